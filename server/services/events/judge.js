@@ -2,6 +2,8 @@ import { isDeepStrictEqual } from 'node:util';
 import { toIso } from '#domain/clock';
 import { foldEvent } from '#domain/fold';
 import { refusalOf } from '#domain/refusals';
+import { eventSchema } from '#domain/schemas/events';
+import { uuid } from '#domain/schemas/fields';
 import { isStopOpen } from '#domain/states';
 import { insertRows, selectByIds } from '../../config/rows.js';
 import { raiseProblem } from '../exceptions/raise.js';
@@ -14,6 +16,7 @@ import { openRoutes } from './openRoutes.js';
 import { keepRejectedProof } from './rejectedProof.js';
 
 const rejected = (message) => ({ status: 'rejected', message });
+const idOf = ({ event, id }) => event?.id ?? uuid().safeParse(id).data;
 const stopOf = (route, { stopId }) => route.stops.find(({ id }) => id === stopId);
 
 async function takeProof({ trx, driver, routes, lateProofs }, before, route, event) {
@@ -40,29 +43,36 @@ async function apply(session, before, event) {
   }
 }
 
-async function judge(session, { event, problem }) {
-  if (!event) return rejected(problem);
-  const route = await session.routes.get(event.routeId);
-  if (!route) return rejected('That route is not one of yours');
+/**
+ * An earlier release may have stored the event, with fewer fields or under looser rules. So it is
+ * compared as it was sent, and as today's schema reads both.
+ */
+function isResent(content, { sent, event }) {
+  const stored = JSON.parse(content);
+  if (isDeepStrictEqual(stored, sent)) return true;
+  return Boolean(event) && isDeepStrictEqual(eventSchema.safeParse(stored).data, event);
+}
 
-  const content = JSON.stringify(event);
-  const seen = session.contents.get(event.id);
-  if (seen) {
-    const isSame = isDeepStrictEqual(JSON.parse(seen), JSON.parse(content));
-    return isSame ? { status: 'duplicate' } : rejected('This id belongs to a different event');
-  }
+async function judge(session, entry) {
+  const { event, routeId, problem } = entry;
+  const route = routeId && (await session.routes.get(routeId));
+  const seen = route && session.contents.get(idOf(entry));
+  if (seen && isResent(seen, entry)) return { status: 'duplicate' };
+  if (!event) return rejected(problem);
+  if (!route) return rejected('That route is not one of yours');
+  if (seen) return rejected('This id belongs to a different event');
 
   const refusal = refusalOf(route, event);
   if (refusal) return rejected(refusal);
   await apply(session, route, event);
-  session.contents.set(event.id, content);
+  session.contents.set(event.id, JSON.stringify(event));
   return { status: 'applied' };
 }
 
 /** Stores the events' ids and effects in `trx`, in order, and resolves to a result for each. */
 export async function judgeEvents(trx, driver, entries) {
   const { orgId } = driver;
-  const ids = entries.flatMap(({ event }) => event?.id ?? []);
+  const ids = entries.flatMap((entry) => idOf(entry) ?? []);
   const stored = await selectByIds(trx('events').where({ orgId }), 'id', ids);
   const contents = new Map(stored.map(({ id, content }) => [id, content]));
   const stopIds = entries.map(({ stopId }) => stopId);
