@@ -1,8 +1,6 @@
-import { installPackages } from './support/packages.js';
-import { buildWebApp } from './support/webApp.js';
+import { setUp } from './support/setUp.js';
 
-await installPackages();
-await buildWebApp();
+await setUp();
 
 const { runCommand } = await import('../server/commands/run.js');
 const { runDemo } = await import('./demo/runDemo.js');

@@ -7,7 +7,7 @@ import { expoExport } from './support/webApp.js';
 await installPackages();
 // Hermes ships its bytecode compiler for Linux on x86 only.
 const bytecode = process.arch === 'x64' ? [] : ['--no-bytecode'];
-expoExport([
+await expoExport('Bundling for Android and iOS', [
   '-p',
   'android',
   '-p',

@@ -1,6 +1,4 @@
-import { installPackages } from './support/packages.js';
-import { buildWebApp } from './support/webApp.js';
+import { setUp } from './support/setUp.js';
 
-await installPackages();
-await buildWebApp();
+await setUp();
 await import('../server/index.js');

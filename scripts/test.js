@@ -1,9 +1,12 @@
-// Sets up what is missing, then runs every suite, or those named: `npm test -- api browser`.
+// Sets up what is missing, then runs the suites side by side, or only those named:
+// `npm test -- api browser`. `--all` adds the checks of a release.
 import { readdirSync } from 'node:fs';
+import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
-import { installPackages } from './support/packages.js';
+import { parseArgs } from 'node:util';
+import { buildAddons, installPackages } from './support/packages.js';
 import { installPrograms } from './support/programs.js';
-import { ROOT, succeeds } from './support/run.js';
+import { capture, ROOT } from './support/run.js';
 import { buildWebApp } from './support/webApp.js';
 
 const testsIn = (folder) =>
@@ -11,44 +14,95 @@ const testsIn = (folder) =>
     .filter((file) => file.endsWith('.test.js'))
     .map((file) => join(folder, file));
 
-const nodeTests = (files, env) =>
-  succeeds('node', ['--test', '--test-reporter=spec', ...files], { env });
+const nodeTests = (files, options) =>
+  capture('node', ['--test', '--test-reporter=spec', '--test-concurrency=2', ...files], options);
 
-async function onPostgres() {
+async function onPostgres(options) {
   const { startPrivatePostgres } = await import('../server/test/support/postgres.js');
   const postgres = await startPrivatePostgres();
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
-  const passed = nodeTests(files, { TEST_DATABASE_URL: postgres.url });
-  await postgres.stop();
-  return passed;
+  const env = { TEST_DATABASE_URL: postgres.url };
+  return nodeTests(files, { ...options, env }).finally(postgres.stop);
 }
 
+const SET_UP = { addons: buildAddons, webApp: buildWebApp };
+
+// The longest come first, so that none of them is left to run alone at the end.
 const SUITES = {
-  lint: () => succeeds('npm', ['run', '--silent', 'lint']),
-  domain: () => nodeTests(testsIn('domain/test')),
-  api: () => nodeTests([...testsIn('server/test'), ...testsIn('scripts/test')]),
-  postgres: onPostgres,
-  queue: () => nodeTests(testsIn('mobile/test/queue')),
-  components: () => succeeds('jest', [], { cwd: join(ROOT, 'mobile') }),
-  native: () => nodeTests(testsIn('mobile/test/native')),
-  browser: () => buildWebApp().then(() => succeeds('playwright', ['test'])),
+  browser: {
+    needs: ['addons', 'webApp'],
+    run: (options) => capture('playwright', ['test'], options),
+  },
+  components: {
+    run: (options) =>
+      capture('jest', ['--maxWorkers=2'], { ...options, cwd: join(ROOT, 'mobile') }),
+  },
+  api: {
+    needs: ['addons'],
+    run: (options) => nodeTests([...testsIn('server/test'), ...testsIn('scripts/test')], options),
+  },
+  postgres: { needs: ['addons'], run: onPostgres },
+  queue: { needs: ['addons'], run: (options) => nodeTests(testsIn('mobile/test/queue'), options) },
+  lint: { run: (options) => capture('node', ['scripts/lint.js'], options) },
+  native: { run: (options) => nodeTests(testsIn('mobile/test/native'), options) },
+  domain: { run: (options) => nodeTests(testsIn('domain/test'), options) },
+  phones: {
+    isForRelease: true,
+    run: (options) => capture('node', ['scripts/exportPhones.js'], options),
+  },
+  package: {
+    isForRelease: true,
+    needs: ['webApp'],
+    run: (options) => capture('node', ['scripts/checkPackage.js'], options),
+  },
 };
 
-const chosen = process.argv.length > 2 ? process.argv.slice(2) : Object.keys(SUITES);
-const unknown = chosen.find((name) => !Object.hasOwn(SUITES, name));
+const { values, positionals } = parseArgs({
+  options: { all: { type: 'boolean' } },
+  allowPositionals: true,
+});
+const names = Object.keys(SUITES);
+const unknown = positionals.find((name) => !names.includes(name));
 if (unknown) {
-  console.error(`No suite is called "${unknown}". Choose from: ${Object.keys(SUITES).join(', ')}`);
+  console.error(`No suite is called "${unknown}". Choose from: ${names.join(', ')}`);
   process.exit(1);
 }
+const chosen = names.filter((name) =>
+  positionals.length > 0 ? positionals.includes(name) : values.all || !SUITES[name].isForRelease,
+);
 
 await installPackages();
 installPrograms();
 
-const failed = [];
-for (const name of chosen) {
-  console.log(`\n=== ${name} ===`);
-  if (!(await SUITES[name]())) failed.push(name);
+const { default: pLimit } = await import('p-limit');
+// Each suite keeps about two cores busy.
+const inTurn = pLimit(Math.max(2, Math.ceil(availableParallelism() / 2)));
+const setUps = new Map();
+function setUp(step) {
+  if (!setUps.has(step)) setUps.set(step, SET_UP[step]());
+  return setUps.get(step);
 }
+
+/** A suite that runs alone shows its output as it comes, the others once they have ended. */
+async function runSuite(name) {
+  const isAlone = chosen.length === 1;
+  const started = Date.now();
+  const { ok, output } = await SUITES[name].run({
+    onOutput: isAlone ? (text) => process.stdout.write(text) : undefined,
+  });
+  const seconds = Math.round((Date.now() - started) / 1000);
+  console.log(`\n=== ${name} ${ok ? 'passed' : 'FAILED'} in ${seconds} s ===`);
+  if (!isAlone) console.log(output);
+  return ok;
+}
+
+const outcomes = await Promise.all(
+  chosen.map(async (name) => {
+    await Promise.all((SUITES[name].needs ?? []).map(setUp));
+    return inTurn(runSuite, name);
+  }),
+);
+const failed = chosen.filter((_, index) => !outcomes[index]);
 if (failed.length > 0) console.error(`\nFailed: ${failed.join(', ')}`);
 console.log(`\nSuites: ${chosen.length - failed.length} passed, ${failed.length} failed`);
 process.exitCode = failed.length > 0 ? 1 : 0;

@@ -1,6 +1,6 @@
 import { renameSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
-import { ROOT, run } from './run.js';
+import { ROOT, runWithProgress } from './run.js';
 import { whenStale } from './stamp.js';
 
 export const WEB_DIR = join(ROOT, 'dist', 'web');
@@ -12,8 +12,8 @@ const INPUTS = [
   ...['domain', 'package-lock.json', 'scripts/support/webApp.js'],
 ];
 
-export const expoExport = (args) =>
-  run('expo', ['export', ...args], {
+export const expoExport = (title, args) =>
+  runWithProgress(title, 'expo', ['export', ...args], {
     cwd: join(ROOT, 'mobile'),
     env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', NODE_ENV: 'production' },
   });
@@ -37,10 +37,9 @@ async function addServiceWorker(folder) {
 
 export const buildWebApp = () =>
   whenStale({ stamp: 'dist/web/.built', inputs: INPUTS }, async () => {
-    console.log('Building the web app. The first time takes about a minute.');
     // Built beside the old one, which keeps working if this fails.
     const fresh = `${WEB_DIR}-next`;
-    expoExport(['--platform', 'web', '--output-dir', fresh]);
+    await expoExport('Building the web app', ['--platform', 'web', '--output-dir', fresh]);
     await addServiceWorker(fresh);
     rmSync(WEB_DIR, { recursive: true, force: true });
     renameSync(fresh, WEB_DIR);
