@@ -1,7 +1,8 @@
 import { existsSync } from 'node:fs';
 import { copyFile, cp, mkdir, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import { prepareDataFolder } from '../config/context.js';
+import { openContext, prepareDataFolder } from '../config/context.js';
+import { markRestored } from '../services/restores.js';
 import { requireExistingData } from './existingData.js';
 import { snapshotsFor } from './snapshots.js';
 
@@ -64,5 +65,7 @@ export async function restore(settings, folder) {
       await rm(part, { recursive: true, force: true });
     throw error;
   }
+  const { db } = await openContext(settings);
+  await markRestored(db).finally(() => db.destroy());
   console.log(`Restored the backup of ${takenAt} to ${settings.dataDir}`);
 }

@@ -43,7 +43,10 @@ test('a backup taken while drivers upload restores with every proof and image it
 
   await succeed(copy.run('restore', folder));
   const { url } = await copy.start();
-  const office = apiClient(url, bakery.office.token);
+  await assert.rejects(apiClient(url, bakery.office.token).get('/me'), { status: 401 });
+  const signIn = async ({ email, password }) =>
+    apiClient(url, (await apiClient(url).post('/auth/login', { email, password })).token);
+  const office = await signIn(bakery.office);
   const stops = (await office.get(`/routes?date=${bakery.date}`)).items.flatMap(
     (route) => route.stops,
   );
@@ -56,9 +59,7 @@ test('a backup taken while drivers upload restores with every proof and image it
     assert.ok((await office.get(`/media/${key}?size=thumb`)).length > 0);
   }
 
-  await deliver(apiClient(url, bakery.driver.token), routes[0].stops[5]);
-  const { email, password } = bakery.office;
-  assert.ok((await apiClient(url).post('/auth/login', { email, password })).token);
+  await deliver(await signIn(bakery.driver), routes[0].stops[5]);
 });
 
 test('neither command overwrites anything, and a broken backup restores nothing', async (t) => {
