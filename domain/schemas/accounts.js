@@ -54,4 +54,19 @@ export const inviteSchema = record({ email, displayName: text(), role: choice(RO
 
 export const acceptInviteSchema = record({ code, password: newPassword });
 
-export const userChangeSchema = record({ role: optional(choice(ROLES)), active: flag(null) });
+export const inviteLookupSchema = record({ code });
+
+export const passwordChangeSchema = record({
+  currentPassword: password.min(1, 'Enter your current password'),
+  password: newPassword,
+});
+
+export const userDetailsSchema = record({ email, displayName: text() });
+
+export const userChangeSchema = record({
+  // Unlike an optional field, these two cannot be emptied.
+  email: email.nullish(),
+  displayName: text().nullish(),
+  role: optional(choice(ROLES)),
+  active: flag(null),
+});

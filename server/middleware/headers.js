@@ -32,6 +32,13 @@ export const securityHeaders = helmet({
 
 /** Any origin may call: the token travels in a header, so a browser adds no credentials itself. */
 export const crossOrigin = cors({
-  exposedHeaders: ['Date', 'ETag', 'Retry-After', 'Content-Range', 'Content-Disposition'],
+  exposedHeaders: [
+    'Date',
+    'ETag',
+    'Retry-After',
+    'Content-Range',
+    'Content-Disposition',
+    'Idempotent-Replayed',
+  ],
   maxAge: 7200,
 });

@@ -1,8 +1,9 @@
 import { Router } from 'express';
-import { inviteSchema, userChangeSchema } from '#domain/schemas/accounts';
+import { inviteSchema, passwordChangeSchema, userChangeSchema } from '#domain/schemas/accounts';
 import { choice, optional } from '#domain/schemas/fields';
 import { ROLES } from '#domain/states';
 import { adminOnly, officeOnly } from '../middleware/roles.js';
+import { guessThrottle } from '../middleware/throttle.js';
 import { inviteUser } from '../services/accounts/invites.js';
 import {
   getOrganization,
@@ -10,15 +11,36 @@ import {
   withCalendar,
 } from '../services/accounts/organization.js';
 import { endSession } from '../services/accounts/sessions.js';
-import { getUser, listDrivers, listUsers, updateUser } from '../services/accounts/users.js';
+import {
+  changePassword,
+  getUser,
+  listDrivers,
+  listUsers,
+  updateUser,
+} from '../services/accounts/users.js';
 import { parse } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
+import { creating, versioned } from './saving.js';
+
+const WRONG_PASSWORDS = 10;
 
 const usersQuery = searchQuery({ role: optional(choice(ROLES)) });
 const driversQuery = searchQuery();
 
-export function accountsRouter({ db }) {
+const invite = (db, { user, body }) => inviteUser(db, user.orgId, parse(inviteSchema, body));
+const readUser = (db, { user, params }) => getUser(db, user.orgId, params.id);
+const editUser = (db, { user, params, body }) =>
+  updateUser(db, user.orgId, params.id, parse(userChangeSchema, body));
+
+const readOrganization = (db, { user }) => getOrganization(db, user.orgId).then(withCalendar);
+const editOrganization = (db, { user, body }) =>
+  updateOrganization(db, user.orgId, body).then(withCalendar);
+const withoutCalendar = ({ today: _today, utcOffsets: _offsets, ...state }) => state;
+
+export function accountsRouter(context) {
+  const { db } = context;
   const router = Router();
+  const throttle = guessThrottle();
 
   router.get('/me', (req, res) => res.json(req.user));
 
@@ -27,33 +49,31 @@ export function accountsRouter({ db }) {
     res.status(204).end();
   });
 
+  router.post('/auth/password', async ({ user, sessionId, body }, res) => {
+    const passwords = parse(passwordChangeSchema, body);
+    await throttle.attempt(res, { [user.id]: WRONG_PASSWORDS }, () =>
+      changePassword(context, user, sessionId, passwords),
+    );
+    res.status(204).end();
+  });
+
   router.get('/users', adminOnly, async ({ user, query }, res) => {
     res.json(await listUsers(db, user.orgId, parse(usersQuery, query)));
   });
 
-  router.post('/users/invite', adminOnly, async ({ user, body }, res) => {
-    res.status(201).json(await inviteUser(db, user.orgId, parse(inviteSchema, body)));
-  });
+  router.post('/users/invite', adminOnly, creating(db, invite));
 
-  router.get('/users/:id', adminOnly, async ({ user, params }, res) => {
-    res.json(await getUser(db, user.orgId, params.id));
-  });
-
-  router.patch('/users/:id', adminOnly, async ({ user, params, body }, res) => {
-    res.json(await updateUser(db, user.orgId, params.id, parse(userChangeSchema, body)));
-  });
+  const account = versioned(db, readUser, ({ lastSyncAt: _time, ...state }) => state);
+  router.get('/users/:id', adminOnly, account.get);
+  router.patch('/users/:id', adminOnly, account.change(editUser));
 
   router.get('/drivers', officeOnly, async ({ user, query }, res) => {
     res.json(await listDrivers(db, user.orgId, parse(driversQuery, query)));
   });
 
-  router.get('/organization', async ({ user }, res) => {
-    res.json(withCalendar(await getOrganization(db, user.orgId)));
-  });
-
-  router.patch('/organization', officeOnly, async ({ user, body }, res) => {
-    res.json(withCalendar(await updateOrganization(db, user.orgId, body)));
-  });
+  const organization = versioned(db, readOrganization, withoutCalendar);
+  router.get('/organization', organization.get);
+  router.patch('/organization', officeOnly, organization.change(editOrganization));
 
   return router;
 }

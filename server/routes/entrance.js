@@ -1,13 +1,20 @@
 import { Router } from 'express';
-import { acceptInviteSchema, loginSchema, setupSchema } from '#domain/schemas/accounts';
+import {
+  acceptInviteSchema,
+  inviteLookupSchema,
+  loginSchema,
+  setupSchema,
+} from '#domain/schemas/accounts';
 import { jsonBody } from '../middleware/jsonBody.js';
 import { addressOf, guessThrottle } from '../middleware/throttle.js';
-import { acceptInvite } from '../services/accounts/invites.js';
+import { acceptInvite, lookUpInvite } from '../services/accounts/invites.js';
 import { isSetupNeeded, setUp } from '../services/accounts/setup.js';
 import { signIn } from '../services/accounts/signIn.js';
 import { parse } from '../services/errors.js';
 
 const WRONG_CODES = 20;
+
+const inviteLimits = (req) => ({ [`invite ${addressOf(req)}`]: WRONG_CODES });
 
 // One person's typing never locks out their colleagues, nor that person at another address.
 const signInLimits = (address, email) => ({
@@ -37,9 +44,16 @@ export function entranceRouter(context) {
     res.json(await throttle.attempt(res, limits, () => signIn(context, credentials)));
   });
 
+  router.post('/auth/invite', jsonBody, async (req, res) => {
+    const invite = parse(inviteLookupSchema, req.body);
+    res.json(
+      await throttle.countWrong(res, inviteLimits(req), () => lookUpInvite(context.db, invite)),
+    );
+  });
+
   router.post('/auth/accept-invite', jsonBody, async (req, res) => {
     const acceptance = parse(acceptInviteSchema, req.body);
-    const limits = { [`invite ${addressOf(req)}`]: WRONG_CODES };
+    const limits = inviteLimits(req);
     res.json(await throttle.countWrong(res, limits, () => acceptInvite(context, acceptance)));
   });
 

@@ -6,13 +6,13 @@ import { mergeOrders } from '../services/orders/merge.js';
 import { orders } from '../services/orders/orders.js';
 import { standingOrders } from '../services/orders/standingOrders.js';
 import { addResource } from './resource.js';
+import { creating } from './saving.js';
 
 export function ordersRouter({ db }) {
   const router = Router();
 
-  router.post('/orders/merge', officeOnly, async ({ user, body }, res) => {
-    res.status(201).json(await mergeOrders(db, user, parse(mergeSchema, body)));
-  });
+  const merge = (trx, { user, body }) => mergeOrders(trx, user, parse(mergeSchema, body));
+  router.post('/orders/merge', officeOnly, creating(db, merge));
 
   router.post('/orders/:id/cancel', officeOnly, async ({ user, params }, res) => {
     res.json(await orders.cancel(db, user, params.id));

@@ -1,25 +1,24 @@
 import { officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
+import { creating, versioned } from './saving.js';
 
 /** Adds the office's five calls on one kind of record. */
 export function addResource(router, db, path, service) {
+  const record = versioned(db, (trx, { user, params }) => service.get(trx, user, params.id));
+  const create = (trx, { user, body }) => service.create(trx, user, body);
+  const update = (trx, { user, params, body }) => service.update(trx, user, params.id, body);
+
   router
     .route(path)
     .get(officeOnly, async ({ user, query }, res) => {
       res.json(await service.list(db, user, parse(service.querySchema, query)));
     })
-    .post(officeOnly, async ({ user, body }, res) => {
-      res.status(201).json(await service.create(db, user, body));
-    });
+    .post(officeOnly, creating(db, create));
 
   router
     .route(`${path}/:id`)
-    .get(officeOnly, async ({ user, params }, res) => {
-      res.json(await service.get(db, user, params.id));
-    })
-    .patch(officeOnly, async ({ user, params, body }, res) => {
-      res.json(await service.update(db, user, params.id, body));
-    })
+    .get(officeOnly, record.get)
+    .patch(officeOnly, record.change(update))
     .delete(officeOnly, async ({ user, params }, res) => {
       await service.remove(db, user, params.id);
       res.status(204).end();

@@ -3,6 +3,7 @@ import { DAY } from '#domain/clock';
 import { inTransaction } from '../../config/database.js';
 import { HttpError } from '../errors.js';
 import { digestOf } from './codes.js';
+import { getOrganization } from './organization.js';
 import { hashPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
 import { refuseDeactivated, startSession } from './sessions.js';
@@ -51,6 +52,12 @@ async function invitedUser(db, code) {
   }
   refuseDeactivated(row);
   return row;
+}
+
+/** Who an invite is for, so that they know which email to sign in with. */
+export async function lookUpInvite(db, { code }) {
+  const { email, displayName, orgId } = await invitedUser(db, code);
+  return { email, displayName, organizationName: (await getOrganization(db, orgId)).name };
 }
 
 export async function acceptInvite({ db, settings, signingKey }, { code, password }) {

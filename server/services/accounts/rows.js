@@ -14,5 +14,6 @@ export const userFromRow = (row) => ({
   role: row.role,
   active: Boolean(row.active),
   invitePending: row.inviteHash !== null,
+  inviteExpiresAt: row.inviteExpiresAt && toIso(row.inviteExpiresAt),
   lastSyncAt: row.lastSyncAt && toIso(row.lastSyncAt),
 });

@@ -1,13 +1,22 @@
 import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../config/database.js';
-import { conflict, notFound } from '../errors.js';
+import { conflict, HttpError, notFound } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
 import { matchesSearch, searchForm } from '../search.js';
+import { hashPassword, isPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
 
 const listingOf = ({ displayName, email }) => ({
   searchText: searchForm(`${displayName} ${email}`),
 });
+
+function emailTaken(field) {
+  const message = 'This email address is already in use on this server';
+  return conflict(message, { [field]: message });
+}
+
+// SQLite's and PostgreSQL's codes for it.
+const DUPLICATE = ['SQLITE_CONSTRAINT_UNIQUE', '23505'];
 
 /** Emails are unique across organizations, which no organization's lock can see to. */
 export async function insertUser(trx, values, emailField) {
@@ -17,8 +26,7 @@ export async function insertUser(trx, values, emailField) {
     .ignore()
     .returning('*');
   if (row) return row;
-  const message = 'This email address is already in use on this server';
-  throw conflict(message, { [emailField]: message });
+  throw emailTaken(emailField);
 }
 
 const isActiveAdmin = ({ role, active }) => role === 'admin' && active;
@@ -53,12 +61,35 @@ async function findUserRow(db, orgId, id) {
 
 export const getUser = async (db, orgId, id) => userFromRow(await findUserRow(db, orgId, id));
 
-export const updateUser = (db, orgId, id, { role, active }) =>
+export const updateUser = (db, orgId, id, { email, displayName, role, active }) =>
   inTransaction(db, orgId, async (trx) => {
     const row = await findUserRow(trx, orgId, id);
-    const changes = { role: role ?? row.role, active: active ?? Boolean(row.active) };
-    return userFromRow(await changeUser(trx, row, changes));
+    const changes = {
+      email: email ?? row.email,
+      displayName: displayName ?? row.displayName,
+      role: role ?? row.role,
+      active: active ?? Boolean(row.active),
+    };
+    const changed = await changeUser(trx, row, changes).catch((error) => {
+      throw DUPLICATE.includes(error.code) ? emailTaken('email') : error;
+    });
+    return userFromRow(changed);
   });
+
+/** Every session of the user ends, except the one that asked. */
+export async function changePassword({ db, settings }, { id, orgId }, sessionId, passwords) {
+  const message = 'This is not your current password';
+  const wrongPassword = new HttpError(403, message, { currentPassword: message });
+  const { passwordHash: oldHash } = await findUserRow(db, orgId, id);
+  if (!(await isPassword(settings, oldHash, passwords.currentPassword))) throw wrongPassword;
+  const passwordHash = await hashPassword(settings, passwords.password);
+  await inTransaction(db, orgId, async (trx) => {
+    // The password may have been reset while it was being checked.
+    const unchanged = trx('users').where({ id, passwordHash: oldHash });
+    if (!(await unchanged.update({ passwordHash }))) throw wrongPassword;
+    await trx('sessions').where({ userId: id }).whereNot({ id: sessionId }).delete();
+  });
+}
 
 const usersOf = (db, orgId, q) =>
   db('users')
