@@ -1,22 +1,36 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#domain/limits';
 import { insertRows, selectByIds } from '../../config/rows.js';
-import { invalid, parse } from '../errors.js';
+import { conflict, invalid, parse } from '../errors.js';
 import { lineRows } from './rows.js';
 
 const cleanId = (id) => (typeof id === 'string' ? id.replaceAll('\0', '').trim() : '');
 
+const linesIn = (body) =>
+  Array.isArray(body?.lines) ? body.lines.slice(0, LIMITS.linesPerOrder) : [];
+
 async function unitTypesIn(trx, orgId, body) {
-  const lines = Array.isArray(body?.lines) ? body.lines.slice(0, LIMITS.linesPerOrder) : [];
   const products = trx('products').where({ orgId, deleted: false }).select('id', 'unitType');
-  const ids = lines.map((line) => cleanId(line?.productId));
+  const ids = linesIn(body).map((line) => cleanId(line?.productId));
   const rows = await selectByIds(products, 'id', ids);
   return new Map(rows.map(({ id, unitType }) => [id, unitType]));
+}
+
+/** A line may name the unit that its quantity was typed in: 5 boxes must not be saved as 5 kg. */
+function refuseChangedUnits(body, unitTypes) {
+  const changed = linesIn(body).flatMap((line, index) => {
+    const unitType = unitTypes.get(cleanId(line?.productId));
+    if (!unitType || !line.unitType || line.unitType === unitType) return [];
+    const message = `This product is now ordered by ${unitType}. Remove it and add it again.`;
+    return [[`lines.${index}.quantity`, message]];
+  });
+  if (changed.length > 0) throw conflict(changed[0][1], Object.fromEntries(changed));
 }
 
 /** Checks a body against the organization's stores and products. Its lines get a `unitType`. */
 export async function parseOrder(trx, orgId, schemaFor, body) {
   const unitTypes = await unitTypesIn(trx, orgId, body);
+  refuseChangedUnits(body, unitTypes);
   const unitTypeOf = (productId) => unitTypes.get(productId);
   const order = parse(schemaFor(unitTypeOf), body);
   const store = await trx('stores').where({ orgId, id: order.storeId, deleted: false }).first('id');

@@ -13,5 +13,5 @@ export const productRows = rowCodec({
 export const vehicleRows = rowCodec({
   hidden,
   decimals: ['capacityKg', 'capacityL'],
-  flags: ['active', 'deleted'],
+  flags: ['active', 'deleted', 'driverActive'],
 });

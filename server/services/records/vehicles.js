@@ -16,9 +16,10 @@ async function checkDriver(trx, { orgId, driverId }, before) {
   throw conflict(message, { driverId: message });
 }
 
-function addDriverName(query, db) {
-  const name = db('users').select('displayName').where('users.id', db.ref('vehicles.driverId'));
-  query.select(name.as('driverName'));
+function addDriver(query, db) {
+  const driver = (column) =>
+    db('users').select(column).where('users.id', db.ref('vehicles.driverId'));
+  query.select(driver('displayName').as('driverName'), driver('users.active').as('driverActive'));
 }
 
 export const vehicles = recordService({
@@ -29,7 +30,7 @@ export const vehicles = recordService({
   unique: { field: 'plate', label: 'plate', keyOf: foldCase },
   searchFields: ['plate'],
   filters: { active: flagFilter },
-  addColumns: addDriverName,
+  addColumns: addDriver,
   check: checkDriver,
   useOf: useOfVehicle,
 });

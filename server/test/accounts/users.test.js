@@ -30,7 +30,7 @@ test('an invite works once', async () => {
   const outcomes = await Promise.all([1, 2, 3].map(() => statusOf(accept(invited))));
   assert.deepEqual(outcomes.sort(), [403, 403, 'ok']);
   const { user } = await signIn(invited.user.email, 'a fresh password');
-  assert.deepEqual(user, { ...invited.user, invitePending: false });
+  assert.deepEqual(user, { ...invited.user, invitePending: false, inviteExpiresAt: null });
 });
 
 test('an invite lasts 7 days', async (t) => {
@@ -104,4 +104,55 @@ test('people are listed by name and found by role or text, with nothing secret',
     items.map((driver) => driver.vehicleId),
     [null, van.id],
   );
+});
+
+test('a name or email can be corrected, but not emptied or taken from another', async () => {
+  const [office, other] = [await openBakery(server), await openBakery(server)];
+  const driver = await addUser(office, 'driver', 'Drivr');
+  const correct = (changes) => office.patch(`/users/${driver.user.id}`, changes);
+  const email = `${randomUUID()}@x.example`;
+  await correct({ email: ` ${email.toUpperCase()} `, displayName: 'Zofia' });
+  assert.equal((await signIn(email, driver.password)).user.displayName, 'Zofia');
+  assert.equal((await office.get('/users?q=zofia')).total, 1);
+
+  for (const { email: taken } of [office, other])
+    assert.match((await refused(409, correct({ email: taken }))).fields.email, /in use/);
+  await refused(400, correct({ displayName: ' ' }));
+  assert.equal((await driver.get('/me')).email, email);
+});
+
+test('changing your password takes the old one, and ends your other sessions', async () => {
+  const driver = await addUser(await openBakery(server), 'driver', 'Driver');
+  const elsewhere = apiClient(server.url, (await signIn(driver.email, driver.password)).token);
+  const change = (currentPassword, password = 'a newer password') =>
+    driver.post('/auth/password', { currentPassword, password });
+  assert.ok((await refused(403, change('a guess'))).fields.currentPassword);
+  await refused(400, change(driver.password, 'short'));
+
+  await change(driver.password);
+  await driver.get('/me');
+  await refused(401, elsewhere.get('/me'));
+  await refused(401, signIn(driver.email, driver.password));
+  await signIn(driver.email, 'a newer password');
+
+  for (let guess = 0; guess < 9; guess++) await refused(403, change('a guess'));
+  await refused(429, change('a newer password'));
+});
+
+test('an invite says who it is for until it expires', async (t) => {
+  const advance = holdClock(t);
+  const { user, inviteCode: code } = await invite(await openBakery(server));
+  const lookUp = () => apiClient(server.url).post('/auth/invite', { code });
+  assert.equal((await lookUp()).email, user.email);
+  assert.equal(Date.parse(user.inviteExpiresAt), advance(7 * DAY));
+  await refused(403, lookUp());
+});
+
+test('a vehicle tells that its driver is deactivated', async () => {
+  const office = await openBakery(server);
+  const { user } = await addUser(office, 'driver', 'Driver');
+  const { id, driverActive } = await office.addVehicle({ driverId: user.id });
+  assert.equal(driverActive, true);
+  await office.patch(`/users/${user.id}`, { active: false });
+  assert.equal((await office.get(`/vehicles/${id}`)).driverActive, false);
 });

@@ -48,7 +48,7 @@ describe('those without the right get nothing and change nothing', () => {
   // A session of its own, since one of the calls ends it.
   async function signedInAs({ email, password }) {
     const { token } = await apiClient(server.url).post('/auth/login', { email, password });
-    return { url: server.url, token };
+    return { url: server.url, token, password };
   }
 
   for (const endpoint of GUARDED) {
@@ -68,7 +68,7 @@ describe('those without the right get nothing and change nothing', () => {
 
       const stateBefore = await stateOfWorld();
       for (const [name, [caller, expected]] of Object.entries(callers)) {
-        const { status, text } = await call(caller, endpoint, endpoint.request(world));
+        const { status, text } = await call(caller, endpoint, endpoint.request(world, caller));
         assert.equal(status, expected, `${name}: ${text}`);
         const secrets = [world.route.id, world.pendingStop.id, world.stores[0].id];
         if (name !== 'another driver') secrets.push(world.office.user.orgId);

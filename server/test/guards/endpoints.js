@@ -13,7 +13,7 @@ const DRIVER = ['driver'];
 export const PUBLIC = null;
 
 /**
- * `request(world)` gives the path's `id` and the `body`. `outsider` is the status for a caller who
+ * `request(world, caller?)` gives the path's `id` and the `body`. `outsider` is the status for a caller who
  * has the role but not the record: by default 404 with an id, and success without.
  */
 function endpoint(signature, roles, request = () => ({}), outsider = undefined) {
@@ -101,7 +101,15 @@ const ACCOUNTS = [
     PUBLIC,
     withBody(() => ({ code: 'unknown', password: 'long enough' })),
   ),
+  endpoint(
+    'POST /auth/invite',
+    PUBLIC,
+    withBody(() => ({ code: 'unknown' })),
+  ),
   endpoint('POST /auth/logout', ALL),
+  endpoint('POST /auth/password', ALL, ({ driver }, { password } = driver) => ({
+    body: { currentPassword: password, password },
+  })),
   endpoint('GET /me', ALL),
   endpoint('GET /users', ADMIN),
   endpoint(
@@ -112,7 +120,7 @@ const ACCOUNTS = [
   endpoint('GET /users/:id', ADMIN, ({ dispatcher }) => ({ id: dispatcher.user.id })),
   endpoint('PATCH /users/:id', ADMIN, ({ dispatcher }) => ({
     id: dispatcher.user.id,
-    body: { role: 'admin', active: true },
+    body: { ...person(), role: 'admin', active: true },
   })),
   endpoint('GET /drivers', OFFICE),
   endpoint('GET /organization', ALL),

@@ -5,6 +5,7 @@ import { addDays } from '#domain/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { linesOf, openBakery, statusOf, storeBody } from '../support/bakery.js';
 import { newInstallation } from '../support/command.js';
+import { send } from '../support/send.js';
 import { times } from '../support/times.js';
 
 const options = { skip: !process.env.TEST_DATABASE_URL && 'needs PostgreSQL' };
@@ -31,6 +32,20 @@ test(
       (await everywhere((client) => client.post('/orders/merge', { orderIds }))).sort(),
       onlyOnce,
     );
+
+    const order = { storeId: store.id, deliveryDate: office.today, lines };
+    const sendEverywhere = (...call) =>
+      times(9, (n) => send({ url: servers[n % 3].url, token: office.token }, ...call));
+    const created = await sendEverywhere('POST /orders', order, { 'idempotency-key': 'once' });
+    assert.equal(new Set(created.map(({ body }) => body.id)).size, 1);
+
+    const { tag } = await send(office, `GET /stores/${store.id}`);
+    const edits = await sendEverywhere(
+      `PATCH /stores/${store.id}`,
+      { name: 'New' },
+      { 'if-match': tag },
+    );
+    assert.deepEqual(edits.map(({ status }) => status).sort(), [200, ...Array(8).fill(412)]);
 
     await office.post('/auth/logout');
     assert.deepEqual(await everywhere((client) => client.get('/me')), Array(9).fill(401));
