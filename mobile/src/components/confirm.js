@@ -11,6 +11,9 @@ export function confirm(question) {
   return new Promise((resolve) => useQuestion.setState({ question: { ...question, resolve } }));
 }
 
+/** Shows `{ title, message }` until it has been read. */
+export const tell = (news) => confirm({ ...news, confirmLabel: 'OK', isNews: true });
+
 /** Mounted once. React Native's own Alert does nothing in a browser. */
 export function ConfirmHost() {
   const { question } = useQuestion();
@@ -25,7 +28,9 @@ export function ConfirmHost() {
       <Button main mode="filled" tone={question.tone} onPress={() => answer(true)}>
         {question.confirmLabel}
       </Button>
-      <Button onPress={() => answer(false)}>{question.cancelLabel ?? 'Cancel'}</Button>
+      {!question.isNews && (
+        <Button onPress={() => answer(false)}>{question.cancelLabel ?? 'Cancel'}</Button>
+      )}
     </Dialog>
   );
 }

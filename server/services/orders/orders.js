@@ -1,11 +1,13 @@
+import { hasSameGoods } from '#domain/goods';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
 import { orderSchema } from '#domain/schemas/orders';
 import { ORDER_STATUSES } from '#domain/states';
 import { inTransaction } from '../../config/database.js';
 import { conflict, parse, withChanges } from '../errors.js';
 import { filtersIn } from '../paging.js';
-import { matchesSearch, searchQuery } from '../search.js';
-import { findOrder, pageOfOrders, selectOrders } from './read.js';
+import { searchQuery } from '../search.js';
+import { matchesStoreEver } from './finished.js';
+import { findOrder, isOrderId, pageOfOrders, selectOrders } from './read.js';
 import { ORDERS } from './rows.js';
 import { changeOrder, insertOrders, parseOrder } from './write.js';
 
@@ -27,13 +29,19 @@ export async function addOrder(trx, { id: createdBy, orgId }, values) {
   return findOrder(trx, ORDERS, orgId, id);
 }
 
+const differs = (before, after) =>
+  !hasSameGoods(before, after) ||
+  ['deliveryDate', 'status', 'deleted'].some((name) => before[name] !== after[name]);
+
 /** Applies `changesTo(trx, order)`, and returns the order unless that deleted it. */
 const changeOpenOrder = (db, { orgId }, id, verb, changesTo) =>
   inTransaction(db, orgId, async (trx) => {
     const order = await findOrder(trx, ORDERS, orgId, id);
     requireOpen(order, verb);
     const changes = await changesTo(trx, order);
-    await changeOrder(trx, ORDERS, id, { ...changes, touched: true });
+    // Saving a day as it is leaves it with its standing order.
+    const mark = differs(order, { ...order, ...changes }) && { touched: true };
+    await changeOrder(trx, ORDERS, id, { ...changes, ...mark });
     return changes.deleted ? undefined : findOrder(trx, ORDERS, orgId, id);
   });
 
@@ -41,7 +49,7 @@ async function countOverAllDates(db, orgId, query) {
   const { total } = await db('order_counts')
     .join('stores', 'stores.id', 'order_counts.storeId')
     .where({ orgId, ...filtersIn(query, FILTERS) })
-    .modify(matchesSearch, 'stores', query.q)
+    .modify(matchesStoreEver, query.q)
     .sum({ total: 'count' })
     .first();
   return total ?? 0;
@@ -58,7 +66,8 @@ export const orders = {
     const selected = selectOrders(db, ORDERS, orgId).orderBy('deliveryDate', 'desc');
     if (query.date) selected.where({ deliveryDate: query.date });
     selected.where(filtersIn(query, FILTERS));
-    const total = query.date ? undefined : await countOverAllDates(db, orgId, query);
+    const isShort = query.date || isOrderId(query.q);
+    const total = isShort ? undefined : await countOverAllDates(db, orgId, query);
     return pageOfOrders(db, ORDERS, selected, query, total);
   },
 

@@ -1,7 +1,11 @@
 // An order follows its stop.
+import { isOrderFinished } from '#domain/goods';
 import { orderStatusOf } from '#domain/states';
 import { inBatches } from '../../config/rows.js';
+import { rememberDelivery } from './finished.js';
 import { lineRows } from './rows.js';
+
+const FOLLOWING_PRODUCT = { finishedWeightKg: null, finishedVolumeL: null };
 
 /** Points the orders of these newly stored stops at them, a batch to a statement. */
 export async function planOrders(trx, stops) {
@@ -17,7 +21,7 @@ export async function planOrders(trx, stops) {
 
 export async function reopenOrders(trx, orderIds) {
   const reopened = { status: 'open', stopId: null, routeId: null, updatedAt: Date.now() };
-  const uncounted = { scannedQty: 0, shortQty: 0, damagedQty: 0 };
+  const uncounted = { scannedQty: 0, shortQty: 0, damagedQty: 0, ...FOLLOWING_PRODUCT };
   for (const ids of inBatches(orderIds)) {
     await trx('orders').whereIn('id', ids).update(reopened);
     await trx('order_lines').whereIn('orderId', ids).update(uncounted);
@@ -32,6 +36,8 @@ export async function followStop(trx, stop) {
   await trx('orders')
     .where({ id: orderId })
     .update({ status, stopId, routeId, deleted: false, updatedAt: Date.now() });
+  if (isOrderFinished({ status })) await rememberDelivery(trx, stop);
+  else await trx('order_lines').where({ orderId }).update(FOLLOWING_PRODUCT);
   const stopLines = new Map(stop.lines.map((line) => [line.productId, line]));
   for (const row of await trx('order_lines').where({ orderId })) {
     const { scannedQty = 0, shortQty = 0, damagedQty = 0 } = stopLines.get(row.productId) ?? {};

@@ -1,14 +1,15 @@
+import { z } from 'zod';
 import { loadOfLines } from '#domain/loads';
 import { selectByIds } from '../../config/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
-import { matchesSearch } from '../search.js';
+import { matchesStoreEver, withDeliveredFacts } from './finished.js';
 import { lineRows, ORDERS } from './rows.js';
 
 const PRODUCT_COLUMNS = ['sku', 'name', 'packageLabel', 'fragile', 'unitWeightKg', 'unitVolumeL'];
 
 /** `kind` is ORDERS or STANDING_ORDERS, here and below. */
-const withStore = (db, { table }) =>
+export const withStore = (db, { table }) =>
   db(`${table} as orders`)
     .leftJoin('stores', 'stores.id', 'orders.storeId')
     .select('orders.*', 'stores.name as storeName', 'stores.code as storeCode');
@@ -17,18 +18,22 @@ export const selectOrders = (db, kind, orgId) =>
   withStore(db, kind).where({ 'orders.orgId': orgId, 'orders.deleted': false });
 
 /** Turns the rows of `selectOrders` into whole records. */
-export async function withLines(db, { linesTable, rows }, orderRows) {
+export async function withLines(db, { linesTable, rows, marksOf }, orderRows) {
   const lines = db(`${linesTable} as lines`)
     .join('products', 'products.id', 'lines.productId')
     .select('lines.*', ...PRODUCT_COLUMNS)
     .orderBy('position');
   const linesByOrder = new Map(orderRows.map((row) => [row.id, []]));
-  for (const line of await selectByIds(lines, 'orderId', linesByOrder.keys()))
+  for (const line of await selectByIds(lines, 'orderId', linesByOrder.keys())) {
+    line.unitWeightKg = line.finishedWeightKg ?? line.unitWeightKg;
+    line.unitVolumeL = line.finishedVolumeL ?? line.unitVolumeL;
     linesByOrder.get(line.orderId).push(lineRows.fromRow(line));
-  return orderRows.map((row) => {
+  }
+  const orders = orderRows.map((row) => {
     const ownLines = linesByOrder.get(row.id);
-    return { ...rows.fromRow(row), lines: ownLines, ...loadOfLines(ownLines) };
+    return { ...rows.fromRow(row), ...marksOf?.(row), lines: ownLines, ...loadOfLines(ownLines) };
   });
+  return withDeliveredFacts(db, orders);
 }
 
 export async function findOrder(db, kind, orgId, id) {
@@ -46,9 +51,14 @@ export async function loadOrders(db, orgId, ids) {
   return ids.flatMap((id) => byId.get(id) ?? []);
 }
 
-/** A page of `selected`, narrowed to the stores that match `q`, and lastly sorted by store. */
+/** A receipt names its order by id. */
+export const isOrderId = (q) => z.uuid().safeParse(q).success;
+
+/** A page of `selected`, narrowed to the order or the stores that match `q`, sorted by store last. */
 export async function pageOfOrders(db, kind, selected, query, knownTotal) {
-  selected.modify(matchesSearch, 'stores', query.q).orderBy(['stores.sortKey', 'orders.id']);
+  if (isOrderId(query.q)) selected.where('orders.id', query.q.toLowerCase());
+  else selected.modify(matchesStoreEver, query.q);
+  selected.orderBy(['stores.sortKey', 'orders.id']);
   const { items, total } = await pageOf(selected, query, knownTotal);
   return { items: await withLines(db, kind, items), total };
 }

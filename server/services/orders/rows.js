@@ -1,7 +1,7 @@
 import { rowCodec } from '../../config/rows.js';
 
 export const lineRows = rowCodec({
-  hidden: ['position'],
+  hidden: ['position', 'finishedWeightKg', 'finishedVolumeL'],
   decimals: ['quantity', 'scannedQty', 'shortQty', 'damagedQty', 'unitWeightKg', 'unitVolumeL'],
   flags: ['fragile'],
 });
@@ -13,6 +13,8 @@ export const ORDERS = {
   table: 'orders',
   linesTable: 'order_lines',
   rows: rowCodec({ hidden: ['deleted', 'touched', 'standingDate'], instants: ['updatedAt'] }),
+  // Someone changed this day's order, so it no longer follows its standing order.
+  marksOf: (row) => ({ detached: Boolean(row.standingOrderId && row.touched) }),
 };
 
 export const STANDING_ORDERS = {

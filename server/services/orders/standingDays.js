@@ -1,10 +1,14 @@
 // Turns standing orders into each day's orders.
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { dateIn } from '#domain/calendar';
-import { addDays, weekdayOf } from '#domain/clock';
+import { addDays, toMillis, weekdayOf } from '#domain/clock';
+import { hasSameGoods } from '#domain/goods';
 import { inTransaction } from '../../config/database.js';
 import { selectByIds } from '../../config/rows.js';
-import { selectOrders, withLines } from './read.js';
+import { takeOffRoute } from '../routing/arrange.js';
+import { refreshDrafts } from '../routing/drafts.js';
+import { reopenOrders } from './progress.js';
+import { selectOrders, withLines, withStore } from './read.js';
 import { ORDERS, STANDING_ORDERS } from './rows.js';
 import { changeOrder, insertOrders } from './write.js';
 
@@ -25,9 +29,13 @@ const orderOn = (standing, date) => ({
   standingDate: date,
 });
 
-/** Makes the orders from `firstDay(standing)` to a week ahead that were never made before. */
-async function addMissingDays(trx, standingOrders, today, firstDay) {
+/** Makes the orders up to a week ahead that were never made before. */
+async function addMissingDays(trx, standingOrders, timezone) {
+  const today = dateIn(timezone);
   const week = Array.from({ length: DAYS_AHEAD + 1 }, (_, days) => addDays(today, days));
+  // Today's vans left before the office opened, so what is saved today begins tomorrow.
+  const daysOf = ({ updatedAt }) =>
+    dateIn(timezone, toMillis(updatedAt)) < today ? week : week.slice(1);
   const ids = standingOrders.map(({ id }) => id);
   const made = await selectByIds(
     trx('orders').select('standingOrderId', 'standingDate').where('standingDate', '>=', today),
@@ -36,9 +44,8 @@ async function addMissingDays(trx, standingOrders, today, firstDay) {
   );
   const taken = new Set(made.map((order) => order.standingOrderId + order.standingDate));
   const missing = standingOrders.flatMap((standing) =>
-    week
-      .filter((date) => date >= firstDay(standing) && isDueOn(standing, date))
-      .filter((date) => !taken.has(standing.id + date))
+    daysOf(standing)
+      .filter((date) => isDueOn(standing, date) && !taken.has(standing.id + date))
       .map((date) => orderOn(standing, date)),
   );
   await insertOrders(trx, ORDERS, missing);
@@ -47,40 +54,77 @@ async function addMissingDays(trx, standingOrders, today, firstDay) {
     .update({ filledThrough: week.at(-1) });
 }
 
+/** Its orders from `today` on that are still to be delivered, and those that a pause removed. */
+async function comingDays(trx, standingOrderId, today) {
+  const rows = await withStore(trx, ORDERS)
+    .leftJoin('routes', 'routes.id', 'orders.routeId')
+    .select('routes.status as routeStatus')
+    .where({ standingOrderId })
+    .where('deliveryDate', '>=', today)
+    .whereIn('orders.status', ['open', 'planned', 'merged'])
+    .whereNot((byHand) => byHand.where({ 'orders.deleted': true, touched: true }))
+    .orderBy(['deliveryDate', 'standingDate']);
+  const orders = await withLines(trx, ORDERS, rows);
+  return rows.map(({ deleted, standingDate }, index) => ({
+    ...orders[index],
+    deleted: Boolean(deleted),
+    standingDate,
+  }));
+}
+
+const isInLine = (order, standing) =>
+  isDueOn(standing, order.standingDate)
+    ? !order.deleted && hasSameGoods(order, standing)
+    : order.deleted;
+
+function reasonToKeep({ status, routeStatus, detached, deliveryDate, standingDate }) {
+  if (status === 'planned' && routeStatus !== 'draft') return 'published';
+  if (status === 'merged') return 'merged';
+  return detached || deliveryDate !== standingDate ? 'changed' : null;
+}
+
+async function rewriteDay(trx, standing, { id, orgId, routeId, standingDate }) {
+  const deleted = !isDueOn(standing, standingDate);
+  if (deleted && routeId) {
+    await takeOffRoute(trx, orgId, routeId, [id]);
+    await reopenOrders(trx, [id]);
+  }
+  await changeOrder(trx, ORDERS, id, { ...goodsOf(standing), deleted });
+}
+
 /**
- * Brings the coming days in line with a standing order that was just saved or deleted. An order
- * that someone edited, moved, planned or deleted stays as it is.
+ * Brings the coming days in line with a standing order that was just saved or deleted, on drafts
+ * too. Resolves to the days that now differ from it and were left alone, each with its reason.
  */
 export async function rewriteDays(trx, standing) {
-  const { timezone } = await trx('organizations').where({ id: standing.orgId }).first('timezone');
-  const today = dateIn(timezone);
-  const untouched = await trx('orders')
-    .where({ standingOrderId: standing.id, status: 'open', touched: false })
-    .where({ deliveryDate: trx.ref('standingDate') })
-    .where('standingDate', '>=', today)
-    .select('id', 'deliveryDate');
-  for (const { id, deliveryDate } of untouched) {
-    const deleted = !isDueOn(standing, deliveryDate);
-    await changeOrder(trx, ORDERS, id, { ...goodsOf(standing), deleted });
-  }
-  // Today's vans left before the office opened.
-  await addMissingDays(trx, [standing], today, () => addDays(today, 1));
+  const { id, orgId, storeId } = standing;
+  const { timezone } = await trx('organizations').where({ id: orgId }).first('timezone');
+  const days = await comingDays(trx, id, dateIn(timezone));
+  const differing = days.filter((order) => !isInLine(order, standing));
+  const following = differing.filter((order) => !reasonToKeep(order));
+  for (const order of following) await rewriteDay(trx, standing, order);
+  if (following.some((order) => order.routeId)) await refreshDrafts(trx, orgId, { storeId });
+  await addMissingDays(trx, [standing], timezone);
+  return differing.filter(reasonToKeep).map((order) => ({
+    orderId: order.id,
+    date: order.deliveryDate,
+    storeName: order.storeName,
+    reason: reasonToKeep(order),
+  }));
 }
 
 async function extendDaysOf(db, { id: orgId, timezone }) {
-  const today = dateIn(timezone);
   const behind = (handle) =>
     selectOrders(handle, STANDING_ORDERS, orgId)
       .where({ active: true })
-      .where('filledThrough', '<', addDays(today, DAYS_AHEAD))
+      // A later date is the trace of a wrong clock, and says nothing about this week.
+      .whereNot({ filledThrough: addDays(dateIn(timezone), DAYS_AHEAD) })
       .limit(STANDING_ORDERS_AT_ONCE);
   while (await behind(db).first()) {
     await inTransaction(db, orgId, async (trx) => {
       // Read again: another process may have been quicker.
-      const rows = await behind(trx);
-      const filledThrough = new Map(rows.map((row) => [row.id, row.filledThrough]));
-      const firstDay = ({ id }) => addDays(filledThrough.get(id), 1);
-      await addMissingDays(trx, await withLines(trx, STANDING_ORDERS, rows), today, firstDay);
+      const standingOrders = await withLines(trx, STANDING_ORDERS, await behind(trx));
+      await addMissingDays(trx, standingOrders, timezone);
     });
     // SQLite's calls never wait, so requests get their turn here.
     await nextTurn();

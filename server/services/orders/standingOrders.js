@@ -13,8 +13,7 @@ const get = (db, { orgId }, id) => findOrder(db, STANDING_ORDERS, orgId, id);
 
 async function withDaysRewritten(trx, user, id) {
   const standing = await get(trx, user, id);
-  await rewriteDays(trx, standing);
-  return standing;
+  return { ...standing, keptDays: await rewriteDays(trx, standing) };
 }
 
 export const standingOrders = {

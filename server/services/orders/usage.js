@@ -21,7 +21,7 @@ export const useOfStore = (trx, { orgId, id }) => describeUse(trx, { orgId, stor
 
 export const useOfProduct = (trx, { orgId, id }) => describeUse(trx, { orgId, productId: id });
 
-/** Finished orders count too, since their loads are worked out from the product. */
+/** Finished orders count too, so that a product's history stays in one unit. */
 export async function isProductCounted(trx, { orgId, id }) {
   const subject = { orgId, productId: id };
   const use =

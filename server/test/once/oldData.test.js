@@ -62,7 +62,13 @@ for (const release of releases) {
     assert.equal((await itemsOf('/positions/latest'))[0].lat, 52.1);
 
     const { id, orderId, pod } = route.stops[0];
-    const order = await office.get(`/orders/${orderId}`);
+    const { lines, store } = route.stops[0];
+    await office.patch(`/products/${lines[0].productId}`, { name: 'New', unitWeightKg: 77 });
+    await office.patch(`/stores/${store.id}`, { name: 'New', code: 'NEW' });
+    const found = await itemsOf(`/orders?q=${store.code}`);
+    const order = found.find((candidate) => candidate.id === orderId);
+    assert.deepEqual([order.lines[0].name, order.storeName], [lines[0].name, store.name]);
+    assert.notEqual(order.lines[0].unitWeightKg, '77');
     assert.deepEqual(
       [order.status, order.loadKg, pod.recipientName, pod.uploaded],
       ['delivered', '14.5', 'Ada', true],

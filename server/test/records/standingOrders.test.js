@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/clock';
+import { addUser } from '../../../scripts/night/enter.js';
 import { extendStandingOrders } from '../../services/orders/standingDays.js';
 import { holdClock, linesOf, openBakery, standInFor } from '../support/bakery.js';
 import { times } from '../support/times.js';
@@ -85,13 +86,79 @@ test('changing the weekdays, pausing and resuming rewrite the coming days', asyn
   assert.equal(await days(), '2×10 5×10 9×10 10×10');
 });
 
-test('an order that is on a route keeps its lines', async (t) => {
-  const { office, rolls, path, orders, days } = await withStandingOrder(t, [2, 3]);
+/** Puts the first day's order on a draft. */
+async function draftFirstDay({ office, orders }) {
   const [{ id, deliveryDate: date }] = await orders();
-  const vehicleId = (await office.addVehicle()).id;
+  const driverId = (await addUser(office, 'driver', 'Driver')).user.id;
+  const vehicleId = (await office.addVehicle({ driverId })).id;
   const draft = await office.post('/routes', { date, vehicleId, startTime: '04:00' });
   await office.put(`/routes/${draft.id}/stops`, { orderIds: [id] });
+  return `/routes/${draft.id}`;
+}
 
+const reasonsOf = ({ keptDays }) => keptDays.map(({ date, reason }) => `${date} ${reason}`);
+
+test('a day on a draft follows a change, a pause and a resumption', async (t) => {
+  const bakery = await withStandingOrder(t, [2, 3]);
+  const { office, rolls, path, days } = bakery;
+  const draft = await draftFirstDay(bakery);
+
+  const { id: storeId } = await office.addStore();
+  const saved = await office.patch(path, { storeId, lines: linesOf([rolls, 300]) });
+  assert.deepEqual([await days(), saved.keptDays], ['2×300 3×300', []]);
+  const { loadKg, stops } = await office.get(draft);
+  assert.deepEqual(
+    [loadKg, stops[0].lines[0].quantity, stops[0].store.id],
+    ['600', '300', storeId],
+  );
+
+  await office.patch(path, { active: false });
+  assert.deepEqual([await days(), (await office.get(draft)).stops], ['', []]);
+  await office.delete(draft);
+  await office.patch(path, { active: true });
+  assert.equal(await days(), '2×300 3×300');
+  assert.equal((await office.get('/orders?status=open')).total, 2);
+});
+
+test('the reply names each day that was left alone, and why', async (t) => {
+  const bakery = await withStandingOrder(t, [2, 3, 4, 5]);
+  const { office, rolls, standing, path, orders, days } = bakery;
+  await office.post(`${await draftFirstDay(bakery)}/publish`);
+  const [, edited, merged] = await orders();
+  await office.patch(`/orders/${edited.id}`, { lines: linesOf([rolls, 3]) });
+  assert.deepEqual(reasonsOf(await office.patch(path, {})), ['2027-03-03 changed']);
+
+  const extra = await office.addOrder({ id: standing.storeId }, linesOf([rolls, 1]), {
+    deliveryDate: merged.deliveryDate,
+  });
+  await office.post('/orders/merge', { orderIds: [merged.id, extra.id] });
+  const kept = ['2027-03-02 published', '2027-03-03 changed', '2027-03-04 merged'];
+  const { id: storeId } = await office.addStore();
+  const moved = await office.patch(path, { storeId, lines: linesOf([rolls, 12]) });
+  assert.deepEqual(reasonsOf(moved), kept);
+  assert.equal(moved.keptDays[0].storeName, standing.storeName);
+  assert.match(await days(), /^2×10 3×3 .* 5×12$/);
+  assert.deepEqual(reasonsOf(await office.patch(path, { active: false })), kept);
+});
+
+test('only a change detaches a day, and the list marks it', async (t) => {
+  const { office, rolls, path, orders, days } = await withStandingOrder(t, [2, 3]);
+  const [same, changed] = await orders();
+  await office.patch(`/orders/${same.id}`, { ...same, lines: linesOf([rolls, '10.0']) });
+  await office.patch(`/orders/${changed.id}`, { type: 'B' });
+  await office.patch(`/orders/${changed.id}`, {});
   await office.patch(path, { lines: linesOf([rolls, 12]) });
-  assert.equal(await days(), '2×10 3×12');
+  assert.equal(await days(), '2×12 3×10');
+  assert.deepEqual(
+    (await orders()).map((order) => order.detached),
+    [false, true],
+  );
+});
+
+test('a start with the clock a month ahead does not stop the weeks between', async (t) => {
+  const { days, wait } = await withStandingOrder(t, [3]);
+  await wait(30 * DAY);
+  await wait(-30 * DAY);
+  await wait(7 * DAY);
+  assert.equal(await days(), '3×10 10×10 7×10');
 });

@@ -11,6 +11,11 @@ export const OrderCard = ({ order, when, badge, ...card }) => (
     <InfoRow icon={order.standingOrderId ? 'calendar-sync-outline' : 'calendar-outline'}>
       {[when, order.storeCode, typeLabel(order.type)].join(' · ')}
     </InfoRow>
+    {order.detached && (
+      <InfoRow icon="calendar-edit">
+        Changed for this day: its standing order leaves it alone
+      </InfoRow>
+    )}
     <InfoRow icon="package-variant-closed">{goodsLabel(order.lines)}</InfoRow>
     <CardFooter>
       <Text variant="detail" bold>

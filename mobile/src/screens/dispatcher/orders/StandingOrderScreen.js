@@ -1,6 +1,8 @@
-import { weekdayName } from '@bakery/domain/clock';
+import { formatDate, weekdayName } from '@bakery/domain/clock';
 import { standingOrderSchema } from '@bakery/domain/schemas/orders';
+import { useNavigation } from '@react-navigation/native';
 import { Section } from '../../../components/Card';
+import { tell } from '../../../components/confirm';
 import { standingOrdersApi } from '../../../services/api';
 import { ChoiceField, SwitchField } from '../parts/fields';
 import { RecordLoader } from '../parts/RecordLoader';
@@ -8,14 +10,40 @@ import { GoodsForm, useGoodsEditor } from './GoodsForm';
 
 const WEEKDAYS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({ value, label: weekdayName(value) }));
 
+const WHY_KEPT = {
+  published: 'is on a published route',
+  changed: 'was changed for that day',
+  merged: 'was merged with another order',
+};
+
+function tellOfKeptDays(keptDays) {
+  const lines = keptDays.map(
+    ({ date, storeName, reason }) =>
+      `${formatDate(date)}: the order for ${storeName} ${WHY_KEPT[reason]}.`,
+  );
+  tell({
+    title:
+      keptDays.length === 1
+        ? 'One day stays as it was'
+        : `${keptDays.length} days stay as they were`,
+    message: [...lines, 'If that is wrong, change it under Orders.'].join('\n'),
+  });
+}
+
 function StandingOrderForm({ record }) {
+  const navigation = useNavigation();
   const { form, removal } = useGoodsEditor({
     api: standingOrdersApi,
     schemaOf: standingOrderSchema,
     record,
     blank: { weekdays: [], active: true },
     nameOf: (order) => `the standing order for ${order.storeName}`,
-    deleteHint: 'Its open orders go too, except those that someone has edited.',
+    deleteHint:
+      'Its coming orders go too, except those that are changed, merged or on a published route.',
+    leaveWith({ keptDays }) {
+      navigation.goBack();
+      if (keptDays.length > 0) tellOfKeptDays(keptDays);
+    },
   });
 
   return (
@@ -29,7 +57,7 @@ function StandingOrderForm({ record }) {
           form={form}
           name="active"
           label="Running"
-          hint="Orders are made from tomorrow to a week ahead. A change or a pause rewrites the open ones that nobody has edited."
+          hint="Orders are made from tomorrow to a week ahead. A change or a pause rewrites those that nobody has changed, until their route is published."
         />
       </Section>
     </GoodsForm>

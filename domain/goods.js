@@ -1,0 +1,16 @@
+import { compare } from './decimals.js';
+
+/** The same amounts of the same products, in any sequence. */
+export function hasSameLines(a, b) {
+  const quantities = new Map(a.lines.map((line) => [line.productId, line.quantity]));
+  const isShared = ({ productId, quantity }) =>
+    quantities.has(productId) && compare(quantities.get(productId), quantity) === 0;
+  return a.lines.length === b.lines.length && b.lines.every(isShared);
+}
+
+/** Whether two orders, or an order and a standing order, ask for the same delivery on any one day. */
+export const hasSameGoods = (a, b) =>
+  a.storeId === b.storeId && a.type === b.type && hasSameLines(a, b);
+
+/** Its stop has ended, so it no longer follows its store and products. */
+export const isOrderFinished = ({ status }) => ['delivered', 'partial', 'failed'].includes(status);

@@ -1,0 +1,51 @@
+import { insertRows } from '../config/rows.js';
+import { searchForm } from '../services/search.js';
+
+const FINISHED = ['delivered', 'partial', 'failed'];
+const STOPS_AT_ONCE = 500;
+
+/** What a product weighed and took up when the line's order was finished. */
+async function keepFinishedMeasures(db) {
+  for (const column of ['finishedWeightKg', 'finishedVolumeL'])
+    await db.raw('alter table order_lines add column ?? bigint', [column]);
+  const ofProduct = (column) =>
+    db('products').select(column).where('products.id', db.ref('order_lines.productId'));
+  await db('order_lines')
+    .whereIn('orderId', db('orders').select('id').whereIn('status', FINISHED))
+    .update({
+      finishedWeightKg: ofProduct('unitWeightKg'),
+      finishedVolumeL: ofProduct('unitVolumeL'),
+    });
+}
+
+/** Each name and code that a store has had on a receipt. */
+async function keepDeliveredNames(db) {
+  await db.schema.createTable('delivered_names', (table) => {
+    table.text('storeId').notNullable().references('stores.id');
+    for (const column of ['code', 'name', 'searchText']) table.text(column).notNullable();
+    table.primary(['storeId', 'code', 'name']);
+  });
+  const ended = db('stops').whereIn('status', FINISHED).orderBy('id').limit(STOPS_AT_ONCE);
+  const after = (id) => ended.clone().where('id', '>', id).select('id', 'document');
+  const names = new Map();
+  for (let stops = await after(''); stops.length > 0; stops = await after(stops.at(-1).id)) {
+    for (const { document } of stops) {
+      const { id: storeId, code, name } = JSON.parse(document).store;
+      names.set(JSON.stringify([storeId, code, name]), { storeId, code, name });
+    }
+  }
+  const withSearchText = (row) => ({ ...row, searchText: searchForm(`${row.name} ${row.code}`) });
+  await insertRows(db, 'delivered_names', [...names.values()].map(withSearchText));
+}
+
+export async function up(db) {
+  await keepFinishedMeasures(db);
+  await keepDeliveredNames(db);
+  // The latest attempt of each night. A process writes the row before it begins, so no other does.
+  await db.schema.createTable('nightly_backups', (table) => {
+    table.text('night').primary();
+    table.bigInteger('startedAt').notNullable();
+    table.bigInteger('succeededAt');
+    table.text('failure');
+  });
+}

@@ -1,0 +1,59 @@
+// A finished order reads as it was delivered, whatever becomes of its store and products.
+import { hasSameLines, isOrderFinished } from '#domain/goods';
+import { loadOfLines } from '#domain/loads';
+import { loadStops } from '../routing/load.js';
+import { matchesSearch, searchForm } from '../search.js';
+
+/** Its stop has the names and loads. This keeps the rest, and makes the store's name findable. */
+export async function rememberDelivery(trx, { orderId, store }) {
+  const ofProduct = (column) =>
+    trx('products').select(column).where('products.id', trx.ref('order_lines.productId'));
+  await trx('order_lines')
+    .where({ orderId, finishedWeightKg: null })
+    .update({
+      finishedWeightKg: ofProduct('unitWeightKg'),
+      finishedVolumeL: ofProduct('unitVolumeL'),
+    });
+  const { id: storeId, code, name } = store;
+  await trx('delivered_names')
+    .insert({ storeId, code, name, searchText: searchForm(`${name} ${code}`) })
+    .onConflict()
+    .ignore();
+}
+
+/** Keeps the `stores` that match `q` now, or did on one of their receipts. */
+export function matchesStoreEver(query, q) {
+  if (!q) return;
+  query.where((either) =>
+    either
+      .where((now) => now.modify(matchesSearch, 'stores', q))
+      .orWhereIn('stores.id', (once) =>
+        once.select('storeId').from('delivered_names').modify(matchesSearch, 'delivered_names', q),
+      ),
+  );
+}
+
+function asDelivered(order, stop) {
+  const names = new Map(
+    stop.lines.map(({ productId, sku, name, packageLabel, fragile }) => [
+      productId,
+      { sku, name, packageLabel, fragile },
+    ]),
+  );
+  const lines = order.lines.map((line) => ({ ...line, ...names.get(line.productId) }));
+  // A late proof can finish an order that was edited after its stop had been taken away.
+  const { loadKg, loadL, fragileKg, fragile } = hasSameLines(order, stop)
+    ? stop
+    : loadOfLines(lines);
+  const { id, name: storeName, code: storeCode } = stop.store;
+  const store = id === order.storeId && { storeName, storeCode };
+  return { ...order, ...store, lines, loadKg, loadL, fragileKg, fragile };
+}
+
+export async function withDeliveredFacts(db, orders) {
+  const stopIds = orders.filter(isOrderFinished).map((order) => order.stopId);
+  const stops = new Map((await loadStops(db, stopIds)).map((stop) => [stop.id, stop]));
+  return orders.map((order) =>
+    stops.has(order.stopId) ? asDelivered(order, stops.get(order.stopId)) : order,
+  );
+}
