@@ -1,8 +1,16 @@
 // A proof of delivery while it is being made. The draft holds only what the driver entered;
 // everything else follows from the stop, so a later scan or report is never out of step with it.
+import {
+  correctionNote,
+  damageNote,
+  damageOn,
+  damageReportsOf,
+  damageStandingOf,
+  isDamaged,
+} from './damage.js';
 import { compare, minus } from './decimals.js';
 import { LIMITS } from './limits.js';
-import { acceptedQty, formatQuantity } from './quantities.js';
+import { isCountedSince, shortagesOf } from './loading.js';
 import { isLineIncomplete } from './states.js';
 
 export const EMPTY_PROOF = Object.freeze({
@@ -12,43 +20,62 @@ export const EMPTY_PROOF = Object.freeze({
   recipientName: '',
   photoKeys: [],
   declinedPhotoKeys: [],
+  photographedDamage: {},
   signature: null,
   signedFor: null,
 });
 
 const smaller = (a, b) => (compare(a, b) <= 0 ? a : b);
+const larger = (a, b) => (compare(a, b) >= 0 ? a : b);
 
-export const isDamaged = (line) => Number(line.damagedQty) > 0;
 export const isUnchecked = (line) => line.check === 'unchecked';
+const isAtTheDoor = (line) => compare(line.shortQty, line.quantity) < 0;
 
 /** Of a line that is wholly short there is nothing to check. */
-export const awaitsCheck = (line) => isUnchecked(line) && compare(line.shortQty, line.quantity) < 0;
+export const awaitsCheck = (line) => isUnchecked(line) && isAtTheDoor(line);
 
 export const fragileFirst = (lines) => [
   ...lines.filter((line) => line.fragile),
   ...lines.filter((line) => !line.fragile),
 ];
 
-/** The count at the door has the last word; without one, the loading list's shortage stands. */
-const knownShortage = (line, missingAtLoading = '0') =>
-  isUnchecked(line) ? missingAtLoading : minus(line.quantity, line.scannedQty);
-
-function proofLine(line, { shortQty, damagedQty = '0' } = {}, missingAtLoading) {
-  const suggestedShortQty = knownShortage(line, missingAtLoading);
-  const amounts = {
-    shortQty: shortQty ?? smaller(suggestedShortQty, minus(line.quantity, damagedQty)),
-    damagedQty,
-  };
-  return { ...line, ...amounts, suggestedShortQty };
+/**
+ * What is short on a proof's line unless the driver says otherwise. Drivers scan the good boxes,
+ * so damage first explains what was not counted. It never explains what was not loaded.
+ */
+export function suggestedShortQty({ quantity, uncountedQty, unloadedQty }, damagedQty) {
+  const missing = larger(unloadedQty, minus(uncountedQty, damagedQty));
+  return smaller(missing, minus(quantity, damagedQty));
 }
 
-const damagePhotosOf = (stop) =>
-  stop.problems.filter(({ type }) => type === 'damaged').map(({ photoKey }) => photoKey);
+function proofLines(stop, draft, loading) {
+  const shortages = shortagesOf(stop, loading);
+  return stop.lines.map((line) => {
+    const uncountedQty = isUnchecked(line) ? '0' : minus(line.quantity, line.scannedQty);
+    const shortage = shortages[line.id];
+    // Of the dock's shortage and the door's count, the later one has the last word.
+    const isOverruled = shortage && isCountedSince(stop, line, loading);
+    const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
+    const known = { ...line, uncountedQty, unloadedQty };
+    const { shortQty, damagedQty = '0' } = draft.amounts[line.id] ?? {};
+    return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
+  });
+}
 
-/** The driver's own photos come first: a report's photo is on the server either way. */
-function photoKeysOf(stop, draft) {
-  const offered = damagePhotosOf(stop).filter((key) => !draft.declinedPhotoKeys.includes(key));
-  return [...new Set([...draft.photoKeys, ...offered])].slice(0, LIMITS.photosPerProof);
+/** The driver's own photos come first: a damage photo that does not fit is still on its report. */
+function photosOf(reports, draft) {
+  const ofDamage = new Set([
+    ...reports.map(({ photoKey }) => photoKey),
+    ...Object.keys(draft.photographedDamage),
+  ]);
+  const own = draft.photoKeys.filter((key) => !ofDamage.has(key));
+  const offered = [...ofDamage].filter((key) => !draft.declinedPhotoKeys.includes(key));
+  const all = [...own, ...offered];
+  return {
+    photoKeys: all.slice(0, LIMITS.photosPerProof),
+    ownPhotoKeys: own,
+    surplusPhotoKeys: all.slice(LIMITS.photosPerProof),
+  };
 }
 
 function conditionOf(lines, draft) {
@@ -56,50 +83,59 @@ function conditionOf(lines, draft) {
   return draft.intact ? 'intact' : null;
 }
 
-/**
- * The proof as it stands. `shortages` are the loading list's, by line id. A signature holds only
- * for the `terms` under which it was given, so changing an amount afterwards voids it.
- */
-export function proofFrom({ stop, draft, shortages, driverName }) {
-  const lines = stop.lines.map((line) =>
-    proofLine(line, draft.amounts[line.id], shortages[line.id]),
-  );
+const INVISIBLE = /^[\s\p{Default_Ignorable_Code_Point}]*$/u;
+
+/** A signature holds for its `terms` alone. One given before any name waits for the first. */
+function signingOf(draft, agreed, name) {
+  const nameless = JSON.stringify(agreed);
+  const terms = INVISIBLE.test(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
+  const holds = draft.signedFor === terms || draft.signedFor === nameless;
+  return {
+    terms,
+    signature: holds ? draft.signature : null,
+    signatureVoided: Boolean(draft.signature) && !holds,
+  };
+}
+
+/** The proof as it stands. `loading` is the loading list's record, see `withShortage`. */
+export function proofFrom({ stop, draft, loading, driverName }) {
+  const lines = proofLines(stop, draft, loading);
   const differences = lines
     .filter(isLineIncomplete)
     .map(({ id, shortQty, damagedQty }) => ({ id, shortQty, damagedQty }));
   const unattended = draft.unattended && stop.store.keyDrop;
-  const terms = JSON.stringify([unattended, differences]);
+  const recipientName = unattended ? driverName : draft.recipientName;
+  const damageReports = damageReportsOf(stop);
   return {
     lines,
     differences,
     unattended,
-    terms,
-    fragile: stop.fragile,
+    recipientName,
+    fragileLines: lines.filter((line) => line.fragile && isAtTheDoor(line)),
     condition: conditionOf(lines, draft),
-    recipientName: unattended ? driverName : draft.recipientName,
-    photoKeys: photoKeysOf(stop, draft),
-    signature: draft.signedFor === terms ? draft.signature : null,
-    signatureVoided: Boolean(draft.signature) && draft.signedFor !== terms,
-    damageReported: damagePhotosOf(stop).length > 0,
+    damageReports,
+    damageStanding: damageStandingOf(damageReports, lines, draft.photographedDamage),
+    ...photosOf(damageReports, draft),
+    ...signingOf(draft, [unattended, differences], recipientName),
   };
 }
 
 /** What still blocks confirming, as messages by field, in the order of the screen. */
 export function gapsOf(proof) {
+  const { fragileLines, condition, unattended, ownPhotoKeys } = proof;
   const gaps = {
-    condition: proof.fragile && !proof.condition && 'Say whether the fragile goods are intact',
-    recipientName: !proof.recipientName.trim() && "The recipient's name is required",
-    photoKeys:
-      proof.unattended && proof.photoKeys.length === 0 && 'An unattended delivery needs a photo',
+    condition: fragileLines.length > 0 && !condition && 'Say whether the fragile goods are intact',
+    recipientName: INVISIBLE.test(proof.recipientName) && "The recipient's name is required",
+    photoKeys: unattended && ownPhotoKeys.length === 0 && 'An unattended delivery needs a photo',
     signature: !proof.signature && 'A signature is required',
   };
   return Object.fromEntries(Object.entries(gaps).filter(([, message]) => message));
 }
 
-/** A short amount that the driver merely accepted keeps following the count. */
+/** A short amount that the driver left out, or merely accepted, keeps following the count. */
 export function withAmounts(draft, line, { shortQty, damagedQty }) {
-  const accepted = compare(shortQty, line.suggestedShortQty) === 0;
-  const entered = accepted ? { damagedQty } : { shortQty, damagedQty };
+  const follows = !shortQty || compare(shortQty, suggestedShortQty(line, damagedQty)) === 0;
+  const entered = follows ? { damagedQty } : { shortQty, damagedQty };
   const intact = draft.intact && !(line.fragile && isDamaged(entered));
   return { ...draft, intact, amounts: { ...draft.amounts, [line.id]: entered } };
 }
@@ -111,30 +147,47 @@ export function withFragileIntact(draft, stop) {
   return { ...draft, intact: true, amounts: { ...draft.amounts, ...Object.fromEntries(mended) } };
 }
 
+export const withSignature = (draft, proof, signature) => ({
+  ...draft,
+  signature,
+  signedFor: proof.terms,
+});
+
+/** Call before the name is edited: a signature that waited for a name now belongs to this one. */
+export const withNameSettled = (draft, proof) =>
+  proof.signature ? withSignature(draft, proof, proof.signature) : draft;
+
 export function withPhotos(draft, proof, photoKeys) {
   const removed = proof.photoKeys.filter((key) => !photoKeys.includes(key));
   return { ...draft, photoKeys, declinedPhotoKeys: [...draft.declinedPhotoKeys, ...removed] };
 }
 
-/** "Cream cake: 1 box damaged, 2 boxes accepted", for the report that goes with the photo. */
-export function damageNote(lines) {
-  const describe = (line) => {
-    const amount = (quantity) => formatQuantity(quantity, line.unitType);
-    return `${line.name}: ${amount(line.damagedQty)} damaged, ${amount(acceptedQty(line))} accepted`;
-  };
-  const note = [...lines.filter(isDamaged).map(describe).join('; ')];
-  return note.length > LIMITS.noteLength
-    ? `${note.slice(0, LIMITS.noteLength - 1).join('')}…`
-    : note.join('');
-}
+export const withDamagePhoto = (draft, proof, photoKey) => ({
+  ...draft,
+  photographedDamage: { ...draft.photographedDamage, [photoKey]: damageOn(proof.lines) },
+});
 
-export const deliveredEvent = (stop, proof, signatureKey) => ({
-  type: 'delivered',
+const eventAt = (stop, type, fields) => ({
+  type,
   routeId: stop.routeId,
   stopId: stop.id,
-  recipientName: proof.recipientName,
-  signatureKey,
-  photoKeys: proof.photoKeys,
-  unattended: proof.unattended,
-  lines: proof.differences,
+  ...fields,
 });
+
+export const damageEvent = (stop, proof, photoKey) =>
+  eventAt(stop, 'problem', { problemType: 'damaged', note: damageNote(proof.lines), photoKey });
+
+export const deliveredEvent = (stop, proof, signatureKey) =>
+  eventAt(stop, 'delivered', {
+    recipientName: proof.recipientName,
+    signatureKey,
+    photoKeys: proof.photoKeys,
+    unattended: proof.unattended,
+    lines: proof.differences,
+  });
+
+/** What follows the `deliveredEvent` when the driver holds to a proof that differs from a report. */
+export const correctionEvents = (stop, proof) =>
+  proof.damageStanding === 'differs'
+    ? [eventAt(stop, 'problem', { problemType: 'other', note: correctionNote(proof.lines) })]
+    : [];

@@ -7,6 +7,8 @@ export const PROBLEM_LABELS = {
   other: 'Other',
 };
 
+export const NOTHING_ACCEPTED = 'Nothing accepted';
+
 export const CHECK_LABELS = {
   scanned: 'Scanned',
   manual: 'Ticked by hand',

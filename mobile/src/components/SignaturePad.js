@@ -1,16 +1,18 @@
 import { useEffect, useRef, useState } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { makeStyles, RADIUS } from '../context/theme';
 import { Button } from './Button';
 import { Column, Row } from './Layout';
 import { InkCanvas } from './signature/InkCanvas';
+import { SteadyHeight } from './SteadyHeight';
 import { Text } from './Text';
 
 /**
  * Dark ink on white in both themes. `value` is a PNG data URI or null; `onChange` gets one after
  * each stroke, and null for dots alone. Stop the page scrolling while `onDrawingChange` says true.
  */
-export function SignaturePad({ value, onChange, onDrawingChange }) {
+export function SignaturePad({ value, error, onChange, onDrawingChange }) {
+  const { width, height } = useWindowDimensions();
   const styles = useStyles();
   const canvas = useRef(null);
   const [onlyDots, setOnlyDots] = useState(false);
@@ -33,10 +35,13 @@ export function SignaturePad({ value, onChange, onDrawingChange }) {
     onChange(null);
   }
 
+  const problem = onlyDots ? 'A dot is not a signature' : error;
   return (
     <Column gap={0}>
-      <View style={styles.paper}>
+      <View style={[styles.paper, width > height && styles.sideways]}>
+        {/* Strokes keep their pixels, so a turned phone starts a new canvas from the picture. */}
         <InkCanvas
+          key={width}
           ref={canvas}
           value={value}
           onChange={onStroke}
@@ -44,27 +49,38 @@ export function SignaturePad({ value, onChange, onDrawingChange }) {
         />
         <View style={styles.rule} />
       </View>
-      <Row spread>
-        <Text variant="detail" tone={onlyDots ? 'warning' : 'muted'} role="status">
-          {onlyDots ? 'A dot is not a signature' : 'Sign above with a finger'}
-        </Text>
-        <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
-          Clear
-        </Button>
-      </Row>
+      <SteadyHeight>
+        <Row spread>
+          <Text
+            variant="detail"
+            tone={problem ? 'error' : 'muted'}
+            role={problem ? 'alert' : 'status'}
+          >
+            {problem ?? 'Sign above with a finger'}
+          </Text>
+          <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
+            Clear
+          </Button>
+        </Row>
+      </SteadyHeight>
     </Column>
   );
 }
 
 const useStyles = makeStyles((colors) => ({
+  // One shape at every size, so that a signature is never cut or stretched.
   paper: {
-    height: 180,
+    aspectRatio: 1.85,
+    width: '100%',
+    maxWidth: 520,
+    alignSelf: 'center',
     overflow: 'hidden',
     borderRadius: RADIUS.input,
     borderWidth: 1,
     borderColor: colors.muted,
     backgroundColor: colors.paper,
   },
+  sideways: { maxWidth: 360 },
   rule: {
     position: 'absolute',
     left: 16,

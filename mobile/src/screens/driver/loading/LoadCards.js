@@ -1,3 +1,4 @@
+import { productTotals, shortagesOf } from '@bakery/domain/loading';
 import { fragileFirst } from '@bakery/domain/proofs';
 import { memo, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
@@ -11,12 +12,12 @@ import { TARGET } from '../../../context/theme';
 import { FoldedLines } from '../parts/FoldedLines';
 import { GoodsLine } from '../parts/GoodsLine';
 import { loadingRemark, packageRemark } from '../parts/lineRemarks';
-import { productTotals } from './loadingPlan';
 
 const onTopRemark = (line) => line.fragile && { text: 'Load on top', tone: 'fragile' };
 
 /** One stop's goods. Once ticked, only its shortages stay in view. */
-export const StopLoad = memo(function StopLoad({ stop, isLoaded, shortages, onTick, onShort }) {
+export const StopLoad = memo(function StopLoad({ stop, isLoaded, loading, onTick, onShort }) {
+  const shortages = shortagesOf(stop, loading);
   const isShort = (line) => Number(shortages[line.id]) > 0;
   return (
     <Section style={styles.card}>
@@ -56,8 +57,8 @@ export const StopLoad = memo(function StopLoad({ stop, isLoaded, shortages, onTi
   );
 });
 
-export function ProductTotals({ stops, shortages }) {
-  const totals = useMemo(() => productTotals(stops, shortages), [stops, shortages]);
+export function ProductTotals({ stops, loading }) {
+  const totals = useMemo(() => productTotals(stops, loading), [stops, loading]);
   return (
     <Section title={countOf(totals.length, 'product')}>
       <Column gap={0}>

@@ -1,3 +1,4 @@
+import { loadingOrder, shortagesOf, withShortage } from '@bakery/domain/loading';
 import { useMemo, useState } from 'react';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
@@ -9,12 +10,12 @@ import { Text } from '../../../components/Text';
 import { AmountsDialog } from '../parts/AmountsDialog';
 import { LongList } from '../parts/LongList';
 import { ReportProblemButton } from '../parts/ReportProblemButton';
+import { useAmountsEntry } from '../parts/useAmountsEntry';
 import { useFormDraft } from '../parts/useFormDraft';
 import { useStartRoute } from '../parts/useStartRoute';
 import { withRoute } from '../parts/withStop';
 import { ProductTotals, StopLoad } from './LoadCards';
-import { loadingOrder } from './loadingPlan';
-import { useShortagesDraft } from './useShortages';
+import { useLoading } from './useShortages';
 
 const VIEWS = [
   { value: 'stops', label: 'By stop', icon: 'format-list-numbered' },
@@ -26,11 +27,27 @@ const HINTS = {
   totals: 'Everything that this route needs, by product.',
 };
 
+function ShortageDialog({ stops, entry, loading }) {
+  const isEntered = ({ id }) => id === entry.lineId;
+  const stop = stops.find(({ lines }) => lines.some(isEntered));
+  if (!stop) return null;
+  const line = stop.lines.find(isEntered);
+  return (
+    <AmountsDialog
+      line={line}
+      entry={entry}
+      untyped={{ shortQty: shortagesOf(stop, loading.draft)[line.id] ?? '0' }}
+      remainder="On the van"
+      onSave={({ shortQty }) => loading.edit((draft) => withShortage(draft, stop, line, shortQty))}
+    />
+  );
+}
+
 export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: route, navigation }) {
   const [view, setView] = useState('stops');
-  const [shortLine, setShortLine] = useState(null);
+  const entry = useAmountsEntry(route.id);
   const ticks = useFormDraft(`loaded:${route.id}`, {});
-  const shortages = useShortagesDraft(route.id);
+  const loading = useLoading(route.id);
   const back = () => navigation.popTo('Today');
   const start = useStartRoute(route, back);
   const stops = useMemo(() => loadingOrder(route.stops), [route.stops]);
@@ -47,7 +64,7 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
         <ActionBar
           primary={route.status === 'published' ? start.button : { label: 'Done', onPress: back }}
         >
-          <ErrorBanner message={start.error ?? shortages.failure ?? ticks.failure} />
+          <ErrorBanner message={start.error ?? loading.failure ?? ticks.failure} />
         </ActionBar>
       }
     >
@@ -61,26 +78,18 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
             <Text tone="muted">{HINTS[view]}</Text>
           </Column>
         }
-        ListEmptyComponent={<ProductTotals stops={stops} shortages={shortages.draft} />}
+        ListEmptyComponent={<ProductTotals stops={stops} loading={loading.draft} />}
         renderItem={({ item: stop }) => (
           <StopLoad
             stop={stop}
             isLoaded={Boolean(ticks.draft[stop.id])}
-            shortages={shortages.draft}
+            loading={loading.draft}
             onTick={ticks.edit}
-            onShort={setShortLine}
+            onShort={entry.open}
           />
         )}
       />
-      {shortLine && (
-        <AmountsDialog
-          line={shortLine}
-          initial={{ shortQty: shortages.draft[shortLine.id] ?? '0' }}
-          remainder="On the van"
-          onSave={({ shortQty }) => shortages.edit({ [shortLine.id]: shortQty })}
-          onClose={() => setShortLine(null)}
-        />
-      )}
+      {entry.lineId && <ShortageDialog stops={stops} entry={entry} loading={loading} />}
     </Screen>
   );
 });

@@ -1,6 +1,10 @@
+import { shortagesOf } from '@bakery/domain/loading';
+import { useShallow } from 'zustand/react/shallow';
 import { useFormDraft } from '../parts/useFormDraft';
 
-/** What was missing at the dock, as `{ [lineId]: shortQty }`. The office learns it from the proof. */
-export const useShortagesDraft = (routeId) => useFormDraft(`shortages:${routeId}`, {});
+/** What was missing at the dock. The office learns it from the proof. */
+export const useLoading = (routeId) => useFormDraft(`shortages:${routeId}`, {});
 
-export const useShortages = (routeId) => useShortagesDraft(routeId).draft;
+/** A stop's `{ [lineId]: shortQty }`, the same object for as long as it says the same. */
+export const useShortages = (stop) =>
+  useShallow((loading) => shortagesOf(stop, loading))(useLoading(stop.routeId).draft);

@@ -1,13 +1,11 @@
 import { parseDecimal } from '@bakery/domain/decimals';
 import { acceptedQty, amountProblem, formatQuantity } from '@bakery/domain/quantities';
 import { shortfallProblem } from '@bakery/domain/refusals';
-import { useState } from 'react';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { Text } from '../../../components/Text';
 import { AmountStepper } from './AmountStepper';
-import { swallowSecondTap } from './TapShield';
 
 const LABELS = { shortQty: 'Short', damagedQty: 'Damaged' };
 
@@ -17,26 +15,32 @@ const mapValues = (record, change) =>
 /** An emptied field means none. */
 const orZero = (typed) => typed.trim() || '0';
 
-/** Edits the amounts named in `initial` (shortQty, damagedQty), and shows the `remainder`. */
-export function AmountsDialog({ line, initial, remainder, onSave, onClose }) {
-  const [typed, setTyped] = useState(initial);
+/** The amount that a field's text means, or null. */
+export const typedAmount = (typed, { unitType }) =>
+  amountProblem(orZero(typed), unitType) ? null : parseDecimal(orZero(typed)).toFixed();
+
+/**
+ * Edits the amounts named in `untyped` (shortQty, damagedQty), which stand until `entry` (see
+ * `useAmountsEntry`) has text for them, and shows the `remainder`.
+ */
+export function AmountsDialog({ line, entry, untyped, remainder, onSave }) {
+  const typed = { ...untyped, ...entry.typed };
   const errors = mapValues(typed, (text) => amountProblem(orZero(text), line.unitType));
   const isReadable = !Object.values(errors).some(Boolean);
-  const amounts = isReadable && mapValues(typed, (text) => parseDecimal(orZero(text)).toFixed());
+  const amounts = isReadable && mapValues(typed, (text) => typedAmount(text, line));
   const excess = amounts && shortfallProblem(line, amounts);
   const isValid = isReadable && !excess;
   const amount = (quantity) => formatQuantity(quantity, line.unitType);
 
   function save() {
     onSave(amounts);
-    swallowSecondTap();
-    onClose();
+    entry.close();
   }
 
   return (
-    <Dialog title={line.name} onDismiss={onClose}>
+    <Dialog title={line.name} onDismiss={entry.close}>
       <Text variant="large" tone="muted">{`Ordered: ${amount(line.quantity)}`}</Text>
-      {Object.keys(initial).map((name) => (
+      {Object.keys(untyped).map((name) => (
         <AmountStepper
           key={name}
           label={LABELS[name]}
@@ -44,7 +48,7 @@ export function AmountsDialog({ line, initial, remainder, onSave, onClose }) {
           max={line.quantity}
           value={typed[name]}
           error={errors[name]}
-          onChange={(text) => setTyped({ ...typed, [name]: text })}
+          onChange={(text) => entry.type({ [name]: text })}
         />
       ))}
       <ErrorBanner message={excess} />
@@ -54,7 +58,7 @@ export function AmountsDialog({ line, initial, remainder, onSave, onClose }) {
       <Button main mode="filled" disabled={!isValid} onPress={save}>
         Save
       </Button>
-      <Button onPress={onClose}>Cancel</Button>
+      <Button onPress={entry.close}>Cancel</Button>
     </Dialog>
   );
 }

@@ -1,6 +1,7 @@
 import { awaitsCheck, fragileFirst } from '@bakery/domain/proofs';
-import { acceptedQty } from '@bakery/domain/quantities';
+import { acceptedQty, isNothingAccepted } from '@bakery/domain/quantities';
 import { isLineIncomplete } from '@bakery/domain/states';
+import { NOTHING_ACCEPTED } from '@bakery/domain/words';
 import { InfoRow, Section } from '../../../components/Card';
 import { CHECK_LABELS } from '../../../components/labels';
 import { SignaturePad } from '../../../components/SignaturePad';
@@ -45,14 +46,18 @@ export function Acceptance({ proof, error, onEditLine, onSign, onDrawingChange }
         </InfoRow>
       ) : (
         <InfoRow icon="alert" tone="warning" variant="large" bold>
-          {`Short or damaged: ${someOf(differing)}`}
+          {isNothingAccepted(proof.lines)
+            ? NOTHING_ACCEPTED
+            : `Short or damaged: ${someOf(differing)}`}
         </InfoRow>
       )}
-      <Labelled
-        label={signatureLabel(proof)}
-        error={proof.signatureVoided ? 'The delivery changed after signing. Sign again.' : error}
-      >
-        <SignaturePad value={proof.signature} onChange={onSign} onDrawingChange={onDrawingChange} />
+      <Labelled label={signatureLabel(proof)}>
+        <SignaturePad
+          value={proof.signature}
+          error={proof.signatureVoided ? 'The delivery changed after signing. Sign again.' : error}
+          onChange={onSign}
+          onDrawingChange={onDrawingChange}
+        />
       </Labelled>
     </Section>
   );

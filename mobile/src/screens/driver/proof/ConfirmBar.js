@@ -1,3 +1,4 @@
+import { damageNote } from '@bakery/domain/damage';
 import { awaitsCheck } from '@bakery/domain/proofs';
 import { useRef } from 'react';
 import { Keyboard } from 'react-native';
@@ -5,6 +6,7 @@ import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { confirm } from '../../../components/confirm';
 import { countOf } from '../../../components/labels';
+import { SteadyHeight } from '../../../components/SteadyHeight';
 import { useAction } from '../../../components/useAction';
 import { useIsStoringPhoto } from '../photos/usePhotoCapture';
 
@@ -15,11 +17,30 @@ const GAP_NAMES = {
   signature: 'signature',
 };
 
-/** Said beside the button too, since not every field is in view. */
-function describeGaps(gaps) {
-  const names = Object.keys(gaps).map((field) => GAP_NAMES[field]);
-  return names.length > 0 ? `Still needed: ${names.join(', ')}` : null;
+/** Said beside the button too, since not every field is in view. The pad is, once it alone is left. */
+function Gaps({ gaps }) {
+  const fields = Object.keys(gaps);
+  if (fields.every((field) => field === 'signature')) return null;
+  return (
+    <SteadyHeight>
+      <ErrorBanner
+        message={`Still needed: ${fields.map((field) => GAP_NAMES[field]).join(', ')}`}
+      />
+    </SteadyHeight>
+  );
 }
+
+const mayCorrectReport = ({ damageReports, lines }) =>
+  confirm({
+    title: 'The proof differs from your damage report',
+    message: [
+      `Reported: ${damageReports.at(-1).note ?? 'damaged goods'}`,
+      `On the proof: ${damageNote(lines) || 'no damage'}`,
+      'If the proof is right, the office gets a correction.',
+    ].join('\n\n'),
+    confirmLabel: 'The proof is right',
+    cancelLabel: 'Go back',
+  });
 
 const mayLeaveUnchecked = (lines) =>
   confirm({
@@ -30,14 +51,15 @@ const mayLeaveUnchecked = (lines) =>
   });
 
 /** `validate` shows what is missing and says whether the proof is whole; `onConfirm` saves it. */
-export function ConfirmBar({ lines, errors, failure, validate, onConfirm, children }) {
+export function ConfirmBar({ proof, errors, failure, validate, onConfirm, children }) {
   // A photo that is still being stored would miss the proof.
   const isStoringPhoto = useIsStoringPhoto();
   const hasAgreed = useRef(false);
   const { run, busy, error } = useAction(async () => {
     Keyboard.dismiss();
     if (!validate()) return;
-    const unchecked = lines.filter(awaitsCheck);
+    if (proof.damageStanding === 'differs' && !(await mayCorrectReport(proof))) return;
+    const unchecked = proof.lines.filter(awaitsCheck);
     hasAgreed.current ||= unchecked.length === 0 || (await mayLeaveUnchecked(unchecked));
     if (hasAgreed.current) await onConfirm();
   });
@@ -51,7 +73,8 @@ export function ConfirmBar({ lines, errors, failure, validate, onConfirm, childr
       }}
     >
       {children}
-      <ErrorBanner message={error ?? failure ?? describeGaps(errors)} />
+      <ErrorBanner message={error ?? failure} />
+      <Gaps gaps={errors} />
     </ActionBar>
   );
 }

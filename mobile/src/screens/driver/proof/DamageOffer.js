@@ -1,18 +1,17 @@
-import { damageNote, isDamaged } from '@bakery/domain/proofs';
+import { isDamaged } from '@bakery/domain/damage';
+import { damageEvent, withDamagePhoto } from '@bakery/domain/proofs';
 import { Button } from '../../../components/Button';
 import { InfoRow } from '../../../components/Card';
 import { useAction } from '../../../components/useAction';
 import { recordEvents } from '../../../context/queue';
-import { addressOf } from '../parts/moves';
 import { PhotoError } from '../photos/PhotoError';
 import { usePhotoCapture } from '../photos/usePhotoCapture';
 
 function ReportButton({ stop, proof, edit }) {
   const report = useAction(async (photoKey) => {
     // On the proof first, so that the photo is kept even if the report cannot be saved.
-    await edit((draft) => ({ photoKeys: [...draft.photoKeys, photoKey] }));
-    const details = { problemType: 'damaged', note: damageNote(proof.lines), photoKey };
-    await recordEvents([{ type: 'problem', ...addressOf(stop), ...details }]);
+    await edit((draft) => withDamagePhoto(draft, proof, photoKey));
+    await recordEvents([damageEvent(stop, proof, photoKey)]);
   });
   const camera = usePhotoCapture({ slot: `damage:${stop.id}`, onPhoto: report.run });
   return (
@@ -27,12 +26,19 @@ function ReportButton({ stop, proof, edit }) {
 
 /** Once damage is entered, one tap takes its photo, tells the office and adds it to the proof. */
 export function DamageOffer(props) {
-  const { lines, damageReported } = props.proof;
-  if (!lines.some(isDamaged)) return null;
-  if (!damageReported) return <ReportButton {...props} />;
+  const { lines, damageStanding } = props.proof;
+  if (damageStanding === 'none') return null;
+  if (damageStanding === 'agrees') {
+    return (
+      <InfoRow icon="check-circle" tone="success" variant="body" role="status">
+        Damage reported, with its photo
+      </InfoRow>
+    );
+  }
+  if (lines.some(isDamaged)) return <ReportButton {...props} />;
   return (
-    <InfoRow icon="check-circle" tone="success" variant="body" role="status">
-      Damage reported, with its photo
+    <InfoRow icon="alert" tone="warning" variant="body" role="status">
+      You reported damage here. Tap its line to enter the amount.
     </InfoRow>
   );
 }

@@ -1,5 +1,6 @@
-import { isDamaged, withFragileIntact } from '@bakery/domain/proofs';
-import { acceptedQty } from '@bakery/domain/quantities';
+import { isDamaged } from '@bakery/domain/damage';
+import { withFragileIntact } from '@bakery/domain/proofs';
+import { isLineIncomplete } from '@bakery/domain/states';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
@@ -17,11 +18,11 @@ const CONDITIONS = [
 
 export function FragileCondition({ stop, proof, error, onAnswer, onEditLine }) {
   const [isPicking, setIsPicking] = useState(false);
-  const lines = proof.lines.filter((line) => line.fragile);
+  const lines = proof.fragileLines;
 
   // One damaged box is the likeliest answer, so that is filled in.
   const enterDamage = (line) =>
-    onEditLine(line, !isDamaged(line) && Number(acceptedQty(line)) >= 1 && { damagedQty: '1' });
+    onEditLine(line, isDamaged(line) || Number(line.quantity) < 1 ? {} : { damagedQty: '1' });
 
   function choose(condition) {
     setIsPicking(condition === 'damaged' && lines.length > 1);
@@ -30,11 +31,10 @@ export function FragileCondition({ stop, proof, error, onAnswer, onEditLine }) {
     else onAnswer({ intact: false });
   }
 
-  const reminder = proof.damageReported && !proof.condition && 'You reported damage here.';
   return (
     <Section title="Condition" aside={<FragileBadge />}>
       <Text>{isPicking ? 'Tap what is damaged.' : someOf(lines.map((line) => line.name))}</Text>
-      <Labelled error={error} hint={reminder}>
+      <Labelled error={error}>
         <Choices
           label="Condition of the fragile goods"
           options={CONDITIONS}
@@ -45,6 +45,7 @@ export function FragileCondition({ stop, proof, error, onAnswer, onEditLine }) {
       {isPicking && (
         <FoldedLines
           lines={lines}
+          mustShow={isLineIncomplete}
           renderLine={(line) => <ProofLine key={line.id} line={line} onPress={enterDamage} />}
         />
       )}

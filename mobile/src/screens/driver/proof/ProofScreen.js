@@ -1,27 +1,52 @@
 import { LIMITS } from '@bakery/domain/limits';
-import { gapsOf, withAmounts, withPhotos } from '@bakery/domain/proofs';
+import { gapsOf, withAmounts, withPhotos, withSignature } from '@bakery/domain/proofs';
 import { useEffect, useState } from 'react';
-import { Section } from '../../../components/Card';
+import { InfoRow, Section } from '../../../components/Card';
+import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { currentRoute } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
-import { AmountsDialog } from '../parts/AmountsDialog';
 import { addressOf, moveOn, showStop } from '../parts/moves';
 import { OfficeDecision } from '../parts/OfficeDecision';
 import { ReportProblemButton } from '../parts/ReportProblemButton';
+import { useAmountsEntry } from '../parts/useAmountsEntry';
 import { withStop } from '../parts/withStop';
 import { PhotoField } from '../photos/PhotoField';
 import { Acceptance } from './Acceptance';
 import { ConfirmBar } from './ConfirmBar';
 import { DamageOffer } from './DamageOffer';
 import { FragileCondition } from './FragileCondition';
+import { LineAmounts } from './LineAmounts';
+import { ProofLayout } from './ProofLayout';
 import { Recipient } from './Recipient';
 import { useProof } from './useProof';
 import { useProofScroll } from './useProofScroll';
 
+function Photos({ stop, proof, error, onChange }) {
+  const { unattended, photoKeys, ownPhotoKeys, surplusPhotoKeys } = proof;
+  const ofDamage = photoKeys.length - ownPhotoKeys.length;
+  return (
+    <Section title={unattended ? 'Photo of where you left it' : 'Photos (optional)'}>
+      <PhotoField
+        slot={`proof:${stop.id}`}
+        photoKeys={photoKeys}
+        max={LIMITS.photosPerProof + ofDamage}
+        error={error}
+        onChange={onChange}
+      />
+      {surplusPhotoKeys.length > 0 && (
+        <InfoRow icon="information-outline" tone="warning" role="status">
+          {`No room here for ${countOf(surplusPhotoKeys.length, 'damage photo')}. The office gets it with the report.`}
+        </InfoRow>
+      )}
+    </Section>
+  );
+}
+
 function ProofForm({ stop, navigation }) {
   const { proof, edit, save, discard, failure } = useProof(stop);
-  const [edited, setEdited] = useState(null);
+  const entry = useAmountsEntry(stop.id);
+  const edited = proof.lines.find(({ id }) => id === entry.lineId);
   const [hasTried, setHasTried] = useState(false);
   const gaps = gapsOf(proof);
   const errors = hasTried ? gaps : {};
@@ -50,62 +75,58 @@ function ProofForm({ stop, navigation }) {
     // One photo is all that a key drop asks for.
     if (gaps.photoKeys) scroll.toSignatureWhenReady();
   }
-  const editLine = (line, amounts) =>
-    setEdited({
-      line,
-      initial: { shortQty: line.shortQty, damagedQty: line.damagedQty, ...amounts },
-    });
 
+  const bar = (
+    <ConfirmBar
+      proof={proof}
+      errors={errors}
+      failure={failure}
+      validate={validate}
+      onConfirm={onConfirm}
+    >
+      <DamageOffer stop={stop} proof={proof} edit={edit} />
+    </ConfirmBar>
+  );
   return (
     <Screen
+      scroll={false}
       title="Proof of delivery"
       subtitle={stop.store.name}
       onBack={() => navigation.popTo('Stop', addressOf(stop))}
       actions={<ReportProblemButton {...addressOf(stop)} />}
-      scrollProps={scroll.props}
-      footer={
-        <ConfirmBar lines={proof.lines} {...{ errors, failure, validate, onConfirm }}>
-          <DamageOffer {...{ stop, proof, edit }} />
-        </ConfirmBar>
-      }
     >
-      <OfficeDecision stop={stop} />
-      {stop.fragile && (
-        <FragileCondition
-          {...{ stop, proof }}
-          error={errors.condition}
+      <ProofLayout bar={bar} scrollProps={scroll.props}>
+        <OfficeDecision stop={stop} />
+        {proof.fragileLines.length > 0 && (
+          <FragileCondition
+            stop={stop}
+            proof={proof}
+            error={errors.condition}
+            onAnswer={answer}
+            onEditLine={entry.open}
+          />
+        )}
+        <Recipient
+          stop={stop}
+          proof={proof}
+          error={errors.recipientName}
+          onType={edit}
           onAnswer={answer}
-          onEditLine={editLine}
         />
-      )}
-      <Recipient
-        {...{ stop, proof }}
-        error={errors.recipientName}
-        onType={edit}
-        onAnswer={answer}
-      />
-      <Section title={proof.unattended ? 'Photo of where you left it' : 'Photos (optional)'}>
-        <PhotoField
-          slot={`proof:${stop.id}`}
-          photoKeys={proof.photoKeys}
-          max={LIMITS.photosPerProof}
-          error={errors.photoKeys}
-          onChange={changePhotos}
+        <Photos stop={stop} proof={proof} error={errors.photoKeys} onChange={changePhotos} />
+        <Acceptance
+          proof={proof}
+          error={errors.signature}
+          onEditLine={entry.open}
+          onSign={(signature) => edit((draft) => withSignature(draft, proof, signature))}
+          onDrawingChange={scroll.hold}
         />
-      </Section>
-      <Acceptance
-        proof={proof}
-        error={errors.signature}
-        onEditLine={editLine}
-        onSign={(signature) => edit({ signature, signedFor: proof.terms })}
-        onDrawingChange={scroll.hold}
-      />
+      </ProofLayout>
       {edited && (
-        <AmountsDialog
-          {...edited}
-          remainder="Accepted"
-          onSave={(amounts) => edit((draft) => withAmounts(draft, edited.line, amounts))}
-          onClose={() => setEdited(null)}
+        <LineAmounts
+          line={edited}
+          entry={entry}
+          onSave={(amounts) => edit((draft) => withAmounts(draft, edited, amounts))}
         />
       )}
     </Screen>

@@ -1,4 +1,5 @@
 import { LIMITS } from '@bakery/domain/limits';
+import { withNameSettled } from '@bakery/domain/proofs';
 import { Section } from '../../../components/Card';
 import { ChipGroup } from '../../../components/Chips';
 import { Text } from '../../../components/Text';
@@ -10,7 +11,9 @@ const HAND_OVERS = [
   { value: true, label: 'Left unattended', icon: 'key-variant' },
 ];
 
-function RecipientName({ recent = [], name, error, onType, onAnswer }) {
+function RecipientName({ recent = [], proof, error, onType, onAnswer }) {
+  const name = proof.recipientName;
+  const settle = (draft) => withNameSettled(draft, proof);
   return (
     <>
       {recent.length > 0 && (
@@ -18,7 +21,7 @@ function RecipientName({ recent = [], name, error, onType, onAnswer }) {
           label="Recent recipients"
           options={recent.map((value) => ({ value, label: value, icon: 'history' }))}
           value={name}
-          onChange={(recipientName) => onAnswer({ recipientName })}
+          onChange={(recipientName) => onAnswer((draft) => ({ ...settle(draft), recipientName }))}
         />
       )}
       <TextField
@@ -30,8 +33,9 @@ function RecipientName({ recent = [], name, error, onType, onAnswer }) {
         autoComplete="off"
         autoCorrect={false}
         enterKeyHint="done"
+        onFocus={() => proof.signature && onType(settle)}
         onChangeText={(recipientName) => onType({ recipientName })}
-        onSubmitEditing={() => onAnswer({})}
+        onSubmitEditing={() => onAnswer(settle)}
       />
     </>
   );
@@ -51,7 +55,7 @@ export function Recipient({ stop, proof, ...field }) {
       {proof.unattended ? (
         <Text variant="large">{`Nobody is there. You sign as ${proof.recipientName} and take a photo.`}</Text>
       ) : (
-        <RecipientName recent={stop.recentRecipients} name={proof.recipientName} {...field} />
+        <RecipientName recent={stop.recentRecipients} proof={proof} {...field} />
       )}
     </Section>
   );

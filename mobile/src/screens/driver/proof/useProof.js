@@ -1,24 +1,27 @@
-import { deliveredEvent, EMPTY_PROOF, proofFrom } from '@bakery/domain/proofs';
+import { correctionEvents, deliveredEvent, EMPTY_PROOF, proofFrom } from '@bakery/domain/proofs';
 import { useMemo } from 'react';
 import { discardImage, keepImage, recordEvents } from '../../../context/queue';
 import { useSession } from '../../../context/session';
-import { useShortages } from '../loading/useShortages';
+import { useLoading } from '../loading/useShortages';
 import { useFormDraft } from '../parts/useFormDraft';
 
 /** A stop's proof in the making. `save` queues it, or throws and leaves the draft as it is. */
 export function useProof(stop) {
   const { draft, ...form } = useFormDraft(`proof:${stop.id}`, EMPTY_PROOF);
-  const shortages = useShortages(stop.routeId);
+  const loading = useLoading(stop.routeId).draft;
   const driverName = useSession((session) => session.user?.displayName ?? '');
   const proof = useMemo(
-    () => proofFrom({ stop, draft, shortages, driverName }),
-    [stop, draft, shortages, driverName],
+    () => proofFrom({ stop, draft, loading, driverName }),
+    [stop, draft, loading, driverName],
   );
 
   async function save() {
     const signatureKey = await keepImage(proof.signature);
     try {
-      await recordEvents([deliveredEvent(stop, proof, signatureKey)]);
+      await recordEvents([
+        deliveredEvent(stop, proof, signatureKey),
+        ...correctionEvents(stop, proof),
+      ]);
     } catch (error) {
       discardImage(signatureKey);
       throw error;

@@ -1,5 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 import { Keyboard } from 'react-native';
+import { swallowSecondTap } from '../parts/TapShield';
 
 /**
  * The driver's questions are at the top of the proof, and the recipient's part is at its end. This
@@ -16,6 +17,7 @@ export function useProofScroll(gaps) {
     if (!request) return;
     if (isRecipientsTurn) {
       Keyboard.dismiss();
+      swallowSecondTap();
       ref.current?.scrollToEnd({ animated: false });
     } else if (request === 'firstGap') {
       ref.current?.scrollTo({ y: 0, animated: false });

@@ -27,7 +27,7 @@ import { useIsSideways } from './useIsSideways';
 import { useScanning } from './useScanning';
 
 function Scanner({ deliveryRoute, stop, onBack, onDone }) {
-  const shortages = useShortages(stop.routeId);
+  const shortages = useShortages(stop);
   const scanning = useScanning(stop, shortages);
   const isFocused = useIsFocused();
   const isSideways = useIsSideways();

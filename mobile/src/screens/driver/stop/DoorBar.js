@@ -60,7 +60,7 @@ export function DoorBar({ route, stop }) {
       onPress: () => moveOn(navigation, route, stop),
     },
   };
-  const { small, main, stressed } = layoutOf(stop, useShortages(route.id));
+  const { small, main, stressed } = layoutOf(stop, useShortages(stop));
   const [primary, secondary] = [...main].reverse().map((name) => ({
     ...buttons[name],
     mode: name === stressed ? 'filled' : 'outlined',

@@ -10,6 +10,8 @@ import { FoldedLines } from '../parts/FoldedLines';
 import { GoodsLine } from '../parts/GoodsLine';
 import { differenceRemarks, loadingRemark, packageRemark } from '../parts/lineRemarks';
 
+const isCountedShort = (line) => !isUnchecked(line) && compare(line.scannedQty, line.quantity) < 0;
+
 function checkRemark(line) {
   if (isUnchecked(line)) return null;
   return compare(line.scannedQty, line.quantity) === 0
@@ -19,7 +21,9 @@ function checkRemark(line) {
 
 /** What to hand over, or once signed for, what was accepted. */
 export function StopGoods({ stop }) {
-  const shortages = useShortages(stop.routeId);
+  const shortages = useShortages(stop);
+  const isShort = (line) =>
+    isLineIncomplete(line) || isCountedShort(line) || Number(shortages[line.id]) > 0;
   const remarksOf = (line) => {
     if (!stop.pod) return [packageRemark(line), checkRemark(line), loadingRemark(line, shortages)];
     return isLineIncomplete(line) ? differenceRemarks(line) : [{ text: CHECK_LABELS[line.check] }];
@@ -31,7 +35,7 @@ export function StopGoods({ stop }) {
     >
       <FoldedLines
         lines={fragileFirst(stop.lines)}
-        mustShow={isLineIncomplete}
+        mustShow={isShort}
         renderLine={(line) => (
           <GoodsLine
             key={line.id}

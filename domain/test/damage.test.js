@@ -1,0 +1,47 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { damageNote } from '../damage.js';
+import {
+  correctionEvents,
+  damageEvent,
+  EMPTY_PROOF,
+  withDamagePhoto,
+  withFragileIntact,
+} from '../proofs.js';
+import { CAKE, damageReport, happened, proofOf, ROLLS, stopAfter } from './atTheDoor.js';
+
+const damaged = (...lineIds) => ({
+  amounts: Object.fromEntries(lineIds.map((id) => [id, { damagedQty: '1' }])),
+});
+
+test('damage reported from the proof differs as soon as the damaged amounts do', () => {
+  const proof = proofOf(stopAfter(), damaged(CAKE));
+  assert.equal(proof.damageStanding, 'unreported');
+  const draft = withDamagePhoto({ ...EMPTY_PROOF, ...damaged(CAKE) }, proof, 'dent');
+  const stop = stopAfter([happened(damageEvent(stopAfter(), proof, 'dent'))]);
+  const correctionOf = (changed) => correctionEvents(stop, proofOf(stop, changed))[0]?.note;
+
+  assert.equal(correctionOf(draft), undefined);
+  assert.match(
+    correctionOf({ ...draft, ...damaged(CAKE, ROLLS) }),
+    /Rolls: 1 piece damaged.*Cream cake/,
+  );
+  assert.match(correctionOf(withFragileIntact(draft, stop)), /Nothing was damaged/);
+});
+
+test("a report in the driver's own words covers the products it names, or else one", () => {
+  const standing = (note, draft) =>
+    proofOf(stopAfter([damageReport('dent', note)]), draft).damageStanding;
+  assert.equal(standing(null, damaged()), 'differs');
+  assert.equal(standing(null, damaged(ROLLS)), 'agrees');
+  assert.equal(standing('Crate fell', damaged(ROLLS, CAKE)), 'differs');
+  assert.equal(standing('cream cake crushed', damaged(CAKE)), 'agrees');
+  assert.equal(standing('cream cake crushed', damaged(ROLLS)), 'differs');
+});
+
+test('the damage note names each damaged line and fits a report', () => {
+  const { lines } = proofOf(stopAfter(), { amounts: { [CAKE]: { damagedQty: '1' } } });
+  assert.equal(damageNote(lines), 'Cream cake: 1 box damaged, 2 boxes accepted');
+  const many = Array(60).fill({ ...lines[1], name: '🍰'.repeat(9) });
+  assert.equal([...damageNote(many)].length, 500);
+});
