@@ -1,5 +1,6 @@
 import { isOfficeRole } from '#domain/states';
 import { forbidden } from '../services/errors.js';
+import { hasEverDriven } from '../services/routing/holders.js';
 
 const only = (isAllowed) => (req, _res, next) =>
   next(isAllowed(req.user.role) ? undefined : forbidden());
@@ -7,3 +8,9 @@ const only = (isAllowed) => (req, _res, next) =>
 export const adminOnly = only((role) => role === 'admin');
 export const officeOnly = only(isOfficeRole);
 export const driverOnly = only((role) => role === 'driver');
+
+/** A driver who is given another role may still have work waiting on their phone. */
+export const driversPastAndPresent =
+  (db) =>
+  async ({ user }, _res, next) =>
+    next(user.role === 'driver' || (await hasEverDriven(db, user.id)) ? undefined : forbidden());

@@ -3,7 +3,7 @@ import { Router } from 'express';
 import multer from 'multer';
 import { LIMITS } from '#domain/limits';
 import { choice, optional, record, uuid } from '#domain/schemas/fields';
-import { driverOnly } from '../middleware/roles.js';
+import { driversPastAndPresent } from '../middleware/roles.js';
 import { HttpError, invalid, notFound, parse } from '../services/errors.js';
 import { findImageFile, reportMissing, storeImage } from '../services/media/store.js';
 
@@ -32,14 +32,14 @@ export function mediaRouter(context) {
   const { db, settings } = context;
   const router = Router();
 
-  router.post('/media', driverOnly, imageForm, async (req, res) => {
+  router.post('/media', driversPastAndPresent(db), imageForm, async (req, res) => {
     if (!req.file) throw invalid({ file: HOW_TO_SEND });
     const key = parse(uploadSchema, req.body).id ?? randomUUID();
     await storeImage(context, req.user, key, req.file.buffer);
     res.status(201).json({ key });
   });
 
-  router.post('/media/:key/missing', driverOnly, async (req, res) => {
+  router.post('/media/:key/missing', driversPastAndPresent(db), async (req, res) => {
     const { key } = parse(keySchema, req.params);
     await reportMissing(db, req.user, key);
     res.json({ key });

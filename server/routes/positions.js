@@ -1,6 +1,6 @@
 import { Router } from 'express';
 import { positionBatchSchema } from '#domain/schemas/events';
-import { driverOnly, officeOnly } from '../middleware/roles.js';
+import { driversPastAndPresent, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { listQuery } from '../services/paging.js';
 import { latestPositions, trackOf } from '../services/positions/read.js';
@@ -17,7 +17,7 @@ export function positionsRouter({ db }) {
     latestPositions(db, orgId, page).then(prepared),
   );
 
-  router.post('/positions', driverOnly, async (req, res) => {
+  router.post('/positions', driversPastAndPresent(db), async (req, res) => {
     res.json(await receive(req.user, parse(positionBatchSchema, req.body).positions));
   });
 

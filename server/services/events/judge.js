@@ -13,7 +13,7 @@ import { rememberRecipient } from '../routing/recipients.js';
 import { replaceStop } from '../routing/save.js';
 import { settleLateProofs } from './lateProofs.js';
 import { openRoutes } from './openRoutes.js';
-import { keepRejectedProof } from './rejectedProof.js';
+import { keepRejected } from './rejectedProof.js';
 
 const rejected = (message) => ({ status: 'rejected', message });
 const idOf = ({ event, id }) => event?.id ?? uuid().safeParse(id).data;
@@ -81,8 +81,8 @@ export async function judgeEvents(trx, driver, entries) {
 
   const results = [];
   for (const entry of entries) {
-    const result = await judge(session, entry);
-    if (result.status === 'rejected') await keepRejectedProof(session, entry, result.message);
+    let result = await judge(session, entry);
+    if (result.status === 'rejected') result = await keepRejected(session, entry, result);
     results.push({ id: entry.id, ...result });
   }
 

@@ -1,6 +1,7 @@
 import { inBatches } from '../../config/rows.js';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
 import { vehicleRows } from '../records/rows.js';
+import { lastRestoreId } from '../restores.js';
 import { together } from '../together.js';
 import { currentRouteIds } from './current.js';
 import { routeFromRow, routesWithIds, withStops } from './load.js';
@@ -9,7 +10,9 @@ import { withRecentRecipients } from './recipients.js';
 
 async function addOutlines(db, orgId, driverIds, outlines) {
   const { today: date, utcOffsets } = withCalendar(await getOrganization(db, orgId));
-  for (const id of driverIds) outlines.set(id, { date, utcOffsets, vehicle: null, routes: [] });
+  const restoreId = await lastRestoreId(db);
+  for (const id of driverIds)
+    outlines.set(id, { date, utcOffsets, restoreId, vehicle: null, routes: [] });
   const ofTheseDrivers = (query) => query.whereIn('driverId', driverIds);
   const [vehicles, routes] = await Promise.all([
     db('vehicles').where(ofTheseDrivers),
