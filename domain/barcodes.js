@@ -28,9 +28,25 @@ function expandUpcE(text) {
   return null;
 }
 
+function upcEsOf(key) {
+  const [, upcA] = /^00(\d{12})$/.exec(key) ?? [];
+  if (!upcA) return [];
+  const part = (from, to) => upcA.slice(from, to);
+  return [
+    part(0, 3) + part(8, 11) + upcA[3],
+    `${part(0, 4)}${part(9, 11)}3`,
+    `${part(0, 5)}${upcA[10]}4`,
+    part(0, 6) + upcA[10],
+  ]
+    .map((digits) => digits + upcA[11])
+    .filter((upcE) => expandUpcE(upcE) === upcA);
+}
+
 /**
- * Every key that a code can stand for, its own first. Eight digits may be an EAN-8 or a UPC-E, and
- * readers differ on whether they expand the latter.
+ * The key of every SKU that a code can stand for, its own first. Eight digits may be an EAN-8 or a
+ * UPC-E, and readers differ on whether they expand the latter.
  */
-export const barcodeKeys = (code) =>
-  [code, expandUpcE(code.trim())].filter(Boolean).map(barcodeKey);
+export function barcodeKeys(code) {
+  const expanded = barcodeKey(expandUpcE(code.trim()) ?? code);
+  return [...new Set([barcodeKey(code), expanded, ...upcEsOf(expanded).map(barcodeKey)])];
+}

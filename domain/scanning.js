@@ -25,7 +25,7 @@ export const loadedQty = (line, shortages) => minus(line.quantity, shortages[lin
 /** What one label is worth, or null where it only names the product. */
 function amountOnLabel(line, label) {
   if (line.unitType === 'weight') return label?.netKg ?? null;
-  return label?.count ?? (line.unitType === 'box' ? '1' : null);
+  return label?.count ?? (line.unitType === 'box' ? '1' : (label?.piecesInside ?? null));
 }
 
 /** Its amount came from the order or from the driver, not from a label, so it may be edited. */

@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
+import { readFile } from 'node:fs/promises';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
 import { barcodeKey } from '../barcodes.js';
+import { readingsOfKeys } from '../keyboards.js';
 import { findLine, readLabel } from '../labels.js';
 import { LIMITS } from '../limits.js';
 
@@ -57,8 +59,8 @@ describe('a SKU and a scan', () => {
 
 describe('a GS1 label', () => {
   const amounts = (fields) => {
-    const { count, netKg } = readLabel(`0104006381333931${fields}`);
-    return [count, netKg];
+    const { count, piecesInside, netKg } = readLabel(`0104006381333931${fields}`);
+    return [count ?? piecesInside, netKg];
   };
 
   it('gives its net weight as an exact decimal', () => {
@@ -72,11 +74,84 @@ describe('a GS1 label', () => {
     assert.deepEqual(amounts('376'), ['6', null]);
   });
 
-  it('gives no amount for a gross weight, pounds or a count that is not digits', () => {
-    for (const fields of ['3303002350', '3202000500', '301e3', '30-4']) {
+  it('gives pounds and troy ounces in kilograms, and prefers the kilograms beside them', () => {
+    assert.deepEqual(amounts('3202000500'), [null, '2.268']);
+    assert.deepEqual(amounts('3560000100'), [null, '3.11']);
+    assert.deepEqual(amounts('32020005003102000227'), [null, '2.27']);
+  });
+
+  it('gives no amount for a gross weight or a count that is not digits', () => {
+    for (const fields of ['3303002350', '3402000500', '301e3', '30-4']) {
       assert.deepEqual(amounts(fields), [null, null], fields);
     }
   });
+
+  it("finds the weight behind every field of GS1's dictionary", async () => {
+    // bwip-js carries the dictionary, as each field's parts followed by its identifiers.
+    const source = await readFile(new URL('../barcode.ps', import.meta.resolve('bwip-js')), 'utf8');
+    const entries = source
+      .split('/gs1syntax <<')[1]
+      .split(/^ {4}>>/m)[0]
+      .split('/parts')
+      .slice(1);
+    const fields = entries.flatMap((entry) => {
+      const parts = [...entry.matchAll(/\/cset \/(\w) .*?\/max +(\d+)/g)];
+      const value = parts.map(([, set, length]) => (set === 'N' ? '3' : 'A').repeat(length));
+      return [...entry.matchAll(/\((\d+)\) exch dup/g)].map(([, id]) => id + value.join(''));
+    });
+    assert.ok(fields.length > 500 && fields.some((field) => field.startsWith('717')));
+    const needsNoSeparator = /^(0[0-3]|1[1-7]|20|3[1-6]|41)/;
+    for (const field of fields.filter((other) => !other.startsWith('310'))) {
+      for (const separator of needsNoSeparator.test(field) ? ['', GS] : [GS]) {
+        assert.equal(amounts(`${field}${separator}3103002350`)[1], '2.35', field);
+      }
+    }
+  });
+});
+
+describe('a GS1 Digital Link', () => {
+  const read = (link) => {
+    const label = readLabel(link);
+    const line = findLine([{ sku: '4012345000016' }], label);
+    return line && (label.netKg ?? label.count ?? label.piecesInside ?? 'no amount');
+  };
+
+  for (const [link, amount] of [
+    ['https://example.com/01/04012345000016?3103=002350', '2.35'],
+    ['HTTPS://EXAMPLE.COM/01/04012345000016/', 'no amount'],
+    ['http://example.com:81/shop/en/01/04012345000016/22/A/10/B%2F1/21/30?17=270131&30=6', '6'],
+    ['https://example.com/01/4012345000016?linkType=all;3202=000500#top', '2.268'],
+    ['https://id.gs1.org/gtin/04012345000016/lot/A1?exp=270131&3103=002350', '2.35'],
+    ['https://example.com/00/340123450000000017?02=04012345000016&37=12', '12'],
+    // Compressed by GS1's own toolkit.
+    ['https://example.com/AQdMZMwAoGIGASXA', '2.35'],
+    ['https://example.com/LQdMZMwAoAElw', '2.35'],
+    ['https://example.com/AQdMZMwAoGIGASXeDfooYNtqs', '2.35'],
+    ['https://example.com/DgdMZMwAoFCBXnAIIVCYgYBJc', '2.35'],
+    ['https://example.com/AQdMZMwAoCAGPYug-ZkMJhxY15kBAA-g', '2.268'],
+    ['https://example.com/PAdMZMwAoAA-ggBj2QASGEw4sa8kBCqyQQESQkM', '2.268'],
+  ]) {
+    it(`reads ${link}`, () => assert.equal(read(link), amount));
+  }
+
+  it('is not any address with the number in it', () => {
+    for (const path of ['', '/', '/4012345000016', '/101/04012345000016', '/01/040123450000167']) {
+      assert.equal(read(`https://example.com${path}`), undefined, path);
+    }
+  });
+});
+
+it('reads what a US scanner typed in another keyboard layout', () => {
+  for (const [sku, typed] of [
+    ['4006381333931', `'àà-"_&"""ç"&`],
+    ['4006381333931', `'àà§"!&"""ç"&`],
+    ['4006381333931', 'čééžšá+šššíš+'],
+    ['WAM-1', 'ZQ?)&'],
+    ['RYE-750', 'RZEß750'],
+    ['RYE-750', 'КНУ-750'],
+  ]) {
+    assert.ok(readingsOfKeys(typed).includes(sku), typed);
+  }
 });
 
 describe('reading any text', () => {
@@ -88,7 +163,16 @@ describe('reading any text', () => {
 
   const pieces = fc.oneof(
     fc.constantFrom(GS, ']C1', ']d2', '(', ')', '(01)', '01', '02', '10', '17', '30', '37', '310'),
-    fc.constantFrom('0104006381333931', '\0', ' ', '__proto__'),
+    fc.constantFrom(
+      'https://a/',
+      '01/04006381333931',
+      '?30=',
+      '/LQ',
+      '0104006381333931',
+      '\0',
+      ' ',
+      '__proto__',
+    ),
     fc.stringMatching(/^\d{1,14}$/),
     fc.string({ unit: 'binary', maxLength: 6 }),
   );

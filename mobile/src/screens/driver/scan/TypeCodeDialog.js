@@ -1,3 +1,4 @@
+import { ungrouped } from '@bakery/domain/labels';
 import { LIMITS } from '@bakery/domain/limits';
 import { record, text } from '@bakery/domain/schemas/fields';
 import { Button } from '../../../components/Button';
@@ -5,10 +6,6 @@ import { Dialog } from '../../../components/Dialog';
 import { FormField, useSchemaForm, VERBATIM } from '../../../components/form';
 
 const schema = record({ code: text(LIMITS.barcodeLength, 'Type the code under the bars') });
-
-// Under the bars an EAN is printed in groups, such as "4 006381 333931".
-const GROUPED_GTIN = /^(\d ?){8}$|^(\d ?){12,14}$/;
-const ungrouped = (code) => (GROUPED_GTIN.test(code) ? code.replaceAll(' ', '') : code);
 
 /** `lines` decide the keypad: digits alone, unless one of their SKUs needs more. */
 export function TypeCodeDialog({ lines, onCode, onClose }) {
