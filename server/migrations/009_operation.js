@@ -1,5 +1,5 @@
 import { insertRows } from '../config/rows.js';
-import { searchForm } from '../services/search.js';
+import { listingOf } from '../services/search.js';
 
 const FINISHED = ['delivered', 'partial', 'failed'];
 const STOPS_AT_ONCE = 500;
@@ -34,7 +34,10 @@ async function keepDeliveredNames(db) {
       names.set(JSON.stringify([storeId, code, name]), { storeId, code, name });
     }
   }
-  const withSearchText = (row) => ({ ...row, searchText: searchForm(`${row.name} ${row.code}`) });
+  const withSearchText = (row) => ({
+    ...row,
+    searchText: listingOf([row.name, row.code]).searchText,
+  });
   await insertRows(db, 'delivered_names', [...names.values()].map(withSearchText));
 }
 

@@ -2,13 +2,11 @@ import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../config/database.js';
 import { conflict, HttpError, notFound } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
-import { matchesSearch, searchForm } from '../search.js';
+import { bestMatchFirst, listingOf, matchesSearch } from '../search.js';
 import { hashPassword, isPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
 
-const listingOf = ({ displayName, email }) => ({
-  searchText: searchForm(`${displayName} ${email}`),
-});
+const userListing = ({ displayName, email }) => listingOf([displayName, email]);
 
 function emailTaken(field) {
   const message = 'This email address is already in use on this server';
@@ -21,7 +19,7 @@ const DUPLICATE = ['SQLITE_CONSTRAINT_UNIQUE', '23505'];
 /** Emails are unique across organizations, which no organization's lock can see to. */
 export async function insertUser(trx, values, emailField) {
   const [row] = await trx('users')
-    .insert({ id: randomUUID(), active: true, ...values, ...listingOf(values) })
+    .insert({ id: randomUUID(), active: true, ...values, ...userListing(values) })
     .onConflict('email')
     .ignore()
     .returning('*');
@@ -49,7 +47,7 @@ export async function changeUser(trx, row, changes) {
     await trx('vehicles').where({ driverId: row.id }).update({ driverId: null });
   await trx('users')
     .where({ id: row.id })
-    .update({ ...changes, ...listingOf(changed) });
+    .update({ ...changes, ...userListing(changed) });
   return changed;
 }
 
@@ -96,7 +94,8 @@ const usersOf = (db, orgId, q) =>
     .select('users.*')
     .where('users.orgId', orgId)
     .modify(matchesSearch, 'users', q)
-    .orderBy(['users.searchText', 'users.id']);
+    .modify(bestMatchFirst, 'users', q)
+    .orderBy(['users.sortKey', 'users.id']);
 
 export async function listUsers(db, orgId, query) {
   const users = usersOf(db, orgId, query.q).where(filtersIn(query, ['role']));

@@ -2,7 +2,7 @@
 import { hasSameLines, isOrderFinished } from '#domain/goods';
 import { loadOfLines } from '#domain/loads';
 import { loadStops } from '../routing/load.js';
-import { matchesSearch, searchForm } from '../search.js';
+import { listingOf, matchesSearch } from '../search.js';
 
 /** Its stop has the names and loads. This keeps the rest, and makes the store's name findable. */
 export async function rememberDelivery(trx, { orderId, store }) {
@@ -16,7 +16,7 @@ export async function rememberDelivery(trx, { orderId, store }) {
     });
   const { id: storeId, code, name } = store;
   await trx('delivered_names')
-    .insert({ storeId, code, name, searchText: searchForm(`${name} ${code}`) })
+    .insert({ storeId, code, name, searchText: listingOf([name, code]).searchText })
     .onConflict()
     .ignore();
 }

@@ -1,4 +1,5 @@
 import { barcodeKey } from '#domain/barcodes';
+import { skuKeysIn } from '#domain/labels';
 import { choice, optional } from '#domain/schemas/fields';
 import { productSchema } from '#domain/schemas/records';
 import { CATEGORIES } from '#domain/states';
@@ -22,7 +23,7 @@ export const products = recordService({
   schema: productSchema,
   rows: productRows,
   // Two SKUs that one scan would match are the same SKU.
-  unique: { field: 'sku', label: 'SKU', keyOf: barcodeKey },
+  unique: { field: 'sku', label: 'SKU', keyOf: barcodeKey, keysIn: skuKeysIn },
   searchFields: ['name', 'sku', 'packageLabel'],
   filters: { category: optional(choice(CATEGORIES)) },
   check: checkUnitType,

@@ -2,15 +2,13 @@ import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../config/database.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
-import { matchesSearch, searchForm, searchQuery } from '../search.js';
-
-// Short enough for an index entry, whatever the script.
-const SORT_KEY_LENGTH = 200;
+import { bestMatchFirst, listingOf, matchesSearch, searchQuery } from '../search.js';
 
 /**
  * List, get, create, update and soft delete for stores, products and vehicles. A `kind` has:
  * - `table`, `noun`, its `schema` and its `rows` codec;
- * - `unique: { field, label, keyOf }`, the field that no two records may share;
+ * - `unique: { field, label, keyOf }`, the field that no two records may share, with
+ *   `keysIn(q)` if a search can spell it in more ways than one;
  * - `searchFields`, the first of which names a record and orders the list;
  * - `useOf(trx, record)`, which says what keeps it from being deleted, if anything;
  * - optionally `filters`, the columns that narrow its list, `addColumns(query, db)`,
@@ -19,8 +17,9 @@ const SORT_KEY_LENGTH = 200;
 export function recordService(kind) {
   const { table, noun, schema, rows, unique, searchFields, filters = {} } = kind;
 
+  const keysIn = (q) => (q ? (unique.keysIn?.(q) ?? [unique.keyOf(q)]) : []);
   const matching = (db, orgId, q) =>
-    db(table).where({ orgId, deleted: false }).modify(matchesSearch, table, q);
+    db(table).where({ orgId, deleted: false }).modify(matchesSearch, table, q, keysIn(q));
 
   function select(db, orgId, q) {
     const query = matching(db, orgId, q).select('*');
@@ -36,8 +35,7 @@ export function recordService(kind) {
 
   async function list(db, { orgId }, query) {
     const found = select(db, orgId, query.q).where(filtersIn(query, Object.keys(filters)));
-    // Someone who types a whole code means that record.
-    if (query.q) found.orderByRaw('?? = ? desc', ['uniqueKey', unique.keyOf(query.q)]);
+    found.modify(bestMatchFirst, table, query.q, keysIn(query.q));
     const { items, total } = await pageOf(found.orderBy(['sortKey', 'id']), query);
     return { items: items.map(rows.fromRow), total };
   }
@@ -51,9 +49,8 @@ export function recordService(kind) {
       throw conflict(message, { [unique.field]: message });
     }
     await kind.check?.(trx, record, before);
-    const searchText = searchForm(searchFields.map((field) => record[field] ?? '').join(' '));
-    const sortKey = searchText.slice(0, SORT_KEY_LENGTH);
-    return { ...rows.toRow(record), uniqueKey, searchText, sortKey };
+    const listing = listingOf(searchFields.map((field) => record[field]));
+    return { ...rows.toRow(record), uniqueKey, ...listing };
   }
 
   const create = (db, user, body) =>

@@ -41,6 +41,14 @@ async function openRelease(t, release) {
 test('the first release has a fixture', () => assert.ok(releases.includes('0.1.0')));
 
 for (const release of releases) {
+  test(`the stores of ${release} are found and sorted like new ones`, async (t) => {
+    const office = await openRelease(t, release);
+    const [store] = (await office.get('/stores')).items;
+    const twin = await office.post('/stores', { ...store, code: `${store.code}x` });
+    const { items } = await office.get(`/stores?q=${encodeURIComponent(store.name)}`);
+    assert.deepEqual([items[0].id, items[1].id], [store.id, twin.id]);
+  });
+
   test(`the data of ${release} opens whole`, async (t) => {
     const office = await openRelease(t, release);
     const itemsOf = async (address) => (await office.get(address)).items;

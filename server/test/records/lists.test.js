@@ -6,6 +6,9 @@ const server = await standInForFile();
 
 const namesIn = ({ items }) => items.map(({ name, plate }) => name ?? plate);
 
+const namesFound = async (office, path, q) =>
+  namesIn(await office.get(`${path}?q=${encodeURIComponent(q)}`));
+
 async function bakeryWithStores(names) {
   const office = await openBakery(server);
   for (const name of names) await office.addStore({ name });
@@ -36,6 +39,74 @@ test('a whole code comes before other matches', async () => {
   await office.addStore({ name: 'Abbey', code: 'K12' });
   await office.addStore({ name: 'Zoo', code: 'K1' });
   assert.deepEqual(namesIn(await office.get('/stores?q=k1')), ['Zoo', 'Abbey']);
+});
+
+test('search takes the letters and signs of any keyboard', async () => {
+  const names = ["O'Neill", 'L’Épi', 'Cœur', 'Łąka', 'Brød', 'Nord–Ost', 'مَخبز'];
+  const office = await bakeryWithStores(names);
+  const searches = [
+    ['O’Neill', 'oneill', 'o´neill'],
+    ["l'epi"],
+    ['coeur'],
+    ['laka'],
+    ['brod'],
+    ['nord-ost'],
+    ['مخبز'],
+  ];
+  for (const [index, name] of names.entries())
+    for (const q of [name, ...searches[index]])
+      assert.deepEqual(await namesFound(office, '/stores', q), [name], q);
+});
+
+test('a product is found by every code that a scan would match', async () => {
+  const office = await openBakery(server);
+  await office.addProduct({ name: 'Long', sku: '042100005264' });
+  await office.addProduct({ name: 'Short', sku: '01234565' });
+  const codes = {
+    Long: [
+      '0042100005264',
+      '04252614',
+      '0 42100 00526 4',
+      '010004210000526410A\x1d3103002350',
+      '(01)00042100005264(10)A',
+      'https://example.com/01/00042100005264',
+    ],
+    Short: ['012345000065', '0100012345000065'],
+  };
+  for (const [name, spellings] of Object.entries(codes))
+    for (const q of spellings)
+      assert.deepEqual(await namesFound(office, '/products', q), [name], q);
+  assert.deepEqual(await namesFound(await openBakery(server), '/products', '04252614'), []);
+});
+
+test('a whole name comes first, then names that start so, and 2 comes before 10', async () => {
+  const office = await bakeryWithStores([
+    'Filiale 102',
+    'Filiale 10',
+    'Filiale 20',
+    'Filiale 2',
+    'Alte Filiale 2',
+  ]);
+  assert.deepEqual(await namesFound(office, '/stores', ''), [
+    'Alte Filiale 2',
+    'Filiale 2',
+    'Filiale 10',
+    'Filiale 20',
+    'Filiale 102',
+  ]);
+  assert.deepEqual((await namesFound(office, '/stores', 'filiale 2')).slice(0, 3), [
+    'Filiale 2',
+    'Filiale 20',
+    'Alte Filiale 2',
+  ]);
+
+  for (const name of ['Almond croissant', 'Croissant 12', 'Croissant'])
+    await office.addProduct({ name });
+  assert.deepEqual(await namesFound(office, '/products', 'Croissant'), [
+    'Croissant',
+    'Croissant 12',
+    'Almond croissant',
+  ]);
 });
 
 test('a list is sorted by name, and each page tells the whole total', async () => {
