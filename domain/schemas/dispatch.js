@@ -36,7 +36,17 @@ export const routeStopsSchema = record({
 
 export const publishSchema = record({ driverId: optional(reference()) });
 
-export const handOverSchema = record({ driverId: reference('Choose a driver') });
+export const addStopSchema = record({ orderId: reference('Choose an order') });
+
+export const routeChangeSchema = record({
+  driverId: optional(reference('Choose a driver')),
+  vehicleId: optional(reference('Choose a vehicle')),
+  startTime: optional(clockTime),
+  depot: optional(place),
+}).refine((changes) => Object.values(changes).some(Boolean), {
+  path: ['driverId'],
+  message: 'Choose a driver, or give a vehicleId, startTime or depot',
+});
 
 export const closeStopSchema = record({ outcome: choice(['delivered', 'failed']), note });
 

@@ -1,26 +1,32 @@
 import { Router } from 'express';
 import {
+  addStopSchema,
   emptyRouteSchema,
-  handOverSchema,
   optimizeSchema,
   publishSchema,
+  routeChangeSchema,
   routeStopsSchema,
 } from '#domain/schemas/dispatch';
-import { date, optional } from '#domain/schemas/fields';
+import { choice, date, optional, record, reference } from '#domain/schemas/fields';
 import { driverOnly, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { listQuery } from '../services/paging.js';
-import { setRouteStops } from '../services/routing/arrange.js';
+import { addStop, setRouteStops } from '../services/routing/arrange.js';
+import { whoIsFree } from '../services/routing/availability.js';
 import { createEmptyDraft, deleteDraft } from '../services/routing/drafts.js';
 import { optimize } from '../services/routing/optimize.js';
 import { overviewReader } from '../services/routing/overview.js';
-import { handOverRoute, publishRoute } from '../services/routing/publish.js';
+import { listPlacements } from '../services/routing/placements.js';
+import { getPlan } from '../services/routing/plans.js';
+import { changeRoute, publishRoute } from '../services/routing/publish.js';
 import { getRoute, listRoutes } from '../services/routing/read.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../services/together.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';
 
 const dateQuery = listQuery({ date: optional(date) });
+const planQuery = record({ date });
+const placementsQuery = record({ orderId: reference(), routes: optional(choice(['current'])) });
 
 export function routesRouter({ db }) {
   const router = Router();
@@ -39,6 +45,14 @@ export function routesRouter({ db }) {
     await sendTagged(req, res, await readOverview(req.user.orgId, parse(dateQuery, req.query)));
   });
 
+  router.get('/routes/plan', officeOnly, async (req, res) => {
+    res.json(await getPlan(db, req.user.orgId, parse(planQuery, req.query).date));
+  });
+
+  router.get('/routes/placements', officeOnly, async (req, res) => {
+    res.json(await listPlacements(db, req.user.orgId, parse(placementsQuery, req.query)));
+  });
+
   router.get('/routes', officeOnly, async (req, res) => {
     res.json(await listRoutes(db, req.user.orgId, parse(dateQuery, req.query)));
   });
@@ -55,8 +69,7 @@ export function routesRouter({ db }) {
   router.get('/routes/:id', sendRoute);
 
   router.patch('/routes/:id', officeOnly, async (req, res) => {
-    const { driverId } = parse(handOverSchema, req.body);
-    await handOverRoute(db, req.user.orgId, req.params.id, driverId);
+    await changeRoute(db, req.user.orgId, req.params.id, parse(routeChangeSchema, req.body));
     await sendRoute(req, res);
   });
 
@@ -69,6 +82,15 @@ export function routesRouter({ db }) {
     const { orderIds } = parse(routeStopsSchema, req.body);
     await setRouteStops(db, req.user.orgId, req.params.id, orderIds);
     await sendRoute(req, res);
+  });
+
+  router.post('/routes/:id/stops', officeOnly, async (req, res) => {
+    await addStop(db, req.user.orgId, req.params.id, parse(addStopSchema, req.body).orderId);
+    await sendRoute(req, res);
+  });
+
+  router.get('/routes/:id/availability', officeOnly, async (req, res) => {
+    res.json(await whoIsFree(db, req.user.orgId, req.params.id));
   });
 
   router.post('/routes/:id/publish', officeOnly, async (req, res) => {

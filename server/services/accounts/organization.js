@@ -2,6 +2,7 @@ import { dateIn, isTimeZone, utcOffsetsAround } from '#domain/calendar';
 import { organizationSchema } from '#domain/schemas/accounts';
 import { inTransaction } from '../../config/database.js';
 import { invalid, parse, withChanges } from '../errors.js';
+import { moveDraftsToZone } from '../routing/drafts.js';
 import { organizationRows } from './rows.js';
 
 export function checkTimeZone(zone, field) {
@@ -23,5 +24,6 @@ export const updateOrganization = (db, id, changes) =>
     const values = parse(organizationSchema, withChanges(current, changes));
     checkTimeZone(values.timezone, 'timezone');
     await trx('organizations').where({ id }).update(organizationRows.toRow(values));
+    await moveDraftsToZone(trx, id, values.timezone);
     return { ...current, ...values };
   });

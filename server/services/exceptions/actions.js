@@ -1,11 +1,13 @@
 // What a dispatcher can do about an exception. Each action resolves it.
 import { dateIn } from '#domain/calendar';
 import { formatDate } from '#domain/clock';
+import { isCurrentRoute } from '#domain/route/availability';
+import { decidesStop } from '#domain/route/reports';
 import { isStopOpen } from '#domain/states';
 import { inTransaction } from '../../config/database.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
-import { arrangeStops, takeOffRoute, unfinishedOrderIds } from '../routing/arrange.js';
+import { placeOrder, takeOffRoute } from '../routing/arrange.js';
 import { closedByOffice, refuseFinished, reopened, saveOutcome } from '../routing/close.js';
 import { loadRoute, loadRouteAround } from '../routing/load.js';
 import { replaceStop, saveRoute } from '../routing/save.js';
@@ -48,7 +50,12 @@ const canRetry = async (trx, { id, orderId, status }) =>
 export const resolveException = (db, user, id, { note, outcome }) =>
   resolveWith(db, user, id, async (trx, route, stop) => {
     if (!stop) return note;
-    if (!outcome && stop.status === 'exception')
+    const decides = decidesStop(id, stop);
+    if (outcome && stop.status === 'exception' && !decides)
+      throw conflict(
+        'Another report halted this stop and decides it. Resolve this one with a note alone.',
+      );
+    if (!outcome && decides)
       throw invalid({ outcome: 'The stop is not delivered: choose "failed" or "retry"' });
     if (outcome && stop.status === 'delivered')
       throw conflict('The stop has been delivered. Resolve the exception with a note alone.');
@@ -83,7 +90,9 @@ export const reassignException = (db, user, id, { routeId }) =>
     refuseUnmovable(stop);
     if (routeId === route.id) throw conflict('The stop is already on that route');
     const target = await loadRoute(trx, user.orgId, routeId);
+    if (!isCurrentRoute(target, Date.now()))
+      throw conflict(`That route was for ${formatDate(target.date)}. Choose a current one.`);
     if (target.date !== route.date) await moveOrderToDate(trx, stop.orderId, target.date);
-    await arrangeStops(trx, target, [...unfinishedOrderIds(target), stop.orderId]);
+    await placeOrder(trx, target, stop.orderId);
     return `Reassigned to ${target.vehicle.plate}, ${formatDate(target.date)}`;
   });

@@ -12,7 +12,8 @@ export async function planOrders(trx, stops) {
   for (const batch of inBatches(stops.map(({ id }) => id))) {
     await trx.raw(
       `update orders
-       set status = 'planned', "stopId" = stops.id, "routeId" = stops."routeId", "updatedAt" = ?
+       set status = 'planned', "stopId" = stops.id, "routeId" = stops."routeId", "updatedAt" = ?,
+         "leftOut" = null
        from stops where stops."orderId" = orders.id and stops.id in (${batch.map(() => '?')})`,
       [Date.now(), ...batch],
     );

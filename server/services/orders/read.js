@@ -31,7 +31,8 @@ export async function withLines(db, { linesTable, rows, marksOf }, orderRows) {
   }
   const orders = orderRows.map((row) => {
     const ownLines = linesByOrder.get(row.id);
-    return { ...rows.fromRow(row), ...marksOf?.(row), lines: ownLines, ...loadOfLines(ownLines) };
+    const load = loadOfLines(ownLines);
+    return { ...rows.fromRow(row), ...marksOf?.(row, load), lines: ownLines, ...load };
   });
   return withDeliveredFacts(db, orders);
 }

@@ -1,3 +1,4 @@
+import { unplannedReasonOf } from '#domain/route/unplanned';
 import { rowCodec } from '../../config/rows.js';
 
 export const lineRows = rowCodec({
@@ -12,9 +13,15 @@ export const ORDERS = {
   noun: 'Order',
   table: 'orders',
   linesTable: 'order_lines',
-  rows: rowCodec({ hidden: ['deleted', 'touched', 'standingDate'], instants: ['updatedAt'] }),
-  // Someone changed this day's order, so it no longer follows its standing order.
-  marksOf: (row) => ({ detached: Boolean(row.standingOrderId && row.touched) }),
+  rows: rowCodec({
+    hidden: ['deleted', 'touched', 'standingDate', 'leftOut'],
+    instants: ['updatedAt'],
+  }),
+  marksOf: (row, load) => ({
+    // Someone changed this day's order, so it no longer follows its standing order.
+    detached: Boolean(row.standingOrderId && row.touched),
+    unplannedReason: row.leftOut && unplannedReasonOf({ ...row, ...load }, JSON.parse(row.leftOut)),
+  }),
 };
 
 export const STANDING_ORDERS = {

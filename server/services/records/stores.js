@@ -18,6 +18,8 @@ export const stores = recordService({
 
 /** Every matching store, with no more than a map needs. */
 export async function listStorePins(db, { orgId }, { q }) {
-  const items = await stores.matching(db, orgId, q).select('id', 'code', 'name', 'lat', 'lng');
+  const items = await stores
+    .matching(db, orgId, q)
+    .select('id', 'code', 'name', 'lat', 'lng', 'windowStart', 'windowEnd');
   return { items, total: items.length };
 }

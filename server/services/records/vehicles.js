@@ -1,7 +1,8 @@
 import { vehicleSchema } from '#domain/schemas/records';
 import { foldCase } from '#domain/typed';
 import { conflict, invalid } from '../errors.js';
-import { useOfVehicle } from '../routing/vehicles.js';
+import { dropLapsedReasons } from '../routing/plans.js';
+import { refuseEditOfLoadedVehicle, useOfVehicle } from '../routing/vehicles.js';
 import { flagFilter } from '../paging.js';
 import { recordService } from './recordService.js';
 import { vehicleRows } from './rows.js';
@@ -22,6 +23,11 @@ function addDriver(query, db) {
   query.select(driver('displayName').as('driverName'), driver('users.active').as('driverActive'));
 }
 
+async function check(trx, vehicle, before) {
+  await checkDriver(trx, vehicle, before);
+  if (before) await refuseEditOfLoadedVehicle(trx, vehicle, before);
+}
+
 export const vehicles = recordService({
   table: 'vehicles',
   noun: 'Vehicle',
@@ -31,6 +37,7 @@ export const vehicles = recordService({
   searchFields: ['plate'],
   filters: { active: flagFilter },
   addColumns: addDriver,
-  check: checkDriver,
+  check,
+  onChange: (trx, { orgId }) => dropLapsedReasons(trx, orgId),
   useOf: useOfVehicle,
 });

@@ -1,13 +1,16 @@
 // Which orders ride on which van, and in what sequence.
 import { formatDate, toIso } from '#domain/clock';
+import { bestPlace, withOrderBefore } from '#domain/route/placement';
 import { isStopOpen } from '#domain/states';
 import { inTransaction } from '../../config/database.js';
 import { conflict, notFound } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
+import { refuseClash } from './availability.js';
 import { loadRoute } from './load.js';
 import { stopsForOrders } from './newStops.js';
-import { saveEdit } from './save.js';
+import { dropLapsedReasons } from './plans.js';
+import { recalculated, saveEdit } from './save.js';
 import { refuseOverload } from './vehicles.js';
 
 /** A draft forgets these orders' unfinished stops. A published route keeps them, closed. */
@@ -54,11 +57,10 @@ function interleave(stops, unfinished) {
   return [...stops.map((stop) => (isStopOpen(stop) ? waiting.shift() : stop)), ...waiting];
 }
 
-export const unfinishedOrderIds = (route) =>
-  route.stops.filter(isStopOpen).map((stop) => stop.orderId);
+const unfinishedOrderIds = (route) => route.stops.filter(isStopOpen).map((stop) => stop.orderId);
 
 /** Makes `orderIds` the route's unfinished stops, in that sequence. */
-export async function arrangeStops(trx, route, orderIds) {
+async function arrangeStops(trx, route, orderIds) {
   const present = unfinishedOrderIds(route);
   if (present.join() === orderIds.join()) return;
   const [isPresent, isWanted] = [new Set(present), new Set(orderIds)];
@@ -72,11 +74,27 @@ export async function arrangeStops(trx, route, orderIds) {
   const arranged = { ...route, stops: interleave(stops, unfinished) };
   // A draft may be overloaded while the dispatcher works on it.
   if (route.status !== 'draft' && added.length > 0) refuseOverload(arranged);
+  await refuseClash(trx, route, recalculated(arranged));
 
   await saveEdit(trx, route, arranged);
   await reopenOrders(trx, leaving);
   await planOrders(trx, added);
+  await dropLapsedReasons(trx, route.orgId);
 }
+
+/** Puts the order in its best place. One that is on the route already stays where it is. */
+export async function placeOrder(trx, route, orderId) {
+  const present = unfinishedOrderIds(route);
+  if (present.includes(orderId)) return;
+  const [stop] = await stopsForOrders(trx, route, await loadMovableOrders(trx, route, [orderId]));
+  const { before } = bestPlace(route, stop, Date.now());
+  await arrangeStops(trx, route, withOrderBefore(present, orderId, before));
+}
+
+export const addStop = (db, orgId, routeId, orderId) =>
+  inTransaction(db, orgId, async (trx) =>
+    placeOrder(trx, await loadRoute(trx, orgId, routeId), orderId),
+  );
 
 export const setRouteStops = (db, orgId, routeId, orderIds) =>
   inTransaction(db, orgId, async (trx) => {

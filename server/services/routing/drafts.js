@@ -7,8 +7,9 @@ import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
-import { loadRoute, loadRoutes, routesWithIds } from './load.js';
+import { loadRoute, loadRoutes, routesOf, routesWithIds } from './load.js';
 import { stopsForOrders } from './newStops.js';
+import { dropLapsedReasons } from './plans.js';
 import { insertRoute, recalculated, saveEdit } from './save.js';
 import { loadUsableVehicles } from './vehicles.js';
 
@@ -41,7 +42,14 @@ export async function insertDraft(trx, departure, vehicleId, stops) {
 export const createEmptyDraft = (db, orgId, request) =>
   inTransaction(db, orgId, async (trx) => {
     await loadUsableVehicles(trx, orgId, [request.vehicleId], 'vehicleId');
-    return insertDraft(trx, await departureOf(trx, orgId, request), request.vehicleId, []);
+    const id = await insertDraft(
+      trx,
+      await departureOf(trx, orgId, request),
+      request.vehicleId,
+      [],
+    );
+    await dropLapsedReasons(trx, orgId);
+    return id;
   });
 
 /** No driver has seen a draft, so it leaves no trace. */
@@ -59,6 +67,7 @@ export const deleteDraft = (db, orgId, id) =>
     if (route.status !== 'draft')
       throw conflict('A published route cannot be deleted. Take its stops off instead.');
     await discardDrafts(trx, [id]);
+    await dropLapsedReasons(trx, orgId);
   });
 
 /** The draft with its stores and lines as they are now. */
@@ -72,6 +81,16 @@ export async function withCurrentRecords(trx, draft) {
     return isDeepStrictEqual({ ...current, etaAt, late, lateMinutes }, stop) ? stop : current;
   });
   return recalculated({ ...draft, stops });
+}
+
+/** A draft's start and windows are clock times, so they move with the organization's time zone. */
+export async function moveDraftsToZone(trx, orgId, timezone) {
+  const drafts = routesOf(trx, orgId).where('routes.status', 'draft');
+  for (const draft of await loadRoutes(trx, drafts.whereNot('routes.timezone', timezone))) {
+    const { startAt, utcOffsets } = await departureOf(trx, orgId, draft);
+    const moved = { ...draft, timezone, startAt, utcOffsets };
+    await saveEdit(trx, draft, await withCurrentRecords(trx, moved));
+  }
 }
 
 /** Carries an edit of a store or product into the drafts that use it. */

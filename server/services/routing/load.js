@@ -1,5 +1,5 @@
 import { rowCodec, selectByIds } from '../../config/rows.js';
-import { notFound } from '../errors.js';
+import { HttpError, notFound } from '../errors.js';
 import { vehicleRows } from '../records/rows.js';
 
 export const UNFINISHED = ['published', 'in_progress'];
@@ -50,9 +50,15 @@ export async function withStops(db, routes) {
 /** The whole routes that one of those queries finds. */
 export const loadRoutes = async (db, query) => withStops(db, (await query).map(routeFromRow));
 
+export const routeNotFound = () =>
+  new HttpError(
+    404,
+    'Route not found. If it was a draft, someone has optimized that day again or discarded it: the planner shows the routes as they are now.',
+  );
+
 export async function loadRoute(db, orgId, id) {
   const [route] = await loadRoutes(db, routesOf(db, orgId).where('routes.id', id));
-  if (!route) throw notFound('Route');
+  if (!route) throw routeNotFound();
   return route;
 }
 

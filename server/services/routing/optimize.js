@@ -1,19 +1,23 @@
 import { isDeepStrictEqual } from 'node:util';
-import { formatDate } from '#domain/clock';
+import { formatDate, toMillis } from '#domain/clock';
 import { LIMITS } from '#domain/limits';
+import { timeOut } from '#domain/route/availability';
+import { withPlannedTimes } from '#domain/schedule';
 import { inTransaction } from '../../config/database.js';
 import { planRoutes } from '../../planner/index.js';
 import { conflict, HttpError } from '../errors.js';
 import { loadOrders } from '../orders/read.js';
+import { loadCommitments, vehiclesNotFree } from './availability.js';
 import { departureOf, discardDrafts, insertDraft } from './drafts.js';
 import { loadRoutes, routesWithIds } from './load.js';
 import { stopsForOrders } from './newStops.js';
+import { rememberPlan } from './plans.js';
 import { presentRoute } from './read.js';
-import { loadUsableVehicles, vehiclesStillOut } from './vehicles.js';
+import { loadUsableVehicles } from './vehicles.js';
 
 const ATTEMPTS = 3;
 const REPEAT_SECONDS = 1;
-const NO_VEHICLE_FREE = 'No room left: every chosen vehicle is still on a published route';
+const NO_VEHICLE_FREE = 'No room left: every chosen vehicle is on a published route.';
 
 const draftsOn = (db, { orgId, date }) => db('routes').where({ orgId, status: 'draft', date });
 
@@ -39,18 +43,24 @@ function plannerOrderOf({ orderId, store, ...stop }) {
   return { id: orderId, ...visit, loadKg, loadL, fragileKg };
 }
 
-/** The stops to be placed, and the `job`: everything that the search's answer depends on. */
-async function readSituation(db, orgId, request) {
+/**
+ * The stops to be placed, and the `job`: everything that the search's answer depends on. Its vans
+ * are free from the start to `freeUntil`.
+ */
+async function readSituation(db, orgId, request, freeUntil) {
   const chosen = await loadUsableVehicles(db, orgId, request.vehicleIds, 'vehicleIds');
   const departure = await departureOf(db, orgId, request);
   const stops = await stopsForOrders(db, departure, await ordersToPlan(db, departure));
-  const skippedVehicles = await vehiclesStillOut(db, departure, request.vehicleIds);
+  const commitments = await loadCommitments(db, orgId);
+  const from = toMillis(departure.startAt);
+  const skippedVehicles = vehiclesNotFree(chosen, { from, until: freeUntil ?? from }, commitments);
   const vehicles = chosen
     .filter(({ id }) => !skippedVehicles.some(({ vehicleId }) => vehicleId === id))
     .map(({ id, capacityKg, capacityL }) => ({ id, capacityKg, capacityL }));
   const { depot, travel, startAt } = departure;
   const job = { depot, travel, startAt, vehicles, orders: stops.map(plannerOrderOf) };
-  return { departure, stops, skippedVehicles, job };
+  const stopOf = new Map(stops.map((stop) => [stop.orderId, stop]));
+  return { departure, stopOf, chosen, commitments, skippedVehicles, job };
 }
 
 async function search(job, seconds) {
@@ -63,34 +73,56 @@ async function search(job, seconds) {
   });
 }
 
-async function replaceDrafts(trx, { departure, stops, skippedVehicles }, plan) {
+/** The latest return among the plan's routes that run into a later published one, if any do. */
+function returnOfOverrun({ departure, stopOf, chosen, commitments }, plan) {
+  const returns = plan.routes.flatMap(({ vehicleId, orderIds }) => {
+    const stops = orderIds.map((orderId) => stopOf.get(orderId));
+    const time = timeOut(withPlannedTimes({ ...departure, stops }), Date.now());
+    const van = chosen.filter(({ id }) => id === vehicleId);
+    return vehiclesNotFree(van, time, commitments).length > 0 ? [time.until] : [];
+  });
+  return returns.length > 0 ? Math.max(...returns) : null;
+}
+
+async function replaceDrafts(trx, { departure, stopOf, chosen, skippedVehicles, job }, plan) {
   await discardDrafts(trx, await draftsOn(trx, departure).pluck('id'));
-  const stopOf = new Map(stops.map((stop) => [stop.orderId, stop]));
   const ids = [];
   for (const { vehicleId, orderIds } of plan.routes) {
     const planned = orderIds.map((orderId) => stopOf.get(orderId));
     ids.push(await insertDraft(trx, departure, vehicleId, planned));
   }
   const drafts = await loadRoutes(trx, routesWithIds(trx, ids));
-  return { routes: drafts.map(presentRoute), unplanned: plan.unplanned, skippedVehicles };
+  const unplanned = await rememberPlan(trx, departure, {
+    ticked: chosen.map(({ id }) => id),
+    vehicleIds: job.vehicles.map(({ id }) => id),
+    unplanned: plan.unplanned.map(({ orderId, reason }) => ({ stop: stopOf.get(orderId), reason })),
+  });
+  return { routes: drafts.map(presentRoute), unplanned, skippedVehicles };
 }
 
 /**
  * The search holds no lock, so drivers and the office carry on meanwhile. Its answer is stored only
- * if the job still reads the same; otherwise a short search answers the new one.
+ * if the job still reads the same; otherwise a short search answers the new one. So it does when a
+ * route would run into a published one: that takes at least one more van out of the job each time.
  */
 export async function optimize(db, orgId, request) {
   let { job } = await readSituation(db, orgId, request);
   let seconds = request.seconds ?? undefined;
-  for (let attempt = 1; attempt <= ATTEMPTS; attempt += 1) {
+  let freeUntil;
+  let attempt = 1;
+  while (attempt <= ATTEMPTS) {
     const plan = await search(job, seconds);
     const outcome = await inTransaction(db, orgId, async (trx) => {
-      const situation = await readSituation(trx, orgId, request);
+      const situation = await readSituation(trx, orgId, request, freeUntil);
       if (!isDeepStrictEqual(situation.job, job)) return { newJob: situation.job };
-      return { reply: await replaceDrafts(trx, situation, plan) };
+      const overrun = returnOfOverrun(situation, plan);
+      if (!overrun) return { reply: await replaceDrafts(trx, situation, plan) };
+      return { overrun, newJob: (await readSituation(trx, orgId, request, overrun)).job };
     });
     if (outcome.reply) return outcome.reply;
     job = outcome.newJob;
+    if (outcome.overrun) freeUntil = outcome.overrun;
+    else attempt += 1;
     seconds = Math.min(seconds ?? REPEAT_SECONDS, REPEAT_SECONDS);
   }
   throw conflict('The orders kept changing during the search, so nothing was saved. Try again.');

@@ -1,9 +1,11 @@
 import { isStopOpen } from '#domain/states';
 import { inTransaction } from '../../config/database.js';
 import { conflict, invalid } from '../errors.js';
-import { withCurrentRecords } from './drafts.js';
+import { refuseClash } from './availability.js';
+import { departureOf, withCurrentRecords } from './drafts.js';
 import { addHolder } from './holders.js';
 import { loadRoute } from './load.js';
+import { dropLapsedReasons } from './plans.js';
 import { saveEdit } from './save.js';
 import { loadUsableVehicles, refuseOverload } from './vehicles.js';
 
@@ -30,18 +32,42 @@ export const publishRoute = (db, orgId, id, chosenId) =>
     await loadUsableVehicles(trx, orgId, [draft.vehicleId], 'vehicleId');
     const current = await withCurrentRecords(trx, draft);
     refuseOverload(current);
-    await saveEdit(trx, draft, { ...current, status: 'published', driverId });
+    const published = { ...current, status: 'published', driverId };
+    await refuseClash(trx, draft, published);
+    await saveEdit(trx, draft, published);
     await addHolder(trx, id, driverId);
   });
 
-export const handOverRoute = (db, orgId, id, driverId) =>
+async function withDeparture(trx, draft, { startTime, depot }) {
+  if (draft.status !== 'draft')
+    throw conflict('This route is published, so its start time and depot stay as they are');
+  const wanted = { date: draft.date, startTime: startTime ?? draft.startTime };
+  const departure = await departureOf(trx, draft.orgId, { ...wanted, depot: depot ?? draft.depot });
+  return withCurrentRecords(trx, { ...draft, ...departure });
+}
+
+/** Gives a route another driver or van, or a draft another start time or depot. */
+export const changeRoute = (db, orgId, id, { driverId, vehicleId, startTime, depot }) =>
   inTransaction(db, orgId, async (trx) => {
     const route = await loadRoute(trx, orgId, id);
-    await checkChosenDriver(trx, orgId, driverId);
-    if (route.driverId === driverId) return;
     const isDraft = route.status === 'draft';
-    if (!isDraft && !route.stops.some(isStopOpen))
-      throw conflict('This route is finished, so it stays with its driver');
-    await saveEdit(trx, route, { ...route, driverId });
-    if (!isDraft) await addHolder(trx, id, driverId);
+    let changed =
+      startTime || depot ? await withDeparture(trx, route, { startTime, depot }) : route;
+    if (driverId) await checkChosenDriver(trx, orgId, driverId);
+    if (driverId && driverId !== route.driverId) changed = { ...changed, driverId };
+    if (vehicleId && vehicleId !== route.vehicleId) {
+      const [vehicle] = await loadUsableVehicles(trx, orgId, [vehicleId], 'vehicleId');
+      changed = { ...changed, vehicleId, vehicle };
+    }
+    if (changed === route) return;
+
+    if (!isDraft) {
+      if (!route.stops.some(isStopOpen))
+        throw conflict('This route is finished, so it stays with its driver and van');
+      if (changed.vehicle !== route.vehicle) refuseOverload(changed);
+      await refuseClash(trx, route, changed);
+      await addHolder(trx, id, changed.driverId);
+    }
+    await saveEdit(trx, route, changed);
+    await dropLapsedReasons(trx, orgId);
   });

@@ -1,23 +1,20 @@
 import { withLiveEtas } from '#domain/schedule';
 import { isOfficeRole } from '#domain/states';
-import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
-import { loadRoute, routeFromRow, routesOf, withStops } from './load.js';
-
-export const withCurrentEtas = (route) =>
-  route.status === 'in_progress' ? withLiveEtas(route, Date.now()) : route;
+import { loadRoute, routeFromRow, routeNotFound, routesOf, withStops } from './load.js';
 
 export const withoutInternals = ({ revision, timezone, serviceMinutes, ...route }) => ({
   ...route,
   driverId: route.driver?.id ?? null,
 });
 
-export const presentRoute = (route) => withoutInternals(withCurrentEtas(route));
+/** ETAs are live, also for a van that should have left and has not. */
+export const presentRoute = (route) => withoutInternals(withLiveEtas(route, Date.now()));
 
 export async function getRoute(db, user, id) {
   const route = await loadRoute(db, user.orgId, id);
   const isOwn = route.driverId === user.id && route.status !== 'draft';
-  if (!isOwn && !isOfficeRole(user.role)) throw notFound('Route');
+  if (!isOwn && !isOfficeRole(user.role)) throw routeNotFound();
   return presentRoute(route);
 }
 

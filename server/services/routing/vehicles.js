@@ -1,11 +1,9 @@
-import { clockTime, formatDate, MINUTE, toMillis } from '#domain/clock';
-import { exceeds, loadOfStops } from '#domain/loads';
-import { stopsAhead } from '#domain/schedule';
-import { travelSeconds } from '#domain/travel';
+import { formatDate } from '#domain/clock';
+import { exceeds } from '#domain/loads';
+import { loadOnBoard } from '#domain/route/onBoard';
 import { conflict, HttpError } from '../errors.js';
 import { vehicleRows } from '../records/rows.js';
-import { routeFromRow, routesOf, UNFINISHED, withStops } from './load.js';
-import { withCurrentEtas } from './read.js';
+import { loadRoutes, routesWithIds } from './load.js';
 
 /** Refuses unknown and inactive vans, with the message beside the request's `field`. */
 export async function loadUsableVehicles(db, orgId, ids, field) {
@@ -19,53 +17,50 @@ export async function loadUsableVehicles(db, orgId, ids, field) {
   throw conflict(message, { [field]: message });
 }
 
+/** A van's routes with a stop still open. A route whose last stop is an exception is `completed`. */
+function routesWithGoods(trx, { id, orgId }) {
+  const planned = trx('orders').where({ orgId, deleted: false, status: 'planned' });
+  return routesWithIds(trx, planned.select('routeId')).where('routes.vehicleId', id);
+}
+
 /** What keeps a van from being deleted, if anything. */
-export async function useOfVehicle(trx, { id: vehicleId, orgId }) {
-  const unfinished = trx('routes').where({ orgId, vehicleId });
-  const route = await unfinished.whereIn('status', ['draft', ...UNFINISHED]).first('date');
+export async function useOfVehicle(trx, vehicle) {
+  const { id: vehicleId, orgId } = vehicle;
+  const route =
+    (await routesWithGoods(trx, vehicle).first()) ??
+    (await trx('routes').where({ orgId, vehicleId, status: 'draft' }).first('date'));
   return route ? `it is on an unfinished route for ${formatDate(route.date)}` : null;
 }
 
+function overloadsOf(stops, { capacityKg, capacityL }) {
+  const { loadKg, loadL } = loadOnBoard(stops);
+  return [
+    { field: 'capacityKg', load: loadKg, capacity: capacityKg, unit: 'kg' },
+    { field: 'capacityL', load: loadL, capacity: capacityL, unit: 'litres' },
+  ].filter(({ load, capacity }) => exceeds(load, capacity));
+}
+
 export function refuseOverload({ stops, vehicle }) {
-  const { loadKg, loadL } = loadOfStops(stops);
-  const measures = [
-    [loadKg, vehicle.capacityKg, 'kg'],
-    [loadL, vehicle.capacityL, 'litres'],
-  ];
-  for (const [load, capacity, unit] of measures) {
-    if (!exceeds(load, capacity)) continue;
-    throw conflict(
-      `${vehicle.plate} would be overloaded: ${load} ${unit} against a capacity of ${capacity} ${unit}`,
+  const [overload] = overloadsOf(stops, vehicle);
+  if (!overload) return;
+  const { load, capacity, unit } = overload;
+  throw conflict(
+    `${vehicle.plate} would be overloaded: ${load} ${unit} against a capacity of ${capacity} ${unit}`,
+  );
+}
+
+/** A van with goods on a published route can be neither deactivated nor cut below their load. */
+export async function refuseEditOfLoadedVehicle(trx, vehicle, before) {
+  const published = routesWithGoods(trx, vehicle).whereNot('routes.status', 'draft');
+  for (const { date, stops } of await loadRoutes(trx, published)) {
+    const refusal = (field, goods) => {
+      const message = `${before.plate} carries ${goods} on a published route for ${formatDate(date)}. Give that route another van first.`;
+      return conflict(message, { [field]: message });
+    };
+    if (before.active && !vehicle.active) throw refusal('active', 'goods');
+    const cut = overloadsOf(stops, vehicle).find(({ field }) =>
+      exceeds(before[field], vehicle[field]),
     );
+    if (cut) throw refusal(cut.field, `${cut.load} ${cut.unit}`);
   }
-}
-
-const plannedReturn = (route) => toMillis(route.startAt) + route.totalMin * MINUTE;
-
-function liveReturn(route) {
-  const last = stopsAhead(withCurrentEtas(route)).at(-1);
-  if (!last) return 0;
-  const driveHome = travelSeconds(last.store, route.depot, route.travel) * 1000;
-  return toMillis(last.etaAt) + last.serviceMinutes * MINUTE + driveHome;
-}
-
-/** The vans that a published route still keeps out at `startAt`, each with the reason. */
-export async function vehiclesStillOut(db, { orgId, startAt }, vehicleIds) {
-  const start = toMillis(startAt);
-  const rows = await routesOf(db, orgId)
-    .whereIn('routes.status', UNFINISHED)
-    .whereIn('routes.vehicleId', vehicleIds)
-    .where('routes.startAt', '<=', start);
-  const stillOut = new Map();
-  for (const route of rows.map(routeFromRow)) {
-    let back = plannedReturn(route);
-    // A van that is running behind matters only to a start that is still to come.
-    if (route.status === 'in_progress' && start > Date.now())
-      back = Math.max(back, liveReturn((await withStops(db, [route]))[0]));
-    if (back <= start && route.startAt !== startAt) continue;
-    const { id: vehicleId, plate } = route.vehicle;
-    const reason = `Still on a published route until about ${clockTime(back, route.utcOffsets)}`;
-    stillOut.set(vehicleId, { vehicleId, plate, reason });
-  }
-  return [...stillOut.values()];
 }

@@ -194,6 +194,20 @@ const DISPATCH = [
     onDraft(({ openOrders }) => ({ orderIds: [openOrders[0].id] })),
   ),
   endpoint(
+    'POST /routes/:id/stops',
+    OFFICE,
+    onDraft(({ openOrders }) => ({ orderId: openOrders[0].id })),
+  ),
+  endpoint('GET /routes/:id/availability', OFFICE, onRoute()),
+  endpoint('GET /routes/plan', OFFICE, ({ date }) => ({ query: `?date=${date}` })),
+  endpoint(
+    'GET /routes/placements',
+    OFFICE,
+    ({ openOrders }) => ({ query: `?orderId=${openOrders[0].id}` }),
+    404,
+  ),
+  endpoint('GET /stops/attempts', OFFICE),
+  endpoint(
     'POST /routes/:id/publish',
     OFFICE,
     onDraft(() => ({ driverId: null })),

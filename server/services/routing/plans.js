@@ -1,0 +1,79 @@
+// What the last Optimize of a date leaves behind: its vans, and why orders stayed unplanned.
+import { fitsVehicle } from '#domain/loads';
+import { hasRoomFor } from '#domain/route/onBoard';
+import { leftOutFor } from '#domain/route/unplanned';
+import { inBatches, rowCodec } from '../../config/rows.js';
+import { vehicleRows } from '../records/rows.js';
+
+const planRows = rowCodec({ hidden: ['orgId'], json: ['vehicleIds', 'untickedVehicleIds'] });
+
+const activeVehicles = async (db, orgId) =>
+  (await db('vehicles').where({ orgId, deleted: false, active: true }).orderBy('sortKey')).map(
+    vehicleRows.fromRow,
+  );
+
+const leftOutOrders = (db, orgId) =>
+  db('orders').where({ orgId, deleted: false, status: 'open' }).whereNotNull('leftOut');
+
+export async function getPlan(db, orgId, date) {
+  const row = await db('plans').where({ orgId, date }).first();
+  return row ? planRows.fromRow(row) : { date, vehicleIds: [], untickedVehicleIds: [] };
+}
+
+/**
+ * `vehicleIds` are the vans that the search had, of those `ticked`. Each of `unplanned` is
+ * `{ stop, reason }`. Resolves to the reasons as the reply gives them.
+ */
+export async function rememberPlan(trx, { orgId, date }, { ticked, vehicleIds, unplanned }) {
+  const fleet = await activeVehicles(trx, orgId);
+  const unticked = fleet.filter(({ id }) => !ticked.includes(id));
+  await trx('plans')
+    .insert(
+      planRows.toRow({ orgId, date, vehicleIds, untickedVehicleIds: unticked.map(({ id }) => id) }),
+    )
+    .onConflict(['orgId', 'date'])
+    .merge();
+
+  const used = fleet.filter(({ id }) => vehicleIds.includes(id));
+  function advice(stop) {
+    const fits = (van) => fitsVehicle(stop, van);
+    const other = !used.some(fits) && unticked.find(fits);
+    return other ? ` ${other.plate} could take it, but was not ticked.` : '';
+  }
+  const reasons = [];
+  for (const { stop, reason: cause } of unplanned) {
+    const reason = cause + advice(stop);
+    const leftOut = leftOutFor({ ...stop, storeId: stop.store.id, deliveryDate: date }, reason);
+    await trx('orders')
+      .where({ id: stop.orderId })
+      .update({ leftOut: JSON.stringify(leftOut) });
+    reasons.push({ orderId: stop.orderId, reason });
+  }
+  return reasons;
+}
+
+/** The plan's vans and those added since, each with the load of its route, if it has one. */
+async function vansOfPlan(trx, orgId, date) {
+  const { vehicleIds } = await getPlan(trx, orgId, date);
+  const routes = await trx('routes').where({ orgId, date }).orderBy('startAt', 'desc');
+  return (await activeVehicles(trx, orgId)).flatMap((vehicle) => {
+    const own = routes.filter((route) => route.vehicleId === vehicle.id);
+    const draft = own.find((route) => route.status === 'draft');
+    if (!draft && !vehicleIds.includes(vehicle.id)) return [];
+    const route = draft ?? own.find(({ status }) => status !== 'completed');
+    return [{ vehicle, stops: route ? [{ loadKg: route.loadKg, loadL: route.loadL }] : [] }];
+  });
+}
+
+/** After room was made on a van: an order that now fits one is no longer left out for lack of it. */
+export async function dropLapsedReasons(trx, orgId) {
+  const rows = await leftOutOrders(trx, orgId).select('id', 'deliveryDate', 'leftOut');
+  for (const date of new Set(rows.map((row) => row.deliveryDate))) {
+    const vans = await vansOfPlan(trx, orgId, date);
+    const lapsed = rows
+      .filter((row) => row.deliveryDate === date)
+      .filter((row) => vans.some((van) => hasRoomFor(van, JSON.parse(row.leftOut))));
+    for (const ids of inBatches(lapsed.map(({ id }) => id)))
+      await trx('orders').whereIn('id', ids).update({ leftOut: null });
+  }
+}
