@@ -22,18 +22,31 @@ import { changeRoute, publishRoute } from '../services/routing/publish.js';
 import { getRoute, listRoutes } from '../services/routing/read.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../services/together.js';
+import { versioned } from './saving.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';
 
 const dateQuery = listQuery({ date: optional(date) });
 const planQuery = record({ date });
 const placementsQuery = record({ orderId: reference(), routes: optional(choice(['current'])) });
 
+/** What the office has arranged. A driver's progress and the clock are nobody's edit. */
+const arrangementOf = ({ version, vehicleId, driverId, startAt, depot, stops, status }) => [
+  [version, vehicleId, driverId, startAt, depot, status === 'draft'],
+  stops.map(({ id }) => id),
+];
+
 export function routesRouter({ db }) {
   const router = Router();
   const outlineOf = outlineReader(db);
   const overviewOf = overviewReader(db);
   const readOverview = sharedReading((orgId, query) => overviewOf(orgId, query).then(prepared));
-  const sendRoute = async (req, res) => res.json(await getRoute(db, req.user, req.params.id));
+  const route = versioned(db, (trx, req) => getRoute(trx, req.user, req.params.id), arrangementOf);
+  const editing = (schema, edit) => [
+    officeOnly,
+    route.change(async (trx, { user, params, body }) => {
+      await edit(trx, user.orgId, params.id, parse(schema, body));
+    }),
+  ];
 
   router.get('/routes/today', driverOnly, async (req, res) => {
     const outline = await outlineOf(req.user);
@@ -66,37 +79,19 @@ export function routesRouter({ db }) {
     res.json(await optimize(db, req.user.orgId, parse(optimizeSchema, req.body)));
   });
 
-  router.get('/routes/:id', sendRoute);
-
-  router.patch('/routes/:id', officeOnly, async (req, res) => {
-    await changeRoute(db, req.user.orgId, req.params.id, parse(routeChangeSchema, req.body));
-    await sendRoute(req, res);
-  });
+  router.get('/routes/:id', route.get);
+  router.patch('/routes/:id', editing(routeChangeSchema, changeRoute));
+  router.put('/routes/:id/stops', editing(routeStopsSchema, setRouteStops));
+  router.post('/routes/:id/stops', editing(addStopSchema, addStop));
+  router.post('/routes/:id/publish', editing(publishSchema, publishRoute));
 
   router.delete('/routes/:id', officeOnly, async (req, res) => {
     await deleteDraft(db, req.user.orgId, req.params.id);
     res.status(204).end();
   });
 
-  router.put('/routes/:id/stops', officeOnly, async (req, res) => {
-    const { orderIds } = parse(routeStopsSchema, req.body);
-    await setRouteStops(db, req.user.orgId, req.params.id, orderIds);
-    await sendRoute(req, res);
-  });
-
-  router.post('/routes/:id/stops', officeOnly, async (req, res) => {
-    await addStop(db, req.user.orgId, req.params.id, parse(addStopSchema, req.body).orderId);
-    await sendRoute(req, res);
-  });
-
   router.get('/routes/:id/availability', officeOnly, async (req, res) => {
     res.json(await whoIsFree(db, req.user.orgId, req.params.id));
-  });
-
-  router.post('/routes/:id/publish', officeOnly, async (req, res) => {
-    const { driverId } = parse(publishSchema, req.body);
-    await publishRoute(db, req.user.orgId, req.params.id, driverId);
-    await sendRoute(req, res);
   });
 
   return router;

@@ -91,12 +91,12 @@ export async function placeOrder(trx, route, orderId) {
   await arrangeStops(trx, route, withOrderBefore(present, orderId, before));
 }
 
-export const addStop = (db, orgId, routeId, orderId) =>
+export const addStop = (db, orgId, routeId, { orderId }) =>
   inTransaction(db, orgId, async (trx) =>
     placeOrder(trx, await loadRoute(trx, orgId, routeId), orderId),
   );
 
-export const setRouteStops = (db, orgId, routeId, orderIds) =>
+export const setRouteStops = (db, orgId, routeId, { orderIds }) =>
   inTransaction(db, orgId, async (trx) => {
     const route = await loadRoute(trx, orgId, routeId);
     // The driver may have finished a stop while the dispatcher was dragging the others.

@@ -17,8 +17,8 @@ async function checkChosenDriver(trx, orgId, driverId) {
     throw invalid({ driverId: 'Choose an active driver' });
 }
 
-/** Without `chosenId`, the route goes to the driver that the draft shows. */
-export const publishRoute = (db, orgId, id, chosenId) =>
+/** Without a `driverId`, the route goes to the driver that the draft shows. */
+export const publishRoute = (db, orgId, id, { driverId: chosenId }) =>
   inTransaction(db, orgId, async (trx) => {
     const draft = await loadRoute(trx, orgId, id);
     if (draft.status !== 'draft') throw conflict('This route is already published');

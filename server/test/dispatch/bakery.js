@@ -140,6 +140,9 @@ export function image(format = 'jpeg', width = 64, height = 48) {
   return sharp({ create }).toFormat(format).toBuffer();
 }
 
+/** No van is due out yet, so a published route still has its planned ETAs. */
+export const BEFORE_DAWN = '2027-03-02T01:00:00Z';
+
 /** Stops the clock of test and server alike. Returns `setClock(instant)`, which moves it. */
 export function freezeClock(t, instant) {
   t.mock.timers.enable({ apis: ['Date'], now: Date.parse(instant) });

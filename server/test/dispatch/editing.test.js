@@ -2,8 +2,10 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/clock';
 import {
+  BEFORE_DAWN,
   dispatchServer,
   etasOf,
+  freezeClock,
   perform,
   proof,
   refused,
@@ -31,7 +33,8 @@ test("a draft's stops are reordered, moved and dropped without a trace", async (
   assert.equal((await order(2)).status, 'open');
 });
 
-test('a published stop that is taken off is closed as rescheduled, and can come back', async () => {
+test('a published stop that is taken off is closed as rescheduled, and can come back', async (t) => {
+  freezeClock(t, BEFORE_DAWN);
   const { route, arrange, order } = await server.onTheRoad();
   const shortened = await arrange(route, [0, 2]);
   assert.deepEqual(outline(shortened), ['1 S1 pending', '2 S2 rescheduled', '3 S3 pending']);
@@ -75,7 +78,8 @@ test('rescheduled stops count as finished, and a new stop reopens the route', as
   assert.equal((await arrange(route, [1])).status, 'in_progress');
 });
 
-test('a refused move changes neither route', async () => {
+test('a refused move changes neither route', async (t) => {
+  freezeClock(t, BEFORE_DAWN);
   const shops = [{ km: 10 }, { km: 20 }, { km: 30 }, { km: 40 }, { km: 50 }];
   const bakery = await server.bakery({ shops, vans: [{}, { capacityKg: '20' }] });
   const { office, driver, orders, publish, arrange, reread } = bakery;

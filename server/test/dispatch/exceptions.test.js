@@ -109,7 +109,7 @@ test('reassigning gives the order a new stop on a route that has room', async ()
   assert.deepEqual([status, stopStatus], ['resolved', 'rescheduled']);
   const { stops, version } = await reread(roomy);
   assert.deepEqual(
-    [stops[1].id, stops[1].status, version],
+    [stops[0].id, stops[0].status, version],
     [(await order(0)).stopId, 'pending', 2],
   );
 });

@@ -5,6 +5,7 @@ import { addDays } from '#domain/clock';
 import {
   dispatchServer,
   etasOf,
+  fetchAs,
   freezeClock,
   perform,
   proof,
@@ -182,13 +183,13 @@ test('only the report that halted a stop decides it', async (t) => {
   const { office, driver, publish } = await atNight(t);
   const [stop] = (await publish(0, [0])).stops;
   const [traffic, closed] = [report(stop, { problemType: 'traffic' }), report(stop)];
-  const damaged = report(stop, { problemType: 'damaged' });
-  await perform(driver, traffic, closed, damaged);
+  const second = report(stop);
+  await perform(driver, traffic, closed, second);
   const resolve = ({ id }, outcome) =>
     office.post(`/exceptions/${id}/resolve`, { note: 'Seen', outcome });
   await refused(resolve(traffic, 'failed'), 409, /Another report/);
   assert.equal((await resolve(traffic)).stopStatus, 'exception');
-  assert.equal((await resolve(damaged)).stopStatus, 'exception');
+  assert.equal((await resolve(second)).stopStatus, 'exception');
   await refused(resolve(closed), 400, /outcome|choose/);
   assert.equal((await resolve(closed, 'failed')).stopStatus, 'failed');
 });
@@ -252,4 +253,29 @@ test('a van that should have left is as late in its route as in the overview', a
   setClock('2027-03-02T07:00:00Z');
   const [{ lateStops }] = (await office.get('/routes/overview')).items;
   assert.deepEqual([lateStops, (await reread(route)).stops.filter((s) => s.late).length], [3, 3]);
+});
+
+test("If-Match refuses a list made before a colleague's edit, but not before a delivery", async (t) => {
+  const { office, driver, orders, publish, arrange, reread } = await atNight(t);
+  const route = await publish(0, [0, 1]);
+  const path = `/routes/${route.id}`;
+  const put = (etag, ...indexes) =>
+    fetch(`${office.url}${path}/stops`, {
+      method: 'PUT',
+      headers: {
+        authorization: `Bearer ${office.token}`,
+        'content-type': 'application/json',
+        'if-match': etag,
+      },
+      body: JSON.stringify({ orderIds: indexes.map((at) => orders[at].id) }),
+    });
+  const currentTag = async () => (await fetchAs(office, path)).headers.get('etag');
+
+  const outdated = await currentTag();
+  await arrange(route, [0, 1, 2]);
+  assert.equal((await put(outdated, 1, 0)).status, 412);
+  const tag = await currentTag();
+  await perform(driver, proof(route.stops[0]));
+  assert.equal((await put(tag, 0, 2, 1)).status, 200);
+  assert.equal(codesOf(await reread(route)), 'S1 S3 S2');
 });

@@ -7,6 +7,7 @@ import { inTransaction } from '../../config/database.js';
 import { ORDERS } from '../../services/orders/rows.js';
 import { insertOrders } from '../../services/orders/write.js';
 import {
+  BEFORE_DAWN,
   dispatchServer,
   etasOf,
   freezeClock,
@@ -92,7 +93,8 @@ test("optimizing again replaces that date's drafts, and an idle van gets no rout
   assert.equal((await bakery.reread(otherDay)).status, 'draft');
 });
 
-test('optimizing twice after publishing leaves the published route alone', async () => {
+test('optimizing twice after publishing leaves the published route alone', async (t) => {
+  freezeClock(t, BEFORE_DAWN);
   const bakery = await server.bakery();
   const published = await bakery.publish(0, [0, 1]);
   await bakery.optimize();

@@ -1,12 +1,22 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { DEPOT, dispatchServer, etasOf, perform, proof, refused } from './bakery.js';
+import {
+  BEFORE_DAWN,
+  DEPOT,
+  dispatchServer,
+  etasOf,
+  freezeClock,
+  perform,
+  proof,
+  refused,
+} from './bakery.js';
 
 const server = await dispatchServer();
 
 const publish = (office, route, body) => office.post(`/routes/${route.id}/publish`, body);
 
-test("publishing gives the route to the van's driver, or to the one chosen", async () => {
+test("publishing gives the route to the van's driver, or to the one chosen", async (t) => {
+  freezeClock(t, BEFORE_DAWN);
   const { office, drivers, draft } = await server.bakery();
   const first = await draft(0, [0]);
   assert.deepEqual((await drivers[0].get('/routes/today')).routes, []);
@@ -19,7 +29,9 @@ test("publishing gives the route to the van's driver, or to the one chosen", asy
   await refused(drivers[1].get(`/routes/${first.id}`), 404);
   await refused(publish(office, first), 409, /already published/);
 
-  const second = await publish(office, await draft(1, [1]), { driverId: drivers[0].user.id });
+  const second = await publish(office, await draft(1, [1], { startTime: '05:00' }), {
+    driverId: drivers[0].user.id,
+  });
   assert.equal(second.driverId, drivers[0].user.id);
 });
 
@@ -75,7 +87,8 @@ test('a published stop keeps its store and lines, whatever is edited later', asy
   assert.deepEqual(copiesOf(await reread(route)), before);
 });
 
-test('a route keeps the depot and travel settings that it was planned with', async () => {
+test('a route keeps the depot and travel settings that it was planned with', async (t) => {
+  freezeClock(t, BEFORE_DAWN);
   const { office, draft, arrange } = await server.bakery();
   const route = await draft(0, [0]);
   const speedKmhByHour = Array(24).fill(10);

@@ -91,7 +91,7 @@ test('the speed is that of the hour in which the route starts', async () => {
 });
 
 test('on the road, ETAs follow the last finished stop, the clock and reported traffic', async (t) => {
-  const setClock = freezeClock(t, '2027-03-02T04:20:00Z');
+  const setClock = freezeClock(t, '2027-03-02T03:50:00Z');
   const shops = [{ km: 10 }, { km: 20 }, shop('04:00', '05:30', 30)];
   const { office, driver, route, stops, reread } = await server.onTheRoad({
     timezone: 'UTC',
@@ -99,6 +99,7 @@ test('on the road, ETAs follow the last finished stop, the clock and reported tr
   });
   assert.deepEqual(etasOf(await reread(route)), ['04:10', '04:25', '04:40']);
 
+  setClock('2027-03-02T04:20:00Z');
   await perform(driver, routeEvent('route_started', route));
   assert.deepEqual(etasOf(await reread(route)), ['04:30', '04:45', '05:00']);
 
