@@ -33,7 +33,3 @@ export const unitWord = (unitType, quantity) =>
   UNIT_WORDS[unitType][Number(quantity) === 1 ? 0 : 1];
 
 export const formatQuantity = (quantity, unitType) => `${quantity} ${unitWord(unitType, quantity)}`;
-
-/** Every one of these lines is wholly short or damaged. */
-export const isNothingAccepted = (lines) =>
-  lines.length > 0 && lines.every((line) => acceptedQty(line) === '0');

@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { withShortage } from '../loading.js';
+import { isNothingAccepted } from '../outcomes.js';
 import {
   awaitsCheck,
   deliveredEvent,
@@ -15,7 +16,7 @@ import {
   withPhotos,
   withSignature,
 } from '../proofs.js';
-import { acceptedQty, isNothingAccepted } from '../quantities.js';
+import { acceptedQty } from '../quantities.js';
 import { refusalOf, shortfallProblem } from '../refusals.js';
 import { eventSchema } from '../schemas/events.js';
 import {

@@ -1,3 +1,4 @@
+import { NOTHING_ACCEPTED } from '@bakery/domain/words';
 import { StyleSheet } from 'react-native';
 import { RADIUS, useColors } from '../context/theme';
 import { Icon } from './Icon';
@@ -31,6 +32,7 @@ const STATUSES = {
   arrived: ['Arrived', 'info'],
   delivered: ['Delivered', 'success'],
   partial: ['Partial', 'warning'],
+  nothing_accepted: [NOTHING_ACCEPTED, 'error'],
   failed: ['Failed', 'error'],
   exception: ['Exception', 'error'],
   rescheduled: ['Rescheduled', 'neutral'],

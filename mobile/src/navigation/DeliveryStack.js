@@ -1,5 +1,6 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { useSecondTapGuard } from '../components/TapShield';
 import { CompleteScreen } from '../screens/driver/complete/CompleteScreen';
 import { LoadingScreen } from '../screens/driver/loading/LoadingScreen';
 import { ProblemScreen } from '../screens/driver/problem/ProblemScreen';
@@ -41,9 +42,14 @@ const DeniedScreen = ({ navigation }) => (
 /** At the door the tabs give way to the action bar. */
 export const showsTabs = (screen = 'Today') => screen === 'Today' || screen === 'Complete';
 
+function Guarded({ children }) {
+  useSecondTapGuard();
+  return children;
+}
+
 /** Hidden tabs keep their height, and the action bar would count on them to clear the home bar. */
 function screenLayout(props) {
-  const screen = restWhenCovered(props);
+  const screen = <Guarded>{restWhenCovered(props)}</Guarded>;
   if (showsTabs(props.route.name)) return screen;
   return <BottomTabBarHeightContext value={0}>{screen}</BottomTabBarHeightContext>;
 }

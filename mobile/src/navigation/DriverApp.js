@@ -1,8 +1,8 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
+import { TapShield } from '../components/TapShield';
 import { useDriverRuntime } from '../context/driverRuntime';
 import { ReportProblemButton } from '../screens/driver/parts/ReportProblemButton';
-import { TapShield } from '../screens/driver/parts/TapShield';
 import { Waiting } from '../screens/driver/parts/withStop';
 import { SignOutButton } from '../screens/driver/uploads/SignOutButton';
 import { UploadsScreen } from '../screens/driver/uploads/UploadsScreen';

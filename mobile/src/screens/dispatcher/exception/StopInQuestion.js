@@ -1,3 +1,4 @@
+import { shownStatusOf } from '@bakery/domain/outcomes';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
@@ -21,7 +22,7 @@ export function StopInQuestion({ exception: { routeId, stopId }, stop }) {
   const { store } = stop;
   const contact = [store.contactLabel, store.phone].filter(Boolean).join(' · ');
   return (
-    <Section title={store.name} aside={<StatusBadge status={stop.status} />}>
+    <Section title={store.name} aside={<StatusBadge status={shownStatusOf(stop)} />}>
       <Column gap={6}>
         <InfoRow icon="storefront-outline">{store.address}</InfoRow>
         <InfoRow icon="clock-outline">{`Window ${windowLabel(store)}`}</InfoRow>

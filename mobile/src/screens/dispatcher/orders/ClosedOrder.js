@@ -1,3 +1,4 @@
+import { shownStatusOf } from '@bakery/domain/outcomes';
 import { formatQuantity } from '@bakery/domain/quantities';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -57,7 +58,7 @@ export function ClosedOrder({ order }) {
       {order.status === 'planned' && (
         <Banner message="This order is on a route. To change it, take it off in the planner." />
       )}
-      <Section title={order.storeName} aside={<StatusBadge status={order.status} />}>
+      <Section title={order.storeName} aside={<StatusBadge status={shownStatusOf(order)} />}>
         <InfoRow icon="calendar-outline">{dayLabel(order.deliveryDate, today)}</InfoRow>
         <InfoRow icon="storefront-outline">
           {order.storeCode} · {typeLabel(order.type)}

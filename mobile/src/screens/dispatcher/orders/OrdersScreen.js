@@ -1,3 +1,4 @@
+import { shownStatusOf } from '@bakery/domain/outcomes';
 import { addDays } from '@bakery/domain/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { ORDER_STATUSES } from '@bakery/domain/states';
@@ -62,7 +63,7 @@ export function OrdersScreen({ navigation }) {
     <OrderCard
       order={order}
       when={dayLabel(order.deliveryDate, today)}
-      badge={<StatusBadge status={order.status} />}
+      badge={<StatusBadge status={shownStatusOf(order)} />}
       onPress={() => navigation.navigate('Order', { id: order.id })}
       {...(merge.chosen && choosing(merge, order))}
     />

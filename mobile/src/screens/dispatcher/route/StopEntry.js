@@ -1,5 +1,6 @@
 import { clockTime, formatInstant } from '@bakery/domain/clock';
-import { isLineIncomplete, isStopAhead } from '@bakery/domain/states';
+import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/outcomes';
+import { isStopAhead } from '@bakery/domain/states';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Badge, FragileBadge, StatusBadge, statusTone } from '../../../components/Badge';
@@ -17,6 +18,7 @@ import { StopDetails } from './StopDetails';
 
 const ENDINGS = {
   delivered: 'Delivered',
+  nothing_accepted: 'Signed',
   failed: 'Failed',
   exception: 'Reported',
   rescheduled: 'Taken off',
@@ -25,7 +27,9 @@ const ENDINGS = {
 function timeLabel(stop, utcOffsets) {
   const at = (instant) => clockTime(instant, utcOffsets);
   if (stop.status === 'arrived') return `Arrived ${at(stop.arrivedAt)}`;
-  return isStopAhead(stop) ? `ETA ${at(stop.etaAt)}` : `${ENDINGS[stop.status]} ${at(stop.doneAt)}`;
+  return isStopAhead(stop)
+    ? `ETA ${at(stop.etaAt)}`
+    : `${ENDINGS[shownStatusOf(stop)]} ${at(stop.doneAt)}`;
 }
 
 function Rail({ stop, isLast }) {
@@ -33,7 +37,7 @@ function Rail({ stop, isLast }) {
   const { fill } = useColors();
   return (
     <View style={styles.rail}>
-      <View style={[styles.circle, { backgroundColor: fill[statusTone(stop.status)] }]}>
+      <View style={[styles.circle, { backgroundColor: fill[statusTone(shownStatusOf(stop))] }]}>
         <Text bold tone="onFill" maxFontSizeMultiplier={1.2}>
           {stop.seq}
         </Text>
@@ -75,8 +79,8 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
               {`${timeLabel(stop, utcOffsets)} · window ${windowLabel(stop.store)}`}
             </Text>
             <Row wrap gap={6}>
-              <StatusBadge status={stop.status} />
-              {stop.lines.some(isLineIncomplete) && <Badge tone="warning">Short or damaged</Badge>}
+              <StatusBadge status={shownStatusOf(stop)} />
+              {isDeliveredInPart(stop) && <Badge tone="warning">Short or damaged</Badge>}
               <PunctualityBadge stop={stop} />
               {stop.fragile && <FragileBadge />}
             </Row>

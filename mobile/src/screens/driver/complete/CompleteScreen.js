@@ -1,4 +1,5 @@
 import { formatDate } from '@bakery/domain/clock';
+import { isLineIncomplete } from '@bakery/domain/states';
 import { useCallback } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { ActionBar } from '../../../components/ActionBar';
@@ -12,7 +13,6 @@ import { LongList } from '../parts/LongList';
 import { addressOf } from '../parts/moves';
 import { Notices } from '../parts/Notices';
 import { ReportProblemButton } from '../parts/ReportProblemButton';
-import { isPartial } from '../parts/StopBadges';
 import { StopRow } from '../parts/StopRow';
 import { withRoute } from '../parts/withStop';
 import { UploadLine } from '../uploads/UploadLine';
@@ -26,7 +26,8 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
   );
   const open = useCallback((stop) => navigation.navigate('Stop', addressOf(stop)), [navigation]);
   const noteworthy = stops.filter(
-    (stop) => stop.status !== 'delivered' || isPartial(stop) || unsent.includes(stop),
+    (stop) =>
+      stop.status !== 'delivered' || stop.lines.some(isLineIncomplete) || unsent.includes(stop),
   );
   const back = { label: 'Back to Today', onPress: () => navigation.popTo('Today') };
   const upload = { label: 'Send now', icon: 'cloud-upload', busy: send.busy, onPress: send.run };

@@ -1,4 +1,5 @@
 import { clockTime } from '@bakery/domain/clock';
+import { isNothingAccepted } from '@bakery/domain/outcomes';
 import { countStopsByStatus, isStopAhead } from '@bakery/domain/states';
 import { statusLabel, statusTone } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
@@ -42,7 +43,9 @@ function timesOf({ stops, startedAt, utcOffsets }) {
 /** How the route went, in numbers. */
 export function Outcomes({ route }) {
   const styles = useStyles();
-  const counts = countStopsByStatus(route.stops);
+  const byStatus = countStopsByStatus(route.stops);
+  const unaccepted = route.stops.filter(({ lines }) => isNothingAccepted(lines)).length;
+  const counts = { ...byStatus, delivered: byStatus.delivered - unaccepted };
   const due = route.stops.length - counts.rescheduled;
   const ahead = route.stops.filter(isStopAhead).length;
   const isClean = counts.delivered === due;
@@ -74,6 +77,7 @@ export function Outcomes({ route }) {
         {['delivered', 'exception', 'failed'].map((status) => (
           <Tally key={status} status={status} count={counts[status]} />
         ))}
+        {unaccepted > 0 && <Tally status="nothing_accepted" count={unaccepted} />}
       </Row>
     </Section>
   );

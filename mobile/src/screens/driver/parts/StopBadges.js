@@ -1,13 +1,12 @@
-import { isLineIncomplete, isStopOpen } from '@bakery/domain/states';
+import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/outcomes';
+import { isStopOpen } from '@bakery/domain/states';
 import { Badge, FragileBadge, StatusBadge } from '../../../components/Badge';
-
-export const isPartial = (stop) => stop.status === 'delivered' && stop.lines.some(isLineIncomplete);
 
 /** Nothing for a stop that is simply waiting its turn. */
 export const StopStatusBadge = ({ stop }) => (
   <>
-    {stop.status !== 'pending' && <StatusBadge status={stop.status} />}
-    {isPartial(stop) && <StatusBadge status="partial" />}
+    {stop.status !== 'pending' && <StatusBadge status={shownStatusOf(stop)} />}
+    {isDeliveredInPart(stop) && <StatusBadge status="partial" />}
   </>
 );
 

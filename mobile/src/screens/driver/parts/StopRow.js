@@ -1,4 +1,5 @@
 import { clockTime } from '@bakery/domain/clock';
+import { shownStatusOf } from '@bakery/domain/outcomes';
 import { isStopAhead } from '@bakery/domain/states';
 import { memo } from 'react';
 import { View } from 'react-native';
@@ -15,6 +16,7 @@ import { HandlingBadges, StopStatusBadge } from './StopBadges';
 
 const OUTCOME_ICONS = {
   delivered: 'check-bold',
+  nothing_accepted: 'close-thick',
   exception: 'exclamation-thick',
   failed: 'close-thick',
   rescheduled: 'arrow-right-thick',
@@ -23,8 +25,9 @@ const OUTCOME_ICONS = {
 function Marker({ stop, isNext }) {
   const styles = useStyles();
   const { fill } = useColors();
-  const icon = OUTCOME_ICONS[stop.status];
-  const tone = icon ? statusTone(stop.status) : isNext && 'primary';
+  const status = shownStatusOf(stop);
+  const icon = OUTCOME_ICONS[status];
+  const tone = icon ? statusTone(status) : isNext && 'primary';
   return (
     <View style={[styles.marker, tone && { backgroundColor: fill[tone] }]}>
       {icon ? (

@@ -1,6 +1,5 @@
 // The ways from one of the driver's screens to another that several screens share.
 import { stopsAhead } from '@bakery/domain/schedule';
-import { swallowSecondTap } from './TapShield';
 
 export const addressOf = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
 
@@ -9,7 +8,6 @@ export const stopAfter = (route, stop) => stopsAhead(route).find(({ id }) => id 
 /** Leaves only Today behind the screen, so that Back never leads into a finished stop. */
 function startAfresh(navigation, name, params) {
   const stack = navigation.getState();
-  swallowSecondTap();
   navigation.reset({ ...stack, index: 1, routes: [stack.routes[0], { name, params }] });
 }
 

@@ -1,8 +1,8 @@
 import { confirm } from '../../../components/confirm';
+import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
 import { dayLabel, isFarAhead } from '../today/routeDays';
-import { swallowSecondTap } from './TapShield';
 
 /** Resolves to whether to go ahead. Tomorrow's route is on the phone too, and easy to mistake. */
 export const mayStart = async (route, now) =>

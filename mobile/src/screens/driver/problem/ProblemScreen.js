@@ -13,7 +13,6 @@ import { useAction } from '../../../components/useAction';
 import { recordEvents } from '../../../context/queue';
 import { Choices } from '../parts/Choices';
 import { addressOf, showStop } from '../parts/moves';
-import { swallowSecondTap } from '../parts/TapShield';
 import { useFormDraft } from '../parts/useFormDraft';
 import { withStop } from '../parts/withStop';
 import { PhotoField } from '../photos/PhotoField';
@@ -54,7 +53,6 @@ function leave(navigation, stop, problemType) {
     .getState()
     .routes.some(({ name }) => ['Scan', 'Proof'].includes(name));
   if (problemType === 'traffic' || (isMidProof && problemType !== 'closed')) {
-    swallowSecondTap();
     navigation.goBack();
   } else showStop(navigation, stop);
 }

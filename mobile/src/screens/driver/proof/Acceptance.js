@@ -1,5 +1,6 @@
+import { isNothingAccepted } from '@bakery/domain/outcomes';
 import { awaitsCheck, fragileFirst } from '@bakery/domain/proofs';
-import { acceptedQty, isNothingAccepted } from '@bakery/domain/quantities';
+import { acceptedQty } from '@bakery/domain/quantities';
 import { isLineIncomplete } from '@bakery/domain/states';
 import { NOTHING_ACCEPTED } from '@bakery/domain/words';
 import { InfoRow, Section } from '../../../components/Card';

@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 import { Keyboard } from 'react-native';
-import { swallowSecondTap } from '../parts/TapShield';
+import { swallowSecondTap } from '../../../components/TapShield';
 
 /**
  * The driver's questions are at the top of the proof, and the recipient's part is at its end. This

@@ -8,12 +8,12 @@ import { ActionBar } from '../../../components/ActionBar';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
+import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { useLatest } from '../../../components/useLatest';
 import { useShortages } from '../loading/useShortages';
 import { addressOf } from '../parts/moves';
 import { OfficeDecision } from '../parts/OfficeDecision';
-import { swallowSecondTap } from '../parts/TapShield';
 import { withStop } from '../parts/withStop';
 import { Viewfinder } from './camera/Viewfinder';
 import { Checklist } from './Checklist';
@@ -35,9 +35,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const openLine = useLatest((lineId) => setDialog({ kind: 'line', lineId }));
   // The proof must open on the final counts, and a scan that was lost on the way must be seen.
   const goOn = useAction(async () => {
-    if (!(await scanning.finishSaving())) return;
-    swallowSecondTap();
-    onDone();
+    if (await scanning.finishSaving()) onDone();
   });
 
   function onClose() {

@@ -5,11 +5,11 @@ import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Row } from '../../../components/Layout';
+import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
 import { useShortages } from '../loading/useShortages';
 import { addressOf, moveOn, stopAfter } from '../parts/moves';
-import { swallowSecondTap } from '../parts/TapShield';
 import { useNavigateButton } from '../parts/useNavigateButton';
 import { mayStart } from '../parts/useStartRoute';
 

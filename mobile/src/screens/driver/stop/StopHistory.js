@@ -1,5 +1,7 @@
 import { clockTime } from '@bakery/domain/clock';
 import { mediaKeysOf } from '@bakery/domain/fold';
+import { isNothingAccepted } from '@bakery/domain/outcomes';
+import { NOTHING_ACCEPTED } from '@bakery/domain/words';
 import { Image } from 'react-native';
 import { InfoRow, Section } from '../../../components/Card';
 import { PROBLEMS } from '../../../components/labels';
@@ -12,9 +14,21 @@ import { PendingBadge } from '../uploads/PendingBadge';
 /** The word that the last proof is safe, shown on the way to the next stop. */
 export const JustDelivered = ({ stop }) => (
   <Row wrap role="status">
-    <InfoRow icon="check-circle" tone="success" variant="body" bold>
-      {`Delivered to ${stop.store.name}`}
-    </InfoRow>
+    {isNothingAccepted(stop.lines) ? (
+      <InfoRow
+        icon="alert"
+        tone="warning"
+        variant="body"
+        bold
+      >{`${NOTHING_ACCEPTED} at ${stop.store.name}`}</InfoRow>
+    ) : (
+      <InfoRow
+        icon="check-circle"
+        tone="success"
+        variant="body"
+        bold
+      >{`Delivered to ${stop.store.name}`}</InfoRow>
+    )}
     <PendingBadge id={stop.id} />
   </Row>
 );

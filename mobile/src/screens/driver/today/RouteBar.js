@@ -2,7 +2,6 @@ import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { addressOf } from '../parts/moves';
-import { swallowSecondTap } from '../parts/TapShield';
 import { useNavigateButton } from '../parts/useNavigateButton';
 import { useStartRoute } from '../parts/useStartRoute';
 
@@ -13,10 +12,7 @@ export function RouteBar({ route, next }) {
   const directions = useNavigateButton(next);
   const opens = (label, screen, params = { routeId: route.id }) => ({
     label,
-    onPress() {
-      swallowSecondTap();
-      navigation.navigate(screen, params);
-    },
+    onPress: () => navigation.navigate(screen, params),
   });
 
   if (!next) return <ActionBar primary={opens('Route summary', 'Complete')} />;
