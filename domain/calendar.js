@@ -1,6 +1,6 @@
 // The organization's calendar. It needs the time-zone database, so only the server imports it.
 import { DateTime, IANAZone } from 'luxon';
-import { addDays, DAY, dayOfStart, MINUTE, toIso, toMillis } from './clock.js';
+import { DAY, dayOfStart, daysOfWindow, MINUTE, toIso, toMillis } from './clock.js';
 
 export const isTimeZone = (zone) => IANAZone.isValidZone(zone);
 
@@ -16,11 +16,10 @@ export const routeStartAt = (date, startTime, zone) =>
   toIso(instantOf(dayOfStart(date, startTime), startTime, zone));
 
 export function windowOn(date, { windowStart, windowEnd }, zone) {
-  const crossesMidnight = windowStart > windowEnd;
-  const startDay = crossesMidnight ? addDays(date, -1) : dayOfStart(date, windowStart);
-  const end = instantOf(crossesMidnight ? date : startDay, windowEnd, zone);
+  const { opensOn, closesOn } = daysOfWindow(date, { windowStart, windowEnd });
+  const end = instantOf(closesOn, windowEnd, zone);
   // A start inside the skipped hour can move past the end.
-  const start = Math.min(instantOf(startDay, windowStart, zone), end);
+  const start = Math.min(instantOf(opensOn, windowStart, zone), end);
   return { windowStartAt: toIso(start), windowEndAt: toIso(end) };
 }
 

@@ -5,6 +5,7 @@ export const MINUTE = 60_000;
 export const DAY = 24 * 60 * MINUTE;
 
 const EVENING_BEFORE_FROM = '21:00';
+const NOON = '12:00';
 const WEEKDAYS = ['Mon', 'Tue', 'Wed', 'Thu', 'Fri', 'Sat', 'Sun'];
 const MONTHS = 'Jan Feb Mar Apr May Jun Jul Aug Sep Oct Nov Dec'.split(' ');
 
@@ -53,5 +54,37 @@ export function formatAge(instant, now) {
   return minutes < 1 ? 'just now' : `${formatMinutes(minutes)} ago`;
 }
 
+/** Goes beside the time of a proof or a report that has a `doubtedTime`. */
+export const DOUBTED_TIME_REMARK =
+  "The phone's clock was wrong, so this is the time of the upload.";
+
 /** The calendar day on which a start time for the delivery `date` falls. */
 export const dayOfStart = (date, time) => (time >= EVENING_BEFORE_FROM ? addDays(date, -1) : date);
+
+export const MIDNIGHT = '00:00';
+
+/** The calendar days on which a store's window for the delivery `date` opens and closes. */
+export function daysOfWindow(date, { windowStart, windowEnd }) {
+  const usualDay = dayOfStart(date, windowStart);
+  if (windowEnd === MIDNIGHT) return { opensOn: usualDay, closesOn: addDays(usualDay, 1) };
+  if (windowStart <= windowEnd) return { opensOn: usualDay, closesOn: usualDay };
+  const opensOn = windowStart >= NOON ? addDays(date, -1) : date;
+  return { opensOn, closesOn: addDays(opensOn, 1) };
+}
+
+// Only the days' order matters to the words.
+const ANY_DATE = '2001-01-02';
+
+/** "From 23:00 on the day before delivery until 02:00 on the delivery day." */
+export function windowInWords({ windowStart, windowEnd }) {
+  const { opensOn, closesOn } = daysOfWindow(ANY_DATE, { windowStart, windowEnd });
+  const dayName = (day) =>
+    day === ANY_DATE
+      ? 'the delivery day'
+      : `the day ${day < ANY_DATE ? 'before' : 'after'} delivery`;
+  if (windowEnd === MIDNIGHT)
+    return `From ${windowStart} on ${dayName(opensOn)} until that day ends.`;
+  if (windowStart === windowEnd) return `At exactly ${windowStart} on ${dayName(opensOn)}.`;
+  if (opensOn === closesOn) return `From ${windowStart} until ${windowEnd} on ${dayName(opensOn)}.`;
+  return `From ${windowStart} on ${dayName(opensOn)} until ${windowEnd} on ${dayName(closesOn)}.`;
+}

@@ -2,7 +2,7 @@
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
 import { sumOf } from './decimals.js';
-import { actualTiming } from './schedule.js';
+import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
 
 const has = (records, id) => records.some((record) => record.id === id);
@@ -28,8 +28,34 @@ function withScans(stop, scans, lineId) {
   return { ...stop, scans, lines };
 }
 
-function arrived(stop, event) {
-  return stop.status === 'pending' ? { ...stop, status: 'arrived', arrivedAt: event.at } : stop;
+function withArrivalAt(stop, arrivedAt) {
+  const statusIfAhead = arrivedAt ? 'arrived' : 'pending';
+  return { ...stop, arrivedAt, status: isStopAhead(stop) ? statusIfAhead : stop.status };
+}
+
+/** An arrival can end and begin again, so the stop remembers which events it has had. */
+function changeArrival(stop, event, arrivedAt) {
+  const folded = stop.arrivalEventIds ?? [];
+  if (stop.pod || folded.includes(event.id)) return stop;
+  return { ...withArrivalAt(stop, arrivedAt), arrivalEventIds: [...folded, event.id] };
+}
+
+const arrived = (stop, event) => changeArrival(stop, event, stop.arrivedAt ?? event.at);
+const arrivalUndone = (stop, event) => changeArrival(stop, event, null);
+
+/** After this event the van drives on from its store, and any arrival before it has lapsed. */
+export const endsVisit = ({ type, problemType }) =>
+  type === 'delivered' || problemType === 'closed';
+
+/** Whether the stop may hold an arrival that can still lapse. */
+export const mayHoldArrival = ({ status }) => status !== 'pending' && status !== 'delivered';
+
+/** Two orders for one store are one visit, so a proof leaves the other's arrival standing. */
+function withArrivalsLapsed(stops, visited, event) {
+  const goesOn = (stop) => event.type === 'delivered' && stop.store.id === visited.store.id;
+  const lapses = (stop) =>
+    mayHoldArrival(stop) && stop.arrivedAt && stop.arrivedAt <= event.at && !goesOn(stop);
+  return stops.map((stop) => (lapses(stop) ? withArrivalAt(stop, null) : stop));
 }
 
 function scanned(stop, event) {
@@ -66,6 +92,7 @@ function proofOf(stop, event) {
     unattended: event.unattended ?? false,
     ...placeOf(event),
     capturedAt: event.at,
+    doubtedTime: event.doubtedTime ?? null,
     receivedAt: null,
     uploaded: false,
     lines: stop.lines.map(({ id, scannedQty, check }) => ({
@@ -85,8 +112,8 @@ function delivered(stop, event) {
   const pods = [...stop.pods, pod];
   if (stop.pod) return { ...stop, pods };
   const lines = stop.lines.map((line, index) => ({ ...line, ...pod.lines[index] }));
-  const times = { arrivedAt: stop.arrivedAt ?? event.at, doneAt: event.at };
-  const done = { ...stop, ...times, status: 'delivered', lines, pod, pods };
+  const arrivedAt = stop.arrivedAt && stop.arrivedAt < event.at ? stop.arrivedAt : event.at;
+  const done = { ...stop, arrivedAt, doneAt: event.at, status: 'delivered', lines, pod, pods };
   return { ...done, ...actualTiming(done) };
 }
 
@@ -100,25 +127,36 @@ function problem(stop, event) {
     photoKey: event.photoKey ?? null,
     delayMinutes: event.delayMinutes ?? null,
     ...placeOf(event),
+    arrivedAt: stop.arrivedAt,
     reportedAt: event.at,
+    doubtedTime: event.doubtedTime ?? null,
     status: 'open',
   };
   const reported = { ...stop, problems: [...stop.problems, report] };
   const haltsStop = event.problemType !== 'traffic' && isStopAhead(stop);
-  return haltsStop ? { ...reported, status: 'exception', doneAt: event.at } : reported;
+  return haltsStop ? { ...reported, ...NOT_LATE, status: 'exception', doneAt: event.at } : reported;
 }
 
-const STOP_FOLDS = { arrived, scanned, scan_undone: scanUndone, delivered, problem };
+const STOP_FOLDS = {
+  arrived,
+  arrival_undone: arrivalUndone,
+  scanned,
+  scan_undone: scanUndone,
+  delivered,
+  problem,
+};
 const STARTS_ROUTE = new Set(['route_started', 'arrived', 'delivered']);
 
 function foldStops(stops, event) {
   const index = stops.findIndex((stop) => stop.id === event.stopId);
   if (index < 0 || !STOP_FOLDS[event.type]) return stops;
   const stop = STOP_FOLDS[event.type](stops[index], event);
-  return stop === stops[index] ? stops : stops.map((old, at) => (at === index ? stop : old));
+  if (stop === stops[index]) return stops;
+  const folded = stops.map((old, at) => (at === index ? stop : old));
+  return endsVisit(event) ? withArrivalsLapsed(folded, stop, event) : folded;
 }
 
-/** Stops other than the event's own need only `id` and `status`. */
+/** Other stops need only `id` and `status`, unless the event `endsVisit` and they `mayHoldArrival`. */
 export function foldEvent(route, event) {
   if (event.routeId !== route.id) return route;
   const next = { ...route, stops: foldStops(route.stops, event) };

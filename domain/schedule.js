@@ -4,6 +4,8 @@ import { roadKm, travelSeconds } from './travel.js';
 
 const AT_RISK_MINUTES = 10;
 
+export const NOT_LATE = { late: false, lateMinutes: 0 };
+
 const driveMillis = (from, to, travel) => travelSeconds(from, to, travel) * 1000;
 const roundTo = (places, value) => Number(value.toFixed(places));
 
@@ -14,12 +16,18 @@ function timingAt(stop, eta) {
   return { etaAt: toIso(eta), late, lateMinutes };
 }
 
-/** Drives `stops` in turn, reaching the first at `firstArrival`. Nobody leaves before `now`. */
-function driveThrough(stops, firstArrival, travel, now = -Infinity) {
+/**
+ * Drives `stops` in turn, reaching the first at `firstArrival`. Nobody leaves before `now`,
+ * and `onwardDelay` is lost on the way to the second.
+ */
+function driveThrough(stops, firstArrival, travel, { now = -Infinity, onwardDelay = 0 } = {}) {
   let departure = firstArrival;
   const timings = stops.map((stop, index) => {
     const leg = index === 0 ? 0 : driveMillis(stops[index - 1].store, stop.store, travel);
-    const eta = Math.max(departure + leg, toMillis(stop.windowStartAt));
+    const eta = Math.max(
+      departure + leg + (index === 1 ? onwardDelay : 0),
+      toMillis(stop.windowStartAt),
+    );
     departure = Math.max(eta + stop.serviceMinutes * MINUTE, now);
     return timingAt(stop, eta);
   });
@@ -54,58 +62,86 @@ function withTimings(route, timedStops, timings) {
   const timingOf = new Map(timedStops.map((stop, index) => [stop.id, timings[index]]));
   const stops = route.stops.map((stop) => {
     const timing = timingOf.get(stop.id);
-    return timing && timing.etaAt !== stop.etaAt ? { ...stop, ...timing } : stop;
+    const isNew = timing && Object.keys(timing).some((key) => timing[key] !== stop[key]);
+    return isNew ? { ...stop, ...timing } : stop;
   });
   return { ...route, stops };
 }
 
-/** Where and when the van last set off. A phone's clock may run ahead, so never after `now`. */
-function lastDeparture(route, now) {
-  if (!route.startedAt) return { place: route.depot, at: Math.max(toMillis(route.startAt), now) };
-  let last = null;
-  for (const stop of route.stops) {
-    const visited = stop.doneAt && stop.status !== 'rescheduled' && !isStopAhead(stop);
-    if (visited && (!last || stop.doneAt >= last.doneAt)) last = stop;
-  }
-  const at = Math.min(toMillis(last?.doneAt ?? route.startedAt), now);
-  return { place: last?.store ?? route.depot, at };
+/**
+ * The times that the van stood at this stop's door, as `{ stop, from, until }`. Only the driver's
+ * own word places it there: what the office closes and what is reported from afar do not.
+ */
+function visitsTo(stop) {
+  const { arrivedAt: from, doneAt, pod, status, problems } = stop;
+  const inVain = problems
+    .filter(({ type }) => type === 'closed')
+    .map(({ arrivedAt, reportedAt: until }) => ({ stop, from: arrivedAt ?? until, until }));
+  if (!from) return inVain;
+  const hasEnded = pod || (status === 'exception' && doneAt > from);
+  return [...inVain, { stop, from, until: hasEnded ? doneAt : from }];
 }
 
-function nextArrival(route, next, now) {
-  if (next.status === 'arrived') return Math.min(toMillis(next.arrivedAt), now);
-  const { place, at } = lastDeparture(route, now);
-  const delays = route.stops
-    .flatMap((stop) => stop.problems)
-    .filter((problem) => problem.delayMinutes && toMillis(problem.reportedAt) >= at)
-    .sort((a, b) => toMillis(a.reportedAt) - toMillis(b.reportedAt));
-  const arrival = delays.reduce(
-    (expected, { reportedAt, delayMinutes }) =>
-      Math.max(expected, Math.min(toMillis(reportedAt), now)) + delayMinutes * MINUTE,
-    at + driveMillis(place, next.store, route.travel),
-  );
-  return Math.max(arrival, now);
+/** The door at which the van was last, when it first got there, and its last sign from there. */
+function lastDoor({ stops, startedAt }) {
+  const isGoingOn = ({ stop }) => Number(stop.status === 'arrived');
+  const visits = stops
+    .flatMap(visitsTo)
+    .filter(({ until }) => startedAt && until >= startedAt)
+    .sort((a, b) => toMillis(a.until) - toMillis(b.until) || isGoingOn(a) - isGoingOn(b));
+  if (visits.length === 0) return null;
+  const { stop, from, until } = visits.pop();
+  const isSameVisit = (other) => other.stop !== stop && other.stop.store.id === stop.store.id;
+  const forOtherOrders = visits.slice(visits.findLastIndex((other) => !isSameVisit(other)) + 1);
+  return { store: stop.store, from: forOtherOrders[0]?.from ?? from, until };
+}
+
+const isVanAt = (stop, door) => stop.status === 'arrived' && stop.store.id === door?.store.id;
+
+function stopsAheadOf(route, door) {
+  const ahead = route.stops.filter(isStopAhead);
+  const here = ahead.find((stop) => isVanAt(stop, door));
+  return here ? [here, ...ahead.filter((stop) => stop !== here)] : ahead;
 }
 
 /** The stops still to do, in order. The driver may go out of turn: the one they are at leads. */
-export function stopsAhead(route) {
-  const ahead = route.stops.filter(isStopAhead);
-  const lastDone = route.stops.reduce(
-    (latest, stop) => (stop.status === 'delivered' && stop.doneAt > latest ? stop.doneAt : latest),
-    '',
+export const stopsAhead = (route) => stopsAheadOf(route, lastDoor(route));
+
+/** A traffic delay holds until the van reaches another door. */
+const delaysSince = (route, door) =>
+  route.stops
+    .flatMap((stop) => stop.problems)
+    .filter(({ delayMinutes, reportedAt }) => delayMinutes && (!door || reportedAt >= door.from))
+    .sort((a, b) => toMillis(a.reportedAt) - toMillis(b.reportedAt));
+
+/** A phone's clock may run ahead, so nothing has happened after `now`. */
+const pastMillis = (instant, now) => Math.min(toMillis(instant), now);
+
+function timingsFromDoor(route, ahead, door, now) {
+  const minutes = delaysSince(route, door).reduce((sum, delay) => sum + delay.delayMinutes, 0);
+  const arrival = pastMillis(ahead[0].arrivedAt, now);
+  return driveThrough(ahead, arrival, route.travel, { now, onwardDelay: minutes * MINUTE }).timings;
+}
+
+function timingsFromRoad(route, ahead, door, now) {
+  const departure = route.startedAt
+    ? pastMillis(door?.until ?? route.startedAt, now)
+    : Math.max(toMillis(route.startAt), now);
+  const arrival = delaysSince(route, door).reduce(
+    (expected, { reportedAt, delayMinutes }) =>
+      Math.max(expected, pastMillis(reportedAt, now)) + delayMinutes * MINUTE,
+    departure + driveMillis(door?.store ?? route.depot, ahead[0].store, route.travel),
   );
-  const here = ahead
-    .filter((stop) => stop.status === 'arrived' && stop.arrivedAt >= lastDone)
-    .sort((a, b) => toMillis(a.arrivedAt) - toMillis(b.arrivedAt))
-    .at(-1);
-  return here ? [here, ...ahead.filter((stop) => stop !== here)] : ahead;
+  return driveThrough(ahead, Math.max(arrival, now), route.travel, { now }).timings;
 }
 
 /** The route with the remaining ETAs as they stand at `now` (epoch milliseconds). */
 export function withLiveEtas(route, now) {
-  const ahead = stopsAhead(route);
-  if (route.status === 'draft' || ahead.length === 0) return route;
-  const { timings } = driveThrough(ahead, nextArrival(route, ahead[0], now), route.travel, now);
-  return withTimings(route, ahead, timings);
+  if (route.status === 'draft' || !route.stops.some(isStopAhead)) return route;
+  const door = lastDoor(route);
+  const ahead = stopsAheadOf(route, door);
+  const timingsOf = isVanAt(ahead[0], door) ? timingsFromDoor : timingsFromRoad;
+  return withTimings(route, ahead, timingsOf(route, ahead, door, now));
 }
 
 /** Whether a stop that is still ahead is `late`, `atRisk` of it, or `onTime`. */
@@ -126,9 +162,9 @@ export function windowCountdown(stop, now) {
     : `closes in ${until(stop.windowEndAt)}`;
 }
 
-/** How a finished stop went: hand-over began at the arrival, or else when the proof was taken. */
+/** How a proven stop went. The time of an upload says nothing about when the van was there. */
 export function actualTiming(stop) {
-  const began = toMillis(stop.arrivedAt ?? stop.doneAt);
-  const { late, lateMinutes } = timingAt(stop, began);
+  if (stop.pod.doubtedTime) return NOT_LATE;
+  const { late, lateMinutes } = timingAt(stop, toMillis(stop.arrivedAt));
   return { late, lateMinutes };
 }

@@ -42,3 +42,9 @@ export function countStopsByStatus(stops) {
   for (const stop of stops) counts[stop.status] += 1;
   return counts;
 }
+
+/** How far a route has got, from `countStopsByStatus`. A stop that was taken off is not due. */
+export function progressOf({ pending, arrived, delivered, failed, exception }) {
+  const done = delivered + failed + exception;
+  return { done, due: done + pending + arrived };
+}

@@ -85,6 +85,7 @@ export const eventSchema = z
       routeEvent('route_seen', { version: integer(0, 2 ** 31 - 1) }),
       routeEvent('route_started'),
       stopEvent('arrived'),
+      stopEvent('arrival_undone'),
       scanned,
       stopEvent('scan_undone', { scanId: uuid() }),
       delivered,

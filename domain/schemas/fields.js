@@ -1,7 +1,7 @@
 // The field types that every schema is made of. Each takes what a form or a program sends and
 // gives back one clean form. Blank text, null and a missing key all mean "no value".
 import { z } from 'zod';
-import { toIso } from '../clock.js';
+import { MIDNIGHT, toIso } from '../clock.js';
 import { parseDecimal, thousandsProblem } from '../decimals.js';
 import { LIMITS } from '../limits.js';
 import { parseClockTime, readingsOfDate } from '../typed.js';
@@ -105,6 +105,14 @@ export const list = (item, { max, noun, whenEmpty }) =>
 export const clockTime = textField(
   (input) => parseClockTime(input) ?? problem('Enter a time from 00:00 to 23:59'),
 );
+
+/** Takes 24:00 too, which is the same end of a day as 00:00. */
+export const closingTime = textField((input) => {
+  const isEndOfDay = parseClockTime(input.trim().replace(/^24(?!\d$)/, '00')) === MIDNIGHT;
+  return isEndOfDay
+    ? MIDNIGHT
+    : (parseClockTime(input) ?? problem('Enter a time from 00:00 to 24:00'));
+});
 
 export const date = textField((input) => {
   const readings = readingsOfDate(input);

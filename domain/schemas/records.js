@@ -3,6 +3,7 @@ import { serviceMinutes } from './accounts.js';
 import {
   choice,
   clockTime,
+  closingTime,
   decimal,
   flag,
   latitude,
@@ -20,7 +21,7 @@ export const storeSchema = record({
   lat: latitude,
   lng: longitude,
   windowStart: clockTime,
-  windowEnd: clockTime,
+  windowEnd: closingTime,
   contactLabel: optional(text()),
   phone: optional(text(40)),
   notes: optional(text(2000)),

@@ -3,7 +3,16 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { DateTime } from 'luxon';
 import { dateIn, routeStartAt, utcOffsetsAround, windowOn } from '../calendar.js';
-import { clockTime, DAY, formatAge, formatDate, formatMinutes, localDate } from '../clock.js';
+import {
+  clockTime,
+  DAY,
+  formatAge,
+  formatDate,
+  formatMinutes,
+  localDate,
+  windowInWords,
+} from '../clock.js';
+import { closingTime } from '../schemas/fields.js';
 
 const window = (date, windowStart, windowEnd, zone = 'Europe/Berlin') =>
   Object.values(windowOn(date, { windowStart, windowEnd }, zone)).map((at) => at.slice(5, 16));
@@ -20,6 +29,41 @@ test('a window across midnight, or from 21:00 on, opens the evening before', () 
   assert.deepEqual(window('2027-01-06', '20:00', '02:00'), ['01-05T19:00', '01-06T01:00']);
   assert.deepEqual(window('2027-01-06', '22:00', '23:30'), ['01-05T21:00', '01-05T22:30']);
   assert.deepEqual(window('2027-01-06', '20:59', '23:30'), ['01-06T19:59', '01-06T22:30']);
+});
+
+test('a window that ends at midnight ends with the day on which it opens', () => {
+  const inUtc = (start, end) => window('2027-01-06', start, end, 'UTC');
+  assert.deepEqual(inUtc('06:00', '00:00'), ['01-06T06:00', '01-07T00:00']);
+  assert.deepEqual(inUtc('00:00', '00:00'), ['01-06T00:00', '01-07T00:00']);
+  assert.deepEqual(inUtc('14:00', '00:00'), ['01-06T14:00', '01-07T00:00']);
+  assert.deepEqual(inUtc('22:00', '00:00'), ['01-05T22:00', '01-06T00:00']);
+  for (const typed of ['24:00', '24', '2400', '24.00 Uhr', '0:00'])
+    assert.equal(closingTime.parse(typed), '00:00');
+  assert.equal(closingTime.parse('240'), '02:40');
+  assert.equal(closingTime.safeParse('24:30').success, false);
+});
+
+test('a window that opens before noon and runs past midnight opens on the delivery date', () => {
+  assert.deepEqual(window('2027-01-06', '06:00', '03:00', 'UTC'), ['01-06T06:00', '01-07T03:00']);
+  assert.deepEqual(window('2027-01-06', '12:00', '03:00', 'UTC'), ['01-05T12:00', '01-06T03:00']);
+});
+
+test('a window is said in words', () => {
+  const words = (windowStart, windowEnd) => windowInWords({ windowStart, windowEnd });
+  assert.deepEqual(
+    [
+      words('04:00', '06:00'),
+      words('23:00', '02:00'),
+      words('06:00', '03:00'),
+      words('00:00', '00:00'),
+    ],
+    [
+      'From 04:00 until 06:00 on the delivery day.',
+      'From 23:00 on the day before delivery until 02:00 on the delivery day.',
+      'From 06:00 on the delivery day until 03:00 on the day after delivery.',
+      'From 00:00 on the delivery day until that day ends.',
+    ],
+  );
 });
 
 test('a start from 21:00 on means the evening before', () => {

@@ -76,6 +76,45 @@ test('a delivery is late by when it really began', () => {
   assert.deepEqual([stop.late, stop.lateMinutes], [true, 7]);
 });
 
+const on = (seq, time, type, fields) => eventAt(time, type, { stopId: `stop-${seq}`, ...fields });
+const EARLY_ARRIVAL = on(1, '04:22', 'arrived');
+const shopClosed = (seq) => on(seq, '04:24', 'problem', { problemType: 'closed' });
+
+/** When the visit that delivered the first stop at 05:10 began, and how late it was. */
+function visitAfter(events, secondShop = { km: 20 }) {
+  const route = sampleRoute([{ km: 10, windowEnd: '04:30' }, secondShop]);
+  const night = [EARLY_ARRIVAL, ...events, on(1, '05:10', 'delivered')];
+  const { arrivedAt, lateMinutes } = foldEvents(route, night).stops[0];
+  return [arrivedAt, lateMinutes];
+}
+
+test('an arrival lapses when the shop is closed, another is served or it is undone', () => {
+  const endings = [shopClosed(1), shopClosed(2), on(2, '04:40', 'delivered')];
+  for (const ending of [...endings, on(1, '04:23', 'arrival_undone')]) {
+    assert.deepEqual(visitAfter([ending]), [at('05:10'), 40]);
+    assert.deepEqual(visitAfter([ending, on(1, '05:00', 'arrived')]), [at('05:00'), 30]);
+  }
+  assert.equal(firstStopAfter(EARLY_ARRIVAL, endings[2]).status, 'pending');
+  assert.equal(firstStopAfter(shopClosed(1), on(1, '05:00', 'arrived')).status, 'exception');
+});
+
+test("an arrival stands through damage, the store's other order and an older proof", () => {
+  const onTime = [at('04:22'), 0];
+  assert.deepEqual(visitAfter([on(1, '04:25', 'problem', { problemType: 'damaged' })]), onTime);
+  assert.deepEqual(visitAfter([on(2, '04:40', 'delivered')], { km: 10, id: 'store-1' }), onTime);
+  assert.deepEqual(visitAfter([on(2, '04:15', 'delivered')]), onTime);
+});
+
+test('arrivals, lapses and undoings that are folded again change nothing', () => {
+  const events = [EARLY_ARRIVAL, on(1, '04:22', 'arrival_undone'), on(1, '04:22', 'arrived')];
+  events.push(shopClosed(1), on(2, '04:30', 'arrived'), on(2, '04:40', 'delivered'));
+  const property = fc.property(fc.shuffledSubarray(events), (night) => {
+    const once = foldEvents(sampleRoute(), night);
+    assert.equal(foldEvents(once, night), once);
+  });
+  fc.assert(property, { seed: 1, numRuns: 200 });
+});
+
 test('a driver cannot have seen a version that does not exist yet', () => {
   assert.equal(after(eventAt('04:00', 'route_seen', { version: 9 })).seenVersion, 1);
 });

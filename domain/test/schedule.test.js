@@ -73,3 +73,48 @@ test('a phone clock that runs ahead does not push the ETAs out', () => {
   const future = eventAt('09:00', 'delivered', { stopId: 'stop-1' });
   assert.deepEqual(etas(live('04:15', started, future)).slice(1), ['04:25', '04:40']);
 });
+
+const on = (seq, time, type, fields) => eventAt(time, type, { stopId: `stop-${seq}`, ...fields });
+
+test('traffic reported at a door moves the later ETAs, also once that stop has ended', () => {
+  const atDoor = [started, on(1, '04:10', 'arrived'), traffic('04:12', 30)];
+  assert.deepEqual(etas(live('04:12', ...atDoor)), ['04:10', '04:55', '05:10']);
+  const endings = [
+    on(1, '04:15', 'delivered'),
+    on(1, '04:15', 'problem', { problemType: 'closed' }),
+  ];
+  for (const ending of endings)
+    assert.deepEqual(etas(live('04:15', ...atDoor, ending)).slice(1), ['04:55', '05:10']);
+  const atNextDoor = [...atDoor, endings[0], on(2, '04:30', 'arrived')];
+  assert.deepEqual(etas(live('04:30', ...atNextDoor)).slice(1), ['04:30', '04:45']);
+});
+
+test("traffic reported at a door holds through that store's second order", () => {
+  const route = sampleRoute([{ km: 10 }, { km: 10, id: 'store-1' }, { km: 30 }]);
+  const events = [started, on(1, '04:10', 'arrived'), traffic('04:12', 30)];
+  events.push(on(1, '04:13', 'delivered'), on(2, '04:14', 'arrived'), on(2, '04:15', 'delivered'));
+  assert.equal(etas(withLiveEtas(foldEvents(route, events), toMillis(at('04:15'))))[2], '05:05');
+});
+
+test('traffic reported before the start moves every ETA, and holds after it', () => {
+  assert.deepEqual(etas(live('03:50', traffic('03:50', 30))), ['04:40', '04:55', '05:10']);
+  assert.deepEqual(etas(live('04:01', traffic('03:50', 30), started)), ['04:40', '04:55', '05:10']);
+});
+
+test('what happens to a later stop neither ends a delay nor moves the van', () => {
+  const delayed = [started, traffic('04:05', 30)];
+  const damage = on(3, '04:06', 'problem', { problemType: 'damaged' });
+  assert.deepEqual(etas(live('04:07', ...delayed, damage)).slice(0, 2), ['04:40', '04:55']);
+  for (const status of ['delivered', 'failed']) {
+    const route = foldEvents(sampleRoute(), delayed);
+    const stops = route.stops.with(2, { ...route.stops[2], status, doneAt: at('04:06') });
+    const closed = withLiveEtas({ ...route, stops }, toMillis(at('04:07')));
+    assert.deepEqual(etas(closed).slice(0, 2), ['04:40', '04:55']);
+  }
+});
+
+test('the van goes on from a closed shop that it has returned to', () => {
+  const closed = on(1, '04:10', 'problem', { problemType: 'closed' });
+  const events = [started, closed, on(2, '04:20', 'delivered'), on(1, '04:30', 'arrived')];
+  assert.equal(etas(live('04:30', ...events))[2], '04:50');
+});

@@ -6,7 +6,7 @@ import { foldEvents } from '#domain/fold';
 import { at, SAMPLE_LINES, sampleRoute } from '#domain/test/sampleRoute';
 import { renderReceipt } from '../services/receipt/index.js';
 
-const ORGANIZATION = { name: 'Bäckerei Sonne', timezone: 'Europe/Berlin' };
+const ORIGIN = { bakeryName: 'Bäckerei Sonne', timezone: 'Europe/Berlin', plate: 'VAN-1' };
 
 const blank = (width, height, background) =>
   sharp({ create: { width, height, channels: 4, background } });
@@ -28,12 +28,12 @@ const delivery = (fields) =>
   });
 
 /** The receipt of a one-shop route after `events`, read back. `stored` adds the server's fields. */
-async function receiptAfter(events, { shop, stored, organization = ORGANIZATION } = {}) {
+async function receiptAfter(events, { shop, stored, origin = ORIGIN } = {}) {
   const route = foldEvents(sampleRoute([{ km: 10, ...shop }]), events);
   const [folded] = route.stops;
   const stop = { ...folded, ...stored?.(folded) };
   const readImage = async (key) => IMAGES[key] ?? null;
-  const bytes = await renderReceipt({ organization, route, stop, readImage });
+  const bytes = await renderReceipt({ origin, stop, readImage });
   const pdf = await getDocumentProxy(new Uint8Array(bytes));
   const pages = (await extractText(pdf)).text.map((page) => page.replace(/\s+/g, ' '));
   return { pdf, pages, text: pages.join(' ') };
@@ -111,7 +111,7 @@ test('wraps the longest names and notes inside the margins', async () => {
       delivery({ recipientName: '李'.repeat(200) }),
     ],
     {
-      organization: { ...ORGANIZATION, name: unbroken },
+      origin: { ...ORIGIN, bakeryName: unbroken },
       shop: { name: 'Long name '.repeat(20), lines: [{ ...SAMPLE_LINES[0], name: unbroken }] },
     },
   );

@@ -1,5 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
-import { toIso } from '#domain/clock';
+import { DAY, toIso, toMillis } from '#domain/clock';
 import { foldEvent } from '#domain/fold';
 import { refusalOf } from '#domain/refusals';
 import { eventSchema } from '#domain/schemas/events';
@@ -9,11 +9,14 @@ import { insertRows, selectByIds } from '../../config/rows.js';
 import { raiseProblem } from '../exceptions/raise.js';
 import { awaitImages, withProofs } from '../media/proofs.js';
 import { followStop } from '../orders/progress.js';
+import { originOf } from '../routing/origin.js';
 import { rememberRecipient } from '../routing/recipients.js';
 import { replaceStop } from '../routing/save.js';
 import { settleLateProofs } from './lateProofs.js';
 import { openRoutes } from './openRoutes.js';
 import { keepRejected } from './rejectedProof.js';
+
+const CLOCK_LEEWAY = 2 * DAY;
 
 const rejected = (message) => ({ status: 'rejected', message });
 const idOf = ({ event, id }) => event?.id ?? uuid().safeParse(id).data;
@@ -21,7 +24,8 @@ const stopOf = (route, { stopId }) => route.stops.find(({ id }) => id === stopId
 
 async function takeProof({ trx, driver, routes, lateProofs }, before, route, event) {
   const [earlier, folded] = [stopOf(before, event), stopOf(route, event)];
-  const received = { ...folded.pods.at(-1), receivedAt: toIso(Date.now()) };
+  const origin = await originOf(trx, route, driver);
+  const received = { ...folded.pods.at(-1), ...origin, receivedAt: toIso(Date.now()) };
   const pod = await awaitImages(trx, driver.orgId, received);
   const stop = withProofs(folded, [...earlier.pods, pod]);
   routes.set(replaceStop(route, stop));
@@ -30,17 +34,30 @@ async function takeProof({ trx, driver, routes, lateProofs }, before, route, eve
   else lateProofs.push({ route, driver, earlier, stop });
 }
 
+async function takeReport({ trx, driver, routes }, route, event) {
+  const stop = stopOf(route, event);
+  const report = stop.problems.at(-1);
+  await raiseProblem(trx, { route, stop, driver }, report);
+  const kept = { ...report, ...(await originOf(trx, route, driver)) };
+  routes.set(replaceStop(route, { ...stop, problems: stop.problems.with(-1, kept) }));
+}
+
+/** A time far outside the route's night comes from a broken clock. The server's takes its place. */
+function withBelievableTime(event, route) {
+  const [at, now, start] = [toMillis(event.at), Date.now(), toMillis(route.startAt)];
+  const isBelievable =
+    at >= Math.min(now, start) - CLOCK_LEEWAY && at <= Math.max(now, start) + CLOCK_LEEWAY;
+  return isBelievable ? event : { ...event, at: toIso(now), doubtedTime: event.at };
+}
+
 async function apply(session, before, event) {
-  const { trx, driver, routes } = session;
+  const { driver, routes } = session;
   // Only the driver who has the route now can say that its changes have been seen.
   if (event.type === 'route_seen' && before.driverId !== driver.id) return;
   const route = foldEvent(before, event);
   routes.set(route);
   if (event.type === 'delivered') await takeProof(session, before, route, event);
-  if (event.type === 'problem') {
-    const stop = stopOf(route, event);
-    await raiseProblem(trx, { route, stop, driver }, stop.problems.at(-1));
-  }
+  if (event.type === 'problem') await takeReport(session, route, event);
 }
 
 /**
@@ -49,7 +66,7 @@ async function apply(session, before, event) {
  */
 function isResent(content, { sent, event }) {
   const stored = JSON.parse(content);
-  if (isDeepStrictEqual(stored, sent)) return true;
+  if (isDeepStrictEqual(stored, sent) || isDeepStrictEqual(stored, event)) return true;
   return Boolean(event) && isDeepStrictEqual(eventSchema.safeParse(stored).data, event);
 }
 
@@ -64,19 +81,21 @@ async function judge(session, entry) {
 
   const refusal = refusalOf(route, event);
   if (refusal) return rejected(refusal);
-  await apply(session, route, event);
+  await apply(session, route, withBelievableTime(event, route));
   session.contents.set(event.id, JSON.stringify(event));
   return { status: 'applied' };
 }
 
-/** Stores the events' ids and effects in `trx`, in order, and resolves to a result for each. */
-export async function judgeEvents(trx, driver, entries) {
+/**
+ * Stores the events' ids and effects in `trx`, in order. Resolves to a result for each, and adds
+ * the stops that they changed to `touchedStopIds`.
+ */
+export async function judgeEvents(trx, driver, entries, touchedStopIds) {
   const { orgId } = driver;
   const ids = entries.flatMap((entry) => idOf(entry) ?? []);
   const stored = await selectByIds(trx('events').where({ orgId }), 'id', ids);
   const contents = new Map(stored.map(({ id, content }) => [id, content]));
-  const stopIds = entries.map(({ stopId }) => stopId);
-  const routes = openRoutes(trx, driver, stopIds);
+  const routes = openRoutes(trx, driver, entries);
   const session = { trx, driver, contents, routes, lateProofs: [] };
 
   const results = [];
@@ -86,7 +105,7 @@ export async function judgeEvents(trx, driver, entries) {
     results.push({ id: entry.id, ...result });
   }
 
-  await routes.save();
+  for (const id of await routes.save()) touchedStopIds.add(id);
   await settleLateProofs(trx, orgId, session.lateProofs);
   const receipt = { orgId, driverId: driver.id, receivedAt: Date.now() };
   const rows = results

@@ -1,17 +1,23 @@
+import { endsVisit, mayHoldArrival } from '#domain/fold';
 import { hasHeld } from '../routing/holders.js';
 import { loadRouteAround } from '../routing/load.js';
 import { saveRoute } from '../routing/save.js';
 
-/**
- * The routes that one transaction's events fold into, each read once and written once.
- * `stopIds` are the stops that those events name.
- */
-export function openRoutes(trx, driver, stopIds) {
+/** The routes that one transaction's `entries` fold into, each read once and written once. */
+export function openRoutes(trx, driver, entries) {
   const open = new Map();
+  const stopIds = entries.map(({ stopId }) => stopId);
+  const canLapse = entries.some(({ event }) => event && endsVisit(event));
+
+  async function idsOfLapsable(routeId) {
+    const outlines = canLapse ? await trx('stops').where({ routeId }).select('id', 'status') : [];
+    return outlines.filter(mayHoldArrival).map(({ id }) => id);
+  }
 
   async function load(routeId) {
     if (!(await hasHeld(trx, routeId, driver.id))) return null;
-    const stored = await loadRouteAround(trx, driver.orgId, routeId, stopIds);
+    const wholeIds = [...stopIds, ...(await idsOfLapsable(routeId))];
+    const stored = await loadRouteAround(trx, driver.orgId, routeId, wholeIds);
     return { stored, current: stored };
   }
 
@@ -24,9 +30,13 @@ export function openRoutes(trx, driver, stopIds) {
     set(route) {
       open.get(route.id).current = route;
     },
+    /** Resolves to the ids of the stops that changed. */
     async save() {
-      for (const entry of open.values())
-        if (entry) await saveRoute(trx, entry.stored, entry.current);
+      const loaded = [...open.values()].filter(Boolean);
+      for (const { stored, current } of loaded) await saveRoute(trx, stored, current);
+      return loaded.flatMap(({ stored, current }) =>
+        current.stops.filter((stop, index) => stop !== stored.stops[index]).map(({ id }) => id),
+      );
     },
   };
 }

@@ -36,26 +36,45 @@ async function judgeOneByOne(commit, entries) {
   return results;
 }
 
-async function touchedState(db, driver, entries) {
+/**
+ * What an earlier holder of the route may see of a stop: their own proofs and reports. It counts
+ * as older than the whole stop, which replaces it on the phone if the route is handed back.
+ */
+function ownPartOf(stop, driver) {
+  const isOwn = ({ driverId }) => driverId === driver.id;
+  const [pods, problems] = [stop.pods.filter(isOwn), stop.problems.filter(isOwn)];
+  if (stop.pod && pods.length === 0) return [];
+  const isWhole = pods.length === stop.pods.length && problems.length === stop.problems.length;
+  const part = { ...stop, recentRecipients: [] };
+  if (isWhole) return [part];
+  const lines = stop.lines.map((line, index) => ({ ...line, ...pods[0]?.lines[index] }));
+  return [{ ...part, lines, pod: pods[0] ?? null, pods, problems, revision: stop.revision - 1 }];
+}
+
+async function touchedState(db, driver, entries, stopIds) {
   const held = db('routes')
     .join('route_holders', 'route_holders.routeId', 'routes.id')
     .where('route_holders.driverId', driver.id)
-    .select('id', 'status', 'startedAt', 'version', 'seenVersion');
-  const named = (field) => entries.flatMap((entry) => entry[field] ?? []);
-  const routes = (await selectByIds(held, 'id', named('routeId'))).map(routeRows.fromRow);
-  const stops = await loadStops(db, named('stopId'));
-  const own = stops.filter((stop) => routes.some(({ id }) => id === stop.routeId));
-  return { stops: await withRecentRecipients(db, own), routes };
+    .select('id', 'status', 'startedAt', 'version', 'seenVersion', 'routes.driverId');
+  const routeIds = entries.flatMap(({ routeId }) => routeId ?? []);
+  const rows = await selectByIds(held, 'id', routeIds);
+  const holderOf = new Map(rows.map(({ id, driverId }) => [id, driverId]));
+  const touched = (await loadStops(db, stopIds)).filter(({ routeId }) => holderOf.has(routeId));
+  const stops = (await withRecentRecipients(db, touched)).flatMap((stop) =>
+    holderOf.get(stop.routeId) === driver.id ? [stop] : ownPartOf(stop, driver),
+  );
+  return { stops, routes: rows.map(({ driverId, ...row }) => routeRows.fromRow(row)) };
 }
 
 /** A whole batch costs one commit. */
 export async function receiveEvents({ db, logger }, driver, sentEvents) {
   const entries = sentEvents.map(readEntry);
+  const stopIds = new Set(entries.flatMap(({ stopId }) => stopId ?? []));
   const commit = (batch) =>
-    inTransaction(db, driver.orgId, (trx) => judgeEvents(trx, driver, batch));
+    inTransaction(db, driver.orgId, (trx) => judgeEvents(trx, driver, batch, stopIds));
   const results = await commit(entries).catch((err) => {
     logger.error({ err }, 'Could not store a batch of events');
     return judgeOneByOne(commit, entries);
   });
-  return { results, ...(await touchedState(db, driver, entries)) };
+  return { results, ...(await touchedState(db, driver, entries, stopIds)) };
 }

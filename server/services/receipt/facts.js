@@ -1,6 +1,6 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
-import { formatMinutes } from '#domain/clock';
+import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/clock';
 import { isLineIncomplete } from '#domain/states';
 import { PROBLEM_LABELS } from '#domain/words';
 
@@ -23,6 +23,17 @@ const timeOf = (instant, zone) =>
 const placeOf = ({ lat, lng }) =>
   lat == null ? 'Not recorded' : `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
 
+const phoneTimeFact = ({ doubtedTime }, instant, zone) =>
+  doubtedTime
+    ? ['Time', `${timeOf(instant, zone)}. ${DOUBTED_TIME_REMARK}`]
+    : ['Time on the phone', timeOf(instant, zone)];
+
+/** For a proof or a report from another driver or van than the receipt's head names. */
+const senderFacts = ({ driverName, plate }, origin) => [
+  ['Driver', driverName !== origin.driverName && driverName],
+  ['Van', plate !== origin.plate && plate],
+];
+
 export function outcomeOf(stop) {
   if (stop.pod) {
     return [
@@ -35,26 +46,27 @@ export function outcomeOf(stop) {
   return stop.closure ? `${outcome}: closed by the office, no proof` : outcome;
 }
 
-export function stopFacts({ route, stop }, zone) {
+export function stopFacts(stop, { timezone: zone, plate, driverName }) {
   const opens = format(stop.windowStartAt, zone, DAY_AND_TIME);
   return [
     ['Store', `${stop.store.name} (${stop.store.code})`],
     ['Address', stop.store.address],
     ['Delivery window', `${opens}–${format(stop.windowEndAt, zone, 'HH:mm')}`],
-    ['Arrived', timeOf(stop.arrivedAt, zone)],
-    ['Van', route.vehicle.plate],
-    ["Route's driver", route.driver?.displayName],
+    ['Arrived', !stop.pod?.doubtedTime && timeOf(stop.arrivedAt, zone)],
+    ['Van', plate],
+    ['Driver', driverName],
     ['Order', stop.orderId],
     ['Problem reports', stop.problems.length > 0 && `${stop.problems.length}, shown at the end`],
   ];
 }
 
-export const proofFacts = (proof, zone) => [
+export const proofFacts = (proof, origin) => [
   proof.unattended
     ? ['Left unattended', `Nobody received the goods. Signed by the driver, ${proof.recipientName}`]
     : ['Received by', proof.recipientName],
-  ['Time on the phone', timeOf(proof.capturedAt, zone)],
-  ['Time at the server', timeOf(proof.receivedAt, zone)],
+  ...senderFacts(proof, origin),
+  phoneTimeFact(proof, proof.capturedAt, origin.timezone),
+  ['Time at the server', timeOf(proof.receivedAt, origin.timezone)],
   ['Place', placeOf(proof)],
 ];
 
@@ -65,10 +77,11 @@ export const closureFacts = (closure, zone) => [
   ['Note', closure.note],
 ];
 
-export const problemFacts = (problem, zone) => [
+export const problemFacts = (problem, origin) => [
   ['Problem', PROBLEM_LABELS[problem.type]],
   ['Note', problem.note],
   ['Delay', problem.delayMinutes && formatMinutes(problem.delayMinutes)],
-  ['Time on the phone', timeOf(problem.reportedAt, zone)],
+  ...senderFacts(problem, origin),
+  phoneTimeFact(problem, problem.reportedAt, origin.timezone),
   ['Place', placeOf(problem)],
 ];

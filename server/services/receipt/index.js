@@ -26,18 +26,18 @@ function drawFacts(sheet, facts) {
   }
 }
 
-function drawSummary(sheet, { organization, route, stop }) {
+function drawSummary(sheet, { origin, stop }) {
   sheet.paragraph(stop.pod ? 'Proof of delivery' : 'Delivery record', STYLES.title);
-  sheet.paragraph(organization.name, STYLES.name);
+  sheet.paragraph(origin.bakeryName, STYLES.name);
   sheet.space(8);
   sheet.paragraph(outcomeOf(stop), STYLES.heading, { padding: 7, fill: COLORS.tint });
   sheet.space(8);
-  drawFacts(sheet, stopFacts({ route, stop }, organization.timezone));
+  drawFacts(sheet, stopFacts(stop, origin));
 }
 
-async function drawProof(sheet, title, proof, { organization, readImage }) {
+async function drawProof(sheet, title, proof, { origin, readImage }) {
   sheet.heading(title, ROOM_FOR_EVIDENCE);
-  drawFacts(sheet, proofFacts(proof, organization.timezone));
+  drawFacts(sheet, proofFacts(proof, origin));
   const photos = proof.photoKeys.map((key, index) => ({ key, caption: `Photo ${index + 1}` }));
   const signature = { key: proof.signatureKey, caption: 'Signature' };
   await drawPictures(sheet, [signature, ...photos], proof, readImage);
@@ -55,33 +55,36 @@ async function drawProofs(sheet, receipt) {
   }
 }
 
-function drawClosure(sheet, { organization, stop }) {
+function drawClosure(sheet, { origin, stop }) {
   sheet.heading(stop.pod ? 'Closed by the office' : 'Closed by the office, no proof');
-  drawFacts(sheet, closureFacts(stop.closure, organization.timezone));
+  drawFacts(sheet, closureFacts(stop.closure, origin.timezone));
 }
 
-async function drawProblems(sheet, { organization, stop, readImage }) {
+async function drawProblems(sheet, { origin, stop, readImage }) {
   for (const [index, problem] of stop.problems.entries()) {
     const photos = problem.photoKey ? [{ key: problem.photoKey, caption: 'Photo' }] : [];
     sheet.heading(`Problem report ${index + 1}`, photos.length > 0 ? ROOM_FOR_EVIDENCE : undefined);
-    drawFacts(sheet, problemFacts(problem, organization.timezone));
+    drawFacts(sheet, problemFacts(problem, origin));
     await drawPictures(sheet, photos, problem, readImage);
   }
 }
 
-/** One stop's proof of delivery as a PDF. `await readImage(key)` gives a Buffer or null. */
+/**
+ * One stop's proof of delivery as a PDF. `origin` has the names that head it, as `originOf` gives
+ * them, and `await readImage(key)` gives a Buffer or null.
+ */
 export async function renderReceipt(receipt) {
-  const { organization, route, stop } = receipt;
-  const info = { Title: `Proof of delivery: ${stop.store.name}`, Author: organization.name };
+  const { origin, stop } = receipt;
+  const info = { Title: `Proof of delivery: ${stop.store.name}`, Author: origin.bakeryName };
   const pdf = new PDFDocument({ size: 'A4', margin: 0, bufferPages: true, lang: 'en', info });
-  await registerFonts(pdf, textIn([organization, route.vehicle, route.driver, stop]));
+  await registerFonts(pdf, textIn([origin, stop]));
 
   const sheet = new Sheet(pdf);
   drawSummary(sheet, receipt);
   await drawProofs(sheet, receipt);
   if (stop.closure) drawClosure(sheet, receipt);
   await drawProblems(sheet, receipt);
-  sheet.numberPages(`Stop ${stop.id} · Times in ${organization.timezone}`);
+  sheet.numberPages(`Stop ${stop.id} · Times in ${origin.timezone}`);
   pdf.end();
   return buffer(pdf);
 }

@@ -1,16 +1,19 @@
 // The office's word on how a stop ended.
 import { toIso } from '#domain/clock';
+import { NOT_LATE } from '#domain/schedule';
 import { isStopOpen } from '#domain/states';
 import { inTransaction } from '../../config/database.js';
 import { conflict } from '../errors.js';
 import { followStop } from '../orders/progress.js';
 import { findRouteOfStop, withStops } from './load.js';
+import { originOf } from './origin.js';
 import { replaceStop, saveEdit } from './save.js';
 
+/** Nobody knows when the van was there, so the stop is neither late nor on time. */
 export function closedByOffice(stop, user, { outcome, note }) {
   const at = toIso(Date.now());
   const closure = { outcome, note, byName: user.displayName, at };
-  return { ...stop, status: outcome, doneAt: stop.doneAt ?? at, closure };
+  return { ...stop, ...NOT_LATE, status: outcome, doneAt: stop.doneAt ?? at, closure };
 }
 
 export const reopened = (stop) => ({
@@ -19,7 +22,11 @@ export const reopened = (stop) => ({
 });
 
 export async function saveOutcome(trx, route, stop) {
-  await saveEdit(trx, route, replaceStop(route, stop));
+  const closure = stop.closure && {
+    ...stop.closure,
+    ...(await originOf(trx, route, route.driver)),
+  };
+  await saveEdit(trx, route, replaceStop(route, { ...stop, closure }));
   await followStop(trx, stop);
 }
 

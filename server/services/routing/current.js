@@ -2,15 +2,24 @@ import { addDays } from '#domain/clock';
 import { UNFINISHED } from './load.js';
 
 /**
- * The ids of the routes that matter on `today`: today's, tomorrow's and any unfinished earlier one,
- * but no drafts. `owner` is a condition on the organization or the driver, which makes each half of
- * the union a short range of an index, however long the history is.
+ * The ids of the routes that matter on `today`: today's, tomorrow's and any earlier one with a stop
+ * that can still be delivered, but no drafts. `owner` is a condition on the organization or the
+ * driver. Each part of the union is a short range of an index, however long the history is.
  */
 export function currentRouteIds(db, owner, today) {
   const tomorrow = addDays(today, 1);
   const owned = () => db('routes').where(owner).select('id');
+  // A cross join makes SQLite start from the few halted stops, and only a literal fits their index.
+  const halted = db('stops')
+    .crossJoin('routes')
+    .whereRaw(`stops.status = 'exception' and routes.id = stops."routeId"`)
+    .where(owner)
+    .where('routes.status', 'completed')
+    .where('date', '<', today)
+    .distinct('routes.id');
   return owned()
     .whereIn('status', UNFINISHED)
     .where('date', '<=', tomorrow)
-    .unionAll(owned().where({ status: 'completed' }).whereBetween('date', [today, tomorrow]));
+    .unionAll(owned().where({ status: 'completed' }).whereBetween('date', [today, tomorrow]))
+    .unionAll(halted);
 }

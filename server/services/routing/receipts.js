@@ -1,10 +1,10 @@
 import { readFile } from 'node:fs/promises';
 import path from 'node:path';
 import { isStopAhead } from '#domain/states';
-import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
 import { findImageFile } from '../media/store.js';
 import { findRouteOfStop, loadStops } from './load.js';
+import { originOf } from './origin.js';
 
 export async function receiptOf({ db, settings }, user, stopId) {
   const route = await findRouteOfStop(db, user.orgId, stopId);
@@ -19,10 +19,11 @@ export async function receiptOf({ db, settings }, user, stopId) {
 
   // The PDF library is large, and most nights nobody asks for a receipt.
   const { renderReceipt } = await import('../receipt/index.js');
-  const organization = await getOrganization(db, user.orgId);
+  const origin =
+    stop.pod ?? stop.closure ?? stop.problems.at(-1) ?? (await originOf(db, route, route.driver));
   const storeCode = stop.store.code.replace(/[^\w-]+/g, '-');
   return {
     fileName: `proof-${route.date}-${storeCode}.pdf`,
-    pdf: await renderReceipt({ organization, route, stop, readImage }),
+    pdf: await renderReceipt({ origin, stop, readImage }),
   };
 }

@@ -172,7 +172,7 @@ test("a server fault answers retry for that stop's events, and stores nothing of
   const batch = [stopEvent('arrived', stops[0]), failing, report(stops[0]), proof(stops[1])];
   const repair = await breakStorageOf(failing);
   assert.deepEqual(await verdicts(driver, ...batch), ['applied', 'retry', 'retry', 'applied']);
-  assert.deepEqual(statusesOf((await reread(route)).stops), ['arrived', 'delivered', 'pending']);
+  assert.deepEqual(statusesOf((await reread(route)).stops), ['pending', 'delivered', 'pending']);
   assert.equal((await order(0)).status, 'planned');
   assert.deepEqual(await exceptions(), []);
 

@@ -54,7 +54,7 @@ test('a proof needs a name and a signature, and amounts that can be true', async
 
 test("a proof keeps the phone's time and the server's, and never the place 0,0", async () => {
   const { driver, stops } = await server.onTheRoad();
-  const at = '2001-01-01T00:00:00.000Z';
+  const at = new Date(Date.now() - 3_600_000).toISOString();
   const podOf = async (event) => (await perform(driver, event)).stops[0].pod;
   const sentAt = new Date().toISOString();
   const placed = await podOf(proof(stops[0], { at, lat: 52.1, lng: 10 }));

@@ -10,6 +10,7 @@ import {
   report,
   routeEvent,
   stopEvent,
+  verdicts,
 } from './bakery.js';
 
 const server = await dispatchServer();
@@ -117,3 +118,70 @@ test('on the road, ETAs follow the last finished stop, the clock and reported tr
   assert.deepEqual(etasOf((await driver.get('/routes/today')).routes[0]), etasOf(delayed));
   assert.equal((await office.get('/routes/overview')).items[0].lateStops, 1);
 });
+
+test('a stop that the office closes is not late, whatever was planned', async (t) => {
+  freezeClock(t, '2027-03-02T03:50:00Z');
+  const shops = [shop('04:00', '04:09'), shop('04:00', '04:09', 20)];
+  const { office, driver, stops } = await server.onTheRoad({ timezone: 'UTC', shops });
+  assert.deepEqual(
+    stops.map((stop) => stop.lateMinutes),
+    [1, 16],
+  );
+  await perform(driver, report(stops[1]));
+  const closing = { outcome: 'delivered', note: 'Phoned in' };
+  const route = await office.post(`/stops/${stops[0].id}/close`, closing);
+  assert.deepEqual(
+    route.stops.map((stop) => stop.lateMinutes),
+    [0, 0],
+  );
+  assert.equal((await office.get('/routes/overview')).items[0].lateStops, 0);
+});
+
+test('serving another shop ends an arrival, and the reply says so', async (t) => {
+  const setClock = freezeClock(t, '2027-03-02T04:22:00Z');
+  const shops = [shop('04:00', '04:30'), { km: 20 }];
+  const { driver, stops } = await server.onTheRoad({ timezone: 'UTC', shops });
+  await perform(driver, stopEvent('arrived', stops[0]));
+  setClock('2027-03-02T04:40:00Z');
+  const lapsed = (await perform(driver, proof(stops[1]))).stops.find(({ seq }) => seq === 1);
+  assert.deepEqual([lapsed.status, lapsed.arrivedAt], ['pending', null]);
+
+  await perform(driver, stopEvent('arrived', stops[0]), stopEvent('arrival_undone', stops[0]));
+  setClock('2027-03-02T05:10:00Z');
+  assert.equal((await perform(driver, proof(stops[0]))).stops[0].lateMinutes, 40);
+});
+
+test('a window may close at 24:00', async () => {
+  const route = await planned({
+    startTime: '06:00',
+    timezone: 'UTC',
+    shops: [shop('06:00', '24:00')],
+  });
+  assert.deepEqual(timesOf(route), ['03-02T06:00', '03-02T06:00', '03-03T00:00', '03-02T06:10']);
+});
+
+for (const at of [
+  '0000-01-01T00:00:00.000Z',
+  '1970-01-01T00:00:00.000Z',
+  '9999-12-31T23:00:00.000Z',
+]) {
+  test(`events dated ${at} are kept with the server's time`, async (t) => {
+    const now = '2027-03-02T09:00:00.000Z';
+    freezeClock(t, now);
+    const { driver, route, stops, reread, exceptions } = await server.onTheRoad();
+    const events = [
+      stopEvent('arrived', stops[0], { at }),
+      proof(stops[0], { at }),
+      report(stops[1], { at }),
+    ];
+    await perform(driver, ...events);
+    const {
+      startedAt,
+      stops: [proven],
+    } = await reread(route);
+    assert.deepEqual([startedAt, proven.doneAt, proven.pod.capturedAt], [now, now, now]);
+    assert.deepEqual([proven.pod.doubtedTime, proven.late], [at, false]);
+    assert.equal((await exceptions())[0].reportedAt, now);
+    assert.deepEqual(await verdicts(driver, ...events), Array(3).fill('duplicate'));
+  });
+}

@@ -1,6 +1,7 @@
 // What a phone meets when the server has been upgraded under it.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { up as fillInOrigins } from '../../migrations/004_proof_origins.js';
 import { rewriteStops } from '../../migrations/rewriteStops.js';
 import { dispatchServer, fetchAs, perform, proof, verdicts } from './bakery.js';
 
@@ -51,4 +52,21 @@ test('a stop that a migration rewrites reaches the phone, and the others keep th
       [undefined, 0],
     ],
   );
+});
+
+test('a released proof is given the driver who uploaded it, though the route has changed hands', async () => {
+  const { office, drivers, route, stops, reread } = await server.onTheRoad();
+  await perform(drivers[0], proof(stops[0]));
+  await office.patch(`/routes/${route.id}`, { driverId: drivers[1].user.id });
+  const { pod } = (await reread(route)).stops[0];
+  const { driverId, driverName, plate, bakeryName, timezone, ...released } = pod;
+  await rewriteStops(db, (stop) =>
+    stop.id === pod.stopId ? { ...stop, pod: released, pods: [released] } : stop,
+  );
+  await db.raw('drop index stops_halted');
+
+  await fillInOrigins(db);
+  const [migrated] = (await reread(route)).stops;
+  assert.deepEqual([migrated.pod, migrated.pods], [pod, [pod]]);
+  assert.equal(pod.driverName, 'Driver 1');
 });

@@ -81,6 +81,15 @@ for (const release of releases) {
       [order.status, order.loadKg, pod.recipientName, pod.uploaded],
       ['delivered', '14.5', 'Ada', true],
     );
+    assert.deepEqual(
+      [pod.driverId, pod.driverName, pod.plate, pod.bakeryName],
+      [
+        route.driver.id,
+        route.driver.displayName,
+        route.vehicle.plate,
+        (await office.get('/organization')).name,
+      ],
+    );
     for (const key of [pod.signatureKey, ...pod.photoKeys])
       for (const size of ['full', 'thumb'])
         assert.equal(

@@ -6,6 +6,7 @@ const EVENT_LABELS = {
   route_seen: 'Route acknowledged',
   route_started: 'Route started',
   arrived: 'Arrival',
+  arrival_undone: 'Arrival undone',
   scanned: 'Scan',
   scan_undone: 'Scan undone',
   delivered: 'Proof of delivery',
