@@ -24,6 +24,8 @@ const locationWhenInUsePermission =
 const plugins = [
   // First, so that it runs after the others.
   ['./plugins/withNativeDetails.cjs', { allowHttp }],
+  // Built with Xcode 27, an app without scenes closes at launch.
+  ['expo-build-properties', { ios: { enableSceneSupport: true } }],
   ['expo-camera', { cameraPermission, microphonePermission: false, recordAudioAndroid: false }],
   ['expo-image-picker', { cameraPermission, microphonePermission: false, photosPermission: false }],
   [
@@ -64,8 +66,11 @@ export default {
     package: appId,
     // Signatures stay out of cloud backups, and an old queue is never restored onto a new phone.
     allowBackup: false,
-    // The location task is a job that outlives a restart: without this, starting it crashes.
-    permissions: ['android.permission.RECEIVE_BOOT_COMPLETED'],
+    permissions: [
+      // The location task is a job that outlives a restart: without this, starting it crashes.
+      'android.permission.RECEIVE_BOOT_COMPLETED',
+      'android.permission.POST_NOTIFICATIONS',
+    ],
     blockedPermissions: [
       'android.permission.READ_EXTERNAL_STORAGE',
       'android.permission.SYSTEM_ALERT_WINDOW',

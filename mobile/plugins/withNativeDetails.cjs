@@ -2,6 +2,7 @@
 const {
   AndroidConfig,
   withAndroidManifest,
+  withAppBuildGradle,
   withGradleProperties,
   withInfoPlist,
 } = require('expo/config-plugins');
@@ -34,6 +35,15 @@ const withRoomForQueue = (config) =>
     return project;
   });
 
+const RELEASE_KEY = 'apply from: "../../plugins/releaseKey.gradle"';
+
+const withOwnReleaseKey = (config) =>
+  withAppBuildGradle(config, (project) => {
+    const gradle = project.modResults;
+    if (!gradle.contents.includes(RELEASE_KEY)) gradle.contents += `\n${RELEASE_KEY}\n`;
+    return project;
+  });
+
 // expo-task-manager always asks for background fetch, which the location task does not use.
 const withIosDetails = (config) =>
   withInfoPlist(config, (project) => {
@@ -43,4 +53,4 @@ const withIosDetails = (config) =>
   });
 
 module.exports = (config, { allowHttp }) =>
-  withIosDetails(withRoomForQueue(withAndroidDetails(config, allowHttp)));
+  withIosDetails(withOwnReleaseKey(withRoomForQueue(withAndroidDetails(config, allowHttp))));

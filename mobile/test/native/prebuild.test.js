@@ -46,6 +46,7 @@ async function prebuild(settings) {
       gradle: await text('android/app/build.gradle'),
       properties: await text('android/gradle.properties'),
       info: plist.parse(await text('ios/BakeryDelivery/Info.plist')),
+      appDelegate: await text('ios/BakeryDelivery/AppDelegate.swift'),
       xcode: await text('ios/BakeryDelivery.xcodeproj/project.pbxproj'),
     };
   } finally {
@@ -78,6 +79,7 @@ describe('the native projects by default', () => {
         'FOREGROUND_SERVICE_LOCATION',
         'INTERNET',
         'MODIFY_AUDIO_SETTINGS',
+        'POST_NOTIFICATIONS',
         'RECEIVE_BOOT_COMPLETED',
         'VIBRATE',
         'WRITE_EXTERNAL_STORAGE',
@@ -117,6 +119,19 @@ describe('the native projects by default', () => {
     assert.equal(built.info.NSAppTransportSecurity.NSAllowsArbitraryLoads, false);
     assert.equal(built.application.$['android:allowBackup'], 'false');
     assert.equal(mapsKeyOf(built.application), undefined);
+  });
+
+  it('start an iPhone app in a scene', () => {
+    const { UISceneConfigurations } = built.info.UIApplicationSceneManifest;
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication;
+    assert.equal(scene.UISceneDelegateClassName, 'EXExpoAppSceneDelegate');
+    assert.doesNotMatch(built.appDelegate, /UIWindow\(frame/);
+  });
+
+  it("let the release key's script have the last word on signing", async () => {
+    const [, script] = built.gradle.trimEnd().match(/\napply from: "(.+)"$/);
+    const rules = await readFile(join(MOBILE, 'android/app', script), 'utf8');
+    assert.match(rules, /throw new GradleException\(\s*'A release needs a key of your own/);
   });
 
   it('give the queue 50 MB on Android', () => {

@@ -4,7 +4,8 @@ import { DeviceMap } from './DeviceMap';
 import LeafletMap from './leaflet/LeafletMap.dom';
 import { useLeafletSettings } from './useLeafletSettings';
 
-const WEB_VIEW = { useExpoDOMWebView: false, nestedScrollEnabled: true, overScrollMode: 'never' };
+// Expo's own web view: react-native-webview hands the page its first props too late on Android.
+const WEB_VIEW = { nestedScrollEnabled: true };
 
 /** Android's own map crashes without a Google key, so there the browser's map runs in a WebView. */
 export function MapSurface(props) {

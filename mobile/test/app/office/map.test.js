@@ -24,7 +24,7 @@ jest.mock('react-native-maps', () => {
   const Polyline = (props) => <View testID="line" {...props} />;
   return { __esModule: true, default: MapView, Marker, Polyline };
 });
-jest.mock('react-native-webview', () => {
+jest.mock('@expo/dom-webview', () => {
   const { View } = require('react-native');
   function WebView({ ref: _ref, ...props }) {
     return <View testID="web view" {...props} />;
