@@ -21,6 +21,10 @@ export const isStopAhead = ({ status }) => status === 'pending' || status === 'a
 /** The goods are still on this van: a problem report does not end a stop. */
 export const isStopOpen = (stop) => isStopAhead(stop) || stop.status === 'exception';
 
+/** The van has set off and still carries a stop's goods, even if the route counts as completed. */
+export const isRouteUnderWay = ({ startedAt, stops }) =>
+  Boolean(startedAt) && stops.some(isStopOpen);
+
 export function routeStatusOf({ status, startedAt, stops }) {
   if (status === 'draft') return 'draft';
   if (stops.length > 0 && !stops.some(isStopAhead)) return 'completed';

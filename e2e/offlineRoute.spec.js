@@ -98,15 +98,15 @@ test('positions are taken offline, arrive later, and end with the route', async 
       ask((fix) => ((seen.latitude = fix.coords.latitude), onFix(fix)), ...rest);
     return seen;
   });
-  await context.setGeolocation({ latitude: 48.21, longitude: 16.3 });
-  await expect.poll(() => gps.evaluate((seen) => seen.latitude)).toBe(48.21);
+  await context.setGeolocation({ latitude: 48.202, longitude: 16.3 });
+  await expect.poll(() => gps.evaluate((seen) => seen.latitude)).toBe(48.202);
   await openStop(page, route.stops[0]);
   await deliverStop(page, route.stops[0]);
   await expect(shown(page, 'Pending upload')).toBeVisible();
 
-  await context.setGeolocation({ latitude: 48.22, longitude: 16.3 });
+  await context.setGeolocation({ latitude: 48.204, longitude: 16.3 });
   await regainSignal(page);
   await expectAllUploaded(page);
-  await expect.poll(latitudes).toEqual([48.2, 48.21]);
-  expect((await served()).stops[0].pod).toMatchObject({ lat: 48.21, lng: 16.3 });
+  await expect.poll(latitudes).toEqual([48.2, 48.202]);
+  expect((await served()).stops[0].pod).toMatchObject({ lat: 48.202, lng: 16.3 });
 });

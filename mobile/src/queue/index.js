@@ -37,7 +37,13 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
   const shownRoutes = () => store.getState().routesById;
   const drafts = createDrafts({ records, now, onChange: notifyOfDrafts });
   const { discardImage, sweep } = createCleanUp({ records, drafts, images, now });
-  const tracking = createTracking({ serverClock });
+  const tracking = createTracking({
+    serverClock,
+    onApproximate(isLocationApproximate) {
+      if (isLocationApproximate === store.getState().isLocationApproximate) return;
+      store.setState({ isLocationApproximate });
+    },
+  });
   const onCount = (positionCount) => store.setState({ positionCount });
   const positions = createPositions({ storage, userId, newId, onCount });
   const { onNewItems, onNewPositions, ...sync } = createSync({

@@ -23,6 +23,7 @@ export const createQueueStore = () =>
     /** Image key → the share of it that has been sent. */
     progress: {},
     positionCount: 0,
+    isLocationApproximate: false,
     lastSyncAt: null,
     clockOffset: 0,
     obstacle: null,

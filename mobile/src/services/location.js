@@ -1,4 +1,5 @@
 import * as Location from 'expo-location';
+import { PermissionsAndroid, Platform } from 'react-native';
 import { LOCATION_TASK, fixOf, stopLocationTask } from './locationTask';
 
 // "Every 30 s or 100 m" cannot be asked of the system, so the queue picks from frequent fixes.
@@ -11,17 +12,20 @@ const BEHIND_OTHER_APPS = {
   showsBackgroundLocationIndicator: true,
   foregroundService: {
     notificationTitle: 'Route in progress',
-    notificationBody: 'The office can see where the van is until the route ends.',
+    notificationBody: 'The office can see where the van is while a stop is left to deliver.',
   },
 };
 
-/**
- * Asks for permission, and either calls `onRefused` or resolves to a function that stops sharing.
- * Started from the screen, tracking goes on behind the map app with "while using" permission alone.
- */
-export async function shareLocation(onFixes, onRefused) {
-  const { granted } = await Location.requestForegroundPermissionsAsync();
-  if (!granted) return onRefused();
+const CHECK_SWITCH_EVERY_MS = 10_000;
+const ANDROID_13 = 33;
+
+/** From Android 13 the route's notification is hidden without this. Tracking runs either way. */
+async function askToNotify() {
+  if (Platform.OS !== 'android' || Platform.Version < ANDROID_13) return;
+  await PermissionsAndroid.request(PermissionsAndroid.PERMISSIONS.POST_NOTIFICATIONS);
+}
+
+async function startUpdates(onFixes) {
   try {
     await Location.startLocationUpdatesAsync(LOCATION_TASK, BEHIND_OTHER_APPS);
     return stopLocationTask;
@@ -32,5 +36,26 @@ export async function shareLocation(onFixes, onRefused) {
   }
 }
 
+/**
+ * Asks for permission, and resolves to a function that stops sharing, if it began. Calls `onOff`
+ * when location is refused or switched off, then or later.
+ * Started from the screen, tracking goes on behind the map app with "while using" permission alone.
+ */
+export async function shareLocation(onFixes, onOff) {
+  const { granted } = await Location.requestForegroundPermissionsAsync();
+  if (!granted || !(await Location.hasServicesEnabledAsync())) return onOff();
+  await askToNotify();
+  const stopUpdates = await startUpdates(onFixes);
+  // Android keeps the permission when Location is switched off, and only falls silent.
+  const timer = setInterval(
+    async () => (await Location.hasServicesEnabledAsync()) || onOff(),
+    CHECK_SWITCH_EVERY_MS,
+  );
+  return () => {
+    clearInterval(timer);
+    return stopUpdates();
+  };
+}
+
 export const mayShareLocation = async () =>
-  (await Location.getForegroundPermissionsAsync()).granted;
+  (await Location.getForegroundPermissionsAsync()).granted && Location.hasServicesEnabledAsync();

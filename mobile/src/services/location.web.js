@@ -3,21 +3,21 @@
 const EVERY_MS = 5000;
 const OPTIONS = { enableHighAccuracy: true, maximumAge: EVERY_MS, timeout: 20_000 };
 
-export async function shareLocation(onFixes, onRefused) {
+export async function shareLocation(onFixes, onOff) {
   let isSharing = true;
   let timer;
 
   const askSoon = () => (timer = setTimeout(ask, EVERY_MS));
 
-  function onFix({ coords: { latitude: lat, longitude: lng, speed } }) {
+  function onFix({ coords: { latitude: lat, longitude: lng, accuracy, speed } }) {
     if (!isSharing) return;
-    onFixes([{ lat, lng, speed, timestamp: Date.now() }]);
+    onFixes([{ lat, lng, accuracy, speed, timestamp: Date.now() }]);
     askSoon();
   }
 
   function onError(error) {
     if (!isSharing) return;
-    if (error.code === error.PERMISSION_DENIED) onRefused();
+    if (error.code === error.PERMISSION_DENIED) onOff();
     else askSoon();
   }
 

@@ -8,9 +8,10 @@ import { queueOf } from './driverQueues';
 
 export const LOCATION_TASK = 'route-location';
 
-export const fixOf = ({ coords: { latitude, longitude, speed }, timestamp }) => ({
+export const fixOf = ({ coords: { latitude, longitude, accuracy, speed }, timestamp }) => ({
   lat: latitude,
   lng: longitude,
+  accuracy,
   speed,
   timestamp,
 });

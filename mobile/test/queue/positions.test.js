@@ -74,6 +74,72 @@ test('a proof takes the last fresh fix, or no place at all', async () => {
   assert.deepEqual([fresh.lat, fresh.lng, stale.lat, stale.lng], [48, 16, null, null]);
 });
 
+/** Starts a route. `report` gives the latitude that an action would carry now. */
+async function onTheRoad() {
+  const shift = await beginShift();
+  const { app, route, stops } = shift;
+  await startRoute(app, route);
+  const problem = { type: 'problem', problemType: 'closed', routeId: route.id };
+  return {
+    ...shift,
+    fix: (lat, more) =>
+      app.addFixes([{ lat, lng: 16, accuracy: 8, timestamp: app.now(), ...more }]),
+    report: async () => (await app.record([{ ...problem, stopId: stops[1].id }]))[0].lat,
+    async track() {
+      await app.sendNow();
+      return (await trackOf(route)).map(({ lat }) => lat);
+    },
+  };
+}
+
+test('the return to a closed shop, after the rest, has a place of its own', async () => {
+  const { app, phone, stops, fix, report } = await onTheRoad();
+  await report();
+  await fix(48);
+  await deliver(app, stops[0]);
+  assert.equal(app.state().routes[0].status, 'completed');
+  phone.clock.skew = 60_000;
+  await fix(48.01);
+  assert.equal((await deliver(app, stops[1])).lat, 48.01);
+});
+
+test('a coarse fix is on no proof and no map, and the driver is told if there is no other', async () => {
+  const { app, fix, report, track } = await onTheRoad();
+  await fix(48.09, { accuracy: 3000 });
+  assert.deepEqual([await report(), app.state().isLocationApproximate], [null, true]);
+  await fix(48);
+  await fix(48.09, { accuracy: 3000 });
+  assert.deepEqual([await report(), app.state().isLocationApproximate], [48, false]);
+  assert.deepEqual(await track(), [48]);
+});
+
+test('a jump of 10 km in seconds is doubted, until fix after fix confirms it', async () => {
+  const { phone, fix, report, track } = await onTheRoad();
+  const places = [];
+  for (const lat of [48, 48.09, 48, 48.09, 48.09, 48.09]) {
+    phone.clock.skew += 1000;
+    await fix(lat);
+    places.push(await report());
+  }
+  assert.deepEqual(places, [48, null, 48, null, null, 48.09]);
+  assert.deepEqual(await track(), [48, 48.09]);
+});
+
+test('a fix from the road is no place once the van has driven on', async () => {
+  const { app, fix, report } = await onTheRoad();
+  await fix(48, { speed: 12, timestamp: app.now() - 60_000 });
+  assert.equal(await report(), null);
+});
+
+test('a fix dated 1,024 weeks back gets its true time, and other wrong dates are dropped', async () => {
+  const since = Date.now();
+  const { app, route, fix, report, track } = await onTheRoad();
+  await fix(48, { timestamp: app.now() - 1024 * 7 * 24 * HOUR });
+  for (const timestamp of [0, NaN, app.now() - 48 * HOUR]) await fix(48.001, { timestamp });
+  assert.deepEqual([await report(), await track()], [48, [48]]);
+  assertIsAboutNow((await trackOf(route))[0].recordedAt, since);
+});
+
 for (const hours of [-26, 3]) {
   test(`a clock that is ${hours} h out is corrected, also after a restart offline`, async () => {
     const since = Date.now();
@@ -83,7 +149,7 @@ for (const hours of [-26, 3]) {
     const restarted = await restart();
     await startRoute(restarted, route);
     const byPhone = { lat: 48, lng: 16, timestamp: phone.clock.now() - 5000 };
-    const bySatellite = { lat: 49, lng: 16, timestamp: Date.now() };
+    const bySatellite = { lat: 48.002, lng: 16, timestamp: Date.now() };
     await restarted.addFixes([byPhone, bySatellite]);
     await deliver(restarted, stops[0]);
     await restarted.sendNow();

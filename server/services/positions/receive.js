@@ -7,7 +7,15 @@ import { hasHeld } from '../routing/holders.js';
 import { together } from '../together.js';
 import { writePositions } from './write.js';
 
-const placedSchema = positionSchema.refine(isRealPlace, { path: ['lat'], message: 'Not a place' });
+// A GPS receiver that has lost count of its weeks dates each fix nearly twenty years back.
+const EARLIEST = toMillis('2020-01-01T00:00:00Z');
+
+const placedSchema = positionSchema
+  .refine(isRealPlace, { path: ['lat'], message: 'Not a place' })
+  .refine(({ recordedAt }) => !(toMillis(recordedAt) < EARLIEST), {
+    path: ['recordedAt'],
+    message: 'Dated before 2020, so the clock was wrong',
+  });
 
 function malformed(error, index) {
   const problems = Object.entries(fieldProblems(error));

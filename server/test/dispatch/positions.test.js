@@ -69,6 +69,12 @@ test('a future-dated position never pins the van', async () => {
   assert.equal((await shownAfter(at(64, 93))).lat, 53, 'a fresh believable one is preferred');
 });
 
+test('a position dated 1,024 weeks back is on no map', async () => {
+  const { at, post, track } = await driving();
+  const { rejected } = await post(at(51, -1024 * 7 * 24 * 60), at(52, -1));
+  assert.deepEqual([rejected.map(({ index }) => index), await track()], [[0], [52]]);
+});
+
 test('a bad position costs only itself', async () => {
   const { at, post, track } = await driving();
   const strangers = (await driving()).at(50, -5);

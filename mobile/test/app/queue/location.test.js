@@ -1,10 +1,14 @@
 import { act, renderHook, waitFor } from '@testing-library/react-native';
 import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
-import { AppState } from 'react-native';
+import { AppState, PermissionsAndroid, Platform } from 'react-native';
 import { driverOnPhone } from './driverOnPhone';
 import { useSession } from '../../../src/context/session';
-import { useIsLocationOff, useLocationSharing } from '../../../src/context/useLocationSharing';
+import {
+  useIsLocationOff,
+  useLocationSharing,
+  useLocationWarning,
+} from '../../../src/context/useLocationSharing';
 import { readSession } from '../../../src/services/sessionStorage';
 
 jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
@@ -13,6 +17,7 @@ jest.mock('expo-location', () => ({
   ...jest.requireActual('expo-location'),
   requestForegroundPermissionsAsync: jest.fn(),
   getForegroundPermissionsAsync: jest.fn(async () => ({ granted: true })),
+  hasServicesEnabledAsync: jest.fn(),
   startLocationUpdatesAsync: jest.fn(),
   hasStartedLocationUpdatesAsync: jest.fn(async () => true),
   stopLocationUpdatesAsync: jest.fn(),
@@ -22,15 +27,20 @@ jest.mock('expo-location', () => ({
 // Defined while the modules loaded, with nothing mounted.
 const [[taskName, runTask]] = TaskManager.defineTask.mock.calls;
 
-const fix = (latitude) => ({
-  coords: { latitude, longitude: 10, speed: -1 },
+jest.spyOn(Platform, 'Version', 'get').mockReturnValue(33);
+jest.spyOn(PermissionsAndroid, 'request').mockResolvedValue('denied');
+
+const fix = (latitude, accuracy = 8) => ({
+  coords: { latitude, longitude: 10, accuracy, speed: -1 },
   timestamp: Date.now(),
 });
 
 beforeEach(() => {
   jest.clearAllMocks();
   Location.requestForegroundPermissionsAsync.mockResolvedValue({ granted: true });
+  Location.hasServicesEnabledAsync.mockResolvedValue(true);
 });
+afterEach(() => jest.useRealTimers());
 
 async function onTheRoad() {
   const phone = await driverOnPhone();
@@ -57,6 +67,9 @@ test('tracking runs behind other apps from the start of the route to its end', a
       foregroundService: expect.objectContaining({ notificationTitle: 'Route in progress' }),
     }),
   );
+  expect(PermissionsAndroid.request.mock.calls).toEqual(
+    Platform.OS === 'android' ? [['android.permission.POST_NOTIFICATIONS']] : [],
+  );
   await finishRoute(phone);
   await waitFor(() => expect(Location.stopLocationUpdatesAsync).toHaveBeenCalledWith(taskName));
 });
@@ -69,9 +82,9 @@ test('with no screen mounted, the task finds the driver, queues and sends', asyn
   useSession.setState({ ready: false, user: null, token: null });
   readSession.mockResolvedValue(session);
 
-  await runTask({ data: { locations: [fix(52), fix(52.0001), fix(52.01)] } });
+  await runTask({ data: { locations: [fix(52), fix(52.0001), fix(52.002)] } });
   expect(sent).toMatchObject([
-    { routeId: 'route-1', lat: 52.01, speed: null },
+    { routeId: 'route-1', lat: 52.002, speed: null },
     { routeId: 'route-1', lat: 52, speed: null },
   ]);
   expect(Location.stopLocationUpdatesAsync).not.toHaveBeenCalled();
@@ -107,6 +120,31 @@ test('refused location leaves proofs without a place, until it is allowed in the
   AppState.addEventListener.mock.lastCall[1]('active');
   await waitFor(() => expect(Location.startLocationUpdatesAsync).toHaveBeenCalled());
   expect(useIsLocationOff.getState()).toBe(false);
+});
+
+test('Location switched off, before or during the route, is told and picked up again', async () => {
+  jest.useFakeTimers({ advanceTimers: true });
+  AppState.currentState = 'active';
+  async function switchLocation(isOn) {
+    Location.hasServicesEnabledAsync.mockResolvedValue(isOn);
+    await act(() => jest.advanceTimersByTimeAsync(10_000));
+    return [useIsLocationOff.getState(), Location.startLocationUpdatesAsync.mock.calls.length];
+  }
+  Location.hasServicesEnabledAsync.mockResolvedValue(false);
+  await onTheRoad();
+  expect(await switchLocation(false)).toEqual([true, 0]);
+  expect(await switchLocation(true)).toEqual([false, 1]);
+  expect(await switchLocation(false)).toEqual([true, 1]);
+  expect(await switchLocation(true)).toEqual([false, 2]);
+});
+
+test('approximate location says so, until a precise fix comes', async () => {
+  await onTheRoad();
+  const { result } = renderHook(useLocationWarning);
+  await act(() => runTask({ data: { locations: [fix(52, 3000)] } }));
+  expect(result.current).toMatch(/only approximate/);
+  await act(() => runTask({ data: { locations: [fix(52)] } }));
+  expect(result.current).toBeNull();
 });
 
 test('a permission question that is never answered holds up no proof', async () => {

@@ -8,7 +8,7 @@ import { Touchable } from '../../../components/Touchable';
 import { useNow } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
 import { RADIUS, TARGET } from '../../../context/theme';
-import { useIsLocationOff } from '../../../context/useLocationSharing';
+import { useLocationWarning } from '../../../context/useLocationSharing';
 import { isParked } from '../../../queue/items';
 import { describeLastSync, describeParked, describeWaiting } from './wording';
 
@@ -34,7 +34,7 @@ export function UploadLine() {
   const details = [
     describeLastSync(lastSyncAt, useNow()),
     hasRoute && (isSaved ? 'Route saved on this phone' : 'Phone is full: route not saved'),
-    useIsLocationOff() && 'Location is off',
+    useLocationWarning(),
   ];
   return (
     <Touchable onPress={() => navigation.navigate('Uploads')} style={styles.line}>
