@@ -1,9 +1,11 @@
 // What the browser tests and the browser benchmarks share.
 import { findChromium } from '../../scripts/support/programs.js';
+import { FONT_SETTINGS } from './fonts.js';
 
 export const LAUNCH_OPTIONS = {
   executablePath: findChromium(),
   args: ['--disable-gpu', '--disable-quic'],
+  env: { ...process.env, ...FONT_SETTINGS },
 };
 
 // A zone far from every test bakery's, so that a time shown in the device's own zone stands out.

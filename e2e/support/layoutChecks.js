@@ -1,5 +1,6 @@
 // What any screen owes a gloved hand and tired eyes. Each check gives a list of faults.
 import AxeBuilder from '@axe-core/playwright';
+import { FONTS } from './fonts.js';
 
 export async function accessibilityFaults(page) {
   const { violations } = await new AxeBuilder({ page }).analyze();
@@ -25,7 +26,7 @@ export const smallTargets = (page) =>
     );
 
 /** Runs in the page. Browsers have no text-size setting for px fonts, so this scales them itself. */
-async function findClippedText(scale) {
+async function findClippedText({ scale, font }) {
   const ICON = /^\p{Private_Use}$/u;
   const walker = document.createTreeWalker(document.body, NodeFilter.SHOW_TEXT);
   const texts = [];
@@ -36,12 +37,14 @@ async function findClippedText(scale) {
   }
   const sizes = [...new Set(texts.map((text) => text.parentElement))].map((element) => ({
     element,
-    inline: element.style.fontSize,
+    inline: { fontSize: element.style.fontSize, fontFamily: element.style.fontFamily },
     pixels: parseFloat(getComputedStyle(element).fontSize),
   }));
-  for (const { element, pixels } of sizes) element.style.fontSize = `${pixels * scale}px`;
+  for (const { element, pixels } of sizes) {
+    Object.assign(element.style, { fontSize: `${pixels * scale}px`, fontFamily: font });
+  }
   window.restoreTextSize = () =>
-    sizes.forEach(({ element, inline }) => (element.style.fontSize = inline));
+    sizes.forEach(({ element, inline }) => Object.assign(element.style, inline));
   await new Promise(requestAnimationFrame);
 
   function isClipped(text) {
@@ -66,7 +69,11 @@ async function findClippedText(scale) {
 }
 
 export async function clippedText(page, scale) {
-  const clipped = await page.evaluate(findClippedText, scale);
-  await page.evaluate(() => window.restoreTextSize());
+  const clipped = [];
+  for (const font of FONTS) {
+    const texts = await page.evaluate(findClippedText, { scale, font });
+    clipped.push(...texts.map((text) => `${text} (${font})`));
+    await page.evaluate(() => window.restoreTextSize());
+  }
   return clipped;
 }

@@ -10,10 +10,20 @@ const findOnPath = (...names) =>
 export const findChromium = () =>
   process.env.CHROMIUM_PATH ?? findOnPath('chromium', 'chromium-browser', 'google-chrome');
 
+// WebKit's driver, its display, and the fonts that e2e/support/fonts.conf names.
+const ON_LINUX = {
+  'webkit2gtk-driver': () => findOnPath('WebKitWebDriver'),
+  xvfb: () => findOnPath('xvfb-run'),
+  xauth: () => findOnPath('xauth'),
+  'fonts-roboto-unhinted': () => existsSync('/usr/share/fonts/truetype/roboto/unhinted'),
+  'fonts-dejavu-core': () => existsSync('/usr/share/fonts/truetype/dejavu/DejaVuSans.ttf'),
+};
+
 const IS_INSTALLED = {
   chromium: findChromium,
   postgresql: () => findOnPath('initdb', 'pg_createcluster'),
   caddy: () => findOnPath('caddy'),
+  ...(process.platform === 'linux' && ON_LINUX),
 };
 
 /** Installs, from Debian's packages, the programs that the tests and benchmarks start. */

@@ -19,12 +19,6 @@ const byScreenName = (router) => ({
   },
 });
 
-// Equal shares of a small phone would cut "Dashboard" short.
-const optionsOf = ({ title, icon }) => ({
-  ...tabOptions(title, icon),
-  tabBarItemStyle: { minWidth: 8 * title.length },
-});
-
 /** Five tabs fit a phone. The other sections count as part of the last one, More. */
 function PhoneTabBar({ state, ...props }) {
   const routes = state.routes.filter((_, index) => SECTIONS[index].inTabBar);
@@ -57,7 +51,11 @@ export function OfficeTabs() {
       tabBar={(props) => (wide ? <Sidebar {...props} /> : <PhoneTabBar {...props} />)}
     >
       {SECTIONS.map((section) => (
-        <Tabs.Screen key={section.tab} name={section.tab} options={optionsOf(section)}>
+        <Tabs.Screen
+          key={section.tab}
+          name={section.tab}
+          options={tabOptions(section.title, section.icon)}
+        >
           {() => <SectionStack section={section} />}
         </Tabs.Screen>
       ))}
