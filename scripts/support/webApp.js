@@ -1,4 +1,4 @@
-import { renameSync, rmSync } from 'node:fs';
+import { cpSync, existsSync, renameSync, rmSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import { ROOT, runWithProgress } from './run.js';
 import { whenStale } from './stamp.js';
@@ -35,12 +35,28 @@ async function addServiceWorker(folder) {
   });
 }
 
+const HASHED_SCRIPTS = join('_expo', 'static', 'js', 'web');
+
+/** Tabs that are open during an upgrade still load the parts of the build that they began with. */
+function keepLastBuild(folder) {
+  const worker = join(WEB_DIR, 'sw.js');
+  if (!existsSync(worker)) return;
+  // A build's worker is written after its own files, and before those that it kept.
+  const builtAt = statSync(worker).mtimeMs;
+  cpSync(join(WEB_DIR, HASHED_SCRIPTS), join(folder, HASHED_SCRIPTS), {
+    recursive: true,
+    force: false,
+    filter: (file) => statSync(file).isDirectory() || statSync(file).mtimeMs < builtAt,
+  });
+}
+
 export const buildWebApp = () =>
   whenStale({ stamp: 'dist/web/.built', inputs: INPUTS }, async () => {
     // Built beside the old one, which keeps working if this fails.
     const fresh = `${WEB_DIR}-next`;
     await expoExport('Building the web app', ['--platform', 'web', '--output-dir', fresh]);
     await addServiceWorker(fresh);
+    keepLastBuild(fresh);
     rmSync(WEB_DIR, { recursive: true, force: true });
     renameSync(fresh, WEB_DIR);
   });

@@ -7,12 +7,15 @@ import { useSession } from '../context/session';
 import { InviteScreen } from '../screens/shared/InviteScreen';
 import { SignInScreen } from '../screens/shared/SignInScreen';
 import { resetAddress } from '../services/address';
+import { loadAppPart } from '../services/appParts';
 import { parseEntryLink } from '../services/links';
 import { DriverApp } from './DriverApp';
 
 // A driver's browser never downloads the office's screens or maps.
-const OfficeApp = lazy(() => import('./OfficeApp'));
-const OfficeSetupScreen = lazy(() => import('../screens/dispatcher/OfficeSetupScreen'));
+const OfficeApp = lazy(() => loadAppPart(() => import('./OfficeApp')));
+const OfficeSetupScreen = lazy(() =>
+  loadAppPart(() => import('../screens/dispatcher/OfficeSetupScreen')),
+);
 
 const loading = (
   <Screen>
