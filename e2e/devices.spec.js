@@ -76,7 +76,9 @@ test.describe('photos', () => {
   }) => {
     await denyCamera(page);
     await openProof(page, await night.publish(NIGHT));
+    const asked = page.waitForEvent('filechooser');
     await button(page, 'Add photo').click();
+    await (await asked).element().dispatchEvent('cancel');
     await expect(page.getByRole('alert')).toContainText("Allow it in the browser's settings");
 
     await allowCamera(page);

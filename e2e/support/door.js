@@ -17,7 +17,7 @@ export async function drawStroke(page, points) {
   await page.mouse.up();
 }
 
-const FLOURISH = Array.from({ length: 16 }, (_, step) => [
+export const FLOURISH = Array.from({ length: 16 }, (_, step) => [
   0.15 + step * 0.045 + 0.06 * Math.cos(step * 1.3),
   0.5 + 0.25 * Math.sin(step * 1.3),
 ]);

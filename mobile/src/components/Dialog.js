@@ -1,7 +1,8 @@
-import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, RADIUS } from '../context/theme';
 import { useIsWide } from './Layout';
+import { Overlay } from './Overlay';
 import { Text } from './Text';
 
 /** Open while mounted. On a phone it sits at the bottom, in thumb reach. */
@@ -10,7 +11,7 @@ export function Dialog({ title, onDismiss, children }) {
   const { top, bottom } = useSafeAreaInsets();
   const justifyContent = useIsWide() ? 'center' : 'flex-end';
   return (
-    <Modal transparent statusBarTranslucent aria-label={title} onRequestClose={onDismiss}>
+    <Overlay label={title} onDismiss={onDismiss}>
       <KeyboardAvoidingView behavior="padding" style={[styles.backdrop, { justifyContent }]}>
         <View
           onStartShouldSetResponder={() => true}
@@ -29,7 +30,7 @@ export function Dialog({ title, onDismiss, children }) {
           {children}
         </ScrollView>
       </KeyboardAvoidingView>
-    </Modal>
+    </Overlay>
   );
 }
 

@@ -1,11 +1,12 @@
 import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
-import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Pressable, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, RADIUS } from '../context/theme';
 import { Button, IconButton } from './Button';
 import { Dialog } from './Dialog';
 import { Row, useIsWide } from './Layout';
+import { Overlay } from './Overlay';
 import { Text } from './Text';
 
 // The library's own background and handle announce themselves as sliders.
@@ -16,7 +17,7 @@ function SlidingSheet({ title, onDismiss, children }) {
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   return (
-    <Modal transparent statusBarTranslucent aria-label={title} onRequestClose={onDismiss}>
+    <Overlay label={title} onDismiss={onDismiss}>
       <KeyboardAvoidingView behavior="padding" style={styles.backdrop}>
         <GestureHandlerRootView>
           <Pressable
@@ -49,7 +50,7 @@ function SlidingSheet({ title, onDismiss, children }) {
           </BottomSheet>
         </GestureHandlerRootView>
       </KeyboardAvoidingView>
-    </Modal>
+    </Overlay>
   );
 }
 

@@ -12,7 +12,20 @@ for (const type of ['touchend', 'keydown']) {
   window.addEventListener(type, wakeAudio, { capture: true, passive: true });
 }
 
+const QUIET_AFTER_MS = 10_000;
+let quietTimer;
+
+/** A muted iPhone plays only "playback", which pauses other sound, so it lasts only while scanning. */
+function overrideMuteSwitch() {
+  const session = navigator.audioSession;
+  if (!session) return;
+  session.type = 'playback';
+  clearTimeout(quietTimer);
+  quietTimer = setTimeout(() => (session.type = 'auto'), QUIET_AFTER_MS);
+}
+
 function play(tune) {
+  overrideMuteSwitch();
   wakeAudio();
   const samples = Float32Array.from(samplesOf(tune));
   const buffer = new AudioBuffer({ length: samples.length, sampleRate: SAMPLE_RATE });

@@ -1,8 +1,5 @@
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
-import { requestCameraPermissionsAsync } from 'expo-image-picker';
 import { JPEG_QUALITY, storedSize } from './photoFormat';
-
-export const mayTakePhoto = async () => (await requestCameraPermissionsAsync()).granted;
 
 /** Always a new JPEG, since an iPhone may give HEIC. */
 export async function shrinkPhoto(uri) {

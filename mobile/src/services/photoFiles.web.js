@@ -1,12 +1,5 @@
 import { JPEG_QUALITY, storedSize } from './photoFormat';
 
-/** An insecure address always reports "denied", though the browser's own photo dialog works there. */
-export async function mayTakePhoto() {
-  if (!window.isSecureContext) return true;
-  const permission = await navigator.permissions.query({ name: 'camera' }).catch(() => null);
-  return permission?.state !== 'denied';
-}
-
 /** Drawn by the browser itself: expo-image-manipulator resamples in JavaScript, for seconds. */
 export async function shrinkPhoto(uri) {
   const image = Object.assign(new Image(), { src: uri });

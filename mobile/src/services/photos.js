@@ -1,7 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as ImagePicker from 'expo-image-picker';
 import { HOW_TO_ALLOW_CAMERA } from './cameraAccess';
-import { mayTakePhoto } from './photoFiles';
 
 const SLOT_KEY = 'photo-slot';
 
@@ -9,7 +8,8 @@ const photoIn = (result) => result?.assets?.[0].uri ?? null;
 
 /** Opens the camera. Resolves to the picture's URI, or null when the driver backs out. */
 export async function takePhoto(slot) {
-  if (!(await mayTakePhoto())) throw new Error(HOW_TO_ALLOW_CAMERA);
+  const { granted } = await ImagePicker.requestCameraPermissionsAsync();
+  if (!granted) throw new Error(HOW_TO_ALLOW_CAMERA);
   // Only recovery needs this, so a phone too full to note it still opens the camera.
   await AsyncStorage.setItem(SLOT_KEY, slot).catch(() => {});
   const options = { mediaTypes: ['images'], cameraType: ImagePicker.CameraType.back };

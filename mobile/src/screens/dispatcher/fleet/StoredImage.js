@@ -1,10 +1,11 @@
 import { useQuery } from '@tanstack/react-query';
 import { useDeferredValue, useState } from 'react';
-import { ActivityIndicator, Image, Modal, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, Image, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '../../../components/Button';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
+import { Overlay } from '../../../components/Overlay';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS } from '../../../context/theme';
@@ -36,7 +37,7 @@ function FullSize({ mediaKey, label, ground, onDismiss }) {
   const { top, bottom } = useSafeAreaInsets();
   const { data: uri, error } = useImage(mediaKey);
   return (
-    <Modal transparent statusBarTranslucent aria-label={label} onRequestClose={onDismiss}>
+    <Overlay label={label} onDismiss={onDismiss}>
       <View style={[styles.viewer, { paddingTop: top + 4, paddingBottom: bottom + 12 }]}>
         <Row spread>
           <Text variant="section" tone="onFill">
@@ -50,7 +51,7 @@ function FullSize({ mediaKey, label, ground, onDismiss }) {
           {!uri && error && <Text tone="onFill">{ABSENCES.failed[1]}</Text>}
         </View>
       </View>
-    </Modal>
+    </Overlay>
   );
 }
 

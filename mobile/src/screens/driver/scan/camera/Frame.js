@@ -1,6 +1,6 @@
-import { useKeepAwake } from 'expo-keep-awake';
 import { View } from 'react-native';
 import { makeStyles } from '../../../../context/theme';
+import { useScreenAwake } from '../../../../services/screenAwake';
 
 const CORNERS = [
   ['Top', 'Left'],
@@ -18,7 +18,7 @@ const CORNERS = [
 /** Shown while the camera reads. Nobody touches the phone then, and it must not lock. */
 export function Frame() {
   const styles = useStyles();
-  useKeepAwake(undefined, { suppressDeactivateWarnings: true });
+  useScreenAwake();
   return (
     <View style={styles.frame}>
       {CORNERS.map((corner, index) => (

@@ -1,0 +1,4 @@
+import { useKeepAwake } from 'expo-keep-awake';
+
+/** Keeps the phone from locking while the caller is mounted. */
+export const useScreenAwake = () => useKeepAwake(undefined, { suppressDeactivateWarnings: true });
