@@ -43,6 +43,10 @@ const SUITES = {
   },
   postgres: { needs: ['addons'], run: onPostgres },
   queue: { needs: ['addons'], run: (options) => nodeTests(testsIn('mobile/test/queue'), options) },
+  webkit: {
+    needs: ['addons', 'webApp'],
+    run: (options) => nodeTests(testsIn('e2e/webkit'), options),
+  },
   lint: { run: (options) => capture('node', ['scripts/lint.js'], options) },
   native: { run: (options) => nodeTests(testsIn('mobile/test/native'), options) },
   domain: { run: (options) => nodeTests(testsIn('domain/test'), options) },

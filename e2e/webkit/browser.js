@@ -1,0 +1,82 @@
+// Safari's engine, as WebKitGTK behind WebDriver. Playwright drives only its own builds of WebKit.
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { Builder, By } from 'selenium-webdriver';
+import { waitForServer } from 'selenium-webdriver/http/util.js';
+import { findFreePort } from 'selenium-webdriver/net/portprober.js';
+import { temporaryFolder } from '../../server/test/support/folders.js';
+import { FONT_SETTINGS } from '../support/fonts.js';
+
+const PATIENCE_MS = 60_000;
+
+async function startDriver() {
+  const port = await findFreePort();
+  const home = temporaryFolder();
+  const child = spawn('xvfb-run', ['--auto-servernum', 'WebKitWebDriver', `--port=${port}`], {
+    env: {
+      ...process.env,
+      ...FONT_SETTINGS,
+      XDG_CACHE_HOME: home,
+      XDG_DATA_HOME: home,
+      WEBKIT_DISABLE_COMPOSITING_MODE: '1',
+    },
+    stdio: 'ignore',
+    // A group of its own, so that the display and the browser end with it.
+    detached: true,
+  });
+  await once(child, 'spawn');
+  const url = `http://127.0.0.1:${port}`;
+  await waitForServer(url, PATIENCE_MS);
+  return { url, stop: () => process.kill(-child.pid) };
+}
+
+export const control = (name) =>
+  By.xpath(`//*[@role or self::input][@aria-label="${name}" or @role and .//text()="${name}"]`);
+export const text = (words) => By.xpath(`//*[text()[contains(., "${words}")]]`);
+
+/** Opens a browser that closes with the test `t`. */
+export async function openWebKit(t) {
+  const { url, stop } = await startDriver();
+  const starting = new Builder()
+    .usingServer(url)
+    .withCapabilities({ browserName: 'MiniBrowser' })
+    .build();
+  t.after(() => starting.quit().finally(stop));
+  const driver = await starting;
+  await driver.manage().window().setRect({ width: 480, height: 900 });
+
+  const until = (isTrue, what) => driver.wait(isTrue, PATIENCE_MS, `Waited for ${what}`);
+
+  /** The last match on show: a stack keeps the screens behind it in the page, hidden. */
+  const find = (locator) =>
+    until(
+      async () =>
+        driver.executeScript(
+          (all) => all.findLast((one) => one.offsetParent && !one.closest('[aria-hidden=true]')),
+          await driver.findElements(locator),
+        ),
+      locator,
+    );
+
+  /** Waits until a finger would land on it: the app shields a new screen from double taps. */
+  async function reach(locator) {
+    const element = await find(locator);
+    function isOnTop(target) {
+      target.scrollIntoView({ block: 'center' });
+      const { x, y, width, height } = target.getBoundingClientRect();
+      const top = document.elementFromPoint(x + width / 2, y + height / 2);
+      return target.contains(top) && target.ariaDisabled !== 'true';
+    }
+    await until(() => driver.executeScript(isOnTop, element), `${locator} to be in reach`);
+    return element;
+  }
+
+  return {
+    driver,
+    until,
+    find,
+    reach,
+    tap: async (name) => (await reach(control(name))).click(),
+    type: async (label, words) => (await reach(control(label))).sendKeys(words),
+  };
+}

@@ -1,0 +1,109 @@
+import assert from 'node:assert/strict';
+import { writeFile } from 'node:fs/promises';
+import { join } from 'node:path';
+import { test } from 'node:test';
+import { By } from 'selenium-webdriver';
+import { enterNight, publishNight } from '../../scripts/night/enter.js';
+import { generateNight } from '../../scripts/night/generate.js';
+import { WEB_DIR } from '../../scripts/support/webApp.js';
+import { temporaryFolder } from '../../server/test/support/folders.js';
+import { startStandIn } from '../../server/test/support/standIn.js';
+import { FLOURISH, photoOfGoods } from '../support/door.js';
+import { atDawn } from '../support/driver.js';
+import { control, openWebKit, text } from './browser.js';
+
+function publishKeyDrops({ url, setupCode }) {
+  const night = generateNight({ stores: 2 });
+  const stores = night.stores.map((store) => ({ ...store, keyDrop: true }));
+  return enterNight({ url, setupCode, night: atDawn({ ...night, stores }) }).then((entered) =>
+    publishNight(entered, { seconds: 0.1 }),
+  );
+}
+
+async function openProof({ tap }, stop) {
+  for (const name of ['Scan goods', 'Tick the rest', 'Counted by hand', 'Continue to proof']) {
+    await tap(name);
+  }
+  if (stop.fragile) await tap('Intact');
+}
+
+/**
+ * Under WebDriver, WebKit cancels each picker that it really opens, and ignores a click that came
+ * too late. So the cancelling is the evidence. It is kept from the app, which gets a photo instead.
+ */
+async function addPhoto({ driver, tap, until, find }) {
+  await driver.executeScript(() => {
+    function holdBack(event) {
+      event.stopPropagation();
+      window.wasPickerOpened = true;
+    }
+    window.addEventListener('cancel', holdBack, { capture: true, once: true });
+  });
+  await tap('Add photo');
+  await until(() => driver.executeScript(() => window.wasPickerOpened), 'the camera to open');
+  const file = join(temporaryFolder(), 'photo.jpg');
+  await writeFile(file, await photoOfGoods());
+  await driver.findElement(By.css('input[type=file]')).sendKeys(file);
+  await find(control('Photo 1'));
+}
+
+async function sign({ driver, reach }) {
+  const pad = await reach(By.css('canvas'));
+  const { width, height } = await pad.getRect();
+  const [first, ...rest] = FLOURISH.map(([across, down]) => ({
+    origin: pad,
+    x: Math.round((across - 0.5) * width),
+    y: Math.round((down - 0.5) * height),
+    duration: 20,
+  }));
+  const pen = driver.actions().move(first).press();
+  for (const point of rest) pen.move(point);
+  await pen.release().perform();
+}
+
+test('a driver signs in, leaves a key drop with a photo, and uploads an offline proof', async (t) => {
+  const server = await startStandIn({ webDir: WEB_DIR });
+  t.after(server.close);
+  const published = await publishKeyDrops(server);
+  const [route] = published.routes;
+  const [first, second] = route.stops;
+  const phone = await openWebKit(t);
+  const { driver, tap, type, find, until } = phone;
+  const proofOf = async ({ seq }) =>
+    (await published.office.get(`/routes/${route.id}`)).stops[seq - 1].pod;
+  const uploaded = (stop) =>
+    until(() => proofOf(stop).then((pod) => pod?.uploaded && pod), 'the upload');
+
+  const { email, password } = published.driverOf(route);
+  await driver.get(`${server.url}/app/`);
+  await type('Email', email);
+  await type('Password', password);
+  for (const name of ['Sign in', 'Start route', 'Open stop']) await tap(name);
+
+  await openProof(phone, first);
+  await tap('Left unattended');
+  await addPhoto(phone);
+  await sign(phone);
+  await tap('Confirm delivery');
+  const drop = await uploaded(first);
+  assert.deepEqual([drop.unattended, drop.photoKeys.length], [true, 1]);
+
+  await until(
+    () => driver.executeScript(() => navigator.serviceWorker.controller?.state === 'activated'),
+    'the offline start',
+  );
+  server.faults.set({ kind: 'offline', path: '/' });
+  await openProof(phone, second);
+  await type("Recipient's name", 'Ana Berg');
+  await sign(phone);
+  await tap('Confirm delivery');
+  await find(text('Route complete'));
+  await driver.get(`${server.url}/app/uploads`);
+  await find(text(second.store.name));
+
+  server.faults.set({ kind: 'offline', path: '/events' });
+  assert.equal(await proofOf(second), null);
+  server.faults.clear();
+  await tap('Send now');
+  assert.equal((await uploaded(second)).recipientName, 'Ana Berg');
+});
