@@ -1,7 +1,7 @@
 // Safari's engine, as WebKitGTK behind WebDriver. Playwright drives only its own builds of WebKit.
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { Builder, By } from 'selenium-webdriver';
+import { Builder } from 'selenium-webdriver';
 import { waitForServer } from 'selenium-webdriver/http/util.js';
 import { findFreePort } from 'selenium-webdriver/net/portprober.js';
 import { temporaryFolder } from '../../server/test/support/folders.js';
@@ -31,8 +31,15 @@ async function startDriver() {
 }
 
 export const control = (name) =>
-  By.xpath(`//*[@role or self::input][@aria-label="${name}" or @role and .//text()="${name}"]`);
-export const text = (words) => By.xpath(`//*[text()[contains(., "${words}")]]`);
+  `//*[@role or self::input][@aria-label="${name}" or @role and .//text()="${name}"]`;
+export const text = (words) => `//*[text()[contains(., "${words}")]]`;
+
+/** Runs in the page. A stack keeps the screens behind the front one in the page, hidden. */
+function lastOnShow(xpath) {
+  const found = document.evaluate(xpath, document, null, XPathResult.ORDERED_NODE_SNAPSHOT_TYPE);
+  const all = Array.from({ length: found.snapshotLength }, (_, index) => found.snapshotItem(index));
+  return all.findLast((one) => one.offsetParent && !one.closest('[aria-hidden=true]')) ?? null;
+}
 
 /** Opens a browser that closes with the test `t`. */
 export async function openWebKit(t) {
@@ -47,27 +54,18 @@ export async function openWebKit(t) {
 
   const until = (isTrue, what) => driver.wait(isTrue, PATIENCE_MS, `Waited for ${what}`);
 
-  /** The last match on show: a stack keeps the screens behind it in the page, hidden. */
-  const find = (locator) =>
-    until(
-      async () =>
-        driver.executeScript(
-          (all) => all.findLast((one) => one.offsetParent && !one.closest('[aria-hidden=true]')),
-          await driver.findElements(locator),
-        ),
-      locator,
-    );
+  const find = (xpath) => until(() => driver.executeScript(lastOnShow, xpath), xpath);
 
   /** Waits until a finger would land on it: the app shields a new screen from double taps. */
-  async function reach(locator) {
-    const element = await find(locator);
+  async function reach(xpath) {
+    const element = await find(xpath);
     function isOnTop(target) {
       target.scrollIntoView({ block: 'center' });
       const { x, y, width, height } = target.getBoundingClientRect();
       const top = document.elementFromPoint(x + width / 2, y + height / 2);
       return target.contains(top) && target.ariaDisabled !== 'true';
     }
-    await until(() => driver.executeScript(isOnTop, element), `${locator} to be in reach`);
+    await until(() => driver.executeScript(isOnTop, element), `${xpath} to be in reach`);
     return element;
   }
 

@@ -48,7 +48,7 @@ async function addPhoto({ driver, tap, until, find }) {
 }
 
 async function sign({ driver, reach }) {
-  const pad = await reach(By.css('canvas'));
+  const pad = await reach('//canvas');
   const { width, height } = await pad.getRect();
   const [first, ...rest] = FLOURISH.map(([across, down]) => ({
     origin: pad,
