@@ -4,13 +4,24 @@ import sharp from 'sharp';
 import { extractImages, extractText, getDocumentProxy } from 'unpdf';
 import { foldEvents } from '#domain/fold';
 import { at, SAMPLE_LINES, sampleRoute } from '#domain/test/sampleRoute';
+import { inspectImage } from '../services/media/images.js';
 import { renderReceipt } from '../services/receipt/index.js';
 
 const ORIGIN = { bakeryName: 'Bäckerei Sonne', timezone: 'Europe/Berlin', plate: 'VAN-1' };
 
 const blank = (width, height, background) =>
   sharp({ create: { width, height, channels: 4, background } });
+
+/** Some cameras write 0 in place of 63 as a scan's last coefficient. */
+function endingAtCoefficientZero(jpeg) {
+  const lengthAt = jpeg.indexOf('ffda', 0, 'hex') + 2;
+  jpeg[lengthAt + jpeg.readUInt16BE(lengthAt) - 2] = 0;
+  return jpeg;
+}
+
 const IMAGES = {
+  oddScanHeader: endingAtCoefficientZero(await blank(800, 600, 'tan').jpeg().toBuffer()),
+  sliver: await blank(3000, 1, 'tan').png().toBuffer(),
   signature: await blank(600, 200, '#00000000').png().toBuffer(),
   sideways: await blank(1600, 1200, 'tan').withMetadata({ orientation: 6 }).jpeg().toBuffer(),
   spoilt: Buffer.from('not an image'),
@@ -101,6 +112,51 @@ test('prints names in any script that the fonts have, and marks the rest', async
   const names = 'Żaneta 李 Nguyễn Ελένη Жанна さくら (a) \\ <b>';
   const { text } = await receiptAfter([delivery({ recipientName: `${names} Zoe\u0308 𓀀` })]);
   assertShows(text, `Received by ${names} Zoë \ufffd`);
+});
+
+/** The glyphs that the first page draws, from left to right within a line. */
+async function glyphsOn(pdf) {
+  const { argsArray } = await (await pdf.getPage(1)).getOperatorList();
+  return argsArray.flat(2).filter((item) => item?.fontChar);
+}
+
+async function glyphsOfName(recipientName) {
+  const { pdf } = await receiptAfter([delivery({ recipientName: `#${recipientName}#` })]);
+  const glyphs = await glyphsOn(pdf);
+  const isFence = ({ unicode }) => unicode === '#';
+  return glyphs.slice(glyphs.findIndex(isFence) + 1, glyphs.findLastIndex(isFence));
+}
+
+const spelt = (glyphs) => glyphs.map(({ unicode }) => unicode).join('');
+
+test('has a glyph for every letter of the living scripts', async () => {
+  const letters = [...'김민麎髙กकকதతಕമગਪශខລမხՀእଓބཀאم🥐'];
+  const glyphs = await glyphsOfName(letters.join('x'));
+  assert.equal(spelt(glyphs), letters.join('x'));
+  assert.ok(glyphs.every(({ originalCharCode }) => originalCharCode > 0));
+});
+
+test('prints Hebrew and Arabic from right to left, around numbers and Latin words', async () => {
+  assert.equal(spelt(await glyphsOfName('אב 12 גד Bo')), 'Bo דג 12 בא');
+  assert.equal(spelt(await glyphsOfName('Bo عمر 12')), 'Bo 12 رمع');
+});
+
+test('joins Arabic letters, and shapes Devanagari and Thai syllables', async () => {
+  const shapesOf = async (name) =>
+    (await glyphsOfName(name)).map((glyph) => glyph.originalCharCode);
+  assert.equal(new Set(await shapesOf('ععع')).size, 3, 'first, middle and last form');
+  assert.equal((await shapesOf('क्ष')).length, 1, 'one conjunct');
+  const [ka, , second] = await shapesOf('ककि');
+  assert.equal(second, ka, 'the vowel stands before its consonant');
+  assert.equal((await shapesOf('น้ำ')).length, 4, 'the vowel is split around the tone mark');
+});
+
+test('prints every image that the upload accepts', async () => {
+  const photoKeys = ['oddScanHeader', 'sliver'];
+  for (const key of photoKeys) await inspectImage(IMAGES[key]);
+  const { pdf, text } = await receiptAfter([delivery({ photoKeys })]);
+  assert.doesNotMatch(text, /cannot be read/);
+  assert.equal((await extractImages(pdf, 1)).length, 3);
 });
 
 test('wraps the longest names and notes inside the margins', async () => {

@@ -23,22 +23,28 @@ function unreadable() {
   throw invalid({ file: 'The image is damaged or incomplete' });
 }
 
-/** Making the thumbnail decodes the image to its end, which shows that it is whole. */
-export async function inspectImage(bytes) {
-  const start = bytes.toString('hex', 0, 8);
-  const format = Object.keys(SIGNATURES).find((name) => start.startsWith(SIGNATURES[name]));
-  if (!format) throw invalid({ file: 'The file must be a JPEG or PNG image' });
-
+/**
+ * Decodes an image to its end, upright and at most `edge` pixels long, and gives `encode(image)`.
+ * Whatever reads a stored image uses this, so that it takes all that the upload took.
+ */
+export async function shrinkImage(bytes, edge, encode) {
+  // Decoders warn about harmless habits of real cameras.
   const image = sharp(bytes, { failOn: 'error', limitInputPixels: false });
   const { width, height } = await image.metadata().catch(unreadable);
   if (width * height > LIMITS.imagePixels)
     throw new HttpError(413, `The image is larger than ${LIMITS.imagePixels / 1e6} megapixels`);
 
   const shrink = () =>
-    image
-      .autoOrient()
-      .resize(THUMBNAIL_EDGE, THUMBNAIL_EDGE, { fit: 'inside', withoutEnlargement: true })
-      .toBuffer();
+    encode(image.autoOrient().resize(edge, edge, { fit: 'inside', withoutEnlargement: true }));
   const shrinking = width * height > LARGE_PIXELS ? afterOtherLargeImages(shrink) : shrink();
-  return { format, thumbnail: await shrinking.catch(unreadable) };
+  return shrinking.catch(unreadable);
+}
+
+/** Making the thumbnail shows that the image is whole. */
+export async function inspectImage(bytes) {
+  const start = bytes.toString('hex', 0, 8);
+  const format = Object.keys(SIGNATURES).find((name) => start.startsWith(SIGNATURES[name]));
+  if (!format) throw invalid({ file: 'The file must be a JPEG or PNG image' });
+  const thumbnail = await shrinkImage(bytes, THUMBNAIL_EDGE, (image) => image.toBuffer());
+  return { format, thumbnail };
 }

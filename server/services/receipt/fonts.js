@@ -2,12 +2,23 @@
 // cannot embed. A slice is turned into a plain font the first time that a receipt needs it.
 import { readFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
+import { LRUCache } from 'lru-cache';
 
 const require = createRequire(import.meta.url);
 
-const FAMILIES = ['noto-sans', 'noto-sans-sc'];
+// Each of these packages has one slice for its script, beside Latin ones that are not needed.
+const SCRIPT_FAMILIES = [
+  'noto-serif-tibetan',
+  ...`arabic armenian bengali ethiopic georgian gujarati gurmukhi hebrew kannada khmer lao
+    malayalam myanmar oriya sinhala tamil telugu thaana thai`
+    .split(/\s+/)
+    .map((script) => `noto-sans-${script}`),
+];
 const WEIGHTS = { regular: 400, bold: 650 };
 const UNPRINTABLE = '\ufffd';
+const KANA = /[\p{Script=Hiragana}\p{Script=Katakana}]/u;
+const MARK = /\p{M}/u;
+const JOINER = /[\u200c\u200d]/;
 
 function slicesOf(family) {
   const folder = `@fontsource-variable/${family}`;
@@ -15,47 +26,83 @@ function slicesOf(family) {
   return Object.entries(require(`${folder}/unicode.json`))
     .reverse()
     .map(([name, ranges]) => ({
+      name,
       file: `${folder}/files/${family}-${name.replace(/[[\]]/g, '')}-wght-normal.woff2`,
       pattern: new RegExp(`[${ranges.replace(/(?:U\+)?(\w+),?/g, '\\u{$1}')}]`, 'u'),
     }));
 }
 
-const SLICES = FAMILIES.flatMap(slicesOf);
-const converted = new Map();
+const COMMON = [
+  ...slicesOf('noto-sans'),
+  ...SCRIPT_FAMILIES.map((family) => slicesOf(family).find(({ name }) => family.endsWith(name))),
+  ...slicesOf('noto-emoji'),
+];
+const [LATIN] = COMMON;
+const [CHINESE, JAPANESE, KOREAN] = ['sc', 'jp', 'kr'].map((tag) => slicesOf(`noto-sans-${tag}`));
 
-const sliceFor = (character) => SLICES.find(({ pattern }) => pattern.test(character));
+/** Japanese draws many Chinese characters in its own way, and its kana give it away. */
+const slicesByPreference = (text) =>
+  COMMON.concat(...(KANA.test(text) ? [JAPANESE, CHINESE] : [CHINESE, JAPANESE]), KOREAN);
+
 const fontName = (slice, weight) => `${slice.file} ${weight}`;
 
-async function convert(slice, weight) {
-  // Its WebAssembly takes tens of megabytes, so it waits for the first receipt.
-  const { default: subsetFont } = await import('subset-font');
-  return subsetFont(await readFile(require.resolve(slice.file)), null, {
-    keepAllGlyphs: true,
-    targetFormat: 'truetype',
-    variationAxes: { wght: WEIGHTS[weight] },
-  });
+const converted = new LRUCache({
+  max: 128,
+  // A font that is pushed out while it converts is still awaited.
+  ignoreFetchAbort: true,
+  async fetchMethod(_name, _stale, { context: { slice, weight } }) {
+    // Their WebAssembly takes tens of megabytes, so they wait for the first receipt.
+    const { default: subsetFont } = await import('subset-font');
+    const { shapedFont } = await import('./shaping.js');
+    const plain = await subsetFont(await readFile(require.resolve(slice.file)), null, {
+      keepAllGlyphs: true,
+      targetFormat: 'truetype',
+      variationAxes: { wght: WEIGHTS[weight] },
+    });
+    return shapedFont(plain);
+  },
+});
+
+const fontOf = (slice, weight) =>
+  converted.fetch(fontName(slice, weight), { context: { slice, weight } });
+
+/** A slice's range can name characters that it lacks, which would print as blanks. */
+async function findSlice(slices, character) {
+  for (const slice of slices.filter(({ pattern }) => pattern.test(character))) {
+    const font = await fontOf(slice, 'regular');
+    if (font.hasGlyphForCodePoint(character.codePointAt(0))) return slice;
+  }
+  return null;
 }
 
-/** Registers with `pdf` the Latin fonts and whichever others `text` needs. */
+/** For each PDF, the slice of each character that it may print. */
+const slicesByPdf = new WeakMap();
+
+/** Registers with `pdf` the fonts for `text` and for the receipt's own wording. */
 export async function registerFonts(pdf, text) {
-  const characters = new Set(`a${text.normalize()}`);
-  for (const slice of new Set(Array.from(characters, sliceFor).filter(Boolean))) {
+  const slices = slicesByPreference(text);
+  const sliceOf = new Map();
+  for (const character of new Set(text.normalize())) {
+    sliceOf.set(character, await findSlice(slices, character));
+  }
+  for (const slice of new Set([LATIN, ...sliceOf.values()].filter(Boolean))) {
     for (const weight of Object.keys(WEIGHTS)) {
-      const name = fontName(slice, weight);
-      if (!converted.has(name)) converted.set(name, await convert(slice, weight));
-      pdf.registerFont(name, converted.get(name));
+      pdf.registerFont(fontName(slice, weight), await fontOf(slice, weight));
     }
   }
+  slicesByPdf.set(pdf, sliceOf);
 }
 
-/** `text` as runs of `{ font, text }`, each character in the first font that has it. */
-export function runsOf(text, weight) {
-  const runs = [];
-  for (const typed of text) {
-    const character = sliceFor(typed) ? typed : UNPRINTABLE;
-    const font = fontName(sliceFor(character), weight);
-    if (runs.at(-1)?.font === font) runs.at(-1).text += character;
-    else runs.push({ font, text: character });
-  }
-  return runs;
+/** Each character of `text` as `{ character, font }`, in the first font that has it. */
+export function withFonts(pdf, text, weight) {
+  const sliceOf = slicesByPdf.get(pdf);
+  let slice = LATIN;
+  return Array.from(text, (character) => {
+    // A font can only shape a letter with the marks and joiners that it is given.
+    const belongs =
+      JOINER.test(character) || (MARK.test(character) && slice.pattern.test(character));
+    const isMissing = !belongs && sliceOf.get(character) === null;
+    if (!belongs) slice = sliceOf.get(character) ?? LATIN;
+    return { character: isMissing ? UNPRINTABLE : character, font: fontName(slice, weight) };
+  });
 }

@@ -1,18 +1,15 @@
-import sharp from 'sharp';
+import { shrinkImage } from '../media/images.js';
 import { STYLES } from './styles.js';
 
 const LONG_EDGE = 1000;
 const PER_ROW = 3;
-const PICTURE_HEIGHT = 150;
+const PICTURE_HEIGHT = 146;
 
 /** Upright, on white and no larger than print needs. */
-const printable = (image) =>
-  sharp(image)
-    .autoOrient()
-    .resize(LONG_EDGE, LONG_EDGE, { fit: 'inside', withoutEnlargement: true })
-    .flatten({ background: '#ffffff' })
-    .jpeg()
-    .toBuffer({ resolveWithObject: true });
+const printable = (bytes) =>
+  shrinkImage(bytes, LONG_EDGE, (image) =>
+    image.flatten({ background: '#ffffff' }).jpeg().toBuffer({ resolveWithObject: true }),
+  );
 
 function absenceOf(key, { pendingKeys, missingKeys }) {
   if (missingKeys?.includes(key)) return 'Missing: it was lost on the phone before upload.';

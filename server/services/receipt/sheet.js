@@ -5,6 +5,7 @@ const MARGIN = 42;
 const FOOTER_HEIGHT = 18;
 const LINE_SPACING = 1.35;
 const CELL_PADDING = 5;
+const PICTURE_PADDING = 2;
 const ICON_WIDTH = 10;
 const ROOM_UNDER_HEADING = 70;
 
@@ -62,7 +63,7 @@ export class Sheet {
     const { count } = pdf.bufferedPageRange();
     for (let page = 0; page < count; page++) {
       pdf.switchToPage(page);
-      const line = `${text} · Page ${page + 1} of ${count}`;
+      const line = { text: `${text} · Page ${page + 1} of ${count}` };
       drawLine(pdf, line, MARGIN + CELL_PADDING, pdf.page.height - MARGIN, STYLES.small);
     }
   }
@@ -76,22 +77,27 @@ export class Sheet {
 
   #layOut(cell) {
     const innerWidth = cell.width * this.#width - 2 * CELL_PADDING;
-    const lines = cell.texts.flatMap(({ text, style, icon }) =>
-      wrap(this.#pdf, text, innerWidth, style).map((line) => ({ text: line, style, icon })),
-    );
-    return { ...cell, innerWidth, lines, height: heightOf(lines) + (cell.picture?.height ?? 0) };
+    const lines = cell.texts.flatMap(({ text, style, icon }) => {
+      const wrapped = wrap(this.#pdf, text, innerWidth, style);
+      // A single line stays beside its label in either direction.
+      const align = wrapped.length > 1 && wrapped[0].isRightToLeft ? 'right' : cell.align;
+      return wrapped.map((line) => ({ ...line, style, icon, align }));
+    });
+    const pictureHeight = cell.picture ? cell.picture.height + 2 * PICTURE_PADDING : 0;
+    return { ...cell, innerWidth, lines, height: heightOf(lines) + pictureHeight };
   }
 
-  #drawCell({ innerWidth, lines, align, picture }, x, top) {
+  #drawCell({ innerWidth, lines, picture }, x, top) {
     const pdf = this.#pdf;
     let y = top;
-    for (const { text, style, icon } of lines) {
-      const indent = align === 'right' ? innerWidth - widthOf(pdf, text, style) : 0;
+    for (const { style, icon, align, ...line } of lines) {
+      const indent = align === 'right' ? innerWidth - widthOf(pdf, line, style) : 0;
       if (icon) this.#drawIcon(icon, x, y + style.size, style);
-      drawLine(pdf, text, x + indent + (icon ? ICON_WIDTH : 0), y + style.size, style);
+      drawLine(pdf, line, x + indent + (icon ? ICON_WIDTH : 0), y + style.size, style);
       y += style.size * LINE_SPACING;
     }
-    if (picture) pdf.image(picture.jpeg, x, y + 2, { fit: [innerWidth, picture.height - 4] });
+    if (picture)
+      pdf.image(picture.jpeg, x, y + PICTURE_PADDING, { fit: [innerWidth, picture.height] });
   }
 
   #drawIcon(path, x, baseline, { size, color }) {
