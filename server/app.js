@@ -8,11 +8,13 @@ import { accountsRouter } from './routes/accounts.js';
 import { dispatchRouters } from './routes/dispatch.js';
 import { entranceRouter } from './routes/entrance.js';
 import { mapRouter } from './routes/map.js';
+import { backupsRouter, healthRouter } from './routes/operation.js';
 import { ordersRouter } from './routes/orders.js';
 import { recordsRouter } from './routes/records.js';
 import { webAppRouter } from './routes/webApp.js';
 
 const publicRouters = (context) => [
+  healthRouter(context),
   entranceRouter(context),
   webAppRouter(context),
   mapRouter(context),
@@ -23,6 +25,7 @@ const signedInRouters = (context) => [
   accountsRouter(context),
   recordsRouter(context),
   ordersRouter(context),
+  backupsRouter(context),
 ];
 
 export function createApp(context) {

@@ -11,8 +11,9 @@ const { description, version } = createRequire(import.meta.url)('../package.json
 const SETTINGS_HELP = `
 Settings, read from the environment:
   PORT          port to listen on (default 4000)
-  HOST          address to listen on (default: all)
+  HOST          address to listen on (default 127.0.0.1, this machine only)
   DATA_DIR      folder for the database, images and signing key (default ./data)
+  BACKUP_DIR    folder for the nightly backups (default DATA_DIR/backups)
   DATABASE_URL  postgres://... to use PostgreSQL instead of the embedded database
   SETUP_CODE    a reusable code for creating organizations
   TRUST_PROXY   addresses of your reverse proxy, such as "loopback"`;
@@ -26,8 +27,10 @@ program
   .action(() => runCommand(serve));
 
 program
-  .command('backup <folder>')
-  .description('copy the database and images to a new folder; the server may keep running')
+  .command('backup [folder]')
+  .description(
+    'copy the database and images to a new folder, or else to BACKUP_DIR; the server may keep running',
+  )
   .action((folder) => runCommand(backUp, folder));
 
 program

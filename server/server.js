@@ -10,10 +10,12 @@ import { extendStandingOrders } from './services/orders/standingDays.js';
 const STOP_GRACE_MS = 25_000;
 // Longer than a phone's 30 s between positions, so that it keeps its connection.
 const KEEP_ALIVE_MS = 65_000;
+// Plain HTTP would carry passwords across the network in the clear.
+const LOOPBACK = '127.0.0.1';
 
 async function listen(server, { port, host }) {
   try {
-    await once(server.listen(port, host ?? undefined), 'listening');
+    await once(server.listen(port, host ?? LOOPBACK), 'listening');
   } catch (cause) {
     const message =
       cause.code === 'EADDRINUSE'
@@ -40,8 +42,11 @@ async function repeatUntil(signal, job) {
   while (await sleep(MINUTE, true, { signal }).catch(() => false)) await job();
 }
 
-/** Opens the data and listens. `handlerFor(context)` lets a test put something in front. */
-export async function startServer(settings, { handlerFor = createApp, logger } = {}) {
+/**
+ * Opens the data and listens. `handlerFor(context)` lets a test put something in front.
+ * `chore(context)` runs beside the requests, at the start and then every minute.
+ */
+export async function startServer(settings, { handlerFor = createApp, logger, chore } = {}) {
   const context = await openContext(settings, logger);
   const server = createServer({ keepAliveTimeout: KEEP_ALIVE_MS });
   try {
@@ -54,10 +59,11 @@ export async function startServer(settings, { handlerFor = createApp, logger } =
   }
 
   const scheduler = repeatUntil(context.stopping, () => makeStandingOrders(context));
+  const chores = chore?.(context).then(() => repeatUntil(context.stopping, () => chore(context)));
 
   async function stop() {
     context.beginStopping();
-    await Promise.all([drain(server), scheduler]);
+    await Promise.all([drain(server), scheduler, chores]);
     await context.db.destroy();
   }
 

@@ -3,14 +3,18 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { pathToFileURL } from 'node:url';
-import { localUrl } from '../../server/commands/links.js';
+import { localUrl, phoneAdvice } from '../../server/commands/links.js';
 import { readSettings } from '../../server/config/settings.js';
 import { startServer } from '../../server/server.js';
 import { enterNight, publishNight } from '../night/enter.js';
 import { barcodeSheet } from './barcodeSheet.js';
 import { deliveryDateFor, nightUnderWay, readNight } from './demoNight.js';
 
-function describe({ date, night, office, orders, routes, unplanned, driverOf }, sheetFile) {
+function describe(
+  { date, night, office, orders, routes, unplanned, driverOf },
+  sheetFile,
+  address,
+) {
   const driverLine = (route) =>
     `Driver    ${driverOf(route).email}  (${route.vehicle.plate}, ${route.stops.length} stops)`;
   return `
@@ -22,6 +26,7 @@ ${routes.map(driverLine).join('\n')}
 Password  ${office.password}
 Barcodes  ${pathToFileURL(sheetFile)}
 
+${phoneAdvice(address)}
 Use a private window to be the office and a driver at once. Ctrl-C stops the demo and deletes its data.`;
 }
 
@@ -49,7 +54,7 @@ export async function runDemo({ host, port }, file) {
     });
     const sheetFile = join(dataDir, 'barcodes.html');
     writeFileSync(sheetFile, barcodeSheet(entered.products));
-    console.log(describe(await publishNight(entered), sheetFile));
+    console.log(describe(await publishNight(entered), sheetFile, server.address()));
   } catch (error) {
     await stop();
     throw error;

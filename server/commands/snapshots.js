@@ -4,12 +4,21 @@ import { existsSync } from 'node:fs';
 import { copyFile, rename, rm } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import { createLogger } from '../config/context.js';
-import { openDatabase } from '../config/database.js';
+import { withDatabase } from '../config/database.js';
+import { migrate } from '../config/migrate.js';
+import { markRestored } from '../services/restores.js';
+import { copyToPostgres } from './copyToPostgres.js';
+import { syncFile } from './images.js';
 
-function queryOnce(settings, sql, values) {
-  const db = openDatabase(settings, createLogger());
-  return db.raw(sql, values).finally(() => db.destroy());
-}
+const using = (settings, work) => withDatabase(settings, createLogger(), work);
+
+const queryOnce = (settings, sql, values) => using(settings, (db) => db.raw(sql, values));
+
+const readyForUse = (settings) =>
+  using(settings, async (db) => {
+    await migrate(db);
+    await markRestored(db);
+  });
 
 async function runPostgresTool(tool, databaseUrl, args) {
   // Every user of the machine can read a command line, so the password goes round it.
@@ -26,23 +35,42 @@ async function runPostgresTool(tool, databaseUrl, args) {
   }
 }
 
+/** Calls `install(draft)` with a checked and upgraded copy of a SQLite snapshot. */
+async function withSqliteDraft({ databaseFile }, file, install) {
+  const draft = `${databaseFile}.tmp`;
+  try {
+    await copyFile(file, draft);
+    const checks = await queryOnce({ databaseFile: draft }, 'pragma quick_check').catch(() => []);
+    if (checks[0]?.quick_check !== 'ok') throw new Error(`${file} is damaged.`);
+    await readyForUse({ databaseFile: draft });
+    await syncFile(draft);
+    await install(draft);
+  } finally {
+    await rm(draft, { force: true });
+  }
+}
+
+// Each kind has `loaders`, by the kind of database that the snapshot was taken from.
+
 const SQLITE = {
   name: 'SQLite',
   save: (settings, file) => queryOnce(settings, 'vacuum into ?', [file]),
   // A log left behind would be replayed over the restored file.
   isInUse: ({ databaseFile }) => [databaseFile, `${databaseFile}-wal`].some(existsSync),
-  async load({ databaseFile }, file) {
-    const draft = `${databaseFile}.tmp`;
-    try {
-      await copyFile(file, draft);
-      const checks = await queryOnce({ databaseFile: draft }, 'pragma quick_check').catch(() => []);
-      if (checks[0]?.quick_check !== 'ok') throw new Error(`${file} is damaged.`);
-      await rename(draft, databaseFile);
-    } finally {
-      await rm(draft, { force: true });
-    }
+  loaders: {
+    SQLite: (settings, file) =>
+      withSqliteDraft(settings, file, (draft) => rename(draft, settings.databaseFile)),
   },
 };
+
+/** In one transaction, so a failure leaves the database empty. */
+const fillPostgres = (settings, sqliteFile) =>
+  using(settings, (db) =>
+    db.transaction(async (trx) => {
+      await migrate(trx);
+      await copyToPostgres(sqliteFile, trx);
+    }),
+  );
 
 const POSTGRES = {
   name: 'PostgreSQL',
@@ -52,8 +80,14 @@ const POSTGRES = {
     const sql = 'select 1 from pg_tables where schemaname = current_schema()';
     return (await queryOnce(settings, sql)).rowCount > 0;
   },
-  load: ({ databaseUrl }, file) =>
-    runPostgresTool('pg_restore', databaseUrl, ['--single-transaction', file]),
+  loaders: {
+    async PostgreSQL(settings, file) {
+      await runPostgresTool('pg_restore', settings.databaseUrl, ['--single-transaction', file]);
+      await readyForUse(settings);
+    },
+    SQLite: (settings, file) =>
+      withSqliteDraft(settings, file, (draft) => fillPostgres(settings, draft)),
+  },
 };
 
 export const snapshotsFor = ({ databaseUrl }) => (databaseUrl ? POSTGRES : SQLITE);

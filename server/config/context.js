@@ -1,7 +1,8 @@
 import { setMaxListeners } from 'node:events';
+import { existsSync } from 'node:fs';
 import { access, constants, mkdir } from 'node:fs/promises';
 import pino from 'pino';
-import { openDatabase } from './database.js';
+import { openDatabase, withDatabase } from './database.js';
 import { migrate } from './migrate.js';
 import { loadSigningKey } from './signingKey.js';
 
@@ -23,13 +24,31 @@ export async function prepareDataFolder({ dataDir, mediaDir }) {
   }
 }
 
+const hasBakery = async (db) =>
+  (await db.schema.hasTable('organizations')) && Boolean(await db('organizations').first('id'));
+
+async function refuseToStartEmpty(db, { databaseFile }, logger) {
+  if (!existsSync(databaseFile) || (await hasBakery(db))) return;
+  if (!(await withDatabase({ databaseFile }, logger, hasBakery))) return;
+  throw new Error(
+    `the one at DATABASE_URL is empty, and your bakery is in ${databaseFile}. To move it, ` +
+      'run "backup FOLDER" without DATABASE_URL, move the data folder away, and run "restore FOLDER" with it.',
+  );
+}
+
+const preparePostgres = (settings, logger) =>
+  withDatabase(settings, logger, async (db) => {
+    await refuseToStartEmpty(db, settings, logger);
+    await migrate(db);
+  });
+
 /** What routers and services work with. `stopping` aborts when the server begins to shut down. */
 export async function openContext(settings, logger = createLogger()) {
   await prepareDataFolder(settings);
   const signingKey = await loadSigningKey(settings.signingKeyFile);
   const db = openDatabase(settings, logger);
   try {
-    await migrate(db);
+    await (settings.databaseUrl ? preparePostgres(settings, logger) : migrate(db));
   } catch (cause) {
     await db.destroy();
     throw new Error(`Cannot open the database: ${cause.message || cause.code}`, { cause });
@@ -38,5 +57,15 @@ export async function openContext(settings, logger = createLogger()) {
   // Every held poll listens.
   setMaxListeners(0, shutdown.signal);
   const beginStopping = () => shutdown.abort();
-  return { settings, logger, db, signingKey, stopping: shutdown.signal, beginStopping };
+  // The sessions that a full disk kept from being stored, by id.
+  const heldSessions = new Map();
+  return {
+    settings,
+    logger,
+    db,
+    signingKey,
+    heldSessions,
+    stopping: shutdown.signal,
+    beginStopping,
+  };
 }

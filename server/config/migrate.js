@@ -19,6 +19,8 @@ async function upgrade(db) {
   const applied = (await db.schema.hasTable(TABLE)) ? await db(TABLE).pluck('name') : [];
   if (applied.some((name) => !known.includes(name)))
     throw new Error('a newer release has upgraded it. Install that one, or restore a backup.');
+  // Knex writes its lock even with nothing to do, which a full disk would refuse.
+  if (applied.length === known.length) return;
   await db.migrate.latest({ migrationSource, tableName: TABLE });
 }
 

@@ -14,6 +14,7 @@ const environmentSchema = record({
   PORT: optional(integer(0, 65_535), 4000),
   HOST: optional(setting),
   DATA_DIR: optional(setting, 'data'),
+  BACKUP_DIR: optional(setting),
   DATABASE_URL: optional(
     setting.refine((url) => /^postgres(ql)?:\/\//.test(url), 'Must start with postgres://'),
   ),
@@ -34,9 +35,12 @@ export function readSettings(environment) {
     port: data.PORT,
     host: data.HOST,
     databaseUrl: data.DATABASE_URL,
+    // Less than a phone waits for its answer.
+    databaseWaitMs: 10_000,
     setupCode: data.SETUP_CODE,
     trustProxy: data.TRUST_PROXY,
     dataDir,
+    backupDir: path.resolve(data.BACKUP_DIR ?? path.join(dataDir, 'backups')),
     databaseFile: path.join(dataDir, 'bakery.sqlite'),
     mediaDir: path.join(dataDir, 'media'),
     mapFile: path.join(dataDir, 'map.pmtiles'),

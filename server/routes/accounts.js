@@ -45,7 +45,7 @@ export function accountsRouter(context) {
   router.get('/me', (req, res) => res.json(req.user));
 
   router.post('/auth/logout', async (req, res) => {
-    await endSession(db, req.sessionId);
+    await endSession(context, req.sessionId);
     res.status(204).end();
   });
 

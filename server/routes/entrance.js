@@ -28,8 +28,6 @@ export function entranceRouter(context) {
   const router = Router();
   const throttle = guessThrottle();
 
-  router.get('/health', (_req, res) => res.json({ status: 'ok' }));
-
   router.get('/setup', async (_req, res) => res.json({ needed: await isSetupNeeded(context.db) }));
 
   router.post('/setup', jsonBody, async (req, res) => {

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import jwt from 'jsonwebtoken';
 import { DAY, MINUTE } from '#domain/clock';
-import { isPostgres } from '../../config/database.js';
+import { inTransaction, isPostgres } from '../../config/database.js';
 import { inBatches, selectByIds } from '../../config/rows.js';
 import { forbidden, HttpError } from '../errors.js';
 import { together } from '../together.js';
@@ -15,6 +15,11 @@ export function refuseDeactivated(userRow) {
   if (!userRow.active) throw forbidden('This account has been deactivated. Contact your admin.');
 }
 
+const entryFor = (signingKey, userRow, sessionId) => ({
+  token: jwt.sign({}, signingKey, { subject: userRow.id, jwtid: sessionId }),
+  user: userFromRow(userRow),
+});
+
 export async function startSession(trx, signingKey, userRow) {
   const session = { id: randomUUID(), userId: userRow.id, lastUsedAt: Date.now() };
   await trx('sessions')
@@ -22,11 +27,36 @@ export async function startSession(trx, signingKey, userRow) {
     .where('lastUsedAt', '<', Date.now() - SESSION_LIFE)
     .delete();
   await trx('sessions').insert(session);
-  const token = jwt.sign({}, signingKey, { subject: userRow.id, jwtid: session.id });
-  return { token, user: userFromRow(userRow) };
+  return entryFor(signingKey, userRow, session.id);
 }
 
-export const endSession = (db, id) => db('sessions').where({ id }).delete();
+/** For a database that refuses writes. The session is stored at its first use after that ends. */
+export function holdSession({ signingKey, heldSessions }, userRow) {
+  const id = randomUUID();
+  heldSessions.set(id, userRow);
+  return entryFor(signingKey, userRow, id);
+}
+
+/** Like a stored one, a held session ends with the password that began it. */
+async function resumeHeld({ db, heldSessions }, users, id) {
+  const { id: userId, orgId, passwordHash } = heldSessions.get(id);
+  const owner = { 'users.id': userId, passwordHash };
+  const store = async (trx) => {
+    if (!heldSessions.has(id) || !(await trx('users').where(owner).first())) return;
+    await trx('sessions').insert({ id, userId, lastUsedAt: Date.now() }).onConflict().ignore();
+  };
+  await inTransaction(db, orgId, store).then(
+    () => heldSessions.delete(id),
+    () => {},
+  );
+  const row = await users.clone().where(owner).first();
+  return row && { ...row, sessionId: id, lastUsedAt: Date.now() };
+}
+
+export async function endSession({ db, heldSessions }, id) {
+  heldSessions.delete(id);
+  await db('sessions').where({ id }).delete();
+}
 
 function sessionIdOf(token, signingKey) {
   try {
@@ -53,10 +83,13 @@ const noteUses = (db, rows) =>
   });
 
 /** Returns `resume(token)` → `{ sessionId, user }`, which reads the user afresh on every call. */
-export function sessionReader({ db, signingKey, logger }) {
-  const sessions = db('sessions')
-    .join('users', 'users.id', 'sessions.userId')
-    .select('users.*', 'sessions.id as sessionId', 'lastUsedAt');
+export function sessionReader(context) {
+  const { db, signingKey, logger, heldSessions } = context;
+  const users = db('users').select('users.*');
+  const sessions = users
+    .clone()
+    .join('sessions', 'sessions.userId', 'users.id')
+    .select('sessions.id as sessionId', 'lastUsedAt');
   // One query serves all the calls that arrive together.
   const findSession = together(async (ids) => {
     const rows = await selectByIds(sessions, 'sessions.id', ids);
@@ -72,7 +105,9 @@ export function sessionReader({ db, signingKey, logger }) {
 
   return async function resume(token) {
     const sessionId = sessionIdOf(token, signingKey);
-    const row = sessionId && (await findSession(sessionId));
+    const row = heldSessions.has(sessionId)
+      ? await resumeHeld(context, users, sessionId)
+      : sessionId && (await findSession(sessionId));
     const now = Date.now();
     if (!row || now - row.lastUsedAt > SESSION_LIFE) throw new HttpError(401, 'Please sign in');
     refuseDeactivated(row);

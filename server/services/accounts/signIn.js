@@ -1,11 +1,12 @@
 import { inTransaction } from '../../config/database.js';
 import { HttpError } from '../errors.js';
 import { isPassword } from './passwords.js';
-import { refuseDeactivated, startSession } from './sessions.js';
+import { holdSession, refuseDeactivated, startSession } from './sessions.js';
 
 const wrongCredentials = () => new HttpError(401, 'Wrong email or password');
 
-export async function signIn({ db, settings, signingKey }, { email, password }) {
+export async function signIn(context, { email, password }) {
+  const { db, settings, signingKey, logger } = context;
   const known = await db('users').where({ email }).first();
   if (!(await isPassword(settings, known?.passwordHash, password))) throw wrongCredentials();
   return inTransaction(db, known.orgId, async (trx) => {
@@ -14,5 +15,10 @@ export async function signIn({ db, settings, signingKey }, { email, password }) 
     if (!user) throw wrongCredentials();
     refuseDeactivated(user);
     return startSession(trx, signingKey, user);
+  }).catch((err) => {
+    if (err instanceof HttpError) throw err;
+    // A full disk must not lock out those who need to read today's routes.
+    logger.error({ err }, 'Could not store a session');
+    return holdSession(context, known);
   });
 }

@@ -111,6 +111,7 @@ const ACCOUNTS = [
     body: { currentPassword: password, password },
   })),
   endpoint('GET /me', ALL),
+  endpoint('GET /backups', ADMIN),
   endpoint('GET /users', ADMIN),
   endpoint(
     'POST /users/invite',

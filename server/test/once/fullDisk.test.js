@@ -16,6 +16,7 @@ import {
   storeBody,
 } from '../support/bakery.js';
 import { newInstallation } from '../support/command.js';
+import { times } from '../support/times.js';
 import { enterWorld, positionOn } from '../support/world.js';
 
 /** Makes the system refuse the process's writes to any file past its first `bytes`. */
@@ -65,7 +66,7 @@ test('the log of a failed write holds no password, hash, code or token', async (
   const { inviteCode } = await office.post('/users/invite', newcomer);
 
   limitFiles(server, 100);
-  await refused(500, office.post('/auth/login', { email, password }));
+  await office.post('/auth/login', { email, password });
   await refused(
     500,
     office.post(`/auth/accept-invite?code=${inviteCode}`, { code: inviteCode, password }),
@@ -77,6 +78,32 @@ test('the log of a failed write holds no password, hash, code or token', async (
   assert.ok(server.output().match(/"level":50/g).length >= 4);
   for (const secret of [password, token, inviteCode, server.setupCode, '$argon2'])
     assert.ok(!server.output().includes(secret), secret);
+});
+
+test('on a full disk the server restarts and people sign in, to stay so afterwards', async (t) => {
+  const installation = await newInstallation(t);
+  const first = await installation.start();
+  const { email, password, addStore } = await openBakery(first);
+  const store = await addStore();
+  assert.equal(await first.stop(), 0);
+
+  const server = await installation.start({ through: ['prlimit', '--fsize=0:'] });
+  const signIn = (secret) => apiClient(server.url).post('/auth/login', { email, password: secret });
+  await refused(401, signIn('not the password'));
+  const [office, leaver] = await times(2, async () =>
+    apiClient(server.url, (await signIn(password)).token),
+  );
+  assert.deepEqual((await office.get('/stores')).items, [store]);
+  await refused(500, office.post('/stores', storeBody()));
+  await leaver.post('/auth/logout');
+  await refused(401, leaver.get('/me'));
+
+  limitFiles(server, 'unlimited');
+  await office.post('/stores', storeBody());
+  await server.stop('SIGKILL');
+  const { url } = await installation.start();
+  assert.equal((await apiClient(url, office.token).get('/stores')).total, 2);
+  await refused(401, apiClient(url, leaver.token).get('/me'));
 });
 
 test('a full database says so, keeps what it confirmed and can still be read', async (t) => {

@@ -7,6 +7,7 @@ import { json } from 'node:stream/consumers';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
+import { phoneAdvice } from '../../commands/links.js';
 import { openBakery, statusOf, storeBody } from '../support/bakery.js';
 import { newInstallation, runCli } from '../support/command.js';
 import { temporaryFolder } from '../support/folders.js';
@@ -35,6 +36,16 @@ test('the set-up link is printed until it is used, and sessions outlive a restar
   const second = await installation.start();
   assert.doesNotMatch(second.output(), /setup/);
   assert.equal((await apiClient(second.url, office.token).get('/me')).id, office.user.id);
+});
+
+test('without HOST only this machine can connect, and the start says how phones can', async (t) => {
+  const server = await (await newInstallation(t, { HOST: '' })).start();
+  assert.match(
+    server.output(),
+    /http:\/\/localhost:.*\nOnly this machine.*HTTPS.*\n.*HOST=0\.0\.0\.0/,
+  );
+  const advice = phoneAdvice({ address: '192.0.2.7', port: 4000 });
+  assert.match(advice, /at http:\/\/192\.0\.2\.7:4000\. Without HTTPS/);
 });
 
 test('the signing key and the database are for their owner only', async (t) => {

@@ -12,6 +12,7 @@ export const testEnvironment = (env) => ({
   HOST: '127.0.0.1',
   PORT: '0',
   DATABASE_URL: undefined,
+  BACKUP_DIR: undefined,
   TRUST_PROXY: undefined,
   SETUP_CODE: randomUUID(),
   DATA_DIR: env.DATA_DIR ?? temporaryFolder(),

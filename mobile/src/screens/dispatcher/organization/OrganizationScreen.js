@@ -12,6 +12,7 @@ import { SaveBar } from '../parts/FormScreen';
 import { notify } from '../parts/Notice';
 import { ORGANIZATION_QUERY, useOrganization } from '../parts/organization';
 import { useLeaveGuard } from '../parts/useLeaveGuard';
+import { Backups } from './Backups';
 import { BakeryFields } from './BakeryFields';
 
 const HOURS = Array.from({ length: 24 }, (_, hour) => `${String(hour).padStart(2, '0')}:00`);
@@ -71,6 +72,7 @@ export function OrganizationScreen({ onBack }) {
     <Screen title="Organization" onBack={onBack} footer={<SaveBar form={form} />}>
       <BakeryFields form={form} />
       <TravelFields form={form} />
+      <Backups />
     </Screen>
   );
 }
