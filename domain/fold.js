@@ -117,21 +117,23 @@ function delivered(stop, event) {
   return { ...done, ...actualTiming(done) };
 }
 
+/** What a `problem` event says. One about the van is folded into nothing: only the office gets it. */
+export const reportOf = (event) => ({
+  id: event.id,
+  stopId: event.stopId,
+  type: event.problemType,
+  note: event.note ?? null,
+  photoKey: event.photoKey ?? null,
+  delayMinutes: event.delayMinutes ?? null,
+  ...placeOf(event),
+  reportedAt: event.at,
+  doubtedTime: event.doubtedTime ?? null,
+  status: 'open',
+});
+
 function problem(stop, event) {
   if (has(stop.problems, event.id)) return stop;
-  const report = {
-    id: event.id,
-    stopId: stop.id,
-    type: event.problemType,
-    note: event.note ?? null,
-    photoKey: event.photoKey ?? null,
-    delayMinutes: event.delayMinutes ?? null,
-    ...placeOf(event),
-    arrivedAt: stop.arrivedAt,
-    reportedAt: event.at,
-    doubtedTime: event.doubtedTime ?? null,
-    status: 'open',
-  };
+  const report = { ...reportOf(event), arrivedAt: stop.arrivedAt };
   const reported = { ...stop, problems: [...stop.problems, report] };
   const haltsStop = event.problemType !== 'traffic' && isStopAhead(stop);
   return haltsStop ? { ...reported, ...NOT_LATE, status: 'exception', doneAt: event.at } : reported;

@@ -11,6 +11,7 @@ import {
 import { compare, minus } from './decimals.js';
 import { LIMITS } from './limits.js';
 import { isCountedSince, shortagesOf } from './loading.js';
+import { isBlankText } from './schemas/fields.js';
 import { isLineIncomplete } from './states.js';
 
 export const EMPTY_PROOF = Object.freeze({
@@ -83,12 +84,10 @@ function conditionOf(lines, draft) {
   return draft.intact ? 'intact' : null;
 }
 
-const INVISIBLE = /^[\s\p{Default_Ignorable_Code_Point}]*$/u;
-
 /** A signature holds for its `terms` alone. One given before any name waits for the first. */
 function signingOf(draft, agreed, name) {
   const nameless = JSON.stringify(agreed);
-  const terms = INVISIBLE.test(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
+  const terms = isBlankText(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
   const holds = draft.signedFor === terms || draft.signedFor === nameless;
   return {
     terms,
@@ -125,7 +124,7 @@ export function gapsOf(proof) {
   const { fragileLines, condition, unattended, ownPhotoKeys } = proof;
   const gaps = {
     condition: fragileLines.length > 0 && !condition && 'Say whether the fragile goods are intact',
-    recipientName: INVISIBLE.test(proof.recipientName) && "The recipient's name is required",
+    recipientName: isBlankText(proof.recipientName) && "The recipient's name is required",
     photoKeys: unattended && ownPhotoKeys.length === 0 && 'An unattended delivery needs a photo',
     signature: !proof.signature && 'A signature is required',
   };

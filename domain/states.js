@@ -11,7 +11,10 @@ export const ORDER_STATUSES = [
   'cancelled',
   'merged',
 ];
-export const PROBLEM_TYPES = ['closed', 'traffic', 'damaged', 'other'];
+export const PROBLEM_TYPES = ['closed', 'traffic', 'damaged', 'breakdown', 'other'];
+
+/** Such a report names no stop, so it halts none. */
+export const isAboutVan = ({ problemType }) => problemType === 'breakdown';
 
 export const isOfficeRole = (role) => role === 'admin' || role === 'dispatcher';
 

@@ -4,6 +4,7 @@ export const PROBLEM_LABELS = {
   closed: 'Closed store',
   traffic: 'Traffic',
   damaged: 'Damaged goods',
+  breakdown: 'Van breakdown',
   other: 'Other',
 };
 

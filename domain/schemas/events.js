@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits.js';
 import { MAX_COUNT } from '../quantities.js';
-import { PROBLEM_TYPES } from '../states.js';
+import { isAboutVan, PROBLEM_TYPES } from '../states.js';
 import {
   choice,
   decimal,
@@ -64,16 +64,23 @@ const delivered = stopEvent('delivered', {
   about('photoKeys', 'An unattended delivery needs a photo'),
 );
 
-const problem = stopEvent('problem', {
+const problem = routeEvent('problem', {
+  stopId: optional(reference()),
   problemType: choice(PROBLEM_TYPES),
   note: optional(note),
   photoKey: optional(uuid()),
   delayMinutes: optional(integer(0, 24 * 60)),
   ...location,
-}).refine(
-  (report) => report.problemType !== 'damaged' || report.photoKey,
-  about('photoKey', 'A photo is required for damaged goods'),
-);
+})
+  .refine((report) => isAboutVan(report) || report.stopId, about('stopId', 'Required'))
+  .refine(
+    (report) => !isAboutVan(report) || !report.stopId,
+    about('stopId', 'A breakdown is about the van, so it names no stop'),
+  )
+  .refine(
+    (report) => report.problemType !== 'damaged' || report.photoKey,
+    about('photoKey', 'A photo is required for damaged goods'),
+  );
 
 /** 0,0 is what a GPS without a fix reports; half a coordinate is no place either. */
 export const isRealPlace = ({ lat, lng }) => lat != null && lng != null && (lat !== 0 || lng !== 0);

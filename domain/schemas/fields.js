@@ -6,7 +6,10 @@ import { parseDecimal, thousandsProblem } from '../decimals.js';
 import { LIMITS } from '../limits.js';
 import { parseClockTime, readingsOfDate } from '../typed.js';
 
-const isBlank = (input) => input == null || (typeof input === 'string' && input.trim() === '');
+/** Nothing but spaces and characters that draw nothing, such as the zero-width space. */
+export const isBlankText = (input) => /^[\s\p{Default_Ignorable_Code_Point}]*$/u.test(input);
+
+const isBlank = (input) => input == null || (typeof input === 'string' && isBlankText(input));
 
 class Problem {
   constructor(message) {
@@ -42,7 +45,7 @@ export const text = (maxLength = LIMITS.nameLength, missing = 'Required') =>
   textField((input) => {
     // PostgreSQL cannot store NUL.
     const clean = input.replaceAll('\0', '').trim();
-    if (clean === '') return problem(missing);
+    if (isBlankText(clean)) return problem(missing);
     const tooLong = clean.length > maxLength && [...clean].length > maxLength;
     return tooLong ? problem(`At most ${maxLength} characters`) : clean;
   }, missing);

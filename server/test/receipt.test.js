@@ -159,6 +159,16 @@ test('prints every image that the upload accepts', async () => {
   assert.equal((await extractImages(pdf, 1)).length, 3);
 });
 
+test('says so when nothing was accepted', async () => {
+  const lines = [
+    { id: 'line-1-1', shortQty: '120' },
+    { id: 'line-1-2', shortQty: '1', damagedQty: '2' },
+    { id: 'line-1-3', damagedQty: '5' },
+  ];
+  const { text } = await receiptAfter([delivery({ lines })]);
+  assertShows(text, 'Bäckerei Sonne Nothing accepted');
+});
+
 test('wraps the longest names and notes inside the margins', async () => {
   const unbroken = 'W'.repeat(200);
   const { pdf, text } = await receiptAfter(

@@ -6,6 +6,7 @@ export const PROBLEMS = {
   closed: { label: PROBLEM_LABELS.closed, icon: 'store-off-outline' },
   traffic: { label: PROBLEM_LABELS.traffic, icon: 'car-clock' },
   damaged: { label: PROBLEM_LABELS.damaged, icon: 'package-variant-remove' },
+  breakdown: { label: PROBLEM_LABELS.breakdown, icon: 'tow-truck' },
   other: { label: PROBLEM_LABELS.other, icon: 'alert-circle-outline' },
 };
 

@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import { DAY, toIso, toMillis } from '#domain/clock';
-import { foldEvent } from '#domain/fold';
+import { foldEvent, reportOf } from '#domain/fold';
 import { refusalOf } from '#domain/refusals';
 import { eventSchema } from '#domain/schemas/events';
 import { uuid } from '#domain/schemas/fields';
@@ -36,9 +36,9 @@ async function takeProof({ trx, driver, routes, lateProofs }, before, route, eve
 
 async function takeReport({ trx, driver, routes }, route, event) {
   const stop = stopOf(route, event);
-  const report = stop.problems.at(-1);
-  await raiseProblem(trx, { route, stop, driver }, report);
-  const kept = { ...report, ...(await originOf(trx, route, driver)) };
+  await raiseProblem(trx, { route, stop, driver }, reportOf(event));
+  if (!stop) return;
+  const kept = { ...stop.problems.at(-1), ...(await originOf(trx, route, driver)) };
   routes.set(replaceStop(route, { ...stop, problems: stop.problems.with(-1, kept) }));
 }
 

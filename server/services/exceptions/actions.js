@@ -32,7 +32,7 @@ const resolveWith = (db, { orgId, ...user }, id, act) =>
     const route = await loadRoute(trx, orgId, exception.routeId);
     const stop = route.stops.find((candidate) => candidate.id === exception.stopId);
     const resolution = await act(trx, route, stop);
-    if (exception.source === 'driver') await markReportResolved(trx, orgId, exception);
+    if (stop && exception.source === 'driver') await markReportResolved(trx, orgId, exception);
     const by = { resolvedBy: user.id, resolvedByName: user.displayName, resolvedAt: Date.now() };
     await trx('exceptions')
       .where({ orgId, id })

@@ -31,7 +31,7 @@ async function raise(trx, { route, stop, driver }, fields) {
   if (inserted.length > 0) await announceChange(trx, route.orgId);
 }
 
-/** `scene` is `{ route, stop, driver }`, and `problem` one of the stop's `problems`. */
+/** `scene` is `{ route, stop, driver }`, with no stop if the `problem` is the van's. */
 export const raiseProblem = (trx, scene, { stopId, status, ...problem }) =>
   raise(trx, scene, { ...problem, source: 'driver' });
 

@@ -1,8 +1,8 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
 import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/clock';
-import { isLineIncomplete } from '#domain/states';
-import { PROBLEM_LABELS } from '#domain/words';
+import { isDeliveredInPart, isNothingAccepted } from '#domain/outcomes';
+import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/words';
 
 const UNDELIVERED = {
   pending: 'Not delivered yet',
@@ -34,10 +34,15 @@ const senderFacts = ({ driverName, plate }, origin) => [
   ['Van', plate !== origin.plate && plate],
 ];
 
+function acceptanceOf(stop) {
+  if (isNothingAccepted(stop.lines)) return NOTHING_ACCEPTED;
+  return isDeliveredInPart(stop) ? 'Delivered in part' : 'Delivered in full';
+}
+
 export function outcomeOf(stop) {
   if (stop.pod) {
     return [
-      stop.lines.some(isLineIncomplete) ? 'Delivered in part' : 'Delivered in full',
+      acceptanceOf(stop),
       ...(stop.pod.unattended ? ['Left unattended'] : []),
       ...(stop.late ? [`${formatMinutes(stop.lateMinutes)} late`] : []),
     ].join(' · ');

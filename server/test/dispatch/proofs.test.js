@@ -16,6 +16,13 @@ import {
 
 const server = await dispatchServer();
 
+test('a name of zero-width spaces is no name', async () => {
+  const { driver, stops } = await server.onTheRoad();
+  const events = [proof(stops[0], { recipientName: '\u200b \u200b' })];
+  const { results } = await driver.post('/events', { events });
+  assert.equal(results[0].message, "recipientName: The recipient's name is required");
+});
+
 test('short or damaged goods make the order partial, and lines left out are in full', async () => {
   const { driver, stops, order } = await server.onTheRoad();
   const [, cake, dough] = stops[0].lines;

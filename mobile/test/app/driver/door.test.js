@@ -62,6 +62,43 @@ test('typed amounts take a decimal comma, and never add up to more than the orde
   expect(stop(1).lines[2]).toMatchObject({ shortQty: '1.25', damagedQty: '0' });
 });
 
+test('two cakes scanned of three and one damaged leave none short, even across a restart', async () => {
+  const { record, restart, stop } = await openDriverApp();
+  await act(() =>
+    record({ type: 'scanned', stopId: 'stop-1', matchedLineId: 'line-1-2', quantity: '2' }),
+  );
+  await openProof('Shop 1');
+  await choose('Damaged');
+  expect(screen.getByLabelText('Short')).toHaveDisplayValue('0');
+  await type('Damaged', '2');
+  await restart();
+  await press('Open stop');
+  await press('Take proof');
+  expect(screen.getByLabelText('Damaged')).toHaveDisplayValue('2');
+  await type('Damaged', '1');
+  await press('Save');
+  await type("Recipient's name", 'Ana');
+  await sign();
+  await confirmUnchecked();
+  expect(stop(1).lines[1]).toMatchObject({ shortQty: '0', damagedQty: '1' });
+});
+
+test('a shortage from the dock is never folded away at the door', async () => {
+  const lines = Array.from({ length: 12 }, (_, at) => ({
+    ...SAMPLE_LINES[0],
+    name: `Roll ${at + 1}`,
+  }));
+  await openDriverApp({ route: sampleRoute([{ km: 10, lines }]) });
+  await press('Loading list');
+  await press('6 more lines');
+  await press(/Roll 12/);
+  await type('Short', '40');
+  await press('Save');
+  await press('Start route');
+  await press('Open stop');
+  expect(screen.getByText('40 pieces short at loading')).toBeOnTheScreen();
+});
+
 test('the page is held while the recipient draws', async () => {
   await openDriverApp();
   await openProof('Shop 1');

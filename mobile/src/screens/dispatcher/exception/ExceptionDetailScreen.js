@@ -98,7 +98,7 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
   return (
     <Screen
       title={kindOf(exception).label}
-      subtitle={exception.storeName}
+      subtitle={exception.storeName ?? exception.plate}
       onBack={navigation.goBack}
       width={WIDTH}
       footer={

@@ -1,4 +1,5 @@
 import { clockTime } from '@bakery/domain/clock';
+import { shownStatusOf } from '@bakery/domain/outcomes';
 import { isStopAhead, isStopOpen } from '@bakery/domain/states';
 import { Platform, Pressable, View } from 'react-native';
 import { useReorderableDrag } from 'react-native-reorderable-list';
@@ -63,7 +64,7 @@ export function StopRow({ row, onMenu }) {
       detail={[eta, windowLabel(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
       badges={
         <>
-          {stop.status !== 'pending' && <StatusBadge status={stop.status} />}
+          {stop.status !== 'pending' && <StatusBadge status={shownStatusOf(stop)} />}
           <PunctualityBadge stop={stop} />
         </>
       }

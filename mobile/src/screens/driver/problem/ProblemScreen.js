@@ -1,5 +1,6 @@
 import { LIMITS } from '@bakery/domain/limits';
-import { isStopAhead, PROBLEM_TYPES } from '@bakery/domain/states';
+import { isAboutVan, isStopAhead, PROBLEM_TYPES } from '@bakery/domain/states';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
@@ -17,6 +18,7 @@ import { useFormDraft } from '../parts/useFormDraft';
 import { withStop } from '../parts/withStop';
 import { PhotoField } from '../photos/PhotoField';
 import { useIsStoringPhoto } from '../photos/usePhotoCapture';
+import { BreakdownSent } from './BreakdownSent';
 
 const EMPTY_REPORT = { problemType: null, note: '', photoKey: null };
 const TYPES = PROBLEM_TYPES.map((value) => ({ value, ...PROBLEMS[value] }));
@@ -24,6 +26,7 @@ const DELAYS = [10, 20, 30];
 
 function consequenceOf(problemType, stop) {
   if (problemType === 'traffic') return 'The office is told, and your ETAs move by the delay.';
+  if (isAboutVan({ problemType })) return 'The office is told. Your stops stay as they are.';
   if (!problemType || !isStopAhead(stop)) return null;
   return `${stop.store.name} will be marked as an exception. You can still deliver there.`;
 }
@@ -57,7 +60,8 @@ function leave(navigation, stop, problemType) {
   } else showStop(navigation, stop);
 }
 
-export const ProblemScreen = withStop(function ReportProblem({ stop, navigation }) {
+export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, stop, navigation }) {
+  const [breakdownId, setBreakdownId] = useState(null);
   const { draft, edit, discard, failure } = useFormDraft(`problem:${stop.id}`, EMPTY_REPORT);
   const { problemType, note, photoKey } = draft;
   const isStoringPhoto = useIsStoringPhoto();
@@ -65,8 +69,10 @@ export const ProblemScreen = withStop(function ReportProblem({ stop, navigation 
 
   const send = useAction(async (delayMinutes) => {
     if (!problemType) throw new Error('Choose what is wrong');
-    await recordEvents([{ type: 'problem', ...addressOf(stop), ...draft, delayMinutes }]);
-    leave(navigation, stop, problemType);
+    const about = isAboutVan(draft) ? { routeId: stop.routeId } : addressOf(stop);
+    const [report] = await recordEvents([{ type: 'problem', ...about, ...draft, delayMinutes }]);
+    if (isAboutVan(report)) setBreakdownId(report.id);
+    else leave(navigation, stop, problemType);
     discard();
   });
 
@@ -74,6 +80,8 @@ export const ProblemScreen = withStop(function ReportProblem({ stop, navigation 
     send.dismiss();
     return edit(patch);
   };
+
+  if (breakdownId) return <BreakdownSent id={breakdownId} onBack={() => navigation.goBack()} />;
 
   const primary = {
     label: 'Send report',
@@ -85,7 +93,9 @@ export const ProblemScreen = withStop(function ReportProblem({ stop, navigation 
   return (
     <Screen
       title="Report problem"
-      subtitle={`Stop ${stop.seq} · ${stop.store.name}`}
+      subtitle={
+        isAboutVan(draft) ? deliveryRoute.vehicle.plate : `Stop ${stop.seq} · ${stop.store.name}`
+      }
       onBack={() => navigation.goBack()}
       footer={
         <ActionBar primary={primary}>

@@ -8,7 +8,6 @@ import { ActionBar } from '../../../components/ActionBar';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
-import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { useLatest } from '../../../components/useLatest';
 import { useShortages } from '../loading/useShortages';
@@ -38,10 +37,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
     if (await scanning.finishSaving()) onDone();
   });
 
-  function onClose() {
-    swallowSecondTap();
-    setDialog(null);
-  }
+  const onClose = () => setDialog(null);
 
   const entries = checklistOf(stop, shortages);
   const remaining = remainingLines(stop, shortages);
