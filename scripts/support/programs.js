@@ -7,8 +7,12 @@ const findOnPath = (...names) =>
     .flatMap((name) => process.env.PATH.split(delimiter).map((folder) => join(folder, name)))
     .find(existsSync);
 
+// The shell has no toolbar to draw for each test, which halves the cost of opening a page.
+const HEADLESS_SHELL = 'chromium-headless-shell';
+
 export const findChromium = () =>
-  process.env.CHROMIUM_PATH ?? findOnPath('chromium', 'chromium-browser', 'google-chrome');
+  process.env.CHROMIUM_PATH ??
+  findOnPath(HEADLESS_SHELL, 'chromium', 'chromium-browser', 'google-chrome');
 
 // WebKit's driver, its display, and the fonts that e2e/support/fonts.conf names.
 const ON_LINUX = {
@@ -20,7 +24,7 @@ const ON_LINUX = {
 };
 
 const IS_INSTALLED = {
-  chromium: findChromium,
+  [HEADLESS_SHELL]: findChromium,
   postgresql: () => findOnPath('initdb', 'pg_createcluster'),
   caddy: () => findOnPath('caddy'),
   ...(process.platform === 'linux' && ON_LINUX),
