@@ -23,7 +23,7 @@ const LineRow = memo(function LineRow({ line, progress, shortages, onPress }) {
   const styles = useStyles();
   const shortage = loadingRemark(line, shortages);
   return (
-    <Touchable onPress={() => onPress(line.id)} style={styles.row}>
+    <Touchable onPress={() => onPress(line)} style={styles.row}>
       <Icon {...MARKS[progress]} size={28} />
       <Column grow gap={2}>
         <Row wrap gap={6}>

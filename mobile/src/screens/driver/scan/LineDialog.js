@@ -12,10 +12,11 @@ import { ReasonButtons } from './ReasonButtons';
 import { describeCount } from './wording';
 
 /** Ticks a line by hand, corrects the amount that was filled in, or starts the line again. */
-export function LineDialog({ stop, line, shortages, scanning, onClose }) {
+export function LineDialog({ stop, line, shortages, scanning, entry }) {
+  const onClose = entry.close;
   const isEditing = hasFilledInAmount(stop, line);
   const isFullyScanned = !isEditing && compare(line.scannedQty, line.quantity) >= 0;
-  const [typed, setTyped] = useState(isEditing ? line.scannedQty : loadedQty(line, shortages));
+  const typed = entry.typed.amount ?? (isEditing ? line.scannedQty : loadedQty(line, shortages));
   const [error, setError] = useState(null);
 
   function save(reason) {
@@ -46,7 +47,7 @@ export function LineDialog({ stop, line, shortages, scanning, onClose }) {
           max={line.quantity}
           error={error}
           onChange={(amount) => {
-            setTyped(amount);
+            entry.type({ amount });
             setError(null);
           }}
         />

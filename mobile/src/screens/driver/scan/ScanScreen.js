@@ -9,10 +9,10 @@ import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
 import { useAction } from '../../../components/useAction';
-import { useLatest } from '../../../components/useLatest';
 import { useShortages } from '../loading/useShortages';
 import { addressOf } from '../parts/moves';
 import { OfficeDecision } from '../parts/OfficeDecision';
+import { useAmountsEntry } from '../parts/useAmountsEntry';
 import { withStop } from '../parts/withStop';
 import { Viewfinder } from './camera/Viewfinder';
 import { Checklist } from './Checklist';
@@ -31,7 +31,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const isFocused = useIsFocused();
   const isSideways = useIsSideways();
   const [dialog, setDialog] = useState(null);
-  const openLine = useLatest((lineId) => setDialog({ kind: 'line', lineId }));
+  const entry = useAmountsEntry(`count:${stop.id}`);
   // The proof must open on the final counts, and a scan that was lost on the way must be seen.
   const goOn = useAction(async () => {
     if (await scanning.finishSaving()) onDone();
@@ -41,7 +41,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
 
   const entries = checklistOf(stop, shortages);
   const remaining = remainingLines(stop, shortages);
-  const line = stop.lines.find(({ id }) => id === dialog?.lineId);
+  const line = stop.lines.find(({ id }) => id === entry.lineId);
   const tickRest = { label: 'Tick the rest', onPress: () => setDialog({ kind: 'rest' }) };
   const notice = isStopOpen(stop) ? null : <OfficeDecision stop={stop} />;
   const footer = (
@@ -65,10 +65,10 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
             <FailedScan message={scanning.failure} onDismiss={scanning.dismissFailure} />
           )}
         </Viewfinder>
-        <Checklist {...{ entries, shortages, notice }} onPress={openLine} />
+        <Checklist {...{ entries, shortages, notice }} onPress={entry.open} />
       </View>
-      <KeyboardScanner paused={!isFocused || Boolean(dialog)} onCode={scanning.scan} />
-      {line && <LineDialog {...{ stop, line, shortages, scanning, onClose }} />}
+      <KeyboardScanner paused={!isFocused || Boolean(dialog || line)} onCode={scanning.scan} />
+      {line && <LineDialog {...{ stop, line, shortages, scanning, entry }} />}
       {dialog?.kind === 'rest' && (
         <TickRestDialog
           lines={remaining}
