@@ -7,7 +7,6 @@ const only = (isAllowed) => (req, _res, next) =>
 
 export const adminOnly = only((role) => role === 'admin');
 export const officeOnly = only(isOfficeRole);
-export const driverOnly = only((role) => role === 'driver');
 
 /** A driver who is given another role may still have work waiting on their phone. */
 export const driversPastAndPresent =

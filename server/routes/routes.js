@@ -8,7 +8,7 @@ import {
   routeStopsSchema,
 } from '#domain/schemas/dispatch';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
-import { driverOnly, officeOnly } from '../middleware/roles.js';
+import { driversPastAndPresent, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { listQuery } from '../services/paging.js';
 import { addStop, setRouteStops } from '../services/routing/arrange.js';
@@ -48,7 +48,7 @@ export function routesRouter({ db }) {
     }),
   ];
 
-  router.get('/routes/today', driverOnly, async (req, res) => {
+  router.get('/routes/today', driversPastAndPresent(db), async (req, res) => {
     const outline = await outlineOf(req.user);
     const tag = tagOf(JSON.stringify(outline));
     await sendTagged(req, res, { tag, makeBody: () => wholeDay(db, outline) });

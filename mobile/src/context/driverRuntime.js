@@ -1,3 +1,4 @@
+import { isOfficeRole } from '@bakery/domain/states';
 import { useEffect, useRef } from 'react';
 import { AppState } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
@@ -6,13 +7,14 @@ import { noticeOf } from '../queue/routeChanges';
 import { onReconnect } from '../services/connectivity';
 import { signal } from '../services/feedback';
 import { useQueue, useQueueState } from './queueState';
-import { useSession } from './session';
+import { refreshUser, useSession } from './session';
 import { useLocationSharing } from './useLocationSharing';
 
 const newsIn = (state) => [
   ...[...state.routesById.values()]
     .filter(({ id }) => ['changed', 'withdrawn'].includes(noticeOf(state, id)))
     .map(({ id, version }) => `${id}@${version}`),
+  ...(state.restoreNotice ? ['restore'] : []),
   ...state.uploads.filter(isParked).map(({ event }) => event.id),
 ];
 
@@ -26,14 +28,10 @@ function useBuzzOnNews() {
   }, [news]);
 }
 
-/** Runs the signed-in driver's queue for as long as the driver's screens are mounted. */
-export function useDriverRuntime() {
-  const queue = useQueue();
+/** Runs `queue`, if there is one. A new token starts it afresh, which ends an expired session's pause. */
+function useRunning(queue) {
   const serverUrl = useSession((session) => session.serverUrl);
   const token = useSession((session) => session.token);
-  const ready = useQueueState((state) => state.isOpen || Boolean(state.obstacle));
-
-  // A new token starts it afresh, which ends the pause of an expired session.
   useEffect(() => {
     if (!queue) return undefined;
     queue.start();
@@ -47,8 +45,34 @@ export function useDriverRuntime() {
       queue.stop();
     };
   }, [queue, serverUrl, token]);
+}
 
+/** A gateway's 401 can look just like the server's. If calls get through again, it was not ours. */
+function useSessionRecheck() {
+  const isGettingThrough = useQueueState((state) => state.isOpen && !state.obstacle);
+  useEffect(() => {
+    if (isGettingThrough && useSession.getState().expired) refreshUser();
+  }, [isGettingThrough]);
+}
+
+/** Runs the signed-in driver's queue for as long as the driver's screens are mounted. */
+export function useDriverRuntime() {
+  const queue = useQueue();
+  const ready = useQueueState((state) => state.isOpen || Boolean(state.obstacle));
+  useRunning(queue);
+  useSessionRecheck();
   useLocationSharing(queue);
   useBuzzOnNews();
   return { ready };
+}
+
+/** Sends what someone left on this phone as a driver, before they were given an office role. */
+export function useFormerDriverUploads() {
+  const isInOffice = useSession(({ user }) => isOfficeRole(user?.role));
+  const queue = useQueue();
+  const isWaiting = useQueueState(({ uploads }) => uploads.length > 0);
+  useEffect(() => {
+    if (isInOffice) queue.open().catch(() => {});
+  }, [isInOffice, queue]);
+  useRunning(isInOffice && isWaiting ? queue : null);
 }

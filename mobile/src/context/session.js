@@ -1,7 +1,13 @@
+import { useEffect } from 'react';
 import { create } from 'zustand';
+import { isOurRefusal } from '../queue/api';
+import { moveQueue } from '../queue/restores';
 import { DEFAULT_SERVER_URL, resetAddress } from '../services/address';
 import { connectHttp, http, replyOf } from '../services/http';
+import { queueStorage } from '../services/queueStorage';
 import { readSession, watchSession, writeSession } from '../services/sessionStorage';
+
+const RETRY_SIGN_OUT_MS = 15_000;
 
 /** An `expired` session keeps its user, so that a driver's route stays on screen. */
 export const useSession = create(() => ({
@@ -10,6 +16,8 @@ export const useSession = create(() => ({
   token: null,
   user: null,
   expired: false,
+  /** `{ serverUrl, token }` of each sign-out that its server has yet to hear of. */
+  signOuts: [],
 }));
 
 function show(session) {
@@ -18,19 +26,21 @@ function show(session) {
 }
 
 async function change(changes) {
-  const { serverUrl, token, user, expired } = { ...useSession.getState(), ...changes };
-  show({ serverUrl, token, user, expired });
-  await writeSession({ serverUrl, token, user, expired });
+  const { ready, ...session } = { ...useSession.getState(), ...changes };
+  show(session);
+  await writeSession(session);
 }
 
 watchSession((stored) => show({ ...useSession.getState(), token: null, user: null, ...stored }));
 
 const isCurrent = (token) => Boolean(token) && token === useSession.getState().token;
 
+const isSessionOver = ({ response }) => response?.status === 401 && isOurRefusal(response);
+
 http.interceptors.response.use(null, async (error) => {
   const token = error.config?.headers.Authorization?.replace('Bearer ', '');
   const isNews = isCurrent(token) && !useSession.getState().expired;
-  if (error.response?.status === 401 && isNews) await change({ expired: true });
+  if (isSessionOver(error) && isNews) await change({ expired: true });
   throw error;
 });
 
@@ -39,6 +49,27 @@ export async function refreshUser() {
   const { token } = useSession.getState();
   const user = token && (await replyOf(http.get('/me')).catch(() => null));
   if (user?.role && isCurrent(token)) await change({ user, expired: false });
+}
+
+async function sendSignOut({ serverUrl, token }) {
+  const config = { baseURL: serverUrl, headers: { Authorization: `Bearer ${token}` } };
+  const isOver = await http
+    .post('/auth/logout', undefined, config)
+    .then(({ status }) => status === 204, isSessionOver);
+  const { signOuts } = useSession.getState();
+  if (isOver) await change({ signOuts: signOuts.filter((other) => other.token !== token) });
+}
+
+/** Tells the server of sign-outs until it has heard, across restarts too. */
+export function useSignOutSender() {
+  const signOuts = useSession((session) => session.signOuts);
+  useEffect(() => {
+    if (signOuts.length === 0) return undefined;
+    const send = () => Promise.allSettled(signOuts.map(sendSignOut));
+    send();
+    const timer = setInterval(send, RETRY_SIGN_OUT_MS);
+    return () => clearInterval(timer);
+  }, [signOuts]);
 }
 
 export async function restoreSession() {
@@ -52,8 +83,11 @@ async function beginSession(path, body, serverUrl = useSession.getState().server
   // The old token is for the old server, and a wrong password must not end its session.
   const anonymous = { baseURL: serverUrl, headers: { Authorization: undefined } };
   const { token, user } = await replyOf(http.post(path, body, anonymous));
-  const previous = useSession.getState().user;
-  if (path !== '/auth/login' || (previous && previous.id !== user.id)) resetAddress();
+  const { user: previous, expired, serverUrl: previousUrl } = useSession.getState();
+  const hasNewId = Boolean(previous) && previous.id !== user.id;
+  if (hasNewId && expired && previous.email === user.email && previousUrl === serverUrl)
+    await moveQueue(queueStorage, previous.id, user.id);
+  if (path !== '/auth/login' || hasNewId) resetAddress();
   await change({ serverUrl, token, user, expired: false });
 }
 
@@ -67,8 +101,8 @@ export const setUpOrganization = ({ serverUrl, ...setup }) =>
   beginSession('/setup', setup, serverUrl);
 
 export async function signOut() {
-  // Works offline too: the phone forgets the token either way.
-  http.post('/auth/logout').catch(() => {});
+  const { serverUrl, token, expired, signOuts } = useSession.getState();
+  const ending = token && !expired ? [{ serverUrl, token }] : [];
   resetAddress();
-  await change({ token: null, user: null, expired: false });
+  await change({ token: null, user: null, expired: false, signOuts: [...signOuts, ...ending] });
 }

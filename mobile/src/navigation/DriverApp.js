@@ -4,6 +4,7 @@ import { TapShield } from '../components/TapShield';
 import { useDriverRuntime } from '../context/driverRuntime';
 import { ReportProblemButton } from '../screens/driver/parts/ReportProblemButton';
 import { Waiting } from '../screens/driver/parts/withStop';
+import { DeactivatedNotice } from '../screens/driver/uploads/DeactivatedNotice';
 import { SignOutButton } from '../screens/driver/uploads/SignOutButton';
 import { UploadsScreen } from '../screens/driver/uploads/UploadsScreen';
 import { AccountScreen } from '../screens/shared/AccountScreen';
@@ -52,7 +53,9 @@ export function DriverApp() {
   if (!ready) return <Waiting />;
   return (
     <AppContainer addresses={ADDRESSES}>
-      <DriverTabs />
+      <DeactivatedNotice>
+        <DriverTabs />
+      </DeactivatedNotice>
       <TapShield />
     </AppContainer>
   );

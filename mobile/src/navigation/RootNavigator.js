@@ -1,9 +1,11 @@
 import { isOfficeRole } from '@bakery/domain/states';
-import { lazy, Suspense, useEffect, useState } from 'react';
+import { lazy, Suspense, useEffect } from 'react';
 import { Linking } from 'react-native';
 import { Screen } from '../components/Screen';
 import { Skeleton } from '../components/Skeleton';
-import { useSession } from '../context/session';
+import { useFormerDriverUploads } from '../context/driverRuntime';
+import { followLink, useEntryLink } from '../context/entryLink';
+import { useSession, useSignOutSender } from '../context/session';
 import { InviteScreen } from '../screens/shared/InviteScreen';
 import { SignInScreen } from '../screens/shared/SignInScreen';
 import { resetAddress } from '../services/address';
@@ -23,24 +25,24 @@ const loading = (
   </Screen>
 );
 
-/** The set-up or invite link that opened the app: undefined until known, null for none. */
-function useEntryLink() {
-  const [link, setLink] = useState();
+function useOpeningLinks() {
   useEffect(() => {
-    const follow = (url) => setLink(parseEntryLink(url));
+    const follow = (url) => followLink(parseEntryLink(url));
     Linking.getInitialURL().then(follow);
     const subscription = Linking.addEventListener('url', ({ url }) => follow(url));
     return () => subscription?.remove();
   }, []);
-  return [link, setLink];
 }
 
 function useCurrentScreen() {
   const { ready, user, expired } = useSession();
-  const [link, setLink] = useEntryLink();
+  const { link } = useEntryLink();
+  useOpeningLinks();
+  useSignOutSender();
+  useFormerDriverUploads();
   const leaveLink = () => {
     resetAddress();
-    setLink(null);
+    followLink(null);
   };
 
   if (!ready || link === undefined) return loading;
@@ -48,7 +50,7 @@ function useCurrentScreen() {
   if (link?.kind === 'invite') return <InviteScreen link={link} onDone={leaveLink} />;
   if (user && !isOfficeRole(user.role)) return <DriverApp key={user.id} />;
   if (user && !expired) return <OfficeApp key={user.id} />;
-  return <SignInScreen onLink={setLink} />;
+  return <SignInScreen />;
 }
 
 export const RootNavigator = () => <Suspense fallback={loading}>{useCurrentScreen()}</Suspense>;

@@ -11,10 +11,13 @@ class Stalled extends Error {
 
 export const isTimeout = (error) => ['ECONNABORTED', 'ETIMEDOUT'].includes(error.code);
 
+/** Our server gives a message with every refusal. A Wi-Fi login page answers 401 or 403 too. */
+export const isOurRefusal = (response) => typeof response?.data?.message === 'string';
+
 /** Our server's words when it will never take what was sent, or null when trying again may help. */
 export function refusalIn({ response }) {
   const isFinal = [400, 409, 413, 415].includes(response?.status);
-  return isFinal && typeof response.data?.message === 'string' ? response.data.message : null;
+  return isFinal && isOurRefusal(response) ? response.data.message : null;
 }
 
 function ours(reply, isOurs) {
@@ -58,8 +61,9 @@ export function createApi({ http, clock }) {
       return { today, etag: reply.headers.etag, serverTime: Date.parse(reply.headers.date) };
     },
 
-    async postEvents(events, signal) {
-      const reply = await http.post('/events', { events }, { signal });
+    /** Fails with 412 if the server's last restore is not `restoreId`. */
+    async postEvents(events, restoreId, signal) {
+      const reply = await http.post('/events', { events, restoreId }, { signal });
       return ours(reply, ({ results, stops, routes }) =>
         [results, stops, routes].every(Array.isArray),
       );
@@ -82,8 +86,12 @@ export function createApi({ http, clock }) {
     },
 
     async postPositions(positions, signal) {
-      const reply = await http.post('/positions', { positions }, { signal });
-      ours(reply, (body) => 'accepted' in Object(body));
+      // 404 is for a route that a restore has taken away. Its positions have nowhere to go.
+      const validateStatus = (status) => status === 200 || status === 404;
+      const reply = await http.post('/positions', { positions }, { signal, validateStatus });
+      ours(reply, (body) =>
+        reply.status === 404 ? isOurRefusal(reply) : 'accepted' in Object(body),
+      );
     },
   };
 }

@@ -1,8 +1,9 @@
 // Frees what the phone no longer needs. Nothing unsent goes, and nothing that a draft still uses.
 import { DAY } from '@bakery/domain/clock';
+import { KEEP_CONFIRMED_MS } from './archive.js';
+import { doneItemsOf, isDone } from './items.js';
 
 const KEEP_ROUTES_MS = DAY;
-const KEEP_IMAGES_MS = 2 * DAY;
 const KEEP_DRAFTS_MS = 30 * DAY;
 
 const itemsOf = (records) => [...records.all('item').values()];
@@ -11,7 +12,8 @@ function changesForOldRoutes(records, now) {
   const draftNames = [...records.all('draft').keys()].join();
   const isHalfDone = ([stopId]) => draftNames.includes(stopId) && !records.get('stop', stopId)?.pod;
   const isInUse = (id, { plan }) =>
-    itemsOf(records).some(({ event }) => event.routeId === id) || plan.some(isHalfDone);
+    itemsOf(records).some((item) => item.event.routeId === id && !isDone(records, item)) ||
+    plan.some(isHalfDone);
   return [...records.all('route')]
     .filter(([id, route]) => now - route.retiredAt > KEEP_ROUTES_MS && !isInUse(id, route))
     .flatMap(([id, { plan }]) => [
@@ -25,7 +27,13 @@ const changesForOldDrafts = (records, now) =>
     .filter(([, { savedAt }]) => now - savedAt > KEEP_DRAFTS_MS)
     .map(([name]) => ['draft', name, null]);
 
-export function createCleanUp({ records, drafts, images, now }) {
+// Version 0.1 stored no `confirmedAt`. An item's order is about the time of its saving.
+const changesForOldItems = (records, now) =>
+  doneItemsOf(records)
+    .filter(({ confirmedAt, order }) => now - (confirmedAt ?? order) > KEEP_CONFIRMED_MS)
+    .map(({ event }) => ['item', event.id, null]);
+
+export function createCleanUp({ records, archive, drafts, images, now }) {
   const isInUse = (key) =>
     drafts.mention(key) || itemsOf(records).some((item) => item.imageKeys.includes(key));
 
@@ -48,9 +56,11 @@ export function createCleanUp({ records, drafts, images, now }) {
 
     /** Called only just after the server has answered, when the clock can be trusted. */
     async sweep() {
+      await archive.expire();
+      await records.save(() => changesForOldItems(records, now()));
       await records.save(() => changesForOldDrafts(records, now()));
       await records.save(() => changesForOldRoutes(records, now()));
-      await removeImages((_, { keptAt = 0 }) => now() - keptAt > KEEP_IMAGES_MS);
+      await removeImages((_, { keptAt = 0 }) => now() - keptAt > KEEP_CONFIRMED_MS);
     },
   };
 }

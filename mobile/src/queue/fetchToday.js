@@ -1,22 +1,36 @@
+import { changesForRestore, restoreIdOf } from './restores.js';
 import { changesForToday } from './routeCache.js';
 
 const SWEEP_EVERY_MS = 60 * 60_000;
 
-/** The route lane's step: one poll. */
-export function todayFetcher({ records, api, clock, serverClock, shownRoutes, sweep, onContact }) {
+/** The route lane's step: one poll. The archive changes only here, so never during a restore. */
+export function todayFetcher({ records, archive, api, clock, serverClock, ...hooks }) {
+  const { shownRoutes, sweep, onContact, onRestore } = hooks;
   // Kept in memory only, so that every start checks the whole cache against the server.
   let knownEtag = null;
   let sweptAt = -Infinity;
 
+  async function take(today, now) {
+    const context = () => ({ shownRoutes: shownRoutes(), now });
+    if ((today.restoreId ?? null) === restoreIdOf(records)) {
+      return records.note(() => changesForToday(records, today, context()));
+    }
+    await records.catchUp();
+    const { items: archived, forget } = await archive.read();
+    await records.note(() => changesForRestore(records, today, { archived, ...context() }));
+    if (records.isAllStored()) await forget();
+    return onRestore();
+  }
+
   return async (signal) => {
-    const askedAt = clock.now();
+    const [askedAt, restoreId] = [clock.now(), restoreIdOf(records)];
     const { today, etag, serverTime } = await api.getToday(knownEtag, signal);
+    // Another tab has learned of a restore meanwhile, and this reply may date from before it.
+    if (restoreId !== restoreIdOf(records)) return true;
     await serverClock.learn(serverTime, askedAt);
     const now = serverClock.now();
     if (today) {
-      await records.note(() =>
-        changesForToday(records, today, { shownRoutes: shownRoutes(), now }),
-      );
+      await take(today, now);
       knownEtag = records.isAllStored() ? etag : null;
     }
     await onContact();
@@ -24,6 +38,7 @@ export function todayFetcher({ records, api, clock, serverClock, shownRoutes, sw
       sweptAt = now;
       await sweep();
     }
+    await archive.takeDoneItems();
     return false;
   };
 }

@@ -1,9 +1,9 @@
 // One driver's offline queue. docs/offline.md explains it and lists what is passed in.
+import { createArchive } from './archive.js';
 import { createCleanUp } from './cleanUp.js';
 import { createDrafts } from './drafts.js';
 import {
   changesForDismissal,
-  changesForDoneItems,
   changesForNewEvents,
   changesForRetry,
   eventOf,
@@ -28,7 +28,9 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
   const publish = createPublisher(store);
   const notifyOfDrafts = () => store.setState({});
   const records = createRecords({
-    ...{ storage, peers, userId },
+    storage,
+    peers,
+    userId,
     onChange: (kinds) =>
       kinds.size === 1 && kinds.has('draft') ? notifyOfDrafts() : publish(records),
   });
@@ -36,7 +38,8 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
   const { now } = serverClock;
   const shownRoutes = () => store.getState().routesById;
   const drafts = createDrafts({ records, now, onChange: notifyOfDrafts });
-  const { discardImage, sweep } = createCleanUp({ records, drafts, images, now });
+  const archive = createArchive({ records, storage, userId, newId, now });
+  const { discardImage, sweep } = createCleanUp({ records, archive, drafts, images, now });
   const tracking = createTracking({
     serverClock,
     onApproximate(isLocationApproximate) {
@@ -47,8 +50,18 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
   const onCount = (positionCount) => store.setState({ positionCount });
   const positions = createPositions({ storage, userId, newId, onCount });
   const { onNewItems, onNewPositions, ...sync } = createSync({
-    ...{ store, records, positions, images, peers, http, userId },
-    ...{ clock, serverClock, shownRoutes, sweep },
+    store,
+    records,
+    archive,
+    positions,
+    images,
+    peers,
+    http,
+    userId,
+    clock,
+    serverClock,
+    shownRoutes,
+    sweep,
   });
 
   return {
@@ -89,15 +102,14 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
 
     dismissWithdrawal: (routeId) => records.note(() => changesForSeenWithdrawal(records, routeId)),
 
+    dismissRestoreNotice: () => records.note(() => [['phone', 'restoreNotice', null]]),
+
     async retry(eventId) {
       await records.note(() => changesForRetry(records, eventId));
       onNewItems();
     },
 
     /** Takes a parked item off the screen. Its images that can still be sent go first. */
-    async dismiss(eventId) {
-      await records.note(() => changesForDismissal(records, eventId));
-      await records.note(() => changesForDoneItems(records));
-    },
+    dismiss: (eventId) => records.note(() => changesForDismissal(records, eventId)),
   };
 }

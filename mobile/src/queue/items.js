@@ -1,11 +1,14 @@
-// An item is one saved event: `{ order, event, imageKeys, state, message?, dismissed? }`.
+// An item is one saved event:
+// `{ order, event, imageKeys, state, stopSummary?, message?, dismissed?, confirmedAt? }`.
 // Its state is unsent, sent or refused. An image's state is kept, stored, missing or refused.
 import { toIso } from '@bakery/domain/clock';
 import { foldEvent, mediaKeysOf } from '@bakery/domain/fold';
 import { refusalOf } from '@bakery/domain/refusals';
 import { eventSchema } from '@bakery/domain/schemas/events';
+import { summaryOfStop } from '@bakery/domain/stopSummary';
 
-const PLACED_TYPES = ['delivered', 'problem'];
+/** A proof or a report: it has a place, and the office must get it whatever became of its stop. */
+export const isRecordOfVisit = ({ type }) => type === 'delivered' || type === 'problem';
 
 /** Something wrong with the action itself, in words for the driver. */
 export class InvalidAction extends Error {}
@@ -16,7 +19,7 @@ export const itemsInOrder = (records) =>
 export const imageOf = (records, key) => ({ key, state: 'kept', ...records.get('image', key) });
 
 export function eventOf(action, { id, now, place }) {
-  const stamps = { id, at: toIso(now), ...(PLACED_TYPES.includes(action.type) && place) };
+  const stamps = { id, at: toIso(now), ...(isRecordOfVisit(action) && place) };
   const { data, error } = eventSchema.safeParse({ ...stamps, ...action });
   if (error) throw new InvalidAction(error.issues[0].message);
   return data;
@@ -39,7 +42,9 @@ export function changesForNewEvents(records, events, { shownRoutes, now }) {
     if (refusal) throw new InvalidAction(refusal);
     routes.set(route.id, foldEvent(route, event));
     const imageKeys = ownImageKeys(records, event);
-    return ['item', event.id, { order: firstOrder + index, event, imageKeys, state: 'unsent' }];
+    const item = { order: firstOrder + index, event, imageKeys, state: 'unsent' };
+    const stop = isRecordOfVisit(event) && route.stops.find(({ id }) => id === event.stopId);
+    return ['item', event.id, stop ? { ...item, stopSummary: summaryOfStop(route, stop) } : item];
   });
 }
 
@@ -61,16 +66,17 @@ function uploadOf(records, item) {
   return upload;
 }
 
+const describe = (records, item) => uploadsWithoutImages.get(item) ?? uploadOf(records, item);
+
 /** Every item in order, with its `images` and its `status`. */
-export const uploadsOf = (records) =>
-  itemsInOrder(records).map((item) => uploadsWithoutImages.get(item) ?? uploadOf(records, item));
+export const uploadsOf = (records) => itemsInOrder(records).map((item) => describe(records, item));
 
 export const isParked = ({ status }) => status === 'refused' || status === 'incomplete';
 
-export const changesForDoneItems = (records) =>
-  uploadsOf(records)
-    .filter(({ status }) => status === 'done')
-    .map(({ event }) => ['item', event.id, null]);
+export const isDone = (records, item) => describe(records, item).status === 'done';
+
+export const doneItemsOf = (records) =>
+  itemsInOrder(records).filter((item) => isDone(records, item));
 
 export function changesForDismissal(records, eventId) {
   const item = records.get('item', eventId);

@@ -1,4 +1,4 @@
-import { ForeignReply } from './api.js';
+import { ForeignReply, isOurRefusal } from './api.js';
 
 /** What can keep the phone from syncing, in words for the driver. */
 export const OBSTACLES = {
@@ -11,8 +11,8 @@ export const OBSTACLES = {
 };
 
 export function obstacleOf(error) {
-  const { status, data } = error.response ?? {};
-  const isOurs = typeof data?.message === 'string';
+  const status = error.response?.status;
+  const isOurs = isOurRefusal(error.response);
   if (error instanceof ForeignReply || status === 511) return 'loginPage';
   if (status === 401) return isOurs ? 'signedOut' : 'loginPage';
   if (status === 403) return isOurs ? 'forbidden' : 'loginPage';

@@ -61,10 +61,11 @@ export function createRecords({ storage, peers, userId, onChange }) {
     return reread([...new Set([...keys, ...outdated])]);
   }
 
-  const encode = (changes) =>
-    changes
-      .map(([kind, id, value]) => [`${prefix}${kind}/${id}`, value && JSON.stringify(value)])
-      .filter(isNews);
+  /** Of several changes to one record, the last counts. */
+  function encode(changes) {
+    const values = new Map(changes.map(([kind, id, value]) => [`${prefix}${kind}/${id}`, value]));
+    return [...values].map(([key, value]) => [key, value && JSON.stringify(value)]).filter(isNews);
+  }
 
   /** Another tab may have changed the records that a plan touches: if so, it is made again. */
   async function entriesOf(plan) {

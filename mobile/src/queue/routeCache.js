@@ -1,11 +1,20 @@
 // How the server's replies change the cached routes. A route is stored without its stops, as
-// `{ header, plan, seenPlan }`; a plan is `[stopId, status]` in driving order. Replies can overtake
-// each other, so each part only ever moves forward.
+// `{ header, plan, seenPlan, seenTrip }`; routeChanges.js says what a plan and a trip are. Replies
+// can overtake each other, so each part only ever moves forward.
+import { planOf, tripOf } from './routeChanges.js';
 
 const newerStops = (records, stops) =>
   stops
     .filter((stop) => stop.revision > (records.get('stop', stop.id)?.revision ?? -1))
     .map((stop) => ['stop', stop.id, stop]);
+
+/** Only a restore takes a stop out of a published route. */
+function vanishedStops(records, { id, version, stops }) {
+  const cached = records.get('route', id);
+  if (!cached || version <= cached.header.version) return [];
+  const remaining = new Set(stops.map((stop) => stop.id));
+  return cached.plan.flatMap(([stopId]) => (remaining.has(stopId) ? [] : [['stop', stopId, null]]));
+}
 
 const furthestProgress = (one, other = one) => ({
   startedAt: one.startedAt ?? other.startedAt,
@@ -14,12 +23,14 @@ const furthestProgress = (one, other = one) => ({
 
 function cachedRouteOf({ stops, ...header }, cached, shown) {
   if (cached && header.version < cached.header.version) return { ...cached, retiredAt: undefined };
+  const seenVersion = cached?.header.version;
   const replacesSeenVersion =
-    cached && header.version > cached.header.version && shown?.seenVersion >= cached.header.version;
+    seenVersion > 0 && header.version > seenVersion && shown?.seenVersion >= seenVersion;
   return {
     header: { ...header, ...furthestProgress(header, cached?.header) },
-    plan: stops.map((stop) => [stop.id, stop.status]),
+    plan: planOf(stops),
     seenPlan: replacesSeenVersion ? cached.plan : (cached?.seenPlan ?? null),
+    seenTrip: replacesSeenVersion ? tripOf(cached.header) : cached?.seenTrip,
   };
 }
 
@@ -35,6 +46,7 @@ export function changesForToday(records, { routes, ...day }, { shownRoutes, now 
   return [
     ...routes.flatMap((route) => [
       ...newerStops(records, route.stops),
+      ...vanishedStops(records, route),
       [
         'route',
         route.id,
@@ -49,15 +61,12 @@ export function changesForToday(records, { routes, ...day }, { shownRoutes, now 
 /** The changes for a reply of `POST /events`. A new version is taken only with its stop list. */
 export function changesForEventReply(records, { stops, routes }) {
   const isCached = (routeId) => records.all('route').has(routeId);
-  // The plan notes a halt at once, so that a stop sent back before the next poll counts as added.
-  const halted = new Set(stops.filter(({ status }) => status === 'exception').map(({ id }) => id));
   const progress = routes
     .filter(({ id }) => isCached(id))
     .map((route) => {
       const cached = records.get('route', route.id);
       const header = { ...cached.header, ...furthestProgress(route, cached.header) };
-      const plan = cached.plan.map(([id, status]) => [id, halted.has(id) ? 'exception' : status]);
-      return ['route', route.id, { ...cached, header, plan }];
+      return ['route', route.id, { ...cached, header }];
     });
   const cachedStops = stops.filter((stop) => isCached(stop.routeId));
   return [...newerStops(records, cachedStops), ...progress];

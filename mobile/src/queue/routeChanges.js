@@ -1,5 +1,32 @@
 import { isStopAhead, isStopOpen } from '@bakery/domain/states';
 
+/** What the office can change about a stop without moving it. */
+const DETAILS = {
+  retried: ({ retry }) => retry?.at,
+  goods: ({ lines }) => lines.map(({ name, quantity, fragile }) => [name, quantity, fragile]),
+  window: ({ store }) => [store.windowStart, store.windowEnd],
+  address: ({ store }) => [store.address, store.lat, store.lng],
+  shop: ({ store }) => [store.name, store.notes, store.phone, store.contactLabel, store.keyDrop],
+};
+
+/** A number that all but surely differs for another value, and keeps a plan small. */
+function digestOf(value = null) {
+  const text = JSON.stringify(value);
+  let digest = 0;
+  for (let at = 0; at < text.length; at++)
+    digest = (Math.imul(digest, 65_599) + text.charCodeAt(at)) | 0;
+  return digest;
+}
+
+const digestsOf = (stop) =>
+  Object.fromEntries(Object.entries(DETAILS).map(([name, read]) => [name, digestOf(read(stop))]));
+
+/** `[stopId, status, digests]` in driving order. Version 0.1 stored no digests. */
+export const planOf = (stops) => stops.map((stop) => [stop.id, stop.status, digestsOf(stop)]);
+
+/** What the office can change about a route as a whole. */
+export const tripOf = ({ vehicle, startTime }) => ({ plate: vehicle.plate, startTime });
+
 const isTakenOff = (stop) =>
   !stop.pod && (['rescheduled', 'failed'].includes(stop.status) || Boolean(stop.closure));
 
@@ -17,18 +44,30 @@ function movedStops(stops, oldPlaceOf) {
 }
 
 /**
- * The stops `added`, `removed` and `moved` since the plan that the driver last acknowledged. All
- * three are empty when this phone never held that plan.
+ * The stops that differ from the plan that the driver last acknowledged, as lists by kind: `added`,
+ * `removed`, `moved` and each of the details. It has no list if this phone never held that plan.
  */
 export function changesSince(seenPlan, route) {
-  if (!seenPlan) return { added: [], removed: [], moved: [] };
-  const before = new Map(seenPlan.map(([id, status], place) => [id, { status, place }]));
+  if (!seenPlan) return {};
+  const before = new Map(
+    seenPlan.map(([id, status, digests], place) => [id, { status, digests, place }]),
+  );
   const was = (test) => (stop) => before.has(stop.id) && test(before.get(stop.id));
-  const ahead = route.stops.filter(isStopAhead);
+  const differsIn = (name) => (stop) => {
+    const seen = before.get(stop.id)?.digests?.[name];
+    return seen !== undefined && seen !== digestOf(DETAILS[name](stop));
+  };
+  const isRetried = (stop) =>
+    Boolean(stop.retry) && (differsIn('retried')(stop) || !was(isStopAhead)(stop));
+  const open = route.stops.filter(isStopOpen);
+  const ahead = open.filter(isStopAhead);
+  const others = ahead.filter((stop) => !isRetried(stop));
   return {
-    added: ahead.filter((stop) => !was(isStopAhead)(stop)),
+    ...Object.fromEntries(Object.keys(DETAILS).map((name) => [name, open.filter(differsIn(name))])),
+    retried: ahead.filter(isRetried),
+    added: others.filter((stop) => !was(isStopOpen)(stop)),
     removed: route.stops.filter(was(isStopOpen)).filter(isTakenOff),
-    moved: movedStops(ahead.filter(was(isStopAhead)), (stop) => before.get(stop.id).place),
+    moved: movedStops(others.filter(was(isStopAhead)), (stop) => before.get(stop.id).place),
   };
 }
 

@@ -1,5 +1,6 @@
 import { isTimeout, refusalIn } from './api.js';
-import { changesForDoneItems, imageOf, itemsInOrder } from './items.js';
+import { imageOf, itemsInOrder } from './items.js';
+import { restoreIdOf } from './restores.js';
 
 /** The step that every image lane shares: it takes the next image that no other lane has. */
 export function imageSender({ records, api, images, withLock, giveWay, onContact, onProgress }) {
@@ -41,9 +42,10 @@ export function imageSender({ records, api, images, withLock, giveWay, onContact
   async function send(key, signal) {
     await records.reread('image', key);
     if (!isWaiting(key)) return;
+    const restoreId = restoreIdOf(records);
     const outcome = await outcomeOf(key, signal).catch((error) => refusedOutcome(key, error));
-    await records.note(() => [['image', key, { ...records.get('image', key), ...outcome }]]);
-    await records.note(() => changesForDoneItems(records));
+    const changes = () => [['image', key, { ...records.get('image', key), ...outcome }]];
+    await records.note(() => (restoreId === restoreIdOf(records) ? changes() : []));
     await onContact();
   }
 

@@ -24,9 +24,13 @@ export const createQueueStore = () =>
     progress: {},
     positionCount: 0,
     isLocationApproximate: false,
+    /** `{ gone, back }`: the shops that a restore took off the list or put on it. */
+    restoreNotice: null,
     lastSyncAt: null,
     clockOffset: 0,
     obstacle: null,
+    /** Unlike the obstacle, this holds through lost signal, until a call succeeds. */
+    isDeactivated: false,
   }));
 
 function statusesOf(uploads) {
@@ -60,6 +64,7 @@ export function createPublisher(store) {
       cachedRoutes: new Map(records.all('route')),
       uploads,
       statusById: statusesOf(uploads),
+      restoreNotice: records.get('phone', 'restoreNotice') ?? null,
       lastSyncAt: records.get('phone', 'sync')?.at ?? null,
       clockOffset: records.get('phone', 'clock')?.offset ?? 0,
     });

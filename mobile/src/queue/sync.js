@@ -25,7 +25,8 @@ export function createSync({ store, http, peers, userId, ...parts }) {
 
   function onFailure(error) {
     if (error.code === 'ERR_CANCELED') return;
-    store.setState(({ isOpen }) => ({ obstacle: isOpen ? obstacleOf(error) : 'storage' }));
+    const obstacle = store.getState().isOpen ? obstacleOf(error) : 'storage';
+    store.setState({ obstacle, ...(obstacle === 'forbidden' && { isDeactivated: true }) });
   }
 
   async function open() {
@@ -34,8 +35,8 @@ export function createSync({ store, http, peers, userId, ...parts }) {
   }
 
   async function onContact() {
-    const { obstacle } = store.getState();
-    if (obstacle) store.setState({ obstacle: null });
+    const { obstacle, isDeactivated } = store.getState();
+    if (obstacle || isDeactivated) store.setState({ obstacle: null, isDeactivated: false });
     // One call getting through ends the others' back-off, unless the server itself is at fault.
     if (isStarted && obstacle && obstacle !== 'server') sendNow();
     const at = serverClock.now();
@@ -53,13 +54,13 @@ export function createSync({ store, http, peers, userId, ...parts }) {
     createLane({ step: async () => !isPaused() && send(calls.signal), after, onFailure });
 
   // The poll goes on during a pause: it is how the phone learns that it may send again.
-  const fetchToday = todayFetcher(shared);
+  const fetchToday = todayFetcher({ ...shared, onRestore: () => void onNewItems() });
   const routeLane = createLane({
     step: () => open().then(() => fetchToday(calls.signal)),
     after() {},
     onFailure,
   });
-  const eventLane = sendingLane(eventSender({ ...shared, onNewVersion: routeLane.run }));
+  const eventLane = sendingLane(eventSender({ ...shared, refresh: routeLane.run }));
   const positionLane = sendingLane(positionSender({ ...shared, giveWay: eventLane.giveWay }));
   const sendImage = imageSender({
     ...shared,
@@ -73,6 +74,8 @@ export function createSync({ store, http, peers, userId, ...parts }) {
   const sendingLanes = [eventLane, positionLane, ...imageLanes];
 
   const runAll = (lanes) => Promise.all(lanes.map((lane) => lane.run()));
+
+  const onNewItems = () => isStarted && runAll([eventLane, ...imageLanes]);
 
   function sendNow() {
     if (isPaused()) store.setState({ obstacle: null });
@@ -98,7 +101,7 @@ export function createSync({ store, http, peers, userId, ...parts }) {
     refresh: routeLane.run,
     sendNow,
     syncNow,
-    onNewItems: () => isStarted && runAll([eventLane, ...imageLanes]),
+    onNewItems,
     onNewPositions: () => isStarted && positionLane.run(),
 
     /** For the location task: behind another app the system may hold back every timer. */

@@ -7,11 +7,13 @@ export function parseServerUrl(text) {
 export const inviteLink = (serverUrl, code) =>
   `${serverUrl}/app/invite?code=${encodeURIComponent(code)}`;
 
+// In a message, a link may end a sentence or stand in brackets or quotes.
+const ENTRY_LINK =
+  /(https?:\/\/[^\s/]+)\/app\/(setup|invite)\/?(?:\?([\w%&=+.~-]*[\w=]))?(?![\w/])/i;
+
 /** A set-up or invite link as `{ kind, serverUrl, code }`; null for any other text. */
 export function parseEntryLink(text) {
-  const match = /(https?:\/\/[^\s/]+)\/app\/(setup|invite)\/?(?:\?(\S*))?(?:\s|$)/i.exec(
-    text ?? '',
-  );
+  const match = ENTRY_LINK.exec(text ?? '');
   if (!match) return null;
   const code = new URLSearchParams(match[3]).get('code') ?? '';
   return { kind: match[2].toLowerCase(), serverUrl: parseServerUrl(match[1]), code };

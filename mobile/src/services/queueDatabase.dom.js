@@ -1,10 +1,9 @@
 import { openDB } from 'idb';
 
 let opening = null;
+let persisting = null;
 
 function open() {
-  // Without this a browser that is short of space may evict unsent proofs.
-  navigator.storage?.persist().catch(() => {});
   return openDB('bakery-queue', 1, {
     upgrade(database) {
       database.createObjectStore('records');
@@ -18,6 +17,10 @@ function open() {
  * the database is opened afresh, because Safari drops the connection of a page in the background.
  */
 export async function inStore(name, mode, work) {
+  // Without this a browser that is short of space may evict unsent proofs. Firefox asks its user,
+  // so the office, which only looks for a queue, must not set it off.
+  if (mode === 'readwrite') persisting ??= navigator.storage?.persist().catch(() => {});
+
   async function attempt() {
     opening ??= open();
     const transaction = (await opening).transaction(name, mode, { durability: 'strict' });

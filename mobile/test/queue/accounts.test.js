@@ -40,11 +40,24 @@ test("a deactivated driver's work waits, and uploads by itself on reactivation",
   await phone.clock.advance(60_000);
   assert.equal(app.state().obstacle, 'forbidden');
   assert.equal(callsTo(phone, '/events').length, 1);
+  phone.isOnline = false;
+  await app.refresh();
+  assert.equal(app.state().isDeactivated, true);
+  phone.isOnline = true;
 
   await office.patch(`/users/${driver.user.id}`, { active: true });
   await phone.clock.advance(10_000);
   await until(app, ({ uploads }) => uploads.length === 0);
   assert.equal((await served()).stops[1].pod.uploaded, true);
+});
+
+test('a driver who is made a dispatcher still uploads what waits', async () => {
+  const { app, driver, stops, served } = await beginShift();
+  await deliver(app, stops[0], { photos: 1 });
+  await office.patch(`/users/${driver.user.id}`, { role: 'dispatcher' });
+  await app.syncNow();
+  assert.deepEqual([app.state().uploads, app.state().obstacle], [[], null]);
+  assert.equal((await served()).stops[0].pod.uploaded, true);
 });
 
 test('the next driver on the phone can neither see, send nor erase what was left', async () => {

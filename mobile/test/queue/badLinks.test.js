@@ -136,7 +136,8 @@ test('after 40 minutes offline, the report and the newest position arrive first'
 
   await app.reconnect();
   const [events, newest] = phone.calls;
-  assert.deepEqual(events.body.events.at(-1), closed);
+  const { stopSummary, ...sent } = events.body.events.at(-1);
+  assert.deepEqual([sent, stopSummary.storeName], [closed, stops[2].store.name]);
   assert.equal(newest.body.positions[0].lat, fixes.at(-1).lat);
   assert.equal(callsTo(phone, '/media')[0].body.get('id'), closed.photoKey);
   assert.equal((await office.get(`/routes/${route.id}/track`)).total, 200);

@@ -34,6 +34,10 @@ const BUGS = {
     plant: ['routeCache.js', 'stop.revision > (', 'stop.revision !== ('],
     symptom: /is not on the screen/,
   },
+  'sends nothing again after a restore': {
+    plant: ['restores.js', '...changesToResend(records, archived),', ''],
+    symptom: /is not on the (screen|server)/,
+  },
   'shows an action that storage refused': {
     plant: ['records.js', 'await store(entries);', 'await store(entries).catch(() => {});'],
     symptom: /is not on the (screen|server)/,

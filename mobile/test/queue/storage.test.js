@@ -6,7 +6,7 @@ import { act, deliver, fixesUntilNow, report, scan, startRoute } from './support
 import { callsTo, shownStop, statusOf, bakeryForTests } from './support/shift.js';
 import { createStorage } from './support/storage.js';
 
-const { office, beginShift } = await bakeryForTests({ stores: 25 });
+const { office, beginShift, addSpareDriver } = await bakeryForTests({ stores: 25 });
 const MB = 1024 * 1024;
 
 test('every photo arrives after the cache folder is emptied', async () => {
@@ -164,7 +164,7 @@ test("a report's photo that the proof names again is sent once", async () => {
 
 test('old routes and images go, but nothing unsent or in a draft', async () => {
   const { app, phone, route, stops, driver } = await beginShift();
-  const { driver: colleague } = await beginShift();
+  const colleague = await addSpareDriver();
   await deliver(app, stops[0], { photos: 1 });
   await app.sendNow();
   const inDraft = await app.takePicture();

@@ -29,8 +29,8 @@ const resolveWith = (db, { orgId, ...user }, id, act) =>
     const exception = await getException(trx, orgId, id);
     if (exception.status !== 'open')
       throw conflict(`${exception.resolvedByName} has already resolved this exception`);
-    const route = await loadRoute(trx, orgId, exception.routeId);
-    const stop = route.stops.find((candidate) => candidate.id === exception.stopId);
+    const route = exception.routeId && (await loadRoute(trx, orgId, exception.routeId));
+    const stop = route?.stops.find((candidate) => candidate.id === exception.stopId);
     const resolution = await act(trx, route, stop);
     if (stop && exception.source === 'driver') await markReportResolved(trx, orgId, exception);
     const by = { resolvedBy: user.id, resolvedByName: user.displayName, resolvedAt: Date.now() };
@@ -62,7 +62,7 @@ export const resolveException = (db, user, id, { note, outcome }) =>
     if (outcome === 'failed' && isStopOpen(stop))
       await saveOutcome(trx, route, closedByOffice(stop, user, { outcome, note }));
     if (outcome === 'retry' && (await canRetry(trx, stop)))
-      await saveOutcome(trx, route, reopened(stop));
+      await saveOutcome(trx, route, reopened(stop, user, note));
     return note;
   });
 

@@ -1,5 +1,9 @@
+import { mediaKeysOf } from '#domain/fold';
+import { LIMITS } from '#domain/limits';
+import { uuid } from '#domain/schemas/fields';
 import { rowCodec } from '../../config/rows.js';
 import { notFound } from '../errors.js';
+import { absentImages } from '../media/absent.js';
 import { filtersIn, pageOf } from '../paging.js';
 
 const exceptionRows = rowCodec({
@@ -50,8 +54,17 @@ export async function listExceptions(db, orgId, filters) {
   return { items: items.map(exceptionFromRow), total };
 }
 
+/** A rejected proof may have any shape. */
+const keysIn = ({ signatureKey, photoKeys }) =>
+  mediaKeysOf({
+    signatureKey,
+    photoKeys: [photoKeys].flat().slice(0, LIMITS.photosPerProof),
+  }).filter((key) => uuid().safeParse(key).success);
+
 export async function getException(db, orgId, id) {
   const row = await exceptionsOf(db, orgId).where({ id }).first('rejectedProof');
   if (!row) throw notFound('Exception');
-  return exceptionFromRow(row);
+  const exception = exceptionFromRow(row);
+  if (!exception.rejectedProof) return exception;
+  return { ...exception, ...(await absentImages(db, orgId, keysIn(exception.rejectedProof))) };
 }

@@ -3,20 +3,18 @@
 import { mediaKeysOf } from '#domain/fold';
 import { loadRouteAround } from '../routing/load.js';
 import { replaceStop, saveRoute } from '../routing/save.js';
+import { absentImages } from './absent.js';
 
 /** A stop's first proof is the one that stands. */
 export const withProofs = (stop, pods) => ({ ...stop, pod: pods[0], pods });
 
 async function withImageStates(trx, orgId, pod) {
-  const keys = [...new Set(mediaKeysOf(pod))];
-  const rows = await trx('media').where({ orgId }).whereIn('key', keys).select('key', 'sha256');
-  const hashes = new Map(rows.map(({ key, sha256 }) => [key, sha256]));
-  const absent = keys.filter((key) => !hashes.get(key));
+  const { pendingKeys, missingKeys } = await absentImages(trx, orgId, mediaKeysOf(pod));
   return {
     ...pod,
-    uploaded: absent.length === 0,
-    pendingKeys: absent.filter((key) => !hashes.has(key)),
-    missingKeys: absent.filter((key) => hashes.has(key)),
+    uploaded: pendingKeys.length + missingKeys.length === 0,
+    pendingKeys,
+    missingKeys,
   };
 }
 

@@ -16,9 +16,14 @@ export function closedByOffice(stop, user, { outcome, note }) {
   return { ...stop, ...NOT_LATE, status: outcome, doneAt: stop.doneAt ?? at, closure };
 }
 
-export const reopened = (stop) => ({
+/** Back on the driver's list, with the dispatcher's note. */
+export const reopened = (stop, user, note) => ({
   ...stop,
-  ...{ status: 'pending', arrivedAt: null, doneAt: null, closure: null },
+  status: 'pending',
+  arrivedAt: null,
+  doneAt: null,
+  closure: null,
+  retry: { note, byName: user.displayName, at: toIso(Date.now()) },
 });
 
 export async function saveOutcome(trx, route, stop) {

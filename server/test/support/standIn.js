@@ -1,7 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { createApp } from '../../app.js';
+import { openContext } from '../../config/context.js';
 import { readSettings } from '../../config/settings.js';
 import { startServer } from '../../server.js';
+import { markRestored } from '../../services/restores.js';
 import { faultSwitch } from './faults.js';
 import { temporaryFolder } from './folders.js';
 import { freshDatabase } from './postgres.js';
@@ -28,7 +30,13 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
     webDir: overrides.webDir ?? defaults.webDir,
   };
   const faults = faultSwitch();
-  const handlerFor = (context) => faults.inFrontOf(createApp(context));
+  let app;
+  // Oldest first. Calls in flight during a restore end on the database that they began on.
+  const restored = [];
+  function handlerFor(context) {
+    app = createApp(context);
+    return faults.inFrontOf((req, res) => app(req, res));
+  }
   const { context, server, stop } = await startServer(settings, { handlerFor, logger });
   return {
     url: `http://127.0.0.1:${server.address().port}`,
@@ -36,10 +44,25 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
     dataDir,
     faults,
     context,
+    /** The in-memory database as bytes. */
+    async backUp() {
+      const { client } = (restored.at(-1) ?? context).db;
+      const connection = await client.acquireConnection();
+      const bytes = connection.serialize();
+      await client.releaseConnection(connection);
+      return bytes;
+    },
+    async restore(bytes) {
+      const next = await openContext({ ...settings, databaseFile: bytes }, logger);
+      await markRestored(next.db);
+      app = createApp(next);
+      if (restored.push(next) > 2) await restored.shift().db.destroy();
+    },
     async close() {
       const stopped = stop();
       server.closeAllConnections();
       await stopped;
+      for (const { db } of restored) await db.destroy();
       await database.drop();
     },
   };

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { FormField, useSchemaForm, VERBATIM } from '../../components/form';
+import { followLink } from '../../context/entryLink';
 import { parseEntryLink } from '../../services/links';
 
 const NOT_A_LINK = 'Paste the whole link that you were sent';
@@ -11,12 +12,12 @@ const schema = record({
 });
 
 /** An invite link opens in the browser, so an installed app needs it pasted. */
-export function PasteLinkButton({ onLink }) {
+export function PasteLinkButton() {
   const [open, setOpen] = useState(false);
   const form = useSchemaForm({
     schema,
     defaultValues: { link: '' },
-    save: ({ link }) => onLink(link),
+    save: ({ link }) => followLink(link),
   });
   return (
     <>

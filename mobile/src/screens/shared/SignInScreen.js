@@ -31,7 +31,7 @@ function useNeedsSetup(serverUrl) {
   return needed;
 }
 
-export function SignInScreen({ onLink }) {
+export function SignInScreen() {
   const { serverUrl, user, expired } = useSession();
   const needsSetup = useNeedsSetup(serverUrl);
   const form = useSchemaForm({
@@ -73,7 +73,7 @@ export function SignInScreen({ onLink }) {
           Sign in
         </Button>
       </Section>
-      <PasteLinkButton onLink={onLink} />
+      <PasteLinkButton />
     </WelcomeFrame>
   );
 }

@@ -96,6 +96,25 @@ test('an edit by the office buzzes once, and is listed until acknowledged', asyn
   runtime.unmount();
 });
 
+test('the change banner names a second try, a new van, and otherwise the stops to go', async () => {
+  const { server, queue, record } = await driverOnPhone();
+  await record({ type: 'route_seen', version: 1 });
+  renderScreen(<RouteChangeBanner routeId="route-1" />);
+  server.route = { ...server.route, version: 2 };
+  await act(queue.refresh);
+  screen.getByText('Still to go, in this order: Shop 1, Shop 2, Shop 3');
+
+  const [first, ...others] = server.route.stops;
+  const retry = { note: 'Use the back door', byName: 'Office', at: '2027-01-06T04:00:00.000Z' };
+  const stops = [{ ...first, retry, revision: 2 }, ...others];
+  const vehicle = { ...server.route.vehicle, plate: 'SPARE-1' };
+  server.route = { ...server.route, version: 3, stops, vehicle };
+  await act(queue.refresh);
+  screen.getByText('Try again: Shop 1. Use the back door');
+  screen.getByText('New van: SPARE-1');
+  expect(screen.queryByText(/Still to go/)).toBeNull();
+});
+
 test('signing out with unsent work asks first', async () => {
   const { deliver } = await driverOnPhone();
   await deliver('stop-1');

@@ -1,7 +1,12 @@
-import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, renderHook, screen, waitFor } from '@testing-library/react-native';
 import { AxiosError } from 'axios';
 import * as SecureStore from 'expo-secure-store';
-import { restoreSession, signOut, useSession } from '../../../src/context/session';
+import {
+  restoreSession,
+  signOut,
+  useSession,
+  useSignOutSender,
+} from '../../../src/context/session';
 import { SignInScreen } from '../../../src/screens/shared/SignInScreen';
 import { http } from '../../../src/services/http';
 import { inviteLink, parseEntryLink, parseServerUrl } from '../../../src/services/links';
@@ -27,6 +32,12 @@ function serverAnswers(status, data) {
   return http.defaults.adapter;
 }
 
+async function restoreSessionAs(session) {
+  const stored = { serverUrl: 'https://bakery.example.com', ...session, expired: false };
+  await SecureStore.setItemAsync('session', JSON.stringify(stored));
+  await restoreSession();
+}
+
 function signInAt(address) {
   renderScreen(<SignInScreen />);
   fireEvent.changeText(screen.getByLabelText('Server address'), address);
@@ -38,7 +49,7 @@ function signInAt(address) {
 beforeEach(async () => {
   serverAnswers(204);
   await signOut();
-  useSession.setState({ serverUrl: '' });
+  useSession.setState({ serverUrl: '', signOuts: [] });
 });
 
 test('the phone app signs in at the address typed, and keeps the token where a locked phone can read it', async () => {
@@ -64,16 +75,48 @@ test('a Wi-Fi login page signs nobody in', async () => {
 });
 
 test('an expired session keeps its user, also after a restart', async () => {
-  const stored = { serverUrl: 'https://bakery.example.com', ...SESSION, expired: false };
-  await SecureStore.setItemAsync('session', JSON.stringify(stored));
   serverAnswers(401, { message: 'Sign in again' });
-  await restoreSession();
+  await restoreSessionAs(SESSION);
   await waitFor(() => expect(useSession.getState().expired).toBe(true));
 
   useSession.setState({ user: null, expired: false });
   await restoreSession();
   expect(useSession.getState()).toMatchObject({ user: SESSION.user, expired: true });
 });
+
+test("a Wi-Fi page's 401 is no expired session", async () => {
+  await restoreSessionAs(SESSION);
+  serverAnswers(401, '<html>Log in to the café Wi-Fi</html>');
+  await expect(http.get('/routes/today')).rejects.toThrow();
+  expect(useSession.getState()).toMatchObject({ token: 'token-1', expired: false });
+});
+
+test('signing out with no signal ends the session once there is one, after a restart too', async () => {
+  await restoreSessionAs(SESSION);
+  serverAnswers(200, '<html>Welcome to the café</html>');
+  const sender = renderHook(useSignOutSender);
+  await act(signOut);
+  sender.unmount();
+
+  useSession.setState({ signOuts: [] });
+  await restoreSession();
+  const adapter = serverAnswers(204);
+  renderHook(useSignOutSender);
+  await waitFor(() => expect(useSession.getState().signOuts).toEqual([]));
+  const [[{ baseURL, url, headers }]] = adapter.mock.calls;
+  expect([baseURL + url, headers.Authorization]).toEqual([
+    'https://bakery.example.com/auth/logout',
+    'Bearer token-1',
+  ]);
+});
+
+test.each(['LINK.', 'LINK. See you', '(LINK)', '<LINK>', '“LINK”,', 'LINK!', 'LINK...', 'LINK。'])(
+  'a link pasted as %s keeps its code',
+  (message) => {
+    const link = inviteLink('https://bakery.example.com', '0f3a');
+    expect(parseEntryLink(message.replace('LINK', link)).code).toBe('0f3a');
+  },
+);
 
 test("an invite link gives the server's address, also from inside a message", () => {
   const link = inviteLink('http://192.0.2.7:4000', 'a-code');

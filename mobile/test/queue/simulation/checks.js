@@ -29,6 +29,19 @@ export async function assertImagesArrived({ office, phone }, events) {
   }
 }
 
+/** Each proof and report whose stop a restore took away is one exception, with its shop. */
+export async function assertOfficeHasLostWork(office, events) {
+  const visits = events.filter(({ type }) => type === 'delivered' || type === 'problem');
+  if (visits.length === 0) return;
+  const { items } = await office.get('/exceptions?status=open&limit=2000');
+  for (const { id, type, at } of visits) {
+    const raised = items.filter(({ routeId, reportedAt }) => !routeId && reportedAt === at);
+    assert.ok(raised.length === 1 && raised[0].storeName, `A lost ${type} is not with the office`);
+    const { rejectedProof } = await office.get(`/exceptions/${raised[0].id}`);
+    if (type === 'delivered') assert.equal(rejectedProof.id, id);
+  }
+}
+
 /** The phone works out ETAs and lateness by its own clock. */
 const factsOf = ({ id, status, version, seenVersion, startedAt, stops }) => ({
   ...{ id, status, version, seenVersion, startedAt },

@@ -16,18 +16,19 @@ export const LINK_FAULTS = {
 /** Takes over the phone's link. `expect(faults)` says what its next calls meet, one each. */
 export function breakableLink(phone) {
   let faults = [];
-  let onPollAnswered = null;
+  let held = null;
 
   phone.intercept = async (config, send) => {
-    const hold = config.url === '/routes/today' && onPollAnswered;
+    const hold = config.url === held?.url && held.work;
     if (!hold) return LINK_FAULTS[faults.shift() ?? 'none'](config, send);
-    onPollAnswered = null;
+    held = null;
     return send().finally(hold);
   };
 
   return {
     expect: (next) => (faults = [...next]),
-    /** The next poll's reply waits for `work`. */
-    holdPollFor: (work) => (onPollAnswered = work),
+    /** The next reply from `url` waits for `work`. */
+    holdReply: (url, work) => (held = { url, work }),
+    holdNothing: () => (held = null),
   };
 }

@@ -115,7 +115,16 @@ const OFFICE_STEPS = {
   }),
 };
 
-export const STEPS = { ...DRIVER_STEPS, ...PHONE_STEPS, ...OFFICE_STEPS };
+const SERVER_STEPS = {
+  backUp: step(1, {}, (night) => night.backUp()),
+  restore: step(
+    3,
+    { tab: fc.nat(1), lateUrl: fc.constantFrom(null, '/events', '/media', '/routes/today') },
+    (night, { tab, lateUrl }) => night.restore(tab, lateUrl),
+  ),
+};
+
+export const STEPS = { ...DRIVER_STEPS, ...PHONE_STEPS, ...OFFICE_STEPS, ...SERVER_STEPS };
 
 const anyStep = fc.oneof(
   ...Object.entries(STEPS).map(([name, { weight, takes }]) => ({

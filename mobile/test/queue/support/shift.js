@@ -4,7 +4,7 @@ import { openBakery } from './bakery.js';
 import { createPhone } from './phone.js';
 
 /**
- * One stand-in for a test file. `beginShift(phoneParts?)` gives a new driver whose app has fetched
+ * One stand-in for a test file. `beginShift(phoneParts?, onStage?)` gives a new driver whose app has fetched
  * a route to every store.
  */
 export async function bakeryForTests(options = { stores: 4 }) {
@@ -13,8 +13,8 @@ export async function bakeryForTests(options = { stores: 4 }) {
   afterEach(() => server.faults.clear());
   const bakery = await openBakery(server, options);
 
-  async function beginShift(phoneParts) {
-    const { driver, route } = await bakery.sendVan();
+  async function beginShift(phoneParts, onStage) {
+    const { driver, route } = await bakery.sendVan(undefined, { onStage });
     const phone = createPhone(phoneParts);
     const app = await phone.launch(driver);
     await app.refresh();

@@ -10,7 +10,7 @@ import { Skeleton } from '../../../components/Skeleton';
 import { Text } from '../../../components/Text';
 import { makeStyles } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
-import { kindOf } from '../exception/labels';
+import { kindOf, senderOf } from '../exception/labels';
 import { Heading } from './Heading';
 
 const MORE_AT_A_TIME = 25;
@@ -19,7 +19,7 @@ function ExceptionCard({ exception }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const now = useNow();
-  const { id, status, storeName, plate, driverName, note, reportedAt, utcOffsets } = exception;
+  const { id, status, storeName, note, reportedAt, utcOffsets } = exception;
   const { icon, label } = kindOf(exception);
   const isOpen = status === 'open';
   const age = isOpen ? ` · ${formatAge(reportedAt, now)}` : '';
@@ -37,7 +37,7 @@ function ExceptionCard({ exception }) {
       </Row>
       {storeName && <Text bold>{storeName}</Text>}
       {note && <Text numberOfLines={2}>{note}</Text>}
-      <InfoRow icon="truck-outline">{`${plate} · ${driverName}`}</InfoRow>
+      <InfoRow icon="truck-outline">{senderOf(exception)}</InfoRow>
       <InfoRow icon="clock-outline">{formatInstant(reportedAt, utcOffsets) + age}</InfoRow>
     </Card>
   );

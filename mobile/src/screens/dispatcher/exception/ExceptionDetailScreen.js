@@ -15,14 +15,14 @@ import { useLiveQuery, useRouteQuery } from '../fleet/queries';
 import { StoredImage } from '../fleet/StoredImage';
 import { QueryPlaceholder, StaleBanner } from '../parts/QueryState';
 import { ExceptionActions } from './ExceptionActions';
-import { kindOf } from './labels';
+import { kindOf, senderOf } from './labels';
 import { RejectedProof } from './RejectedProof';
 import { StopInQuestion } from './StopInQuestion';
 
 const WIDTH = 1100;
 
 function Report({ exception }) {
-  const { source, status, note, plate, driverName, reportedAt, receivedAt, utcOffsets } = exception;
+  const { source, status, note, reportedAt, receivedAt, utcOffsets } = exception;
   const [reported, received] = [reportedAt, receivedAt].map((at) => formatInstant(at, utcOffsets));
   return (
     <Section
@@ -31,7 +31,7 @@ function Report({ exception }) {
     >
       {note && <Text variant="large">{note}</Text>}
       <Column gap={6}>
-        <InfoRow icon="truck-outline">{`${plate} · ${driverName}`}</InfoRow>
+        <InfoRow icon="truck-outline">{senderOf(exception)}</InfoRow>
         <InfoRow icon="clock-outline">{`Reported ${reported}`}</InfoRow>
         {received !== reported && (
           <InfoRow icon="server">{`Reached the server ${received}`}</InfoRow>
@@ -113,13 +113,13 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
         <Column grow={wide} gap={12}>
           <Report exception={exception} />
           {!wide && <Photo exception={exception} />}
-          {exception.rejectedProof && <RejectedProof sent={exception.rejectedProof} />}
+          {exception.rejectedProof && <RejectedProof exception={exception} stop={stop} />}
           {exception.mergedOrderId && (
             <Button onPress={() => navigation.navigate('Order', { id: exception.mergedOrderId })}>
               Open the merged order
             </Button>
           )}
-          <StopInQuestion {...{ exception, stop }} />
+          {exception.routeId && <StopInQuestion exception={exception} stop={stop} />}
         </Column>
         <Column grow={wide} gap={12}>
           {wide && <Photo exception={exception} />}

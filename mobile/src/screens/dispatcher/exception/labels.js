@@ -8,3 +8,6 @@ export function kindOf({ source, type, delayMinutes }) {
   const { label, icon } = PROBLEMS[type];
   return { icon, label: delayMinutes ? `${label}, +${delayMinutes} min` : label };
 }
+
+/** A proof from version 0.1 whose route a restore took away names no van. */
+export const senderOf = ({ plate, driverName }) => [plate, driverName].filter(Boolean).join(' · ');

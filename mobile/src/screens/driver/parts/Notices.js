@@ -1,3 +1,4 @@
+import { RestoreBanner } from '../uploads/RestoreBanner';
 import { RouteChangeBanner } from '../uploads/RouteChangeBanner';
 import { SessionExpiredBanner } from '../uploads/SessionExpiredBanner';
 import { WithdrawnRouteBanner } from '../uploads/WithdrawnRouteBanner';
@@ -6,6 +7,7 @@ import { WithdrawnRouteBanner } from '../uploads/WithdrawnRouteBanner';
 export const Notices = ({ routes }) => (
   <>
     <SessionExpiredBanner />
+    <RestoreBanner />
     <WithdrawnRouteBanner />
     {routes.map(({ id }) => (
       <RouteChangeBanner key={id} routeId={id} />

@@ -1,3 +1,4 @@
+import { isStopAhead } from '@bakery/domain/states';
 import { Banner } from '../../../components/Banner';
 
 const TITLES = {
@@ -6,8 +7,12 @@ const TITLES = {
   delivered: 'Closed by the office, no proof',
 };
 
-/** Says when the office has ended a stop. A proof from the door still counts. */
+/** Says when the office has ended a stop or sent the driver back. A proof from the door still counts. */
 export function OfficeDecision({ stop }) {
+  if (stop.retry && isStopAhead(stop)) {
+    const { byName, note } = stop.retry;
+    return <Banner icon="refresh" title={`${byName} asks you to try again`} message={note} />;
+  }
   if (stop.pod || !TITLES[stop.status]) return null;
   const advice = 'If you hand the goods over, take the proof as usual. It still counts.';
   return (

@@ -1,39 +1,22 @@
 import { useEffect } from 'react';
 import { Banner, ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
-import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useRouteById } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
-import { changesSince, noticeOf } from '../../../queue/routeChanges';
-import { someOf } from '../parts/someOf';
-
-const HEADINGS = { added: 'Added', removed: 'Removed', moved: 'New place in the order' };
-const MOST_NAMES = 6;
-
-const namesOf = (stops) =>
-  someOf(
-    stops.map((stop) => stop.store.name),
-    MOST_NAMES,
-  );
+import { noticeOf } from '../../../queue/routeChanges';
+import { ChangeLines, describeChanges } from './changeLines';
 
 const markSeen = (routeId, version) => recordEvents([{ type: 'route_seen', routeId, version }]);
 
 function ChangeList({ routeId }) {
   const route = useRouteById(routeId);
-  const seenPlan = useQueueState((state) => state.cachedRoutes.get(routeId)?.seenPlan);
+  const cached = useQueueState((state) => state.cachedRoutes.get(routeId));
   const acknowledge = useAction(() => markSeen(routeId, route.version));
   if (!route) return null;
-  const changes = Object.entries(changesSince(seenPlan, route)).filter(([, stops]) => stops.length);
   return (
     <Banner tone="warning" icon="swap-vertical" title="The office changed your route">
-      {changes.map(([kind, stops]) => (
-        <Text key={kind} variant="large">
-          <Text variant="large" bold>{`${HEADINGS[kind]}: `}</Text>
-          {namesOf(stops)}
-        </Text>
-      ))}
-      {changes.length === 0 && <Text variant="large">Check your stops and their order.</Text>}
+      <ChangeLines lines={describeChanges(route, cached)} />
       <ErrorBanner message={acknowledge.error} />
       <Button main mode="filled" tone="warning" onPress={acknowledge.run}>
         Got it

@@ -7,6 +7,7 @@ import { useSchemaForm } from '../../../components/form';
 import { Text } from '../../../components/Text';
 import { signIn, useSession } from '../../../context/session';
 import { PasswordField } from '../../shared/PasswordField';
+import { PasteLinkButton } from '../../shared/PasteLinkButton';
 
 function PasswordDialog({ email, onClose }) {
   const form = useSchemaForm({
@@ -42,6 +43,7 @@ export function SessionExpiredBanner() {
       <Button tone="warning" onPress={() => setIsAsking(true)}>
         Enter password
       </Button>
+      <PasteLinkButton />
       {isAsking && <PasswordDialog email={email} onClose={() => setIsAsking(false)} />}
     </Banner>
   );

@@ -11,8 +11,10 @@ import { useQueue, useQueueState } from '../../../context/queueState';
 import { UploadBadge } from './PendingBadge';
 import { describeWaiting, eventLabel, imageLabel } from './wording';
 
-function useTitleOf({ stopId }) {
-  return useStop(stopId)?.store.name ?? (stopId ? 'An earlier stop' : 'Route');
+function useTitleOf({ event: { stopId }, stopSummary }) {
+  return (
+    useStop(stopId)?.store.name ?? stopSummary?.storeName ?? (stopId ? 'An earlier stop' : 'Route')
+  );
 }
 
 function ImageProgress({ images }) {
@@ -37,7 +39,7 @@ export function WaitingCard({ uploads }) {
   );
   return (
     <Card>
-      <CardTitle title={useTitleOf(uploads[0].event)}>
+      <CardTitle title={useTitleOf(uploads.at(-1))}>
         <UploadBadge status="pending" />
       </CardTitle>
       <InfoRow icon="tray-arrow-up">{describeWaiting(uploads)}</InfoRow>
@@ -73,7 +75,7 @@ export function ParkedCard({ upload }) {
   const remove = async () => (!wasRefused || (await confirm(REMOVAL))) && queue.dismiss(event.id);
   return (
     <Card>
-      <CardTitle title={useTitleOf(event)}>
+      <CardTitle title={useTitleOf(upload)}>
         <UploadBadge status={status} />
       </CardTitle>
       <InfoRow icon="clock-outline">
