@@ -6,6 +6,7 @@ export const LIMITS = Object.freeze({
   imageBytes: 10 * 1024 * 1024,
   imagePixels: 50_000_000,
   ordersPerPlan: 2000,
+  linesPerPlan: 50_000,
   vehiclesPerPlan: 200,
   searchSeconds: 10,
   pageSize: 2000,

@@ -127,12 +127,7 @@ async function runLocked(db, scope, work) {
 // The end of each scope's line, by database. Waiting here leaves the connections to the readers.
 const lastInLine = new WeakMap();
 
-/**
- * Runs `work(trx)` in a transaction that waits for all others of the same `scope`, in any process.
- * The scope is the organization's id, so whatever `work` reads stays true until it commits.
- * Use only `trx` inside: SQLite has one connection, and the outer handle would wait for it.
- */
-export function inTransaction(db, scope, work) {
+function inTurn(db, scope, work) {
   if (!lastInLine.has(db)) lastInLine.set(db, new Map());
   const lines = lastInLine.get(db);
   const giveUpAt = performance.now() + 2 * (db.client.config.waitMs ?? Infinity);
@@ -144,4 +139,27 @@ export function inTransaction(db, scope, work) {
   const forget = () => {};
   lines.set(scope, turn.then(forget, forget));
   return turn;
+}
+
+const followUpsOf = new WeakMap();
+
+/**
+ * Runs `work(trx)` in a transaction that waits for all others of the same `scope`, in any process.
+ * The scope is the organization's id, so whatever `work` reads stays true until it commits.
+ * Use only `trx` inside: SQLite has one connection, and the outer handle would wait for it.
+ */
+export async function inTransaction(db, scope, work) {
+  const followUps = [];
+  const result = await inTurn(db, scope, (trx) => {
+    followUpsOf.set(trx, followUps);
+    return work(trx);
+  });
+  if (followUpsOf.has(db)) followUpsOf.get(db).push(...followUps);
+  else for (const followUp of followUps) await followUp(db);
+  return result;
+}
+
+/** Runs `work(db)` after the outermost transaction around `trx` commits, and before it resolves. */
+export function afterCommit(trx, work) {
+  followUpsOf.get(trx).push(work);
 }

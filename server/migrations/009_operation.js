@@ -44,6 +44,10 @@ async function keepDeliveredNames(db) {
 export async function up(db) {
   await keepFinishedMeasures(db);
   await keepDeliveredNames(db);
+  await db.schema.createTable('record_revisions', (table) => {
+    table.text('orgId').primary().references('organizations.id');
+    table.bigInteger('revision').notNullable();
+  });
   // The latest attempt of each night. A process writes the row before it begins, so no other does.
   await db.schema.createTable('nightly_backups', (table) => {
     table.text('night').primary();

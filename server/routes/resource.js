@@ -1,5 +1,6 @@
 import { officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
+import { sendInPieces } from './inPieces.js';
 import { creating, versioned } from './saving.js';
 
 /** Adds the office's five calls on one kind of record. */
@@ -11,7 +12,7 @@ export function addResource(router, db, path, service) {
   router
     .route(path)
     .get(officeOnly, async ({ user, query }, res) => {
-      res.json(await service.list(db, user, parse(service.querySchema, query)));
+      await sendInPieces(res, await service.list(db, user, parse(service.querySchema, query)));
     })
     .post(officeOnly, creating(db, create));
 

@@ -22,6 +22,7 @@ import { changeRoute, publishRoute } from '../services/routing/publish.js';
 import { getRoute, listRoutes } from '../services/routing/read.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../services/together.js';
+import { sendInPieces } from './inPieces.js';
 import { versioned } from './saving.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';
 
@@ -67,7 +68,7 @@ export function routesRouter({ db }) {
   });
 
   router.get('/routes', officeOnly, async (req, res) => {
-    res.json(await listRoutes(db, req.user.orgId, parse(dateQuery, req.query)));
+    await sendInPieces(res, await listRoutes(db, req.user.orgId, parse(dateQuery, req.query)));
   });
 
   router.post('/routes', officeOnly, async (req, res) => {
@@ -76,7 +77,7 @@ export function routesRouter({ db }) {
   });
 
   router.post('/routes/optimize', officeOnly, async (req, res) => {
-    res.json(await optimize(db, req.user.orgId, parse(optimizeSchema, req.body)));
+    await sendInPieces(res, await optimize(db, req.user.orgId, parse(optimizeSchema, req.body)));
   });
 
   router.get('/routes/:id', route.get);

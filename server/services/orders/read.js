@@ -3,6 +3,7 @@ import { loadOfLines } from '#domain/loads';
 import { selectByIds } from '../../config/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
+import { inSlices } from '../slices.js';
 import { matchesStoreEver, withDeliveredFacts } from './finished.js';
 import { lineRows, ORDERS } from './rows.js';
 
@@ -55,11 +56,14 @@ export async function loadOrders(db, orgId, ids) {
 /** A receipt names its order by id. */
 export const isOrderId = (q) => z.uuid().safeParse(q).success;
 
-/** A page of `selected`, narrowed to the order or the stores that match `q`, sorted by store last. */
+/**
+ * A page of `selected`, narrowed to the order or the stores that match `q`, and sorted by store
+ * last. Its `items` come in slices, for `sendInPieces`.
+ */
 export async function pageOfOrders(db, kind, selected, query, knownTotal) {
   if (isOrderId(query.q)) selected.where('orders.id', query.q.toLowerCase());
   else selected.modify(matchesStoreEver, query.q);
   selected.orderBy(['stores.sortKey', 'orders.id']);
   const { items, total } = await pageOf(selected, query, knownTotal);
-  return { items: await withLines(db, kind, items), total };
+  return { items: inSlices(db, items, (rows) => withLines(db, kind, rows)), total };
 }

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#domain/limits';
 import { insertRows, selectByIds } from '../../config/rows.js';
 import { conflict, invalid, parse } from '../errors.js';
+import { raiseRecordsRevision } from '../records/revision.js';
 import { lineRows } from './rows.js';
 
 const cleanId = (id) => (typeof id === 'string' ? id.replaceAll('\0', '').trim() : '');
@@ -60,9 +61,10 @@ export async function insertOrders(trx, { table, linesTable, rows }, orders) {
 
 /** Changes the given fields. A line keeps its id for as long as its product stays on the order. */
 export async function changeOrder(trx, { table, linesTable, rows }, id, { lines, ...changes }) {
-  await trx(table)
+  const [{ orgId }] = await trx(table)
     .where({ id })
-    .update(rows.toRow({ ...changes, updatedAt: Date.now() }));
+    .update(rows.toRow({ ...changes, updatedAt: Date.now() }), ['orgId']);
+  await raiseRecordsRevision(trx, orgId);
   if (!lines) return;
   const oldLines = await trx(linesTable).where({ orderId: id }).select('id', 'productId');
   const keptIds = new Map(oldLines.map((line) => [line.productId, line.id]));

@@ -3,6 +3,7 @@ import { inTransaction } from '../../config/database.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
 import { bestMatchFirst, listingOf, matchesSearch, searchQuery } from '../search.js';
+import { raiseRecordsRevision } from './revision.js';
 
 /**
  * List, get, create, update and soft delete for stores, products and vehicles. A `kind` has:
@@ -67,6 +68,7 @@ export function recordService(kind) {
       // Writing the id again would have SQLite check every row in history that refers to it.
       const { id: _id, ...row } = await checkedRow(trx, record, before);
       await trx(table).where({ id }).update(row);
+      await raiseRecordsRevision(trx, user.orgId);
       await kind.onChange?.(trx, record);
       return get(trx, user, id);
     });

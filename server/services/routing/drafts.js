@@ -1,16 +1,17 @@
 import { randomUUID } from 'node:crypto';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 import { routeStartAt, utcOffsetsAround } from '#domain/calendar';
 import { travelAt } from '#domain/travel';
-import { inTransaction } from '../../config/database.js';
+import { afterCommit, inTransaction } from '../../config/database.js';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
-import { planOrders, reopenOrders } from '../orders/progress.js';
+import { reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { loadRoute, loadRoutes, routesOf, routesWithIds } from './load.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
-import { insertRoute, recalculated, saveEdit } from './save.js';
+import { insertRoutes, recalculated, rowsOfRoute, saveEdit } from './save.js';
 import { loadUsableVehicles } from './vehicles.js';
 
 /** What a route keeps from the moment it is planned, whatever the organization changes later. */
@@ -26,37 +27,34 @@ export async function departureOf(db, orgId, { date, depot, startTime }) {
   };
 }
 
-export async function insertDraft(trx, departure, vehicleId, stops) {
+export function newDraft(departure, vehicleId, stops) {
   const id = randomUUID();
-  const draft = recalculated({
+  return recalculated({
     ...departure,
     ...{ id, vehicleId, driverId: null, status: 'draft', startedAt: null },
     ...{ version: 1, seenVersion: 0, revision: 1 },
     stops: stops.map((stop) => ({ ...stop, routeId: id })),
   });
-  await insertRoute(trx, draft);
-  await planOrders(trx, draft.stops);
-  return id;
 }
 
 export const createEmptyDraft = (db, orgId, request) =>
   inTransaction(db, orgId, async (trx) => {
     await loadUsableVehicles(trx, orgId, [request.vehicleId], 'vehicleId');
-    const id = await insertDraft(
-      trx,
-      await departureOf(trx, orgId, request),
-      request.vehicleId,
-      [],
-    );
+    const draft = newDraft(await departureOf(trx, orgId, request), request.vehicleId, []);
+    await insertRoutes(trx, [rowsOfRoute(draft)]);
     await dropLapsedReasons(trx, orgId);
-    return id;
+    return draft.id;
   });
 
-/** No driver has seen a draft, so it leaves no trace. */
-export async function discardDrafts(trx, routeIds) {
+/** No driver has seen a draft, so it leaves no trace. The caller plans the `replanned` orders anew. */
+export async function discardDrafts(trx, routeIds, replanned = new Set()) {
   if (routeIds.length === 0) return;
   const stops = () => trx('stops').whereIn('routeId', routeIds);
-  await reopenOrders(trx, await stops().pluck('orderId'));
+  const orderIds = await stops().pluck('orderId');
+  await reopenOrders(
+    trx,
+    orderIds.filter((id) => !replanned.has(id)),
+  );
   await stops().delete();
   await trx('routes').whereIn('id', routeIds).delete();
 }
@@ -93,13 +91,27 @@ export async function moveDraftsToZone(trx, orgId, timezone) {
   }
 }
 
-/** Carries an edit of a store or product into the drafts that use it. */
-export async function refreshDrafts(trx, orgId, { storeId, productId }) {
-  const planned = trx('orders').where({ orgId, deleted: false, status: 'planned' });
+// Long enough for the uploads that waited for one draft to be stored before the next.
+const PAUSE_MS = 8;
+
+async function refreshEach(db, orgId, { storeId, productId }) {
+  const planned = db('orders').where({ orgId, deleted: false, status: 'planned' });
   if (storeId) planned.where({ storeId });
   if (productId)
-    planned.whereExists(trx('order_lines').where({ orderId: trx.ref('orders.id'), productId }));
-  const drafts = routesWithIds(trx, planned.select('routeId')).where('routes.status', 'draft');
-  for (const draft of await loadRoutes(trx, drafts))
-    await saveEdit(trx, draft, await withCurrentRecords(trx, draft));
+    planned.whereExists(db('order_lines').where({ orderId: db.ref('orders.id'), productId }));
+  const drafts = (handle, ids) => routesWithIds(handle, ids).where('routes.status', 'draft');
+  for (const { id } of await drafts(db, planned.select('routeId'))) {
+    await sleep(PAUSE_MS);
+    await inTransaction(db, orgId, async (trx) => {
+      const [draft] = await loadRoutes(trx, drafts(trx, [id]));
+      if (draft) await saveEdit(trx, draft, await withCurrentRecords(trx, draft));
+    });
+  }
 }
+
+/**
+ * Carries an edit of a store or product into the drafts that use it, one at a time once `trx` has
+ * committed. A draft that a crash leaves behind is brought up to date when it is published.
+ */
+export const refreshDrafts = (trx, orgId, edited) =>
+  afterCommit(trx, (db) => refreshEach(db, orgId, edited));

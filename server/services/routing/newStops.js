@@ -4,12 +4,8 @@ import { newStop } from '#domain/stops';
 import { selectByIds } from '../../config/rows.js';
 import { storeRows } from '../records/rows.js';
 
-/** Pending stops on `route` for whole `orders`, from the stores and products as they are now. */
-export async function stopsForOrders(db, route, orders) {
-  const storeIds = orders.map((order) => order.storeId);
-  const rows = await selectByIds(db('stores'), 'id', storeIds);
-  const stores = new Map(rows.map((row) => [row.id, storeRows.fromRow(row)]));
-
+/** Returns `stopsFor(db, orders)`, for making one route's stops a few at a time. */
+export function stopMaker(route) {
   // Time-zone arithmetic is slow, and most stores share a few windows.
   const windows = new Map();
   function windowOf(store) {
@@ -18,15 +14,23 @@ export async function stopsForOrders(db, route, orders) {
     return windows.get(key);
   }
 
-  return orders.map(({ id: orderId, storeId, lines }) =>
-    newStop({
-      id: randomUUID(),
-      routeId: route.id,
-      orderId,
-      store: stores.get(storeId),
-      lines,
-      window: windowOf(stores.get(storeId)),
-      serviceMinutes: route.serviceMinutes,
-    }),
-  );
+  return async function stopsFor(db, orders) {
+    const storeIds = orders.map((order) => order.storeId);
+    const rows = await selectByIds(db('stores'), 'id', storeIds);
+    const stores = new Map(rows.map((row) => [row.id, storeRows.fromRow(row)]));
+    return orders.map(({ id: orderId, storeId, lines }) =>
+      newStop({
+        id: randomUUID(),
+        routeId: route.id,
+        orderId,
+        store: stores.get(storeId),
+        lines,
+        window: windowOf(stores.get(storeId)),
+        serviceMinutes: route.serviceMinutes,
+      }),
+    );
+  };
 }
+
+/** Pending stops on `route` for whole `orders`, from the stores and products as they are now. */
+export const stopsForOrders = (db, route, orders) => stopMaker(route)(db, orders);

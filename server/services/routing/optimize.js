@@ -1,56 +1,32 @@
 import { isDeepStrictEqual } from 'node:util';
-import { formatDate, toMillis } from '#domain/clock';
-import { LIMITS } from '#domain/limits';
+import { toMillis } from '#domain/clock';
 import { timeOut } from '#domain/route/availability';
-import { withPlannedTimes } from '#domain/schedule';
 import { inTransaction } from '../../config/database.js';
 import { planRoutes } from '../../planner/index.js';
-import { conflict, HttpError } from '../errors.js';
-import { loadOrders } from '../orders/read.js';
+import { conflict } from '../errors.js';
+import { planOrders } from '../orders/progress.js';
+import { giveWay } from '../slices.js';
 import { loadCommitments, vehiclesNotFree } from './availability.js';
-import { departureOf, discardDrafts, insertDraft } from './drafts.js';
-import { loadRoutes, routesWithIds } from './load.js';
-import { stopsForOrders } from './newStops.js';
+import { draftsOn, readDayStops } from './dayStops.js';
+import { departureOf, discardDrafts, newDraft } from './drafts.js';
+import { routeFromRow, routesWithIds } from './load.js';
 import { rememberPlan } from './plans.js';
 import { presentRoute } from './read.js';
+import { insertRoutes, rowsOfRoute } from './save.js';
 import { loadUsableVehicles } from './vehicles.js';
 
 const ATTEMPTS = 3;
 const REPEAT_SECONDS = 1;
 const NO_VEHICLE_FREE = 'No room left: every chosen vehicle is on a published route.';
 
-const draftsOn = (db, { orgId, date }) => db('routes').where({ orgId, status: 'draft', date });
-
-async function ordersToPlan(db, departure) {
-  const { orgId, date } = departure;
-  const onDraft = draftsOn(db, departure).select('id');
-  const ids = await db('orders')
-    .where({ orgId, deleted: false, deliveryDate: date })
-    .where((order) => order.where({ status: 'open' }).orWhereIn('routeId', onDraft))
-    .pluck('id');
-  if (ids.length === 0) throw conflict(`There are no open orders to plan for ${formatDate(date)}`);
-  if (ids.length > LIMITS.ordersPerPlan) {
-    const found = `${formatDate(date)} has ${ids.length} orders to plan`;
-    throw new HttpError(400, `${found}, and one plan takes at most ${LIMITS.ordersPerPlan}`);
-  }
-  const orders = await loadOrders(db, orgId, ids);
-  return orders.sort((a, b) => (a.id < b.id ? -1 : 1));
-}
-
-function plannerOrderOf({ orderId, store, ...stop }) {
-  const { windowStartAt, windowEndAt, serviceMinutes, loadKg, loadL, fragileKg } = stop;
-  const visit = { lat: store.lat, lng: store.lng, windowStartAt, windowEndAt, serviceMinutes };
-  return { id: orderId, ...visit, loadKg, loadL, fragileKg };
-}
-
 /**
  * The stops to be placed, and the `job`: everything that the search's answer depends on. Its vans
  * are free from the start to `freeUntil`.
  */
-async function readSituation(db, orgId, request, freeUntil) {
+async function readSituation(db, orgId, request, { freeUntil, day: earlier } = {}) {
   const chosen = await loadUsableVehicles(db, orgId, request.vehicleIds, 'vehicleIds');
   const departure = await departureOf(db, orgId, request);
-  const stops = await stopsForOrders(db, departure, await ordersToPlan(db, departure));
+  const day = await readDayStops(db, departure, earlier);
   const commitments = await loadCommitments(db, orgId);
   const from = toMillis(departure.startAt);
   const skippedVehicles = vehiclesNotFree(chosen, { from, until: freeUntil ?? from }, commitments);
@@ -58,9 +34,8 @@ async function readSituation(db, orgId, request, freeUntil) {
     .filter(({ id }) => !skippedVehicles.some(({ vehicleId }) => vehicleId === id))
     .map(({ id, capacityKg, capacityL }) => ({ id, capacityKg, capacityL }));
   const { depot, travel, startAt } = departure;
-  const job = { depot, travel, startAt, vehicles, orders: stops.map(plannerOrderOf) };
-  const stopOf = new Map(stops.map((stop) => [stop.orderId, stop]));
-  return { departure, stopOf, chosen, commitments, skippedVehicles, job };
+  const job = { depot, travel, startAt, vehicles, orders: day.orders };
+  return { departure, day, freeUntil, chosen, commitments, skippedVehicles, job };
 }
 
 async function search(job, seconds) {
@@ -73,56 +48,91 @@ async function search(job, seconds) {
   });
 }
 
-/** The latest return among the plan's routes that run into a later published one, if any do. */
-function returnOfOverrun({ departure, stopOf, chosen, commitments }, plan) {
-  const returns = plan.routes.flatMap(({ vehicleId, orderIds }) => {
-    const stops = orderIds.map((orderId) => stopOf.get(orderId));
-    const time = timeOut(withPlannedTimes({ ...departure, stops }), Date.now());
-    const van = chosen.filter(({ id }) => id === vehicleId);
+/** Each of the plan's routes as a `draft`, with the `rows` that store it. */
+async function draftsFor(db, { departure, day }, plan) {
+  const drafts = [];
+  for (const { vehicleId, orderIds } of plan.routes) {
+    await giveWay(db);
+    const stops = orderIds.map((orderId) => day.stopOf.get(orderId));
+    const draft = newDraft(departure, vehicleId, stops);
+    drafts.push({ draft, rows: rowsOfRoute(draft) });
+  }
+  return drafts;
+}
+
+/** The latest return among the drafts that run into a later published route, if any do. */
+function returnOfOverrun({ chosen, commitments }, drafts) {
+  const returns = drafts.flatMap(({ draft }) => {
+    const time = timeOut(draft, Date.now());
+    const van = chosen.filter(({ id }) => id === draft.vehicleId);
     return vehiclesNotFree(van, time, commitments).length > 0 ? [time.until] : [];
   });
   return returns.length > 0 ? Math.max(...returns) : null;
 }
 
-async function replaceDrafts(trx, { departure, stopOf, chosen, skippedVehicles, job }, plan) {
-  await discardDrafts(trx, await draftsOn(trx, departure).pluck('id'));
-  const ids = [];
-  for (const { vehicleId, orderIds } of plan.routes) {
-    const planned = orderIds.map((orderId) => stopOf.get(orderId));
-    ids.push(await insertDraft(trx, departure, vehicleId, planned));
-  }
-  const drafts = await loadRoutes(trx, routesWithIds(trx, ids));
+async function* presented(routes, stopsOf) {
+  for (const route of routes) yield [presentRoute({ ...route, stops: stopsOf.get(route.id) })];
+}
+
+async function replaceDrafts(trx, { departure, day, chosen, skippedVehicles, job }, plan, drafts) {
+  const stopsOf = new Map(drafts.map(({ draft }) => [draft.id, draft.stops]));
+  const stops = [...stopsOf.values()].flat();
+  const replanned = new Set(stops.map((stop) => stop.orderId));
+  await discardDrafts(trx, await draftsOn(trx, departure).pluck('id'), replanned);
+  await insertRoutes(
+    trx,
+    drafts.map(({ rows }) => rows),
+  );
+  await planOrders(trx, stops);
   const unplanned = await rememberPlan(trx, departure, {
     ticked: chosen.map(({ id }) => id),
     vehicleIds: job.vehicles.map(({ id }) => id),
-    unplanned: plan.unplanned.map(({ orderId, reason }) => ({ stop: stopOf.get(orderId), reason })),
+    unplanned: plan.unplanned.map(({ orderId, reason }) => ({
+      stop: day.stopOf.get(orderId),
+      reason,
+    })),
   });
-  return { routes: drafts.map(presentRoute), unplanned, skippedVehicles };
+  const routes = (await routesWithIds(trx, [...stopsOf.keys()])).map(routeFromRow);
+  return { routes: presented(routes, stopsOf), unplanned, skippedVehicles };
+}
+
+/**
+ * Resolves to the `reply`, to an `overrun`, or to neither if the job has changed. Drivers' uploads
+ * wait for the lock, so the drafts are made before it is taken, and under it only after a new edit.
+ */
+async function storePlan(db, request, searched, plan) {
+  const { orgId } = searched.departure;
+  const expected = await readSituation(db, orgId, request, searched);
+  if (!isDeepStrictEqual(expected.job, searched.job)) return {};
+  const prepared = await draftsFor(db, expected, plan);
+  await giveWay(db);
+  return inTransaction(db, orgId, async (trx) => {
+    const situation = await readSituation(trx, orgId, request, expected);
+    if (!isDeepStrictEqual(situation.job, expected.job)) return {};
+    const drafts =
+      situation.day === expected.day ? prepared : await draftsFor(trx, situation, plan);
+    const overrun = returnOfOverrun(situation, drafts);
+    return overrun ? { overrun } : { reply: await replaceDrafts(trx, situation, plan, drafts) };
+  });
 }
 
 /**
  * The search holds no lock, so drivers and the office carry on meanwhile. Its answer is stored only
  * if the job still reads the same; otherwise a short search answers the new one. So it does when a
  * route would run into a published one: that takes at least one more van out of the job each time.
+ * The reply's `routes` are for `sendInPieces`.
  */
 export async function optimize(db, orgId, request) {
-  let { job } = await readSituation(db, orgId, request);
+  let situation = await readSituation(db, orgId, request);
   let seconds = request.seconds ?? undefined;
-  let freeUntil;
   let attempt = 1;
   while (attempt <= ATTEMPTS) {
-    const plan = await search(job, seconds);
-    const outcome = await inTransaction(db, orgId, async (trx) => {
-      const situation = await readSituation(trx, orgId, request, freeUntil);
-      if (!isDeepStrictEqual(situation.job, job)) return { newJob: situation.job };
-      const overrun = returnOfOverrun(situation, plan);
-      if (!overrun) return { reply: await replaceDrafts(trx, situation, plan) };
-      return { overrun, newJob: (await readSituation(trx, orgId, request, overrun)).job };
-    });
-    if (outcome.reply) return outcome.reply;
-    job = outcome.newJob;
-    if (outcome.overrun) freeUntil = outcome.overrun;
-    else attempt += 1;
+    const plan = await search(situation.job, seconds);
+    const { reply, overrun } = await storePlan(db, request, situation, plan);
+    if (reply) return reply;
+    if (!overrun) attempt += 1;
+    const freeUntil = overrun ?? situation.freeUntil;
+    situation = await readSituation(db, orgId, request, { ...situation, freeUntil });
     seconds = Math.min(seconds ?? REPEAT_SECONDS, REPEAT_SECONDS);
   }
   throw conflict('The orders kept changing during the search, so nothing was saved. Try again.');

@@ -18,11 +18,15 @@ export async function getRoute(db, user, id) {
   return presentRoute(route);
 }
 
-/** One date's routes, or all of them with the latest date first. */
+async function* wholeRoutes(db, rows) {
+  for (const row of rows) yield (await withStops(db, [routeFromRow(row)])).map(presentRoute);
+}
+
+/** One date's routes, or all of them with the latest date first. `items` are for `sendInPieces`. */
 export async function listRoutes(db, orgId, { date, ...page }) {
   const query = routesOf(db, orgId);
   if (date) query.where('routes.date', date);
   else query.clearOrder().orderBy('routes.date', 'desc').orderBy(['routes.startAt', 'routes.id']);
   const { items, total } = await pageOf(query, page);
-  return { items: (await withStops(db, items.map(routeFromRow))).map(presentRoute), total };
+  return { items: wholeRoutes(db, items), total };
 }

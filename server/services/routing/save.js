@@ -1,7 +1,7 @@
 import { loadOfStops } from '#domain/loads';
 import { withPlannedTimes } from '#domain/schedule';
 import { isStopAhead, routeStatusOf } from '#domain/states';
-import { inBatches } from '../../config/rows.js';
+import { inBatches, insertRows } from '../../config/rows.js';
 import { announceIfShown } from '../exceptions/feed.js';
 import { routeRows } from './load.js';
 
@@ -17,9 +17,23 @@ async function writeStops(trx, stops) {
     await trx('stops').insert(batch.map(stopToRow)).onConflict('id').merge(['status', 'document']);
 }
 
-export async function insertRoute(trx, route) {
-  await trx('routes').insert(routeToRow(route));
-  await writeStops(trx, route.stops);
+/** Apart from `insertRoutes`, so that a large plan's rows can be made before the lock is taken. */
+export const rowsOfRoute = (route) => ({
+  route: routeToRow(route),
+  stops: route.stops.map(stopToRow),
+});
+
+export async function insertRoutes(trx, rows) {
+  await insertRows(
+    trx,
+    'routes',
+    rows.map(({ route }) => route),
+  );
+  await insertRows(
+    trx,
+    'stops',
+    rows.flatMap(({ stops }) => stops),
+  );
 }
 
 /** Stores what differs. A stop that is the same object in both is neither read nor written. */

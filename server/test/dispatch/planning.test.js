@@ -190,3 +190,23 @@ for (const [what, edit] of Object.entries(EDITS)) {
     assert.deepEqual(onRoutes.sort(), planned.items.map(({ id }) => id).sort());
   });
 }
+
+test('edits made during the search are on the drafts', async () => {
+  const bakery = await server.bakery();
+  const { office, orders, products, stores } = bakery;
+  const edits = [
+    [`/products/${products[0].id}`, { name: 'Buns' }, /Buns/],
+    [`/stores/${stores[0].id}`, { notes: 'Back door' }, /Back door/],
+    [`/orders/${orders[0].id}`, { lines: [{ productId: products[0].id, quantity: 77 }] }, /"77"/],
+  ];
+  for (const [path, changes, trace] of edits) {
+    const jobRead = nextQuery(server, /from .stores. where .id. in/);
+    const planning = bakery.optimize({ seconds: 0.3 });
+    await jobRead;
+    await office.patch(path, changes);
+    await planning;
+    const routes = await storedRoutes(bakery);
+    assert.match(JSON.stringify(routes), trace);
+    for (const { id } of routes) await office.delete(`/routes/${id}`);
+  }
+});

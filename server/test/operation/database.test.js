@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import Decimal from 'decimal.js';
 import { createLogger } from '../../config/context.js';
-import { inTransaction, isPostgres, openDatabase } from '../../config/database.js';
+import { afterCommit, inTransaction, isPostgres, openDatabase } from '../../config/database.js';
 import { migrate } from '../../config/migrate.js';
 import { insertRows, rowCodec, selectByIds } from '../../config/rows.js';
 import { readSettings } from '../../config/settings.js';
@@ -61,6 +61,22 @@ test('transactions of one scope take turns, and one that fails leaves nothing', 
     }).catch((error) => assert.equal(error.message, 'Changed my mind'));
   await times(50, increment);
   assert.deepEqual(await db('counter'), [{ value: 40 }]);
+});
+
+test('a follow-up runs after the outermost commit, and not after a rollback', async (t) => {
+  const db = await emptyDatabase(t);
+  await migrate(db);
+  const steps = [];
+  const save = (finish) =>
+    inTransaction(db, 'one', async (outer) => {
+      await inTransaction(outer, 'one', (inner) =>
+        afterCommit(inner, (handle) => inTransaction(handle, 'one', () => steps.push('follow-up'))),
+      );
+      finish();
+    });
+  await assert.rejects(save(() => assert.fail('Changed my mind')));
+  await save(() => steps.push('saved'));
+  assert.deepEqual(steps, ['saved', 'follow-up']);
 });
 
 test('decimals, instants, flags and JSON come back exactly, however many rows', async (t) => {
