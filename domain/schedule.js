@@ -96,6 +96,9 @@ function lastDoor({ stops, startedAt }) {
   return { store: stop.store, from: forOtherOrders[0]?.from ?? from, until };
 }
 
+/** The store or the depot from which the van goes on. */
+export const lastPlaceOf = (route) => lastDoor(route)?.store ?? route.depot;
+
 const isVanAt = (stop, door) => stop.status === 'arrived' && stop.store.id === door?.store.id;
 
 function stopsAheadOf(route, door) {

@@ -1,19 +1,13 @@
 // Where one more stop goes on a route.
-import { stopsAhead, withLiveEtas, withPlannedTimes } from '../schedule.js';
-import { isStopAhead } from '../states.js';
+import { lastPlaceOf, stopsAhead, withLiveEtas, withPlannedTimes } from '../schedule.js';
 import { travelSeconds } from '../travel.js';
 
 const timedStopsAhead = (route, now) =>
   stopsAhead(route.status === 'draft' ? withPlannedTimes(route) : withLiveEtas(route, now));
 
-function lastPlaceVisited({ stops, depot }) {
-  const visited = stops.filter((s) => s.doneAt && !isStopAhead(s) && s.status !== 'rescheduled');
-  return visited.sort((a, b) => a.doneAt.localeCompare(b.doneAt)).at(-1)?.store ?? depot;
-}
-
 /** Every gap among the stops `ahead`, in the order in which the van reaches them. */
 function gapsFor(route, ahead, { store }) {
-  const path = [lastPlaceVisited(route), ...ahead.map((stop) => stop.store), route.depot];
+  const path = [lastPlaceOf(route), ...ahead.map((stop) => stop.store), route.depot];
   const drive = (from, to) => travelSeconds(from, to, route.travel);
   const gaps = path.slice(1).map((to, index) => ({
     next: ahead[index],

@@ -50,6 +50,12 @@ function withTrueTimes(stop) {
 }
 
 export async function up(db) {
+  // The vans that a published route had before its present one.
+  await db.schema.createTable('former_vans', (table) => {
+    table.text('routeId').notNullable().references('routes.id').index();
+    table.text('plate').notNullable();
+    table.bigInteger('until').notNullable();
+  });
   await db.raw(`create index stops_halted on stops ("routeId") where status = 'exception'`);
   await rewriteStops(db, async (stop) => {
     const hasRecords = stop.pod || stop.closure || stop.problems.length > 0;

@@ -52,7 +52,8 @@ export function routesRouter({ db }) {
   router.get('/routes/today', driversPastAndPresent(db), async (req, res) => {
     const outline = await outlineOf(req.user);
     const tag = tagOf(JSON.stringify(outline));
-    await sendTagged(req, res, { tag, makeBody: () => wholeDay(db, outline) });
+    const makeBody = () => wholeDay(db, outline, req.get('Known-Routes')?.split(/, */) ?? []);
+    await sendTagged(req, res.vary('Known-Routes'), { tag, makeBody });
   });
 
   router.get('/routes/overview', officeOnly, async (req, res) => {

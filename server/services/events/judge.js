@@ -24,7 +24,7 @@ const stopOf = (route, { stopId }) => route.stops.find(({ id }) => id === stopId
 
 async function takeProof({ trx, driver, routes, lateProofs }, before, route, event) {
   const [earlier, folded] = [stopOf(before, event), stopOf(route, event)];
-  const origin = await originOf(trx, route, driver);
+  const origin = await originOf(trx, route, driver, event.at);
   const received = { ...folded.pods.at(-1), ...origin, receivedAt: toIso(Date.now()) };
   const pod = await awaitImages(trx, driver.orgId, received);
   const stop = withProofs(folded, [...earlier.pods, pod]);
@@ -38,7 +38,7 @@ async function takeReport({ trx, driver, routes }, route, event) {
   const stop = stopOf(route, event);
   await raiseProblem(trx, { route, stop, driver }, reportOf(event));
   if (!stop) return;
-  const kept = { ...stop.problems.at(-1), ...(await originOf(trx, route, driver)) };
+  const kept = { ...stop.problems.at(-1), ...(await originOf(trx, route, driver, event.at)) };
   routes.set(replaceStop(route, { ...stop, problems: stop.problems.with(-1, kept) }));
 }
 

@@ -2,13 +2,13 @@ import { randomInt } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import { dateIn } from '#domain/calendar';
-import { punctualityOf, withLiveEtas } from '#domain/schedule';
+import { punctualityOf } from '#domain/schedule';
 import { countStopsByStatus, isStopAhead } from '#domain/states';
 import { getOrganization } from '../accounts/organization.js';
 import { pageOf } from '../paging.js';
 import { currentRouteIds } from './current.js';
 import { loadRoutes, routesWithIds } from './load.js';
-import { withoutInternals } from './read.js';
+import { presentRoute } from './read.js';
 
 // Lateness moves with the clock. The spread keeps a fleet's routes from falling due together.
 const lifetimeMs = () => randomInt(20_000, 60_000);
@@ -21,8 +21,7 @@ const STAMP = [
 ];
 
 function summaryOf(route) {
-  // Also for a van that should have left and has not.
-  const { stops, ...summary } = withLiveEtas(withoutInternals(route), Date.now());
+  const { stops, ...summary } = presentRoute(route);
   const isAtRisk = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
   return {
     ...summary,

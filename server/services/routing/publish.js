@@ -5,6 +5,7 @@ import { refuseClash } from './availability.js';
 import { departureOf, withCurrentRecords } from './drafts.js';
 import { addHolder } from './holders.js';
 import { loadRoute } from './load.js';
+import { rememberVan } from './origin.js';
 import { dropLapsedReasons } from './plans.js';
 import { saveEdit } from './save.js';
 import { loadUsableVehicles, refuseOverload } from './vehicles.js';
@@ -67,6 +68,7 @@ export const changeRoute = (db, orgId, id, { driverId, vehicleId, startTime, dep
       if (changed.vehicle !== route.vehicle) refuseOverload(changed);
       await refuseClash(trx, route, changed);
       await addHolder(trx, id, changed.driverId);
+      if (changed.vehicle !== route.vehicle) await rememberVan(trx, route);
     }
     await saveEdit(trx, route, changed);
     await dropLapsedReasons(trx, orgId);

@@ -3,7 +3,7 @@ import { isOfficeRole } from '#domain/states';
 import { pageOf } from '../paging.js';
 import { loadRoute, routeFromRow, routeNotFound, routesOf, withStops } from './load.js';
 
-export const withoutInternals = ({ revision, timezone, serviceMinutes, ...route }) => ({
+const withoutInternals = ({ revision, timezone, serviceMinutes, ...route }) => ({
   ...route,
   driverId: route.driver?.id ?? null,
 });

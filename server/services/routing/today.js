@@ -1,3 +1,4 @@
+import { hash } from 'node:crypto';
 import { inBatches } from '../../config/rows.js';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
 import { vehicleRows } from '../records/rows.js';
@@ -38,8 +39,17 @@ export const outlineReader = (db) =>
     return drivers.map(({ id }) => outlines.get(id));
   });
 
-export async function wholeDay(db, outline) {
-  const routes = (await withStops(db, outline.routes)).map(presentRoute);
-  for (const route of routes) route.stops = await withRecentRecipients(db, route.stops);
+/** Changes with anything stored for the route, and after a restore, which can repeat a revision. */
+const tagOfRoute = (route, { restoreId }) =>
+  hash('sha1', JSON.stringify([route, restoreId]), 'base64url').slice(0, 11);
+
+/** A route whose tag is among `knownTags` is just `{ id, tag, unchanged }`, and is not read. */
+export async function wholeDay(db, outline, knownTags) {
+  const tagged = outline.routes.map((route) => ({ ...route, tag: tagOfRoute(route, outline) }));
+  const unknown = tagged.filter(({ tag }) => !knownTags.includes(tag));
+  const whole = new Map();
+  for (const route of (await withStops(db, unknown)).map(presentRoute))
+    whole.set(route.id, { ...route, stops: await withRecentRecipients(db, route.stops) });
+  const routes = tagged.map(({ id, tag }) => whole.get(id) ?? { id, tag, unchanged: true });
   return { ...outline, routes };
 }

@@ -48,6 +48,15 @@ test('a proof names the driver who sent it, not the one who has the route by the
   );
 });
 
+test('a proof names the van that the route had when it was signed', async () => {
+  const { office, driver, vehicles, route, stops, reread } = await server.onTheRoad();
+  const offline = proof(stops[0], { at: new Date(Date.now() - 60_000).toISOString() });
+  await office.patch(`/routes/${route.id}`, { vehicleId: vehicles[1].id });
+  await perform(driver, offline, proof(stops[1]));
+  const plates = (await reread(route)).stops.map(({ pod }) => pod?.plate);
+  assert.deepEqual(plates, ['VAN-1', 'VAN-2', undefined]);
+});
+
 test("an earlier holder is sent their own proofs, and nothing of the next driver's", async () => {
   const { office, drivers, route, stops, reread } = await server.onTheRoad();
   await handOver(office, route, drivers[1]);

@@ -129,3 +129,31 @@ test('the overview counts stops without sending them, and keeps up with each cha
   assert.deepEqual([counts.delivered, counts.exception, counts.pending], [1, 1, 1]);
   assert.equal(status, 'in_progress');
 });
+
+test("yesterday's route stays for as long as its closed shop can be delivered", async () => {
+  const bakery = await server.bakery();
+  const { office, driver } = bakery;
+  const route = await publishOn(bakery, -1);
+  const listed = async () => [
+    idsOf((await driver.get('/routes/today')).routes),
+    idsOf((await office.get('/routes/overview')).items),
+  ];
+  await perform(driver, report(route.stops[0]));
+  assert.deepEqual(await listed(), [[route.id], [route.id]]);
+  await perform(driver, proof(route.stops[0]));
+  assert.deepEqual(await listed(), [[], []]);
+});
+
+test('a route that the phone knows is not sent again until it changes', async () => {
+  const bakery = await server.bakery();
+  const { driver } = bakery;
+  const [old, current] = [await publishOn(bakery, -5), await publishOn(bakery, 0)];
+  const tags = (await driver.get('/routes/today')).routes.map(({ tag }) => tag);
+  await perform(driver, proof(current.stops[0]));
+
+  const reply = await fetchAs(driver, '/routes/today', { 'known-routes': tags.join() });
+  const { routes } = await reply.json();
+  assert.deepEqual(routes[0], { id: old.id, tag: tags[0], unchanged: true });
+  assert.equal(routes[1].stops[0].status, 'delivered');
+  assert.match(reply.headers.get('vary'), /Known-Routes/);
+});

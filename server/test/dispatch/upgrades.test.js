@@ -64,6 +64,7 @@ test('a released proof is given the driver who uploaded it, though the route has
     stop.id === pod.stopId ? { ...stop, pod: released, pods: [released] } : stop,
   );
   await db.raw('drop index stops_halted');
+  await db.schema.dropTable('former_vans');
 
   await fillInOrigins(db);
   const [migrated] = (await reread(route)).stops;

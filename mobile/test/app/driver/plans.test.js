@@ -4,9 +4,14 @@ import { dayLabel, leadingRoute } from '../../../src/screens/driver/today/routeD
 
 const { utcOffsets } = sampleRoute();
 const route = (day, status, startAt = `2027-03-0${day}T03:00:00Z`) => ({
-  ...{ status, startAt, utcOffsets },
+  status,
+  startAt,
+  utcOffsets,
+  stops: [{ status: status === 'completed' ? 'delivered' : 'pending' }],
   date: `2027-03-0${day}`,
 });
+const withClosedShop = (day) => ({ ...route(day, 'completed'), stops: [{ status: 'exception' }] });
+const WEEK_LATER = toMillis('2027-03-08T09:00:00Z');
 const DAWN = toMillis('2027-03-02T03:00:00Z');
 const EVENING = toMillis('2027-03-02T20:00:00Z');
 
@@ -15,6 +20,19 @@ test.each([
   ['the one under way before a second trip', DAWN, route(2, 'in_progress'), route(2, 'published')],
   ["an unfinished one before tomorrow's", DAWN, route(1, 'in_progress'), route(3, 'published')],
   ["today's finished one before tomorrow's", DAWN, route(2, 'completed'), route(3, 'published')],
+  [
+    "yesterday's with a closed shop before tomorrow's",
+    DAWN,
+    withClosedShop(1),
+    route(3, 'published'),
+  ],
+  [
+    "today's finished one before an old one",
+    WEEK_LATER,
+    route(8, 'completed'),
+    route(2, 'in_progress'),
+  ],
+  ['the later of two old ones', WEEK_LATER, route(4, 'published'), route(2, 'published')],
   [
     "tomorrow's when it leaves tonight",
     EVENING,

@@ -1,6 +1,7 @@
 // The small pieces with which every office screen describes a route.
 import { formatAge, formatDate, formatMinutes, dayOfStart } from '@bakery/domain/clock';
 import { exceeds } from '@bakery/domain/loads';
+import { progressOf } from '@bakery/domain/states';
 import { StyleSheet, View } from 'react-native';
 import { Badge } from '../../../components/Badge';
 import { InfoRow } from '../../../components/Card';
@@ -62,8 +63,9 @@ export function PositionAge({ position }) {
 }
 
 /** `counts` is `countStopsByStatus`'s result. */
-export function StopProgress({ counts: { pending, arrived, delivered, failed, exception } }) {
-  const total = pending + arrived + delivered + failed + exception;
+export function StopProgress({ counts }) {
+  const { delivered, failed, exception } = counts;
+  const total = progressOf(counts).due;
   const parts = [
     `${delivered} of ${total} delivered`,
     failed > 0 && `${failed} failed`,

@@ -1,4 +1,4 @@
-import { formatInstant } from '@bakery/domain/clock';
+import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/clock';
 import { greatCircleKm } from '@bakery/domain/travel';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
@@ -17,7 +17,7 @@ function placeLabel(pod, store) {
   return `${formatPlace(pod)}, ${distance} from the store`;
 }
 
-/** Who signed, and the images. `inFull` adds both clocks and the place. */
+/** Who signed, who delivered, and the images. `inFull` adds both clocks and the place. */
 export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
   const image = (key, name, signature) => (
     <StoredImage
@@ -37,15 +37,23 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
       <InfoRow icon={pod.unattended ? 'key-outline' : 'draw-pen'} tone="text">
         {isRepeat ? `Another proof. ${signer}` : signer}
       </InfoRow>
+      <InfoRow icon="truck-outline">{`Delivered by ${pod.driverName}, ${pod.plate}`}</InfoRow>
+      {pod.doubtedTime && (
+        <InfoRow icon="clock-alert-outline" tone="warning">
+          {DOUBTED_TIME_REMARK}
+        </InfoRow>
+      )}
       <Row wrap>
         {image(pod.signatureKey, 'Signature', true)}
         {pod.photoKeys.map((key, index) => image(key, `Photo ${index + 1}`))}
       </Row>
       {inFull && (
         <>
-          <InfoRow icon="cellphone">
-            {`Phone's time: ${formatInstant(pod.capturedAt, utcOffsets)}`}
-          </InfoRow>
+          {!pod.doubtedTime && (
+            <InfoRow icon="cellphone">
+              {`Phone's time: ${formatInstant(pod.capturedAt, utcOffsets)}`}
+            </InfoRow>
+          )}
           <InfoRow icon="server">
             {`Reached the server: ${formatInstant(pod.receivedAt, utcOffsets)}`}
           </InfoRow>

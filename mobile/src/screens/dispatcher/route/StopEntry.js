@@ -26,6 +26,7 @@ const ENDINGS = {
 
 function timeLabel(stop, utcOffsets) {
   const at = (instant) => clockTime(instant, utcOffsets);
+  if (stop.closure && !stop.pod) return `Closed ${at(stop.closure.at)}`;
   if (stop.status === 'arrived') return `Arrived ${at(stop.arrivedAt)}`;
   return isStopAhead(stop)
     ? `ETA ${at(stop.etaAt)}`
@@ -88,11 +89,11 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
           <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} />
         </Touchable>
         {stop.closure && <Closure {...{ stop, utcOffsets }} />}
-        {stop.problems.map(({ id, type, status, note, reportedAt }) => (
+        {stop.problems.map(({ id, type, status, note, reportedAt, driverName }) => (
           <Choice
             key={id}
             icon={PROBLEMS[type].icon}
-            title={`${PROBLEMS[type].label}, ${clockTime(reportedAt, utcOffsets)}`}
+            title={`${PROBLEMS[type].label}, ${clockTime(reportedAt, utcOffsets)}, by ${driverName}`}
             detail={note}
             warning={status === 'open' ? 'Not resolved yet' : null}
             onPress={() => navigation.navigate('ExceptionDetail', { exceptionId: id })}

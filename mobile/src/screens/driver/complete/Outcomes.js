@@ -1,6 +1,6 @@
 import { clockTime } from '@bakery/domain/clock';
 import { isNothingAccepted } from '@bakery/domain/outcomes';
-import { countStopsByStatus, isStopAhead } from '@bakery/domain/states';
+import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/states';
 import { statusLabel, statusTone } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
@@ -46,7 +46,7 @@ export function Outcomes({ route }) {
   const byStatus = countStopsByStatus(route.stops);
   const unaccepted = route.stops.filter(({ lines }) => isNothingAccepted(lines)).length;
   const counts = { ...byStatus, delivered: byStatus.delivered - unaccepted };
-  const due = route.stops.length - counts.rescheduled;
+  const { due } = progressOf(counts);
   const ahead = route.stops.filter(isStopAhead).length;
   const isClean = counts.delivered === due;
   const details = [

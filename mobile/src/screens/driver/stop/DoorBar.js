@@ -39,9 +39,9 @@ export function DoorBar({ route, stop }) {
   const now = useNow();
   const directions = useNavigateButton(stop);
 
-  // Whoever scans or signs has arrived, so that takes no tap of its own.
+  // Whoever scans or signs has arrived, so that takes no tap of its own. A return visit too.
   const atDoor = useAction(async (screen) => {
-    if (stop.status === 'pending') {
+    if (!stop.arrivedAt) {
       if (!(await mayStart(route, now))) return;
       await recordEvents([{ type: 'arrived', ...addressOf(stop) }]);
     }

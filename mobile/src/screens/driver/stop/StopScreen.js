@@ -1,3 +1,4 @@
+import { clockTime } from '@bakery/domain/clock';
 import { isStopAhead, isStopOpen } from '@bakery/domain/states';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
@@ -18,9 +19,11 @@ import { DoorBar } from './DoorBar';
 import { JustDelivered, ProofSummary, Reports } from './StopHistory';
 import { StopGoods } from './StopGoods';
 import { StoreNotes } from './StoreNotes';
+import { UndoArrival } from './UndoArrival';
 
 function WhereAndWhen({ route, stopId }) {
   const stop = useLiveRoute(route).stops.find(({ id }) => id === stopId);
+  const arrival = stop.arrivedAt ? ` · arrived ${clockTime(stop.arrivedAt, route.utcOffsets)}` : '';
   return (
     <Section>
       <InfoRow icon="map-marker-outline" variant="large" tone="text">
@@ -30,9 +33,10 @@ function WhereAndWhen({ route, stopId }) {
         <StopTiming stop={stop} utcOffsets={route.utcOffsets} />
       ) : (
         <InfoRow icon="clock-outline" variant="body">
-          {`Window ${windowLabel(stop.store)}`}
+          {`Window ${windowLabel(stop.store)}${arrival}`}
         </InfoRow>
       )}
+      {stop.arrivedAt && isStopOpen(stop) && <UndoArrival stop={stop} />}
     </Section>
   );
 }

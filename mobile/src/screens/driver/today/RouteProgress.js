@@ -1,5 +1,5 @@
 import { punctualityOf } from '@bakery/domain/schedule';
-import { isStopAhead } from '@bakery/domain/states';
+import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/states';
 import { InfoRow } from '../../../components/Card';
 import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
@@ -9,7 +9,7 @@ import { Text } from '../../../components/Text';
 /** The stop list's heading. It warns of trouble that lies further down than the driver has scrolled. */
 export function RouteProgress({ route: { stops, status } }) {
   const ahead = stops.filter(isStopAhead);
-  const done = stops.length - ahead.length;
+  const { done, due } = progressOf(countStopsByStatus(stops));
   const countWith = (kind) => ahead.filter((stop) => punctualityOf(stop) === kind).length;
   const [late, atRisk] = [countWith('late'), countWith('atRisk')];
   const warnings = [
@@ -22,9 +22,7 @@ export function RouteProgress({ route: { stops, status } }) {
     <Column>
       <Row spread wrap>
         <Text variant="section" role="heading" aria-level={2}>
-          {hasBegun
-            ? `${done} of ${countOf(stops.length, 'stop')} done`
-            : countOf(stops.length, 'stop')}
+          {hasBegun ? `${done} of ${countOf(due, 'stop')} done` : countOf(due, 'stop')}
         </Text>
         {warnings.length > 0 && (
           <InfoRow icon="clock-alert-outline" tone={late > 0 ? 'error' : 'warning'} bold>
@@ -32,7 +30,7 @@ export function RouteProgress({ route: { stops, status } }) {
           </InfoRow>
         )}
       </Row>
-      {hasBegun && <ProgressBar label="Stops done" fraction={done / stops.length} />}
+      {hasBegun && due > 0 && <ProgressBar label="Stops done" fraction={done / due} />}
     </Column>
   );
 }

@@ -1,25 +1,41 @@
 import { formatDate } from '@bakery/domain/clock';
 import { useState } from 'react';
 import { Banner } from '../../../components/Banner';
+import { Button } from '../../../components/Button';
 import { ChipGroup } from '../../../components/Chips';
+import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { useNow, useToday } from '../../../context/queue';
 import { Notices } from '../parts/Notices';
 import { NO_DELIVERIES, NoRoute } from './NoRoute';
-import { dayLabel, hasWorkToday, leadingRoute } from './routeDays';
+import { dayLabel, hasWorkToday, isOld, leadingRoute } from './routeDays';
 import { RouteOverview } from './RouteOverview';
 
-function RoutePicker({ routes, value, onChange }) {
+/** Old routes wait behind one button, so that they never push the next stop off the screen. */
+function RoutePicker({ routes, atHand, value, onChange }) {
   const now = useNow();
+  const [showsAll, setShowsAll] = useState(false);
+  const hidden = showsAll ? 0 : routes.length - atHand.length;
   const sharesDate = (route) =>
     routes.some((other) => other !== route && other.date === route.date);
-  const options = routes.map((route) => ({
+  const options = (showsAll ? routes : atHand).map((route) => ({
     value: route.id,
     label: sharesDate(route)
       ? `${dayLabel(route, now)}, ${route.startTime}, ${route.vehicle.plate}`
       : dayLabel(route, now),
   }));
-  return <ChipGroup label="Route" {...{ options, value, onChange }} />;
+  return (
+    <>
+      {options.length > 1 && (
+        <ChipGroup label="Route" options={options} value={value} onChange={onChange} />
+      )}
+      {hidden > 0 && (
+        <Button mode="text" icon="history" onPress={() => setShowsAll(true)}>
+          {`Show ${countOf(hidden, 'older route')}`}
+        </Button>
+      )}
+    </>
+  );
 }
 
 export function TodayScreen() {
@@ -37,11 +53,12 @@ export function TodayScreen() {
       </Screen>
     );
   }
+  const atHand = routes.filter((other) => other === route || !isOld(other, now));
   return (
     <RouteOverview key={route.id} route={route}>
-      <Notices routes={routes} />
-      {!hasWorkToday(routes, now) && <Banner icon="calendar-blank-outline" title={NO_DELIVERIES} />}
-      {routes.length > 1 && <RoutePicker routes={routes} value={route.id} onChange={setChosenId} />}
+      <Notices routes={atHand} />
+      {!hasWorkToday(atHand, now) && <Banner icon="calendar-blank-outline" title={NO_DELIVERIES} />}
+      <RoutePicker routes={routes} atHand={atHand} value={route.id} onChange={setChosenId} />
     </RouteOverview>
   );
 }

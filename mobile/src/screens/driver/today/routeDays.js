@@ -1,4 +1,5 @@
 import { addDays, formatDate, localDate, MINUTE, toMillis } from '@bakery/domain/clock';
+import { isStopOpen } from '@bakery/domain/states';
 
 const DUE_WITHIN = 4 * 60 * MINUTE;
 
@@ -6,6 +7,11 @@ const DUE_WITHIN = 4 * 60 * MINUTE;
 const todayOf = (route, now) => localDate(now, route.utcOffsets);
 
 const isForToday = (route, now) => route.date === todayOf(route, now);
+
+/** From before yesterday: forgotten, most likely, and not what the driver came for. */
+export const isOld = (route, now) => route.date < addDays(todayOf(route, now), -1);
+
+const hasGoodsLeft = (route) => route.stops.some(isStopOpen);
 
 /** A later day's route that nobody has started, unless it sets off this evening. */
 export const isFarAhead = (route, now) =>
@@ -15,12 +21,12 @@ export const isFarAhead = (route, now) =>
 
 export const hasWorkToday = (routes, now) =>
   routes.some(
-    (route) => isForToday(route, now) || (route.status !== 'completed' && !isFarAhead(route, now)),
+    (route) => isForToday(route, now) || (hasGoodsLeft(route) && !isFarAhead(route, now)),
   );
 
 export function dayWord(route, now) {
   const today = todayOf(route, now);
-  if (route.date < today) return route.status === 'completed' ? 'Earlier' : 'Unfinished';
+  if (route.date < today) return hasGoodsLeft(route) ? 'Unfinished' : 'Earlier';
   if (route.date === today) return 'Today';
   return route.date === addDays(today, 1) ? 'Tomorrow' : 'Later';
 }
@@ -31,14 +37,16 @@ export const dayLabel = (route, now) => `${dayWord(route, now)}, ${formatDate(ro
 /** The route that the driver most likely means, or undefined when there is none. */
 export function leadingRoute(routes, now) {
   const isEarlier = (route) => route.date < todayOf(route, now);
+  const inTurn = [...routes].sort((a, b) => toMillis(a.startAt) - toMillis(b.startAt));
+  const latestEarlier = inTurn.findLast(isEarlier);
   const preferences = [
     (route) => route.status === 'in_progress' && !isEarlier(route),
     (route) => route.status === 'published' && !isEarlier(route) && !isFarAhead(route, now),
-    (route) => route.status !== 'completed' && isEarlier(route),
+    (route) => route.status !== 'completed' && isEarlier(route) && !isOld(route, now),
     (route) => isForToday(route, now),
+    (route) => hasGoodsLeft(route) && isEarlier(route) && !isOld(route, now),
     (route) => !isEarlier(route),
-    () => true,
+    (route) => route === latestEarlier,
   ];
-  const inTurn = [...routes].sort((a, b) => toMillis(a.startAt) - toMillis(b.startAt));
   return preferences.map((isPreferred) => inTurn.find(isPreferred)).find(Boolean);
 }
