@@ -1,7 +1,7 @@
 import { chromium } from '@playwright/test';
 import sharp from 'sharp';
 import { button, LAUNCH_OPTIONS, PHONE, shown } from './support/browser.js';
-import { allowCamera, denyCamera, installCamera } from './support/camera.js';
+import { allowCamera, denyCamera, installCamera, scanLabel } from './support/camera.js';
 import {
   addPhoto,
   drawStroke,
@@ -215,4 +215,33 @@ test('on an insecure address Scan says why there is no camera, and the stop can 
   } finally {
     await browser.close();
   }
+});
+
+test('Scan takes the wake lock again after the page was hidden, and sounds on a muted iPhone', async ({
+  page,
+  night,
+}) => {
+  await installCamera(page);
+  await page.addInitScript(() => {
+    window.locks = [];
+    navigator.audioSession = { type: 'auto' };
+    navigator.wakeLock.request = async () => {
+      const lock = { released: false, release: () => (lock.released = true) };
+      window.locks.push(lock);
+      return lock;
+    };
+  });
+  const released = () => page.evaluate(() => window.locks.map((lock) => lock.released));
+  const { stop } = await openScan(page, await night.publish(NIGHT));
+  await expect.poll(released).toEqual([false]);
+  await page.evaluate(() => {
+    window.locks[0].release();
+    document.dispatchEvent(new Event('visibilitychange'));
+  });
+  await expect.poll(released).toEqual([true, false]);
+
+  await scanLabel(page, stop.lines[0].sku);
+  expect(await page.evaluate(() => navigator.audioSession.type)).toBe('playback');
+  await button(page, 'Continue to proof').click();
+  await expect.poll(released).toEqual([true, true]);
 });

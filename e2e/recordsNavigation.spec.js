@@ -1,6 +1,6 @@
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import { expect, test } from './support/fixtures.js';
-import { accessibilityFaults } from './support/layoutChecks.js';
+import { accessibilityFaults, clippedText } from './support/layoutChecks.js';
 import { answer, card, field, heading, openSection, searchBox } from './support/office.js';
 
 const ADDRESSES = {
@@ -121,4 +121,16 @@ test('an address that leads nowhere never leaves a blank screen', async ({
   await expect(shown(page, /^Today, \w+ \d+ \w+$/)).toBeVisible();
   await page.goto(`${office.url}/app/nowhere`);
   await expect(heading(page, 'Dashboard')).toBeVisible();
+});
+
+test("the office's tabs are whole on a small phone, with double-size text too", async ({
+  night,
+  newDevice,
+}) => {
+  const page = await newDevice({ ...PHONE, viewport: { width: 320, height: 640 } });
+  await signIn(page, (await night.enter()).office, 'more');
+  const label = page.getByRole('tab', { name: 'Dashboard' }).getByText('Dashboard');
+  expect((await label.boundingBox()).height).toBeLessThan(20);
+  for (const scale of [1, 2]) expect(await clippedText(page, scale)).toEqual([]);
+  await page.screenshot({ path: '/tmp/phones-office.png' });
 });

@@ -1,11 +1,14 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { useContext } from 'react';
-import { View } from 'react-native';
+import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles } from '../context/theme';
 import { Button } from './Button';
-import { Column, Row } from './Layout';
+import { Row } from './Layout';
 import { contentStyle } from './Screen';
+
+// With large text, what stands above the buttons scrolls, or the bar would leave the screen no room.
+const SHARE_ABOVE_BUTTONS = 0.25;
 
 /**
  * A screen's sticky footer. `primary` and `secondary` are a Button's props plus its `label`, at
@@ -16,6 +19,7 @@ export function ActionBar({ primary, secondary, width, children }) {
   const { bottom } = useSafeAreaInsets();
   // A tab bar below has already made room for the home bar.
   const paddingBottom = useContext(BottomTabBarHeightContext) > 0 ? 0 : bottom;
+  const maxHeight = useWindowDimensions().height * SHARE_ABOVE_BUTTONS;
   const button = ({ label, ...props }, mode, flexGrow) => (
     <Button main mode={mode} style={{ flexGrow }} {...props}>
       {label}
@@ -23,15 +27,25 @@ export function ActionBar({ primary, secondary, width, children }) {
   );
   return (
     <View style={[styles.bar, { paddingBottom }]}>
-      <Column style={[contentStyle(width), styles.content]}>
-        {children}
-        {Boolean(primary || secondary) && (
+      {primary || secondary ? (
+        <View style={[contentStyle(width), styles.withButtons]}>
+          <ScrollView
+            keyboardShouldPersistTaps="handled"
+            style={{ maxHeight }}
+            contentContainerStyle={styles.content}
+          >
+            {children}
+            {/* Makes a gap only below children that show something. */}
+            <View />
+          </ScrollView>
           <Row wrap gap={12}>
             {secondary && button(secondary, 'outlined', 1)}
             {primary && button(primary, 'filled', 4)}
           </Row>
-        )}
-      </Column>
+        </View>
+      ) : (
+        <View style={[contentStyle(width), styles.content]}>{children}</View>
+      )}
     </View>
   );
 }
@@ -39,4 +53,5 @@ export function ActionBar({ primary, secondary, width, children }) {
 const useStyles = makeStyles((colors) => ({
   bar: { backgroundColor: colors.surface, borderTopWidth: 1, borderTopColor: colors.border },
   content: { gap: 8 },
+  withButtons: { gap: 0 },
 }));
