@@ -132,5 +132,4 @@ test("the office's tabs are whole on a small phone, with double-size text too", 
   const label = page.getByRole('tab', { name: 'Dashboard' }).getByText('Dashboard');
   expect((await label.boundingBox()).height).toBeLessThan(20);
   for (const scale of [1, 2]) expect(await clippedText(page, scale)).toEqual([]);
-  await page.screenshot({ path: '/tmp/phones-office.png' });
 });

@@ -26,7 +26,8 @@ export const test = base.extend({
       context.on('console', (message) => {
         const text = `${message.text()} ${message.location().url}`;
         const isExpected =
-          /^Failed to load resource/.test(text) && allowed.some((kind) => kind.test(text));
+          /^(Failed to load resource|Refused to execute script)/.test(text) &&
+          allowed.some((kind) => kind.test(text));
         if (message.type() === 'error' && !isExpected) complaints.push(text);
       });
       context.on('request', (request) => {

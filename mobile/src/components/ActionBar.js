@@ -1,14 +1,11 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { useContext } from 'react';
-import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles } from '../context/theme';
 import { Button } from './Button';
 import { Row } from './Layout';
-import { contentStyle } from './Screen';
-
-// With large text, what stands above the buttons scrolls, or the bar would leave the screen no room.
-const SHARE_ABOVE_BUTTONS = 0.25;
+import { contentStyle, useBarTextHeight } from './Screen';
 
 /**
  * A screen's sticky footer. `primary` and `secondary` are a Button's props plus its `label`, at
@@ -19,7 +16,7 @@ export function ActionBar({ primary, secondary, width, children }) {
   const { bottom } = useSafeAreaInsets();
   // A tab bar below has already made room for the home bar.
   const paddingBottom = useContext(BottomTabBarHeightContext) > 0 ? 0 : bottom;
-  const maxHeight = useWindowDimensions().height * SHARE_ABOVE_BUTTONS;
+  const maxHeight = useBarTextHeight();
   const button = ({ label, ...props }, mode, flexGrow) => (
     <Button main mode={mode} style={{ flexGrow }} {...props}>
       {label}

@@ -1,8 +1,14 @@
-import { KeyboardAvoidingView, Platform, ScrollView, View } from 'react-native';
+import {
+  KeyboardAvoidingView,
+  Platform,
+  ScrollView,
+  useWindowDimensions,
+  View,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles } from '../context/theme';
 import { IconButton } from './Button';
-import { Column, Row } from './Layout';
+import { Row } from './Layout';
 import { Text } from './Text';
 
 const READING_WIDTH = 760;
@@ -17,15 +23,17 @@ export const contentStyle = (width = READING_WIDTH) => ({
   gap: 12,
 });
 
+/** The most that text in a header or footer may take. Past it, large text scrolls within its bar. */
+export const useBarTextHeight = () => useWindowDimensions().height / 4;
+
 function Header({ title, subtitle, onBack, actions }) {
+  const styles = useStyles();
   const { top } = useSafeAreaInsets();
+  const maxHeight = useBarTextHeight();
   return (
-    <Row
-      gap={4}
-      style={[useStyles().header, { paddingTop: top + 6, paddingLeft: onBack ? 4 : 16 }]}
-    >
+    <Row gap={4} style={[styles.header, { paddingTop: top + 6, paddingLeft: onBack ? 4 : 16 }]}>
       {onBack && <IconButton icon="arrow-left" label="Back" onPress={onBack} />}
-      <Column grow gap={0}>
+      <ScrollView style={[styles.fill, { maxHeight }]}>
         <Text variant={onBack ? 'lead' : 'title'} role="heading" maxFontSizeMultiplier={1.4}>
           {title}
         </Text>
@@ -34,7 +42,7 @@ function Header({ title, subtitle, onBack, actions }) {
             {subtitle}
           </Text>
         )}
-      </Column>
+      </ScrollView>
       {actions}
     </Row>
   );
