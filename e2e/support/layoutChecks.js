@@ -47,9 +47,13 @@ async function findClippedText({ scale, font }) {
     sizes.forEach(({ element, inline }) => Object.assign(element.style, inline));
   await new Promise(requestAnimationFrame);
 
-  function isClipped(text) {
+  // Word by word, since the space at the end of a line may hang over the edge unseen.
+  const isClipped = (text) => [...text.data.matchAll(/\S+/g)].some((word) => isCut(text, word));
+
+  function isCut(text, { 0: word, index }) {
     const range = document.createRange();
-    range.selectNode(text);
+    range.setStart(text, index);
+    range.setEnd(text, index + word.length);
     const box = range.getBoundingClientRect();
     let canScrollTo = false;
     for (let frame = text.parentElement; frame; frame = frame.parentElement) {
