@@ -51,6 +51,32 @@ test('optimizing shows progress, and publishing hands the route to its driver', 
   expect((await bakery.drivers[1].get('/routes/today')).routes[0].stops).toHaveLength(3);
 });
 
+test('a reload keeps the reasons and the unticked van, and the time shown is the one published', async ({
+  page,
+  server,
+}) => {
+  const bakery = await tomorrowsBakery(server, {
+    shops: shopsOf(10, 80),
+    vans: [{ capacityKg: '50' }, {}],
+  });
+  await openPlanner(page, bakery);
+  await page.getByRole('checkbox', { name: 'VAN-2' }).click();
+  await button(page, 'Optimize').click();
+  await expect(group(page, 'VAN-1')).toContainText('Draft');
+
+  await page.reload();
+  await expect(group(page, 'Shop 2')).toContainText(/04:00–06:00.*Too big.*VAN-2 could take it/);
+  await button(page, 'Vans and depot').click();
+  await expect(page.getByRole('checkbox', { name: 'VAN-2' })).not.toBeChecked();
+
+  await field(page, 'Start time').fill('03:00');
+  await expect(shown(page, '1 draft was planned for another start time')).toBeVisible();
+  await button(page, 'Publish 1 route').click();
+  await answer(page, 'Publish anyway');
+  await expect(group(page, 'VAN-1')).toContainText(/Published.*from 03:00/);
+  expect(await routesOf(bakery)).toMatchObject([{ startTime: '03:00', status: 'published' }]);
+});
+
 test('a late-evening start is the day before, and the depot can be another', async ({
   page,
   server,
@@ -139,6 +165,8 @@ test('an idle van gets an empty draft, with another driver, which can be discard
 
   await button(page, 'Actions for VAN-2').click();
   await choose(page, 'Discard the draft');
+  await expect(shown(page, '1 order becomes unplanned.')).toBeVisible();
+  await answer(page, 'Discard it');
   await expect(card(page, 'Unplanned (1)')).toBeVisible();
   expect(await routesOf(bakery)).toHaveLength(1);
 });

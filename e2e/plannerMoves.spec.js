@@ -1,13 +1,19 @@
 import { perform, proof, routeEvent } from '../server/test/dispatch/bakery.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
-import { expectAccessible, group, publishedRoute, tomorrowsBakery } from './support/dispatch.js';
+import {
+  choose,
+  expectAccessible,
+  group,
+  publishedRoute,
+  tomorrowsBakery,
+} from './support/dispatch.js';
 import { expect, test } from './support/fixtures.js';
 import { answer, card } from './support/office.js';
 import {
+  creep,
   dragPast,
   expectPlan,
   fingerOn,
-  flick,
   lift,
   mouseOn,
   move,
@@ -72,7 +78,7 @@ test('a long plan starts folded, and a stop held at the edge scrolls to a folded
   const held = await lift(page, 'Shop 10', mouse);
   const edge = { x: held.x, y: (await button(page, 'Optimize').boundingBox()).y - 30 };
   await sweep(page, mouse, held, edge.y - 40);
-  await flick(page, { ...edge, y: edge.y - 40 }, edge.y);
+  await creep(page, { ...edge, y: edge.y - 40 }, edge.y);
   await expect(card(page, 'Unplanned')).toBeInViewport({ ratio: 1 });
   const above = { x: edge.x, y: edge.y - 300 };
   await sweep(page, mouse, edge, above.y);
@@ -160,6 +166,55 @@ test('a move keeps a stop that a colleague has just added', async ({ page, serve
 
   await expect(shown(page, 'Unplanned (0)')).toBeVisible();
   await expectPlan(page, ['VAN-1', 'Shop 2', 'Shop 1', 'Shop 3']);
+});
+
+test("a move that clashes with a colleague's says so, and undoes nothing", async ({
+  page,
+  server,
+  guard,
+}) => {
+  guard.allow(/412|404/);
+  const bakery = await tomorrowsBakery(server);
+  const route = await bakery.draft(0, [0, 1]);
+  await openPlanner(page, bakery);
+  const overtake = async (request) => {
+    await bakery.arrange(route, [0, 2]);
+    await request.continue();
+  };
+  await page.route('**/routes/*/stops', overtake, { times: 1 });
+
+  await move(page, 'Shop 2', 'Move up');
+  await expect(page.getByRole('alert')).toContainText('Someone else has just changed VAN-1');
+  await expectPlan(page, ['VAN-1', 'Shop 1', 'Shop 3', 'Shop 2']);
+
+  await button(page, 'Move Shop 3').click();
+  await bakery.optimize();
+  await page.getByRole('button', { name: 'Move up' }).click();
+  await expect(page.getByRole('alert')).toContainText('someone has optimized that day again');
+});
+
+test('the menu says what each van would make of an order, and a route changes its van', async ({
+  page,
+  server,
+}) => {
+  const early = [10, 20].map((km) => ({ km, windowEnd: '05:00' }));
+  const shops = [...early, { km: 15, windowStart: '06:00', windowEnd: '07:30' }, { km: 5 }];
+  const bakery = await tomorrowsBakery(server, { shops, vans: [{}, {}, {}] });
+  await bakery.publish(0, [0, 1]);
+  await bakery.publish(1, [3]);
+  await openPlanner(page, bakery);
+
+  await move(page, 'Shop 3', /^Move to VAN-1.*Adds 5 min · Nobody turns late/);
+  await expectPlan(page, ['VAN-1', 'Shop 1', 'Shop 2', 'Shop 3', 'VAN-2', 'Shop 4']);
+  await move(page, 'Shop 4', 'Take off the route');
+  await expect(group(page, 'VAN-2')).toContainText('Emptied');
+  await move(page, 'Shop 4', /^Move to VAN-2/);
+
+  await button(page, 'Actions for VAN-1').click();
+  await choose(page, 'Change the van');
+  await expect(page.getByRole('button', { name: /VAN-2 is on another route/ })).toBeDisabled();
+  await choose(page, /^VAN-3.*Free/);
+  await expect(group(page, 'VAN-3')).toContainText(/Driver 1.*3 stops/);
 });
 
 test('a move that cannot be saved says so, and the stop goes back', async ({

@@ -66,13 +66,10 @@ export async function dragPast(page, shop, target, pointer = mouseOn(page)) {
   await pointer.release();
 }
 
-/** Moves the held mouse at a hand's speed, however slow the machine: only then does a list scroll. */
-export async function flick(page, from, y) {
-  const session = await page.context().newCDPSession(page);
-  const mouse = { type: 'mouseMoved', button: 'left', buttons: 1, x: from.x };
-  const start = Date.now() / 1000;
-  for (let step = 1; step <= 12; step += 1) {
-    const point = { y: from.y + ((y - from.y) * step) / 12, timestamp: start + step / 100 };
-    await session.send('Input.dispatchMouseEvent', { ...mouse, ...point });
+/** Moves the held mouse as slowly as a careful hand: too slowly for a browser to see a velocity. */
+export async function creep(page, from, y) {
+  for (let step = 1; step <= 8; step += 1) {
+    await page.mouse.move(from.x, from.y + ((y - from.y) * step) / 8);
+    await page.evaluate(() => new Promise((resolve) => setTimeout(resolve, 120)));
   }
 }

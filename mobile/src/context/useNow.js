@@ -1,6 +1,9 @@
+import { isOfficeRole } from '@bakery/domain/states';
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
+import { useServerTime } from '../services/serverTime';
 import { useQueueState } from './queueState';
+import { useSession } from './session';
 
 const TICK_MS = 15_000;
 
@@ -35,6 +38,9 @@ function subscribe(listener) {
 
 /** Epoch milliseconds by the server's clock. */
 export function useNow() {
-  const offset = useQueueState((state) => state.clockOffset);
+  // A driver's queue stores its correction, to have it with no signal too.
+  const stored = useQueueState((state) => state.clockOffset);
+  const heard = useServerTime((state) => state.offset);
+  const offset = useSession(({ user }) => isOfficeRole(user?.role)) ? heard : stored;
   return useSyncExternalStore(subscribe, () => phoneTime) + offset;
 }

@@ -26,15 +26,25 @@ export const routesApi = {
   onDate: (date) => getAll('/routes', { date }),
   openOrders: (date) => getAll('/orders', { date, status: 'open' }),
   get: (id) => get(route(id)),
+  async getTagged(id) {
+    const reply = await http.get(route(id));
+    return { route: await replyOf(reply), tag: reply.headers.etag };
+  },
+  lastPlan: (date) => get('/routes/plan', { date }),
+  placements: async (params) => (await get('/routes/placements', params)).items,
+  availability: (id) => get(`${route(id)}/availability`),
   optimize: (request) => replyOf(http.post('/routes/optimize', request, PATIENT)),
   createDraft: (request) => post('/routes', request),
   discardDraft: (id) => replyOf(http.delete(route(id))),
-  setStops: (id, orderIds) => replyOf(http.put(`${route(id)}/stops`, { orderIds })),
+  addStop: (id, orderId) => post(`${route(id)}/stops`, { orderId }),
+  setStops: (id, orderIds, tag) =>
+    replyOf(http.put(`${route(id)}/stops`, { orderIds }, { headers: { 'If-Match': tag } })),
   publish: (id) => post(`${route(id)}/publish`, {}),
-  handOver: (id, driverId) => replyOf(http.patch(route(id), { driverId })),
+  change: (id, changes) => replyOf(http.patch(route(id), changes)),
 };
 
 export const stopsApi = {
+  attempts: (params) => getAll('/stops/attempts', params),
   close: (id, closing) => post(`${stop(id)}/close`, closing),
   receipt: async (id) =>
     (await http.get(`${stop(id)}/receipt`, { ...PATIENT, responseType: 'arraybuffer' })).data,

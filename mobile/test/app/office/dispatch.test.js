@@ -9,6 +9,7 @@ import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
 import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
 import { File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { Modal } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import ReorderableList from 'react-native-reorderable-list';
 import { SCREENS } from '../../../src/navigation/office/screens';
@@ -152,9 +153,12 @@ test('a drop in the planner sends the unfinished stops in their new order', asyn
 test('taking a stop off a van that has left asks first', async () => {
   const sent = open('Planner', { date: ROUTE.date });
   await press('Move Shop 3');
+  const menu = screen.UNSAFE_getByType(Modal);
   await press('Take off the route');
   expect(await screen.findByText(/^VAN-1 has already left with these goods/)).toBeOnTheScreen();
   expect(sent).toEqual([]);
+  // An iPhone drops a modal that replaces another, so the menu's own one asks.
+  expect(screen.UNSAFE_getByType(Modal)).toBe(menu);
 
   await press('Take it off');
   await waitFor(() => expect(sent).toEqual([['/routes/route-1/stops', { orderIds: ['order-2'] }]]));

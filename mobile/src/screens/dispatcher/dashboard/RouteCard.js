@@ -1,7 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { StatusBadge } from '../../../components/Badge';
 import { Card, InfoRow } from '../../../components/Card';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
@@ -11,6 +10,7 @@ import {
   LateBadges,
   NotSeenBadge,
   PositionAge,
+  RouteStatusBadge,
   StopProgress,
   Swatch,
 } from '../fleet/RouteFacts';
@@ -24,7 +24,7 @@ export const RouteCard = memo(function RouteCard({ route, position, color }) {
         <Text variant="section" tone="secondary" style={styles.plate}>
           {route.vehicle.plate}
         </Text>
-        <StatusBadge status={route.status} />
+        <RouteStatusBadge route={route} />
       </Row>
       <InfoRow icon="account-outline">{`${driverName(route)} · ${departureLabel(route)}`}</InfoRow>
       <StopProgress counts={route.counts} />

@@ -1,3 +1,4 @@
+import { isEmptied } from '@bakery/domain/route/onBoard';
 import { FlatList } from 'react-native';
 import { Column } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/MeasuredRow';
@@ -11,12 +12,15 @@ const GROUPS = {
   'in progress': ['in_progress'],
   planned: ['published', 'draft'],
   done: ['completed'],
+  emptied: ['emptied'],
 };
+
+const stateOf = ({ status, counts }) => (isEmptied(counts) ? 'emptied' : status);
 
 /** The route cards, with whatever else shares their column `above` and `below`. */
 export function RouteList({ fleet: { overview, routes, vans, colorOf }, above, below }) {
   const groups = Object.entries(GROUPS)
-    .map(([name, statuses]) => [name, routes.filter(({ status }) => statuses.includes(status))])
+    .map(([name, statuses]) => [name, routes.filter((route) => statuses.includes(stateOf(route)))])
     .filter(([, members]) => members.length > 0);
   const summary = groups.map(([name, members]) => `${members.length} ${name}`).join(' · ');
 

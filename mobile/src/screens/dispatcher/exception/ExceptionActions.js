@@ -1,4 +1,5 @@
 import { addDays } from '@bakery/domain/clock';
+import { decidesStop } from '@bakery/domain/route/reports';
 import { rescheduleSchema, resolveSchema } from '@bakery/domain/schemas/dispatch';
 import { isStopOpen } from '@bakery/domain/states';
 import { useState } from 'react';
@@ -21,9 +22,9 @@ const OUTCOMES = [
   { value: 'failed', label: 'Failed', hint: 'The order counts as not delivered.' },
 ];
 
-function useResolveForm({ id, stopStatus }) {
+function useResolveForm({ id, stopStatus }, stop) {
   // The driver may deliver after all while the sheet is open, and then the outcome is moot.
-  const needsOutcome = stopStatus === 'exception';
+  const needsOutcome = stopStatus === 'exception' && (!stop || decidesStop(id, stop));
   const form = useSheetForm({
     schema: resolveSchema.refine(({ outcome }) => outcome || !needsOutcome, { path: ['outcome'] }),
     defaultValues: { note: '', outcome: null },
@@ -37,7 +38,7 @@ function useResolveForm({ id, stopStatus }) {
 export function ExceptionActions({ exception, route, stop, width }) {
   const { today } = useOrganization();
   const [isReassigning, setReassigning] = useState(false);
-  const resolve = useResolveForm(exception);
+  const resolve = useResolveForm(exception, stop);
   const reschedule = useSheetForm({
     schema: rescheduleSchema,
     defaultValues: { date: addDays([today, exception.routeDate].sort().at(-1), 1) },

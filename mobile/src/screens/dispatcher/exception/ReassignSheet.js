@@ -4,16 +4,16 @@ import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { exceptionsApi } from '../../../services/dispatchApi';
 import { Choice } from '../fleet/Choice';
-import { routeChoice } from '../fleet/moving';
-import { useChange, useOverview } from '../fleet/queries';
+import { placementChoice, usePlacements } from '../fleet/moving';
+import { useChange } from '../fleet/queries';
 import { departureLabel } from '../fleet/RouteFacts';
 import { QueryPlaceholder } from '../parts/QueryState';
 
-/** Offers the dashboard's other routes. Children go above them. */
+/** Offers today's and tomorrow's other routes. Children go above them. */
 export function ReassignSheet({ exception, stop, onDismiss, children }) {
   const change = useChange();
-  const query = useOverview();
-  const others = query.data?.filter(({ id }) => id !== exception.routeId);
+  const query = usePlacements({ orderId: stop.orderId, routes: 'current' });
+  const others = query.data;
   const reassign = useAction((routeId) =>
     change(exceptionsApi.reassign(exception.id, { routeId })),
   );
@@ -26,17 +26,17 @@ export function ReassignSheet({ exception, stop, onDismiss, children }) {
       {others && (
         <Text tone="muted">
           {others.length > 0
-            ? 'It becomes the last stop there.'
+            ? 'It goes where it makes the fewest stops late.'
             : 'There is no other route. Start one for an idle van in the planner.'}
         </Text>
       )}
       {others?.map((route) => (
         <Choice
-          key={route.id}
-          {...routeChoice(route, stop)}
+          key={route.routeId}
+          {...placementChoice(route)}
           title={`${route.vehicle.plate} · ${departureLabel(route)}`}
           disabled={reassign.busy}
-          onPress={() => reassign.run(route.id)}
+          onPress={() => reassign.run(route.routeId)}
         />
       ))}
     </Sheet>

@@ -1,9 +1,10 @@
 // The small pieces with which every office screen describes a route.
 import { formatAge, formatDate, formatMinutes, dayOfStart } from '@bakery/domain/clock';
 import { exceeds } from '@bakery/domain/loads';
-import { progressOf } from '@bakery/domain/states';
+import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
+import { countStopsByStatus, progressOf } from '@bakery/domain/states';
 import { StyleSheet, View } from 'react-native';
-import { Badge } from '../../../components/Badge';
+import { Badge, StatusBadge } from '../../../components/Badge';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
@@ -31,6 +32,14 @@ export const loadLabel = ({ loadKg, loadL }) =>
 
 /** The route's colour on the map. */
 export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
+
+/** For a whole route, or one of the overview. */
+export const RouteStatusBadge = ({ route }) =>
+  isEmptied(route.counts ?? countStopsByStatus(route.stops)) ? (
+    <Badge>Emptied</Badge>
+  ) : (
+    <StatusBadge status={route.status} />
+  );
 
 export function NotSeenBadge({ route: { status, seenVersion, version } }) {
   if (status === 'draft' || status === 'completed' || seenVersion >= version) return null;
@@ -64,6 +73,7 @@ export function PositionAge({ position }) {
 
 /** `counts` is `countStopsByStatus`'s result. */
 export function StopProgress({ counts }) {
+  if (isEmptied(counts)) return <Text variant="detail">Every stop was taken off this route</Text>;
   const { delivered, failed, exception } = counts;
   const total = progressOf(counts).due;
   const parts = [
@@ -91,12 +101,15 @@ function LoadBar({ label, load, capacity, unit }) {
   );
 }
 
-export const LoadBars = ({ route: { loadKg, loadL, vehicle } }) => (
-  <Row gap={16} style={styles.bars}>
-    <LoadBar label="Weight" unit="kg" load={loadKg} capacity={vehicle.capacityKg} />
-    <LoadBar label="Volume" unit="litres" load={loadL} capacity={vehicle.capacityL} />
-  </Row>
-);
+export function LoadBars({ route: { stops, vehicle } }) {
+  const { loadKg, loadL } = loadOnBoard(stops);
+  return (
+    <Row gap={16} style={styles.bars}>
+      <LoadBar label="Weight" unit="kg" load={loadKg} capacity={vehicle.capacityKg} />
+      <LoadBar label="Volume" unit="litres" load={loadL} capacity={vehicle.capacityL} />
+    </Row>
+  );
+}
 
 const styles = StyleSheet.create({
   swatch: { width: 12, height: 12, borderRadius: 6 },

@@ -1,7 +1,6 @@
 import { punctualityOf } from '@bakery/domain/schedule';
 import { isStopAhead } from '@bakery/domain/states';
 import { StyleSheet, View } from 'react-native';
-import { StatusBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
@@ -17,6 +16,7 @@ import {
   LateBadges,
   LoadBars,
   NotSeenBadge,
+  RouteStatusBadge,
   Swatch,
 } from '../fleet/RouteFacts';
 
@@ -44,7 +44,7 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
               <Text variant="section" tone="secondary">
                 {plate}
               </Text>
-              <StatusBadge status={route.status} />
+              <RouteStatusBadge route={route} />
               <LateBadges
                 late={stops.filter((stop) => stop.late).length}
                 tight={stops.filter(isTight).length}

@@ -72,14 +72,14 @@ export function StopRow({ row, onMenu }) {
   );
 }
 
-export function OrderRow({ row, plan, actions, onMenu }) {
-  const reason = actions.result.unplanned.find(({ orderId }) => orderId === row.orderId)?.reason;
+export function OrderRow({ row, plan, onMenu }) {
+  const { unplannedReason: reason, store } = row.goods;
   return (
     <MovableRow
       {...{ row, onMenu }}
       canMove={plan.routes.length > 0}
       title={row.name}
-      detail={loadLabel(row.goods)}
+      detail={[store && windowLabel(store), loadLabel(row.goods)].filter(Boolean).join(' · ')}
     >
       {reason && (
         <Text variant="detail" tone="error">

@@ -1,9 +1,10 @@
 import { isStopOpen } from '@bakery/domain/states';
-import { Sheet } from '../../../components/Sheet';
 import { Text } from '../../../components/Text';
 import { Choice } from '../fleet/Choice';
-import { routeChoice } from '../fleet/moving';
+import { placementChoice, usePlacements } from '../fleet/moving';
 import { loadLabel } from '../fleet/RouteFacts';
+import { QueryPlaceholder } from '../parts/QueryState';
+import { MenuSheet } from './MenuSheet';
 
 function stepsWithin({ route, stop }) {
   if (!route) return [];
@@ -19,36 +20,34 @@ function stepsWithin({ route, stop }) {
   ].filter(Boolean);
 }
 
-function movesOf(row, routes) {
-  if (row.stop && !isStopOpen(row.stop)) return [];
-  const toOtherVans = routes
-    .filter(({ id }) => id !== row.route?.id)
-    .map((route) => ({
-      ...routeChoice(route, row.goods),
-      title: `Move to ${route.vehicle.plate}`,
-      target: { route },
-    }));
-  return [...stepsWithin(row), ...toOtherVans];
-}
+const toOtherVan = (placement) => ({
+  ...placementChoice(placement),
+  title: `Move to ${placement.vehicle.plate}`,
+  target: { route: { ...placement, id: placement.routeId } },
+});
 
-/** Everything that dragging does. On another van, the stop goes where its detour is shortest. */
-export function MoveMenu({ row, plan, actions, onDismiss }) {
+/** Everything that dragging does. On another van, the stop goes where the fewest turn late. */
+export function MoveMenu({ row, actions, onDismiss }) {
+  const canMove = !row.stop || isStopOpen(row.stop);
+  const placements = usePlacements({ orderId: row.orderId }, { enabled: canMove });
+  const moves = canMove ? [...stepsWithin(row), ...(placements.data ?? []).map(toOtherVan)] : [];
   const where = row.route ? `${row.route.vehicle.plate}, ${row.stop.status}` : 'Unplanned';
-  function move(target) {
-    onDismiss();
-    actions.move(row, target);
-  }
   return (
-    <Sheet title={row.name} onDismiss={onDismiss}>
-      <Text tone="muted">{`${row.code} · ${where} · ${loadLabel(row.goods)}`}</Text>
-      {movesOf(row, plan.routes).map(({ target, ...choice }) => (
-        <Choice
-          key={`${choice.title} ${target.route?.id}`}
-          {...choice}
-          disabled={actions.busy}
-          onPress={() => move(target)}
-        />
-      ))}
-    </Sheet>
+    <MenuSheet title={row.name} onDismiss={onDismiss}>
+      {(act) => (
+        <>
+          <Text tone="muted">{`${row.code} · ${where} · ${loadLabel(row.goods)}`}</Text>
+          {moves.map(({ target, ...choice }) => (
+            <Choice
+              key={`${choice.title} ${target.route?.id}`}
+              {...choice}
+              disabled={actions.busy}
+              onPress={() => act((ask) => actions.move(row, target, ask))}
+            />
+          ))}
+          {canMove && !placements.data && <QueryPlaceholder query={placements} />}
+        </>
+      )}
+    </MenuSheet>
   );
 }

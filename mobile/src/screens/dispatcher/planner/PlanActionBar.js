@@ -36,7 +36,7 @@ export function PlanActionBar({ plan, settings: { request }, actions }) {
   };
   const publish = drafts.length > 0 && {
     label: `Publish ${countOf(drafts.length, 'route')}`,
-    disabled: busy,
+    disabled: busy || !actions.canPublish,
     onPress: () => actions.publish(drafts),
   };
   if (!optimize && !error) return null;

@@ -12,6 +12,7 @@ import { Choice } from '../fleet/Choice';
 import { loadLabel } from '../fleet/RouteFacts';
 import { QueryPlaceholder } from '../parts/QueryState';
 import { PlanSettings } from './PlanSettings';
+import { draftsOf } from './usePlan';
 
 function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
   const [isOpen, setOpen] = useState(false);
@@ -84,6 +85,22 @@ function Verdict({ plan: { routes, orders }, skippedVehicles }) {
   );
 }
 
+/** The start time or the depot was changed after the drafts were made. */
+function OutdatedDrafts({ plan, settings, actions }) {
+  const outdated = draftsOf(plan).filter(settings.changesFor);
+  if (outdated.length === 0) return null;
+  return (
+    <Banner
+      tone="warning"
+      message={`${countOf(outdated.length, 'draft was', 'drafts were')} planned for another start time or depot. Publishing uses the one above.`}
+    >
+      <Button disabled={actions.busy} onPress={() => actions.updateDepartures(outdated)}>
+        Update the times now
+      </Button>
+    </Banner>
+  );
+}
+
 /** All that stands above the vans. */
 export function PlanHeader({ query, plan, settings, actions, onDate }) {
   const { routes, orders } = plan;
@@ -93,7 +110,8 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
       <PlanSettings {...{ settings, onDate }} startsFolded={!query.data || routes.length > 0} />
       {!query.data && <QueryPlaceholder query={query} />}
       {query.data && isEmpty && <NoOrders date={settings.values.date} />}
-      <Verdict plan={plan} skippedVehicles={actions.result.skippedVehicles} />
+      <Verdict plan={plan} skippedVehicles={actions.skippedVehicles} />
+      <OutdatedDrafts plan={plan} settings={settings} actions={actions} />
       {!isEmpty && (
         <Row spread wrap style={{ minHeight: TARGET.other, marginBottom: -12 }}>
           <Text variant="section" role="heading" aria-level={2}>

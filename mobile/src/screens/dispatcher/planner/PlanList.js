@@ -5,6 +5,7 @@ import { contentStyle } from '../../../components/Screen';
 import { OrderRow, StopRow } from './MovableRows';
 import { RouteHeading, UnplannedHeading } from './Headings';
 import { dropTarget, UNPLANNED } from './rows';
+import { useDragGesture } from './useDragGesture';
 import { useRemeasuring } from './useRemeasuring';
 
 const ROWS = { route: RouteHeading, stop: StopRow, [UNPLANNED]: UnplannedHeading, order: OrderRow };
@@ -16,6 +17,7 @@ export function PlanList({ rows, header, plan, actions, onToggle, onMenu }) {
   // A dropped row stays where it was put until the server has answered.
   const [dropped, setDropped] = useState(null);
   const { nudge, onContentSizeChange } = useRemeasuring(dropped ?? rows);
+  const panGesture = useDragGesture();
   const takenBack = { marginRight: -nudge };
 
   async function drop({ from, to }) {
@@ -30,7 +32,8 @@ export function PlanList({ rows, header, plan, actions, onToggle, onMenu }) {
     return (
       <View style={takenBack}>
         <Row
-          {...{ row, plan, actions }}
+          row={row}
+          plan={plan}
           onToggle={() => onToggle(row.key)}
           onMenu={() => onMenu(row.key)}
         />
@@ -44,6 +47,7 @@ export function PlanList({ rows, header, plan, actions, onToggle, onMenu }) {
       keyExtractor={(row) => row.key}
       renderItem={renderItem}
       onReorder={drop}
+      panGesture={panGesture}
       dragEnabled={!actions.busy}
       aria-busy={actions.busy}
       ListHeaderComponent={header}

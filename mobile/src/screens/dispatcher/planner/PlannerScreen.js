@@ -25,8 +25,8 @@ function Planner({ date, routeId, onDate }) {
   const wide = useIsWide();
   const { today } = useOrganization();
   const { query, plan } = usePlan(date);
-  const settings = usePlanSettings(date, plan.routes);
-  const actions = usePlanActions(date, plan);
+  const settings = usePlanSettings(date, plan);
+  const actions = usePlanActions(date, plan, settings);
   const { isOpen, toggle } = useFolding(plan, routeId);
   const [showsMap, setShowsMap] = useState(false);
   const [menuKey, setMenuKey] = useState(null);
@@ -74,7 +74,7 @@ function Planner({ date, routeId, onDate }) {
     >
       <StaleBanner query={query} />
       {wide ? <ListBesideMap map={map}>{list}</ListBesideMap> : narrow}
-      {menuRow && <Menu row={menuRow} {...{ plan, actions }} onDismiss={() => setMenuKey(null)} />}
+      {menuRow && <Menu row={menuRow} actions={actions} onDismiss={() => setMenuKey(null)} />}
     </Screen>
   );
 }

@@ -1,53 +1,62 @@
 import { isStopOpen } from '@bakery/domain/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { Sheet } from '../../../components/Sheet';
+import { ASSIGNMENTS } from '../fleet/assignments';
 import { Choice } from '../fleet/Choice';
-import { DriverSheet } from '../fleet/DriverSheet';
 import { driverName } from '../fleet/RouteFacts';
+import { MenuSheet } from './MenuSheet';
 
 export function RouteMenu({ row: { route }, actions, onDismiss }) {
   const navigation = useNavigation();
-  const [choosesDriver, setChoosesDriver] = useState(false);
+  const [assignment, setAssignment] = useState(null);
   const isDraft = route.status === 'draft';
-  const closing = (act) => () => {
-    onDismiss();
-    act();
-  };
 
-  if (choosesDriver) return <DriverSheet {...{ route, onDismiss }} />;
-  return (
-    <Sheet title={route.vehicle.plate} onDismiss={onDismiss}>
+  function open() {
+    onDismiss();
+    navigation.navigate('RouteDetail', { routeId: route.id });
+  }
+
+  const rows = (act) => (
+    <>
       {isDraft && route.stops.length > 0 && (
         <Choice
           icon="send-outline"
           title="Publish this route"
-          disabled={actions.busy}
-          onPress={closing(() => actions.publish([route]))}
+          disabled={actions.busy || !actions.canPublish}
+          onPress={() => act((ask) => actions.publish([route], ask))}
         />
       )}
       {(isDraft || route.stops.some(isStopOpen)) && (
-        <Choice
-          icon="account-switch-outline"
-          title={isDraft ? 'Choose the driver' : 'Hand over to another driver'}
-          detail={driverName(route)}
-          onPress={() => setChoosesDriver(true)}
-        />
+        <>
+          <Choice
+            icon="account-switch-outline"
+            title={isDraft ? 'Choose the driver' : 'Hand over to another driver'}
+            detail={driverName(route)}
+            onPress={() => setAssignment(ASSIGNMENTS.driver)}
+          />
+          <Choice
+            icon="truck-outline"
+            title="Change the van"
+            onPress={() => setAssignment(ASSIGNMENTS.van)}
+          />
+        </>
       )}
-      <Choice
-        icon="map-marker-path"
-        title="Open the route"
-        onPress={closing(() => navigation.navigate('RouteDetail', { routeId: route.id }))}
-      />
+      <Choice icon="map-marker-path" title="Open the route" onPress={open} />
       {isDraft && (
         <Choice
           icon="delete-outline"
           title="Discard the draft"
           detail="Its orders become unplanned"
           disabled={actions.busy}
-          onPress={closing(() => actions.discard(route))}
+          onPress={() => act((ask) => actions.discard(route, ask))}
         />
       )}
-    </Sheet>
+    </>
+  );
+
+  return (
+    <MenuSheet title={assignment?.titleFor(route) ?? route.vehicle.plate} onDismiss={onDismiss}>
+      {assignment ? () => <assignment.Choices route={route} onDone={onDismiss} /> : rows}
+    </MenuSheet>
   );
 }

@@ -1,6 +1,5 @@
 // The plan as one flat list, so that a stop can be dragged from any van to any other.
 import { isStopOpen } from '@bakery/domain/states';
-import { greatCircleKm } from '@bakery/domain/travel';
 import { carriedStops } from '../fleet/markers';
 
 export const UNPLANNED = 'unplanned';
@@ -13,7 +12,6 @@ export const stopRow = (route, stop) => ({
     name: stop.store.name,
     code: stop.store.code,
     goods: stop,
-    place: stop.store,
   },
 });
 
@@ -24,7 +22,6 @@ export const orderRow = (order) => ({
     name: order.storeName,
     code: order.storeCode,
     goods: order,
-    place: order.place,
   },
 });
 
@@ -58,33 +55,4 @@ export function dropTarget(rows, index) {
     .slice(index + 1)
     .find(({ route, stop }) => route?.id === heading.route.id && stop && isStopOpen(stop));
   return { route: heading.route, before: next?.orderId ?? null };
-}
-
-/** The index among `stops` at which a call at `place` adds the least distance. */
-function shortestDetour(route, stops, place) {
-  if (!place) return stops.length;
-  const setOut = route.stops.findLast((stop) => stop.status === 'delivered')?.store ?? route.depot;
-  const path = [setOut, ...stops.map((stop) => stop.store), route.depot];
-  const detours = path
-    .slice(1)
-    .map(
-      (to, at) =>
-        greatCircleKm(path[at], place) + greatCircleKm(place, to) - greatCircleKm(path[at], to),
-    );
-  return detours.indexOf(Math.min(...detours));
-}
-
-const otherOpenStops = (route, orderId) =>
-  route.stops.filter((stop) => isStopOpen(stop) && stop.orderId !== orderId);
-
-export const orderIdsWithout = (route, { orderId }) =>
-  otherOpenStops(route, orderId).map((stop) => stop.orderId);
-
-/** The route's unfinished orders with `row` among them, placed as `dropTarget` describes. */
-export function orderIdsWith(route, row, before) {
-  const others = otherOpenStops(route, row.orderId);
-  const orderIds = others.map((stop) => stop.orderId);
-  const chosen = before === null ? orderIds.length : orderIds.indexOf(before);
-  orderIds.splice(chosen < 0 ? shortestDetour(route, others, row.place) : chosen, 0, row.orderId);
-  return orderIds;
 }

@@ -3,23 +3,27 @@ import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
-import { placeOf, routeColor } from '../fleet/markers';
+import { routeColor } from '../fleet/markers';
 import { POLL_MS, useLiveQuery, useStorePins } from '../fleet/queries';
 import { retryWhileFailing } from '../parts/QueryState';
 
 // A day's routes come with all their stops, and change mostly by the dispatcher's own hand.
 const UNHURRIED = { refetchInterval: retryWhileFailing(3 * POLL_MS) };
 
-/** Both lists in one query, so that a moved order never shows twice or not at all. */
+/** All in one query, so that a moved order never shows twice or not at all. */
 async function readPlan(date) {
-  const [routes, orders] = await Promise.all([routesApi.onDate(date), routesApi.openOrders(date)]);
-  return { routes, orders };
+  const [routes, orders, { untickedVehicleIds }] = await Promise.all([
+    routesApi.onDate(date),
+    routesApi.openOrders(date),
+    routesApi.lastPlan(date),
+  ]);
+  return { routes, orders, untickedVehicleIds };
 }
 
 export const usePlanQuery = (date, options) =>
   useLiveQuery(['routes', 'plan', date], () => readPlan(date), { ...UNHURRIED, ...options });
 
-/** A date's routes, each with its `color`, and its open orders, each with its store's `place`. */
+/** A date's routes, each with its `color`, and its open orders, each with its `store`. */
 export function usePlan(date) {
   const colors = useColors();
   const now = useNow();
@@ -27,14 +31,15 @@ export function usePlan(date) {
   const { data: pins } = useStorePins();
 
   const plan = useMemo(() => {
-    const { routes = [], orders = [] } = query.data ?? {};
-    const places = new Map(pins?.map((pin) => [pin.id, placeOf(pin)]));
+    const { routes = [], orders = [], untickedVehicleIds = [] } = query.data ?? {};
+    const stores = new Map(pins?.map((pin) => [pin.id, pin]));
     return {
       routes: routes.map((route, index) => ({
         ...withLiveEtas(route, now),
         color: routeColor(colors, index),
       })),
-      orders: orders.map((order) => ({ ...order, place: places.get(order.storeId) })),
+      orders: orders.map((order) => ({ ...order, store: stores.get(order.storeId) })),
+      untickedVehicleIds,
     };
   }, [query.data, pins, colors, now]);
   return { query, plan };

@@ -7,29 +7,22 @@ import { routesApi } from '../../../services/dispatchApi';
 import { messageOf } from '../../../services/http';
 import { goodsWarning } from '../fleet/moving';
 import { useChange } from '../fleet/queries';
-import { orderIdsWith, orderIdsWithout } from './rows';
+import { sendMove } from './sendMove';
 import { countToPlan, draftsOf } from './usePlan';
 import { rememberStartTime } from './usePlanSettings';
 
-const NO_RESULT = { unplanned: [], skippedVehicles: [] };
+const AS_PLANNED = { startTime: undefined, depot: undefined };
 
-function confirmMove({ name, route: from }, to) {
+function confirmMove({ name, route: from }, to, ask) {
   if (from?.id === to?.id) return true;
   const notAboard = to?.startedAt && `${to.vehicle.plate} has already left without these goods.`;
   const message = [from && goodsWarning(from), notAboard].filter(Boolean).join(' ');
   if (!message) return true;
   const title = to ? `Move ${name} to ${to.vehicle.plate}?` : `Take ${name} off the route?`;
-  return confirm({ title, message, confirmLabel: to ? 'Move it' : 'Take it off' });
+  return ask({ title, message, confirmLabel: to ? 'Move it' : 'Take it off' });
 }
 
-/** The route is read afresh: a stop that a colleague just added would otherwise be taken off. */
-async function sendMove(row, { route: to, before }) {
-  const route = await routesApi.get((to ?? row.route).id);
-  const orderIds = to ? orderIdsWith(route, row, before) : orderIdsWithout(route, row);
-  await routesApi.setStops(route.id, orderIds);
-}
-
-function confirmPublishing(routes, unplannedCount) {
+function confirmPublishing(routes, unplannedCount, ask) {
   const late = routes
     .flatMap(({ stops }) => stops)
     .filter((stop) => isStopAhead(stop) && stop.late);
@@ -38,7 +31,7 @@ function confirmPublishing(routes, unplannedCount) {
     unplannedCount > 0 && `${countOf(unplannedCount, 'order is', 'orders are')} on no route.`,
   ];
   const message = doubts.filter(Boolean).join(' ');
-  return !message || confirm({ title: 'Publish anyway?', message, confirmLabel: 'Publish anyway' });
+  return !message || ask({ title: 'Publish anyway?', message, confirmLabel: 'Publish anyway' });
 }
 
 /** One van's trouble does not hold back the others. */
@@ -56,43 +49,72 @@ const confirmReplacing = () =>
     confirmLabel: 'Optimize again',
   });
 
-/** Everything that changes the plan, one change at a time. */
-export function usePlanActions(date, plan) {
+const confirmDiscarding = ({ vehicle, stops }, ask) =>
+  stops.length === 0 ||
+  ask({
+    title: `Discard the draft for ${vehicle.plate}?`,
+    message: `${countOf(stops.length, 'order becomes', 'orders become')} unplanned.`,
+    confirmLabel: 'Discard it',
+    tone: 'error',
+  });
+
+/** Everything that changes the plan, one change at a time. A menu passes its own way to `ask`. */
+export function usePlanActions(date, plan, settings) {
   const change = useChange();
   const { run, ...state } = useAction((work) => work());
   const [search, setSearch] = useState(null);
-  const [results, setResults] = useState({});
+  const [skipped, setSkipped] = useState({});
   const action =
     (work) =>
     (...input) =>
       run(() => work(...input));
 
+  /** Resolves to the drafts, with the start time and depot that the settings show. */
+  async function withShownDeparture(drafts) {
+    const updated = [];
+    for (const draft of drafts) {
+      const changes = settings.changesFor(draft);
+      updated.push(changes ? await routesApi.change(draft.id, changes) : draft);
+    }
+    return updated;
+  }
+
   return {
     ...state,
     search,
-    result: results[date] ?? NO_RESULT,
+    skippedVehicles: skipped[date] ?? [],
+    canPublish: !settings.problems.startTime,
 
     optimize: action(async (request) => {
       if (draftsOf(plan).length > 0 && !(await confirmReplacing())) return;
       rememberStartTime(request.startTime);
       setSearch({ orders: countToPlan(plan), vans: request.vehicleIds.length });
       const reply = await change(routesApi.optimize(request)).finally(() => setSearch(null));
-      setResults({ ...results, [date]: reply });
+      setSkipped({ ...skipped, [date]: reply.skippedVehicles });
+      // The plan now holds these choices, so a colleague's later ones show here too.
+      settings.choose({ leftOut: undefined, ...(reply.routes.length > 0 && AS_PLANNED) });
     }),
 
-    move: action(async (row, target) => {
+    move: action(async (row, target, ask = confirm) => {
       if (!row.route && !target.route) return;
-      if (await confirmMove(row, target.route)) await change(sendMove(row, target));
+      if (await confirmMove(row, target.route, ask)) await change(sendMove(row, target));
     }),
 
-    publish: action(async (routes) => {
-      if (await confirmPublishing(routes, plan.orders.length)) await change(publishEach(routes));
+    publish: action(async (drafts, ask = confirm) => {
+      const isOutdated = drafts.some(settings.changesFor);
+      const routes = isOutdated ? await change(withShownDeparture(drafts)) : drafts;
+      if (await confirmPublishing(routes, plan.orders.length, ask))
+        await change(publishEach(routes));
     }),
+
+    updateDepartures: action((drafts) => change(withShownDeparture(drafts))),
 
     addDraft: action(({ depot, startTime }, vehicleId) =>
       change(routesApi.createDraft({ date, depot, startTime, vehicleId })),
     ),
 
-    discard: action((route) => change(routesApi.discardDraft(route.id))),
+    discard: action(async (route, ask) => {
+      if (await confirmDiscarding(route, ask)) await change(routesApi.discardDraft(route.id));
+    }),
   };
 }

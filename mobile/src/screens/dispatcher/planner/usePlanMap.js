@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
-import { carriedStops, depotMarker, plannedLine, stopMarker } from '../fleet/markers';
+import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker } from '../fleet/markers';
 
 const CLUSTER_ABOVE = 300;
 
@@ -15,9 +15,9 @@ function planMap({ routes, orders, depot, isOpen, colors }) {
   );
   const isLeftOver = routes.length > 0;
   const unplanned = orders
-    .filter(({ place }) => place)
-    .map(({ id, storeName, place }) => ({
-      ...{ id, kind: 'store', label: storeName, ...place },
+    .filter(({ store }) => store)
+    .map(({ id, storeName, store }) => ({
+      ...{ id, kind: 'store', label: storeName, ...placeOf(store) },
       ...(isLeftOver && { badge: '!', color: colors.fill.error }),
     }));
   const depots = [depot, ...routes.map((route) => route.depot)].map(depotMarker);

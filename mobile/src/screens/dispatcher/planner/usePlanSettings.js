@@ -1,11 +1,12 @@
 import { optimizeSchema } from '@bakery/domain/schemas/dispatch';
 import { fieldProblems } from '@bakery/domain/schemas/fields';
+import { parseClockTime } from '@bakery/domain/typed';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { vehiclesApi } from '../../../services/api';
-import { depotOf } from '../fleet/markers';
+import { depotOf, formatPlace } from '../fleet/markers';
 import { useLiveQuery } from '../fleet/queries';
 import { useOrganization } from '../parts/organization';
 import { retryWhileFailing } from '../parts/QueryState';
@@ -20,11 +21,19 @@ const useLastPlan = create(
 
 export const rememberStartTime = (startTime) => useLastPlan.setState({ startTime });
 
-/** What the next plan for `date` is made with: as chosen, else as its routes were, else as usual. */
-export function usePlanSettings(date, routes) {
+/** What of the start time and depot that the dispatcher has set a draft does not have yet. */
+const lackedBy = (draft, { startTime, depot }) => ({
+  ...(startTime && startTime !== draft.startTime && { startTime }),
+  ...(depot && formatPlace(depot) !== formatPlace(draft.depot) && { depot }),
+});
+
+/** What the plan for `date` is made with: as chosen, else as its routes were, else as usual. */
+export function usePlanSettings(date, { routes, untickedVehicleIds }) {
   const organization = useOrganization();
   const usual = useLastPlan();
-  const [chosen, setChosen] = useState({ leftOut: [] });
+  const [byDate, setByDate] = useState({});
+  const chosen = byDate[date] ?? {};
+  const leftOut = chosen.leftOut ?? untickedVehicleIds;
   const query = useLiveQuery([vehiclesApi.name, 'all'], () => vehiclesApi.list(), {
     refetchInterval: retryWhileFailing(),
   });
@@ -35,13 +44,19 @@ export function usePlanSettings(date, routes) {
     date,
     startTime: chosen.startTime ?? (planned ?? usual).startTime,
     depot: chosen.depot ?? planned?.depot ?? depotOf(organization),
-    vehicleIds: (vehicles ?? []).map(({ id }) => id).filter((id) => !chosen.leftOut.includes(id)),
+    vehicleIds: (vehicles ?? []).map(({ id }) => id).filter((id) => !leftOut.includes(id)),
   };
   const { data: request, error } = optimizeSchema.safeParse(values);
 
   return {
     ...{ values, vehicles, request },
     problems: error ? fieldProblems(error) : {},
-    choose: (changes) => setChosen({ ...chosen, ...changes }),
+    choose: (changes) => setByDate((all) => ({ ...all, [date]: { ...all[date], ...changes } })),
+    /** For `PATCH /routes/:id`, or null if the draft leaves as the settings show. */
+    changesFor(draft) {
+      const startTime = parseClockTime(chosen.startTime ?? '');
+      const changes = lackedBy(draft, { startTime, depot: chosen.depot });
+      return Object.keys(changes).length > 0 ? changes : null;
+    },
   };
 }

@@ -2,30 +2,30 @@ import { clockTime } from '@bakery/domain/clock';
 import { countStopsByStatus, isStopOpen } from '@bakery/domain/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { DriverSheet } from '../fleet/DriverSheet';
+import { ASSIGNMENTS, AssignmentSheet } from '../fleet/assignments';
 import {
   departureLabel,
   effortLabel,
   LoadBars,
   NotSeenBadge,
   PositionAge,
+  RouteStatusBadge,
   StopProgress,
 } from '../fleet/RouteFacts';
 
 export function RouteSummary({ route, position }) {
   const navigation = useNavigation();
-  const [isHandingOver, setHandingOver] = useState(false);
+  const [assignment, setAssignment] = useState(null);
   const { status, startedAt, stops } = route;
   const isDraft = status === 'draft';
 
   return (
     <Card style={{ gap: 10 }}>
       <Row wrap>
-        <StatusBadge status={status} />
+        <RouteStatusBadge route={route} />
         <NotSeenBadge route={route} />
       </Row>
       <Column gap={6}>
@@ -51,12 +51,21 @@ export function RouteSummary({ route, position }) {
           >
             Edit stops
           </Button>
-          <Button icon="account-switch-outline" onPress={() => setHandingOver(true)}>
+          <Button icon="account-switch-outline" onPress={() => setAssignment(ASSIGNMENTS.driver)}>
             {isDraft ? 'Choose driver' : 'Hand over'}
+          </Button>
+          <Button icon="truck-outline" onPress={() => setAssignment(ASSIGNMENTS.van)}>
+            Change van
           </Button>
         </Row>
       )}
-      {isHandingOver && <DriverSheet route={route} onDismiss={() => setHandingOver(false)} />}
+      {assignment && (
+        <AssignmentSheet
+          route={route}
+          assignment={assignment}
+          onDismiss={() => setAssignment(null)}
+        />
+      )}
     </Card>
   );
 }

@@ -1,0 +1,33 @@
+import { formatDate } from '@bakery/domain/clock';
+import { useNavigation } from '@react-navigation/native';
+import { Banner } from '../../../components/Banner';
+import { Button } from '../../../components/Button';
+import { stopsApi } from '../../../services/dispatchApi';
+import { useLiveQuery } from '../fleet/queries';
+
+/** The stops that were rescheduled to another day: those of a `date` and search, or of one order. */
+export function Attempts({ date, q, orderId }) {
+  const navigation = useNavigation();
+  const { data = [] } = useLiveQuery(
+    ['orders', 'attempts', date, q, orderId],
+    () => stopsApi.attempts({ date, q, orderId }),
+    { refetchInterval: false },
+  );
+  return data.map(({ stopId, routeId, ...attempt }) => (
+    <Banner
+      key={stopId}
+      icon="calendar-arrow-right"
+      title={`${attempt.storeName}: rescheduled`}
+      message={`It was on ${attempt.plate} on ${formatDate(attempt.date)}, and is now for ${formatDate(attempt.movedTo)}.`}
+    >
+      <Button onPress={() => navigation.push('RouteDetail', { routeId, stopId })}>
+        View the attempt
+      </Button>
+      {!orderId && !attempt.orderDeleted && (
+        <Button onPress={() => navigation.push('Order', { id: attempt.orderId })}>
+          Open the order
+        </Button>
+      )}
+    </Banner>
+  ));
+}
