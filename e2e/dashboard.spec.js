@@ -71,6 +71,8 @@ test('a van shows the age of its position, and opens its route', async ({ page, 
   const { office, driver, route, stops } = await publishedRoute(server);
   await perform(driver, routeEvent('route_started', route));
   await sendPosition(driver, route, stops[0].store, 12);
+  // The age is by the server's clock, however wrong the viewer's is.
+  await page.clock.setSystemTime(Date.now() + 3 * 60 * 60_000);
   await signIn(page, office, 'dashboard');
 
   await expect(pin(page, /^VAN-1 · 1\d min ago$/)).toBeVisible();

@@ -1,6 +1,17 @@
 import { useEffect, useRef, useState } from 'react';
-import { Question } from '../../../components/confirm';
+import { Button } from '../../../components/Button';
 import { Sheet } from '../../../components/Sheet';
+import { Text } from '../../../components/Text';
+
+const Question = ({ question: { message, tone, confirmLabel }, onAnswer }) => (
+  <>
+    <Text variant="large">{message}</Text>
+    <Button main mode="filled" tone={tone} onPress={() => onAnswer(true)}>
+      {confirmLabel}
+    </Button>
+    <Button onPress={() => onAnswer(false)}>Cancel</Button>
+  </>
+);
 
 /**
  * A menu that asks its questions itself: an iPhone drops a modal that opens while another closes.
@@ -30,9 +41,8 @@ export function MenuSheet({ title, onDismiss, children }) {
     question.answer(yes);
   }
 
-  async function act(work) {
-    await work(ask);
-    if (menu.current.isOpen) onDismiss();
+  function act(work) {
+    work(ask).then(() => menu.current.isOpen && onDismiss());
   }
 
   return (
