@@ -1,4 +1,4 @@
-import { StyleSheet } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 import { TextInput } from 'react-native-paper';
 import { RADIUS, TARGET, useColors } from '../context/theme';
 import { Column } from './Layout';
@@ -21,6 +21,15 @@ export const Labelled = ({ label, error, hint, style, children }) => (
   </Column>
 );
 
+// react-native-web selects only after a timeout, and so over the first keys of a quick typist.
+const selectingAtOnce = ({ onFocus }) => ({
+  selectTextOnFocus: false,
+  onFocus(event) {
+    event.target.select();
+    onFocus?.(event);
+  },
+});
+
 /** Takes a TextInput's props. Give `aria-label` instead of `label` where a heading already names it. */
 export function TextField({ label, error, hint, style, value, ...input }) {
   const colors = useColors();
@@ -37,6 +46,7 @@ export function TextField({ label, error, hint, style, value, ...input }) {
         contentStyle={[styles.content, input.multiline && styles.multiline]}
         style={{ backgroundColor: colors.card }}
         {...input}
+        {...(input.selectTextOnFocus && Platform.OS === 'web' && selectingAtOnce(input))}
       />
     </Labelled>
   );

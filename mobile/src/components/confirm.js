@@ -5,11 +5,18 @@ import { Text } from './Text';
 
 const useQuestion = create(() => ({ question: null }));
 
-/** Asks `{ title, message, confirmLabel, cancelLabel?, tone? }` and resolves to true or false. */
-export function confirm(question) {
+/**
+ * Asks `{ title, message, choices: [{ value, label }], cancelLabel?, tone? }`, and resolves to the
+ * chosen value or false. The first choice is the main one.
+ */
+export function choose(question) {
   useQuestion.getState().question?.resolve(false);
   return new Promise((resolve) => useQuestion.setState({ question: { ...question, resolve } }));
 }
+
+/** Asks `{ title, message, confirmLabel, cancelLabel?, tone? }` and resolves to true or false. */
+export const confirm = ({ confirmLabel, ...question }) =>
+  choose({ ...question, choices: [{ value: true, label: confirmLabel }] });
 
 /** Shows `{ title, message }` until it has been read. */
 export const tell = (news) => confirm({ ...news, confirmLabel: 'OK', isNews: true });
@@ -18,16 +25,24 @@ export const tell = (news) => confirm({ ...news, confirmLabel: 'OK', isNews: tru
 export function ConfirmHost() {
   const { question } = useQuestion();
   if (!question) return null;
-  const answer = (yes) => {
+  const answer = (value) => {
     useQuestion.setState({ question: null });
-    question.resolve(yes);
+    question.resolve(value);
   };
   return (
     <Dialog title={question.title} onDismiss={() => answer(false)}>
       {Boolean(question.message) && <Text variant="large">{question.message}</Text>}
-      <Button main mode="filled" tone={question.tone} onPress={() => answer(true)}>
-        {question.confirmLabel}
-      </Button>
+      {question.choices.map(({ value, label }, index) => (
+        <Button
+          key={label}
+          main
+          mode={index === 0 ? 'filled' : 'outlined'}
+          tone={question.tone}
+          onPress={() => answer(value)}
+        >
+          {label}
+        </Button>
+      ))}
       {!question.isNews && (
         <Button onPress={() => answer(false)}>{question.cancelLabel ?? 'Cancel'}</Button>
       )}

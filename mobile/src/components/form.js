@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { useRef, useState } from 'react';
 import { get, useController, useForm } from 'react-hook-form';
 import { fieldMessagesOf, messageOf } from '../services/http';
 import { TextField } from './TextField';
@@ -6,12 +7,16 @@ import { TextField } from './TextField';
 /**
  * A react-hook-form form checked by a domain schema. `submit` passes the clean values to `save`.
  * When that fails, what was typed stays, and the server's messages go beside their fields or into
- * `failure`.
+ * `failure`. `waitFor(promise)` holds a submit back until a field's lookup has ended.
  */
 export function useSchemaForm({ schema, defaultValues, save }) {
   const form = useForm({ resolver: zodResolver(schema), defaultValues });
 
-  const submit = form.handleSubmit(async (values) => {
+  const [lookups] = useState(() => new Set());
+  const isRunning = useRef(false);
+  const [isWaiting, setWaiting] = useState(false);
+
+  const checkAndSave = form.handleSubmit(async (values) => {
     try {
       await save(values);
     } catch (error) {
@@ -23,8 +28,31 @@ export function useSchemaForm({ schema, defaultValues, save }) {
     }
   });
 
+  function waitFor(lookup) {
+    lookups.add(lookup);
+    lookup.finally(() => lookups.delete(lookup));
+  }
+
+  async function submit() {
+    if (isRunning.current) return;
+    isRunning.current = true;
+    if (lookups.size > 0) {
+      setWaiting(true);
+      while (lookups.size > 0) await Promise.all(lookups);
+      setWaiting(false);
+    }
+    await checkAndSave().finally(() => (isRunning.current = false));
+  }
+
   const { errors, isSubmitting } = form.formState;
-  return { ...form, submit, saving: isSubmitting, failure: errors.root?.message };
+  return {
+    ...form,
+    submit,
+    waitFor,
+    isLookingUp: () => lookups.size > 0,
+    saving: isWaiting || isSubmitting,
+    failure: errors.root?.message,
+  };
 }
 
 /** A TextField bound to `name` in `form`. Enter submits. */

@@ -5,6 +5,7 @@ import { ROLE_LABELS } from '../../components/labels';
 import { Screen } from '../../components/Screen';
 import { signOut, useSession } from '../../context/session';
 import { chooseAppearance, useAppearance } from '../../context/theme';
+import { ChangePasswordButton } from './ChangePasswordButton';
 
 const APPEARANCES = [
   { value: 'system', label: 'Automatic', icon: 'theme-light-dark' },
@@ -22,6 +23,7 @@ export function AccountScreen({ signOutButton, ...header }) {
         <InfoRow icon="email-outline">{user?.email}</InfoRow>
         <InfoRow icon="badge-account-outline">{ROLE_LABELS[user?.role]}</InfoRow>
         <InfoRow icon="server">{serverUrl}</InfoRow>
+        <ChangePasswordButton />
       </Section>
       <Section title="Appearance">
         <ChipGroup

@@ -1,15 +1,30 @@
 import { acceptInviteSchema } from '@bakery/domain/schemas/accounts';
+import { useEffect, useState } from 'react';
 import { ErrorBanner } from '../../components/Banner';
 import { Button } from '../../components/Button';
-import { Section } from '../../components/Card';
+import { InfoRow, Section } from '../../components/Card';
 import { useSchemaForm } from '../../components/form';
 import { acceptInvite } from '../../context/session';
+import { accountApi } from '../../services/api';
+import { messageOf } from '../../services/http';
 import { PasswordField } from './PasswordField';
 import { WelcomeFrame } from './WelcomeFrame';
 
 const schema = acceptInviteSchema.pick({ password: true });
 
+/** Who the invite is for, or the `problem` with it. */
+function useInvite(serverUrl, code) {
+  const [invite, setInvite] = useState({});
+  useEffect(() => {
+    accountApi
+      .lookUpInvite(serverUrl, code)
+      .then(setInvite, (error) => setInvite({ problem: messageOf(error) }));
+  }, [serverUrl, code]);
+  return invite;
+}
+
 export function InviteScreen({ link: { serverUrl, code }, onDone }) {
+  const { email, organizationName = 'your bakery', problem } = useInvite(serverUrl, code);
   const form = useSchemaForm({
     schema,
     defaultValues: { password: '' },
@@ -17,10 +32,15 @@ export function InviteScreen({ link: { serverUrl, code }, onDone }) {
   });
 
   return (
-    <WelcomeFrame title="Join your bakery" hint={`Choose your password for ${serverUrl}`}>
+    <WelcomeFrame title={`Join ${organizationName}`} hint={`Choose your password for ${serverUrl}`}>
       <Section>
+        {Boolean(email) && (
+          <InfoRow icon="email-outline" bold>
+            You will sign in as {email}
+          </InfoRow>
+        )}
         <PasswordField form={form} isNew />
-        <ErrorBanner message={form.failure} />
+        <ErrorBanner message={form.failure ?? problem} />
         <Button main mode="filled" busy={form.saving} onPress={form.submit}>
           Join
         </Button>

@@ -105,7 +105,7 @@ test('the order form checks quantities, sums the load and sends clean values', a
   expect(await screen.findByText('Load: 10 kg · 50 litres')).toBeOnTheScreen();
   await press('Save');
   await heading('Orders');
-  const lines = [{ productId: 'p1', quantity: '5' }];
+  const lines = [{ productId: 'p1', quantity: '5', unitType: 'box' }];
   expect(posted).toEqual([{ storeId: 's1', type: 'store', deliveryDate: '2027-03-02', lines }]);
 });
 

@@ -5,6 +5,7 @@ import { useRef } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FragileBadge } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
+import { confirm } from '../../../components/confirm';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
@@ -14,27 +15,49 @@ import { useEditor } from '../parts/useEditor';
 import { LinesSection } from './LinesSection';
 import { exactLoadLabel, TYPE_OPTIONS } from './orderLabels';
 
-const NO_GOODS = { storeId: null, storeName: null, type: 'store', lines: [] };
+const NO_GOODS = { storeId: null, storeName: null, type: 'store', lines: [], productSearch: null };
 
 const describe = ({ name, code, address }) => ({ title: name, detail: `${code} · ${address}` });
 
-/** useEditor for an order or a standing order, whose schema comes from `schemaOf(unitTypeOf)`. */
-export function useGoodsEditor({ schemaOf, blank, ...options }) {
+async function leavesNoProductOut(form) {
+  const typed = form.getValues('productSearch')?.trim();
+  if (!typed) return true;
+  return confirm({
+    title: `Save without “${typed}”?`,
+    message: 'You typed it under Add product, but picked no product.',
+    confirmLabel: 'Save without it',
+    cancelLabel: 'Keep editing',
+  });
+}
+
+/**
+ * useEditor for an order or a standing order, whose schema comes from `schemaOf(unitTypeOf)`.
+ * `isMeant(values)` may ask about a slip of its own.
+ */
+export function useGoodsEditor({ schemaOf, blank, isMeant = () => true, ...options }) {
   const unitTypeOf = (productId) =>
     editor.form.getValues('lines').find((line) => line.productId === productId)?.unitType;
+  // Told the unit, the server refuses a quantity whose product has changed it since.
+  const withUnits = (order) => ({
+    ...order,
+    lines: order.lines.map((line) => ({ ...line, unitType: unitTypeOf(line.productId) })),
+  });
+  const schema = schemaOf(unitTypeOf).transform(withUnits);
   const editor = useEditor({
     ...options,
-    schema: schemaOf(unitTypeOf),
+    schema,
     blank: { ...NO_GOODS, ...blank },
+    review: async (values, form) =>
+      (await leavesNoProductOut(form)) && (await isMeant(values)) && values,
   });
-  return editor;
+  return { ...editor, schema };
 }
 
 /** Counts the lines whose quantity is right so far. */
 function RunningLoad({ form }) {
   const lines = useWatch({ control: form.control, name: 'lines' });
   const counted = lines
-    .filter(({ quantity, unitType }) => !quantityProblem(quantity, unitType))
+    .filter(({ quantity, unitType }) => unitType && !quantityProblem(quantity, unitType))
     .map((line) => ({ ...line, quantity: parseDecimal(line.quantity) }));
   return (
     <Row spread wrap>
@@ -44,12 +67,21 @@ function RunningLoad({ form }) {
   );
 }
 
-/** The form of a store's goods. `days` is the field that says when; children go last. */
-export function GoodsForm({ form, days, onDone = form.submit, children, ...screen }) {
+/** The form of a store's goods. `days` is the field that says when, `notices` stay in sight, and children go last. */
+export function GoodsForm({ form, days, onDone = form.submit, notices, children, ...screen }) {
   const searchRef = useRef(null);
   const goToGoods = () => searchRef.current.focus();
   return (
-    <FormScreen form={form} summary={<RunningLoad form={form} />} {...screen}>
+    <FormScreen
+      form={form}
+      summary={
+        <>
+          {notices}
+          <RunningLoad form={form} />
+        </>
+      }
+      {...screen}
+    >
       <Section title="Delivery">
         <FieldRow minWidth={300}>
           <PickerField
@@ -61,7 +93,7 @@ export function GoodsForm({ form, days, onDone = form.submit, children, ...scree
             autoFocus={!form.formState.defaultValues.storeId}
             api={storesApi}
             describe={describe}
-            onPicked={goToGoods}
+            onEntered={goToGoods}
             onSubmitEditing={goToGoods}
           />
           <ChoiceField form={form} name="type" label="Order type" options={TYPE_OPTIONS} />

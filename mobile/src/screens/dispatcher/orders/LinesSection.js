@@ -1,5 +1,4 @@
 import { unitWord } from '@bakery/domain/quantities';
-import { useFieldArray } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import { FragileBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
@@ -10,6 +9,7 @@ import { Labelled, TextField } from '../../../components/TextField';
 import { productsApi } from '../../../services/api';
 import { useField } from '../parts/fields';
 import { SearchPicker } from '../parts/SearchPicker';
+import { useLines } from './useLines';
 
 const KEYBOARD_HINT = 'Type a product, Enter, its quantity, Enter. One more Enter saves the order.';
 
@@ -32,9 +32,12 @@ export const LineProduct = ({ line }) => (
   </Column>
 );
 
-function Line({ form, index, line, onRemove, onEntered }) {
+function Line({ form, index, begun, onRemove, onEntered }) {
   const quantity = useField(form, `lines.${index}.quantity`);
   const product = useField(form, `lines.${index}.productId`);
+  // A line that was begun before its product was found has changed since.
+  const line = form.getValues(`lines.${index}`) ?? begun;
+  const notFound = line.problem && `${line.problem} Remove this line and add the product again.`;
   const check = () => form.trigger(quantity.name);
 
   function change(typed) {
@@ -43,7 +46,10 @@ function Line({ form, index, line, onRemove, onEntered }) {
   }
 
   return (
-    <Labelled error={quantity.error ?? product.error}>
+    <Labelled
+      error={notFound ?? quantity.error ?? product.error}
+      hint={!line.productId && 'Searching…'}
+    >
       <Row wrap gap={6}>
         <LineProduct line={line} />
         <Row gap={6}>
@@ -56,7 +62,10 @@ function Line({ form, index, line, onRemove, onEntered }) {
             blurOnSubmit={false}
             value={quantity.value}
             onChangeText={change}
-            onBlur={() => quantity.value && check()}
+            onBlur={() => {
+              quantity.onBlur();
+              if (quantity.value) check();
+            }}
             onSubmitEditing={() => {
               // At once, so that the next keys land in the search; a wrong quantity stays marked.
               onEntered();
@@ -65,7 +74,7 @@ function Line({ form, index, line, onRemove, onEntered }) {
             style={styles.quantity}
           />
           <Text variant="detail" style={styles.unit}>
-            {unitWord(line.unitType, quantity.value)}
+            {line.unitType && unitWord(line.unitType, quantity.value)}
           </Text>
           <IconButton icon="close" label={`Remove ${line.name}`} onPress={onRemove} />
         </Row>
@@ -76,26 +85,27 @@ function Line({ form, index, line, onRemove, onEntered }) {
 
 /**
  * An order's lines, made for the keyboard: product, Enter, quantity, Enter. Enter in the empty
- * search calls `onDone`. Each line carries its product's fields.
+ * search calls `onDone`.
  */
 export function LinesSection({ form, searchRef, onDone }) {
-  const { fields, append, remove } = useFieldArray({ control: form.control, name: 'lines' });
+  const { fields, add, addWhenFound, remove } = useLines(form);
+  const search = useField(form, 'productSearch');
   const problem = form.formState.errors.lines;
 
-  function add(product) {
-    if (!product) return;
-    const index = fields.findIndex((line) => line.productId === product.id);
-    if (index >= 0) return form.setFocus(`lines.${index}.quantity`);
-    const focusName = `lines.${fields.length}.quantity`;
-    append({ ...product, productId: product.id, quantity: '' }, { focusName });
-  }
+  const afterSearch =
+    (addLine) =>
+    (...found) => {
+      search.onChange(null);
+      addLine(...found);
+    };
 
   return (
     <Section title="Goods">
       {fields.map((line, index) => (
         <Line
           key={line.id}
-          {...{ form, index, line }}
+          {...{ form, index }}
+          begun={line}
           onRemove={() => remove(index)}
           onEntered={() => searchRef.current.focus()}
         />
@@ -108,7 +118,9 @@ export function LinesSection({ form, searchRef, onDone }) {
         error={(problem?.root ?? problem)?.message}
         api={productsApi}
         describe={describe}
-        onPick={add}
+        onSearch={search.onChange}
+        onPick={afterSearch(add)}
+        onLookUp={afterSearch(addWhenFound)}
         onSubmitEditing={onDone}
       />
     </Section>

@@ -1,17 +1,21 @@
 import { addDays } from '@bakery/domain/clock';
+import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { orderSchema } from '@bakery/domain/schemas/orders';
 import { CommonActions, useNavigation, useRoute } from '@react-navigation/native';
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
+import { View } from 'react-native';
 import { Banner, ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { confirm } from '../../../components/confirm';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
+import { dayLabel } from '../parts/DateField';
 import { FormDateField } from '../parts/fields';
 import { useOrganization } from '../parts/organization';
-import { NEW, RecordLoader } from '../parts/RecordLoader';
+import { RecordLoader } from '../parts/RecordLoader';
 import { ClosedOrder } from './ClosedOrder';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
+import { useOrderSeries } from './useOrderSeries';
 
 const nameOf = (order) => `the order for ${order.storeName}`;
 
@@ -42,58 +46,115 @@ function CancelOrder({ order, finish }) {
   );
 }
 
-function OrderForm({ record }) {
-  const navigation = useNavigation();
+function useOrderEditor({ record, ...options }) {
   const { today } = useOrganization();
-  const { date = addDays(today, 1) } = useRoute().params;
-  const addsAnother = useRef(false);
-
-  const { form, removal, finish } = useGoodsEditor({
+  const isBackdated = ({ deliveryDate }) =>
+    deliveryDate < today && deliveryDate !== record?.deliveryDate;
+  const editor = useGoodsEditor({
+    ...options,
     api: ordersApi,
     schemaOf: orderSchema,
     record,
-    blank: { deliveryDate: date },
     nameOf,
-    deleteHint: 'It leaves the list. To keep a record of it, cancel it instead.',
-    leaveWith({ deliveryDate }) {
-      if (!record) showInList(navigation, deliveryDate);
-      if (addsAnother.current) navigation.replace('Order', { id: NEW, date: deliveryDate });
-      else navigation.goBack();
-    },
+    isMeant: (order) =>
+      !isBackdated(order) ||
+      confirm({
+        title: 'Save an order for a past date?',
+        message: `${dayLabel(order.deliveryDate, today)} is over, so no coming plan will include it.`,
+        confirmLabel: 'Save for that date',
+        cancelLabel: 'Keep editing',
+      }),
   });
+  return { ...editor, isBackdated };
+}
 
-  async function saveAndAdd() {
-    addsAnother.current = true;
-    await form.submit();
-    addsAnother.current = false;
-  }
+const DeliveryDate = ({ form }) => (
+  <FormDateField form={form} name="deliveryDate" label="Delivery date" />
+);
 
+function EditOrder({ record }) {
+  const navigation = useNavigation();
+  const { form, removal, finish } = useOrderEditor({
+    record,
+    deleteHint: 'It leaves the list. To keep a record of it, cancel it instead.',
+  });
   return (
     <GoodsForm
-      title={record ? 'Edit order' : 'New order'}
+      title="Edit order"
       {...{ form, removal }}
-      onDone={record ? form.submit : saveAndAdd}
-      secondary={
-        record
-          ? // "Cancel" would read as cancelling the order.
-            { label: 'Close', onPress: () => navigation.goBack() }
-          : { label: 'Save and add next', disabled: form.saving, onPress: saveAndAdd }
-      }
-      days={<FormDateField form={form} name="deliveryDate" label="Delivery date" />}
+      // "Cancel" would read as cancelling the order.
+      secondary={{ label: 'Close', onPress: () => navigation.goBack() }}
+      days={<DeliveryDate form={form} />}
     >
-      {Boolean(record?.standingOrderId) && (
+      {Boolean(record.standingOrderId) && (
         <Banner message="A standing order made this order. Changes here are for this day only." />
       )}
-      {record && <CancelOrder order={record} finish={finish} />}
+      <CancelOrder order={record} finish={finish} />
     </GoodsForm>
   );
 }
 
-const Order = ({ record }) =>
-  !record || record.status === 'open' ? (
-    <OrderForm record={record} />
-  ) : (
-    <ClosedOrder order={record} />
+function NewOrder({ entry, series }) {
+  const navigation = useNavigation();
+  const isInFront = entry === series.front;
+  const { form, schema, isBackdated } = useOrderEditor({
+    blank: { deliveryDate: entry.date },
+    asksToLeave: (isDirty) => isInFront && (isDirty || series.entries.length > 1),
+    leaveWith({ deliveryDate }) {
+      showInList(navigation, deliveryDate);
+      series.finish(entry, { date: deliveryDate, addsNext: addsNext.current });
+    },
+  });
+  const addsNext = useRef(false);
+
+  /** What can be told without the server. A question or an error must find its form in front. */
+  function looksRight() {
+    const typed = form.getValues();
+    const deliveryDate = dateSchema.safeParse(typed.deliveryDate).data;
+    if (!deliveryDate || isBackdated({ deliveryDate }) || typed.productSearch) return false;
+    return (form.isLookingUp() && Boolean(typed.storeName)) || schema.safeParse(typed).success;
+  }
+
+  async function saveAndAdd() {
+    const movesOn = looksRight();
+    addsNext.current = !movesOn;
+    if (movesOn) series.moveOn(entry, dateSchema.parse(form.getValues('deliveryDate')));
+    await form.submit();
+    addsNext.current = false;
+    if (movesOn) series.markUnsaved(entry, form.getValues('storeName'));
+  }
+
+  const notices = series.unsaved.map((other) => (
+    <Banner key={other.id} tone="error" title={`Not saved: ${nameOf(other)}`}>
+      <Button onPress={() => series.open(other)}>Open it</Button>
+    </Banner>
+  ));
+
+  return (
+    <View style={{ flex: 1, display: isInFront ? 'flex' : 'none' }}>
+      <GoodsForm
+        title="New order"
+        {...{ form, notices }}
+        onDone={saveAndAdd}
+        secondary={{ label: 'Save and add next', disabled: form.saving, onPress: saveAndAdd }}
+        days={<DeliveryDate form={form} />}
+      />
+    </View>
   );
+}
+
+function NewOrders() {
+  const { today } = useOrganization();
+  const series = useOrderSeries(useRoute().params.date ?? addDays(today, 1));
+  return series.entries.map((entry) => <NewOrder key={entry.id} {...{ entry, series }} />);
+}
+
+function Order({ record }) {
+  // The form stays if a colleague plans the order meanwhile, so that nothing typed vanishes.
+  const [hasForm, setHasForm] = useState(false);
+  if (!hasForm && record?.status === 'open') setHasForm(true);
+  if (!record) return <NewOrders />;
+  return hasForm ? <EditOrder record={record} /> : <ClosedOrder order={record} />;
+}
 
 export const OrderScreen = () => <RecordLoader api={ordersApi} title="Order" content={Order} />;

@@ -53,9 +53,9 @@ function choosing(merge, order) {
 export function OrdersScreen({ navigation }) {
   const { today } = useOrganization();
   const [filters, setFilters] = useFilters();
-  const merge = useMerge();
   const date =
     filters.date === ANY_DATE ? null : (dateSchema.safeParse(filters.date).data ?? today);
+  const merge = useMerge(date);
   // Today's vans have usually left, so an order for today takes choosing that date.
   const newOrderDate = filters.date && date >= today ? date : addDays(today, 1);
 

@@ -40,7 +40,7 @@ function StandingOrderForm({ record }) {
     nameOf: (order) => `the standing order for ${order.storeName}`,
     deleteHint:
       'Its coming orders go too, except those that are changed, merged or on a published route.',
-    leaveWith({ keptDays }) {
+    leaveWith({ keptDays = [] }) {
       navigation.goBack();
       if (keptDays.length > 0) tellOfKeptDays(keptDays);
     },

@@ -1,18 +1,23 @@
 import { useState } from 'react';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
+import { newId } from '../../../services/ids';
 import { notify } from '../parts/Notice';
 import { useRecordChanged } from '../parts/useRecordChanged';
 
 const sameDelivery = (a, b) => a.storeId === b.storeId && a.deliveryDate === b.deliveryDate;
 
-/** Choosing orders in the list and merging them. `chosen` is null until `start()`. */
-export function useMerge() {
-  const [chosen, setChosen] = useState(null);
+/** Choosing orders in the list of `date` and merging them. `chosen` is null until `start()`. */
+export function useMerge(date) {
+  const [{ chosen, key, date: chosenOn }, setChoice] = useState({ chosen: null, date });
+  const setChosen = (orders) => setChoice({ chosen: orders, key: newId(), date });
+  // Orders of another day would be merged out of sight.
+  if (chosenOn !== date) setChoice({ chosen: chosen && [], date });
   const changed = useRecordChanged(ordersApi);
 
   const action = useAction(async () => {
-    const merged = await ordersApi.merge(chosen.map(({ id }) => id));
+    const orderIds = chosen.map(({ id }) => id);
+    const { record: merged } = await ordersApi.merge(orderIds, key);
     changed(merged.id, merged);
     notify(`Merged ${chosen.length} orders for ${merged.storeName}`);
     setChosen(null);

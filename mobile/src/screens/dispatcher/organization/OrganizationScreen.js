@@ -1,8 +1,8 @@
 import { organizationSchema } from '@bakery/domain/schemas/accounts';
-import { useQueryClient } from '@tanstack/react-query';
+import { useIsFocused } from '@react-navigation/native';
+import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { StyleSheet } from 'react-native';
 import { Section } from '../../../components/Card';
-import { useSchemaForm } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
@@ -12,6 +12,7 @@ import { SaveBar } from '../parts/FormScreen';
 import { notify } from '../parts/Notice';
 import { ORGANIZATION_QUERY, useOrganization } from '../parts/organization';
 import { useLeaveGuard } from '../parts/useLeaveGuard';
+import { useRecordForm } from '../parts/useRecordForm';
 import { Backups } from './Backups';
 import { BakeryFields } from './BakeryFields';
 
@@ -54,19 +55,16 @@ const TravelFields = ({ form }) => (
 
 export function OrganizationScreen({ onBack }) {
   const queryClient = useQueryClient();
-  const form = useSchemaForm({
+  const form = useRecordForm({
+    api: organizationApi,
     schema: organizationSchema,
-    defaultValues: useOrganization(),
-    save,
+    record: useOrganization(),
+    onSaved: (saved) => queryClient.setQueryData(ORGANIZATION_QUERY.queryKey, saved),
+    onDone: () => notify('Saved the settings'),
   });
   useLeaveGuard(form.formState.isDirty);
-
-  async function save(values) {
-    const saved = await organizationApi.update(values);
-    queryClient.setQueryData(ORGANIZATION_QUERY.queryKey, saved);
-    form.reset(saved);
-    notify('Saved the settings');
-  }
+  // The app's copy can be a minute old.
+  useQuery({ ...ORGANIZATION_QUERY, subscribed: useIsFocused() });
 
   return (
     <Screen title="Organization" onBack={onBack} footer={<SaveBar form={form} />}>

@@ -23,9 +23,21 @@ function problemOf(lat, lng) {
  */
 export function PlaceField({ form, names, kind, pinLabel, organization }) {
   const [lat, lng] = [useField(form, names[0]), useField(form, names[1])];
-  const [text, setText] = useState(lat.value === null ? '' : `${lat.value}, ${lng.value}`);
+  const placeText = lat.value === null ? '' : `${lat.value}, ${lng.value}`;
+  const [text, setText] = useState(placeText);
   // The map follows what is typed, and holds still under a tap.
   const [fitKey, setFitKey] = useState(text);
+
+  // The form can get another place, as when a colleague has saved one.
+  const [followed, setFollowed] = useState(placeText);
+  if (followed !== placeText) {
+    setFollowed(placeText);
+    const typed = parseCoordinates(text);
+    if (placeText && (typed?.lat !== lat.value || typed?.lng !== lng.value)) {
+      setText(placeText);
+      setFitKey(placeText);
+    }
+  }
 
   function change(typed, place) {
     setText(typed);

@@ -4,6 +4,7 @@ import { IconButton } from '../../../components/Button';
 import { VERBATIM } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
+import { messageOf } from '../../../services/http';
 import { PickerOptions } from './PickerOptions';
 
 const SHOWN = 6;
@@ -15,13 +16,22 @@ const searchOf = (api, text) => ({
   staleTime: 10_000,
 });
 
+const lookUp = (queryClient, api, text) =>
+  queryClient.fetchQuery(searchOf(api, text)).then(
+    ({ items: [record] }) =>
+      record ? { record } : { problem: `Nothing matches “${text.trim()}”.` },
+    (error) => ({ problem: messageOf(error) }),
+  );
+
 /**
  * Picks one record of `api` by searching the server: type, then Enter, the arrow keys or a tap.
  * `chosen` is the text shown for the current choice, and `describe(record)` gives an option's
  * `{ title, detail, fragile? }`. `onPick` gets null when typing or Clear undoes the choice,
  * and `onSearch` the text typed. Enter with the options closed goes to `onSubmitEditing`.
+ * Enter never waits for the server: if the options are not here yet, `onLookUp(lookup, text)` gets
+ * a promise of `{ record }` or `{ problem }`.
  */
-export function SearchPicker({ api, chosen, describe, onPick, onSearch, ...props }) {
+export function SearchPicker({ api, chosen, describe, onPick, onSearch, onLookUp, ...props }) {
   const { label, error, hint, style, onSubmitEditing, ...input } = props;
   const queryClient = useQueryClient();
   // Null while the options are closed.
@@ -46,11 +56,15 @@ export function SearchPicker({ api, chosen, describe, onPick, onSearch, ...props
     onPick(record);
   }
 
-  async function pickMarked() {
+  function pickMarked() {
     if (!open) return onSubmitEditing?.();
+    const isCurrent = query.data && !query.isPlaceholderData;
+    const shown = query.data?.items[marked];
+    if (shown && (isCurrent || marked > 0)) return pick(shown);
+    if (isCurrent && !query.isFetching) return;
     // A quick typist or a barcode reader presses Enter before the options have caught up.
-    const found = await queryClient.fetchQuery(searchOf(api, text)).catch(() => null);
-    if (found?.items[marked]) pick(found.items[marked]);
+    setText(null);
+    onLookUp(lookUp(queryClient, api, text), text.trim());
   }
 
   function onKeyPress({ nativeEvent: { key } }) {

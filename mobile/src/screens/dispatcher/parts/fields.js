@@ -67,23 +67,44 @@ export function FormDateField({ form, name, label }) {
   return <DateInput {...{ ref, label, value, error }} onChangeText={onChange} />;
 }
 
-/** A SearchPicker that keeps the record's id in `name`, and the text it shows in `textName`. */
-export function PickerField({ form, name, textName, onPicked, ...picker }) {
+/**
+ * A SearchPicker that keeps the record's id in `name`, and the text it shows in `textName`.
+ * `onEntered` is the moment to move the cursor on.
+ */
+export function PickerField({ form, name, textName, onEntered, ...picker }) {
   const id = useField(form, name);
   const text = useField(form, textName);
-  function pick(record) {
+
+  function take(record) {
+    form.clearErrors(name);
     id.onChange(record?.id ?? null);
     text.onChange(record && picker.describe(record).title);
-    if (record) onPicked?.(record);
   }
+
+  function pick(record) {
+    take(record);
+    if (record) onEntered?.();
+  }
+
+  function takeWhenFound(lookup, typed) {
+    const settle = ({ record, problem }) => {
+      if (form.getValues(name) || form.getValues(textName)?.trim() !== typed) return;
+      if (record) take(record);
+      else form.setError(name, { message: problem });
+    };
+    form.waitFor(lookup.then(settle));
+    onEntered?.();
+  }
+
   return (
     <SearchPicker
       {...picker}
       ref={id.ref}
       error={id.error}
-      chosen={id.value && text.value}
+      chosen={text.value}
       onPick={pick}
       onSearch={text.onChange}
+      onLookUp={takeWhenFound}
     />
   );
 }

@@ -1,28 +1,32 @@
 import { confirm } from '../../../components/confirm';
-import { useSchemaForm } from '../../../components/form';
 import { useAction } from '../../../components/useAction';
 import { notify } from './Notice';
 import { useLeaveGuard } from './useLeaveGuard';
 import { useRecordChanged } from './useRecordChanged';
+import { useRecordForm } from './useRecordForm';
 
 /**
- * The form of one `record` of `api`, or of a `blank` one. Saving and deleting update the lists and
- * go back. `nameOf(record)` names it in messages, and `leaveWith(saved)` replaces the going back.
+ * useRecordForm for a screen of its own. Saving and deleting update the lists and go back.
+ * `nameOf(record)` names it in messages, and `leaveWith(saved)` replaces the going back.
+ * `asksToLeave(isDirty)` says when leaving loses something.
  */
-export function useEditor({ api, schema, record, blank, nameOf, leaveWith, deleteHint }) {
+export function useEditor({ nameOf, leaveWith, deleteHint, asksToLeave = Boolean, ...options }) {
+  const { api, record } = options;
   const changed = useRecordChanged(api);
-  const form = useSchemaForm({ schema, defaultValues: record ?? blank, save });
-  const close = useLeaveGuard(form.formState.isDirty);
+  const form = useRecordForm({
+    ...options,
+    onSaved: (saved) => changed(saved.id, saved),
+    onDone(saved) {
+      notify(`Saved ${nameOf(saved)}`);
+      close(leaveWith && (() => leaveWith(saved)));
+    },
+  });
+  const close = useLeaveGuard(asksToLeave(form.formState.isDirty));
 
-  function finish(id, result, message, leave) {
+  function finish(id, result, message) {
     changed(id, result);
     notify(message);
-    close(leave);
-  }
-
-  async function save(values) {
-    const saved = await (record ? api.update(record.id, values) : api.create(values));
-    finish(saved.id, saved, `Saved ${nameOf(saved)}`, leaveWith && (() => leaveWith(saved)));
+    close();
   }
 
   const removal = useAction(async () => {

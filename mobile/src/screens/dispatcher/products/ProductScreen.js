@@ -27,7 +27,9 @@ function ProductForm({ record }) {
 
   // A hidden field must not keep a value, or an error, that nobody can see.
   function dropUnitWeight(chosen) {
-    if (chosen === 'weight') form.resetField('unitWeightKg', { defaultValue: '' });
+    if (chosen !== 'weight') return;
+    form.setValue('unitWeightKg', '');
+    form.clearErrors('unitWeightKg');
   }
 
   return (

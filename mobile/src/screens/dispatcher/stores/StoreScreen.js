@@ -1,8 +1,11 @@
 import { storeSchema } from '@bakery/domain/schemas/records';
+import { farFromDepot } from '@bakery/domain/slips';
 import { Section } from '../../../components/Card';
+import { choose } from '../../../components/confirm';
 import { FormField, VERBATIM } from '../../../components/form';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
+import { depotOf } from '../fleet/markers';
 import { FieldRow, NumberField, SwitchField } from '../parts/fields';
 import { FormScreen } from '../parts/FormScreen';
 import { useOrganization } from '../parts/organization';
@@ -17,6 +20,27 @@ const BLANK = {
 
 const TimeField = (props) => <FormField inputMode="numeric" {...props} />;
 
+async function reviewPlace(store, form, organization) {
+  const far = farFromDepot(store, depotOf(organization));
+  const { lat, lng } = form.formState.defaultValues;
+  if (!far || (store.lat === lat && store.lng === lng)) return store;
+  const asTyped = { value: store, label: 'Save it there' };
+  const swapped = far.swapped && {
+    value: { ...store, ...far.swapped },
+    label: `Use ${far.swapped.lat}, ${far.swapped.lng}`,
+  };
+  const chosen = await choose({
+    title: `This store is ${far.km} km from the depot`,
+    message: swapped
+      ? 'Latitude and longitude look swapped. Latitude comes first.'
+      : 'Check its coordinates, and the depot’s under Organization.',
+    choices: swapped ? [swapped, asTyped] : [asTyped],
+    cancelLabel: 'Keep editing',
+  });
+  if (chosen) for (const name of ['lat', 'lng']) form.setValue(name, chosen[name]);
+  return chosen;
+}
+
 function StoreForm({ record }) {
   const organization = useOrganization();
   const { form, removal } = useEditor({
@@ -25,6 +49,7 @@ function StoreForm({ record }) {
     record,
     blank: BLANK,
     nameOf: (store) => store.name,
+    review: (store, form) => reviewPlace(store, form, organization),
   });
 
   return (

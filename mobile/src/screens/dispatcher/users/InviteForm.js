@@ -4,19 +4,22 @@ import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { ActionBar } from '../../../components/ActionBar';
 import { Section } from '../../../components/Card';
-import { FormField, useSchemaForm, VERBATIM } from '../../../components/form';
+import { useSchemaForm } from '../../../components/form';
 import { Screen } from '../../../components/Screen';
 import { usersApi } from '../../../services/api';
-import { ChoiceField, FieldRow } from '../parts/fields';
+import { newId } from '../../../services/ids';
+import { ChoiceField } from '../parts/fields';
 import { FormScreen } from '../parts/FormScreen';
 import { Notice } from '../parts/Notice';
 import { useLeaveGuard } from '../parts/useLeaveGuard';
 import { InviteLink } from './InviteLink';
+import { PersonFields } from './PersonFields';
 import { ROLE_HINTS, ROLE_OPTIONS } from './userLabels';
 
 export function InviteForm() {
   const navigation = useNavigation();
   const [invite, setInvite] = useState(null);
+  const [sending] = useState(() => ({ key: newId(), emails: new Set() }));
   const form = useSchemaForm({
     schema: inviteSchema,
     defaultValues: { displayName: '', email: '', role: 'driver' },
@@ -29,9 +32,15 @@ export function InviteForm() {
     // The same call resets a known user's password, which must never happen by a slip.
     const { items } = await usersApi.list({ q: person.email });
     const known = items.find(({ email }) => email === person.email);
-    if (!known) return setInvite(await usersApi.invite(person));
-    const message = `${known.displayName} already has this email. Open them in the list to send a new link.`;
-    form.setError('email', { message }, { shouldFocus: true });
+    if (known && !sending.emails.has(person.email)) {
+      const message = `${known.displayName} already has this email. Open them in the list to send a new link.`;
+      return form.setError('email', { message }, { shouldFocus: true });
+    }
+    sending.emails.add(person.email);
+    const { record, isReplay } = await usersApi.invite(person, sending.key);
+    // An earlier press made the invite, perhaps from other values.
+    const user = isReplay ? await usersApi.update(record.user.id, person) : record.user;
+    setInvite({ ...record, user });
   }
 
   if (invite) {
@@ -55,17 +64,7 @@ export function InviteForm() {
   return (
     <FormScreen title="Invite a user" form={form} saveLabel="Create invite">
       <Section title="Who">
-        <FieldRow>
-          <FormField form={form} name="displayName" label="Name" autoFocus />
-          <FormField
-            form={form}
-            name="email"
-            label="Email"
-            hint="They sign in with it. No mail is sent."
-            inputMode="email"
-            {...VERBATIM}
-          />
-        </FieldRow>
+        <PersonFields form={form} autoFocus />
         <ChoiceField
           form={form}
           name="role"

@@ -1,3 +1,4 @@
+import { userDetailsSchema } from '@bakery/domain/schemas/accounts';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
@@ -5,12 +6,18 @@ import { InfoRow, Section } from '../../../components/Card';
 import { ChipGroup } from '../../../components/Chips';
 import { Screen } from '../../../components/Screen';
 import { Labelled } from '../../../components/TextField';
+import { refreshUser } from '../../../context/session';
 import { usersApi } from '../../../services/api';
-import { Notice } from '../parts/Notice';
+import { SaveBar } from '../parts/FormScreen';
+import { Notice, notify } from '../parts/Notice';
 import { useOrganization } from '../parts/organization';
 import { RecordLoader } from '../parts/RecordLoader';
+import { useLeaveGuard } from '../parts/useLeaveGuard';
+import { useRecordChanged } from '../parts/useRecordChanged';
+import { useRecordForm } from '../parts/useRecordForm';
 import { InviteForm } from './InviteForm';
 import { InviteLink } from './InviteLink';
+import { PersonFields } from './PersonFields';
 import { ROLE_HINTS, ROLE_OPTIONS, syncLabel, UserBadge } from './userLabels';
 import { useUserActions } from './useUserActions';
 
@@ -28,17 +35,35 @@ function UserDetails({ user }) {
   const navigation = useNavigation();
   const organization = useOrganization();
   const actions = useUserActions(user);
+  const changed = useRecordChanged(usersApi);
+  const form = useRecordForm({
+    api: usersApi,
+    schema: userDetailsSchema,
+    record: user,
+    onSaved(saved) {
+      changed(saved.id, saved);
+      if (actions.isSelf) refreshUser();
+    },
+    onDone: (saved) => notify(`Saved ${saved.displayName}`),
+  });
+  const { isDirty } = form.formState;
+  useLeaveGuard(isDirty);
+
   return (
     <Screen
       title={user.displayName}
       onBack={() => navigation.goBack()}
       footer={
-        <>
-          <Notice />
-          <ActionBar {...buttonsFor(user, actions)}>
-            <ErrorBanner message={actions.error} onDismiss={actions.dismiss} />
-          </ActionBar>
-        </>
+        isDirty ? (
+          <SaveBar form={form} />
+        ) : (
+          <>
+            <Notice />
+            <ActionBar {...buttonsFor(user, actions)}>
+              <ErrorBanner message={actions.error} onDismiss={actions.dismiss} />
+            </ActionBar>
+          </>
+        )
       }
     >
       {actions.invite && <InviteLink invite={actions.invite} />}
@@ -46,7 +71,7 @@ function UserDetails({ user }) {
         title={actions.isSelf ? 'Your account' : 'Account'}
         aside={<UserBadge user={user} />}
       >
-        <InfoRow icon="email-outline">{user.email}</InfoRow>
+        <PersonFields form={form} />
         {user.role === 'driver' && (
           <InfoRow icon="cellphone">{syncLabel(user, organization)}</InfoRow>
         )}

@@ -57,7 +57,9 @@ export function useUserActions(user) {
       confirmLabel: 'Make new link',
     });
     if (!agreed) return;
-    const fresh = await usersApi.invite({ email: user.email, displayName: name, role: user.role });
+    // An invite goes by email and sets the name and role, so an old copy would undo a correction.
+    const { email, displayName, role } = await usersApi.get(id);
+    const { record: fresh } = await usersApi.invite({ email, displayName, role });
     setInvite(fresh);
     changed(id, fresh.user);
   }

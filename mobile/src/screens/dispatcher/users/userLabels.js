@@ -11,9 +11,19 @@ export const ROLE_HINTS = {
   driver: 'Sees only their own routes. Give them a van under Vehicles.',
 };
 
+const hasPassed = (instant) => Date.parse(instant) <= Date.now();
+
+const InviteBadge = ({ expiresAt }) =>
+  hasPassed(expiresAt) ? (
+    <Badge tone="error">Invite expired</Badge>
+  ) : (
+    <Badge tone="warning">Invited</Badge>
+  );
+
 export function UserBadge({ user }) {
   if (!user.active) return <Badge>Deactivated</Badge>;
-  return user.invitePending ? <Badge tone="warning">Invited</Badge> : null;
+  if (!user.invitePending) return null;
+  return <InviteBadge expiresAt={user.inviteExpiresAt} />;
 }
 
 export const syncLabel = ({ lastSyncAt }, { utcOffsets }) =>

@@ -19,7 +19,8 @@ const schema = vehicleSchema
   .refine(({ driverId, driverName }) => driverId || !driverName, {
     path: ['driverId'],
     message: 'Pick a driver from the list, or clear the field',
-  });
+  })
+  .transform(({ driverName: _typed, ...vehicle }) => vehicle);
 
 function driverNote({ active, vehicleId, email }, ownId) {
   if (!active) return 'Deactivated';
@@ -58,7 +59,11 @@ function VehicleForm({ record }) {
           textName="driverName"
           label="Driver"
           placeholder="Search drivers"
-          hint="A route needs a driver to be published. An admin invites drivers under Users."
+          hint={
+            record?.driverActive === false
+              ? `${record.driverName} is deactivated. A route needs an active driver to be published.`
+              : 'A route needs a driver to be published. An admin invites drivers under Users.'
+          }
           api={driversApi}
           describe={(driver) => ({
             title: driver.displayName,

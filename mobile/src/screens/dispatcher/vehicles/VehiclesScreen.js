@@ -23,8 +23,9 @@ const VehicleCard = ({ vehicle, onPress }) => (
       Carries {vehicle.capacityKg} kg and {vehicle.capacityL} litres
     </InfoRow>
     <CardFooter>
-      <InfoRow icon="account-outline" tone={vehicle.driverName ? 'text' : 'warning'} bold>
+      <InfoRow icon="account-outline" tone={vehicle.driverActive ? 'text' : 'warning'} bold>
         {vehicle.driverName ?? 'No driver'}
+        {vehicle.driverActive === false && ' (deactivated)'}
       </InfoRow>
     </CardFooter>
   </RecordCard>

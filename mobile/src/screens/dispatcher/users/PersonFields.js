@@ -1,0 +1,16 @@
+import { FormField, VERBATIM } from '../../../components/form';
+import { FieldRow } from '../parts/fields';
+
+export const PersonFields = ({ form, autoFocus }) => (
+  <FieldRow>
+    <FormField form={form} name="displayName" label="Name" autoFocus={autoFocus} />
+    <FormField
+      form={form}
+      name="email"
+      label="Email"
+      hint="They sign in with it. No mail is sent."
+      inputMode="email"
+      {...VERBATIM}
+    />
+  </FieldRow>
+);
