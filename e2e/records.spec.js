@@ -33,14 +33,14 @@ test('fields take what people type', async ({ page, server }) => {
   await office.addStore(page, {
     Name: '  Bäckerei Müller ',
     Code: ' m1 ',
-    Coordinates: ' 52,27; 10,53 ',
+    Coordinates: ' 48,27; 16,53 ',
     'Window opens': '0400',
     'Window closes': '6:30',
     'Minutes per stop (optional)': '2,5',
   });
   await office.addStore(page, { 'Window opens': '4:00' });
   expect((await admin.get('/stores')).items).toMatchObject([
-    { name: 'Bäckerei Müller', code: 'm1', lat: 52.27, lng: 10.53, serviceMinutes: 2.5 },
+    { name: 'Bäckerei Müller', code: 'm1', lat: 48.27, lng: 16.53, serviceMinutes: 2.5 },
     { windowStart: '04:00' },
   ]);
 
@@ -80,11 +80,13 @@ test('duplicates and values out of range are explained beside their fields', asy
   await refused('Code', 'Market Square Bakery already has this code');
 
   await openSection(page, 'Products');
+  await answer(page, 'Discard');
   await card(page, 'Croissants').click();
   await field(page, 'SKU barcode').fill(products[0].sku);
   await refused('SKU barcode', 'Kaiser roll already has this SKU');
 
   await openSection(page, 'Vehicles');
+  await answer(page, 'Discard');
   await button(page, 'Add vehicle').click();
   await fillIn(page, { Plate: 'van-1', 'Capacity in kg': '1,200', 'Capacity in litres': '900' });
   await refused('Capacity in kg', /can be read two ways/);

@@ -1,4 +1,5 @@
 // The office's forms on a slow link, with lost replies and with a colleague at work.
+import { setTimeout as sleep } from 'node:timers/promises';
 import { addDays } from '#domain/clock';
 import { addUser } from '../scripts/night/enter.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
@@ -30,6 +31,9 @@ const test = base.extend({
         unitVolumeL: 10,
       });
     await use({ ...entered, date, open, orders, addBox, buns: await addBox('Buns') });
+    // Calls that are still held back must reach the server before it closes.
+    server.faults.clear();
+    await sleep(LATENCY);
   },
 });
 
@@ -234,7 +238,8 @@ test.describe('on a phone', () => {
     guard.allow(/403/);
     const driver = await addUser(desk.office, 'driver', 'Misspelt');
     const [email, password] = ['right@bakery.example', 'a newer password'];
-    await desk.open(`users/${driver.user.id}`);
+    await desk.open('users');
+    await card(page, 'Misspelt').click();
     await fillIn(page, { Name: 'Spelt Right', Email: email });
     await save(page);
     await expect(heading(page, 'Spelt Right')).toBeVisible();

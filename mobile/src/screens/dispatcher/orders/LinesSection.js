@@ -32,7 +32,7 @@ export const LineProduct = ({ line }) => (
   </Column>
 );
 
-function Line({ form, index, begun, onRemove, onEntered }) {
+function Line({ form, index, begun, inputs, onRemove, onEntered }) {
   const quantity = useField(form, `lines.${index}.quantity`);
   const product = useField(form, `lines.${index}.productId`);
   // A line that was begun before its product was found has changed since.
@@ -54,7 +54,10 @@ function Line({ form, index, begun, onRemove, onEntered }) {
         <LineProduct line={line} />
         <Row gap={6}>
           <TextField
-            ref={quantity.ref}
+            ref={(input) => {
+              quantity.ref(input);
+              inputs.set(begun.id, input);
+            }}
             aria-label={`Quantity of ${line.name}`}
             aria-invalid={Boolean(quantity.error)}
             inputMode="decimal"
@@ -88,7 +91,7 @@ function Line({ form, index, begun, onRemove, onEntered }) {
  * search calls `onDone`.
  */
 export function LinesSection({ form, searchRef, onDone }) {
-  const { fields, add, addWhenFound, remove } = useLines(form);
+  const { fields, inputs, add, addWhenFound, remove } = useLines(form);
   const search = useField(form, 'productSearch');
   const problem = form.formState.errors.lines;
 
@@ -104,7 +107,7 @@ export function LinesSection({ form, searchRef, onDone }) {
       {fields.map((line, index) => (
         <Line
           key={line.id}
-          {...{ form, index }}
+          {...{ form, index, inputs }}
           begun={line}
           onRemove={() => remove(index)}
           onEntered={() => searchRef.current.focus()}

@@ -1,9 +1,12 @@
+import { useState } from 'react';
 import { useFieldArray } from 'react-hook-form';
 import { newId } from '../../../services/ids';
 
 /** A form's `lines`, each of which carries its product's fields. */
 export function useLines(form) {
   const { fields, append, remove } = useFieldArray({ control: form.control, name: 'lines' });
+  // By line. The form's own setFocus waits for a timeout, and keys can come sooner.
+  const [inputs] = useState(() => new Map());
   const indexWhere = (matches) => form.getValues('lines').findIndex(matches);
   const quantityAt = (index) => `lines.${index}.quantity`;
 
@@ -13,7 +16,7 @@ export function useLines(form) {
 
   function add(product) {
     const index = indexWhere((line) => line.productId === product.id);
-    if (index >= 0) form.setFocus(quantityAt(index));
+    if (index >= 0) inputs.get(fields[index].id).focus();
     else begin({ ...product, productId: product.id });
   }
 
@@ -44,5 +47,5 @@ export function useLines(form) {
     form.waitFor(lookup.then((outcome) => fillIn(lookupId, outcome)));
   }
 
-  return { fields, add, addWhenFound, remove };
+  return { fields, inputs, add, addWhenFound, remove };
 }

@@ -16,6 +16,9 @@ const searchOf = (api, text) => ({
   staleTime: 10_000,
 });
 
+export const forgetSearches = (queryClient) =>
+  queryClient.resetQueries({ predicate: ({ queryKey }) => queryKey[1] === 'picker' });
+
 const lookUp = (queryClient, api, text) =>
   queryClient.fetchQuery(searchOf(api, text)).then(
     ({ items: [record] }) =>

@@ -1,9 +1,11 @@
+import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useRef, useState } from 'react';
 import { useSchemaForm } from '../../../components/form';
 import { useLatest } from '../../../components/useLatest';
 import { askWhoseStays } from './clashes';
 import { notify } from './Notice';
 import { recordSaver } from './recordSaver';
+import { forgetSearches } from './SearchPicker';
 
 /**
  * The form of one `record` of `api`, or of a `blank` one. It follows the record until something is
@@ -12,6 +14,7 @@ import { recordSaver } from './recordSaver';
  * - `onSaved(record)` hears of each save, and then `onDone(record)` unless typing went on meanwhile.
  */
 export function useRecordForm({ api, schema, record, blank, review, onSaved, onDone }) {
+  const queryClient = useQueryClient();
   const [saver] = useState(() => recordSaver(api, record));
   const form = useSchemaForm({ schema, defaultValues: { ...blank, ...record }, save });
   const { isDirty } = form.formState;
@@ -34,9 +37,12 @@ export function useRecordForm({ api, schema, record, blank, review, onSaved, onD
     const values = review ? await review(checked, form) : checked;
     if (!values) return;
     const typed = typedText();
-    const saved = await saver.save(values, (clashes, current) =>
-      askWhoseStays(clashes, JSON.parse(typed), current),
-    );
+    const ask = (clashes, current) => askWhoseStays(clashes, JSON.parse(typed), current);
+    const saved = await saver.save(values, ask).catch((error) => {
+      // What was picked may be out of date, and must not be offered again as it was.
+      forgetSearches(queryClient);
+      throw error;
+    });
     if (!saved) return;
     onSaved(saved);
     if (typedText() === typed) {
