@@ -79,14 +79,16 @@ test('duplicates and values out of range are explained beside their fields', asy
   await fillIn(page, { ...A_STORE, Code: ' s001' });
   await refused('Code', 'Market Square Bakery already has this code');
 
-  await openSection(page, 'Products');
+  await button(page, 'Cancel').click();
   await answer(page, 'Discard');
+  await openSection(page, 'Products');
   await card(page, 'Croissants').click();
   await field(page, 'SKU barcode').fill(products[0].sku);
   await refused('SKU barcode', 'Kaiser roll already has this SKU');
 
-  await openSection(page, 'Vehicles');
+  await button(page, 'Cancel').click();
   await answer(page, 'Discard');
+  await openSection(page, 'Vehicles');
   await button(page, 'Add vehicle').click();
   await fillIn(page, { Plate: 'van-1', 'Capacity in kg': '1,200', 'Capacity in litres': '900' });
   await refused('Capacity in kg', /can be read two ways/);
