@@ -118,7 +118,12 @@ test('a standing order makes its days, and pausing takes them back', async ({ pa
 test.describe('at a desk', () => {
   test.use(DESKTOP);
 
-  test('orders are entered one after another from the keyboard alone', async ({ page, desk }) => {
+  test('orders are entered one after another from the keyboard alone', async ({
+    page,
+    desk,
+    server,
+  }) => {
+    server.faults.set({ kind: 'delay', ms: 400 });
     async function enter(label, text) {
       await expect(field(page, label)).toBeFocused();
       await page.keyboard.type(`${text}\n`);

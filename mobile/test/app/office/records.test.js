@@ -58,11 +58,11 @@ const press = async (name) => fireEventAsync.press(await screen.findByRole('butt
 const type = async (label, text) =>
   fireEventAsync.changeText(await screen.findByLabelText(label), text);
 const heading = (name) => screen.findByRole('heading', { name });
-// iOS names a tab "Orders, tab, 3 of 5".
+// iOS has no role for a tab.
 const openTab = (title) =>
   fireEventAsync.press(
     Platform.OS === 'ios'
-      ? screen.getByLabelText(new RegExp(`^${title}, tab`))
+      ? screen.getByLabelText(new RegExp(`^${title}(, tab|$)`))
       : screen.getByRole('tab', { name: title }),
   );
 

@@ -3,7 +3,6 @@ import { farFromDepot } from '@bakery/domain/slips';
 import { Section } from '../../../components/Card';
 import { choose } from '../../../components/confirm';
 import { FormField, VERBATIM } from '../../../components/form';
-import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { depotOf } from '../fleet/markers';
 import { FieldRow, NumberField, SwitchField } from '../parts/fields';
@@ -12,6 +11,7 @@ import { useOrganization } from '../parts/organization';
 import { PlaceField } from '../parts/PlaceField';
 import { RecordLoader } from '../parts/RecordLoader';
 import { useEditor } from '../parts/useEditor';
+import { WindowInWords } from './WindowInWords';
 
 const BLANK = {
   ...{ name: '', code: '', address: '', lat: null, lng: null, windowStart: '', windowEnd: '' },
@@ -77,10 +77,7 @@ function StoreForm({ record }) {
           />
           <TimeField form={form} name="windowEnd" label="Window closes" />
         </FieldRow>
-        <Text variant="detail" tone="muted">
-          A window that opens from 21:00 on, or runs past midnight, opens the evening before the
-          delivery date.
-        </Text>
+        <WindowInWords form={form} />
         <NumberField
           form={form}
           name="serviceMinutes"
