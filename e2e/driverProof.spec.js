@@ -207,6 +207,7 @@ test('a proof that cannot be saved says so and stays, and goes through once ther
   });
   await button(page, 'Confirm delivery').click();
   await expect(page.getByRole('alert')).toContainText(/not (be )?saved/i);
+  await expect(button(page, 'Confirm delivery')).toBeEnabled();
 
   await makeRoom.evaluate((restore) => void restore());
   await confirmDelivery(page);
