@@ -115,6 +115,31 @@ test('a standing order makes its days, and pausing takes them back', async ({ pa
   await expect(shown(page, 'No orders for this day')).toBeVisible();
 });
 
+test('a day that was changed is marked, and named when its standing order changes', async ({
+  page,
+  desk,
+}) => {
+  await openSection(page, 'Standing orders');
+  await button(page, 'Add').click();
+  await office.pick(page, 'Store', STORE);
+  await page.getByRole('checkbox', { name: weekdayName(weekdayOf(desk.date)) }).click();
+  await addLine(page, 'Buns', '4');
+  await save(page);
+  await openSection(page, 'Orders');
+  await card(page, STORE).click();
+  await page.getByRole('radio', { name: 'B order' }).click();
+  await save(page);
+  await expect(card(page, STORE)).toContainText('Changed for this day');
+
+  await openSection(page, 'Standing orders');
+  await card(page, STORE).click();
+  await page.getByRole('switch', { name: 'Running' }).click();
+  await button(page, 'Save').click();
+  await expect(shown(page, `the order for ${STORE} was changed for that day`)).toBeVisible();
+  await button(page, 'OK').click();
+  await expect(card(page, STORE)).toContainText('Paused');
+});
+
 test.describe('at a desk', () => {
   test.use(DESKTOP);
 

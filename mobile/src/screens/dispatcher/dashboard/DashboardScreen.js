@@ -1,6 +1,7 @@
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useIsWide } from '../../../components/Layout';
 import { contentStyle, Screen } from '../../../components/Screen';
+import { BackupTrouble } from '../organization/Backups';
 import { dayLabel } from '../parts/DateField';
 import { useOrganization } from '../parts/organization';
 import { StaleBanner } from '../parts/QueryState';
@@ -60,6 +61,7 @@ export function DashboardScreen() {
   return (
     <Screen title="Dashboard" subtitle={`${name} · ${dayLabel(today, today)}`} scroll={false}>
       {failing && <StaleBanner query={{ error: failing.error, data: fleet.overview.data }} />}
+      <BackupTrouble brief />
       <Board {...{ feed, fleet }} />
     </Screen>
   );

@@ -15,13 +15,15 @@ function useBackups() {
   return enabled ? data : undefined;
 }
 
-export function BackupTrouble() {
+/** `brief` leaves the cause to the Organization screen. */
+export function BackupTrouble({ brief }) {
   const { failure, overdue } = useBackups() ?? {};
   const { utcOffsets } = useOrganization();
   if (!failure && !overdue) return null;
   const [title, cause] = failure
     ? [`The backup of ${formatInstant(failure.at, utcOffsets)} failed`, failure.message]
     : ['No backup for more than a day', 'The server may have been off, or its disk may be full.'];
+  if (brief) return <Banner tone="warning" message={`${title}. See Organization.`} />;
   const message = `${cause}\nIt is tried again every hour. Tell whoever runs the server.`;
   return <Banner tone="warning" title={title} message={message} />;
 }
