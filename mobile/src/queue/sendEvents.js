@@ -43,9 +43,7 @@ export function eventSender({ records, api, serverClock, withLock, onContact, re
       characters = Math.min(MOST_CHARACTERS, characters * 4);
       return reply;
     } catch (error) {
-      if (error.response?.status === 412) await refresh();
-      // Sent before the phone knew of a restore: what has to be sent again now goes first.
-      if (restoreId !== restoreIdOf(records)) return null;
+      if (error.response?.status === 412) return null;
       // A link too slow for the whole batch may still carry a part of it.
       const isTooMuch = isTimeout(error) || error.response?.status === 413;
       if (isTooMuch) characters = Math.max(FEWEST_CHARACTERS, characters / 4);
@@ -59,7 +57,11 @@ export function eventSender({ records, api, serverClock, withLock, onContact, re
     if (batch.length === 0) return false;
     const restoreId = restoreIdOf(records);
     const reply = await post(batch, restoreId, signal);
-    if (!reply) return true;
+    if (!reply) {
+      // The server has been restored. The poll that learns of it starts this lane again.
+      refresh();
+      return false;
+    }
     const resultOf = new Map(reply.results.map((result) => [result.id, result]));
     const results = batch.map(({ id }) => resultOf.get(id)).filter(Boolean);
     if (results.length === 0) throw new ForeignReply('The reply names none of the events');

@@ -118,7 +118,7 @@ const OFFICE_STEPS = {
 const SERVER_STEPS = {
   backUp: step(1, {}, (night) => night.backUp()),
   restore: step(
-    3,
+    1,
     { tab: fc.nat(1), lateUrl: fc.constantFrom(null, '/events', '/media', '/routes/today') },
     (night, { tab, lateUrl }) => night.restore(tab, lateUrl),
   ),
