@@ -6,6 +6,9 @@ import { isLineIncomplete } from './states.js';
 export const isNothingAccepted = (lines) =>
   lines.length > 0 && lines.every((line) => isLineIncomplete(line) && acceptedQty(line) === '0');
 
+export const countNothingAccepted = (stops) =>
+  stops.filter(({ lines }) => isNothingAccepted(lines)).length;
+
 /** A stop's or an order's status, or `nothing_accepted` where "delivered" would be untrue. */
 export const shownStatusOf = ({ status, lines }) =>
   isNothingAccepted(lines) ? 'nothing_accepted' : status;

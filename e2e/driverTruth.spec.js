@@ -129,6 +129,9 @@ test('a stop with everything short is "Nothing accepted" on both sides', async (
   const entry = desk.getByRole('group', { name: stop.store.name });
   await expect(entry).toContainText('Nothing accepted');
   await expect(entry).not.toContainText('Delivered');
+  await expect(shown(desk, '0 of 1 delivered · 1 with nothing accepted')).toBeVisible();
+  const { items } = await published.office.get(`/routes/overview?date=${published.date}`);
+  expect(items).toMatchObject([{ nothingAcceptedStops: 1 }]);
 });
 
 test('a breakdown reported with no signal reaches the office and leaves the route alone', async ({

@@ -2,6 +2,7 @@ import { randomInt } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import { dateIn } from '#domain/calendar';
+import { countNothingAccepted } from '#domain/outcomes';
 import { punctualityOf } from '#domain/schedule';
 import { countStopsByStatus, isStopAhead } from '#domain/states';
 import { getOrganization } from '../accounts/organization.js';
@@ -27,6 +28,7 @@ function summaryOf(route) {
     ...summary,
     counts: countStopsByStatus(stops),
     stopCount: stops.length,
+    nothingAcceptedStops: countNothingAccepted(stops),
     lateStops: stops.filter((stop) => stop.late).length,
     atRiskStops: stops.filter(isAtRisk).length,
   };

@@ -27,7 +27,7 @@ export const RouteCard = memo(function RouteCard({ route, position, color }) {
         <RouteStatusBadge route={route} />
       </Row>
       <InfoRow icon="account-outline">{`${driverName(route)} · ${departureLabel(route)}`}</InfoRow>
-      <StopProgress counts={route.counts} />
+      <StopProgress counts={route.counts} nothingAccepted={route.nothingAcceptedStops} />
       <Row wrap gap={6}>
         {position && <PositionAge position={position} />}
         <LateBadges late={route.lateStops} tight={route.atRiskStops} />

@@ -71,13 +71,15 @@ export function PositionAge({ position }) {
   );
 }
 
-/** `counts` is `countStopsByStatus`'s result. */
-export function StopProgress({ counts }) {
+/** `counts` is `countStopsByStatus`'s result, in which `nothingAccepted` stops count as delivered. */
+export function StopProgress({ counts, nothingAccepted = 0 }) {
   if (isEmptied(counts)) return <Text variant="detail">Every stop was taken off this route</Text>;
-  const { delivered, failed, exception } = counts;
+  const { failed, exception } = counts;
+  const delivered = counts.delivered - nothingAccepted;
   const total = progressOf(counts).due;
   const parts = [
     `${delivered} of ${total} delivered`,
+    nothingAccepted > 0 && `${nothingAccepted} with nothing accepted`,
     failed > 0 && `${failed} failed`,
     exception > 0 && `${exception} with an exception`,
   ];

@@ -1,4 +1,5 @@
 import { clockTime } from '@bakery/domain/clock';
+import { countNothingAccepted } from '@bakery/domain/outcomes';
 import { countStopsByStatus, isStopOpen } from '@bakery/domain/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
@@ -40,7 +41,14 @@ export function RouteSummary({ route, position }) {
           <InfoRow icon="eye-check-outline">The driver has seen this version</InfoRow>
         )}
       </Column>
-      {startedAt ? <StopProgress counts={countStopsByStatus(stops)} /> : <LoadBars route={route} />}
+      {startedAt ? (
+        <StopProgress
+          counts={countStopsByStatus(stops)}
+          nothingAccepted={countNothingAccepted(stops)}
+        />
+      ) : (
+        <LoadBars route={route} />
+      )}
       {(isDraft || stops.some(isStopOpen)) && (
         <Row wrap>
           <Button

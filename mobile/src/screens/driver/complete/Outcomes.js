@@ -1,5 +1,5 @@
 import { clockTime } from '@bakery/domain/clock';
-import { isNothingAccepted } from '@bakery/domain/outcomes';
+import { countNothingAccepted } from '@bakery/domain/outcomes';
 import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/states';
 import { statusLabel, statusTone } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
@@ -44,7 +44,7 @@ function timesOf({ stops, startedAt, utcOffsets }) {
 export function Outcomes({ route }) {
   const styles = useStyles();
   const byStatus = countStopsByStatus(route.stops);
-  const unaccepted = route.stops.filter(({ lines }) => isNothingAccepted(lines)).length;
+  const unaccepted = countNothingAccepted(route.stops);
   const counts = { ...byStatus, delivered: byStatus.delivered - unaccepted };
   const { due } = progressOf(counts);
   const ahead = route.stops.filter(isStopAhead).length;
