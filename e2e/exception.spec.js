@@ -98,6 +98,13 @@ test('rescheduling opens the order on another day, but not on one that has passe
   await expect(shown(page, `Rescheduled to ${formatDate(addDays(date, 2))}`)).toBeVisible();
   expect(await order(0)).toMatchObject({ status: 'open', deliveryDate: addDays(date, 2) });
   expect((await firstStop()).status).toBe('rescheduled');
+
+  await page.goto(`${server.url}/app/orders?date=${date}&q=Shop+1`);
+  await expect(shown(page, 'Shop 1: rescheduled')).toBeVisible();
+  await button(page, 'Open the order').click();
+  await expect(shown(page, 'Edit order')).toBeVisible();
+  await button(page, 'View the attempt').click();
+  await expect(button(page, 'Open order')).toBeVisible();
 });
 
 test('reassigning warns where the goods are, and moves the stop', async ({ page, server }) => {

@@ -4,14 +4,16 @@ import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS, TARGET } from '../../../context/theme';
 
-/** One row of a sheet's menu. */
+/** One row of a sheet's menu. A `warning` that says why it is disabled stays readable. */
 export function Choice({ icon, title, detail, warning, ...props }) {
   const styles = useStyles();
   return (
-    <Touchable {...props} style={[styles.choice, props.disabled && styles.disabled]}>
-      <Icon name={icon} size={24} tone="secondary" />
+    <Touchable {...props} style={[styles.choice, props.disabled && !warning && styles.disabled]}>
+      <Icon name={props.disabled && warning ? 'cancel' : icon} size={24} tone="secondary" />
       <Column grow gap={0}>
-        <Text bold>{title}</Text>
+        <Text bold tone={props.disabled ? 'muted' : 'text'}>
+          {title}
+        </Text>
         {Boolean(detail) && (
           <Text variant="detail" tone="muted">
             {detail}

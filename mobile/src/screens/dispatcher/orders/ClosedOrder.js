@@ -10,6 +10,7 @@ import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { dayLabel } from '../parts/DateField';
 import { useOrganization } from '../parts/organization';
+import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
 import { exactLoadLabel, typeLabel } from './orderLabels';
 
@@ -58,6 +59,7 @@ export function ClosedOrder({ order }) {
       {order.status === 'planned' && (
         <Banner message="This order is on a route. To change it, take it off in the planner." />
       )}
+      <Attempts orderId={order.id} />
       <Section title={order.storeName} aside={<StatusBadge status={shownStatusOf(order)} />}>
         <InfoRow icon="calendar-outline">{dayLabel(order.deliveryDate, today)}</InfoRow>
         <InfoRow icon="storefront-outline">

@@ -13,6 +13,7 @@ import { dayLabel } from '../parts/DateField';
 import { FormDateField } from '../parts/fields';
 import { useOrganization } from '../parts/organization';
 import { RecordLoader } from '../parts/RecordLoader';
+import { Attempts } from './Attempts';
 import { ClosedOrder } from './ClosedOrder';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
 import { useOrderSeries } from './useOrderSeries';
@@ -89,6 +90,7 @@ function EditOrder({ record }) {
       {Boolean(record.standingOrderId) && (
         <Banner message="A standing order made this order. Changes here are for this day only." />
       )}
+      <Attempts orderId={record.id} />
       <CancelOrder order={record} finish={finish} />
     </GoodsForm>
   );

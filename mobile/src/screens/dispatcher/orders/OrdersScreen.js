@@ -16,6 +16,7 @@ import { FilterChips, SearchField, useFilters } from '../parts/ListFilters';
 import { useOrganization } from '../parts/organization';
 import { AddButton, RecordList } from '../parts/RecordList';
 import { NEW } from '../parts/RecordLoader';
+import { Attempts } from './Attempts';
 import { OrderCard } from './OrderCard';
 import { useMerge } from './useMerge';
 
@@ -109,6 +110,7 @@ export function OrdersScreen({ navigation }) {
         <SearchField heading="Store" label="Search store name or code" />
       </FieldRow>
       <FilterChips name="status" label="Status" options={STATUSES} />
+      {date && !filters.status && <Attempts date={date} q={filters.q} />}
     </RecordList>
   );
 }
