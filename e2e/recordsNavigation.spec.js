@@ -93,6 +93,7 @@ for (const [name, device] of DEVICES) {
       await expect(page.getByRole('option').first()).toBeVisible();
       await audit();
       await button(page, 'Back').click();
+      await answer(page, 'Discard');
 
       for (const title of Object.keys(ADDRESSES)) {
         if (title !== 'Orders') await openSection(page, title);

@@ -23,7 +23,7 @@ import { getRoute, listRoutes } from '../services/routing/read.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../services/together.js';
 import { sendInPieces } from './inPieces.js';
-import { versioned } from './saving.js';
+import { creating, versioned } from './saving.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';
 
 const dateQuery = listQuery({ date: optional(date) });
@@ -35,6 +35,11 @@ const arrangementOf = ({ version, vehicleId, driverId, startAt, depot, stops, st
   [version, vehicleId, driverId, startAt, depot, status === 'draft'],
   stops.map(({ id }) => id),
 ];
+
+async function addDraft(db, { user, body }) {
+  const id = await createEmptyDraft(db, user.orgId, parse(emptyRouteSchema, body));
+  return getRoute(db, user, id);
+}
 
 export function routesRouter({ db }) {
   const router = Router();
@@ -72,10 +77,7 @@ export function routesRouter({ db }) {
     await sendInPieces(res, await listRoutes(db, req.user.orgId, parse(dateQuery, req.query)));
   });
 
-  router.post('/routes', officeOnly, async (req, res) => {
-    const id = await createEmptyDraft(db, req.user.orgId, parse(emptyRouteSchema, req.body));
-    res.status(201).json(await getRoute(db, req.user, id));
-  });
+  router.post('/routes', officeOnly, creating(db, addDraft));
 
   router.post('/routes/optimize', officeOnly, async (req, res) => {
     await sendInPieces(res, await optimize(db, req.user.orgId, parse(optimizeSchema, req.body)));

@@ -1,7 +1,7 @@
 /* global FileReader */
 import { LIMITS } from '@bakery/domain/limits';
 
-import { get, post } from './api';
+import { get, post, postOnce } from './api';
 import { http, replyOf } from './http';
 
 const HOLD_SECONDS = 5;
@@ -34,7 +34,7 @@ export const routesApi = {
   placements: async (params) => (await get('/routes/placements', params)).items,
   availability: (id) => get(`${route(id)}/availability`),
   optimize: (request) => replyOf(http.post('/routes/optimize', request, PATIENT)),
-  createDraft: (request) => post('/routes', request),
+  createDraft: (request, key) => postOnce('/routes', request, key),
   discardDraft: (id) => replyOf(http.delete(route(id))),
   addStop: (id, orderId) => post(`${route(id)}/stops`, { orderId }),
   setStops: (id, orderIds, tag) =>

@@ -83,11 +83,13 @@ test('a new day or a phone that syncs is no change', async (t) => {
   }
 });
 
-test('a merge and an invite happen once, and the code is not stored', async () => {
+test('a merge, a draft and an invite happen once, and the code is not stored', async () => {
   const office = await openBakery(server);
   const goods = await goodsOf(office);
   const orderIds = (await times(2, () => office.post('/orders', goods))).map(({ id }) => id);
   await checkOnce(office, '/orders/merge', { orderIds });
+  const { id: vehicleId } = await office.addVehicle();
+  await checkOnce(office, '/routes', { date: office.today, startTime: '04:00', vehicleId });
 
   const person = { email: `${randomUUID()}@x.example`, displayName: 'New', role: 'driver' };
   const { inviteCode: code } = await checkOnce(office, '/users/invite', person);

@@ -11,6 +11,7 @@ import OfficeApp from '../../../src/navigation/OfficeApp';
 import { http } from '../../../src/services/http';
 
 jest.mock('../../../src/components/map/PlaceMap', () => ({ PlaceMap: () => null }));
+jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
 jest.mock('react-native-worklets', () => require('react-native-worklets/lib/module/mock'));
 jest.mock('react-native-reanimated', () => require('react-native-reanimated/mock'));
 
@@ -90,7 +91,10 @@ test('a dispatcher is not offered Users, and is denied when sent there', async (
 });
 
 test('the order form checks quantities, sums the load and sends clean values', async () => {
-  const posted = await openOffice({ answerPost: (order) => ({ ...order, id: 'o1' }) });
+  const withProduct = (line) => ({ ...CAKE, ...line });
+  const posted = await openOffice({
+    answerPost: (order) => ({ ...order, id: 'o1', lines: order.lines.map(withProduct) }),
+  });
   await openTab('Orders');
   await press('Add order');
   await type('Store', 'corner');

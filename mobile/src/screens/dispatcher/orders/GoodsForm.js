@@ -57,7 +57,9 @@ export function useGoodsEditor({ schemaOf, blank, isMeant = () => true, ...optio
 function RunningLoad({ form }) {
   const lines = useWatch({ control: form.control, name: 'lines' });
   const counted = lines
-    .filter(({ quantity, unitType }) => unitType && !quantityProblem(quantity, unitType))
+    .filter(
+      ({ productId, quantity, unitType }) => productId && !quantityProblem(quantity, unitType),
+    )
     .map((line) => ({ ...line, quantity: parseDecimal(line.quantity) }));
   return (
     <Row spread wrap>

@@ -13,6 +13,7 @@ import { loadLabel } from '../fleet/RouteFacts';
 import { QueryPlaceholder } from '../parts/QueryState';
 import { PlanSettings } from './PlanSettings';
 import { draftsOf } from './usePlan';
+import { driverLabel } from '../vehicles/driverLabel';
 
 function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
   const [isOpen, setOpen] = useState(false);
@@ -37,7 +38,7 @@ function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
               key={van.id}
               icon="truck-outline"
               title={van.plate}
-              detail={`${van.driverName ?? 'No driver'} · ${loadLabel({ loadKg: van.capacityKg, loadL: van.capacityL })}`}
+              detail={`${driverLabel(van)} · ${loadLabel({ loadKg: van.capacityKg, loadL: van.capacityL })}`}
               onPress={() => add(van)}
             />
           ))}

@@ -5,6 +5,7 @@ import { countOf } from '../../../components/labels';
 import { useAction } from '../../../components/useAction';
 import { routesApi } from '../../../services/dispatchApi';
 import { messageOf } from '../../../services/http';
+import { newId } from '../../../services/ids';
 import { goodsWarning } from '../fleet/moving';
 import { useChange } from '../fleet/queries';
 import { sendMove } from './sendMove';
@@ -64,6 +65,8 @@ export function usePlanActions(date, plan, settings) {
   const { run, ...state } = useAction((work) => work());
   const [search, setSearch] = useState(null);
   const [skipped, setSkipped] = useState({});
+  // Kept until a draft is known to be added, so that a second try adds none.
+  const [draftKey, setDraftKey] = useState(newId);
   const action =
     (work) =>
     (...input) =>
@@ -109,9 +112,11 @@ export function usePlanActions(date, plan, settings) {
 
     updateDepartures: action((drafts) => change(withShownDeparture(drafts))),
 
-    addDraft: action(({ depot, startTime }, vehicleId) =>
-      change(routesApi.createDraft({ date, depot, startTime, vehicleId })),
-    ),
+    addDraft: action(async ({ depot, startTime }, vehicleId) => {
+      const key = `${draftKey} ${date} ${vehicleId}`;
+      await change(routesApi.createDraft({ date, depot, startTime, vehicleId }, key));
+      setDraftKey(newId());
+    }),
 
     discard: action(async (route, ask) => {
       if (await confirmDiscarding(route, ask)) await change(routesApi.discardDraft(route.id));

@@ -4,6 +4,7 @@ import { vehiclesApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../parts/ListFilters';
 import { AddButton, RecordCard, RecordList } from '../parts/RecordList';
 import { NEW } from '../parts/RecordLoader';
+import { driverLabel } from './driverLabel';
 
 const STATES = [
   { value: 'true', label: 'Active' },
@@ -24,8 +25,7 @@ const VehicleCard = ({ vehicle, onPress }) => (
     </InfoRow>
     <CardFooter>
       <InfoRow icon="account-outline" tone={vehicle.driverActive ? 'text' : 'warning'} bold>
-        {vehicle.driverName ?? 'No driver'}
-        {vehicle.driverActive === false && ' (deactivated)'}
+        {driverLabel(vehicle)}
       </InfoRow>
     </CardFooter>
   </RecordCard>

@@ -1,0 +1,2 @@
+export const driverLabel = ({ driverName, driverActive }) =>
+  driverActive === false ? `${driverName} (deactivated)` : (driverName ?? 'No driver');
