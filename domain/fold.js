@@ -1,32 +1,12 @@
 // What each driver event does to a route. The phone folds its unsent events over the cached route,
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
-import { sumOf } from './decimals.js';
+import { scanned, scanUndone } from './scanFold.js';
 import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
 
 const has = (records, id) => records.some((record) => record.id === id);
 const placeOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
-
-function checkOf(scans) {
-  if (scans.length === 0) return 'unchecked';
-  return scans.some((scan) => scan.manual) ? 'manual' : 'scanned';
-}
-
-/** A line's `scannedQty`, and its `check`: scanned, manual or unchecked. */
-function tallyOf(lineId, scans) {
-  const counted = scans.filter((scan) => scan.matchedLineId === lineId && !scan.undone);
-  return { scannedQty: sumOf(counted.map((scan) => scan.quantity)), check: checkOf(counted) };
-}
-
-function withScans(stop, scans, lineId) {
-  // Once signed for, the lines stay as the recipient saw them.
-  if (stop.pod) return { ...stop, scans };
-  const lines = stop.lines.map((line) =>
-    line.id === lineId ? { ...line, ...tallyOf(lineId, scans) } : line,
-  );
-  return { ...stop, scans, lines };
-}
 
 function withArrivalAt(stop, arrivedAt) {
   const statusIfAhead = arrivedAt ? 'arrived' : 'pending';
@@ -56,29 +36,6 @@ function withArrivalsLapsed(stops, visited, event) {
   const lapses = (stop) =>
     mayHoldArrival(stop) && stop.arrivedAt && stop.arrivedAt <= event.at && !goesOn(stop);
   return stops.map((stop) => (lapses(stop) ? withArrivalAt(stop, null) : stop));
-}
-
-function scanned(stop, event) {
-  if (has(stop.scans, event.id)) return stop;
-  const scan = {
-    id: event.id,
-    stopId: stop.id,
-    code: event.code ?? null,
-    matchedLineId: event.matchedLineId ?? null,
-    quantity: event.quantity ?? '0',
-    manual: event.manual ?? false,
-    reason: event.reason ?? null,
-    at: event.at,
-    undone: false,
-  };
-  return withScans(stop, [...stop.scans, scan], scan.matchedLineId);
-}
-
-function scanUndone(stop, event) {
-  const target = stop.scans.find((scan) => scan.id === event.scanId);
-  if (!target || target.undone) return stop;
-  const scans = stop.scans.map((scan) => (scan === target ? { ...scan, undone: true } : scan));
-  return withScans(stop, scans, target.matchedLineId);
 }
 
 function proofOf(stop, event) {

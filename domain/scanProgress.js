@@ -1,12 +1,14 @@
 // Where the checking of a stop's goods stands. All of it is read from the saved scans, so the
 // screen never shows a count that is not stored.
 import { compare } from './decimals.js';
+import { readingsOfKeys } from './keyboards.js';
 import { findLine, readLabel } from './labels.js';
 import { loadedQty, scansOf } from './scanning.js';
 import { isStopOpen } from './states.js';
 
 /** A full line's label read once more has nothing left to fill in. */
-const isRepeat = (scan, index) => index > 0 && !scan.manual && scan.quantity === '0';
+const isRepeat = (scan, index) =>
+  index > 0 && !scan.manual && !scan.replaces?.length && scan.quantity === '0';
 
 /** `waiting`, `partial`, `done`, `over` (more than ordered) or `repeated` (scanned again when full). */
 function progressOf(stop, line, shortages) {
@@ -53,13 +55,26 @@ export function lastResult(stop) {
   return { scans, line: lines[index], verdict: verdictOn(stop, lines[index], scans[index]) };
 }
 
+// A long route has thousands of lines, and few products.
+const oneLinePerProduct = (stops) => [
+  ...new Map(stops.flatMap(({ lines }) => lines.map((line) => [line.sku, line]))).values(),
+];
+
+/** The code that a scanner meant by these keys: the first reading that the route has a product for. */
+export function codeTypedOn(route, keys) {
+  const products = oneLinePerProduct(route.stops);
+  const labels = readingsOfKeys(keys).map(readLabel).filter(Boolean);
+  const meant =
+    labels.find((label) => findLine(products, label)) ??
+    labels.find(({ code }) => /^\d{8,}$/.test(code));
+  return meant?.code ?? keys;
+}
+
 /** The stops still to be served whose order has the product of this code. */
 export function stopsWithCode(route, code) {
   const label = readLabel(code);
   if (!label) return [];
   const stops = route.stops.filter(isStopOpen);
-  // A long route has thousands of lines, and few products.
-  const products = new Map(stops.flatMap(({ lines }) => lines.map((line) => [line.sku, line])));
-  const sku = findLine([...products.values()], label)?.sku;
+  const sku = findLine(oneLinePerProduct(stops), label)?.sku;
   return stops.filter(({ lines }) => lines.some((line) => line.sku === sku));
 }

@@ -1,8 +1,9 @@
 // The events that checking goods at a stop makes. `shortages` holds, by line id, what the driver
 // found missing when loading. What cannot be counted throws an Error fit to show.
-import { compare, minus, parseDecimal, sumOf } from './decimals.js';
+import { compare, minus, parseDecimal } from './decimals.js';
 import { findLine, readLabel } from './labels.js';
 import { amountProblem, formatQuantity, quantityProblem } from './quantities.js';
+import { totalOf } from './scanFold.js';
 
 const about = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
 
@@ -10,6 +11,7 @@ const scanned = (stop, line, fields) => ({
   type: 'scanned',
   ...about(stop),
   matchedLineId: line?.id ?? null,
+  countedBefore: line?.scannedQty ?? null,
   ...fields,
 });
 
@@ -18,6 +20,15 @@ export const undoScans = (stop, scans) =>
 
 export const scansOf = (stop, line) =>
   stop.scans.filter((scan) => scan.matchedLineId === line.id && !scan.undone);
+
+/** Back to unchecked. What a correction replaced returns as that is undone, so it is undone next. */
+export function startLineAgain(stop, line) {
+  const withReplaced = (scan) => [
+    scan,
+    ...stop.scans.filter(({ id }) => scan.replaces?.includes(id)).flatMap(withReplaced),
+  ];
+  return undoScans(stop, scansOf(stop, line).flatMap(withReplaced));
+}
 
 /** How much of a line should be on the van. */
 export const loadedQty = (line, shortages) => minus(line.quantity, shortages[line.id] ?? 0);
@@ -67,7 +78,7 @@ export const tickTheRest = (stop, reason, shortages) =>
   });
 
 const countedByLabels = (stop, line) =>
-  sumOf(scansOf(stop, line).map((scan) => (isFilledIn(line, scan) ? 0 : scan.quantity)));
+  totalOf(scansOf(stop, line).filter((scan) => !isFilledIn(line, scan)));
 
 /** Why a line cannot be set to this typed amount, or null. */
 export function countProblem(stop, line, typed) {
@@ -94,8 +105,9 @@ export function setCount(stop, line, typed, reason) {
   const how = reason
     ? { manual: true, reason }
     : { code: first.code, manual: first.manual, reason: first.reason };
-  const quantity = minus(parseDecimal(typed), countedByLabels(stop, line));
-  const addsNothing = quantity === '0' && filledIn.length < scans.length;
-  const replacement = addsNothing ? [] : [scanned(stop, line, { ...how, quantity })];
-  return [...undoScans(stop, filledIn), ...replacement];
+  const countedBefore = countedByLabels(stop, line);
+  const quantity = minus(parseDecimal(typed), countedBefore);
+  if (quantity === '0' && !first && scans.length > 0) return [];
+  const replaces = filledIn.map(({ id }) => id);
+  return [scanned(stop, line, { ...how, quantity, countedBefore, replaces })];
 }

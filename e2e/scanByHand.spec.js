@@ -33,6 +33,47 @@ test('a keyboard scanner counts every code of a burst, and presses no button', a
   await expect.poll(async () => (await stored()).scans.length).toBe(25);
 });
 
+test('a scanner may type the separator as Alt+029, and US keys on a French phone', async ({
+  page,
+  night,
+}) => {
+  await openScan(page, await night.publish(nightWith([ROLLS, DOUGH])));
+  await page.keyboard.type(`010${DOUGH.sku}10LOT`);
+  await page.keyboard.down('Alt');
+  for (const digit of '029') await page.keyboard.press(`Numpad${digit}`);
+  await page.keyboard.up('Alt');
+  await keyIn(page, '3103002350');
+  await expect(lastScan(page)).toContainText('2.35 of 5 kg');
+
+  // Playwright's keyboard has the US layout only.
+  await page.evaluate((sku) => {
+    for (const key of [...[...sku].map((digit) => `à&é"'(-è_ç`[digit]), 'Enter'])
+      document.body.dispatchEvent(new KeyboardEvent('keydown', { key, bubbles: true }));
+  }, ROLLS.sku);
+  await expect(lastScan(page)).toContainText('120 of 120 pieces');
+});
+
+test('a correction survives a restart while typed, and a double tap on Undo takes back only it', async ({
+  page,
+  night,
+}) => {
+  const { stored } = await openScan(page, await night.publish(nightWith([ROLLS])));
+  await keyIn(page, ROLLS.sku);
+  await expect(lastScan(page)).toContainText('120 of 120 pieces');
+  await scanRow(page, ROLLS).click();
+  await page.getByLabel('Amount', { exact: true }).fill('45');
+  await expect.poll(async () => (await stored()).scans.length).toBe(1);
+  await page.reload();
+  await button(page, 'Save amount').click();
+  await expect(lastScan(page)).toContainText('45 of 120 pieces');
+
+  await button(page, 'Undo').dblclick({ delay: 80 });
+  await expect
+    .poll(async () => (await stored()).scans.map((scan) => scan.undone))
+    .toEqual([false, true]);
+  await expect(lastScan(page)).toContainText('120 of 120 pieces');
+});
+
 test('a typed code fills a line in, its amount can be corrected, and the proof shows it short', async ({
   page,
   night,

@@ -55,6 +55,7 @@ const SYMBOLOGIES = [
   ['UPC-E of a long SKU', '042100005264', { bcid: 'upce', text: '04252614' }, 24],
   ['UPC-E of a short SKU', '01234565', { bcid: 'upce', text: '01234565' }, 24],
   ['Code 128', 'rye-750', { bcid: 'code128', text: 'RYE-750' }, 24],
+  ['Code 39', 'bun-39', { bcid: 'code39', text: 'BUN-39' }, 24],
   ['ITF-14', '15400141288763', { bcid: 'itf14', text: '15400141288763' }, 24],
   ['QR', 'Brötchen 7', { bcid: 'qrcode', text: 'Brötchen 7' }, 24],
   ['GS1-128', '9501101530003', { bcid: 'gs1-128', text: '(01)09501101530003(10)A1(30)6' }, 6],
@@ -63,6 +64,20 @@ const SYMBOLOGIES = [
     '2900000000018',
     { bcid: 'gs1datamatrix', text: '(01)02900000000018(10)A1(30)8' },
     8,
+  ],
+  ['DataBar', '4012345000016', { bcid: 'databaromni', text: '(01)04012345000016' }, 24],
+  ['DataBar Limited', '4012345000023', { bcid: 'databarlimited', text: '(01)04012345000023' }, 24],
+  [
+    'DataBar Expanded',
+    '4012345000030',
+    { bcid: 'databarexpanded', text: '(01)04012345000030(10)A1(30)7' },
+    7,
+  ],
+  [
+    'Digital Link',
+    '4012345000047',
+    { bcid: 'qrcode', text: 'https://example.com/01/04012345000047?30=9' },
+    9,
   ],
   ['GS1 QR', '2900000000049', { bcid: 'gs1qrcode', text: '(01)02900000000049(10)A1(30)12' }, 12],
 ];
@@ -106,6 +121,23 @@ test('labels held in view count once each, and again after they have left', asyn
     await expect(scanRow(page, croissants)).toContainText(`${count} of 3 boxes`);
     await removeLabels(page);
   }
+});
+
+test('a label that still lies under the camera is not counted again when Scan reopens', async ({
+  page,
+  night,
+}) => {
+  await installCamera(page);
+  await openScan(page, await night.publish(nightWith([CAKE])));
+  await showLabels(page, CAKE.sku);
+  await expect(lastScan(page)).toContainText('1 of 3 boxes');
+  await button(page, 'Back').click();
+  await button(page, 'Scan goods').click();
+  await waitForLooks(page, 30);
+  await expect(lastScan(page)).toContainText('1 of 3 boxes');
+  await removeLabels(page);
+  await scanLabel(page, CAKE.sku);
+  await expect(lastScan(page)).toContainText('2 of 3 boxes');
 });
 
 test('a label that the camera sees but the screen does not show is not counted', async ({

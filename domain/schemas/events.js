@@ -33,6 +33,9 @@ const scanned = stopEvent('scanned', {
   code: optional(text(LIMITS.barcodeLength)),
   matchedLineId: optional(reference()),
   quantity: optional(amount),
+  // A line that was scanned too often counts past any order's limit.
+  countedBefore: optional(decimal({ min: 0, max: 1e12 })),
+  replaces: optional(list(uuid(), { max: LIMITS.eventsPerCall, noun: 'scans' }), []),
   manual: flag(false),
   reason: optional(note),
 })

@@ -5,8 +5,15 @@ import fc from 'fast-check';
 import { foldEvent } from '../fold.js';
 import { readLabel } from '../labels.js';
 import { refusalOf } from '../refusals.js';
-import { countProblem, scanLabel, setCount, tickTheRest, undoScans } from '../scanning.js';
-import { checklistOf, lastResult, lastScans, stopsWithCode } from '../scanProgress.js';
+import {
+  countProblem,
+  scanLabel,
+  setCount,
+  startLineAgain,
+  tickTheRest,
+  undoScans,
+} from '../scanning.js';
+import { checklistOf, codeTypedOn, lastResult, lastScans, stopsWithCode } from '../scanProgress.js';
 import { eventSchema } from '../schemas/events.js';
 import { SAMPLE_LINES, sampleRoute } from './sampleRoute.js';
 
@@ -33,6 +40,7 @@ function atTheDoor(shortages = {}) {
   return {
     stop,
     line,
+    record,
     counts: () => stop().lines.map(({ scannedQty }) => scannedQty),
     checklist: () =>
       checklistOf(stop(), shortages).map((entry) => `${entry.line.name} ${entry.progress}`),
@@ -82,6 +90,42 @@ describe('a scan', () => {
     assert.deepEqual(door.counts(), ['40', '3', '5']);
   });
 
+  it('counts a box as one whatever it holds, and pounds in kilograms', () => {
+    const door = atTheDoor();
+    [gs1(CAKE, '3024'), gs1(DOUGH, '3202000500')].forEach(door.scan);
+    assert.deepEqual(door.counts(), ['0', '1', '2.268']);
+  });
+
+  it('counts goods once that two phones counted without hearing of each other', () => {
+    const door = atTheDoor();
+    const other = atTheDoor();
+    const unheard = [ROLLS, CAKE, CAKE, DOUGH].flatMap((code) => {
+      const events = scanLabel(other.stop(), readLabel(code), {});
+      other.record(events);
+      return events;
+    });
+    [ROLLS, CAKE].forEach(door.scan);
+    door.record(unheard);
+    assert.deepEqual(door.counts(), ['120', '2', '5']);
+    door.scan(CAKE);
+    door.set(ROLLS, '100');
+    assert.deepEqual(door.counts(), ['100', '3', '5']);
+  });
+
+  it("reads a scanner's keys in the layout that names a product of the route", () => {
+    const route = sampleRoute([
+      { km: 1, lines: ['RYE', 'RZE', 'YEAST', DOUGH].map((sku) => ({ ...SAMPLE_LINES[2], sku })) },
+    ]);
+    const label = gs1(DOUGH, '10A\x1d3103002680');
+    const onFrenchKeys = (digits) =>
+      label.replace('A', 'Q').replace(/\d/g, (digit) => digits[digit]);
+    const typed = ['RZE', 'ZEAST', 'other', onFrenchKeys(`à&é"'(-è_ç`), onFrenchKeys(`à&é"'(§è!ç`)];
+    assert.deepEqual(
+      typed.map((keys) => codeTypedOn(route, keys)),
+      ['RZE', 'YEAST', 'other', label, label],
+    );
+  });
+
   it('fills in only the rest after a counted label', () => {
     const door = atTheDoor();
     [gs1(ROLLS, '3040'), ROLLS].forEach(door.scan);
@@ -127,6 +171,34 @@ describe('an amount set by the driver', () => {
     door.set(DOUGH, '4,25');
     assert.equal(door.scan(DOUGH), 'tooMany');
     assert.deepEqual([door.line(DOUGH).scannedQty, door.line(DOUGH).check], ['4.25', 'scanned']);
+  });
+
+  it('is undone to the amount before it, step by step', () => {
+    const door = atTheDoor();
+    door.scan(ROLLS);
+    ['45', '0'].forEach((typed) => door.set(ROLLS, typed));
+    for (const amount of ['45', '120', '0']) {
+      door.undo();
+      assert.equal(door.line(ROLLS).scannedQty, amount);
+    }
+  });
+
+  it('may take back all that was ticked, and Undo brings the tick back', () => {
+    const door = atTheDoor();
+    door.scan(CAKE);
+    door.set(CAKE, '3', 'No label');
+    door.set(CAKE, '1');
+    assert.deepEqual([door.line(CAKE).scannedQty, door.line(CAKE).check], ['1', 'scanned']);
+    door.undo();
+    assert.deepEqual([door.line(CAKE).scannedQty, door.line(CAKE).check], ['3', 'manual']);
+  });
+
+  it('goes with all before it when the line is started again', () => {
+    const door = atTheDoor();
+    door.scan(ROLLS);
+    ['45', '40'].forEach((typed) => door.set(ROLLS, typed));
+    door.record(startLineAgain(door.stop(), door.line(ROLLS)));
+    assert.deepEqual(door.stop().lines, atTheDoor().stop().lines);
   });
 
   it('may be zero, which still counts as checked', () => {

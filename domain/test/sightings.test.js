@@ -2,8 +2,7 @@ import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { watchForLabels } from '../sightings.js';
 
-function startFilming() {
-  const look = watchForLabels();
+function startFilming({ look } = watchForLabels()) {
   let now = 0;
   return function film(frames, codesOf, msPerFrame = 33) {
     return Array.from({ length: frames }, (_, frame) =>
@@ -25,6 +24,29 @@ it('counts a label held in view for 90 frames once, and again after it left', ()
   assert.deepEqual(
     film(90, () => ['A']),
     ['A'],
+  );
+});
+
+it('counts three like boxes shown 0.7 s apart', () => {
+  for (const msPerFrame of [35, 100, 175]) {
+    const away = 700 / msPerFrame;
+    const isShown = (frame) => frame % (away + 3) < 3;
+    const codesOf = (frame) => (isShown(frame) ? ['A'] : []);
+    assert.deepEqual(startFilming()(3 * (away + 3), codesOf, msPerFrame), ['A', 'A', 'A']);
+  }
+});
+
+it('does not count again a label that lies there as the camera resumes, however slow its focus', () => {
+  const watcher = watchForLabels();
+  const film = startFilming(watcher);
+  watcher.resume(['A', 'B']);
+  assert.deepEqual(
+    film(90, (frame) => (frame < 40 ? [] : ['A', 'C'])),
+    ['C'],
+  );
+  assert.deepEqual(
+    film(1, () => ['B']),
+    ['B'],
   );
 });
 

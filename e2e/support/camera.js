@@ -93,8 +93,8 @@ export async function waitForLooks(page, count) {
   await page.waitForFunction((until) => window.testCamera.looks >= until, from + count);
 }
 
-// The app looks at most every 60 ms, and forgets a label after a second.
-const LOOKS_TO_FORGET = 22;
+// The app looks at most every 60 ms, and forgets a label within 1.7 s of starting the camera.
+const LOOKS_TO_FORGET = 30;
 
 /** Takes the labels away for long enough that they would count again. */
 export async function removeLabels(page) {

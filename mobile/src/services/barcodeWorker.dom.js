@@ -1,8 +1,19 @@
 // Answers each frame with the text of its barcodes, or with null when the reader is broken.
 import { BarcodeDetector, prepareZXingModule } from 'barcode-detector/ponyfill';
 
-// GS1 labels are Code 128, Data Matrix or QR.
-const FORMATS = ['ean_13', 'ean_8', 'upc_a', 'upc_e', 'code_128', 'itf', 'qr_code', 'data_matrix'];
+// GS1 labels are Code 128, DataBar, Data Matrix or QR.
+const FORMATS = [
+  'ean_13',
+  'ean_8',
+  'upc_a',
+  'upc_e',
+  'code_39',
+  'code_128',
+  'databar',
+  'itf',
+  'qr_code',
+  'data_matrix',
+];
 
 let detector;
 

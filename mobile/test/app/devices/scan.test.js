@@ -75,6 +75,30 @@ it('counts a label held in view for 90 frames once, and again after it left', as
   expect(signals()).toEqual(['fragile', 'fragile']);
 });
 
+it('counts nothing behind a dialog, nor the same label once it has closed', async () => {
+  await openScan();
+  await readNow(CAKE);
+  await pass(2000);
+  await press('Tick the rest');
+  await pass(2000);
+  await readNow(CAKE, ROLLS);
+  await press('Cancel');
+  await pass(600);
+  await readNow(CAKE);
+  await pass(2 * SAVE_MS);
+  expect(counts()).toEqual(['0', '1', '0']);
+});
+
+it('takes back one scan for a double tap on Undo', async () => {
+  await openScan();
+  await readNow(CAKE, ROLLS);
+  await pass(2 * SAVE_MS);
+  fireEvent.press(screen.getByRole('button', { name: 'Undo' }));
+  await press('Undo');
+  await pass(2 * SAVE_MS);
+  expect(counts()).toEqual(['0', '1', '0']);
+});
+
 it('asks for every kind of barcode, and switches the torch', async () => {
   await openScan();
   await press('Torch', 'switch');
@@ -86,6 +110,7 @@ it('asks for every kind of barcode, and switches the torch', async () => {
         'ean8',
         'upc_a',
         'upc_e',
+        'code39',
         'code128',
         'itf14',
         'qr',

@@ -1,11 +1,11 @@
 // Stands in for context/queue: one route, on a phone whose saves take time and can be made to fail.
 import { foldEvents } from '@bakery/domain/fold';
+import { useState } from 'react';
 import { create } from 'zustand';
 
 export const SAVE_MS = 100;
 
 const useRoute = create(() => null);
-const NO_DRAFT = { ready: true, draft: {} };
 let failure = null;
 let lastId = 0;
 
@@ -17,7 +17,13 @@ export const phone = {
 
 export const useRouteById = () => useRoute();
 export const currentRoute = () => useRoute.getState();
-export const useDraft = () => NO_DRAFT;
+
+export function useDraft(_name, initial) {
+  const [draft, setDraft] = useState(initial);
+  const update = async (patch) =>
+    setDraft((old) => ({ ...old, ...(typeof patch === 'function' ? patch(old) : patch) }));
+  return { ready: true, draft, update, clear: async () => setDraft(initial) };
+}
 
 export async function recordEvents(actions) {
   await new Promise((resolve) => setTimeout(resolve, SAVE_MS));

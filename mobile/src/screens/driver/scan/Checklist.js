@@ -47,7 +47,7 @@ const LineRow = memo(function LineRow({ line, progress, shortages, onPress }) {
   );
 });
 
-/** `entries` is `checklistOf`'s result. `onPress(lineId)` must keep its identity. */
+/** `entries` is `checklistOf`'s result. `onPress(line)` must keep its identity. */
 export function Checklist({ entries, shortages, notice, onPress }) {
   const styles = useStyles();
   return (

@@ -4,6 +4,7 @@ import { FRAGILE_ICON } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { Icon } from '../../../components/Icon';
 import { Column, Row } from '../../../components/Layout';
+import { swallowSecondTap } from '../../../components/TapShield';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { describeResult } from './wording';
@@ -50,6 +51,12 @@ function Strip({ verdict, headline, detail, action, ...props }) {
 /** The last saved step, beside the button that takes it back. */
 export function LastScan({ deliveryRoute, stop, onUndo }) {
   const result = lastResult(stop);
+
+  function undo() {
+    swallowSecondTap();
+    onUndo(result.scans);
+  }
+
   return (
     <Strip
       role="status"
@@ -57,7 +64,7 @@ export function LastScan({ deliveryRoute, stop, onUndo }) {
       aria-label="Last scan"
       verdict={result?.verdict ?? 'none'}
       {...(result ? describeResult(result, deliveryRoute) : NOTHING_YET)}
-      action={result && { label: 'Undo', onPress: onUndo }}
+      action={result && { label: 'Undo', onPress: undo }}
     />
   );
 }

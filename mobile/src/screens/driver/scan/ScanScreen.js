@@ -42,7 +42,8 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const entries = checklistOf(stop, shortages);
   const remaining = remainingLines(stop, shortages);
   const line = stop.lines.find(({ id }) => id === entry.lineId);
-  const tickRest = { label: 'Tick the rest', onPress: () => setDialog({ kind: 'rest' }) };
+  const paused = !isFocused || Boolean(dialog || line);
+  const tickRest = { label: 'Tick the rest', onPress: () => setDialog('rest') };
   const notice = isStopOpen(stop) ? null : <OfficeDecision stop={stop} />;
   const footer = (
     <ActionBar
@@ -57,8 +58,10 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
         <Viewfinder
           header={<ScanHeader {...{ stop, entries, onBack }} />}
           news={scanning.failure ?? stop.scans.length}
+          scans={stop.scans}
+          paused={paused}
           onCode={scanning.scan}
-          onType={() => setDialog({ kind: 'code' })}
+          onType={() => setDialog('code')}
         >
           <LastScan {...{ deliveryRoute, stop }} onUndo={scanning.undo} />
           {scanning.failure && (
@@ -67,16 +70,16 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
         </Viewfinder>
         <Checklist {...{ entries, shortages, notice }} onPress={entry.open} />
       </View>
-      <KeyboardScanner paused={!isFocused || Boolean(dialog || line)} onCode={scanning.scan} />
+      <KeyboardScanner paused={paused} onCode={scanning.scanKeys} />
       {line && <LineDialog {...{ stop, line, shortages, scanning, entry }} />}
-      {dialog?.kind === 'rest' && (
+      {dialog === 'rest' && (
         <TickRestDialog
           lines={remaining}
           onTick={scanning.tickTheRest}
           {...{ shortages, onClose }}
         />
       )}
-      {dialog?.kind === 'code' && (
+      {dialog === 'code' && (
         <TypeCodeDialog lines={stop.lines} onCode={scanning.scan} onClose={onClose} />
       )}
     </Screen>

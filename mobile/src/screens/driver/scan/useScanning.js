@@ -1,11 +1,20 @@
 import { readLabel } from '@bakery/domain/labels';
-import { scanLabel, setCount, scansOf, tickTheRest, undoScans } from '@bakery/domain/scanning';
-import { lastResult, lastScans } from '@bakery/domain/scanProgress';
+import {
+  scanLabel,
+  setCount,
+  startLineAgain,
+  tickTheRest,
+  undoScans,
+} from '@bakery/domain/scanning';
+import { codeTypedOn, lastResult } from '@bakery/domain/scanProgress';
 import { useRef, useState } from 'react';
 import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
 
 const lineOf = (stop, lineId) => stop.lines.find(({ id }) => id === lineId);
+
+const stillCounting = (stop, scans) =>
+  stop.scans.filter(({ id, undone }) => !undone && scans.some((scan) => scan.id === id));
 
 async function save(stop, events) {
   try {
@@ -44,6 +53,11 @@ export function useScanning({ id: stopId, routeId }, shortages) {
   const step = (eventsFor) => (lastStep.current = lastStep.current.then(() => take(eventsFor)));
   const lineStep = (lineId, eventsFor) => step((stop) => eventsFor(stop, lineOf(stop, lineId)));
 
+  function scan(text) {
+    const label = readLabel(text);
+    if (label) step((stop) => scanLabel(stop, label, shortages));
+  }
+
   return {
     /** Stays until dismissed, so that the next good scan cannot hide a lost one. */
     failure,
@@ -54,14 +68,13 @@ export function useScanning({ id: stopId, routeId }, shortages) {
       await lastStep.current;
       return failures.current === before;
     },
-    scan(text) {
-      const label = readLabel(text);
-      if (label) step((stop) => scanLabel(stop, label, shortages));
-    },
-    undo: () => step((stop) => undoScans(stop, lastScans(stop))),
+    scan,
+    scanKeys: (keys) => scan(codeTypedOn(currentRoute(routeId), keys)),
+    /** Takes back the scans on show, so a second tap before they are saved takes no more. */
+    undo: (shown) => step((stop) => undoScans(stop, stillCounting(stop, shown))),
     tickTheRest: (reason) => step((stop) => tickTheRest(stop, reason, shortages)),
     setCount: (lineId, typed, reason) =>
       lineStep(lineId, (stop, line) => setCount(stop, line, typed, reason)),
-    startAgain: (lineId) => lineStep(lineId, (stop, line) => undoScans(stop, scansOf(stop, line))),
+    startAgain: (lineId) => lineStep(lineId, startLineAgain),
   };
 }

@@ -4,9 +4,19 @@ import { useEffect, useState } from 'react';
 import { AppState, StyleSheet } from 'react-native';
 import { HOW_TO_ALLOW_CAMERA } from '../../../../services/cameraAccess';
 
-// GS1 labels are Code 128, Data Matrix or QR.
+// GS1 labels are Code 128, Data Matrix or QR. expo-camera has no GS1 DataBar.
 const SETTINGS = {
-  barcodeTypes: ['ean13', 'ean8', 'upc_a', 'upc_e', 'code128', 'itf14', 'qr', 'datamatrix'],
+  barcodeTypes: [
+    'ean13',
+    'ean8',
+    'upc_a',
+    'upc_e',
+    'code39',
+    'code128',
+    'itf14',
+    'qr',
+    'datamatrix',
+  ],
 };
 
 /**
@@ -43,6 +53,7 @@ export function CameraFeed({ torch, onLook, onStatus }) {
       barcodeScannerSettings={SETTINGS}
       // Android's `data` is a display form, without a GS1 label's separators.
       onBarcodeScanned={({ raw, data }) => onLook([raw ?? data])}
+      onCameraReady={() => onStatus({ hasTorch: true })}
       onMountError={({ message }) => onStatus({ problem: `The camera did not start: ${message}` })}
     />
   );

@@ -1,3 +1,4 @@
+import { readLabel } from '@bakery/domain/labels';
 import { watchForLabels } from '@bakery/domain/sightings';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
@@ -34,16 +35,26 @@ function Unavailable({ problem, onRetry, onType }) {
 
 /**
  * The camera, with `header` over it and its children below. `onCode` gets each label once, as it
- * comes into view. Where large text makes it all scroll, changed `news` brings the children up.
+ * comes into view, and none while `paused`; `scans` are those that the stop has had. Where large
+ * text makes it all scroll, changed `news` brings the children up.
  */
-export function Viewfinder({ header, news, onCode, onType, children }) {
+export function Viewfinder({ header, news, scans, paused, onCode, onType, children }) {
   const styles = useStyles();
   const isFocused = useIsFocused();
-  const [{ problem, hasTorch }, setStatus] = useState({});
+  const [status, setStatus] = useState({});
+  const { problem, hasTorch } = status;
   const [attempt, setAttempt] = useState(0);
   const [torch, setTorch] = useState(false);
-  const [look] = useState(watchForLabels);
-  const onLook = useLatest((codes) => look(codes, Date.now()).forEach((code) => onCode(code)));
+
+  const [watcher] = useState(watchForLabels);
+  const onLook = useLatest((texts) => {
+    if (paused) return;
+    const codes = texts.map((text) => readLabel(text)?.code);
+    for (const code of watcher.look(codes, Date.now())) onCode(code);
+  });
+  const resume = useLatest(() => watcher.resume(scans.map(({ code }) => code)));
+  // The feed gives a new status each time that the camera starts.
+  useEffect(() => resume(), [resume, paused, status]);
 
   const view = useRef(null);
   useEffect(() => {
