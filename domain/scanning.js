@@ -53,6 +53,11 @@ function amountToFillIn(stop, line, shortages) {
   return minus(loaded === '0' ? line.quantity : loaded, line.scannedQty);
 }
 
+/** A tick that made up all that was loaded has counted every label's goods already. */
+const isTickedInFull = (stop, line, shortages) =>
+  compare(line.scannedQty, loadedQty(line, shortages)) >= 0 &&
+  scansOf(stop, line).some((scan) => scan.manual && scan.quantity !== '0');
+
 /** A code that is not on the order is recorded too, and counts for no line. */
 export function scanLabel(stop, label, shortages) {
   const line = findLine(stop.lines, label);
@@ -60,7 +65,9 @@ export function scanLabel(stop, label, shortages) {
   const amount = amountOnLabel(line, label);
   const problem = amount && quantityProblem(amount, line.unitType);
   if (problem) throw new Error(`${line.name}: the label's amount is ${amount}. ${problem}.`);
-  const quantity = amount ?? amountToFillIn(stop, line, shortages);
+  const quantity = isTickedInFull(stop, line, shortages)
+    ? '0'
+    : (amount ?? amountToFillIn(stop, line, shortages));
   return [scanned(stop, line, { code: label.code, quantity })];
 }
 

@@ -1,33 +1,40 @@
-// The sample route's first stop, and the proof that is being made there.
+import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { foldEvents } from '../fold.js';
-import { withShortage } from '../loading.js';
-import { EMPTY_PROOF, proofFrom } from '../proofs.js';
-import { at, sampleRoute } from './sampleRoute.js';
+import { foldEvent } from '../fold.js';
+import { readLabel } from '../labels.js';
+import { refusalOf } from '../refusals.js';
+import { scanLabel, setCount, tickTheRest, undoScans } from '../scanning.js';
+import { checklistOf, lastResult, lastScans } from '../scanProgress.js';
+import { eventSchema } from '../schemas/events.js';
+import { sampleRoute } from './sampleRoute.js';
 
-export const [ROLLS, CAKE, DOUGH] = ['line-1-1', 'line-1-2', 'line-1-3'];
+/** A driver at the first stop. Every step must pass the checks that the phone and server make. */
+export function atTheDoor(shortages = {}) {
+  let route = sampleRoute();
+  let second = 0;
+  const stop = () => route.stops[0];
+  const line = (sku) => stop().lines.find((entry) => entry.sku === sku);
 
-export const happened = (event) => ({
-  id: randomUUID(),
-  routeId: 'route-1',
-  stopId: 'stop-1',
-  at: at('04:10'),
-  ...event,
-});
-export const scan = (matchedLineId, quantity) =>
-  happened({ type: 'scanned', matchedLineId, quantity });
-export const damageReport = (photoKey, note) =>
-  happened({ type: 'problem', problemType: 'damaged', photoKey, note });
+  function record(actions) {
+    const at = new Date((second += 1) * 1000).toISOString();
+    for (const action of actions) {
+      const event = eventSchema.parse({ ...action, id: randomUUID(), at });
+      assert.equal(refusalOf(route, event), null);
+      route = foldEvent(route, event);
+    }
+    return lastResult(stop())?.verdict;
+  }
 
-export const routeAfter = (events, shop) => foldEvents(sampleRoute([{ km: 1, ...shop }]), events);
-export const stopAfter = (events = [], shop = {}) => routeAfter(events, shop).stops[0];
-export const proofOf = (stop, draft, loading = {}) =>
-  proofFrom({ stop, draft: { ...EMPTY_PROOF, ...draft }, loading, driverName: 'Dana' });
-/** The loading list's record once these `{ [lineId]: shortQty }` were entered for `stop`. */
-export const atDock = (shortages, stop = stopAfter()) =>
-  Object.entries(shortages).reduce(
-    (loading, [lineId, shortQty]) => withShortage(loading, stop, lineOf(stop, lineId), shortQty),
-    {},
-  );
-export const shortsOf = (proof) => proof.lines.map((line) => line.shortQty);
-export const lineOf = (proof, lineId) => proof.lines.find(({ id }) => id === lineId);
+  return {
+    stop,
+    line,
+    record,
+    counts: () => stop().lines.map(({ scannedQty }) => scannedQty),
+    checklist: () =>
+      checklistOf(stop(), shortages).map((entry) => `${entry.line.name} ${entry.progress}`),
+    scan: (text) => record(scanLabel(stop(), readLabel(text), shortages)),
+    set: (sku, typed, reason) => record(setCount(stop(), line(sku), typed, reason)),
+    tickTheRest: (reason) => record(tickTheRest(stop(), reason, shortages)),
+    undo: () => record(undoScans(stop(), lastScans(stop()))),
+  };
+}

@@ -1,55 +1,14 @@
 import assert from 'node:assert/strict';
-import { randomUUID } from 'node:crypto';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
-import { foldEvent } from '../fold.js';
 import { readLabel } from '../labels.js';
-import { refusalOf } from '../refusals.js';
-import {
-  countProblem,
-  scanLabel,
-  setCount,
-  startLineAgain,
-  tickTheRest,
-  undoScans,
-} from '../scanning.js';
-import { checklistOf, codeTypedOn, lastResult, lastScans, stopsWithCode } from '../scanProgress.js';
-import { eventSchema } from '../schemas/events.js';
+import { countProblem, scanLabel, startLineAgain } from '../scanning.js';
+import { codeTypedOn, lastScans, stopsWithCode } from '../scanProgress.js';
+import { atTheDoor } from './atTheDoor.js';
 import { SAMPLE_LINES, sampleRoute } from './sampleRoute.js';
 
 const [ROLLS, CAKE, DOUGH] = SAMPLE_LINES.map(({ sku }) => sku);
 const gs1 = (sku, fields) => `010${sku}${fields}`;
-
-/** A driver at the first stop. Every step must pass the checks that the phone and server make. */
-function atTheDoor(shortages = {}) {
-  let route = sampleRoute();
-  let second = 0;
-  const stop = () => route.stops[0];
-  const line = (sku) => stop().lines.find((entry) => entry.sku === sku);
-
-  function record(actions) {
-    const at = new Date((second += 1) * 1000).toISOString();
-    for (const action of actions) {
-      const event = eventSchema.parse({ ...action, id: randomUUID(), at });
-      assert.equal(refusalOf(route, event), null);
-      route = foldEvent(route, event);
-    }
-    return lastResult(stop())?.verdict;
-  }
-
-  return {
-    stop,
-    line,
-    record,
-    counts: () => stop().lines.map(({ scannedQty }) => scannedQty),
-    checklist: () =>
-      checklistOf(stop(), shortages).map((entry) => `${entry.line.name} ${entry.progress}`),
-    scan: (text) => record(scanLabel(stop(), readLabel(text), shortages)),
-    set: (sku, typed, reason) => record(setCount(stop(), line(sku), typed, reason)),
-    tickTheRest: (reason) => record(tickTheRest(stop(), reason, shortages)),
-    undo: () => record(undoScans(stop(), lastScans(stop()))),
-  };
-}
 
 describe('a scan', () => {
   it('counts one box, and warns of the one too many until it is undone', () => {
@@ -260,6 +219,20 @@ describe('a shortage found when loading', () => {
     door.tickTheRest('No label');
     assert.deepEqual(door.counts(), ['100', '2', '0']);
     assert.deepEqual(door.checklist(), ['Cream cake done', 'Rolls done', 'Rye dough done']);
+  });
+
+  it('stays short when goods that were ticked are scanned as well', () => {
+    const door = atTheDoor(shortages);
+    door.tickTheRest('No label');
+    assert.deepEqual([CAKE, gs1(ROLLS, '3020')].map(door.scan), ['tooMany', 'tooMany']);
+    assert.deepEqual(door.counts(), ['100', '2', '0']);
+  });
+
+  it('still lets scans add to a tick of only some of what was loaded', () => {
+    const door = atTheDoor(shortages);
+    door.set(CAKE, '1', 'No label');
+    door.scan(CAKE);
+    assert.equal(door.line(CAKE).scannedQty, '2');
   });
 
   it('does not make goods that turn up after all too many', () => {
