@@ -69,6 +69,33 @@ test('signing out warns, and the next driver neither sees nor sends what is left
   expect((await served()).stops[0].pod.uploaded).toBe(true);
 });
 
+test('work waits through a deactivation, a password reset and a change of role', async ({
+  page,
+  night,
+  guard,
+}) => {
+  guard.allow(/403/);
+  const { route, driver, office, served } = await setOut(page, night);
+  const { id, email, displayName } = driver.user;
+  await office.patch(`/users/${id}`, { active: false });
+  await openStop(page, route.stops[0]);
+  await deliverStop(page, route.stops[0]);
+  await expect(heading(page, route.stops[1].store.name)).toBeVisible();
+  await expect(shown(page, 'Your account is switched off. Nothing uploads')).toBeVisible();
+
+  const invitation = { email, displayName, role: 'dispatcher' };
+  const { inviteCode } = await office.post('/users/invite', invitation);
+  await office.patch(`/users/${id}`, { active: true });
+  await openToday(page);
+  await button(page, 'I have an invite link').click();
+  await page.getByLabel('Invite link').fill(`Use ${driver.url}/app/invite?code=${inviteCode}.`);
+  await button(page, 'Continue').click();
+  await page.getByLabel('Password', { exact: true }).fill('a new password');
+  await button(page, 'Join').click();
+  await expect(heading(page, 'Dashboard')).toBeVisible();
+  await expect.poll(async () => (await served()).stops[0].pod?.uploaded).toBe(true);
+});
+
 test('on a second phone the driver resumes from what the server has', async ({
   page,
   night,

@@ -36,6 +36,7 @@ const REPORTED = {
   closed: 'a closed shop',
   traffic: 'traffic',
   damaged: 'damaged goods',
+  breakdown: 'a breakdown',
 };
 
 function lostWorkFields({ sent, event }, stopSummary) {
