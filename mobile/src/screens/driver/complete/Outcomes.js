@@ -46,7 +46,7 @@ export function Outcomes({ route }) {
   const byStatus = countStopsByStatus(route.stops);
   const unaccepted = countNothingAccepted(route.stops);
   const counts = { ...byStatus, delivered: byStatus.delivered - unaccepted };
-  const { due } = progressOf(counts);
+  const { due } = progressOf(byStatus);
   const ahead = route.stops.filter(isStopAhead).length;
   const isClean = counts.delivered === due;
   const details = [
