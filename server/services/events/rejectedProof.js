@@ -47,7 +47,7 @@ function lostWorkFields({ sent, event }, stopSummary) {
     return { note, photoKey: event.photoKey, delayMinutes: event.delayMinutes };
   }
   return {
-    note: `A proof of delivery${where} is kept here, and no order counts it. ${LOST} Do not send these goods again.`,
+    note: `A proof of delivery${where} is kept here, and no order counts it. ${LOST} Check its order before it is planned again.`,
     rejectedProof: canonicalJson({ ...sent, stopSummary }),
   };
 }
