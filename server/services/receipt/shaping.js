@@ -1,5 +1,5 @@
-// HarfBuzz chooses and places the glyphs, as it does in browsers. The shaper in pdfkit's font
-// library has no rules for some scripts, such as Thai and Burmese.
+// HarfBuzz chooses and places the glyphs, as it does in browsers, so a name prints as it shows on
+// screen. pdfkit's own layout cannot be told a run's direction, which brackets and digits need.
 import * as fontkit from 'fontkit';
 import * as hb from 'harfbuzzjs';
 
