@@ -1,4 +1,5 @@
 // The driver's calls. A Wi-Fi login page answers 200 too, so each call checks that the reply is ours.
+import { knownRoutesHeader, wholeRoutes } from './knownRoutes.js';
 
 const FIRST_BYTE_MS = 15_000;
 // Progress counts bytes handed to the system, whose buffer can take a whole photo at once.
@@ -49,15 +50,20 @@ export function createApi({ http, clock }) {
     }
   }
 
+  let lastRoutes = [];
+
   return {
     /** `today` is null when nothing has changed since `etag`. */
     async getToday(etag, signal) {
+      const known = lastRoutes;
       const reply = await http.get('/routes/today', {
         signal,
-        headers: etag ? { 'If-None-Match': etag } : {},
+        headers: { ...(etag && { 'If-None-Match': etag }), ...knownRoutesHeader(known) },
         validateStatus: (status) => status === 200 || (status === 304 && Boolean(etag)),
       });
-      const today = reply.status === 304 ? null : ours(reply, (body) => Array.isArray(body.routes));
+      const day = reply.status === 304 ? null : ours(reply, (body) => Array.isArray(body.routes));
+      const today = day && { ...day, routes: wholeRoutes(day.routes, known) };
+      lastRoutes = today?.routes ?? lastRoutes;
       return { today, etag: reply.headers.etag, serverTime: Date.parse(reply.headers.date) };
     },
 
