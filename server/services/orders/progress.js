@@ -9,14 +9,17 @@ const FOLLOWING_PRODUCT = { finishedWeightKg: null, finishedVolumeL: null };
 
 /** Points the orders of these newly stored stops at them, a batch to a statement. */
 export async function planOrders(trx, stops) {
-  for (const batch of inBatches(stops.map(({ id }) => id))) {
-    await trx.raw(
-      `update orders
-       set status = 'planned', "stopId" = stops.id, "routeId" = stops."routeId", "updatedAt" = ?,
-         "leftOut" = null
-       from stops where stops."orderId" = orders.id and stops.id in (${batch.map(() => '?')})`,
-      [Date.now(), ...batch],
+  const point = (ids, comparison, changes) =>
+    trx.raw(
+      `update orders set ${changes} "stopId" = stops.id, "routeId" = stops."routeId", "updatedAt" = ?
+       from stops where stops."orderId" = orders.id and stops.id in (${ids.map(() => '?')})
+         and orders.status ${comparison} 'planned'`,
+      [Date.now(), ...ids],
     );
+  for (const ids of inBatches(stops.map(({ id }) => id))) {
+    // Naming the status runs the trigger that counts orders, even where it stays the same.
+    await point(ids, '=', '');
+    await point(ids, '<>', `status = 'planned', "leftOut" = null,`);
   }
 }
 
