@@ -1,0 +1,30 @@
+import assert from 'node:assert/strict';
+import { execFile } from 'node:child_process';
+import { test } from 'node:test';
+import { fileURLToPath } from 'node:url';
+import { promisify } from 'node:util';
+import { simulateTruth } from './truth/simulate.js';
+
+const WITH_BUG = fileURLToPath(new URL('truth/withBug.js', import.meta.url));
+
+test('proofs, receipts, orders, lateness and counts say what physically happened', async () => {
+  assert.ok((await simulateTruth({ nights: 40, seed: 2027 })) > 40);
+});
+
+const BUGS = {
+  'counts a damaged box as short too': {
+    plant: ['domain/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
+    topic: 'amounts',
+  },
+  'lets an arrival at a closed shop stand': {
+    plant: ['/fold.js', "|| problemType === 'closed'", ''],
+    topic: 'lateness',
+  },
+};
+
+for (const [name, { plant, topic }] of Object.entries(BUGS)) {
+  test(`the truth check catches a product that ${name}`, async () => {
+    const { stdout } = await promisify(execFile)(process.execPath, [WITH_BUG, ...plant]);
+    assert.ok(stdout.includes(topic), stdout);
+  });
+}

@@ -1,0 +1,105 @@
+// Holds the product's account of a night beside the ledger. Each difference is noted under a topic.
+import { isDeepStrictEqual } from 'node:util';
+import { extractText } from 'unpdf';
+import { withLiveEtas } from '@bakery/domain/schedule';
+import { countStopsByStatus, progressOf } from '@bakery/domain/states';
+import { minutesLate, outcomeOf } from './ledger.js';
+
+const RECEIPT_WORDS = {
+  all: 'Delivered in full',
+  part: 'Delivered in part',
+  nothing: 'Nothing accepted',
+};
+const ORDER_STATES = { delivered: 'delivered', failed: 'failed', removed: 'open' };
+
+const comparer = (night, shop) => (topic, told, truth) => {
+  if (!isDeepStrictEqual(told, truth))
+    night.mismatches.push({ topic, at: shop?.name, told, truth });
+};
+
+/** A van in a jam reaches no other shop before the jam clears, whatever else happens meanwhile. */
+export async function checkEtas(night) {
+  const { van, minute, shops } = night.ledger;
+  if (van.stuckUntil <= minute) return;
+  const { hands, phone } = night.atTheWheel();
+  const routes = [withLiveEtas(hands.route(), Date.now())];
+  if (phone.isOnline) routes.push(await night.served());
+  for (const stop of routes.flatMap(({ stops }) => stops)) {
+    if (stop.status !== 'pending') continue;
+    const shop = shops.find(({ name }) => name === stop.store.name);
+    const eta = night.minuteOf(stop.etaAt);
+    comparer(night, shop)('delay', eta, Math.max(eta, van.stuckUntil));
+  }
+}
+
+function checkProof(night, shop, stop) {
+  const compare = comparer(night, shop);
+  const { handOver } = shop;
+  for (const { sku, quantity, shortQty, damagedQty } of stop.lines) {
+    const [short, damaged] = [Number(shortQty), Number(damagedQty)];
+    compare(
+      'amounts',
+      { short, damaged, accepted: quantity - short - damaged },
+      handOver.goods[sku],
+    );
+  }
+  compare('place', [stop.pod.lat, stop.pod.lng], [shop.lat, shop.lng]);
+  compare('time', night.minuteOf(stop.pod.capturedAt), handOver.signed);
+}
+
+async function checkReceipt(night, shop, stop) {
+  const pdf = await night.office.get(`/stops/${stop.id}/receipt`);
+  const { text } = await extractText(new Uint8Array(pdf), { mergePages: true });
+  const { driver, names } = shop.handOver;
+  const said = (pattern) => pattern.exec(text)?.[0];
+  const compare = comparer(night, shop);
+  compare('driver', said(/Anna|Ben/), driver);
+  compare('names', [said(/Bakery \d/), said(/VAN \d/)], [names.bakery, names.plate]);
+  compare('time zone', said(/(?<=UTC)[+-][\d:]+/), names.offset);
+  const outcome = said(new RegExp(Object.values(RECEIPT_WORDS).join('|')));
+  compare('outcome', outcome, RECEIPT_WORDS[outcomeOf(shop.handOver)]);
+}
+
+function orderStateOf({ handOver, decision }) {
+  if (handOver) return outcomeOf(handOver) === 'all' ? 'delivered' : 'partial';
+  return ORDER_STATES[decision] ?? 'planned';
+}
+
+async function checkShop(night, shop, { stops }) {
+  const compare = comparer(night, shop);
+  const stop = stops.findLast(({ store }) => store.name === shop.name);
+  const order = await night.office.get(`/orders/${night.orderIdOf(shop)}`);
+  compare('order', order.status, orderStateOf(shop));
+  compare('proofs', stop.pods.length, shop.handOver ? 1 : 0);
+  if (shop.handOver || shop.decision) {
+    const onPhone = night.atTheWheel().hands.stopOf(shop);
+    for (const { lateMinutes } of [stop, onPhone])
+      compare('lateness', lateMinutes, minutesLate(shop));
+  }
+  if (!shop.handOver || !stop.pod) return;
+  checkProof(night, shop, stop);
+  await checkReceipt(night, shop, stop);
+}
+
+async function checkCounts(night, served) {
+  const compare = comparer(night);
+  const { shops } = night.ledger;
+  const delivered = shops.filter(({ handOver, decision }) => handOver || decision === 'delivered');
+  const { items } = await night.office.get(`/routes/overview?date=${served.date}`);
+  const due = shops.filter(({ handOver, decision }) => handOver || decision !== 'removed');
+  const done = due.filter((shop) => shop.handOver || shop.decision || shop.wasFoundClosed);
+  const onPhone = countStopsByStatus(night.atTheWheel().hands.route().stops);
+  for (const counts of [items[0].counts, onPhone]) {
+    compare('counts', counts.delivered, delivered.length);
+    compare('counts', progressOf(counts), { done: done.length, due: due.length });
+  }
+}
+
+/** At the end of the night, once both phones have sent everything. */
+export async function checkOutcome(night) {
+  for (const { app } of Object.values(night.crew))
+    comparer(night)('uploads', app.state().uploads, []);
+  const served = await night.served();
+  for (const shop of night.ledger.shops) await checkShop(night, shop, served);
+  await checkCounts(night, served);
+}

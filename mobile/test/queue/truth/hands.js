@@ -1,0 +1,45 @@
+// A driver's hands on the app: the calls that the screens make, on the real queue.
+import { readLabel } from '@bakery/domain/labels';
+import { shortagesOf, withShortage } from '@bakery/domain/loading';
+import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/proofs';
+import { scanLabel, tickTheRest } from '@bakery/domain/scanning';
+import { act, report } from '../support/driving.js';
+
+export function handsOn(app, routeId, driverName) {
+  let loading = {};
+  const route = () => app.state().routesById.get(routeId);
+  const stopOf = (shop) => route().stops.findLast(({ store }) => store.name === shop.name);
+  const lineOf = (stop, product) => stop.lines.find(({ sku }) => sku === product);
+
+  const shortagesAt = (shop) => shortagesOf(stopOf(shop), loading);
+
+  return {
+    route,
+    stopOf,
+    start: () => app.record([{ type: 'route_started', routeId }]),
+    locate: ({ lat, lng }) => app.addFixes([{ lat, lng, accuracy: 8, timestamp: app.now() }]),
+    arrive: (shop) => act(app, stopOf(shop), { type: 'arrived' }),
+    undoArrival: (shop) => act(app, stopOf(shop), { type: 'arrival_undone' }),
+    report: (shop, type, details) => report(app, stopOf(shop), type, details),
+    tick: (shop) => app.record(tickTheRest(stopOf(shop), 'No label', shortagesAt(shop))),
+    scan: (shop, product) =>
+      app.record(scanLabel(stopOf(shop), readLabel(product), shortagesAt(shop))),
+
+    enterShortage(shop, product, count) {
+      const stop = stopOf(shop);
+      loading = withShortage(loading, stop, lineOf(stop, product), String(count));
+    },
+
+    /** `typed` has, by product, the amounts that the driver types. The rest is left as offered. */
+    async takeProof(shop, typed) {
+      const stop = stopOf(shop);
+      const proofOf = (draft) => proofFrom({ stop, draft, loading, driverName });
+      let draft = { ...EMPTY_PROOF, recipientName: 'Ada' };
+      for (const [product, amounts] of Object.entries(typed)) {
+        const line = lineOf(proofOf(draft), product);
+        draft = withAmounts(draft, line, amounts);
+      }
+      await app.record([deliveredEvent(stop, proofOf(draft), await app.takePicture())]);
+    },
+  };
+}

@@ -1,0 +1,200 @@
+// What can happen at the dock and on the road. Each step changes the ledger, and has people tell
+// the app each fact once, where they would. Nobody corrects what the app makes of it.
+import fc from 'fast-check';
+import { drive, handOverGoods, WINDOWS } from './ledger.js';
+
+const any = fc.nat(11);
+const pick = (list, index) => list[index % list.length];
+const step = (weight, takes, run) => ({ weight, takes, run });
+
+const atShop = (weight, takes, isFit, run) =>
+  step(weight, { shop: any, ...takes }, async (night, values) => {
+    const shop = pick(
+      night.ledger.shops.filter((shop) => isFit(shop, night)),
+      values.shop,
+    );
+    if (shop) await run(night, shop, values);
+  });
+
+const isAny = () => true;
+/** The goods are still on the van, and the phone has not heard that the office decided otherwise. */
+const isToServe = (shop, night) =>
+  !shop.handOver &&
+  ['pending', 'arrived', 'exception'].includes(night.atTheWheel().hands.stopOf(shop).status);
+/** The office takes a stop for unfinished until its proof has arrived. */
+const looksUnfinished = (shop) => !shop.decision && !shop.handOver?.names;
+
+const product = fc.constantFrom('cakes', 'rolls');
+
+async function putOnRoute(night, shops) {
+  const orderIds = shops.map(night.orderIdOf);
+  await night.office.put(`/routes/${night.routeId}/stops`, { orderIds });
+}
+
+export const DOCK_STEPS = {
+  tick: atShop(1, {}, isAny, (night, shop) => night.atTheWheel().hands.tick(shop)),
+
+  findMissing: atShop(
+    3,
+    { product, share: fc.constantFrom(0.2, 0.4, 1) },
+    isAny,
+    (night, shop, { product, share }) => {
+      shop.onVan[product] -= Math.ceil(shop.onVan[product] * share);
+      const missing = shop.ordered[product] - shop.onVan[product];
+      return night.atTheWheel().hands.enterShortage(shop, product, missing);
+    },
+  ),
+
+  /** The office hears of a shortage, and cuts the order down to what is there. */
+  correctOrder: atShop(
+    1,
+    {},
+    ({ onVan }) => onVan.cakes > 0 && onVan.rolls > 0,
+    async (night, shop) => {
+      const { ledger, office, products } = night;
+      shop.ordered = { ...shop.onVan };
+      const lines = products.map(({ id, sku }) => ({ productId: id, quantity: shop.ordered[sku] }));
+      await putOnRoute(
+        night,
+        ledger.shops.filter((other) => other !== shop),
+      );
+      await office.patch(`/orders/${night.orderIdOf(shop)}`, { lines });
+      await putOnRoute(night, ledger.shops);
+      await night.sync();
+    },
+  ),
+};
+
+const trip = { extraMinutes: fc.constantFrom(1, 3, 25) };
+
+async function callAt(night, shop, { extraMinutes }) {
+  const { ledger } = night;
+  const { hands } = night.atTheWheel();
+  drive(ledger, shop, extraMinutes);
+  await hands.locate(shop);
+  await hands.arrive(shop);
+  const arrived = ledger.minute;
+  ledger.minute = Math.max(arrived, shop.opens) + 3;
+  await hands.locate(shop);
+  return arrived;
+}
+
+async function checkGoods(hands, shop, { check, scansBroken }, brokenCakes) {
+  if (check === 'tick') await hands.tick(shop);
+  if (check !== 'scan') return;
+  const boxes = shop.onVan.cakes - (scansBroken ? 0 : brokenCakes);
+  for (let box = 0; box < boxes; box++) await hands.scan(shop, 'cakes');
+  if (shop.onVan.rolls > 0) await hands.scan(shop, 'rolls');
+}
+
+const DRIVER_STEPS = {
+  deliver: atShop(
+    8,
+    {
+      ...trip,
+      check: fc.constantFrom('none', 'scan', 'tick'),
+      broken: fc.constantFrom(0, 0, 1, 6),
+      scansBroken: fc.boolean(),
+    },
+    isToServe,
+    async (night, shop, values) => {
+      const { ledger } = night;
+      const { hands } = night.atTheWheel();
+      const arrived = await callAt(night, shop, values);
+      // The loading list stayed on the first driver's phone, so a relief driver enters it anew.
+      if (ledger.van.driver !== 'Anna')
+        for (const [product, count] of Object.entries(shop.onVan))
+          await hands.enterShortage(shop, product, shop.ordered[product] - count);
+      const brokenCakes = Math.min(values.broken, shop.onVan.cakes);
+      await checkGoods(hands, shop, values, brokenCakes);
+      await hands.takeProof(shop, brokenCakes ? { cakes: { damagedQty: `${brokenCakes}` } } : {});
+      handOverGoods(ledger, shop, { arrived, brokenCakes });
+    },
+  ),
+
+  findClosed: atShop(3, trip, isToServe, async (night, shop, values) => {
+    await callAt(night, shop, values);
+    await night.atTheWheel().hands.report(shop, 'closed');
+    shop.wasFoundClosed = true;
+  }),
+
+  tapArrivedByMistake: atShop(1, {}, isToServe, async (night, shop) => {
+    const { hands } = night.atTheWheel();
+    await hands.arrive(shop);
+    await hands.undoArrival(shop);
+  }),
+
+  meetJam: atShop(2, { minutes: fc.constantFrom(15, 30) }, isToServe, (night, shop, values) => {
+    const { ledger } = night;
+    ledger.van.stuckUntil = Math.max(ledger.van.stuckUntil, ledger.minute + values.minutes);
+    return night.atTheWheel().hands.report(shop, 'traffic', { delayMinutes: values.minutes });
+  }),
+
+  loseOrFindSignal: step(2, {}, (night) => {
+    const { phone } = night.atTheWheel();
+    phone.isOnline = !phone.isOnline;
+  }),
+};
+
+const OFFICE_STEPS = {
+  handOver: step(2, {}, async (night) => {
+    const { ledger, office, crew, routeId } = night;
+    if (!ledger.shops.some(looksUnfinished) || ledger.van.stuckUntil > ledger.minute) return;
+    ledger.van.driver = ledger.van.driver === 'Anna' ? 'Ben' : 'Anna';
+    const { driver, phone } = crew[ledger.van.driver];
+    await office.patch(`/routes/${routeId}`, { driverId: driver.user.id });
+    phone.isOnline = true;
+  }),
+
+  closeStop: atShop(
+    2,
+    { outcome: fc.constantFrom('delivered', 'failed') },
+    looksUnfinished,
+    async (night, shop, { outcome }) => {
+      const { stops } = await night.served();
+      const { id } = stops.findLast(({ store }) => store.name === shop.name);
+      await night.office.post(`/stops/${id}/close`, { outcome, note: 'By phone' });
+      shop.decision = outcome;
+    },
+  ),
+
+  removeStop: atShop(1, {}, looksUnfinished, (night, shop) => {
+    shop.decision = 'removed';
+    return putOnRoute(night, night.ledger.shops.filter(looksUnfinished));
+  }),
+
+  rename: step(2, { serial: fc.integer({ min: 1, max: 9 }) }, async (night, { serial }) => {
+    const { ledger, office, vehicleId } = night;
+    ledger.names = { ...ledger.names, bakery: `Bakery ${serial}`, plate: `VAN ${serial}` };
+    const timezone = serial % 2 ? 'Europe/Athens' : 'Europe/Berlin';
+    await office.patch('/organization', { name: ledger.names.bakery, timezone });
+    await office.patch(`/vehicles/${vehicleId}`, { plate: ledger.names.plate });
+  }),
+};
+
+export const ROAD_STEPS = { ...DRIVER_STEPS, ...OFFICE_STEPS };
+
+const plain = (fields) => fc.record(fields, { noNullPrototype: true });
+
+const someOf = (steps, maxLength) =>
+  fc.array(
+    fc.oneof(
+      ...Object.entries(steps).map(([name, { weight, takes }]) => ({
+        weight,
+        arbitrary: plain({ name: fc.constant(name), ...takes }),
+      })),
+    ),
+    { maxLength, size: 'max' },
+  );
+
+const anyOrder = plain({
+  window: fc.nat(WINDOWS.length - 1),
+  cakes: fc.integer({ min: 1, max: 6 }),
+  rolls: fc.constantFrom(10, 100),
+});
+
+export const anyNight = plain({
+  orders: fc.array(anyOrder, { minLength: 2, maxLength: 4 }),
+  dock: someOf(DOCK_STEPS, 5),
+  road: someOf(ROAD_STEPS, 14),
+});
