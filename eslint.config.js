@@ -65,7 +65,7 @@ export default [
     },
   },
   mayNotImport(['domain/**'], [...REACT, 'node:*', '**/server/**', '**/mobile/**']),
-  mayNotImport(['mobile/src/**'], ['**/server/**', '@bakery/domain/calendar']),
+  mayNotImport(['mobile/src/**'], ['**/server/**', '@bakery/domain/time/calendar']),
   mayNotImport(['mobile/src/components/**'], ['**/screens/**', '**/server/**']),
   mayNotImport(['mobile/src/{services,context}/**'], [...UI, '**/server/**']),
   mayNotImport(['mobile/src/queue/**'], [...REACT, ...UI, '**/context/**', '**/services/**']),

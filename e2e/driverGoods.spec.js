@@ -1,4 +1,4 @@
-import { formatQuantity } from '#domain/quantities';
+import { formatQuantity } from '#domain/goods/quantities';
 import { button, shown } from './support/browser.js';
 import { installCamera } from './support/camera.js';
 import { addPhoto, sign, takePhoto, thumbnails } from './support/door.js';

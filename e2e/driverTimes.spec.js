@@ -1,4 +1,4 @@
-import { addDays, clockTime, formatDate } from '#domain/clock';
+import { addDays, clockTime, formatDate } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
 import { perform, report } from '../server/test/dispatch/bakery.js';
 import { button, DESKTOP, shown, signIn, waitForOfflineStart } from './support/browser.js';

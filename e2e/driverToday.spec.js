@@ -1,4 +1,4 @@
-import { addDays, clockTime, formatDate, MINUTE, toMillis } from '#domain/clock';
+import { addDays, clockTime, formatDate, MINUTE, toMillis } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
 import { button, shown, signIn, waitForOfflineStart } from './support/browser.js';

@@ -1,4 +1,4 @@
-import { addDays, formatDate } from '#domain/clock';
+import { addDays, formatDate } from '#domain/time/clock';
 import { perform, proof, report, routeEvent, send } from '../server/test/dispatch/bakery.js';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import {

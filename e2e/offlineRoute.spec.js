@@ -1,4 +1,4 @@
-import { toMillis } from '#domain/clock';
+import { toMillis } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
 import { button, shown } from './support/browser.js';
 import { deliverStop, heading, openStop, stopRow } from './support/driver.js';

@@ -1,4 +1,4 @@
-import { addDays, weekdayName, weekdayOf } from '#domain/clock';
+import { addDays, weekdayName, weekdayOf } from '#domain/time/clock';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import { expect, test as base } from './support/fixtures.js';
 import * as office from './support/office.js';

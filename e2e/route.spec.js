@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
-import { formatInstant } from '#domain/clock';
+import { formatInstant } from '#domain/time/clock';
 import { perform, proof, routeEvent } from '../server/test/dispatch/bakery.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import {

@@ -1,6 +1,6 @@
 // The office's forms on a slow link, with lost replies and with a colleague at work.
 import { setTimeout as sleep } from 'node:timers/promises';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import { expect, test as base } from './support/fixtures.js';

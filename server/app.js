@@ -6,7 +6,7 @@ import { jsonBody } from './middleware/jsonBody.js';
 import { signedIn } from './middleware/signedIn.js';
 import { accountsRouter } from './routes/accounts.js';
 import { dispatchRouters } from './routes/dispatch.js';
-import { entranceRouter } from './routes/entrance.js';
+import { entranceRouter } from './routes/signIn.js';
 import { mapRouter } from './routes/map.js';
 import { backupsRouter, healthRouter } from './routes/operation.js';
 import { ordersRouter } from './routes/orders.js';

@@ -1,7 +1,7 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { MINUTE } from '#domain/clock';
+import { MINUTE } from '#domain/time/clock';
 import { createApp } from './app.js';
 import { openContext } from './config/context.js';
 import { extendStandingOrders } from './services/orders/standingDays.js';

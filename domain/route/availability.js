@@ -1,7 +1,7 @@
 // When a route keeps its van and its driver from other work.
-import { clockTime, localDate, MINUTE, toMillis } from '../clock.js';
-import { stopsAhead, withLiveEtas } from '../schedule.js';
-import { travelSeconds } from '../travel.js';
+import { clockTime, localDate, MINUTE, toMillis } from '../time/clock.js';
+import { stopsAhead, withLiveEtas } from './schedule.js';
+import { travelSeconds } from './travel.js';
 
 // How long after its planned return a route of an earlier date may still be on the road.
 const OVERRUN = 3 * 60 * MINUTE;

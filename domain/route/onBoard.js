@@ -1,4 +1,4 @@
-import { fitsVehicle, loadOfStops } from '../loads.js';
+import { fitsVehicle, loadOfStops } from '../goods/loads.js';
 
 /** Delivered goods take no room. Those of a failed stop ride back to the depot. */
 export const loadOnBoard = (stops) =>

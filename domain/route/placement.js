@@ -1,6 +1,6 @@
 // Where one more stop goes on a route.
-import { lastPlaceOf, stopsAhead, withLiveEtas, withPlannedTimes } from '../schedule.js';
-import { travelSeconds } from '../travel.js';
+import { lastPlaceOf, stopsAhead, withLiveEtas, withPlannedTimes } from './schedule.js';
+import { travelSeconds } from './travel.js';
 
 const timedStopsAhead = (route, now) =>
   stopsAhead(route.status === 'draft' ? withPlannedTimes(route) : withLiveEtas(route, now));

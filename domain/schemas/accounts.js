@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { ROLES } from '../states.js';
+import { ROLES } from '../route/states.js';
 import {
   choice,
   flag,

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits.js';
-import { MAX_COUNT } from '../quantities.js';
-import { isAboutVan, PROBLEM_TYPES } from '../states.js';
+import { MAX_COUNT } from '../goods/quantities.js';
+import { isAboutVan, PROBLEM_TYPES } from '../route/states.js';
 import {
   choice,
   decimal,

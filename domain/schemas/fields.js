@@ -1,10 +1,10 @@
 // The field types that every schema is made of. Each takes what a form or a program sends and
 // gives back one clean form. Blank text, null and a missing key all mean "no value".
 import { z } from 'zod';
-import { MIDNIGHT, toIso } from '../clock.js';
-import { parseDecimal, thousandsProblem } from '../decimals.js';
+import { MIDNIGHT, toIso } from '../time/clock.js';
+import { parseDecimal, thousandsProblem } from '../goods/decimals.js';
 import { LIMITS } from '../limits.js';
-import { parseClockTime, readingsOfDate } from '../typed.js';
+import { parseClockTime, readingsOfDate } from '../text/parsing.js';
 
 /** Nothing but spaces and characters that draw nothing, such as the zero-width space. */
 export const isBlankText = (input) => /^[\s\p{Default_Ignorable_Code_Point}]*$/u.test(input);

@@ -1,10 +1,10 @@
 // What a quantity may be depends on its product, so these schemas take
 // `unitTypeOf(productId)`, which answers undefined for an unknown product.
 import { z } from 'zod';
-import { parseDecimal } from '../decimals.js';
+import { parseDecimal } from '../goods/decimals.js';
 import { LIMITS } from '../limits.js';
-import { quantityProblem } from '../quantities.js';
-import { ORDER_TYPES } from '../states.js';
+import { quantityProblem } from '../goods/quantities.js';
+import { ORDER_TYPES } from '../route/states.js';
 import { choice, date, field, flag, integer, list, optional, record, reference } from './fields.js';
 
 const line = (unitTypeOf) =>

@@ -1,4 +1,4 @@
-import { CATEGORIES, UNIT_TYPES } from '../states.js';
+import { CATEGORIES, UNIT_TYPES } from '../route/states.js';
 import { serviceMinutes } from './accounts.js';
 import {
   choice,

@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { foldEvent } from '../fold.js';
-import { readLabel } from '../labels.js';
-import { refusalOf } from '../refusals.js';
-import { scanLabel, setCount, tickTheRest, undoScans } from '../scanning.js';
-import { checklistOf, lastResult, lastScans } from '../scanProgress.js';
+import { foldEvent } from '../route/fold.js';
+import { readLabel } from '../goods/printedCodes.js';
+import { refusalOf } from '../route/refusals.js';
+import { scanLabel, setCount, tickTheRest, undoScans } from '../goods/scanning.js';
+import { checklistOf, lastResult, lastScans } from '../goods/scanProgress.js';
 import { eventSchema } from '../schemas/events.js';
 import { sampleRoute } from './sampleRoute.js';
 

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { DateTime } from 'luxon';
-import { dateIn, routeStartAt, utcOffsetsAround, windowOn } from '../calendar.js';
+import { dateIn, routeStartAt, utcOffsetsAround, windowOn } from '../time/calendar.js';
 import {
   clockTime,
   DAY,
@@ -11,7 +11,7 @@ import {
   formatMinutes,
   localDate,
   windowInWords,
-} from '../clock.js';
+} from '../time/clock.js';
 import { closingTime } from '../schemas/fields.js';
 
 const window = (date, windowStart, windowEnd, zone = 'Europe/Berlin') =>

@@ -1,13 +1,13 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { damageNote } from '../damage.js';
+import { damageNote } from '../goods/damage.js';
 import {
   correctionEvents,
   damageEvent,
   EMPTY_PROOF,
   withDamagePhoto,
   withFragileIntact,
-} from '../proofs.js';
+} from '../goods/proofs.js';
 import { CAKE, damageReport, happened, proofOf, ROLLS, stopAfter } from './atTheDoor.js';
 
 const damaged = (...lineIds) => ({

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { mergeEdits } from '../edits.js';
-import { farFromDepot } from '../slips.js';
+import { mergeEdits } from '../records/edits.js';
+import { farFromDepot } from '../records/slips.js';
 
 const linesOf = (quantities) =>
   Object.entries(quantities).map(([productId, quantity]) => ({ productId, quantity }));

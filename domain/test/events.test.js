@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { refusalOf } from '../refusals.js';
+import { refusalOf } from '../route/refusals.js';
 import { eventSchema, positionSchema } from '../schemas/events.js';
 import { describeProblems } from '../schemas/fields.js';
 import { at, eventAt, sampleRoute } from './sampleRoute.js';

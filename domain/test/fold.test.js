@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { foldEvent, foldEvents } from '../fold.js';
-import { orderStatusOf } from '../states.js';
+import { foldEvent, foldEvents } from '../route/fold.js';
+import { orderStatusOf } from '../route/states.js';
 import { at, eventAt, sampleRoute } from './sampleRoute.js';
 
 const onFirstStop = (type, fields) => eventAt('04:10', type, { stopId: 'stop-1', ...fields });

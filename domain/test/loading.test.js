@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { loadingOrder, productTotals, shortagesOf, withShortage } from '../loading.js';
+import { loadingOrder, productTotals, shortagesOf, withShortage } from '../goods/loading.js';
 import { sampleRoute } from './sampleRoute.js';
 
 const { stops } = sampleRoute();

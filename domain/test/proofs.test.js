@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { withShortage } from '../loading.js';
-import { isNothingAccepted } from '../outcomes.js';
+import { withShortage } from '../goods/loading.js';
+import { isNothingAccepted } from '../route/outcomes.js';
 import {
   awaitsCheck,
   deliveredEvent,
@@ -15,9 +15,9 @@ import {
   withNameSettled,
   withPhotos,
   withSignature,
-} from '../proofs.js';
-import { acceptedQty } from '../quantities.js';
-import { refusalOf, shortfallProblem } from '../refusals.js';
+} from '../goods/proofs.js';
+import { acceptedQty } from '../goods/quantities.js';
+import { refusalOf, shortfallProblem } from '../route/refusals.js';
 import { eventSchema } from '../schemas/events.js';
 import {
   atDock,

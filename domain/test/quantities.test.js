@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { parseDecimal, sumOf } from '../decimals.js';
-import { fitsVehicle, isFragileHeavy, loadOfLines, loadOfStops } from '../loads.js';
-import { acceptedQty, formatQuantity, quantityProblem } from '../quantities.js';
+import { parseDecimal, sumOf } from '../goods/decimals.js';
+import { fitsVehicle, isFragileHeavy, loadOfLines, loadOfStops } from '../goods/loads.js';
+import { acceptedQty, formatQuantity, quantityProblem } from '../goods/quantities.js';
 import { vehicleSchema } from '../schemas/records.js';
 
 test('numbers are read as people type them', () => {

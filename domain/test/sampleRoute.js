@@ -1,6 +1,6 @@
-import { routeStartAt, utcOffsetsAround, windowOn } from '../calendar.js';
-import { withPlannedTimes } from '../schedule.js';
-import { newStop } from '../stops.js';
+import { routeStartAt, utcOffsetsAround, windowOn } from '../time/calendar.js';
+import { withPlannedTimes } from '../route/schedule.js';
+import { newStop } from '../route/stops.js';
 
 const ZONE = 'Europe/Berlin';
 const DATE = '2027-03-02';

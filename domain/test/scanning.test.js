@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
-import { readLabel } from '../labels.js';
-import { countProblem, scanLabel, startLineAgain } from '../scanning.js';
-import { codeTypedOn, lastScans, stopsWithCode } from '../scanProgress.js';
+import { readLabel } from '../goods/printedCodes.js';
+import { countProblem, scanLabel, startLineAgain } from '../goods/scanning.js';
+import { codeTypedOn, lastScans, stopsWithCode } from '../goods/scanProgress.js';
 import { atTheDoor } from './atTheDoor.js';
 import { SAMPLE_LINES, sampleRoute } from './sampleRoute.js';
 

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { clockTime, toMillis } from '../clock.js';
-import { foldEvents } from '../fold.js';
-import { punctualityOf, windowCountdown, withLiveEtas } from '../schedule.js';
-import { DEFAULT_TRAVEL_SETTINGS, travelAt } from '../travel.js';
+import { clockTime, toMillis } from '../time/clock.js';
+import { foldEvents } from '../route/fold.js';
+import { punctualityOf, windowCountdown, withLiveEtas } from '../route/schedule.js';
+import { DEFAULT_TRAVEL_SETTINGS, travelAt } from '../route/travel.js';
 import { at, eventAt, sampleRoute } from './sampleRoute.js';
 
 const etas = (route) => route.stops.map((stop) => clockTime(stop.etaAt, route.utcOffsets));

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
-import { watchForLabels } from '../sightings.js';
+import { watchForLabels } from '../goods/sightings.js';
 
 function startFilming({ look } = watchForLabels()) {
   let now = 0;

@@ -1,8 +1,8 @@
 // What the tests of the dashboard, planner, route and exception screens share.
 import { expect } from '@playwright/test';
 import { randomUUID } from 'node:crypto';
-import { dateIn } from '#domain/calendar';
-import { addDays } from '#domain/clock';
+import { dateIn } from '#domain/time/calendar';
+import { addDays } from '#domain/time/clock';
 import { enterBakery } from '../../server/test/dispatch/bakery.js';
 import { photoOfGoods } from './door.js';
 import { accessibilityFaults } from './layoutChecks.js';

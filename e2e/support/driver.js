@@ -1,6 +1,6 @@
 // A driver's steps through the screens. Each says where it starts, and returns once its work is saved.
 import { expect } from '@playwright/test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { publishNight } from '../../scripts/night/enter.js';
 import { zoneWhereHourIs } from '../../scripts/night/generate.js';
 import { button, shown, signIn } from './browser.js';

@@ -1,8 +1,8 @@
 import { readFile } from 'node:fs/promises';
 import { resolve } from 'node:path';
 import { z } from 'zod';
-import { dateIn, isTimeZone, routeStartAt } from '#domain/calendar';
-import { addDays, MINUTE, toMillis } from '#domain/clock';
+import { dateIn, isTimeZone, routeStartAt } from '#domain/time/calendar';
+import { addDays, MINUTE, toMillis } from '#domain/time/clock';
 import { clockTime, describeProblems } from '#domain/schemas/fields';
 import { generateNight, zoneWhereHourIs } from '../night/generate.js';
 

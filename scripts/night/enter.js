@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { dateIn } from '#domain/calendar';
+import { dateIn } from '#domain/time/calendar';
 import { apiClient } from './client.js';
 
 const signedIn = (url, { token, user }, password) => ({

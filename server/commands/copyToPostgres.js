@@ -1,6 +1,6 @@
 // Copies every table that the migrations made, so a new table needs no mention here.
 import Database from 'better-sqlite3';
-import { insertRows } from '../config/rows.js';
+import { insertRows } from '../db/rows.js';
 
 const ROWS_AT_ONCE = 500;
 

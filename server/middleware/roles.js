@@ -1,4 +1,4 @@
-import { isOfficeRole } from '#domain/states';
+import { isOfficeRole } from '#domain/route/states';
 import { forbidden } from '../services/errors.js';
 import { hasEverDriven } from '../services/routing/holders.js';
 

@@ -1,5 +1,5 @@
 import { ipKeyGenerator, MemoryStore } from 'express-rate-limit';
-import { formatMinutes, MINUTE } from '#domain/clock';
+import { formatMinutes, MINUTE } from '#domain/time/clock';
 import { HttpError } from '../services/errors.js';
 
 const WINDOW = 15 * MINUTE;

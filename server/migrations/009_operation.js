@@ -1,4 +1,4 @@
-import { insertRows } from '../config/rows.js';
+import { insertRows } from '../db/rows.js';
 import { listingOf } from '../services/search.js';
 
 const FINISHED = ['delivered', 'partial', 'failed'];

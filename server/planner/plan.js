@@ -1,7 +1,7 @@
 import Decimal from 'decimal.js';
-import { MINUTE, toMillis } from '#domain/clock';
-import { fitsVehicle, isFragileHeavy } from '#domain/loads';
-import { travelSeconds } from '#domain/travel';
+import { MINUTE, toMillis } from '#domain/time/clock';
+import { fitsVehicle, isFragileHeavy } from '#domain/goods/loads';
+import { travelSeconds } from '#domain/route/travel';
 import { createBudget } from './budget.js';
 import { createProblem, TICKS_PER_MINUTE } from './problem.js';
 import { Random } from './random.js';

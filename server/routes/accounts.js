@@ -1,7 +1,7 @@
 import { Router } from 'express';
 import { inviteSchema, passwordChangeSchema, userChangeSchema } from '#domain/schemas/accounts';
 import { choice, optional } from '#domain/schemas/fields';
-import { ROLES } from '#domain/states';
+import { ROLES } from '#domain/route/states';
 import { adminOnly, officeOnly } from '../middleware/roles.js';
 import { guessThrottle } from '../middleware/throttle.js';
 import { inviteUser } from '../services/accounts/invites.js';

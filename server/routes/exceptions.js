@@ -11,7 +11,7 @@ import {
 import { feedRevision, feedWatcher } from '../services/exceptions/feed.js';
 import { getException, listExceptions } from '../services/exceptions/read.js';
 import { listQuery } from '../services/paging.js';
-import { sharedReading } from '../services/together.js';
+import { sharedReading } from '../db/sharedReads.js';
 import { hasTag, prepared, sendTagged } from './tagged.js';
 
 const LONGEST_WAIT_SECONDS = 5;

@@ -5,7 +5,7 @@ import { parse } from '../services/errors.js';
 import { listQuery } from '../services/paging.js';
 import { latestPositions, trackOf } from '../services/positions/read.js';
 import { positionReceiver } from '../services/positions/receive.js';
-import { sharedReading } from '../services/together.js';
+import { sharedReading } from '../db/sharedReads.js';
 import { prepared, sendTagged } from './tagged.js';
 
 const pageQuery = listQuery();

@@ -21,7 +21,7 @@ import { getPlan } from '../services/routing/plans.js';
 import { changeRoute, publishRoute } from '../services/routing/publish.js';
 import { getRoute, listRoutes } from '../services/routing/read.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
-import { sharedReading } from '../services/together.js';
+import { sharedReading } from '../db/sharedReads.js';
 import { sendInPieces } from './inPieces.js';
 import { creating, versioned } from './saving.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';

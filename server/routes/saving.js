@@ -1,6 +1,6 @@
 // Handlers that keep a save from being doubled, or from undoing someone else's. They hand the
 // service a transaction in place of the database, so the service's own one nests inside it.
-import { inTransaction } from '../config/database.js';
+import { inTransaction } from '../db/transactions.js';
 import { HttpError } from '../services/errors.js';
 import { createOnce } from '../services/idempotency.js';
 import { tagOf } from './tagged.js';

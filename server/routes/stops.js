@@ -6,7 +6,7 @@ import { parse } from '../services/errors.js';
 import { listAttempts } from '../services/routing/attempts.js';
 import { closeStop } from '../services/routing/close.js';
 import { getRoute } from '../services/routing/read.js';
-import { receiptOf } from '../services/routing/receipts.js';
+import { receiptOf } from '../services/receipt/stopReceipt.js';
 import { searchQuery } from '../services/search.js';
 
 const attemptsQuery = searchQuery({

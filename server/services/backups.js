@@ -1,7 +1,7 @@
 // When the nightly backup is due, and how it went.
 import { DateTime } from 'luxon';
-import { DAY, MINUTE, toIso } from '#domain/clock';
-import { inTransaction } from '../config/database.js';
+import { DAY, MINUTE, toIso } from '#domain/time/clock';
+import { inTransaction } from '../db/transactions.js';
 
 // After the day's orders are in, and before the vans leave.
 const BACKUP_HOUR = 1;

@@ -1,6 +1,6 @@
 import { createCipheriv, createDecipheriv, hash, randomBytes } from 'node:crypto';
-import { DAY } from '#domain/clock';
-import { inTransaction } from '../config/database.js';
+import { DAY } from '#domain/time/clock';
+import { inTransaction } from '../db/transactions.js';
 
 const KEPT_FOR = 7 * DAY;
 const CIPHER = 'aes-256-ctr';

@@ -1,6 +1,6 @@
 import { LIMITS } from '#domain/limits';
 import { optional, text } from '#domain/schemas/fields';
-import { foldCase } from '#domain/typed';
+import { foldCase } from '#domain/text/parsing';
 import { listQuery } from './paging.js';
 
 // Accents, the optional vowel signs of Hebrew and Arabic, and what cannot be seen.

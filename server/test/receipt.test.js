@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import sharp from 'sharp';
 import { extractImages, extractText, getDocumentProxy } from 'unpdf';
-import { foldEvents } from '#domain/fold';
+import { foldEvents } from '#domain/route/fold';
 import { at, SAMPLE_LINES, sampleRoute } from '#domain/test/sampleRoute';
 import { inspectImage } from '../services/media/images.js';
 import { renderReceipt } from '../services/receipt/index.js';

@@ -1,4 +1,4 @@
-import { NOTHING_ACCEPTED } from '@bakery/domain/words';
+import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
 import { StyleSheet } from 'react-native';
 import { RADIUS, useColors } from '../context/theme';
 import { Icon } from './Icon';

@@ -1,6 +1,6 @@
-import { PROBLEM_LABELS } from '@bakery/domain/words';
+import { PROBLEM_LABELS } from '@bakery/domain/text/wording';
 
-export { CHECK_LABELS } from '@bakery/domain/words';
+export { CHECK_LABELS } from '@bakery/domain/text/wording';
 
 export const PROBLEMS = {
   closed: { label: PROBLEM_LABELS.closed, icon: 'store-off-outline' },

@@ -1,4 +1,4 @@
-import { isOfficeRole } from '@bakery/domain/states';
+import { isOfficeRole } from '@bakery/domain/route/states';
 import { useEffect, useRef } from 'react';
 import { AppState } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';

@@ -1,5 +1,5 @@
 // The queue as the driver's screens see it.
-import { localDate } from '@bakery/domain/clock';
+import { localDate } from '@bakery/domain/time/clock';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { OBSTACLES } from '../queue/obstacles';

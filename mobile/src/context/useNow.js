@@ -1,4 +1,4 @@
-import { isOfficeRole } from '@bakery/domain/states';
+import { isOfficeRole } from '@bakery/domain/route/states';
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { useServerTime } from '../services/serverTime';

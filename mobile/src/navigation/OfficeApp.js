@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { enableScreens } from 'react-native-screens';
 import { refreshUser } from '../context/session';
-import { OrganizationGate } from '../screens/dispatcher/parts/organization';
+import { OrganizationGate } from '../screens/dispatcher/queries/organization';
 import { createQueryClient } from '../services/queryClient';
 import { AppContainer } from './AppContainer';
 import { ADDRESSES } from './office/addresses';

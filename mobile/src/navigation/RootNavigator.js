@@ -1,4 +1,4 @@
-import { isOfficeRole } from '@bakery/domain/states';
+import { isOfficeRole } from '@bakery/domain/route/states';
 import { lazy, Suspense, useEffect } from 'react';
 import { Linking } from 'react-native';
 import { Screen } from '../components/Screen';

@@ -1,6 +1,6 @@
 // Work that the server has confirmed, kept in case it is restored from a backup. It lies in chunks
 // under keys of their own, which opening the queue and saving an action never read.
-import { DAY } from '@bakery/domain/clock';
+import { DAY } from '@bakery/domain/time/clock';
 import { doneItemsOf, isRecordOfVisit } from './items.js';
 import { FORMAT, parseRecord } from './records.js';
 

@@ -1,5 +1,5 @@
 // Frees what the phone no longer needs. Nothing unsent goes, and nothing that a draft still uses.
-import { DAY } from '@bakery/domain/clock';
+import { DAY } from '@bakery/domain/time/clock';
 import { KEEP_CONFIRMED_MS } from './archive.js';
 import { doneItemsOf, isDone } from './items.js';
 

@@ -1,11 +1,11 @@
 // An item is one saved event:
 // `{ order, event, imageKeys, state, stopSummary?, message?, dismissed?, confirmedAt? }`.
 // Its state is unsent, sent or refused. An image's state is kept, stored, missing or refused.
-import { toIso } from '@bakery/domain/clock';
-import { foldEvent, mediaKeysOf } from '@bakery/domain/fold';
-import { refusalOf } from '@bakery/domain/refusals';
+import { toIso } from '@bakery/domain/time/clock';
+import { foldEvent, mediaKeysOf } from '@bakery/domain/route/fold';
+import { refusalOf } from '@bakery/domain/route/refusals';
 import { eventSchema } from '@bakery/domain/schemas/events';
-import { summaryOfStop } from '@bakery/domain/stopSummary';
+import { summaryOfStop } from '@bakery/domain/route/stopSummary';
 
 /** A proof or a report: it has a place, and the office must get it whatever became of its stop. */
 export const isRecordOfVisit = ({ type }) => type === 'delivered' || type === 'problem';

@@ -1,6 +1,6 @@
 // A server that is restored from a backup has forgotten work that it confirmed, and its versions
 // and revisions have gone back. Each reply of `GET /routes/today` names the last restore.
-import { isStopAhead, isStopOpen } from '@bakery/domain/states';
+import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 import { isRecordOfVisit } from './items.js';
 import { changesForToday } from './routeCache.js';
 

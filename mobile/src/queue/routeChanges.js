@@ -1,4 +1,4 @@
-import { isStopAhead, isStopOpen } from '@bakery/domain/states';
+import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 
 /** What the office can change about a stop without moving it. */
 const DETAILS = {

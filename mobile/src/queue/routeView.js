@@ -1,6 +1,6 @@
 // What the screens show: cached routes with the unsent events folded over them.
-import { foldEvents } from '@bakery/domain/fold';
-import { routeStatusOf } from '@bakery/domain/states';
+import { foldEvents } from '@bakery/domain/route/fold';
+import { routeStatusOf } from '@bakery/domain/route/states';
 
 const startsWith = (list, start) => start.every((entry, index) => entry === list[index]);
 export const isSameList = (one, other) => one.length === other.length && startsWith(one, other);

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { mediaKeysOf } from '@bakery/domain/fold';
+import { mediaKeysOf } from '@bakery/domain/route/fold';
 import { deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';
 import { answerWith, dropCall } from './support/phone.js';
 import { callsTo, shownStop, statusOf, until, bakeryForTests } from './support/shift.js';

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { toMillis } from '@bakery/domain/clock';
+import { toMillis } from '@bakery/domain/time/clock';
 import { deliver, fixesUntilNow, startRoute } from './support/driving.js';
 import { bakeryForTests } from './support/shift.js';
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { DAY } from '@bakery/domain/clock';
+import { DAY } from '@bakery/domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { moveQueue } from '../../src/queue/restores.js';
 import { deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';

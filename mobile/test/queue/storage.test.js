@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { DAY } from '@bakery/domain/clock';
+import { DAY } from '@bakery/domain/time/clock';
 import { NOT_SAVED } from '../../src/queue/index.js';
 import { act, deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';
 import { callsTo, shownStop, statusOf, bakeryForTests } from './support/shift.js';

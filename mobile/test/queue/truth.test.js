@@ -13,7 +13,7 @@ test('proofs, receipts, orders, lateness and counts say what physically happened
 
 const BUGS = {
   'counts a damaged box as short too': {
-    plant: ['domain/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
+    plant: ['goods/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
     topic: 'amounts',
   },
   'lets an arrival at a closed shop stand': {

@@ -1,6 +1,6 @@
 import { randomBytes } from 'node:crypto';
-import { DAY } from '#domain/clock';
-import { inTransaction } from '../../config/database.js';
+import { DAY } from '#domain/time/clock';
+import { inTransaction } from '../../db/transactions.js';
 import { HttpError } from '../errors.js';
 import { digestOf } from './codes.js';
 import { getOrganization } from './organization.js';

@@ -1,6 +1,6 @@
-import { dateIn, isTimeZone, utcOffsetsAround } from '#domain/calendar';
+import { dateIn, isTimeZone, utcOffsetsAround } from '#domain/time/calendar';
 import { organizationSchema } from '#domain/schemas/accounts';
-import { inTransaction } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
 import { invalid, parse, withChanges } from '../errors.js';
 import { moveDraftsToZone } from '../routing/drafts.js';
 import { organizationRows } from './rows.js';

@@ -1,5 +1,5 @@
-import { toIso } from '#domain/clock';
-import { rowCodec } from '../../config/rows.js';
+import { toIso } from '#domain/time/clock';
+import { rowCodec } from '../../db/rows.js';
 
 export const organizationRows = rowCodec({ instants: ['createdAt'], json: ['speedKmhByHour'] });
 

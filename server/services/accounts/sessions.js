@@ -1,10 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import jwt from 'jsonwebtoken';
-import { DAY, MINUTE } from '#domain/clock';
-import { inTransaction, isPostgres } from '../../config/database.js';
-import { inBatches, selectByIds } from '../../config/rows.js';
+import { DAY, MINUTE } from '#domain/time/clock';
+import { isPostgres } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
+import { inBatches, selectByIds } from '../../db/rows.js';
 import { forbidden, HttpError } from '../errors.js';
-import { together } from '../together.js';
+import { together } from '../../db/sharedReads.js';
 import { userFromRow } from './rows.js';
 
 const SESSION_LIFE = 30 * DAY;

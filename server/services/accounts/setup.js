@@ -1,6 +1,6 @@
 import { createHmac, randomUUID } from 'node:crypto';
-import { DEFAULT_TRAVEL_SETTINGS } from '#domain/travel';
-import { inTransaction } from '../../config/database.js';
+import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
+import { inTransaction } from '../../db/transactions.js';
 import { HttpError } from '../errors.js';
 import { digestOf } from './codes.js';
 import { checkTimeZone } from './organization.js';

@@ -1,4 +1,4 @@
-import { inTransaction } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
 import { HttpError } from '../errors.js';
 import { isPassword } from './passwords.js';
 import { holdSession, refuseDeactivated, startSession } from './sessions.js';

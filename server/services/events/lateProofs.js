@@ -1,12 +1,12 @@
 // A proof for a stop that had already ended. It wins, and the dispatcher is told what it overruled.
-import { formatDate } from '#domain/clock';
-import { isStopOpen } from '#domain/states';
+import { formatDate } from '#domain/time/clock';
+import { isStopOpen } from '#domain/route/states';
 import { raiseNotice } from '../exceptions/raise.js';
 import { followStop } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { takeOffRoute } from '../routing/arrange.js';
-import { findRouteOfStop, loadRoute, loadStops } from '../routing/load.js';
-import { recalculated, saveRoute } from '../routing/save.js';
+import { findRouteOfStop, loadRoute, loadStops } from '../../db/loadRoutes.js';
+import { recalculated, saveRoute } from '../../db/saveRoutes.js';
 
 const OVERRULED = {
   failed: 'after the office had marked the stop as failed',

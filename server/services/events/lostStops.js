@@ -1,10 +1,10 @@
 // Work for a route or stop that a restore has taken away: it was planned, published or handed over
 // after the backup.
-import { stopSummarySchema, summaryOfLines, summaryOfStop } from '#domain/stopSummary';
+import { stopSummarySchema, summaryOfLines, summaryOfStop } from '#domain/route/stopSummary';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
 import { loadOrders } from '../orders/read.js';
 import { lastRestoreId } from '../restores.js';
-import { loadRouteAround } from '../routing/load.js';
+import { loadRouteAround } from '../../db/loadRoutes.js';
 
 export async function isLostInRestore({ trx, routes }, { event }) {
   if (!event || !(await lastRestoreId(trx))) return false;

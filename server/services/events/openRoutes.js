@@ -1,7 +1,7 @@
-import { endsVisit, mayHoldArrival } from '#domain/fold';
+import { endsVisit, mayHoldArrival } from '#domain/route/fold';
 import { hasHeld } from '../routing/holders.js';
-import { loadRouteAround } from '../routing/load.js';
-import { saveRoute } from '../routing/save.js';
+import { loadRouteAround } from '../../db/loadRoutes.js';
+import { saveRoute } from '../../db/saveRoutes.js';
 
 /** The routes that one transaction's `entries` fold into, each read once and written once. */
 export function openRoutes(trx, driver, entries) {

@@ -1,8 +1,8 @@
 import { eventSchema } from '#domain/schemas/events';
 import { describeProblems, reference } from '#domain/schemas/fields';
-import { inTransaction } from '../../config/database.js';
-import { selectByIds } from '../../config/rows.js';
-import { loadStops, routeRows } from '../routing/load.js';
+import { inTransaction } from '../../db/transactions.js';
+import { selectByIds } from '../../db/rows.js';
+import { loadStops, routeRows } from '../../db/loadRoutes.js';
 import { withRecentRecipients } from '../routing/recipients.js';
 import { judgeEvents } from './judge.js';
 

@@ -1,16 +1,16 @@
 // What a dispatcher can do about an exception. Each action resolves it.
-import { dateIn } from '#domain/calendar';
-import { formatDate } from '#domain/clock';
+import { dateIn } from '#domain/time/calendar';
+import { formatDate } from '#domain/time/clock';
 import { isCurrentRoute } from '#domain/route/availability';
 import { decidesStop } from '#domain/route/reports';
-import { isStopOpen } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { isStopOpen } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
 import { placeOrder, takeOffRoute } from '../routing/arrange.js';
 import { closedByOffice, refuseFinished, reopened, saveOutcome } from '../routing/close.js';
-import { loadRoute, loadRouteAround } from '../routing/load.js';
-import { replaceStop, saveRoute } from '../routing/save.js';
+import { loadRoute, loadRouteAround } from '../../db/loadRoutes.js';
+import { replaceStop, saveRoute } from '../../db/saveRoutes.js';
 import { announceChange } from './feed.js';
 import { getException } from './read.js';
 

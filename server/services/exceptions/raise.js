@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { toIso, toMillis } from '#domain/clock';
+import { toIso, toMillis } from '#domain/time/clock';
 import { announceChange } from './feed.js';
 
 /**

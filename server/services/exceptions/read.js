@@ -1,7 +1,7 @@
-import { mediaKeysOf } from '#domain/fold';
+import { mediaKeysOf } from '#domain/route/fold';
 import { LIMITS } from '#domain/limits';
 import { uuid } from '#domain/schemas/fields';
-import { rowCodec } from '../../config/rows.js';
+import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { absentImages } from '../media/absent.js';
 import { filtersIn, pageOf } from '../paging.js';

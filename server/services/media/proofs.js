@@ -1,8 +1,8 @@
 // Keeps each proof's `uploaded`, `pendingKeys` and `missingKeys` true, whichever of the proof and
 // its images arrives first.
-import { mediaKeysOf } from '#domain/fold';
-import { loadRouteAround } from '../routing/load.js';
-import { replaceStop, saveRoute } from '../routing/save.js';
+import { mediaKeysOf } from '#domain/route/fold';
+import { loadRouteAround } from '../../db/loadRoutes.js';
+import { replaceStop, saveRoute } from '../../db/saveRoutes.js';
 import { absentImages } from './absent.js';
 
 /** A stop's first proof is the one that stands. */

@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
-import { isOfficeRole } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { isOfficeRole } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
 import { announceIfShown } from '../exceptions/feed.js';
 import { fileNameOf, writeImageFiles } from './files.js';

@@ -1,7 +1,7 @@
 // A finished order reads as it was delivered, whatever becomes of its store and products.
-import { hasSameLines, isOrderFinished } from '#domain/goods';
-import { loadOfLines } from '#domain/loads';
-import { loadStops } from '../routing/load.js';
+import { hasSameLines, isOrderFinished } from '#domain/goods/orders';
+import { loadOfLines } from '#domain/goods/loads';
+import { loadStops } from '../../db/loadRoutes.js';
 import { listingOf, matchesSearch } from '../search.js';
 
 /** Its stop has the names and loads. This keeps the rest, and makes the store's name findable. */

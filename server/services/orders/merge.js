@@ -1,8 +1,8 @@
-import { sumOf } from '#domain/decimals';
+import { sumOf } from '#domain/goods/decimals';
 import { LIMITS } from '#domain/limits';
-import { quantityProblem } from '#domain/quantities';
-import { inTransaction } from '../../config/database.js';
-import { inBatches } from '../../config/rows.js';
+import { quantityProblem } from '#domain/goods/quantities';
+import { inTransaction } from '../../db/transactions.js';
+import { inBatches } from '../../db/rows.js';
 import { invalid, notFound } from '../errors.js';
 import { addOrder, requireOpen } from './orders.js';
 import { loadOrders } from './read.js';

@@ -1,8 +1,8 @@
-import { hasSameGoods } from '#domain/goods';
+import { hasSameGoods } from '#domain/goods/orders';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
 import { orderSchema } from '#domain/schemas/orders';
-import { ORDER_STATUSES } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { ORDER_STATUSES } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict, parse, withChanges } from '../errors.js';
 import { filtersIn } from '../paging.js';
 import { searchQuery } from '../search.js';

@@ -1,7 +1,7 @@
 // An order follows its stop.
-import { isOrderFinished } from '#domain/goods';
-import { orderStatusOf } from '#domain/states';
-import { inBatches } from '../../config/rows.js';
+import { isOrderFinished } from '#domain/goods/orders';
+import { orderStatusOf } from '#domain/route/states';
+import { inBatches } from '../../db/rows.js';
 import { rememberDelivery } from './finished.js';
 import { lineRows } from './rows.js';
 

@@ -1,6 +1,6 @@
 import { z } from 'zod';
-import { loadOfLines } from '#domain/loads';
-import { selectByIds } from '../../config/rows.js';
+import { loadOfLines } from '#domain/goods/loads';
+import { selectByIds } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
 import { inSlices } from '../slices.js';

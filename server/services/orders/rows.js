@@ -1,5 +1,5 @@
 import { unplannedReasonOf } from '#domain/route/unplanned';
-import { rowCodec } from '../../config/rows.js';
+import { rowCodec } from '../../db/rows.js';
 
 export const lineRows = rowCodec({
   hidden: ['position', 'finishedWeightKg', 'finishedVolumeL'],

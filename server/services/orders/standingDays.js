@@ -1,10 +1,10 @@
 // Turns standing orders into each day's orders.
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import { dateIn } from '#domain/calendar';
-import { addDays, toMillis, weekdayOf } from '#domain/clock';
-import { hasSameGoods } from '#domain/goods';
-import { inTransaction } from '../../config/database.js';
-import { selectByIds } from '../../config/rows.js';
+import { dateIn } from '#domain/time/calendar';
+import { addDays, toMillis, weekdayOf } from '#domain/time/clock';
+import { hasSameGoods } from '#domain/goods/orders';
+import { inTransaction } from '../../db/transactions.js';
+import { selectByIds } from '../../db/rows.js';
 import { takeOffRoute } from '../routing/arrange.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { reopenOrders } from './progress.js';

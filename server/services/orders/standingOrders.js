@@ -1,6 +1,6 @@
 import { optional, reference } from '#domain/schemas/fields';
 import { standingOrderSchema } from '#domain/schemas/orders';
-import { inTransaction } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
 import { withChanges } from '../errors.js';
 import { filtersIn, flagFilter } from '../paging.js';
 import { searchQuery } from '../search.js';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#domain/limits';
-import { insertRows, selectByIds } from '../../config/rows.js';
+import { insertRows, selectByIds } from '../../db/rows.js';
 import { conflict, invalid, parse } from '../errors.js';
 import { raiseRecordsRevision } from '../records/revision.js';
 import { lineRows } from './rows.js';

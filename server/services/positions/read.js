@@ -1,4 +1,4 @@
-import { rowCodec } from '../../config/rows.js';
+import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
 

@@ -1,10 +1,10 @@
 import { LRUCache } from 'lru-cache';
-import { toMillis } from '#domain/clock';
+import { toMillis } from '#domain/time/clock';
 import { isRealPlace, positionSchema } from '#domain/schemas/events';
 import { fieldProblems } from '#domain/schemas/fields';
 import { invalid, notFound } from '../errors.js';
 import { hasHeld } from '../routing/holders.js';
-import { together } from '../together.js';
+import { together } from '../../db/sharedReads.js';
 import { writePositions } from './write.js';
 
 // A GPS receiver that has lost count of its weeks dates each fix nearly twenty years back.

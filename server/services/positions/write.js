@@ -1,5 +1,5 @@
-import { MINUTE } from '#domain/clock';
-import { inBatches } from '../../config/rows.js';
+import { MINUTE } from '#domain/time/clock';
+import { inBatches } from '../../db/rows.js';
 
 // Phones' clocks are rarely exact.
 const CLOCK_TOLERANCE = MINUTE;

@@ -1,6 +1,6 @@
 import { LIMITS } from '#domain/limits';
-import { acceptedQty, formatQuantity } from '#domain/quantities';
-import { CHECK_LABELS } from '#domain/words';
+import { acceptedQty, formatQuantity } from '#domain/goods/quantities';
+import { CHECK_LABELS } from '#domain/text/wording';
 import { COLORS, FRAGILE_ICON, STYLES } from './styles.js';
 
 const COLUMNS = [

@@ -1,8 +1,8 @@
-import { barcodeKey } from '#domain/barcodes';
-import { skuKeysIn } from '#domain/labels';
+import { barcodeKey } from '#domain/goods/barcodes';
+import { skuKeysIn } from '#domain/goods/printedCodes';
 import { choice, optional } from '#domain/schemas/fields';
 import { productSchema } from '#domain/schemas/records';
-import { CATEGORIES } from '#domain/states';
+import { CATEGORIES } from '#domain/route/states';
 import { conflict } from '../errors.js';
 import { isProductCounted, useOfProduct } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { inTransaction } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
 import { bestMatchFirst, listingOf, matchesSearch, searchQuery } from '../search.js';

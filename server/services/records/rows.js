@@ -1,4 +1,4 @@
-import { rowCodec } from '../../config/rows.js';
+import { rowCodec } from '../../db/rows.js';
 
 const hidden = ['uniqueKey', 'sortKey', 'searchText'];
 

@@ -1,5 +1,5 @@
 import { storeSchema } from '#domain/schemas/records';
-import { foldCase } from '#domain/typed';
+import { foldCase } from '#domain/text/parsing';
 import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { recordService } from './recordService.js';

@@ -1,5 +1,5 @@
 import { vehicleSchema } from '#domain/schemas/records';
-import { foldCase } from '#domain/typed';
+import { foldCase } from '#domain/text/parsing';
 import { conflict, invalid } from '../errors.js';
 import { dropLapsedReasons } from '../routing/plans.js';
 import { refuseEditOfLoadedVehicle, useOfVehicle } from '../routing/vehicles.js';

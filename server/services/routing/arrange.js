@@ -1,16 +1,16 @@
 // Which orders ride on which van, and in what sequence.
-import { formatDate, toIso } from '#domain/clock';
+import { formatDate, toIso } from '#domain/time/clock';
 import { bestPlace, withOrderBefore } from '#domain/route/placement';
-import { isStopOpen } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { isStopOpen } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { refuseClash } from './availability.js';
-import { loadRoute } from './load.js';
+import { loadRoute } from '../../db/loadRoutes.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
-import { recalculated, saveEdit } from './save.js';
+import { recalculated, saveEdit } from '../../db/saveRoutes.js';
 import { refuseOverload } from './vehicles.js';
 
 /** A draft forgets these orders' unfinished stops. A published route keeps them, closed. */

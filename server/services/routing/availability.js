@@ -1,10 +1,10 @@
 // No van or driver is on two published routes at once.
-import { clockTime } from '#domain/clock';
+import { clockTime } from '#domain/time/clock';
 import { clashesOf, clashTime, describeClash, timeOut } from '#domain/route/availability';
 import { hasRoomFor } from '#domain/route/onBoard';
 import { conflict } from '../errors.js';
 import { vehicleRows } from '../records/rows.js';
-import { loadRoute, routeFromRow, routesOf, UNFINISHED, withStops } from './load.js';
+import { loadRoute, routeFromRow, routesOf, UNFINISHED, withStops } from '../../db/loadRoutes.js';
 
 /**
  * The published routes that are not finished: all, or those `sharingWith` a route its van or its

@@ -1,13 +1,13 @@
 // The office's word on how a stop ended.
-import { toIso } from '#domain/clock';
-import { NOT_LATE } from '#domain/schedule';
-import { isStopOpen } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { toIso } from '#domain/time/clock';
+import { NOT_LATE } from '#domain/route/schedule';
+import { isStopOpen } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
 import { followStop } from '../orders/progress.js';
-import { findRouteOfStop, withStops } from './load.js';
+import { findRouteOfStop, withStops } from '../../db/loadRoutes.js';
 import { originOf } from './origin.js';
-import { replaceStop, saveEdit } from './save.js';
+import { replaceStop, saveEdit } from '../../db/saveRoutes.js';
 
 /** Nobody knows when the van was there, so the stop is neither late nor on time. */
 export function closedByOffice(stop, user, { outcome, note }) {

@@ -1,5 +1,5 @@
-import { addDays } from '#domain/clock';
-import { UNFINISHED } from './load.js';
+import { addDays } from '#domain/time/clock';
+import { UNFINISHED } from '../../db/loadRoutes.js';
 
 /**
  * The ids of the routes that matter on `today`: today's, tomorrow's and any earlier one with a stop

@@ -1,6 +1,6 @@
 // The stops that Optimize has to place. They are many, so they are read again only after a change.
 import { isDeepStrictEqual } from 'node:util';
-import { formatDate } from '#domain/clock';
+import { formatDate } from '#domain/time/clock';
 import { LIMITS } from '#domain/limits';
 import { conflict, HttpError } from '../errors.js';
 import { loadOrders } from '../orders/read.js';

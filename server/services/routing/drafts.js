@@ -1,17 +1,17 @@
 import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
-import { routeStartAt, utcOffsetsAround } from '#domain/calendar';
-import { travelAt } from '#domain/travel';
-import { afterCommit, inTransaction } from '../../config/database.js';
+import { routeStartAt, utcOffsetsAround } from '#domain/time/calendar';
+import { travelAt } from '#domain/route/travel';
+import { afterCommit, inTransaction } from '../../db/transactions.js';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
-import { loadRoute, loadRoutes, routesOf, routesWithIds } from './load.js';
+import { loadRoute, loadRoutes, routesOf, routesWithIds } from '../../db/loadRoutes.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
-import { insertRoutes, recalculated, rowsOfRoute, saveEdit } from './save.js';
+import { insertRoutes, recalculated, rowsOfRoute, saveEdit } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
 
 /** What a route keeps from the moment it is planned, whatever the organization changes later. */

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
-import { windowOn } from '#domain/calendar';
-import { newStop } from '#domain/stops';
-import { selectByIds } from '../../config/rows.js';
+import { windowOn } from '#domain/time/calendar';
+import { newStop } from '#domain/route/stops';
+import { selectByIds } from '../../db/rows.js';
 import { storeRows } from '../records/rows.js';
 
 /** Returns `stopsFor(db, orders)`, for making one route's stops a few at a time. */

@@ -1,7 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
-import { toMillis } from '#domain/clock';
+import { toMillis } from '#domain/time/clock';
 import { timeOut } from '#domain/route/availability';
-import { inTransaction } from '../../config/database.js';
+import { inTransaction } from '../../db/transactions.js';
 import { planRoutes } from '../../planner/index.js';
 import { conflict } from '../errors.js';
 import { planOrders } from '../orders/progress.js';
@@ -9,10 +9,10 @@ import { giveWay } from '../slices.js';
 import { loadCommitments, vehiclesNotFree } from './availability.js';
 import { draftsOn, readDayStops } from './dayStops.js';
 import { departureOf, discardDrafts, newDraft } from './drafts.js';
-import { routeFromRow, routesWithIds } from './load.js';
+import { routeFromRow, routesWithIds } from '../../db/loadRoutes.js';
 import { rememberPlan } from './plans.js';
 import { presentRoute } from './read.js';
-import { insertRoutes, rowsOfRoute } from './save.js';
+import { insertRoutes, rowsOfRoute } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
 
 const ATTEMPTS = 3;

@@ -1,4 +1,4 @@
-import { toMillis } from '#domain/clock';
+import { toMillis } from '#domain/time/clock';
 import { getOrganization } from '../accounts/organization.js';
 
 /** A proof made in this van may still be on a phone when the route has another. */

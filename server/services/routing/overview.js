@@ -1,14 +1,14 @@
 import { randomInt } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
-import { dateIn } from '#domain/calendar';
-import { countNothingAccepted } from '#domain/outcomes';
-import { punctualityOf } from '#domain/schedule';
-import { countStopsByStatus, isStopAhead } from '#domain/states';
+import { dateIn } from '#domain/time/calendar';
+import { countNothingAccepted } from '#domain/route/outcomes';
+import { punctualityOf } from '#domain/route/schedule';
+import { countStopsByStatus, isStopAhead } from '#domain/route/states';
 import { getOrganization } from '../accounts/organization.js';
 import { pageOf } from '../paging.js';
 import { currentRouteIds } from './current.js';
-import { loadRoutes, routesWithIds } from './load.js';
+import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';
 import { presentRoute } from './read.js';
 
 // Lateness moves with the clock. The spread keeps a fleet's routes from falling due together.

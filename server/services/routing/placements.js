@@ -1,6 +1,6 @@
 // What putting an order on each route would do, for the menus that offer those routes.
-import { dateIn } from '#domain/calendar';
-import { addDays } from '#domain/clock';
+import { dateIn } from '#domain/time/calendar';
+import { addDays } from '#domain/time/clock';
 import { isCurrentRoute } from '#domain/route/availability';
 import { hasRoomFor } from '#domain/route/onBoard';
 import { bestPlace } from '#domain/route/placement';
@@ -8,7 +8,7 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { getOrganization } from '../accounts/organization.js';
 import { notFound } from '../errors.js';
 import { loadOrders } from '../orders/read.js';
-import { routeFromRow, routesOf, withStops } from './load.js';
+import { routeFromRow, routesOf, withStops } from '../../db/loadRoutes.js';
 import { stopsForOrders } from './newStops.js';
 
 async function placementOn(db, outline, order) {

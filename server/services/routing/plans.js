@@ -1,8 +1,8 @@
 // What the last Optimize of a date leaves behind: its vans, and why orders stayed unplanned.
-import { fitsVehicle } from '#domain/loads';
+import { fitsVehicle } from '#domain/goods/loads';
 import { hasRoomFor } from '#domain/route/onBoard';
 import { leftOutFor } from '#domain/route/unplanned';
-import { inBatches, rowCodec } from '../../config/rows.js';
+import { inBatches, rowCodec } from '../../db/rows.js';
 import { vehicleRows } from '../records/rows.js';
 
 const planRows = rowCodec({ hidden: ['orgId'], json: ['vehicleIds', 'untickedVehicleIds'] });

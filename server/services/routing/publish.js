@@ -1,13 +1,13 @@
-import { isStopOpen } from '#domain/states';
-import { inTransaction } from '../../config/database.js';
+import { isStopOpen } from '#domain/route/states';
+import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { refuseClash } from './availability.js';
 import { departureOf, withCurrentRecords } from './drafts.js';
 import { addHolder } from './holders.js';
-import { loadRoute } from './load.js';
+import { loadRoute } from '../../db/loadRoutes.js';
 import { rememberVan } from './origin.js';
 import { dropLapsedReasons } from './plans.js';
-import { saveEdit } from './save.js';
+import { saveEdit } from '../../db/saveRoutes.js';
 import { loadUsableVehicles, refuseOverload } from './vehicles.js';
 
 const canDrive = async (trx, orgId, id) =>

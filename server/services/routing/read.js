@@ -1,7 +1,13 @@
-import { withLiveEtas } from '#domain/schedule';
-import { isOfficeRole } from '#domain/states';
+import { withLiveEtas } from '#domain/route/schedule';
+import { isOfficeRole } from '#domain/route/states';
 import { pageOf } from '../paging.js';
-import { loadRoute, routeFromRow, routeNotFound, routesOf, withStops } from './load.js';
+import {
+  loadRoute,
+  routeFromRow,
+  routeNotFound,
+  routesOf,
+  withStops,
+} from '../../db/loadRoutes.js';
 
 const withoutInternals = ({ revision, timezone, serviceMinutes, ...route }) => ({
   ...route,

@@ -1,6 +1,6 @@
-import { toIso } from '#domain/clock';
-import { foldCase } from '#domain/typed';
-import { selectByIds } from '../../config/rows.js';
+import { toIso } from '#domain/time/clock';
+import { foldCase } from '#domain/text/parsing';
+import { selectByIds } from '../../db/rows.js';
 
 const NAMES_KEPT = 3;
 

@@ -1,11 +1,11 @@
 import { hash } from 'node:crypto';
-import { inBatches } from '../../config/rows.js';
+import { inBatches } from '../../db/rows.js';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
 import { vehicleRows } from '../records/rows.js';
 import { lastRestoreId } from '../restores.js';
-import { together } from '../together.js';
+import { together } from '../../db/sharedReads.js';
 import { currentRouteIds } from './current.js';
-import { routeFromRow, routesWithIds, withStops } from './load.js';
+import { routeFromRow, routesWithIds, withStops } from '../../db/loadRoutes.js';
 import { presentRoute } from './read.js';
 import { withRecentRecipients } from './recipients.js';
 

@@ -1,9 +1,9 @@
-import { formatDate } from '#domain/clock';
-import { exceeds } from '#domain/loads';
+import { formatDate } from '#domain/time/clock';
+import { exceeds } from '#domain/goods/loads';
 import { loadOnBoard } from '#domain/route/onBoard';
 import { conflict, HttpError } from '../errors.js';
 import { vehicleRows } from '../records/rows.js';
-import { loadRoutes, routesWithIds } from './load.js';
+import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';
 
 /** Refuses unknown and inactive vans, with the message beside the request's `field`. */
 export async function loadUsableVehicles(db, orgId, ids, field) {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import jwt from 'jsonwebtoken';
-import { DAY, MINUTE, toIso } from '#domain/clock';
+import { DAY, MINUTE, toIso } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser, setUpOrganization } from '../../../scripts/night/enter.js';
 import {

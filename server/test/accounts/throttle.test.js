@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { MINUTE } from '#domain/clock';
+import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser, setUpOrganization } from '../../../scripts/night/enter.js';
 import {

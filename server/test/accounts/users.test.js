@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { DAY, MINUTE } from '#domain/clock';
+import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { holdClock, openBakery, refused, standInForFile, statusOf } from '../support/bakery.js';

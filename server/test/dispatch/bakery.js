@@ -4,7 +4,7 @@ import { randomUUID } from 'node:crypto';
 import { on } from 'node:events';
 import pino from 'pino';
 import sharp from 'sharp';
-import { clockTime } from '#domain/clock';
+import { clockTime } from '#domain/time/clock';
 import { DEGREES_PER_KM } from '#domain/test/sampleRoute';
 import { enterNight } from '../../../scripts/night/enter.js';
 import { refused as refusedWith, standInForFile } from '../support/bakery.js';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import {
   dispatchServer,
   fetchAs,

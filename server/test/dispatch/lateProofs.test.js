@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { dispatchServer, perform, proof, report, send, statusesOf } from './bakery.js';
 
 const server = await dispatchServer();

@@ -1,7 +1,7 @@
 // Where an added order goes, and which vans and drivers can take a route.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import {
   dispatchServer,
   etasOf,

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
-import { fitsVehicle } from '#domain/loads';
-import { inTransaction } from '../../config/database.js';
+import { addDays } from '#domain/time/clock';
+import { fitsVehicle } from '#domain/goods/loads';
+import { inTransaction } from '../../db/transactions.js';
 import { ORDERS } from '../../services/orders/rows.js';
 import { insertOrders } from '../../services/orders/write.js';
 import {

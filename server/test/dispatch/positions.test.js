@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { MINUTE, toIso } from '#domain/clock';
+import { MINUTE, toIso } from '#domain/time/clock';
 import { dispatchServer, perform, proof, refused, routeEvent } from './bakery.js';
 
 const server = await dispatchServer();

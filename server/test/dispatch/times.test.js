@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { DEFAULT_TRAVEL_SETTINGS } from '#domain/travel';
+import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
 import {
   dispatchServer,
   etasOf,

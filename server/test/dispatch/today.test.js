@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import {
   dispatchServer,

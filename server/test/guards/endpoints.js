@@ -1,7 +1,7 @@
 // Every endpoint: who may call it, and a valid request in a world from support/world.js.
 import { randomUUID } from 'node:crypto';
-import { addDays } from '#domain/clock';
-import { DEFAULT_TRAVEL_SETTINGS } from '#domain/travel';
+import { addDays } from '#domain/time/clock';
+import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
 import { DEPOT, proof, report, routeEvent, stopEvent } from '../dispatch/bakery.js';
 import { ORGANIZATION, productBody, storeBody, vehicleBody } from '../support/bakery.js';
 import { positionOn } from '../support/world.js';

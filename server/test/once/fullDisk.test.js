@@ -3,7 +3,7 @@ import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { readdir } from 'node:fs/promises';
 import { test } from 'node:test';
-import { MINUTE } from '#domain/clock';
+import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { createLogger } from '../../config/context.js';
 import { image, proof, verdicts } from '../dispatch/bakery.js';

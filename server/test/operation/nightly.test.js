@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { mkdir, readdir, rename, stat, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
-import { DAY, MINUTE } from '#domain/clock';
+import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { backUpIfDue } from '../../services/backups.js';
 import { enterBakery } from '../dispatch/bakery.js';

@@ -1,7 +1,7 @@
 // Several processes sharing one database and data folder.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { linesOf, openBakery, statusOf, storeBody } from '../support/bakery.js';
 import { newInstallation } from '../support/command.js';

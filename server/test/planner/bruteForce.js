@@ -1,5 +1,5 @@
 // Tries every plan there is, with the checker's arithmetic and none of the planner's.
-import { fitsVehicle, loadOfStops } from '#domain/loads';
+import { fitsVehicle, loadOfStops } from '#domain/goods/loads';
 import { measureRoute } from './checker.js';
 
 export const rankOf = (figures) => [

@@ -1,9 +1,9 @@
 // Judges a plan with the rules that the screens use. It shares no code with the search.
 import assert from 'node:assert/strict';
-import { MINUTE, toMillis } from '#domain/clock';
-import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/loads';
-import { withPlannedTimes } from '#domain/schedule';
-import { travelSeconds } from '#domain/travel';
+import { MINUTE, toMillis } from '#domain/time/clock';
+import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/goods/loads';
+import { withPlannedTimes } from '#domain/route/schedule';
+import { travelSeconds } from '#domain/route/travel';
 
 export const total = (items, valueOf) => items.reduce((sum, item) => sum + valueOf(item), 0);
 

@@ -1,6 +1,6 @@
 // Seeded planning jobs of several shapes, for tests and the benchmark.
 import { randomLcg } from 'd3-random';
-import { MINUTE, toIso, toMillis } from '#domain/clock';
+import { MINUTE, toIso, toMillis } from '#domain/time/clock';
 
 export const START_AT = '2027-03-02T03:00:00.000Z';
 export const DEPOT = { lat: 52, lng: 10 };

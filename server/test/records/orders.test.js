@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '#domain/clock';
+import { addDays } from '#domain/time/clock';
 import { linesOf, openBakery, refused, standInForFile, statusOf } from '../support/bakery.js';
 import { times } from '../support/times.js';
 

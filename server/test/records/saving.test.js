@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { DAY } from '#domain/clock';
+import { DAY } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import * as bakery from '../support/bakery.js';
 import { send } from '../support/send.js';

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { DAY, MINUTE } from '#domain/clock';
+import { DAY, MINUTE } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { extendStandingOrders } from '../../services/orders/standingDays.js';
 import { holdClock, linesOf, openBakery, standInFor } from '../support/bakery.js';

@@ -4,7 +4,7 @@ import { Row } from '../../components/Layout';
 import { Screen } from '../../components/Screen';
 import { Text } from '../../components/Text';
 import { useSession } from '../../context/session';
-import { useOrganization } from '../../screens/dispatcher/parts/organization';
+import { useOrganization } from '../../screens/dispatcher/queries/organization';
 import { menuFor } from './sections';
 
 /** The sections that have no room in a phone's tab bar. */

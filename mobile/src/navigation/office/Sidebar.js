@@ -6,7 +6,7 @@ import { Text } from '../../components/Text';
 import { Touchable } from '../../components/Touchable';
 import { useSession } from '../../context/session';
 import { makeStyles, TARGET, useColors } from '../../context/theme';
-import { useOrganization } from '../../screens/dispatcher/parts/organization';
+import { useOrganization } from '../../screens/dispatcher/queries/organization';
 import { menuFor } from './sections';
 
 function Item({ section, current, onPress }) {

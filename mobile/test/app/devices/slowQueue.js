@@ -1,5 +1,5 @@
 // Stands in for context/queue: one route, on a phone whose saves take time and can be made to fail.
-import { foldEvents } from '@bakery/domain/fold';
+import { foldEvents } from '@bakery/domain/route/fold';
 import { useState } from 'react';
 import { create } from 'zustand';
 

@@ -1,5 +1,5 @@
 // The driver's whole app on the real queue and the phone's navigators, with stand-ins for the devices.
-import { toMillis } from '@bakery/domain/clock';
+import { toMillis } from '@bakery/domain/time/clock';
 import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { PaperProvider } from 'react-native-paper';

@@ -1,4 +1,4 @@
-import { toMillis } from '@bakery/domain/clock';
+import { toMillis } from '@bakery/domain/time/clock';
 import { sampleRoute } from '@bakery/domain/test/sampleRoute';
 import { dayLabel, leadingRoute } from '../../../src/screens/driver/today/routeDays';
 

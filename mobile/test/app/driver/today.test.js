@@ -1,5 +1,5 @@
-import { routeStartAt, utcOffsetsAround, windowOn } from '@bakery/domain/calendar';
-import { MINUTE } from '@bakery/domain/clock';
+import { routeStartAt, utcOffsetsAround, windowOn } from '@bakery/domain/time/calendar';
+import { MINUTE } from '@bakery/domain/time/clock';
 import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
 import { act, screen, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';

@@ -1,8 +1,8 @@
 // The dashboard, planner, route and exception screens on the phones' own components.
 import 'react-native-gesture-handler/jestSetup';
-import { foldEvents } from '@bakery/domain/fold';
-import { loadOfStops } from '@bakery/domain/loads';
-import { countStopsByStatus } from '@bakery/domain/states';
+import { foldEvents } from '@bakery/domain/route/fold';
+import { loadOfStops } from '@bakery/domain/goods/loads';
+import { countStopsByStatus } from '@bakery/domain/route/states';
 import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
@@ -13,7 +13,7 @@ import { Modal } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import ReorderableList from 'react-native-reorderable-list';
 import { SCREENS } from '../../../src/navigation/office/screens';
-import { OrganizationGate } from '../../../src/screens/dispatcher/parts/organization';
+import { OrganizationGate } from '../../../src/screens/dispatcher/queries/organization';
 import { http } from '../../../src/services/http';
 import { renderScreen } from '../renderScreen';
 

@@ -3,7 +3,7 @@ import { driverOnPhone, SIGNATURE } from './driverOnPhone';
 import { useDriverRuntime } from '../../../src/context/driverRuntime';
 import { useDraft, useImageSource, useIsPending, useStop } from '../../../src/context/queue';
 import { useSession } from '../../../src/context/session';
-import { RouteChangeBanner } from '../../../src/screens/driver/uploads/RouteChangeBanner';
+import { RouteChangeBanner } from '../../../src/screens/driver/notices/RouteChangeBanner';
 import { SignOutButton } from '../../../src/screens/driver/uploads/SignOutButton';
 import { UploadLine } from '../../../src/screens/driver/uploads/UploadLine';
 import { UploadsScreen } from '../../../src/screens/driver/uploads/UploadsScreen';

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
-import { mediaKeysOf } from '@bakery/domain/fold';
-import { isLineIncomplete } from '@bakery/domain/states';
+import { mediaKeysOf } from '@bakery/domain/route/fold';
+import { isLineIncomplete } from '@bakery/domain/route/states';
 
 const LIST_OF = { delivered: 'pods', scanned: 'scans', problem: 'problems' };
 

@@ -1,7 +1,7 @@
 // The things that can happen in a simulated night. Each has its `weight`, the arbitrary values that
 // it `takes`, and `run(night, values)`.
 import fc from 'fast-check';
-import { isStopOpen } from '@bakery/domain/states';
+import { isStopOpen } from '@bakery/domain/route/states';
 import { act, deliver, report, scan } from '../support/driving.js';
 import { LINK_FAULTS } from './link.js';
 

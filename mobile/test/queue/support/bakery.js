@@ -1,5 +1,5 @@
-import { dateIn } from '@bakery/domain/calendar';
-import { addDays } from '@bakery/domain/clock';
+import { dateIn } from '@bakery/domain/time/calendar';
+import { addDays } from '@bakery/domain/time/clock';
 import { apiClient } from '../../../../scripts/night/client.js';
 import { addUser, enterNight } from '../../../../scripts/night/enter.js';
 import { generateNight } from '../../../../scripts/night/generate.js';

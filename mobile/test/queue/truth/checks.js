@@ -1,8 +1,8 @@
 // Holds the product's account of a night beside the ledger. Each difference is noted under a topic.
 import { isDeepStrictEqual } from 'node:util';
 import { extractText } from 'unpdf';
-import { withLiveEtas } from '@bakery/domain/schedule';
-import { countStopsByStatus, progressOf } from '@bakery/domain/states';
+import { withLiveEtas } from '@bakery/domain/route/schedule';
+import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { minutesLate, outcomeOf } from './ledger.js';
 
 const RECEIPT_WORDS = {

@@ -1,8 +1,8 @@
 // A driver's hands on the app: the calls that the screens make, on the real queue.
-import { readLabel } from '@bakery/domain/labels';
-import { shortagesOf, withShortage } from '@bakery/domain/loading';
-import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/proofs';
-import { scanLabel, tickTheRest } from '@bakery/domain/scanning';
+import { readLabel } from '@bakery/domain/goods/printedCodes';
+import { shortagesOf, withShortage } from '@bakery/domain/goods/loading';
+import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';
+import { scanLabel, tickTheRest } from '@bakery/domain/goods/scanning';
 import { act, report } from '../support/driving.js';
 
 export function handsOn(app, routeId, driverName) {

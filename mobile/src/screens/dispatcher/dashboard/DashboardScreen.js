@@ -2,9 +2,9 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { useIsWide } from '../../../components/Layout';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { BackupTrouble } from '../organization/Backups';
-import { dayLabel } from '../parts/DateField';
-import { useOrganization } from '../parts/organization';
-import { StaleBanner } from '../parts/QueryState';
+import { dayLabel } from '../forms/DateField';
+import { useOrganization } from '../queries/organization';
+import { StaleBanner } from '../layout/QueryState';
 import { OpenExceptions, ResolvedExceptions } from './ExceptionFeed';
 import { FleetMap } from './FleetMap';
 import { RouteList } from './RouteList';

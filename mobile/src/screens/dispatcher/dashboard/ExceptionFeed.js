@@ -1,4 +1,4 @@
-import { formatAge, formatInstant } from '@bakery/domain/clock';
+import { formatAge, formatInstant } from '@bakery/domain/time/clock';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { StatusBadge } from '../../../components/Badge';

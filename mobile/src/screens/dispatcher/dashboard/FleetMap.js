@@ -6,9 +6,9 @@ import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
-import { depotMarker, depotOf, placeOf, vanMarker } from '../fleet/markers';
-import { useStorePins } from '../fleet/queries';
-import { useOrganization } from '../parts/organization';
+import { depotMarker, depotOf, placeOf, vanMarker } from '../route/markers';
+import { useStorePins } from '../queries/routes';
+import { useOrganization } from '../queries/organization';
 
 /** The vans on the road among the stores. One without a position is named beneath the map. */
 export function FleetMap({ fleet: { vans: positions, colorOf }, style }) {

@@ -4,9 +4,9 @@ import { Section } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
 import { Text } from '../../../components/Text';
 import { driversApi, ordersApi, productsApi, storesApi, vehiclesApi } from '../../../services/api';
-import { Choice } from '../fleet/Choice';
-import { useLiveQuery } from '../fleet/queries';
-import { QueryPlaceholder } from '../parts/QueryState';
+import { Choice } from '../forms/Choice';
+import { useLiveQuery } from '../queries/routes';
+import { QueryPlaceholder } from '../layout/QueryState';
 
 const STEPS = [
   [storesApi, 'Stores', 'Add your stores', 'Where each one is, and when it takes deliveries.'],

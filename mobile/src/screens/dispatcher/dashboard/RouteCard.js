@@ -13,7 +13,7 @@ import {
   RouteStatusBadge,
   StopProgress,
   Swatch,
-} from '../fleet/RouteFacts';
+} from '../route/RouteFacts';
 
 export const RouteCard = memo(function RouteCard({ route, position, color }) {
   const navigation = useNavigation();

@@ -3,7 +3,7 @@ import { FlatList } from 'react-native';
 import { Column } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/MeasuredRow';
 import { contentStyle } from '../../../components/Screen';
-import { QueryPlaceholder } from '../parts/QueryState';
+import { QueryPlaceholder } from '../layout/QueryState';
 import { Heading } from './Heading';
 import { NoRoutes } from './NoRoutes';
 import { RouteCard } from './RouteCard';

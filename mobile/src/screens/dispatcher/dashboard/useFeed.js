@@ -1,6 +1,6 @@
 import { keepPreviousData } from '@tanstack/react-query';
 import { exceptionsApi } from '../../../services/dispatchApi';
-import { POLL_MS, useLiveQuery } from '../fleet/queries';
+import { POLL_MS, useLiveQuery } from '../queries/routes';
 
 const BETWEEN_HELD_POLLS_MS = 50;
 const RESOLVED_SHOWN = 10;

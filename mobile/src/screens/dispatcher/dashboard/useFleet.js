@@ -1,8 +1,8 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useCallback, useEffect, useMemo } from 'react';
 import { useColors } from '../../../context/theme';
-import { routeColor } from '../fleet/markers';
-import { useOverview, usePositions } from '../fleet/queries';
+import { routeColor } from '../route/markers';
+import { useOverview, usePositions } from '../queries/routes';
 
 const NONE = [];
 

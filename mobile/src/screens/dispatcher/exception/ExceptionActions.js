@@ -1,7 +1,7 @@
-import { addDays } from '@bakery/domain/clock';
+import { addDays } from '@bakery/domain/time/clock';
 import { decidesStop } from '@bakery/domain/route/reports';
 import { rescheduleSchema, resolveSchema } from '@bakery/domain/schemas/dispatch';
-import { isStopOpen } from '@bakery/domain/states';
+import { isStopOpen } from '@bakery/domain/route/states';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -11,10 +11,10 @@ import { FormField } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { exceptionsApi } from '../../../services/dispatchApi';
-import { goodsWarning } from '../fleet/moving';
-import { OutcomeField, SheetForm, useSheetForm } from '../fleet/SheetForm';
-import { FormDateField } from '../parts/fields';
-import { useOrganization } from '../parts/organization';
+import { goodsWarning } from '../route/moving';
+import { OutcomeField, SheetForm, useSheetForm } from '../forms/SheetForm';
+import { FormDateField } from '../forms/fields';
+import { useOrganization } from '../queries/organization';
 import { ReassignSheet } from './ReassignSheet';
 
 const OUTCOMES = [

@@ -3,11 +3,11 @@ import { Sheet } from '../../../components/Sheet';
 import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { exceptionsApi } from '../../../services/dispatchApi';
-import { Choice } from '../fleet/Choice';
-import { placementChoice, usePlacements } from '../fleet/moving';
-import { useChange } from '../fleet/queries';
-import { departureLabel } from '../fleet/RouteFacts';
-import { QueryPlaceholder } from '../parts/QueryState';
+import { Choice } from '../forms/Choice';
+import { placementChoice, usePlacements } from '../route/moving';
+import { useChange } from '../queries/routes';
+import { departureLabel } from '../route/RouteFacts';
+import { QueryPlaceholder } from '../layout/QueryState';
 
 /** Offers today's and tomorrow's other routes. Children go above them. */
 export function ReassignSheet({ exception, stop, onDismiss, children }) {

@@ -1,12 +1,12 @@
-import { formatDate } from '@bakery/domain/clock';
-import { acceptedQty, formatQuantity } from '@bakery/domain/quantities';
+import { formatDate } from '@bakery/domain/time/clock';
+import { acceptedQty, formatQuantity } from '@bakery/domain/goods/quantities';
 import { eventSchema } from '@bakery/domain/schemas/events';
 import { uuid } from '@bakery/domain/schemas/fields';
-import { stopSummarySchema } from '@bakery/domain/stopSummary';
+import { stopSummarySchema } from '@bakery/domain/route/stopSummary';
 import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
-import { StoredImage } from '../fleet/StoredImage';
+import { StoredImage } from '../route/StoredImage';
 
 const isKey = (value) => uuid().safeParse(value).success;
 

@@ -1,4 +1,4 @@
-import { shownStatusOf } from '@bakery/domain/outcomes';
+import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';

@@ -1,9 +1,9 @@
-import { formatDate } from '@bakery/domain/clock';
+import { formatDate } from '@bakery/domain/time/clock';
 import { useNavigation } from '@react-navigation/native';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { stopsApi } from '../../../services/dispatchApi';
-import { useLiveQuery } from '../fleet/queries';
+import { useLiveQuery } from '../queries/routes';
 
 /** The stops that were rescheduled to another day: those of a `date` and search, or of one order. */
 export function Attempts({ date, q, orderId }) {

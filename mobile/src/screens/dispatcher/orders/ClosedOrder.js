@@ -1,5 +1,5 @@
-import { shownStatusOf } from '@bakery/domain/outcomes';
-import { formatQuantity } from '@bakery/domain/quantities';
+import { shownStatusOf } from '@bakery/domain/route/outcomes';
+import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { StatusBadge } from '../../../components/Badge';
@@ -8,8 +8,8 @@ import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
-import { dayLabel } from '../parts/DateField';
-import { useOrganization } from '../parts/organization';
+import { dayLabel } from '../forms/DateField';
+import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
 import { exactLoadLabel, typeLabel } from './orderLabels';

@@ -1,6 +1,6 @@
-import { parseDecimal } from '@bakery/domain/decimals';
-import { loadOfLines } from '@bakery/domain/loads';
-import { quantityProblem } from '@bakery/domain/quantities';
+import { parseDecimal } from '@bakery/domain/goods/decimals';
+import { loadOfLines } from '@bakery/domain/goods/loads';
+import { quantityProblem } from '@bakery/domain/goods/quantities';
 import { useRef } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FragileBadge } from '../../../components/Badge';
@@ -9,9 +9,9 @@ import { confirm } from '../../../components/confirm';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
-import { ChoiceField, FieldRow, PickerField } from '../parts/fields';
-import { FormScreen } from '../parts/FormScreen';
-import { useEditor } from '../parts/useEditor';
+import { ChoiceField, FieldRow, PickerField } from '../forms/fields';
+import { FormScreen } from '../forms/FormScreen';
+import { useEditor } from '../forms/useEditor';
 import { LinesSection } from './LinesSection';
 import { exactLoadLabel, TYPE_OPTIONS } from './orderLabels';
 

@@ -1,4 +1,4 @@
-import { unitWord } from '@bakery/domain/quantities';
+import { unitWord } from '@bakery/domain/goods/quantities';
 import { StyleSheet } from 'react-native';
 import { FragileBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
@@ -7,8 +7,8 @@ import { Column, Row, useIsWide } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Labelled, TextField } from '../../../components/TextField';
 import { productsApi } from '../../../services/api';
-import { useField } from '../parts/fields';
-import { SearchPicker } from '../parts/SearchPicker';
+import { useField } from '../forms/fields';
+import { SearchPicker } from '../forms/SearchPicker';
 import { useLines } from './useLines';
 
 const KEYBOARD_HINT = 'Type a product, Enter, its quantity, Enter. One more Enter saves the order.';

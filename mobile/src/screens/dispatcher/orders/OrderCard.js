@@ -1,7 +1,7 @@
 import { FragileBadge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { Text } from '../../../components/Text';
-import { RecordCard } from '../parts/RecordList';
+import { RecordCard } from '../lists/RecordList';
 import { goodsLabel, exactLoadLabel, typeLabel } from './orderLabels';
 
 /** A day's order or a standing order. `when` says on which days it is delivered. */

@@ -1,11 +1,11 @@
-import { formatDate, weekdayName } from '@bakery/domain/clock';
+import { formatDate, weekdayName } from '@bakery/domain/time/clock';
 import { standingOrderSchema } from '@bakery/domain/schemas/orders';
 import { useNavigation } from '@react-navigation/native';
 import { Section } from '../../../components/Card';
 import { tell } from '../../../components/confirm';
 import { standingOrdersApi } from '../../../services/api';
-import { ChoiceField, SwitchField } from '../parts/fields';
-import { RecordLoader } from '../parts/RecordLoader';
+import { ChoiceField, SwitchField } from '../forms/fields';
+import { RecordLoader } from '../forms/RecordLoader';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
 
 const WEEKDAYS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({ value, label: weekdayName(value) }));

@@ -1,9 +1,9 @@
-import { weekdayName } from '@bakery/domain/clock';
+import { weekdayName } from '@bakery/domain/time/clock';
 import { Badge } from '../../../components/Badge';
 import { standingOrdersApi } from '../../../services/api';
-import { FilterChips, SearchField } from '../parts/ListFilters';
-import { AddButton, RecordList } from '../parts/RecordList';
-import { NEW } from '../parts/RecordLoader';
+import { FilterChips, SearchField } from '../lists/ListFilters';
+import { AddButton, RecordList } from '../lists/RecordList';
+import { NEW } from '../forms/RecordLoader';
 import { OrderCard } from './OrderCard';
 
 const STATES = [

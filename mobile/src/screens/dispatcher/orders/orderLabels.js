@@ -1,4 +1,4 @@
-import { formatQuantity } from '@bakery/domain/quantities';
+import { formatQuantity } from '@bakery/domain/goods/quantities';
 
 const LINES_NAMED = 3;
 

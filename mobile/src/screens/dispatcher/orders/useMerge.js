@@ -2,8 +2,8 @@ import { useState } from 'react';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
 import { newId } from '../../../services/ids';
-import { notify } from '../parts/Notice';
-import { useRecordChanged } from '../parts/useRecordChanged';
+import { notify } from '../layout/Notice';
+import { useRecordChanged } from '../queries/useRecordChanged';
 
 const sameDelivery = (a, b) => a.storeId === b.storeId && a.deliveryDate === b.deliveryDate;
 

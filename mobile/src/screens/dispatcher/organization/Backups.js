@@ -1,11 +1,11 @@
-import { formatInstant } from '@bakery/domain/clock';
+import { formatInstant } from '@bakery/domain/time/clock';
 import { useQuery } from '@tanstack/react-query';
 import { Banner } from '../../../components/Banner';
 import { Section } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { useSession } from '../../../context/session';
 import { get } from '../../../services/api';
-import { useOrganization } from '../parts/organization';
+import { useOrganization } from '../queries/organization';
 
 /** Undefined for anyone but an admin. */
 function useBackups() {

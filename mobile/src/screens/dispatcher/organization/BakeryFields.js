@@ -1,6 +1,6 @@
 import { Section } from '../../../components/Card';
 import { FormField, VERBATIM } from '../../../components/form';
-import { PlaceField } from '../parts/PlaceField';
+import { PlaceField } from '../forms/PlaceField';
 
 /** What first run and the Organization screen both ask. `prefix` starts each field's name. */
 export const BakeryFields = ({ form, prefix = '' }) => (

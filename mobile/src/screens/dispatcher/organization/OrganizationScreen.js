@@ -7,12 +7,12 @@ import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { organizationApi } from '../../../services/api';
-import { FieldRow, NumberField } from '../parts/fields';
-import { SaveBar } from '../parts/FormScreen';
-import { notify } from '../parts/Notice';
-import { ORGANIZATION_QUERY, useOrganization } from '../parts/organization';
-import { useLeaveGuard } from '../parts/useLeaveGuard';
-import { useRecordForm } from '../parts/useRecordForm';
+import { FieldRow, NumberField } from '../forms/fields';
+import { SaveBar } from '../forms/FormScreen';
+import { notify } from '../layout/Notice';
+import { ORGANIZATION_QUERY, useOrganization } from '../queries/organization';
+import { useLeaveGuard } from '../forms/useLeaveGuard';
+import { useRecordForm } from '../forms/useRecordForm';
 import { Backups } from './Backups';
 import { BakeryFields } from './BakeryFields';
 

@@ -6,9 +6,9 @@ import { useSchemaForm } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
-import { depotOf, formatPlace } from '../fleet/markers';
-import { useOrganization } from '../parts/organization';
-import { PlaceField } from '../parts/PlaceField';
+import { depotOf, formatPlace } from '../route/markers';
+import { useOrganization } from '../queries/organization';
+import { PlaceField } from '../forms/PlaceField';
 
 function DepotDialog({ depot, onChoose, onDismiss }) {
   const form = useSchemaForm({ schema: place, defaultValues: depot, save: onChoose });

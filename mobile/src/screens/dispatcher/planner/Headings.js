@@ -1,5 +1,5 @@
-import { punctualityOf } from '@bakery/domain/schedule';
-import { isStopAhead } from '@bakery/domain/states';
+import { punctualityOf } from '@bakery/domain/route/schedule';
+import { isStopAhead } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../../components/Button';
 import { Card } from '../../../components/Card';
@@ -9,7 +9,7 @@ import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
-import { carriedStops } from '../fleet/markers';
+import { carriedStops } from '../route/markers';
 import {
   driverName,
   effortLabel,
@@ -18,7 +18,7 @@ import {
   NotSeenBadge,
   RouteStatusBadge,
   Swatch,
-} from '../fleet/RouteFacts';
+} from '../route/RouteFacts';
 
 const Fold = ({ isOpen, onToggle, children }) => (
   <Touchable aria-expanded={isOpen} onPress={onToggle} style={styles.fold}>

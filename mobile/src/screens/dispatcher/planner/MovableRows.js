@@ -1,6 +1,6 @@
-import { clockTime } from '@bakery/domain/clock';
-import { shownStatusOf } from '@bakery/domain/outcomes';
-import { isStopAhead, isStopOpen } from '@bakery/domain/states';
+import { clockTime } from '@bakery/domain/time/clock';
+import { shownStatusOf } from '@bakery/domain/route/outcomes';
+import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 import { Platform, Pressable, View } from 'react-native';
 import { useReorderableDrag } from 'react-native-reorderable-list';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
@@ -11,7 +11,7 @@ import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { makeStyles, TARGET } from '../../../context/theme';
-import { loadLabel } from '../fleet/RouteFacts';
+import { loadLabel } from '../route/RouteFacts';
 
 /** For a mouse or a finger. The keyboard and screen readers have the row's menu. */
 function Handle() {

@@ -1,9 +1,9 @@
-import { isStopOpen } from '@bakery/domain/states';
+import { isStopOpen } from '@bakery/domain/route/states';
 import { Text } from '../../../components/Text';
-import { Choice } from '../fleet/Choice';
-import { placementChoice, usePlacements } from '../fleet/moving';
-import { loadLabel } from '../fleet/RouteFacts';
-import { QueryPlaceholder } from '../parts/QueryState';
+import { Choice } from '../forms/Choice';
+import { placementChoice, usePlacements } from '../route/moving';
+import { loadLabel } from '../route/RouteFacts';
+import { QueryPlaceholder } from '../layout/QueryState';
 import { MenuSheet } from './MenuSheet';
 
 function stepsWithin({ route, stop }) {

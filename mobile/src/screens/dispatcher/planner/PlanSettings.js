@@ -1,5 +1,5 @@
-import { clockTime, dayOfStart, localDate } from '@bakery/domain/clock';
-import { parseClockTime } from '@bakery/domain/typed';
+import { clockTime, dayOfStart, localDate } from '@bakery/domain/time/clock';
+import { parseClockTime } from '@bakery/domain/text/parsing';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
@@ -12,9 +12,9 @@ import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useNow } from '../../../context/useNow';
-import { departureLabel } from '../fleet/RouteFacts';
-import { DateField } from '../parts/DateField';
-import { useOrganization } from '../parts/organization';
+import { departureLabel } from '../route/RouteFacts';
+import { DateField } from '../forms/DateField';
+import { useOrganization } from '../queries/organization';
 import { DepotField } from './DepotField';
 
 /** Says which day the start time means, since a late one is the evening before. */

@@ -1,9 +1,9 @@
-import { isStopOpen } from '@bakery/domain/states';
+import { isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { ASSIGNMENTS } from '../fleet/assignments';
-import { Choice } from '../fleet/Choice';
-import { driverName } from '../fleet/RouteFacts';
+import { ASSIGNMENTS } from '../route/assignments';
+import { Choice } from '../forms/Choice';
+import { driverName } from '../route/RouteFacts';
 import { MenuSheet } from './MenuSheet';
 
 export function RouteMenu({ row: { route }, actions, onDismiss }) {

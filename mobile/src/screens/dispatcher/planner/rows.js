@@ -1,6 +1,6 @@
 // The plan as one flat list, so that a stop can be dragged from any van to any other.
-import { isStopOpen } from '@bakery/domain/states';
-import { carriedStops } from '../fleet/markers';
+import { isStopOpen } from '@bakery/domain/route/states';
+import { carriedStops } from '../route/markers';
 
 export const UNPLANNED = 'unplanned';
 

@@ -1,5 +1,5 @@
 import { withOrderBefore } from '@bakery/domain/route/placement';
-import { isStopOpen } from '@bakery/domain/states';
+import { isStopOpen } from '@bakery/domain/route/states';
 import { routesApi } from '../../../services/dispatchApi';
 
 const TRIES = 3;

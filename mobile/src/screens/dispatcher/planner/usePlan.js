@@ -1,11 +1,11 @@
-import { withLiveEtas } from '@bakery/domain/schedule';
+import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
-import { routeColor } from '../fleet/markers';
-import { POLL_MS, useLiveQuery, useStorePins } from '../fleet/queries';
-import { retryWhileFailing } from '../parts/QueryState';
+import { routeColor } from '../route/markers';
+import { POLL_MS, useLiveQuery, useStorePins } from '../queries/routes';
+import { retryWhileFailing } from '../layout/QueryState';
 
 // A day's routes come with all their stops, and change mostly by the dispatcher's own hand.
 const UNHURRIED = { refetchInterval: retryWhileFailing(3 * POLL_MS) };

@@ -1,4 +1,4 @@
-import { isStopAhead } from '@bakery/domain/states';
+import { isStopAhead } from '@bakery/domain/route/states';
 import { useState } from 'react';
 import { confirm } from '../../../components/confirm';
 import { countOf } from '../../../components/labels';
@@ -6,8 +6,8 @@ import { useAction } from '../../../components/useAction';
 import { routesApi } from '../../../services/dispatchApi';
 import { messageOf } from '../../../services/http';
 import { newId } from '../../../services/ids';
-import { goodsWarning } from '../fleet/moving';
-import { useChange } from '../fleet/queries';
+import { goodsWarning } from '../route/moving';
+import { useChange } from '../queries/routes';
 import { sendMove } from './sendMove';
 import { countToPlan, draftsOf } from './usePlan';
 import { rememberStartTime } from './usePlanSettings';

@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
-import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker } from '../fleet/markers';
+import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker } from '../route/markers';
 
 const CLUSTER_ABOVE = 300;
 

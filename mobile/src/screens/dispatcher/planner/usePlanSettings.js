@@ -1,15 +1,15 @@
 import { optimizeSchema } from '@bakery/domain/schemas/dispatch';
 import { fieldProblems } from '@bakery/domain/schemas/fields';
-import { parseClockTime } from '@bakery/domain/typed';
+import { parseClockTime } from '@bakery/domain/text/parsing';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { vehiclesApi } from '../../../services/api';
-import { depotOf, formatPlace } from '../fleet/markers';
-import { useLiveQuery } from '../fleet/queries';
-import { useOrganization } from '../parts/organization';
-import { retryWhileFailing } from '../parts/QueryState';
+import { depotOf, formatPlace } from '../route/markers';
+import { useLiveQuery } from '../queries/routes';
+import { useOrganization } from '../queries/organization';
+import { retryWhileFailing } from '../layout/QueryState';
 
 /** A bakery's vans leave at the same time most nights. */
 const useLastPlan = create(

@@ -3,10 +3,10 @@ import { useWatch } from 'react-hook-form';
 import { Section } from '../../../components/Card';
 import { FormField, VERBATIM } from '../../../components/form';
 import { productsApi } from '../../../services/api';
-import { ChoiceField, FieldRow, NumberField, SwitchField } from '../parts/fields';
-import { FormScreen } from '../parts/FormScreen';
-import { RecordLoader } from '../parts/RecordLoader';
-import { useEditor } from '../parts/useEditor';
+import { ChoiceField, FieldRow, NumberField, SwitchField } from '../forms/fields';
+import { FormScreen } from '../forms/FormScreen';
+import { RecordLoader } from '../forms/RecordLoader';
+import { useEditor } from '../forms/useEditor';
 import { CATEGORY_OPTIONS, UNIT_OPTIONS } from './productLabels';
 
 const BLANK = {

@@ -2,9 +2,9 @@ import { FragileBadge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { productsApi } from '../../../services/api';
-import { FilterChips, SearchField } from '../parts/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../parts/RecordList';
-import { NEW } from '../parts/RecordLoader';
+import { FilterChips, SearchField } from '../lists/ListFilters';
+import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { NEW } from '../forms/RecordLoader';
 import { CATEGORY_OPTIONS, sizeLabel } from './productLabels';
 
 const EMPTY = {

@@ -3,7 +3,7 @@ import { Button } from '../../../components/Button';
 import { FormField } from '../../../components/form';
 import { Text } from '../../../components/Text';
 import { stopsApi } from '../../../services/dispatchApi';
-import { OutcomeField, SheetForm, useSheetForm } from '../fleet/SheetForm';
+import { OutcomeField, SheetForm, useSheetForm } from '../forms/SheetForm';
 
 const OUTCOMES = [
   { value: 'delivered', label: 'Delivered', hint: 'The order counts as delivered in full.' },

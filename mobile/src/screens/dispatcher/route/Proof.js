@@ -1,9 +1,9 @@
-import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/clock';
-import { greatCircleKm } from '@bakery/domain/travel';
+import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/time/clock';
+import { greatCircleKm } from '@bakery/domain/route/travel';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { formatPlace, placeOf } from '../fleet/markers';
-import { StoredImage } from '../fleet/StoredImage';
+import { formatPlace, placeOf } from './markers';
+import { StoredImage } from './StoredImage';
 
 function absenceOf({ missingKeys, pendingKeys }, key) {
   if (missingKeys?.includes(key)) return 'missing';

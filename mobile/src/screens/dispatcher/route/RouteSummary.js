@@ -1,12 +1,12 @@
-import { clockTime } from '@bakery/domain/clock';
-import { countNothingAccepted } from '@bakery/domain/outcomes';
-import { countStopsByStatus, isStopOpen } from '@bakery/domain/states';
+import { clockTime } from '@bakery/domain/time/clock';
+import { countNothingAccepted } from '@bakery/domain/route/outcomes';
+import { countStopsByStatus, isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { Button } from '../../../components/Button';
 import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { ASSIGNMENTS, AssignmentSheet } from '../fleet/assignments';
+import { ASSIGNMENTS, AssignmentSheet } from './assignments';
 import {
   departureLabel,
   effortLabel,
@@ -15,7 +15,7 @@ import {
   PositionAge,
   RouteStatusBadge,
   StopProgress,
-} from '../fleet/RouteFacts';
+} from './RouteFacts';
 
 export function RouteSummary({ route, position }) {
   const navigation = useNavigation();

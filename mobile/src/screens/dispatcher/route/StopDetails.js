@@ -1,5 +1,5 @@
-import { acceptedQty, formatQuantity } from '@bakery/domain/quantities';
-import { isLineIncomplete, isStopOpen } from '@bakery/domain/states';
+import { acceptedQty, formatQuantity } from '@bakery/domain/goods/quantities';
+import { isLineIncomplete, isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge } from '../../../components/Badge';
 import { ErrorBanner } from '../../../components/Banner';

@@ -1,6 +1,6 @@
-import { clockTime, formatInstant } from '@bakery/domain/clock';
-import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/outcomes';
-import { isStopAhead } from '@bakery/domain/states';
+import { clockTime, formatInstant } from '@bakery/domain/time/clock';
+import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
+import { isStopAhead } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Badge, FragileBadge, StatusBadge, statusTone } from '../../../components/Badge';
@@ -12,7 +12,7 @@ import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, TARGET, useColors } from '../../../context/theme';
-import { Choice } from '../fleet/Choice';
+import { Choice } from '../forms/Choice';
 import { Proof } from './Proof';
 import { StopDetails } from './StopDetails';
 

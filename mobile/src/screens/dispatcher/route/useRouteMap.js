@@ -3,15 +3,8 @@ import { statusTone } from '../../../components/Badge';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { positionsApi } from '../../../services/dispatchApi';
-import {
-  carriedStops,
-  depotMarker,
-  placeOf,
-  plannedLine,
-  stopMarker,
-  vanMarker,
-} from '../fleet/markers';
-import { POLL_MS, useLiveQuery } from '../fleet/queries';
+import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker, vanMarker } from './markers';
+import { POLL_MS, useLiveQuery } from '../queries/routes';
 
 /** The plan as a dashed line, the track that the van really drove, and stops coloured by status. */
 export function useRouteMap(route, position) {

@@ -1,16 +1,16 @@
 import { storeSchema } from '@bakery/domain/schemas/records';
-import { farFromDepot } from '@bakery/domain/slips';
+import { farFromDepot } from '@bakery/domain/records/slips';
 import { Section } from '../../../components/Card';
 import { choose } from '../../../components/confirm';
 import { FormField, VERBATIM } from '../../../components/form';
 import { storesApi } from '../../../services/api';
-import { depotOf } from '../fleet/markers';
-import { FieldRow, NumberField, SwitchField } from '../parts/fields';
-import { FormScreen } from '../parts/FormScreen';
-import { useOrganization } from '../parts/organization';
-import { PlaceField } from '../parts/PlaceField';
-import { RecordLoader } from '../parts/RecordLoader';
-import { useEditor } from '../parts/useEditor';
+import { depotOf } from '../route/markers';
+import { FieldRow, NumberField, SwitchField } from '../forms/fields';
+import { FormScreen } from '../forms/FormScreen';
+import { useOrganization } from '../queries/organization';
+import { PlaceField } from '../forms/PlaceField';
+import { RecordLoader } from '../forms/RecordLoader';
+import { useEditor } from '../forms/useEditor';
 import { WindowInWords } from './WindowInWords';
 
 const BLANK = {

@@ -6,12 +6,12 @@ import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { storesApi } from '../../../services/api';
-import { depotMarker, depotOf } from '../fleet/markers';
-import { useFilters } from '../parts/ListFilters';
-import { Notice } from '../parts/Notice';
-import { useOrganization } from '../parts/organization';
-import { QueryPlaceholder, retryWhileFailing, StaleBanner } from '../parts/QueryState';
-import { LIST_WIDTH } from '../parts/RecordList';
+import { depotMarker, depotOf } from '../route/markers';
+import { useFilters } from '../lists/ListFilters';
+import { Notice } from '../layout/Notice';
+import { useOrganization } from '../queries/organization';
+import { QueryPlaceholder, retryWhileFailing, StaleBanner } from '../layout/QueryState';
+import { LIST_WIDTH } from '../lists/RecordList';
 
 const markerOf = ({ id, name, lat, lng }) => ({ id, kind: 'store', label: name, lat, lng });
 

@@ -3,9 +3,9 @@ import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { windowLabel } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
-import { FilterChips, SearchField, useFilters } from '../parts/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../parts/RecordList';
-import { NEW } from '../parts/RecordLoader';
+import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
+import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { NEW } from '../forms/RecordLoader';
 import { StoresMap } from './StoresMap';
 
 const VIEWS = [{ value: 'map', label: 'Map', icon: 'map-outline' }];

@@ -1,4 +1,4 @@
-import { windowInWords } from '@bakery/domain/clock';
+import { windowInWords } from '@bakery/domain/time/clock';
 import { clockTime, closingTime } from '@bakery/domain/schemas/fields';
 import { useWatch } from 'react-hook-form';
 import { Text } from '../../../components/Text';

@@ -9,7 +9,7 @@ import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { useSession } from '../../../context/session';
 import { inviteLink } from '../../../services/links';
-import { notify } from '../parts/Notice';
+import { notify } from '../layout/Notice';
 
 const THIS_COMPUTER_ONLY = /^https?:\/\/(localhost|127\.[\d.]+|\[::1\])(:|$)/;
 

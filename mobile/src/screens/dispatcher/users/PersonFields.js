@@ -1,5 +1,5 @@
 import { FormField, VERBATIM } from '../../../components/form';
-import { FieldRow } from '../parts/fields';
+import { FieldRow } from '../forms/fields';
 
 export const PersonFields = ({ form, autoFocus }) => (
   <FieldRow>

@@ -2,10 +2,10 @@ import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { ROLE_LABELS } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { usersApi } from '../../../services/api';
-import { FilterChips, SearchField } from '../parts/ListFilters';
-import { useOrganization } from '../parts/organization';
-import { AddButton, RecordCard, RecordList } from '../parts/RecordList';
-import { NEW } from '../parts/RecordLoader';
+import { FilterChips, SearchField } from '../lists/ListFilters';
+import { useOrganization } from '../queries/organization';
+import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { NEW } from '../forms/RecordLoader';
 import { ROLE_OPTIONS, syncLabel, UserBadge } from './userLabels';
 
 const EMPTY = { icon: 'account-multiple-outline', title: 'No users yet' };

@@ -4,9 +4,9 @@ import { ROLE_LABELS } from '../../../components/labels';
 import { useAction } from '../../../components/useAction';
 import { refreshUser, signOut, useSession } from '../../../context/session';
 import { usersApi } from '../../../services/api';
-import { notify } from '../parts/Notice';
-import { useOrganization } from '../parts/organization';
-import { useRecordChanged } from '../parts/useRecordChanged';
+import { notify } from '../layout/Notice';
+import { useOrganization } from '../queries/organization';
+import { useRecordChanged } from '../queries/useRecordChanged';
 import { ROLE_HINTS, syncLabel } from './userLabels';
 
 /** What an admin can do to a user. Each step that takes something away asks first. */

@@ -3,10 +3,10 @@ import { vehicleSchema } from '@bakery/domain/schemas/records';
 import { Section } from '../../../components/Card';
 import { FormField } from '../../../components/form';
 import { driversApi, vehiclesApi } from '../../../services/api';
-import { FieldRow, NumberField, PickerField, SwitchField } from '../parts/fields';
-import { FormScreen } from '../parts/FormScreen';
-import { RecordLoader } from '../parts/RecordLoader';
-import { useEditor } from '../parts/useEditor';
+import { FieldRow, NumberField, PickerField, SwitchField } from '../forms/fields';
+import { FormScreen } from '../forms/FormScreen';
+import { RecordLoader } from '../forms/RecordLoader';
+import { useEditor } from '../forms/useEditor';
 
 const BLANK = {
   ...{ plate: '', capacityKg: '', capacityL: '' },

@@ -1,9 +1,9 @@
 import { Badge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { vehiclesApi } from '../../../services/api';
-import { FilterChips, SearchField } from '../parts/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../parts/RecordList';
-import { NEW } from '../parts/RecordLoader';
+import { FilterChips, SearchField } from '../lists/ListFilters';
+import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { NEW } from '../forms/RecordLoader';
 import { driverLabel } from './driverLabel';
 
 const STATES = [

@@ -1,5 +1,5 @@
-import { formatDate } from '@bakery/domain/clock';
-import { isLineIncomplete } from '@bakery/domain/states';
+import { formatDate } from '@bakery/domain/time/clock';
+import { isLineIncomplete } from '@bakery/domain/route/states';
 import { useCallback } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { ActionBar } from '../../../components/ActionBar';
@@ -9,12 +9,12 @@ import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { sendNow } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
-import { LongList } from '../parts/LongList';
-import { addressOf } from '../parts/moves';
-import { Notices } from '../parts/Notices';
-import { ReportProblemButton } from '../parts/ReportProblemButton';
-import { StopRow } from '../parts/StopRow';
-import { withRoute } from '../parts/withStop';
+import { LongList } from '../../../components/LongList';
+import { addressOf } from '../route/moves';
+import { Notices } from '../notices/Notices';
+import { ReportProblemButton } from '../problem/ReportProblemButton';
+import { StopRow } from '../stop/StopRow';
+import { withRoute } from '../route/withStop';
 import { UploadLine } from '../uploads/UploadLine';
 import { Outcomes } from './Outcomes';
 

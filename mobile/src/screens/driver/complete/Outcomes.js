@@ -1,6 +1,6 @@
-import { clockTime } from '@bakery/domain/clock';
-import { countNothingAccepted } from '@bakery/domain/outcomes';
-import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/states';
+import { clockTime } from '@bakery/domain/time/clock';
+import { countNothingAccepted } from '@bakery/domain/route/outcomes';
+import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/route/states';
 import { statusLabel, statusTone } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';

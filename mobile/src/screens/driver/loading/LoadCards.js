@@ -1,5 +1,5 @@
-import { productTotals, shortagesOf } from '@bakery/domain/loading';
-import { fragileFirst } from '@bakery/domain/proofs';
+import { productTotals, shortagesOf } from '@bakery/domain/goods/loading';
+import { fragileFirst } from '@bakery/domain/goods/proofs';
 import { memo, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 import { Section } from '../../../components/Card';
@@ -9,9 +9,9 @@ import { Column } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
-import { FoldedLines } from '../parts/FoldedLines';
-import { GoodsLine } from '../parts/GoodsLine';
-import { loadingRemark, packageRemark } from '../parts/lineRemarks';
+import { FoldedLines } from '../goods/FoldedLines';
+import { GoodsLine } from '../goods/GoodsLine';
+import { loadingRemark, packageRemark } from '../goods/lineRemarks';
 
 const onTopRemark = (line) => line.fragile && { text: 'Load on top', tone: 'fragile' };
 

@@ -1,4 +1,4 @@
-import { loadingOrder, shortagesOf, withShortage } from '@bakery/domain/loading';
+import { loadingOrder, shortagesOf, withShortage } from '@bakery/domain/goods/loading';
 import { useMemo, useState } from 'react';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
@@ -7,13 +7,13 @@ import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
-import { AmountsDialog } from '../parts/AmountsDialog';
-import { LongList } from '../parts/LongList';
-import { ReportProblemButton } from '../parts/ReportProblemButton';
-import { useAmountsEntry } from '../parts/useAmountsEntry';
-import { useFormDraft } from '../parts/useFormDraft';
-import { useStartRoute } from '../parts/useStartRoute';
-import { withRoute } from '../parts/withStop';
+import { AmountsDialog } from '../goods/AmountsDialog';
+import { LongList } from '../../../components/LongList';
+import { ReportProblemButton } from '../problem/ReportProblemButton';
+import { useAmountsEntry } from '../goods/useAmountsEntry';
+import { useFormDraft } from '../../../context/useFormDraft';
+import { useStartRoute } from '../route/useStartRoute';
+import { withRoute } from '../route/withStop';
 import { ProductTotals, StopLoad } from './LoadCards';
 import { useLoading } from './useShortages';
 

@@ -1,6 +1,6 @@
-import { shortagesOf } from '@bakery/domain/loading';
+import { shortagesOf } from '@bakery/domain/goods/loading';
 import { useShallow } from 'zustand/react/shallow';
-import { useFormDraft } from '../parts/useFormDraft';
+import { useFormDraft } from '../../../context/useFormDraft';
 
 /** What was missing at the dock. The office learns it from the proof. */
 export const useLoading = (routeId) => useFormDraft(`shortages:${routeId}`, {});

@@ -1,5 +1,5 @@
-import { damageNote } from '@bakery/domain/damage';
-import { awaitsCheck } from '@bakery/domain/proofs';
+import { damageNote } from '@bakery/domain/goods/damage';
+import { awaitsCheck } from '@bakery/domain/goods/proofs';
 import { useRef } from 'react';
 import { Keyboard } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';

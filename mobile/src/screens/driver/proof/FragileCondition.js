@@ -1,14 +1,14 @@
-import { isDamaged } from '@bakery/domain/damage';
-import { withFragileIntact } from '@bakery/domain/proofs';
-import { isLineIncomplete } from '@bakery/domain/states';
+import { isDamaged } from '@bakery/domain/goods/damage';
+import { withFragileIntact } from '@bakery/domain/goods/proofs';
+import { isLineIncomplete } from '@bakery/domain/route/states';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
-import { Choices } from '../parts/Choices';
-import { FoldedLines } from '../parts/FoldedLines';
-import { someOf } from '../parts/someOf';
+import { Choices } from '../../../components/Choices';
+import { FoldedLines } from '../goods/FoldedLines';
+import { someOf } from '../../../components/someOf';
 import { ProofLine } from './Acceptance';
 
 const CONDITIONS = [

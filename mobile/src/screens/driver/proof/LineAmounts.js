@@ -1,5 +1,5 @@
-import { suggestedShortQty } from '@bakery/domain/proofs';
-import { AmountsDialog, typedAmount } from '../parts/AmountsDialog';
+import { suggestedShortQty } from '@bakery/domain/goods/proofs';
+import { AmountsDialog, typedAmount } from '../goods/AmountsDialog';
 
 /** A proof line's dialog. Until the driver sets the short amount, it follows the damaged one. */
 export function LineAmounts({ line, entry, onSave }) {

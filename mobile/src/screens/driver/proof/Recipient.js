@@ -1,10 +1,10 @@
 import { LIMITS } from '@bakery/domain/limits';
-import { withNameSettled } from '@bakery/domain/proofs';
+import { withNameSettled } from '@bakery/domain/goods/proofs';
 import { Section } from '../../../components/Card';
 import { ChipGroup } from '../../../components/Chips';
 import { Text } from '../../../components/Text';
 import { TextField } from '../../../components/TextField';
-import { Choices } from '../parts/Choices';
+import { Choices } from '../../../components/Choices';
 
 const HAND_OVERS = [
   { value: false, label: 'In person', icon: 'account-outline' },

@@ -1,9 +1,14 @@
-import { correctionEvents, deliveredEvent, EMPTY_PROOF, proofFrom } from '@bakery/domain/proofs';
+import {
+  correctionEvents,
+  deliveredEvent,
+  EMPTY_PROOF,
+  proofFrom,
+} from '@bakery/domain/goods/proofs';
 import { useMemo } from 'react';
 import { discardImage, keepImage, recordEvents } from '../../../context/queue';
 import { useSession } from '../../../context/session';
 import { useLoading } from '../loading/useShortages';
-import { useFormDraft } from '../parts/useFormDraft';
+import { useFormDraft } from '../../../context/useFormDraft';
 
 /** A stop's proof in the making. `save` queues it, or throws and leaves the draft as it is. */
 export function useProof(stop) {

@@ -7,8 +7,8 @@ import { contentStyle } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS, TARGET } from '../../../context/theme';
-import { loadingRemark } from '../parts/lineRemarks';
-import { LongList } from '../parts/LongList';
+import { loadingRemark } from '../goods/lineRemarks';
+import { LongList } from '../../../components/LongList';
 import { describeCount, describeExcess } from './wording';
 
 const MARKS = {

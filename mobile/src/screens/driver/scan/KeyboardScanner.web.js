@@ -1,4 +1,4 @@
-import { FIELD_SEPARATOR } from '@bakery/domain/gs1';
+import { FIELD_SEPARATOR } from '@bakery/domain/goods/gs1';
 import { useEffect } from 'react';
 import { useLatest } from '../../../components/useLatest';
 

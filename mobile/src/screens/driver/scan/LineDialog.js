@@ -1,13 +1,13 @@
-import { compare } from '@bakery/domain/decimals';
-import { formatQuantity } from '@bakery/domain/quantities';
-import { countProblem, hasFilledInAmount, loadedQty } from '@bakery/domain/scanning';
+import { compare } from '@bakery/domain/goods/decimals';
+import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { countProblem, hasFilledInAmount, loadedQty } from '@bakery/domain/goods/scanning';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
-import { AmountStepper } from '../parts/AmountStepper';
+import { AmountStepper } from '../goods/AmountStepper';
 import { ReasonButtons } from './ReasonButtons';
 import { describeCount } from './wording';
 

@@ -5,7 +5,7 @@ import { IconButton } from '../../../components/Button';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
-import { ReportProblemButton } from '../parts/ReportProblemButton';
+import { ReportProblemButton } from '../problem/ReportProblemButton';
 
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.4 };
 

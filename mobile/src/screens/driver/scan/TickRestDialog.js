@@ -1,6 +1,6 @@
-import { minus } from '@bakery/domain/decimals';
-import { formatQuantity } from '@bakery/domain/quantities';
-import { loadedQty } from '@bakery/domain/scanning';
+import { minus } from '@bakery/domain/goods/decimals';
+import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { loadedQty } from '@bakery/domain/goods/scanning';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { countOf } from '../../../components/labels';

@@ -1,4 +1,4 @@
-import { ungrouped } from '@bakery/domain/labels';
+import { ungrouped } from '@bakery/domain/goods/printedCodes';
 import { LIMITS } from '@bakery/domain/limits';
 import { record, text } from '@bakery/domain/schemas/fields';
 import { Button } from '../../../components/Button';

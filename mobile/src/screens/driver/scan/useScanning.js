@@ -1,12 +1,12 @@
-import { readLabel } from '@bakery/domain/labels';
+import { readLabel } from '@bakery/domain/goods/printedCodes';
 import {
   scanLabel,
   setCount,
   startLineAgain,
   tickTheRest,
   undoScans,
-} from '@bakery/domain/scanning';
-import { codeTypedOn, lastResult } from '@bakery/domain/scanProgress';
+} from '@bakery/domain/goods/scanning';
+import { codeTypedOn, lastResult } from '@bakery/domain/goods/scanProgress';
 import { useRef, useState } from 'react';
 import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';

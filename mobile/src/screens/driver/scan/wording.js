@@ -1,6 +1,6 @@
-import { minus } from '@bakery/domain/decimals';
-import { formatQuantity } from '@bakery/domain/quantities';
-import { stopsWithCode } from '@bakery/domain/scanProgress';
+import { minus } from '@bakery/domain/goods/decimals';
+import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { stopsWithCode } from '@bakery/domain/goods/scanProgress';
 import { countOf } from '../../../components/labels';
 
 /** "2 of 3 boxes" */

@@ -1,4 +1,4 @@
-import { remainingLines } from '@bakery/domain/scanning';
+import { remainingLines } from '@bakery/domain/goods/scanning';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -9,9 +9,9 @@ import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
 import { useShortages } from '../loading/useShortages';
-import { addressOf, moveOn, stopAfter } from '../parts/moves';
-import { useNavigateButton } from '../parts/useNavigateButton';
-import { mayStart } from '../parts/useStartRoute';
+import { addressOf, moveOn, stopAfter } from '../route/moves';
+import { useNavigateButton } from './useNavigateButton';
+import { mayStart } from '../route/useStartRoute';
 
 /** The names of the small buttons, of the main ones, and of the one to stress. */
 function layoutOf(stop, shortages) {

@@ -1,14 +1,14 @@
-import { compare } from '@bakery/domain/decimals';
-import { fragileFirst, isUnchecked } from '@bakery/domain/proofs';
-import { acceptedQty } from '@bakery/domain/quantities';
-import { isLineIncomplete } from '@bakery/domain/states';
+import { compare } from '@bakery/domain/goods/decimals';
+import { fragileFirst, isUnchecked } from '@bakery/domain/goods/proofs';
+import { acceptedQty } from '@bakery/domain/goods/quantities';
+import { isLineIncomplete } from '@bakery/domain/route/states';
 import { Section } from '../../../components/Card';
 import { CHECK_LABELS, countOf } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { useShortages } from '../loading/useShortages';
-import { FoldedLines } from '../parts/FoldedLines';
-import { GoodsLine } from '../parts/GoodsLine';
-import { differenceRemarks, loadingRemark, packageRemark } from '../parts/lineRemarks';
+import { FoldedLines } from '../goods/FoldedLines';
+import { GoodsLine } from '../goods/GoodsLine';
+import { differenceRemarks, loadingRemark, packageRemark } from '../goods/lineRemarks';
 
 const isCountedShort = (line) => !isUnchecked(line) && compare(line.scannedQty, line.quantity) < 0;
 

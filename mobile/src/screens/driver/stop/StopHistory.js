@@ -1,7 +1,7 @@
-import { clockTime } from '@bakery/domain/clock';
-import { mediaKeysOf } from '@bakery/domain/fold';
-import { isNothingAccepted } from '@bakery/domain/outcomes';
-import { NOTHING_ACCEPTED } from '@bakery/domain/words';
+import { clockTime } from '@bakery/domain/time/clock';
+import { mediaKeysOf } from '@bakery/domain/route/fold';
+import { isNothingAccepted } from '@bakery/domain/route/outcomes';
+import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
 import { Image } from 'react-native';
 import { InfoRow, Section } from '../../../components/Card';
 import { PROBLEMS } from '../../../components/labels';

@@ -2,8 +2,8 @@ import { Card, CardFooter, InfoRow } from '../../../components/Card';
 import { countOf } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { makeStyles } from '../../../context/theme';
-import { HandlingBadges } from '../parts/StopBadges';
-import { StopTiming } from '../parts/StopTiming';
+import { HandlingBadges } from '../stop/StopBadges';
+import { StopTiming } from '../stop/StopTiming';
 
 function headingOf(route, stop) {
   if (stop.status === 'arrived') return 'You are here';

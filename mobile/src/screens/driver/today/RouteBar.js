@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
-import { addressOf } from '../parts/moves';
-import { useNavigateButton } from '../parts/useNavigateButton';
-import { useStartRoute } from '../parts/useStartRoute';
+import { addressOf } from '../route/moves';
+import { useNavigateButton } from '../stop/useNavigateButton';
+import { useStartRoute } from '../route/useStartRoute';
 
 /** Today's actions: before the start, on the road, and once no stop is `next`. */
 export function RouteBar({ route, next }) {

@@ -1,5 +1,5 @@
-import { punctualityOf } from '@bakery/domain/schedule';
-import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/states';
+import { punctualityOf } from '@bakery/domain/route/schedule';
+import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/route/states';
 import { InfoRow } from '../../../components/Card';
 import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';

@@ -1,4 +1,4 @@
-import { formatDate } from '@bakery/domain/clock';
+import { formatDate } from '@bakery/domain/time/clock';
 import { useState } from 'react';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
@@ -6,7 +6,7 @@ import { ChipGroup } from '../../../components/Chips';
 import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { useNow, useToday } from '../../../context/queue';
-import { Notices } from '../parts/Notices';
+import { Notices } from '../notices/Notices';
 import { NO_DELIVERIES, NoRoute } from './NoRoute';
 import { dayLabel, hasWorkToday, isOld, leadingRoute } from './routeDays';
 import { RouteOverview } from './RouteOverview';

@@ -1,5 +1,5 @@
-import { addDays, formatDate, localDate, MINUTE, toMillis } from '@bakery/domain/clock';
-import { isStopOpen } from '@bakery/domain/states';
+import { addDays, formatDate, localDate, MINUTE, toMillis } from '@bakery/domain/time/clock';
+import { isStopOpen } from '@bakery/domain/route/states';
 
 const DUE_WITHIN = 4 * 60 * MINUTE;
 

@@ -1,4 +1,4 @@
-import { clockTime } from '@bakery/domain/clock';
+import { clockTime } from '@bakery/domain/time/clock';
 import { Button } from '../../../components/Button';
 import { Card, CardTitle, InfoRow } from '../../../components/Card';
 import { confirm } from '../../../components/confirm';

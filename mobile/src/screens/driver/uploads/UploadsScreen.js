@@ -9,8 +9,8 @@ import { sendNow, useNow } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
 import { isParked } from '../../../queue/items';
 import { OBSTACLES } from '../../../queue/obstacles';
-import { ReportProblemButton } from '../parts/ReportProblemButton';
-import { SessionExpiredBanner } from './SessionExpiredBanner';
+import { ReportProblemButton } from '../problem/ReportProblemButton';
+import { SessionExpiredBanner } from '../notices/SessionExpiredBanner';
 import { ParkedCard, WaitingCard } from './UploadCards';
 import { describeLastSync } from './wording';
 

@@ -1,4 +1,4 @@
-import { LOOK_EVERY_MS } from '@bakery/domain/sightings';
+import { LOOK_EVERY_MS } from '@bakery/domain/goods/sightings';
 import { Camera, CameraView } from 'expo-camera';
 import { useEffect, useState } from 'react';
 import { AppState, StyleSheet } from 'react-native';

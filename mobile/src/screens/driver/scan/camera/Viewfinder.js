@@ -1,5 +1,5 @@
-import { readLabel } from '@bakery/domain/labels';
-import { watchForLabels } from '@bakery/domain/sightings';
+import { readLabel } from '@bakery/domain/goods/printedCodes';
+import { watchForLabels } from '@bakery/domain/goods/sightings';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
 import { ScrollView, View } from 'react-native';

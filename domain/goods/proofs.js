@@ -1,0 +1,192 @@
+// A proof of delivery while it is being made. The draft holds only what the driver entered;
+// everything else follows from the stop, so a later scan or report is never out of step with it.
+import {
+  correctionNote,
+  damageNote,
+  damageOn,
+  damageReportsOf,
+  damageStandingOf,
+  isDamaged,
+} from './damage.js';
+import { compare, minus } from './decimals.js';
+import { LIMITS } from '../limits.js';
+import { isCountedSince, shortagesOf } from './loading.js';
+import { isBlankText } from '../schemas/fields.js';
+import { isLineIncomplete } from '../route/states.js';
+
+export const EMPTY_PROOF = Object.freeze({
+  amounts: {},
+  intact: false,
+  unattended: false,
+  recipientName: '',
+  photoKeys: [],
+  declinedPhotoKeys: [],
+  photographedDamage: {},
+  signature: null,
+  signedFor: null,
+});
+
+const smaller = (a, b) => (compare(a, b) <= 0 ? a : b);
+const larger = (a, b) => (compare(a, b) >= 0 ? a : b);
+
+export const isUnchecked = (line) => line.check === 'unchecked';
+const isAtTheDoor = (line) => compare(line.shortQty, line.quantity) < 0;
+
+/** Of a line that is wholly short there is nothing to check. */
+export const awaitsCheck = (line) => isUnchecked(line) && isAtTheDoor(line);
+
+export const fragileFirst = (lines) => [
+  ...lines.filter((line) => line.fragile),
+  ...lines.filter((line) => !line.fragile),
+];
+
+/**
+ * What is short on a proof's line unless the driver says otherwise. Drivers scan the good boxes,
+ * so damage first explains what was not counted. It never explains what was not loaded.
+ */
+export function suggestedShortQty({ quantity, uncountedQty, unloadedQty }, damagedQty) {
+  const missing = larger(unloadedQty, minus(uncountedQty, damagedQty));
+  return smaller(missing, minus(quantity, damagedQty));
+}
+
+function proofLines(stop, draft, loading) {
+  const shortages = shortagesOf(stop, loading);
+  return stop.lines.map((line) => {
+    const uncountedQty = isUnchecked(line) ? '0' : minus(line.quantity, line.scannedQty);
+    const shortage = shortages[line.id];
+    // Of the dock's shortage and the door's count, the later one has the last word.
+    const isOverruled = shortage && isCountedSince(stop, line, loading);
+    const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
+    const known = { ...line, uncountedQty, unloadedQty };
+    const { shortQty, damagedQty = '0' } = draft.amounts[line.id] ?? {};
+    return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
+  });
+}
+
+/** The driver's own photos come first: a damage photo that does not fit is still on its report. */
+function photosOf(reports, draft) {
+  const ofDamage = new Set([
+    ...reports.map(({ photoKey }) => photoKey),
+    ...Object.keys(draft.photographedDamage),
+  ]);
+  const own = draft.photoKeys.filter((key) => !ofDamage.has(key));
+  const offered = [...ofDamage].filter((key) => !draft.declinedPhotoKeys.includes(key));
+  const all = [...own, ...offered];
+  return {
+    photoKeys: all.slice(0, LIMITS.photosPerProof),
+    ownPhotoKeys: own,
+    surplusPhotoKeys: all.slice(LIMITS.photosPerProof),
+  };
+}
+
+function conditionOf(lines, draft) {
+  if (lines.some((line) => line.fragile && isDamaged(line))) return 'damaged';
+  return draft.intact ? 'intact' : null;
+}
+
+/** A signature holds for its `terms` alone. One given before any name waits for the first. */
+function signingOf(draft, agreed, name) {
+  const nameless = JSON.stringify(agreed);
+  const terms = isBlankText(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
+  const holds = draft.signedFor === terms || draft.signedFor === nameless;
+  return {
+    terms,
+    signature: holds ? draft.signature : null,
+    signatureVoided: Boolean(draft.signature) && !holds,
+  };
+}
+
+/** The proof as it stands. `loading` is the loading list's record, see `withShortage`. */
+export function proofFrom({ stop, draft, loading, driverName }) {
+  const lines = proofLines(stop, draft, loading);
+  const differences = lines
+    .filter(isLineIncomplete)
+    .map(({ id, shortQty, damagedQty }) => ({ id, shortQty, damagedQty }));
+  const unattended = draft.unattended && stop.store.keyDrop;
+  const recipientName = unattended ? driverName : draft.recipientName;
+  const damageReports = damageReportsOf(stop);
+  return {
+    lines,
+    differences,
+    unattended,
+    recipientName,
+    fragileLines: lines.filter((line) => line.fragile && isAtTheDoor(line)),
+    condition: conditionOf(lines, draft),
+    damageReports,
+    damageStanding: damageStandingOf(damageReports, lines, draft.photographedDamage),
+    ...photosOf(damageReports, draft),
+    ...signingOf(draft, [unattended, differences], recipientName),
+  };
+}
+
+/** What still blocks confirming, as messages by field, in the order of the screen. */
+export function gapsOf(proof) {
+  const { fragileLines, condition, unattended, ownPhotoKeys } = proof;
+  const gaps = {
+    condition: fragileLines.length > 0 && !condition && 'Say whether the fragile goods are intact',
+    recipientName: isBlankText(proof.recipientName) && "The recipient's name is required",
+    photoKeys: unattended && ownPhotoKeys.length === 0 && 'An unattended delivery needs a photo',
+    signature: !proof.signature && 'A signature is required',
+  };
+  return Object.fromEntries(Object.entries(gaps).filter(([, message]) => message));
+}
+
+/** A short amount that the driver left out, or merely accepted, keeps following the count. */
+export function withAmounts(draft, line, { shortQty, damagedQty }) {
+  const follows = !shortQty || compare(shortQty, suggestedShortQty(line, damagedQty)) === 0;
+  const entered = follows ? { damagedQty } : { shortQty, damagedQty };
+  const intact = draft.intact && !(line.fragile && isDamaged(entered));
+  return { ...draft, intact, amounts: { ...draft.amounts, [line.id]: entered } };
+}
+
+export function withFragileIntact(draft, stop) {
+  const mended = stop.lines
+    .filter((line) => line.fragile && draft.amounts[line.id])
+    .map(({ id }) => [id, { ...draft.amounts[id], damagedQty: '0' }]);
+  return { ...draft, intact: true, amounts: { ...draft.amounts, ...Object.fromEntries(mended) } };
+}
+
+export const withSignature = (draft, proof, signature) => ({
+  ...draft,
+  signature,
+  signedFor: proof.terms,
+});
+
+/** Call before the name is edited: a signature that waited for a name now belongs to this one. */
+export const withNameSettled = (draft, proof) =>
+  proof.signature ? withSignature(draft, proof, proof.signature) : draft;
+
+export function withPhotos(draft, proof, photoKeys) {
+  const removed = proof.photoKeys.filter((key) => !photoKeys.includes(key));
+  return { ...draft, photoKeys, declinedPhotoKeys: [...draft.declinedPhotoKeys, ...removed] };
+}
+
+export const withDamagePhoto = (draft, proof, photoKey) => ({
+  ...draft,
+  photographedDamage: { ...draft.photographedDamage, [photoKey]: damageOn(proof.lines) },
+});
+
+const eventAt = (stop, type, fields) => ({
+  type,
+  routeId: stop.routeId,
+  stopId: stop.id,
+  ...fields,
+});
+
+export const damageEvent = (stop, proof, photoKey) =>
+  eventAt(stop, 'problem', { problemType: 'damaged', note: damageNote(proof.lines), photoKey });
+
+export const deliveredEvent = (stop, proof, signatureKey) =>
+  eventAt(stop, 'delivered', {
+    recipientName: proof.recipientName,
+    signatureKey,
+    photoKeys: proof.photoKeys,
+    unattended: proof.unattended,
+    lines: proof.differences,
+  });
+
+/** What follows the `deliveredEvent` when the driver holds to a proof that differs from a report. */
+export const correctionEvents = (stop, proof) =>
+  proof.damageStanding === 'differs'
+    ? [eventAt(stop, 'problem', { problemType: 'other', note: correctionNote(proof.lines) })]
+    : [];

@@ -1,0 +1,47 @@
+// The checks on a well-formed event that need its stop. The phone runs them before it saves, so
+// the server has nothing left to refuse.
+import { compare, sumOf } from '../goods/decimals.js';
+import { amountProblem, formatQuantity } from '../goods/quantities.js';
+
+const UNKNOWN_LINE = 'That line is not on this stop';
+
+/** Why these short and damaged amounts, as typed and parsed, cannot be right for `line`, or null. */
+export function shortfallProblem(line, { shortQty, damagedQty }) {
+  const amounts = [shortQty ?? '0', damagedQty ?? '0'];
+  const invalid = amounts.map((amount) => amountProblem(amount, line.unitType)).find(Boolean);
+  if (invalid) return invalid;
+  if (compare(sumOf(amounts), line.quantity) <= 0) return null;
+  return `Short and damaged add up to more than the ${formatQuantity(line.quantity, line.unitType)} ordered`;
+}
+
+function lineRefusal(stop, lineId, problemOf) {
+  const line = stop.lines.find(({ id }) => id === lineId);
+  if (!line) return UNKNOWN_LINE;
+  const problem = problemOf(line);
+  return problem && `${line.name}: ${problem}`;
+}
+
+const REFUSALS = {
+  scanned: (stop, { matchedLineId, quantity }) =>
+    matchedLineId &&
+    lineRefusal(stop, matchedLineId, (line) => amountProblem(quantity, line.unitType)),
+
+  scan_undone: (stop, { scanId }) =>
+    !stop.scans.some((scan) => scan.id === scanId) && 'That scan is not on this stop',
+
+  delivered(stop, { unattended, lines }) {
+    if (unattended && !stop.store.keyDrop) return 'This store does not take unattended deliveries';
+    return lines
+      .map((entry) => lineRefusal(stop, entry.id, (line) => shortfallProblem(line, entry)))
+      .find(Boolean);
+  },
+};
+
+/** Why `route` can never take this event, which has passed `eventSchema`, or null. */
+export function refusalOf(route, event) {
+  if (route.status === 'draft') return 'This route has not been published';
+  if (!event.stopId) return null;
+  const stop = route.stops.find(({ id }) => id === event.stopId);
+  if (!stop) return 'That stop is not on this route';
+  return REFUSALS[event.type]?.(stop, event) || null;
+}

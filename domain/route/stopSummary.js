@@ -1,0 +1,40 @@
+// What a phone sends along with a proof or report, so that the office can read it even when the
+// server no longer has the stop.
+import { LIMITS } from '../limits.js';
+import {
+  choice,
+  date,
+  decimal,
+  list,
+  optional,
+  record,
+  reference,
+  text,
+} from '../schemas/fields.js';
+import { MAX_COUNT } from '../goods/quantities.js';
+import { UNIT_TYPES } from './states.js';
+
+export const summaryOfLines = (lines) =>
+  lines.map(({ id, name, unitType, quantity }) => ({ id, name, unitType, quantity }));
+
+export const summaryOfStop = (route, stop) => ({
+  storeName: stop.store.name,
+  plate: route.vehicle.plate,
+  date: route.date,
+  lines: summaryOfLines(stop.lines),
+});
+
+export const stopSummarySchema = record({
+  storeName: text(),
+  plate: optional(text()),
+  date,
+  lines: list(
+    record({
+      id: reference(),
+      name: text(),
+      unitType: choice(UNIT_TYPES),
+      quantity: decimal({ min: 0, max: MAX_COUNT }),
+    }),
+    { max: LIMITS.linesPerOrder, noun: 'lines' },
+  ),
+});

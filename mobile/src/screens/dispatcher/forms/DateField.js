@@ -1,0 +1,68 @@
+import { addDays, formatDate } from '@bakery/domain/time/clock';
+import { date as dateSchema } from '@bakery/domain/schemas/fields';
+import { useState } from 'react';
+import { IconButton } from '../../../components/Button';
+import { VERBATIM } from '../../../components/form';
+import { Row } from '../../../components/Layout';
+import { Labelled, TextField } from '../../../components/TextField';
+import { useOrganization } from '../queries/organization';
+
+const NEAR_DAYS = ['Yesterday', 'Today', 'Tomorrow'];
+
+/** "Tomorrow, Thu 7 Jan" */
+export function dayLabel(date, today) {
+  const near = NEAR_DAYS.find((_, index) => addDays(today, index - 1) === date);
+  const year = date.slice(0, 4) === today.slice(0, 4) ? '' : ` ${date.slice(0, 4)}`;
+  return `${near ? `${near}, ` : ''}${formatDate(date)}${year}`;
+}
+
+const dateOf = (text) => dateSchema.safeParse(text).data;
+
+/** A date as typed, with a step to either side. For forms, whose schema judges the text. */
+export function DateInput({ label, value, onChangeText, error, style, ...input }) {
+  const { today } = useOrganization();
+  const date = dateOf(value);
+  const step = (days) => onChangeText(date ? addDays(date, days) : today);
+  return (
+    <Labelled {...{ label, error, style }} hint={date && dayLabel(date, today)}>
+      <Row gap={0}>
+        <TextField
+          aria-label={label}
+          placeholder="YYYY-MM-DD"
+          selectTextOnFocus
+          style={{ flex: 1 }}
+          {...{ value, onChangeText, ...VERBATIM, ...input }}
+        />
+        <IconButton icon="chevron-left" label="Day before" onPress={() => step(-1)} />
+        <IconButton icon="chevron-right" label="Day after" onPress={() => step(1)} />
+      </Row>
+    </Labelled>
+  );
+}
+
+/** A DateInput whose `onChange` hears only of real dates, and of null if it is `clearable`. */
+export function DateField({ value, onChange, clearable, ...props }) {
+  const [typed, setTyped] = useState({ text: value, value, finished: false });
+  if (typed.value !== value) {
+    const text = dateOf(typed.text) === value ? typed.text : value;
+    setTyped({ text, value, finished: false });
+  }
+
+  const isCleared = (text) => clearable && !text?.trim();
+
+  function change(text) {
+    setTyped({ text, value, finished: false });
+    if (dateOf(text) || isCleared(text)) onChange(dateOf(text) ?? null);
+  }
+
+  const problem = !isCleared(typed.text) && dateSchema.safeParse(typed.text).error?.issues[0];
+  return (
+    <DateInput
+      value={typed.text}
+      onChangeText={change}
+      onBlur={() => setTyped({ ...typed, finished: true })}
+      error={typed.finished && problem ? problem.message : undefined}
+      {...props}
+    />
+  );
+}

@@ -1,0 +1,119 @@
+// The small pieces with which every office screen describes a route.
+import { formatAge, formatDate, formatMinutes, dayOfStart } from '@bakery/domain/time/clock';
+import { exceeds } from '@bakery/domain/goods/loads';
+import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
+import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
+import { StyleSheet, View } from 'react-native';
+import { Badge, StatusBadge } from '../../../components/Badge';
+import { InfoRow } from '../../../components/Card';
+import { Column, Row } from '../../../components/Layout';
+import { ProgressBar } from '../../../components/ProgressBar';
+import { Text } from '../../../components/Text';
+import { useNow } from '../../../context/useNow';
+import { isStale, placeOf } from './markers';
+
+export const driverName = (route) => route.driver?.displayName ?? 'No driver';
+
+/** "Wed 6 Jan, 04:00", on the day the van really leaves. */
+export const departureLabel = ({ date, startTime }) =>
+  `${formatDate(dayOfStart(date, startTime))}, ${startTime}`;
+
+/** A line may break between the amounts, but never inside one. */
+const amounts = (...parts) => parts.map((part) => part.replaceAll(' ', '\u00a0')).join(' · ');
+
+export const effortLabel = ({ totalKm, totalMin }) =>
+  amounts(`${totalKm.toFixed(1)} km`, formatMinutes(Math.round(totalMin)));
+
+// Rounded up, so that a load a little over never reads as one that fits.
+const rounded = (load) => Math.ceil(load * 10 - 1e-9) / 10;
+
+export const loadLabel = ({ loadKg, loadL }) =>
+  amounts(`${rounded(loadKg)} kg`, `${rounded(loadL)} litres`);
+
+/** The route's colour on the map. */
+export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
+
+/** For a whole route, or one of the overview. */
+export const RouteStatusBadge = ({ route }) =>
+  isEmptied(route.counts ?? countStopsByStatus(route.stops)) ? (
+    <Badge>Emptied</Badge>
+  ) : (
+    <StatusBadge status={route.status} />
+  );
+
+export function NotSeenBadge({ route: { status, seenVersion, version } }) {
+  if (status === 'draft' || status === 'completed' || seenVersion >= version) return null;
+  return (
+    <Badge tone="warning" icon="eye-off-outline">
+      Not seen yet
+    </Badge>
+  );
+}
+
+export const LateBadges = ({ late, tight }) => (
+  <>
+    {late > 0 && <Badge tone="error" icon="clock-alert-outline">{`${late} late`}</Badge>}
+    {tight > 0 && <Badge tone="warning" icon="clock-fast">{`${tight} tight`}</Badge>}
+  </>
+);
+
+/** How old the van's last position is. */
+export function PositionAge({ position }) {
+  const now = useNow();
+  const isKnown = Boolean(placeOf(position));
+  return (
+    <InfoRow
+      icon={isKnown ? 'crosshairs-gps' : 'crosshairs-off'}
+      tone={isStale(position, now) ? 'warning' : 'muted'}
+    >
+      {isKnown ? `Located ${formatAge(position.recordedAt, now)}` : 'No location'}
+    </InfoRow>
+  );
+}
+
+/** `counts` is `countStopsByStatus`'s result, in which `nothingAccepted` stops count as delivered. */
+export function StopProgress({ counts, nothingAccepted = 0 }) {
+  if (isEmptied(counts)) return <Text variant="detail">Every stop was taken off this route</Text>;
+  const { failed, exception } = counts;
+  const delivered = counts.delivered - nothingAccepted;
+  const total = progressOf(counts).due;
+  const parts = [
+    `${delivered} of ${total} delivered`,
+    nothingAccepted > 0 && `${nothingAccepted} with nothing accepted`,
+    failed > 0 && `${failed} failed`,
+    exception > 0 && `${exception} with an exception`,
+  ];
+  return (
+    <Column gap={4}>
+      <Text variant="detail">{parts.filter(Boolean).join(' · ')}</Text>
+      <ProgressBar label="Stops delivered" tone="success" fraction={delivered / total} />
+    </Column>
+  );
+}
+
+function LoadBar({ label, load, capacity, unit }) {
+  const isOver = exceeds(load, capacity);
+  return (
+    <Column grow gap={4}>
+      <Text variant="detail" tone={isOver ? 'error' : 'muted'} bold={isOver}>
+        {`${rounded(load)} of ${capacity} ${unit}${isOver ? ' · Overloaded' : ''}`}
+      </Text>
+      <ProgressBar label={label} tone={isOver ? 'error' : 'primary'} fraction={load / capacity} />
+    </Column>
+  );
+}
+
+export function LoadBars({ route: { stops, vehicle } }) {
+  const { loadKg, loadL } = loadOnBoard(stops);
+  return (
+    <Row gap={16} style={styles.bars}>
+      <LoadBar label="Weight" unit="kg" load={loadKg} capacity={vehicle.capacityKg} />
+      <LoadBar label="Volume" unit="litres" load={loadL} capacity={vehicle.capacityL} />
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({
+  swatch: { width: 12, height: 12, borderRadius: 6 },
+  bars: { alignItems: 'flex-end' },
+});

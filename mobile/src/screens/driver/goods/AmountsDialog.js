@@ -1,0 +1,64 @@
+import { parseDecimal } from '@bakery/domain/goods/decimals';
+import { acceptedQty, amountProblem, formatQuantity } from '@bakery/domain/goods/quantities';
+import { shortfallProblem } from '@bakery/domain/route/refusals';
+import { ErrorBanner } from '../../../components/Banner';
+import { Button } from '../../../components/Button';
+import { Dialog } from '../../../components/Dialog';
+import { Text } from '../../../components/Text';
+import { AmountStepper } from './AmountStepper';
+
+const LABELS = { shortQty: 'Short', damagedQty: 'Damaged' };
+
+const mapValues = (record, change) =>
+  Object.fromEntries(Object.entries(record).map(([name, value]) => [name, change(value)]));
+
+/** An emptied field means none. */
+const orZero = (typed) => typed.trim() || '0';
+
+/** The amount that a field's text means, or null. */
+export const typedAmount = (typed, { unitType }) =>
+  amountProblem(orZero(typed), unitType) ? null : parseDecimal(orZero(typed)).toFixed();
+
+/**
+ * Edits the amounts named in `untyped` (shortQty, damagedQty), which stand until `entry` (see
+ * `useAmountsEntry`) has text for them, and shows the `remainder`.
+ */
+export function AmountsDialog({ line, entry, untyped, remainder, onSave }) {
+  const typed = { ...untyped, ...entry.typed };
+  const errors = mapValues(typed, (text) => amountProblem(orZero(text), line.unitType));
+  const isReadable = !Object.values(errors).some(Boolean);
+  const amounts = isReadable && mapValues(typed, (text) => typedAmount(text, line));
+  const excess = amounts && shortfallProblem(line, amounts);
+  const isValid = isReadable && !excess;
+  const amount = (quantity) => formatQuantity(quantity, line.unitType);
+
+  function save() {
+    onSave(amounts);
+    entry.close();
+  }
+
+  return (
+    <Dialog title={line.name} onDismiss={entry.close}>
+      <Text variant="large" tone="muted">{`Ordered: ${amount(line.quantity)}`}</Text>
+      {Object.keys(untyped).map((name) => (
+        <AmountStepper
+          key={name}
+          label={LABELS[name]}
+          unitType={line.unitType}
+          max={line.quantity}
+          value={typed[name]}
+          error={errors[name]}
+          onChange={(text) => entry.type({ [name]: text })}
+        />
+      ))}
+      <ErrorBanner message={excess} />
+      <Text variant="lead" role="status">
+        {`${remainder}: ${isValid ? amount(acceptedQty({ quantity: line.quantity, ...amounts })) : '–'}`}
+      </Text>
+      <Button main mode="filled" disabled={!isValid} onPress={save}>
+        Save
+      </Button>
+      <Button onPress={entry.close}>Cancel</Button>
+    </Dialog>
+  );
+}

@@ -1,0 +1,80 @@
+import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { Fragment } from 'react';
+import { View } from 'react-native';
+import { FragileBadge } from '../../../components/Badge';
+import { Icon } from '../../../components/Icon';
+import { Text } from '../../../components/Text';
+import { Touchable } from '../../../components/Touchable';
+import { makeStyles, TARGET } from '../../../context/theme';
+
+const Remarks = ({ remarks }) => (
+  <Text variant="detail" tone="muted">
+    {remarks.map(({ text, tone }, index) => (
+      <Fragment key={index}>
+        {index > 0 && ' · '}
+        {tone ? (
+          <Text variant="detail" tone={tone} bold>
+            {text}
+          </Text>
+        ) : (
+          text
+        )}
+      </Fragment>
+    ))}
+  </Text>
+);
+
+/**
+ * A product and an amount of it. `remarks` ({ text, tone? }, or false) go under the name. A line
+ * with an `onPress` can be edited.
+ */
+export function GoodsLine({ line, amount = line.quantity, remarks, onPress }) {
+  const styles = useStyles();
+  const Surface = onPress ? Touchable : View;
+  const said = remarks.filter((remark) => remark?.text);
+  return (
+    <Surface onPress={onPress} style={[styles.line, line.fragile && styles.fragile]}>
+      <View style={styles.words}>
+        <Text variant="large" style={styles.name}>
+          {line.name}
+        </Text>
+        <Text variant="large" bold>
+          {formatQuantity(amount, line.unitType)}
+        </Text>
+        {(line.fragile || said.length > 0) && (
+          <View style={[styles.words, styles.ownRow]}>
+            {line.fragile && <FragileBadge />}
+            {said.length > 0 && <Remarks remarks={said} />}
+          </View>
+        )}
+      </View>
+      {onPress && <Icon name="pencil-outline" />}
+    </Surface>
+  );
+}
+
+const useStyles = makeStyles((colors) => ({
+  // Runs to the edges of a Section.
+  line: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 10,
+    minHeight: TARGET.other,
+    marginHorizontal: -16,
+    paddingHorizontal: 16,
+    paddingVertical: 8,
+    borderTopWidth: 1,
+    borderTopColor: colors.border,
+  },
+  fragile: { backgroundColor: colors.tint.fragile },
+  words: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    flex: 1,
+    columnGap: 8,
+    rowGap: 2,
+  },
+  name: { flexGrow: 1 },
+  ownRow: { flexBasis: '100%' },
+}));

@@ -1,0 +1,21 @@
+// The ways from one of the driver's screens to another that several screens share.
+import { stopsAhead } from '@bakery/domain/route/schedule';
+
+export const addressOf = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
+
+export const stopAfter = (route, stop) => stopsAhead(route).find(({ id }) => id !== stop.id);
+
+/** Leaves only Today behind the screen, so that Back never leads into a finished stop. */
+function startAfresh(navigation, name, params) {
+  const stack = navigation.getState();
+  navigation.reset({ ...stack, index: 1, routes: [stack.routes[0], { name, params }] });
+}
+
+/** On to the next stop, or to the summary when there is none. */
+export function moveOn(navigation, route, stop) {
+  const next = stopAfter(route, stop);
+  if (next) startAfresh(navigation, 'Stop', { ...addressOf(next), after: stop.id });
+  else startAfresh(navigation, 'Complete', { routeId: route.id });
+}
+
+export const showStop = (navigation, stop) => startAfresh(navigation, 'Stop', addressOf(stop));

@@ -1,0 +1,58 @@
+import { isPostgres } from '../config/database.js';
+
+const lock = (trx, scope) =>
+  isPostgres(trx)
+    ? trx.raw('select pg_advisory_xact_lock(hashtextextended(?, 0))', [scope])
+    : // Changes nothing, but takes SQLite's one write lock before the first read.
+      trx.raw('delete from organizations where false');
+
+async function runLocked(db, scope, work) {
+  let outcome;
+  try {
+    return await db.transaction((trx) => (outcome = lock(trx, scope).then(() => work(trx))));
+  } catch (error) {
+    // On a full disk SQLite rolls back by itself, and knex reports only that it then could not.
+    await outcome;
+    throw error;
+  }
+}
+
+// The end of each scope's line, by database. Waiting here leaves the connections to the readers.
+const lastInLine = new WeakMap();
+
+function inTurn(db, scope, work) {
+  if (!lastInLine.has(db)) lastInLine.set(db, new Map());
+  const lines = lastInLine.get(db);
+  const giveUpAt = performance.now() + 2 * (db.client.config.waitMs ?? Infinity);
+  const turn = Promise.resolve(lines.get(scope)).then(() => {
+    // While the database is silent, each in the line would add its own wait to the next one's.
+    if (performance.now() > giveUpAt) throw new Error('The database kept this change waiting');
+    return runLocked(db, scope, work);
+  });
+  const forget = () => {};
+  lines.set(scope, turn.then(forget, forget));
+  return turn;
+}
+
+const followUpsOf = new WeakMap();
+
+/**
+ * Runs `work(trx)` in a transaction that waits for all others of the same `scope`, in any process.
+ * The scope is the organization's id, so whatever `work` reads stays true until it commits.
+ * Use only `trx` inside: SQLite has one connection, and the outer handle would wait for it.
+ */
+export async function inTransaction(db, scope, work) {
+  const followUps = [];
+  const result = await inTurn(db, scope, (trx) => {
+    followUpsOf.set(trx, followUps);
+    return work(trx);
+  });
+  if (followUpsOf.has(db)) followUpsOf.get(db).push(...followUps);
+  else for (const followUp of followUps) await followUp(db);
+  return result;
+}
+
+/** Runs `work(db)` after the outermost transaction around `trx` commits, and before it resolves. */
+export function afterCommit(trx, work) {
+  followUpsOf.get(trx).push(work);
+}
