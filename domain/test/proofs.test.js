@@ -32,7 +32,7 @@ import {
   scan,
   shortsOf,
   stopAfter,
-} from './atTheDoor.js';
+} from './proofInHand.js';
 import { SAMPLE_LINES } from './sampleRoute.js';
 
 test('a line that nobody checked is not short', () => {
