@@ -47,7 +47,7 @@ export function IconButton({ icon, label, tone = 'secondary', color, style, ...p
       aria-label={label}
       style={[styles.icon, props.disabled && styles.disabled, style]}
     >
-      <Icon name={icon} size={24} {...{ tone, color }} />
+      <Icon name={icon} size={24} tone={tone} color={color} />
     </Touchable>
   );
 }

@@ -53,7 +53,7 @@ export function Section({ title, aside, children, style, ...props }) {
 export const InfoRow = ({ icon, tone = 'muted', variant = 'detail', ...text }) => (
   <Row gap={6} style={{ maxWidth: '100%' }}>
     <Icon name={icon} size={variant === 'detail' ? 16 : 20} tone={tone} />
-    <Text {...text} {...{ variant, tone }} />
+    <Text {...text} variant={variant} tone={tone} />
   </Row>
 );
 

@@ -5,6 +5,12 @@ import { useColors } from '../context/theme';
 export function Icon({ name, size = 20, tone = 'muted', color, style }) {
   const colors = useColors();
   return (
-    <MaterialCommunityIcons aria-hidden {...{ name, size, style }} color={color ?? colors[tone]} />
+    <MaterialCommunityIcons
+      aria-hidden
+      name={name}
+      size={size}
+      style={style}
+      color={color ?? colors[tone]}
+    />
   );
 }

@@ -34,7 +34,7 @@ const selectingAtOnce = ({ onFocus }) => ({
 export function TextField({ label, error, hint, style, value, ...input }) {
   const colors = useColors();
   return (
-    <Labelled {...{ label, error, hint, style }}>
+    <Labelled label={label} error={error} hint={hint} style={style}>
       <TextInput
         mode="outlined"
         dense

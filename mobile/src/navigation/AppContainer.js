@@ -22,5 +22,9 @@ export function AppContainer({ addresses, children }) {
     () => ({ enabled: Platform.OS === 'web', prefixes: [], config: { path: 'app', ...addresses } }),
     [addresses],
   );
-  return <NavigationContainer {...{ theme, linking, documentTitle, children }} />;
+  return (
+    <NavigationContainer theme={theme} linking={linking} documentTitle={documentTitle}>
+      {children}
+    </NavigationContainer>
+  );
 }

@@ -23,7 +23,7 @@ function OfficeScreen({ section, route, navigation }) {
   }
   const Content = SCREENS[route.name];
   const onBack = wide || section.inTabBar ? undefined : () => navigation.navigate('More');
-  return <Content {...{ route, navigation, onBack }} />;
+  return <Content route={route} navigation={navigation} onBack={onBack} />;
 }
 
 export const SectionStack = ({ section }) => (

@@ -3,7 +3,12 @@
 const DELIVERY_DETAILS = ['RouteDetail', 'ExceptionDetail', 'Order'];
 
 const section = (name, title, icon, path, more) => ({
-  ...{ name, title, icon, path, tab: `${name}Tab`, details: [] },
+  name,
+  title,
+  icon,
+  path,
+  tab: `${name}Tab`,
+  details: [],
   ...more,
 });
 

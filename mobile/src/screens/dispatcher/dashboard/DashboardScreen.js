@@ -62,7 +62,7 @@ export function DashboardScreen() {
     <Screen title="Dashboard" subtitle={`${name} · ${dayLabel(today, today)}`} scroll={false}>
       {failing && <StaleBanner query={{ error: failing.error, data: fleet.overview.data }} />}
       <BackupTrouble brief />
-      <Board {...{ feed, fleet }} />
+      <Board feed={feed} fleet={fleet} />
     </Screen>
   );
 }

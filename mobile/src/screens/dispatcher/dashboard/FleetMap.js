@@ -24,7 +24,12 @@ export function FleetMap({ fleet: { vans: positions, colorOf }, style }) {
     () => [
       depotMarker(depotOf(organization)),
       ...(stores ?? []).map(({ id, name, lat, lng }) => ({
-        ...{ id, lat, lng, kind: 'store', label: name, color: fill.neutral },
+        id,
+        lat,
+        lng,
+        kind: 'store',
+        label: name,
+        color: fill.neutral,
       })),
       ...positions.filter(placeOf).map((van) => vanMarker(van, colorOf(van.routeId), now)),
     ],

@@ -77,7 +77,7 @@ export function ExceptionActions({ exception, route, stop, width }) {
         <FormDateField form={reschedule} name="date" label="New delivery date" />
       </SheetForm>
       {isReassigning && (
-        <ReassignSheet {...{ exception, stop }} onDismiss={() => setReassigning(false)}>
+        <ReassignSheet exception={exception} stop={stop} onDismiss={() => setReassigning(false)}>
           {warning}
         </ReassignSheet>
       )}

@@ -103,7 +103,13 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
       width={WIDTH}
       footer={
         isOpen && (
-          <ExceptionActions key={exceptionId} {...{ exception, route, stop }} width={WIDTH} />
+          <ExceptionActions
+            key={exceptionId}
+            exception={exception}
+            route={route}
+            stop={stop}
+            width={WIDTH}
+          />
         )
       }
     >
@@ -123,7 +129,7 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
         </Column>
         <Column grow={wide} gap={12}>
           {wide && <Photo exception={exception} />}
-          <Whereabouts {...{ exception, stop }} />
+          <Whereabouts exception={exception} stop={stop} />
         </Column>
       </Halves>
     </Screen>

@@ -24,14 +24,17 @@ export function DateInput({ label, value, onChangeText, error, style, ...input }
   const date = dateOf(value);
   const step = (days) => onChangeText(date ? addDays(date, days) : today);
   return (
-    <Labelled {...{ label, error, style }} hint={date && dayLabel(date, today)}>
+    <Labelled label={label} error={error} style={style} hint={date && dayLabel(date, today)}>
       <Row gap={0}>
         <TextField
           aria-label={label}
           placeholder="YYYY-MM-DD"
           selectTextOnFocus
           style={{ flex: 1 }}
-          {...{ value, onChangeText, ...VERBATIM, ...input }}
+          value={value}
+          onChangeText={onChangeText}
+          {...VERBATIM}
+          {...input}
         />
         <IconButton icon="chevron-left" label="Day before" onPress={() => step(-1)} />
         <IconButton icon="chevron-right" label="Day after" onPress={() => step(1)} />

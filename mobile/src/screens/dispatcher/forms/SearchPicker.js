@@ -79,7 +79,7 @@ export function SearchPicker({ api, chosen, describe, onPick, onSearch, onLookUp
   }
 
   return (
-    <Labelled {...{ label, error, hint, style }}>
+    <Labelled label={label} error={error} hint={hint} style={style}>
       <Row gap={0}>
         <TextField
           aria-label={label}
@@ -101,7 +101,15 @@ export function SearchPicker({ api, chosen, describe, onPick, onSearch, onLookUp
           onPress={() => search(open || chosen ? null : '')}
         />
       </Row>
-      {open && <PickerOptions {...{ label, query, marked, describe }} onPick={pick} />}
+      {open && (
+        <PickerOptions
+          label={label}
+          query={query}
+          marked={marked}
+          describe={describe}
+          onPick={pick}
+        />
+      )}
     </Labelled>
   );
 }

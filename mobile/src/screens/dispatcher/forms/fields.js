@@ -36,8 +36,8 @@ export function ChoiceField({ form, name, label, hint, options, onChange }) {
     onChange?.(value);
   }
   return (
-    <Labelled {...{ label, hint }} error={field.error}>
-      <ChipGroup {...{ label, options }} value={field.value} onChange={choose} />
+    <Labelled label={label} hint={hint} error={field.error}>
+      <ChipGroup label={label} options={options} value={field.value} onChange={choose} />
     </Labelled>
   );
 }
@@ -64,7 +64,7 @@ export function SwitchField({ form, name, label, hint }) {
 
 export function FormDateField({ form, name, label }) {
   const { ref, value, onChange, error } = useField(form, name);
-  return <DateInput {...{ ref, label, value, error }} onChangeText={onChange} />;
+  return <DateInput ref={ref} label={label} value={value} error={error} onChangeText={onChange} />;
 }
 
 /**

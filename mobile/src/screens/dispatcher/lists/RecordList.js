@@ -83,7 +83,7 @@ export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ..
         ListEmptyComponent={
           <View style={[styles.cell, styles.card]}>
             {query.data ? (
-              <NoRecords {...{ noun, narrowedBy, empty }} />
+              <NoRecords noun={noun} narrowedBy={narrowedBy} empty={empty} />
             ) : (
               <QueryPlaceholder query={query} />
             )}

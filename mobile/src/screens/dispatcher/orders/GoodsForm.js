@@ -102,7 +102,7 @@ export function GoodsForm({ form, days, onDone = form.submit, notices, children,
         </FieldRow>
         {days}
       </Section>
-      <LinesSection {...{ form, searchRef }} onDone={form.saving ? undefined : onDone} />
+      <LinesSection form={form} searchRef={searchRef} onDone={form.saving ? undefined : onDone} />
       {children}
     </FormScreen>
   );

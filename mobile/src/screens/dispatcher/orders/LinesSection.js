@@ -107,7 +107,9 @@ export function LinesSection({ form, searchRef, onDone }) {
       {fields.map((line, index) => (
         <Line
           key={line.id}
-          {...{ form, index, inputs }}
+          form={form}
+          index={index}
+          inputs={inputs}
           begun={line}
           onRemove={() => remove(index)}
           onEntered={() => searchRef.current.focus()}

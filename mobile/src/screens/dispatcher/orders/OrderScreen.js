@@ -82,7 +82,8 @@ function EditOrder({ record }) {
   return (
     <GoodsForm
       title="Edit order"
-      {...{ form, removal }}
+      form={form}
+      removal={removal}
       // "Cancel" would read as cancelling the order.
       secondary={{ label: 'Close', onPress: () => navigation.goBack() }}
       days={<DeliveryDate form={form} />}
@@ -136,7 +137,8 @@ function NewOrder({ entry, series }) {
     <View style={{ flex: 1, display: isInFront ? 'flex' : 'none' }}>
       <GoodsForm
         title="New order"
-        {...{ form, notices }}
+        form={form}
+        notices={notices}
         onDone={saveAndAdd}
         secondary={{ label: 'Save and add next', disabled: form.saving, onPress: saveAndAdd }}
         days={<DeliveryDate form={form} />}
@@ -148,7 +150,7 @@ function NewOrder({ entry, series }) {
 function NewOrders() {
   const { today } = useOrganization();
   const series = useOrderSeries(useRoute().params.date ?? addDays(today, 1));
-  return series.entries.map((entry) => <NewOrder key={entry.id} {...{ entry, series }} />);
+  return series.entries.map((entry) => <NewOrder key={entry.id} entry={entry} series={series} />);
 }
 
 function Order({ record }) {

@@ -49,7 +49,8 @@ function StandingOrderForm({ record }) {
   return (
     <GoodsForm
       title={record ? 'Edit standing order' : 'New standing order'}
-      {...{ form, removal }}
+      form={form}
+      removal={removal}
       days={<ChoiceField form={form} name="weekdays" label="Delivery days" options={WEEKDAYS} />}
     >
       <Section>

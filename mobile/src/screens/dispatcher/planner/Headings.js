@@ -38,7 +38,7 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
     <View style={styles.heading}>
       <Card role="group" aria-label={plate} style={styles.card}>
         <Row gap={0}>
-          <Fold {...{ isOpen, onToggle }}>
+          <Fold isOpen={isOpen} onToggle={onToggle}>
             <Row wrap gap={6}>
               <Swatch color={route.color} />
               <Text variant="section" tone="secondary">
@@ -75,7 +75,7 @@ export function UnplannedHeading({ row: { isOpen }, plan: { routes, orders }, on
     <View style={styles.heading}>
       <Card style={styles.card}>
         <Row>
-          <Fold {...{ isOpen, onToggle }}>
+          <Fold isOpen={isOpen} onToggle={onToggle}>
             <Text variant="section">{`Unplanned (${orders.length})`}</Text>
             <Text variant="detail" tone="muted">
               {routes.length > 0 ? hint : 'Optimize shares these out among the vans.'}

@@ -58,7 +58,8 @@ export function StopRow({ row, onMenu }) {
   const eta = isStopAhead(stop) && `ETA ${clockTime(stop.etaAt, route.utcOffsets)}`;
   return (
     <MovableRow
-      {...{ row, onMenu }}
+      row={row}
+      onMenu={onMenu}
       canMove={isStopOpen(stop)}
       title={`${stop.seq}. ${row.name}`}
       detail={[eta, windowLabel(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
@@ -76,7 +77,8 @@ export function OrderRow({ row, plan, onMenu }) {
   const { unplannedReason: reason, store } = row.goods;
   return (
     <MovableRow
-      {...{ row, onMenu }}
+      row={row}
+      onMenu={onMenu}
       canMove={plan.routes.length > 0}
       title={row.name}
       detail={[store && windowLabel(store), loadLabel(row.goods)].filter(Boolean).join(' · ')}

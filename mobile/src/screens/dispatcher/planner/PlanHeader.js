@@ -108,7 +108,11 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
   const isEmpty = routes.length + orders.length === 0;
   return (
     <Column gap={12}>
-      <PlanSettings {...{ settings, onDate }} startsFolded={!query.data || routes.length > 0} />
+      <PlanSettings
+        settings={settings}
+        onDate={onDate}
+        startsFolded={!query.data || routes.length > 0}
+      />
       {!query.data && <QueryPlaceholder query={query} />}
       {query.data && isEmpty && <NoOrders date={settings.values.date} />}
       <Verdict plan={plan} skippedVehicles={actions.skippedVehicles} />
@@ -118,7 +122,7 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
           <Text variant="section" role="heading" aria-level={2}>
             {countOf(routes.length, 'route')}
           </Text>
-          <IdleVanButton {...{ plan, settings, actions }} />
+          <IdleVanButton plan={plan} settings={settings} actions={actions} />
         </Row>
       )}
     </Column>

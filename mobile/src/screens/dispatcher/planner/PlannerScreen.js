@@ -46,8 +46,18 @@ function Planner({ date, routeId, onDate }) {
   };
   const list = (
     <PlanList
-      {...{ rows, plan, actions }}
-      header={<PlanHeader {...{ query, plan, settings, actions, onDate }} />}
+      rows={rows}
+      plan={plan}
+      actions={actions}
+      header={
+        <PlanHeader
+          query={query}
+          plan={plan}
+          settings={settings}
+          actions={actions}
+          onDate={onDate}
+        />
+      }
       onToggle={toggle}
       onMenu={setMenuKey}
     />
@@ -59,7 +69,7 @@ function Planner({ date, routeId, onDate }) {
       title="Route Planner"
       subtitle={dayLabel(date, today)}
       scroll={false}
-      footer={<PlanActionBar {...{ plan, settings, actions }} />}
+      footer={<PlanActionBar plan={plan} settings={settings} actions={actions} />}
       actions={
         !wide && (
           <Button

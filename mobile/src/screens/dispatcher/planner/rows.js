@@ -6,23 +6,24 @@ export const UNPLANNED = 'unplanned';
 
 /** Something that can be moved: a stop of `route`, or an order that is on none. */
 export const stopRow = (route, stop) => ({
-  ...{ type: 'stop', key: stop.id, route, stop },
-  ...{
-    orderId: stop.orderId,
-    name: stop.store.name,
-    code: stop.store.code,
-    goods: stop,
-  },
+  type: 'stop',
+  key: stop.id,
+  route,
+  stop,
+  orderId: stop.orderId,
+  name: stop.store.name,
+  code: stop.store.code,
+  goods: stop,
 });
 
 export const orderRow = (order) => ({
-  ...{ type: 'order', key: order.id, route: null },
-  ...{
-    orderId: order.id,
-    name: order.storeName,
-    code: order.storeCode,
-    goods: order,
-  },
+  type: 'order',
+  key: order.id,
+  route: null,
+  orderId: order.id,
+  name: order.storeName,
+  code: order.storeCode,
+  goods: order,
 });
 
 /** Each heading is followed by its members if `isOpen(key)`. */

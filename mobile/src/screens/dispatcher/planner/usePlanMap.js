@@ -17,7 +17,10 @@ function planMap({ routes, orders, depot, isOpen, colors }) {
   const unplanned = orders
     .filter(({ store }) => store)
     .map(({ id, storeName, store }) => ({
-      ...{ id, kind: 'store', label: storeName, ...placeOf(store) },
+      id,
+      kind: 'store',
+      label: storeName,
+      ...placeOf(store),
       ...(isLeftOver && { badge: '!', color: colors.fill.error }),
     }));
   const depots = [depot, ...routes.map((route) => route.depot)].map(depotMarker);

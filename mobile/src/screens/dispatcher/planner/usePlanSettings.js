@@ -49,7 +49,9 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
   const { data: request, error } = optimizeSchema.safeParse(values);
 
   return {
-    ...{ values, vehicles, request },
+    values,
+    vehicles,
+    request,
     problems: error ? fieldProblems(error) : {},
     choose: (changes) => setByDate((all) => ({ ...all, [date]: { ...all[date], ...changes } })),
     /** For `PATCH /routes/:id`, or null if the draft leaves as the settings show. */

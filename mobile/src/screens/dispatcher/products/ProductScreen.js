@@ -10,8 +10,14 @@ import { useEditor } from '../forms/useEditor';
 import { CATEGORY_OPTIONS, UNIT_OPTIONS } from './productLabels';
 
 const BLANK = {
-  ...{ name: '', sku: '', category: 'finished', fragile: false },
-  ...{ unitType: 'piece', packageLabel: '', unitWeightKg: '', unitVolumeL: '' },
+  name: '',
+  sku: '',
+  category: 'finished',
+  fragile: false,
+  unitType: 'piece',
+  packageLabel: '',
+  unitWeightKg: '',
+  unitVolumeL: '',
 };
 
 function ProductForm({ record }) {
@@ -33,7 +39,7 @@ function ProductForm({ record }) {
   }
 
   return (
-    <FormScreen title={record?.name ?? 'New product'} {...{ form, removal }}>
+    <FormScreen title={record?.name ?? 'New product'} form={form} removal={removal}>
       <Section title="Product">
         <FieldRow>
           <FormField form={form} name="name" label="Name" autoFocus={!record} />

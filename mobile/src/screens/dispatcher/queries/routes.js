@@ -9,7 +9,10 @@ export const POLL_MS = 5000;
 export function useLiveQuery(queryKey, queryFn, { enabled = true, ...options } = {}) {
   const isFocused = useIsFocused();
   return useQuery({
-    ...{ queryKey, queryFn, refetchInterval: POLL_MS, enabled: enabled && isFocused },
+    queryKey,
+    queryFn,
+    refetchInterval: POLL_MS,
+    enabled: enabled && isFocused,
     ...options,
   });
 }

@@ -23,7 +23,8 @@ function useOpenStop(linkedStopId) {
   const scrollTo = (id) => scroller.current?.scrollTo({ y: tops.current[id], animated: false });
 
   return {
-    ...{ scroller, openId },
+    scroller,
+    openId,
     toggle: (id) => setOpenId((current) => (current === id ? null : id)),
     reveal(id) {
       // A browser reports where a stop is only when its size changes, as it does on opening.
@@ -59,7 +60,8 @@ function LiveRoute({ saved, stopId }) {
       {route.stops.map((stop) => (
         <View key={stop.id} onLayout={stops.onLayout(stop.id)}>
           <StopEntry
-            {...{ route, stop }}
+            route={route}
+            stop={stop}
             isLast={stop === route.stops.at(-1)}
             isOpen={stop.id === stops.openId}
             onToggle={() => stops.toggle(stop.id)}

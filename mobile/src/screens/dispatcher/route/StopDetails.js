@@ -68,7 +68,7 @@ export function StopDetails({ route, stop }) {
       {store.phone && <InfoRow icon="phone-outline">{store.phone}</InfoRow>}
       {store.notes && <InfoRow icon="note-text-outline">{store.notes}</InfoRow>}
       {stop.lines.map((line) => (
-        <Line key={line.id} {...{ line, stop }} />
+        <Line key={line.id} line={line} stop={stop} />
       ))}
       <ErrorBanner message={receipt.error} onDismiss={receipt.dismiss} />
       <Row wrap>

@@ -64,7 +64,7 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
   const { utcOffsets } = route;
   return (
     <Row role="group" aria-label={stop.store.name} style={styles.entry}>
-      <Rail {...{ stop, isLast }} />
+      <Rail stop={stop} isLast={isLast} />
       <Card style={styles.card}>
         <Touchable aria-expanded={isOpen} onPress={onToggle} style={styles.heading}>
           <Column grow gap={4}>
@@ -88,7 +88,7 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
           </Column>
           <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} />
         </Touchable>
-        {stop.closure && <Closure {...{ stop, utcOffsets }} />}
+        {stop.closure && <Closure stop={stop} utcOffsets={utcOffsets} />}
         {stop.problems.map(({ id, type, status, note, reportedAt, driverName }) => (
           <Choice
             key={id}
@@ -100,9 +100,16 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
           />
         ))}
         {stop.pods.map((pod, index) => (
-          <Proof key={pod.id} {...{ pod, stop, utcOffsets }} isRepeat={index > 0} inFull={isOpen} />
+          <Proof
+            key={pod.id}
+            pod={pod}
+            stop={stop}
+            utcOffsets={utcOffsets}
+            isRepeat={index > 0}
+            inFull={isOpen}
+          />
         ))}
-        {isOpen && <StopDetails {...{ route, stop }} />}
+        {isOpen && <StopDetails route={route} stop={stop} />}
       </Card>
     </Row>
   );

@@ -84,7 +84,14 @@ export function StoredImage({ mediaKey, label, absence, signature, large }) {
       <Touchable aria-label={label} onPress={() => setOpen(true)} style={frame}>
         <Picture uri={uri} style={ground} />
       </Touchable>
-      {isOpen && <FullSize {...{ mediaKey, label, ground }} onDismiss={() => setOpen(false)} />}
+      {isOpen && (
+        <FullSize
+          mediaKey={mediaKey}
+          label={label}
+          ground={ground}
+          onDismiss={() => setOpen(false)}
+        />
+      )}
     </>
   );
 }

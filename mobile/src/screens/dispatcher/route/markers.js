@@ -16,18 +16,27 @@ export const routeColor = (colors, index) => colors.routeLines[index % colors.ro
 export const depotOf = ({ depotLat, depotLng }) => ({ lat: depotLat, lng: depotLng });
 
 export const depotMarker = (place) => ({
-  ...{ id: `depot ${formatPlace(place)}`, kind: 'depot', label: 'Depot' },
+  id: `depot ${formatPlace(place)}`,
+  kind: 'depot',
+  label: 'Depot',
   ...placeOf(place),
 });
 
 export const vanMarker = (position, color, now) => ({
-  ...{ id: `van ${position.routeId}`, kind: 'van', routeId: position.routeId, color },
+  id: `van ${position.routeId}`,
+  kind: 'van',
+  routeId: position.routeId,
+  color,
   label: `${position.plate} · ${formatAge(position.recordedAt, now)}`,
   ...placeOf(position),
 });
 
 export const stopMarker = (stop, color) => ({
-  ...{ id: stop.id, kind: 'stop', label: stop.store.name, badge: stop.seq, color },
+  id: stop.id,
+  kind: 'stop',
+  label: stop.store.name,
+  badge: stop.seq,
+  color,
   ...placeOf(stop.store),
 });
 

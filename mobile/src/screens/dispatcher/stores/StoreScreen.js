@@ -14,8 +14,18 @@ import { useEditor } from '../forms/useEditor';
 import { WindowInWords } from './WindowInWords';
 
 const BLANK = {
-  ...{ name: '', code: '', address: '', lat: null, lng: null, windowStart: '', windowEnd: '' },
-  ...{ serviceMinutes: '', keyDrop: false, contactLabel: '', phone: '', notes: '' },
+  name: '',
+  code: '',
+  address: '',
+  lat: null,
+  lng: null,
+  windowStart: '',
+  windowEnd: '',
+  serviceMinutes: '',
+  keyDrop: false,
+  contactLabel: '',
+  phone: '',
+  notes: '',
 };
 
 const TimeField = (props) => <FormField inputMode="numeric" {...props} />;
@@ -53,7 +63,7 @@ function StoreForm({ record }) {
   });
 
   return (
-    <FormScreen title={record?.name ?? 'New store'} {...{ form, removal }}>
+    <FormScreen title={record?.name ?? 'New store'} form={form} removal={removal}>
       <Section title="Store">
         <FieldRow>
           <FormField form={form} name="name" label="Name" autoFocus={!record} />
@@ -61,7 +71,8 @@ function StoreForm({ record }) {
         </FieldRow>
         <FormField form={form} name="address" label="Address" />
         <PlaceField
-          {...{ form, organization }}
+          form={form}
+          organization={organization}
           names={['lat', 'lng']}
           kind="store"
           pinLabel="This store"

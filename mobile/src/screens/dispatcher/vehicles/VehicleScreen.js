@@ -9,8 +9,12 @@ import { RecordLoader } from '../forms/RecordLoader';
 import { useEditor } from '../forms/useEditor';
 
 const BLANK = {
-  ...{ plate: '', capacityKg: '', capacityL: '' },
-  ...{ driverId: null, driverName: null, active: true },
+  plate: '',
+  capacityKg: '',
+  capacityL: '',
+  driverId: null,
+  driverName: null,
+  active: true,
 };
 
 // A name that was typed but never picked must not be saved as "no driver".
@@ -37,7 +41,7 @@ function VehicleForm({ record }) {
   });
 
   return (
-    <FormScreen title={record?.plate ?? 'New vehicle'} {...{ form, removal }}>
+    <FormScreen title={record?.plate ?? 'New vehicle'} form={form} removal={removal}>
       <Section title="Vehicle">
         <FormField
           form={form}

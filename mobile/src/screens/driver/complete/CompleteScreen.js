@@ -59,7 +59,9 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
             )}
           </Column>
         }
-        renderItem={({ item: stop }) => <StopRow {...{ stop, utcOffsets }} isLast onOpen={open} />}
+        renderItem={({ item: stop }) => (
+          <StopRow stop={stop} utcOffsets={utcOffsets} isLast onOpen={open} />
+        )}
       />
     </Screen>
   );

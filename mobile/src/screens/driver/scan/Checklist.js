@@ -57,7 +57,7 @@ export function Checklist({ entries, shortages, notice, onPress }) {
       data={entries}
       ListHeaderComponent={notice}
       keyExtractor={({ line }) => line.id}
-      renderItem={({ item }) => <LineRow {...item} {...{ shortages, onPress }} />}
+      renderItem={({ item }) => <LineRow {...item} shortages={shortages} onPress={onPress} />}
       initialNumToRender={5}
       // On a phone the scanner's unseen field has the focus, and the first tap would only blur it.
       keyboardShouldPersistTaps="always"

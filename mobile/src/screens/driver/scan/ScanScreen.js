@@ -56,27 +56,36 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
     <Screen scroll={false} footer={footer}>
       <View style={{ flex: 1, flexDirection: isSideways ? 'row' : 'column' }}>
         <Viewfinder
-          header={<ScanHeader {...{ stop, entries, onBack }} />}
+          header={<ScanHeader stop={stop} entries={entries} onBack={onBack} />}
           news={scanning.failure ?? stop.scans.length}
           scans={stop.scans}
           paused={paused}
           onCode={scanning.scan}
           onType={() => setDialog('code')}
         >
-          <LastScan {...{ deliveryRoute, stop }} onUndo={scanning.undo} />
+          <LastScan deliveryRoute={deliveryRoute} stop={stop} onUndo={scanning.undo} />
           {scanning.failure && (
             <FailedScan message={scanning.failure} onDismiss={scanning.dismissFailure} />
           )}
         </Viewfinder>
-        <Checklist {...{ entries, shortages, notice }} onPress={entry.open} />
+        <Checklist entries={entries} shortages={shortages} notice={notice} onPress={entry.open} />
       </View>
       <KeyboardScanner paused={paused} onCode={scanning.scanKeys} />
-      {line && <LineDialog {...{ stop, line, shortages, scanning, entry }} />}
+      {line && (
+        <LineDialog
+          stop={stop}
+          line={line}
+          shortages={shortages}
+          scanning={scanning}
+          entry={entry}
+        />
+      )}
       {dialog === 'rest' && (
         <TickRestDialog
           lines={remaining}
           onTick={scanning.tickTheRest}
-          {...{ shortages, onClose }}
+          shortages={shortages}
+          onClose={onClose}
         />
       )}
       {dialog === 'code' && (
@@ -91,7 +100,7 @@ export const ScanScreen = withStop(({ deliveryRoute, stop, navigation }) => {
   const onBack = () => navigation.popTo('Stop', place);
   if (!stop.pod) {
     const onDone = () => navigation.replace('Proof', place);
-    return <Scanner {...{ deliveryRoute, stop, onBack, onDone }} />;
+    return <Scanner deliveryRoute={deliveryRoute} stop={stop} onBack={onBack} onDone={onDone} />;
   }
   return (
     <Screen title={stop.store.name} onBack={onBack}>

@@ -20,7 +20,14 @@ export function TypeCodeDialog({ lines, onCode, onClose }) {
   const inputMode = lines.every(({ sku }) => /^\d+$/.test(sku)) ? 'numeric' : 'text';
   return (
     <Dialog title="Type a code" onDismiss={onClose}>
-      <FormField form={form} name="code" label="Code" autoFocus {...VERBATIM} {...{ inputMode }} />
+      <FormField
+        form={form}
+        name="code"
+        label="Code"
+        autoFocus
+        {...VERBATIM}
+        inputMode={inputMode}
+      />
       <Button main mode="filled" busy={form.saving} onPress={form.submit}>
         Check code
       </Button>

@@ -68,7 +68,7 @@ export function DoorBar({ route, stop }) {
   }));
 
   return (
-    <ActionBar {...{ primary, secondary }}>
+    <ActionBar primary={primary} secondary={secondary}>
       <ErrorBanner message={atDoor.error ?? directions.error} />
       {small.length > 0 && (
         <Row wrap gap={12}>

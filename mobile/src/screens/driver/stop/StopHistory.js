@@ -38,7 +38,7 @@ function Picture({ mediaKey, label }) {
   const source = useImageSource(mediaKey);
   return (
     source && (
-      <Image {...{ source }} aria-label={label} resizeMode="contain" style={styles.picture} />
+      <Image source={source} aria-label={label} resizeMode="contain" style={styles.picture} />
     )
   );
 }

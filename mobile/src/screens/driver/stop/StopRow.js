@@ -49,7 +49,7 @@ export const StopRow = memo(function StopRow({ stop, utcOffsets, isNext, isLast,
   return (
     <Row top gap={10} testID="stop">
       {!isLast && <View style={[styles.connector, !isAhead && styles.driven]} />}
-      <Marker {...{ stop, isNext }} />
+      <Marker stop={stop} isNext={isNext} />
       <Card onPress={() => onOpen(stop)} style={styles.card}>
         <Row spread top>
           <Text variant="large" bold tone={isAhead ? 'text' : 'muted'}>

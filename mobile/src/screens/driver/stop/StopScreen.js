@@ -73,8 +73,8 @@ export const StopScreen = withStop(function StopDetail({ deliveryRoute, stop, ro
       <OfficeDecision stop={stop} />
       <StoreNotes store={stop.store} />
       <WhereAndWhen route={deliveryRoute} stopId={stop.id} />
-      <OtherOrders {...{ stop, stops }} />
-      <Reports {...{ stop, utcOffsets }} />
+      <OtherOrders stop={stop} stops={stops} />
+      <Reports stop={stop} utcOffsets={utcOffsets} />
       {stop.pod && <ProofSummary pod={stop.pod} utcOffsets={utcOffsets} />}
       {stop.fragile && isStopOpen(stop) && (
         <Banner tone="fragile" icon={FRAGILE_ICON} title="Fragile: handle with care" />

@@ -46,7 +46,7 @@ export function RouteOverview({ route: savedRoute, children }) {
       title={dayWord(route, now)}
       subtitle={`${formatDate(route.date)} · ${route.vehicle.plate} · from ${route.startTime}`}
       actions={<ReportProblemButton routeId={route.id} />}
-      footer={stops.length > 0 && <RouteBar {...{ route, next }} />}
+      footer={stops.length > 0 && <RouteBar route={route} next={next} />}
     >
       <LongList
         // Back at the top whenever there is a new stop to lead with.
@@ -80,7 +80,8 @@ export function RouteOverview({ route: savedRoute, children }) {
         }
         renderItem={({ item: stop, index }) => (
           <StopRow
-            {...{ stop, utcOffsets }}
+            stop={stop}
+            utcOffsets={utcOffsets}
             isNext={stop === next}
             isLast={index === listed.length - 1}
             onOpen={open}
