@@ -3,7 +3,7 @@ import react from 'eslint-plugin-react';
 import reactHooks from 'eslint-plugin-react-hooks';
 import globals from 'globals';
 
-const TESTS = ['**/test/**', 'e2e/**', 'bench/**'];
+const TESTS = ['**/test/**', 'testkit/**', 'e2e/**', 'bench/**'];
 const REACT = ['react', 'react-dom', 'react-native*', '@react-*/**', 'expo*'];
 const UI = ['**/screens/**', '**/components/**', '**/navigation/**'];
 
@@ -33,7 +33,7 @@ export default [
   },
   { ignores: ['domain/**', 'mobile/src/**'], languageOptions: { globals: globals.node } },
   { files: TESTS, languageOptions: { globals: { ...globals.node, ...globals.browser } } },
-  { files: ['mobile/test/**'], languageOptions: { globals: globals.jest } },
+  { files: ['mobile/test/**', 'testkit/phone/**'], languageOptions: { globals: globals.jest } },
   {
     files: ['mobile/**/*.js'],
     plugins: { react, 'react-hooks': reactHooks },

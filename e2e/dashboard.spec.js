@@ -1,4 +1,4 @@
-import { perform, report, routeEvent } from '../server/test/dispatch/bakery.js';
+import { perform, report, routeEvent } from '../testkit/dispatch.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import {
   expectAccessible,

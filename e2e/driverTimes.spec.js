@@ -1,6 +1,6 @@
 import { addDays, clockTime, formatDate } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
-import { perform, report } from '../server/test/dispatch/bakery.js';
+import { perform, report } from '../testkit/dispatch.js';
 import { button, DESKTOP, shown, signIn, waitForOfflineStart } from './support/browser.js';
 import { installCamera } from './support/camera.js';
 import * as driver from './support/driver.js';

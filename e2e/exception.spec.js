@@ -1,5 +1,5 @@
 import { addDays, formatDate } from '#domain/time/clock';
-import { perform, proof, report, routeEvent, send } from '../server/test/dispatch/bakery.js';
+import { perform, proof, report, routeEvent, send } from '../testkit/dispatch.js';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import {
   choose,

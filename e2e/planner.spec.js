@@ -1,5 +1,5 @@
 import { addDays, formatDate } from '#domain/time/clock';
-import { enterBakery } from '../server/test/dispatch/bakery.js';
+import { enterBakery } from '../testkit/dispatch.js';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import { choose, expectAccessible, group, pin, tomorrowsBakery } from './support/dispatch.js';
 import { atDawn } from './support/driver.js';

@@ -1,4 +1,4 @@
-import { perform, proof, routeEvent } from '../server/test/dispatch/bakery.js';
+import { perform, proof, routeEvent } from '../testkit/dispatch.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import {
   choose,

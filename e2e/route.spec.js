@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { formatInstant } from '#domain/time/clock';
-import { perform, proof, routeEvent } from '../server/test/dispatch/bakery.js';
+import { perform, proof, routeEvent } from '../testkit/dispatch.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import {
   choose,

@@ -1,8 +1,8 @@
 import { cpSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { WEB_DIR } from '../scripts/support/webApp.js';
-import { temporaryFolder } from '../server/test/support/folders.js';
-import { startStandIn } from '../server/test/support/standIn.js';
+import { temporaryFolder } from '../testkit/server/folders.js';
+import { startStandIn } from '../testkit/server/standIn.js';
 import { button, DESKTOP, waitForOfflineStart } from './support/browser.js';
 import { expect, test as base } from './support/fixtures.js';
 import { heading } from './support/office.js';

@@ -18,7 +18,7 @@ const nodeTests = (files, options) =>
   capture('node', ['--test', '--test-reporter=spec', '--test-concurrency=2', ...files], options);
 
 async function onPostgres(options) {
-  const { startPrivatePostgres } = await import('../server/test/support/postgres.js');
+  const { startPrivatePostgres } = await import('../testkit/server/postgres.js');
   const postgres = await startPrivatePostgres();
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
   const env = { TEST_DATABASE_URL: postgres.url };

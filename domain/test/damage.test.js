@@ -8,7 +8,14 @@ import {
   withDamagePhoto,
   withFragileIntact,
 } from '../goods/proofs.js';
-import { CAKE, damageReport, happened, proofOf, ROLLS, stopAfter } from './proofInHand.js';
+import {
+  CAKE,
+  damageReport,
+  happened,
+  proofOf,
+  ROLLS,
+  stopAfter,
+} from '../../testkit/route/proofInHand.js';
 
 const damaged = (...lineIds) => ({
   amounts: Object.fromEntries(lineIds.map((id) => [id, { damagedQty: '1' }])),

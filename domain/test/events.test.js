@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { refusalOf } from '../route/refusals.js';
 import { eventSchema, positionSchema } from '../schemas/events.js';
 import { describeProblems } from '../schemas/fields.js';
-import { at, eventAt, sampleRoute } from './sampleRoute.js';
+import { at, eventAt, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const PHOTO = '11111111-1111-4111-8111-111111111111';
 const route = sampleRoute([{ km: 10 }, { km: 20, keyDrop: true }]);

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { foldEvent, foldEvents } from '../route/fold.js';
 import { orderStatusOf } from '../route/states.js';
-import { at, eventAt, sampleRoute } from './sampleRoute.js';
+import { at, eventAt, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const onFirstStop = (type, fields) => eventAt('04:10', type, { stopId: 'stop-1', ...fields });
 const scan = (line, quantity, more) =>

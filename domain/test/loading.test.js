@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { loadingOrder, productTotals, shortagesOf, withShortage } from '../goods/loading.js';
-import { sampleRoute } from './sampleRoute.js';
+import { sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const { stops } = sampleRoute();
 const [first, second, third] = stops;

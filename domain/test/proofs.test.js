@@ -32,8 +32,8 @@ import {
   scan,
   shortsOf,
   stopAfter,
-} from './proofInHand.js';
-import { SAMPLE_LINES } from './sampleRoute.js';
+} from '../../testkit/route/proofInHand.js';
+import { SAMPLE_LINES } from '../../testkit/route/sampleRoute.js';
 
 test('a line that nobody checked is not short', () => {
   assert.deepEqual(proofOf(stopAfter()).differences, []);

@@ -4,8 +4,8 @@ import fc from 'fast-check';
 import { readLabel } from '../goods/printedCodes.js';
 import { countProblem, scanLabel, startLineAgain } from '../goods/scanning.js';
 import { codeTypedOn, lastScans, stopsWithCode } from '../goods/scanProgress.js';
-import { atTheDoor } from './atTheDoor.js';
-import { SAMPLE_LINES, sampleRoute } from './sampleRoute.js';
+import { atTheDoor } from '../../testkit/route/atTheDoor.js';
+import { SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const [ROLLS, CAKE, DOUGH] = SAMPLE_LINES.map(({ sku }) => sku);
 const gs1 = (sku, fields) => `010${sku}${fields}`;

@@ -4,7 +4,7 @@ import { clockTime, toMillis } from '../time/clock.js';
 import { foldEvents } from '../route/fold.js';
 import { punctualityOf, windowCountdown, withLiveEtas } from '../route/schedule.js';
 import { DEFAULT_TRAVEL_SETTINGS, travelAt } from '../route/travel.js';
-import { at, eventAt, sampleRoute } from './sampleRoute.js';
+import { at, eventAt, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const etas = (route) => route.stops.map((stop) => clockTime(stop.etaAt, route.utcOffsets));
 const live = (time, ...events) =>

@@ -4,7 +4,7 @@ import { once } from 'node:events';
 import { Builder } from 'selenium-webdriver';
 import { waitForServer } from 'selenium-webdriver/http/util.js';
 import { findFreePort } from 'selenium-webdriver/net/portprober.js';
-import { temporaryFolder } from '../../server/test/support/folders.js';
+import { temporaryFolder } from '../../testkit/server/folders.js';
 import { FONT_SETTINGS } from '../support/fonts.js';
 
 const PATIENCE_MS = 60_000;

@@ -3,7 +3,7 @@ import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { DateTime } from 'luxon';
-import { temporaryFolder } from '../../server/test/support/folders.js';
+import { temporaryFolder } from '../../testkit/server/folders.js';
 import { barcodeSheet } from '../demo/barcodeSheet.js';
 import { deliveryDateFor, nightUnderWay, readNight } from '../demo/demoNight.js';
 import { generateNight } from '../night/generate.js';

@@ -1,9 +1,15 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
-import { deliver, report, scan } from './support/driving.js';
-import { createPhone } from './support/phone.js';
-import { callsTo, shownStop, statusOf, until, bakeryForTests } from './support/shift.js';
+import { deliver, report, scan } from '../../../testkit/phone/driving.js';
+import { createPhone } from '../../../testkit/phone/phone.js';
+import {
+  callsTo,
+  shownStop,
+  statusOf,
+  until,
+  bakeryForTests,
+} from '../../../testkit/phone/shift.js';
 
 const { office, sendVan, beginShift } = await bakeryForTests();
 

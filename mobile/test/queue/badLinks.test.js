@@ -1,9 +1,21 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { mediaKeysOf } from '@bakery/domain/route/fold';
-import { deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';
-import { answerWith, dropCall } from './support/phone.js';
-import { callsTo, shownStop, statusOf, until, bakeryForTests } from './support/shift.js';
+import {
+  deliver,
+  fixesUntilNow,
+  report,
+  scan,
+  startRoute,
+} from '../../../testkit/phone/driving.js';
+import { answerWith, dropCall } from '../../../testkit/phone/phone.js';
+import {
+  callsTo,
+  shownStop,
+  statusOf,
+  until,
+  bakeryForTests,
+} from '../../../testkit/phone/shift.js';
 
 const { office, faults, beginShift } = await bakeryForTests({ stores: 5 });
 

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { changesSince, noticeOf } from '../../src/queue/routeChanges.js';
-import { deliver, report, scan } from './support/driving.js';
-import { answerWith } from './support/phone.js';
-import { shownStop, bakeryForTests } from './support/shift.js';
+import { deliver, report, scan } from '../../../testkit/phone/driving.js';
+import { answerWith } from '../../../testkit/phone/phone.js';
+import { shownStop, bakeryForTests } from '../../../testkit/phone/shift.js';
 
 const { office, beginShift, addSpareDriver } = await bakeryForTests();
 

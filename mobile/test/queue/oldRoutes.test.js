@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '@bakery/domain/clock';
-import { scan } from './support/driving.js';
-import { bakeryForTests, shownStop } from './support/shift.js';
+import { scan } from '../../../testkit/phone/driving.js';
+import { bakeryForTests, shownStop } from '../../../testkit/phone/shift.js';
 
 const { office, beginShift } = await bakeryForTests();
 

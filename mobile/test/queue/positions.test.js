@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { toMillis } from '@bakery/domain/time/clock';
-import { deliver, fixesUntilNow, startRoute } from './support/driving.js';
-import { bakeryForTests } from './support/shift.js';
+import { deliver, fixesUntilNow, startRoute } from '../../../testkit/phone/driving.js';
+import { bakeryForTests } from '../../../testkit/phone/shift.js';
 
 const { office, beginShift } = await bakeryForTests({ stores: 2 });
 

@@ -4,8 +4,14 @@ import { test } from 'node:test';
 import { DAY } from '@bakery/domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { moveQueue } from '../../src/queue/restores.js';
-import { deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';
-import { bakeryForTests, callsTo } from './support/shift.js';
+import {
+  deliver,
+  fixesUntilNow,
+  report,
+  scan,
+  startRoute,
+} from '../../../testkit/phone/driving.js';
+import { bakeryForTests, callsTo } from '../../../testkit/phone/shift.js';
 
 const { office, beginShift, backUp, restoreBackup } = await bakeryForTests();
 

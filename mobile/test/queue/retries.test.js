@@ -2,9 +2,9 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { AxiosError } from 'axios';
 import { backOffMs } from '../../src/queue/lane.js';
-import { deliver, scan } from './support/driving.js';
-import { answerWith, dropCall } from './support/phone.js';
-import { callsTo, statusOf, until, bakeryForTests } from './support/shift.js';
+import { deliver, scan } from '../../../testkit/phone/driving.js';
+import { answerWith, dropCall } from '../../../testkit/phone/phone.js';
+import { callsTo, statusOf, until, bakeryForTests } from '../../../testkit/phone/shift.js';
 
 const { beginShift } = await bakeryForTests();
 

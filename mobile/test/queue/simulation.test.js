@@ -3,7 +3,7 @@ import { cp, readFile, symlink, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
 import { fileURLToPath, pathToFileURL } from 'node:url';
-import { temporaryFolder } from '../../../server/test/support/folders.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { killServerMidUpload } from './simulation/serverKills.js';
 import { simulate } from './simulation/simulate.js';
 

@@ -2,9 +2,16 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY } from '@bakery/domain/time/clock';
 import { NOT_SAVED } from '../../src/queue/index.js';
-import { act, deliver, fixesUntilNow, report, scan, startRoute } from './support/driving.js';
-import { callsTo, shownStop, statusOf, bakeryForTests } from './support/shift.js';
-import { createStorage } from './support/storage.js';
+import {
+  act,
+  deliver,
+  fixesUntilNow,
+  report,
+  scan,
+  startRoute,
+} from '../../../testkit/phone/driving.js';
+import { callsTo, shownStop, statusOf, bakeryForTests } from '../../../testkit/phone/shift.js';
+import { createStorage } from '../../../testkit/phone/storage.js';
 
 const { office, beginShift, addSpareDriver } = await bakeryForTests({ stores: 25 });
 const MB = 1024 * 1024;

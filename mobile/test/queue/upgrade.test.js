@@ -2,9 +2,9 @@ import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import { noticeOf } from '../../src/queue/routeChanges.js';
-import { answerWith, createPhone } from './support/phone.js';
-import { callsTo } from './support/shift.js';
-import { createStorage } from './support/storage.js';
+import { answerWith, createPhone } from '../../../testkit/phone/phone.js';
+import { callsTo } from '../../../testkit/phone/shift.js';
+import { createStorage } from '../../../testkit/phone/storage.js';
 
 const fixture = JSON.parse(readFileSync(new URL('fixtures/format-1.json', import.meta.url)));
 

@@ -11,7 +11,7 @@ import {
   refused,
   standInForFile,
   statusOf,
-} from '../support/bakery.js';
+} from '../../../testkit/bakery.js';
 
 const server = await standInForFile();
 

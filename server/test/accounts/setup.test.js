@@ -3,7 +3,13 @@ import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { firstRunCode } from '../../services/accounts/setup.js';
-import { openBakery, ORGANIZATION, refused, standInFor, statusOf } from '../support/bakery.js';
+import {
+  openBakery,
+  ORGANIZATION,
+  refused,
+  standInFor,
+  statusOf,
+} from '../../../testkit/bakery.js';
 
 const setUp = (server, code, email, organization = ORGANIZATION) =>
   apiClient(server.url).post('/setup', {

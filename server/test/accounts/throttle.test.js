@@ -10,8 +10,8 @@ import {
   refused,
   standInFor,
   statusOf,
-} from '../support/bakery.js';
-import { times } from '../support/times.js';
+} from '../../../testkit/bakery.js';
+import { times } from '../../../testkit/times.js';
 
 /** The status of a sign-in, optionally claiming to be forwarded for another address. */
 async function signInStatus(url, { email, password }, forwardedFor) {

@@ -4,7 +4,13 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
-import { holdClock, openBakery, refused, standInForFile, statusOf } from '../support/bakery.js';
+import {
+  holdClock,
+  openBakery,
+  refused,
+  standInForFile,
+  statusOf,
+} from '../../../testkit/bakery.js';
 
 const server = await standInForFile();
 

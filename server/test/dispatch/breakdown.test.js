@@ -1,6 +1,13 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { dispatchServer, perform, proof, report, send, verdicts } from './bakery.js';
+import {
+  dispatchServer,
+  perform,
+  proof,
+  report,
+  send,
+  verdicts,
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -13,7 +13,7 @@ import {
   routeEvent,
   statusesOf,
   stopEvent,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -13,7 +13,7 @@ import {
   statusesOf,
   stopEvent,
   verdicts,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -12,7 +12,7 @@ import {
   refused,
   report,
   statusesOf,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -1,7 +1,14 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
-import { dispatchServer, perform, proof, report, send, statusesOf } from './bakery.js';
+import {
+  dispatchServer,
+  perform,
+  proof,
+  report,
+  send,
+  statusesOf,
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

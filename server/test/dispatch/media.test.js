@@ -5,7 +5,14 @@ import { test } from 'node:test';
 import { crc32 } from 'node:zlib';
 import sharp from 'sharp';
 import { LIMITS } from '#domain/limits';
-import { dispatchServer, fetchAs, image, perform, proof, refused } from './bakery.js';
+import {
+  dispatchServer,
+  fetchAs,
+  image,
+  perform,
+  proof,
+  refused,
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

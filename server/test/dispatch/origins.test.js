@@ -2,7 +2,14 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { extractText } from 'unpdf';
-import { dispatchServer, perform, proof, report, send, stopEvent } from './bakery.js';
+import {
+  dispatchServer,
+  perform,
+  proof,
+  report,
+  send,
+  stopEvent,
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -17,7 +17,7 @@ import {
   refused,
   routeEvent,
   statusesOf,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

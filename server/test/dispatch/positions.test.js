@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MINUTE, toIso } from '#domain/time/clock';
-import { dispatchServer, perform, proof, refused, routeEvent } from './bakery.js';
+import { dispatchServer, perform, proof, refused, routeEvent } from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -12,7 +12,7 @@ import {
   report,
   send,
   verdicts,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

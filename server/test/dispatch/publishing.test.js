@@ -9,7 +9,7 @@ import {
   perform,
   proof,
   refused,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -3,7 +3,15 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { markRestored } from '../../services/restores.js';
-import { dispatchServer, image, proof, refused, report, send, verdicts } from './bakery.js';
+import {
+  dispatchServer,
+  image,
+  proof,
+  refused,
+  report,
+  send,
+  verdicts,
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 const visitor = apiClient(server.url);

@@ -11,7 +11,7 @@ import {
   routeEvent,
   stopEvent,
   verdicts,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -11,7 +11,7 @@ import {
   proof,
   report,
   routeEvent,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
-import { freshDatabase } from '../support/postgres.js';
-import { startServerProcess } from '../support/serverProcess.js';
+import { freshDatabase } from '../../../testkit/server/postgres.js';
+import { startServerProcess } from '../../../testkit/server/serverProcess.js';
 import {
   enterBakery,
   fetchAs,
@@ -12,7 +12,7 @@ import {
   report,
   stopEvent,
   verdicts,
-} from './bakery.js';
+} from '../../../testkit/dispatch.js';
 
 describe('two processes on one database and data folder', () => {
   let database, first, second;

@@ -3,8 +3,8 @@ import { before, describe, test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { createApp } from '../../app.js';
-import { openBakery, standInForFile } from '../support/bakery.js';
-import { enterWorld } from '../support/world.js';
+import { openBakery, standInForFile } from '../../../testkit/bakery.js';
+import { enterWorld } from '../../../testkit/world.js';
 import { call, ENDPOINTS, PUBLIC } from './endpoints.js';
 
 const server = await standInForFile();

@@ -2,9 +2,9 @@
 import { randomUUID } from 'node:crypto';
 import { addDays } from '#domain/time/clock';
 import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
-import { DEPOT, proof, report, routeEvent, stopEvent } from '../dispatch/bakery.js';
-import { ORGANIZATION, productBody, storeBody, vehicleBody } from '../support/bakery.js';
-import { positionOn } from '../support/world.js';
+import { DEPOT, proof, report, routeEvent, stopEvent } from '../../../testkit/dispatch.js';
+import { ORGANIZATION, productBody, storeBody, vehicleBody } from '../../../testkit/bakery.js';
+import { positionOn } from '../../../testkit/world.js';
 
 const ALL = ['admin', 'dispatcher', 'driver'];
 const OFFICE = ['admin', 'dispatcher'];

@@ -5,12 +5,12 @@ import { readFile, writeFile } from 'node:fs/promises';
 import { request } from 'node:https';
 import path from 'node:path';
 import { test } from 'node:test';
-import { openBakery } from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { temporaryFolder } from '../support/folders.js';
-import { freePort } from '../support/ports.js';
-import { times } from '../support/times.js';
-import { until } from '../support/until.js';
+import { openBakery } from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { freePort } from '../../../testkit/server/ports.js';
+import { times } from '../../../testkit/times.js';
+import { until } from '../../../testkit/until.js';
 
 // The manual's site block, kept on loopback with a certificate that only this test trusts.
 const caddyfile = (port, upstream) => `{

@@ -6,7 +6,7 @@ import { test } from 'node:test';
 import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { createLogger } from '../../config/context.js';
-import { image, proof, verdicts } from '../dispatch/bakery.js';
+import { image, proof, verdicts } from '../../../testkit/dispatch.js';
 import {
   holdClock,
   openBakery,
@@ -14,10 +14,10 @@ import {
   standInFor,
   statusOf,
   storeBody,
-} from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { times } from '../support/times.js';
-import { enterWorld, positionOn } from '../support/world.js';
+} from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { times } from '../../../testkit/times.js';
+import { enterWorld, positionOn } from '../../../testkit/world.js';
 
 /** Makes the system refuse the process's writes to any file past its first `bytes`. */
 const limitFiles = ({ pid }, bytes) =>

@@ -6,11 +6,11 @@ import { after, test } from 'node:test';
 import { gzipSync } from 'node:zlib';
 import sharp from 'sharp';
 import { LIMITS } from '#domain/limits';
-import { DEPOT, proof, routeEvent } from '../dispatch/bakery.js';
-import { productBody, refused } from '../support/bakery.js';
-import { startServerProcess } from '../support/serverProcess.js';
-import { times } from '../support/times.js';
-import { enterWorld, positionOn } from '../support/world.js';
+import { DEPOT, proof, routeEvent } from '../../../testkit/dispatch.js';
+import { productBody, refused } from '../../../testkit/bakery.js';
+import { startServerProcess } from '../../../testkit/server/serverProcess.js';
+import { times } from '../../../testkit/times.js';
+import { enterWorld, positionOn } from '../../../testkit/world.js';
 
 const HEAP_MB = 128;
 const CPU_SECONDS = 40;

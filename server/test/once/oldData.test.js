@@ -7,10 +7,10 @@ import { fileURLToPath } from 'node:url';
 import Database from 'better-sqlite3';
 import sharp from 'sharp';
 import { apiClient } from '../../../scripts/night/client.js';
-import { statusesOf } from '../dispatch/bakery.js';
+import { statusesOf } from '../../../testkit/dispatch.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';
-import { standInFor } from '../support/bakery.js';
-import { temporaryFolder } from '../support/folders.js';
+import { standInFor } from '../../../testkit/bakery.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
 
 const FIXTURES = fileURLToPath(new URL('../fixtures', import.meta.url));
 const releases = (await readdir(FIXTURES)).filter((name) => /^\d/.test(name));

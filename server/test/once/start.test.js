@@ -8,11 +8,11 @@ import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { phoneAdvice } from '../../commands/links.js';
-import { openBakery, statusOf, storeBody } from '../support/bakery.js';
-import { newInstallation, runCli } from '../support/command.js';
-import { temporaryFolder } from '../support/folders.js';
-import { freePort } from '../support/ports.js';
-import { until } from '../support/until.js';
+import { openBakery, statusOf, storeBody } from '../../../testkit/bakery.js';
+import { newInstallation, runCli } from '../../../testkit/server/command.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { freePort } from '../../../testkit/server/ports.js';
+import { until } from '../../../testkit/until.js';
 
 function assertOneLine({ exitCode, stdout, stderr }, pattern) {
   assert.deepEqual([exitCode, stdout, stderr.trim().split('\n').length], [1, '', 1], stderr);

@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { mkdir, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
-import { standInFor, standInForFile } from '../support/bakery.js';
-import { temporaryFolder } from '../support/folders.js';
+import { standInFor, standInForFile } from '../../../testkit/bakery.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
 
 const PAGE = '<!doctype html><title>App</title>';
 const BUNDLE = 'index-0123456789abcdef0123456789abcdef.js';

@@ -3,11 +3,11 @@ import { readdir, rm, truncate, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
-import { enterBakery } from '../dispatch/bakery.js';
-import { openBakery } from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { temporaryFolder } from '../support/folders.js';
-import { deliver } from '../support/world.js';
+import { enterBakery } from '../../../testkit/dispatch.js';
+import { openBakery } from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { deliver } from '../../../testkit/world.js';
 
 async function succeed(command) {
   const { exitCode, stderr } = await command;

@@ -10,10 +10,10 @@ import { afterCommit, inTransaction } from '../../db/transactions.js';
 import { migrate } from '../../db/migrate.js';
 import { insertRows, rowCodec, selectByIds } from '../../db/rows.js';
 import { readSettings } from '../../config/settings.js';
-import { temporaryFolder } from '../support/folders.js';
-import { freshDatabase } from '../support/postgres.js';
-import { times } from '../support/times.js';
-import { until } from '../support/until.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { freshDatabase } from '../../../testkit/server/postgres.js';
+import { times } from '../../../testkit/times.js';
+import { until } from '../../../testkit/until.js';
 
 async function emptyDatabase(t) {
   const { url, drop } = await freshDatabase();

@@ -5,13 +5,13 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { backUpIfDue } from '../../services/backups.js';
-import { enterBakery } from '../dispatch/bakery.js';
-import { holdClock, openBakery, standInFor } from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { temporaryFolder } from '../support/folders.js';
-import { times } from '../support/times.js';
-import { until } from '../support/until.js';
-import { deliver } from '../support/world.js';
+import { enterBakery } from '../../../testkit/dispatch.js';
+import { holdClock, openBakery, standInFor } from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { times } from '../../../testkit/times.js';
+import { until } from '../../../testkit/until.js';
+import { deliver } from '../../../testkit/world.js';
 
 const nightsIn = async (folder) =>
   (await readdir(folder)).filter((name) => name.startsWith('nightly-')).sort();

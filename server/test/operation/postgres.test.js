@@ -9,11 +9,11 @@ import { createLogger } from '../../config/context.js';
 import { withDatabase } from '../../db/connection.js';
 import { inTransaction } from '../../db/transactions.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';
-import { openBakery, refused, standInFor, statusOf } from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { temporaryFolder } from '../support/folders.js';
-import { freshDatabase } from '../support/postgres.js';
-import { enterWorld } from '../support/world.js';
+import { openBakery, refused, standInFor, statusOf } from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { temporaryFolder } from '../../../testkit/server/folders.js';
+import { freshDatabase } from '../../../testkit/server/postgres.js';
+import { enterWorld } from '../../../testkit/world.js';
 
 const options = { skip: !process.env.TEST_DATABASE_URL && 'needs PostgreSQL' };
 const logger = createLogger({ write() {} });

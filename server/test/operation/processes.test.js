@@ -3,10 +3,10 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
-import { linesOf, openBakery, statusOf, storeBody } from '../support/bakery.js';
-import { newInstallation } from '../support/command.js';
-import { send } from '../support/send.js';
-import { times } from '../support/times.js';
+import { linesOf, openBakery, statusOf, storeBody } from '../../../testkit/bakery.js';
+import { newInstallation } from '../../../testkit/server/command.js';
+import { send } from '../../../testkit/requests.js';
+import { times } from '../../../testkit/times.js';
 
 const options = { skip: !process.env.TEST_DATABASE_URL && 'needs PostgreSQL' };
 

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
-import { DEGREES_PER_KM } from '#domain/test/sampleRoute';
+import { DEGREES_PER_KM } from '../../../testkit/route/sampleRoute.js';
 import { plan } from '../../planner/plan.js';
 import { checkPlan } from './checker.js';
 import { DEPOT, minutesAfterStart, START_AT } from './jobs.js';

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { dispatchServer, perform, proof } from '../dispatch/bakery.js';
+import { dispatchServer, perform, proof } from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

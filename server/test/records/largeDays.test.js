@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { LIMITS } from '#domain/limits';
 import { ORDERS } from '../../services/orders/rows.js';
 import { insertOrders } from '../../services/orders/write.js';
-import { dispatchServer, refused } from '../dispatch/bakery.js';
+import { dispatchServer, refused } from '../../../testkit/dispatch.js';
 
 const server = await dispatchServer();
 

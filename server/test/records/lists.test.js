@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { openBakery, refused, standInForFile } from '../support/bakery.js';
+import { openBakery, refused, standInForFile } from '../../../testkit/bakery.js';
 
 const server = await standInForFile();
 

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addUser } from '../../../scripts/night/enter.js';
-import { linesOf, openBakery, refused, standInForFile, statusOf } from '../support/bakery.js';
-import { times } from '../support/times.js';
+import { linesOf, openBakery, refused, standInForFile, statusOf } from '../../../testkit/bakery.js';
+import { times } from '../../../testkit/times.js';
 
 const server = await standInForFile();
 

@@ -3,9 +3,9 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { DAY } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
-import * as bakery from '../support/bakery.js';
-import { send } from '../support/send.js';
-import { times } from '../support/times.js';
+import * as bakery from '../../../testkit/bakery.js';
+import { send } from '../../../testkit/requests.js';
+import { times } from '../../../testkit/times.js';
 
 const { holdClock, linesOf, openBakery, refused, storeBody } = bakery;
 const server = await bakery.standInForFile();

@@ -3,8 +3,8 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { extendStandingOrders } from '../../services/orders/standingDays.js';
-import { holdClock, linesOf, openBakery, standInFor } from '../support/bakery.js';
-import { times } from '../support/times.js';
+import { holdClock, linesOf, openBakery, standInFor } from '../../../testkit/bakery.js';
+import { times } from '../../../testkit/times.js';
 
 const EVERY_DAY = [1, 2, 3, 4, 5, 6, 7];
 // A minute to midnight in Berlin, on Monday the 1st.

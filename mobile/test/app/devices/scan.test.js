@@ -1,5 +1,5 @@
 // The Scan screen over the real expo-camera component, fed with the events that each phone sends.
-import { sampleRoute, SAMPLE_LINES } from '@bakery/domain/test/sampleRoute';
+import { sampleRoute, SAMPLE_LINES } from '../../../../testkit/route/sampleRoute.js';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AppState, Linking, Platform, Text } from 'react-native';

@@ -1,4 +1,4 @@
-import { SAMPLE_LINES, sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { SAMPLE_LINES, sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { ScrollView, StyleSheet } from 'react-native';
 import {

@@ -1,10 +1,10 @@
 // The driver's whole app on the real queue and the phone's navigators, with stand-ins for the devices.
 import { toMillis } from '@bakery/domain/time/clock';
-import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { at, sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
-import { driverOnPhone, SIGNATURE } from '../queue/driverOnPhone';
+import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
 import { ConfirmHost } from '../../../src/components/confirm';
 import { useSession } from '../../../src/context/session';
 import { THEMES } from '../../../src/context/theme';
@@ -16,7 +16,7 @@ jest.mock('../../../src/context/driverRuntime', () => ({
 jest.mock('../../../src/services/feedback', () => ({ signal: jest.fn() }));
 jest.mock('../../../src/services/photoFiles', () => ({ shrinkPhoto: jest.fn(async (uri) => uri) }));
 jest.mock('../../../src/services/photos', () => ({
-  takePhoto: async () => require('../queue/driverOnPhone').SIGNATURE,
+  takePhoto: async () => require('../../../../testkit/phone/driverOnPhone').SIGNATURE,
   recoverPhoto: async () => null,
 }));
 jest.mock('../../../src/components/signature/InkCanvas', () => {

@@ -1,5 +1,5 @@
 import { toMillis } from '@bakery/domain/time/clock';
-import { sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { dayLabel, leadingRoute } from '../../../src/screens/driver/today/routeDays';
 
 const { utcOffsets } = sampleRoute();

@@ -1,6 +1,6 @@
 import { routeStartAt, utcOffsetsAround, windowOn } from '@bakery/domain/time/calendar';
 import { MINUTE } from '@bakery/domain/time/clock';
-import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { at, sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { act, screen, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { choose, letTimePass, openDriverApp, press } from './driverApp';

@@ -3,7 +3,7 @@ import 'react-native-gesture-handler/jestSetup';
 import { foldEvents } from '@bakery/domain/route/fold';
 import { loadOfStops } from '@bakery/domain/goods/loads';
 import { countStopsByStatus } from '@bakery/domain/route/states';
-import { at, sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { at, sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
 import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';

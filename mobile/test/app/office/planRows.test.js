@@ -1,4 +1,4 @@
-import { sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { dropTarget, planRows } from '../../../src/screens/dispatcher/planner/rows';
 
 const first = sampleRoute([{ km: 10 }, { km: 20 }, { km: 30 }]);

@@ -1,7 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import NetInfo from '@react-native-community/netinfo';
 import { File, Paths } from 'expo-file-system';
-import { driverOnPhone, SIGNATURE } from './driverOnPhone';
+import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
 import { useSession } from '../../../src/context/session';
 import { NOT_SAVED } from '../../../src/queue';
 import { onReconnect } from '../../../src/services/connectivity';

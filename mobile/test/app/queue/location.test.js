@@ -2,7 +2,7 @@ import { act, renderHook, waitFor } from '@testing-library/react-native';
 import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import { AppState, PermissionsAndroid, Platform } from 'react-native';
-import { driverOnPhone } from './driverOnPhone';
+import { driverOnPhone } from '../../../../testkit/phone/driverOnPhone';
 import { useSession } from '../../../src/context/session';
 import {
   useIsLocationOff,

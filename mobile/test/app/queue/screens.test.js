@@ -1,5 +1,5 @@
 import { act, fireEvent, renderHook, screen, waitFor } from '@testing-library/react-native';
-import { driverOnPhone, SIGNATURE } from './driverOnPhone';
+import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
 import { useDriverRuntime } from '../../../src/context/driverRuntime';
 import { useDraft, useImageSource, useIsPending, useStop } from '../../../src/context/queue';
 import { useSession } from '../../../src/context/session';

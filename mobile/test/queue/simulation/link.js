@@ -1,4 +1,4 @@
-import { answerWith, dropCall } from '../support/phone.js';
+import { answerWith, dropCall } from '../../../../testkit/phone/phone.js';
 
 const ourError = (status) => (config) => answerWith(config, status, { message: 'No' });
 

@@ -1,7 +1,7 @@
 // One simulated night: a driver's real queue, in one or two tabs, against the real server.
 import assert from 'node:assert/strict';
 import { NOT_SAVED } from '../../../src/queue/index.js';
-import { createPhone } from '../support/phone.js';
+import { createPhone } from '../../../../testkit/phone/phone.js';
 import {
   assertEachOnce,
   assertImagesArrived,

@@ -2,10 +2,10 @@
 import assert from 'node:assert/strict';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { randomInt, randomLcg } from 'd3-random';
-import { startServerProcess } from '../../../../server/test/support/serverProcess.js';
-import { openBakery } from '../support/bakery.js';
-import { deliver, scan } from '../support/driving.js';
-import { createPhone } from '../support/phone.js';
+import { startServerProcess } from '../../../../testkit/server/serverProcess.js';
+import { openBakery } from '../../../../testkit/fleet.js';
+import { deliver, scan } from '../../../../testkit/phone/driving.js';
+import { createPhone } from '../../../../testkit/phone/phone.js';
 import { assertEachOnce, assertImagesArrived } from './checks.js';
 
 const STOPS = 3;

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { startStandIn } from '../../../../server/test/support/standIn.js';
-import { openBakery } from '../support/bakery.js';
+import { startStandIn } from '../../../../testkit/server/standIn.js';
+import { openBakery } from '../../../../testkit/fleet.js';
 import { runNight } from './night.js';
 import { anyNight } from './steps.js';
 

@@ -2,7 +2,7 @@
 // it `takes`, and `run(night, values)`.
 import fc from 'fast-check';
 import { isStopOpen } from '@bakery/domain/route/states';
-import { act, deliver, report, scan } from '../support/driving.js';
+import { act, deliver, report, scan } from '../../../../testkit/phone/driving.js';
 import { LINK_FAULTS } from './link.js';
 
 const any = fc.nat(11);

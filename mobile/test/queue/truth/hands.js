@@ -3,7 +3,7 @@ import { readLabel } from '@bakery/domain/goods/printedCodes';
 import { shortagesOf, withShortage } from '@bakery/domain/goods/loading';
 import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';
 import { scanLabel, tickTheRest } from '@bakery/domain/goods/scanning';
-import { act, report } from '../support/driving.js';
+import { act, report } from '../../../../testkit/phone/driving.js';
 
 export function handsOn(app, routeId, driverName) {
   let loading = {};

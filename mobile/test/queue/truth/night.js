@@ -1,6 +1,6 @@
 // One simulated night: two drivers' real queues and the real server, beside a ledger of the truth.
 import { addUser, enterNight } from '../../../../scripts/night/enter.js';
-import { createPhone } from '../support/phone.js';
+import { createPhone } from '../../../../testkit/phone/phone.js';
 import { checkEtas, checkOutcome } from './checks.js';
 import { handsOn } from './hands.js';
 import { DEPOT, openLedger } from './ledger.js';

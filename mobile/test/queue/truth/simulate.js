@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import fc from 'fast-check';
-import { startStandIn } from '../../../../server/test/support/standIn.js';
+import { startStandIn } from '../../../../testkit/server/standIn.js';
 import { runNight } from './night.js';
 import { anyNight } from './steps.js';
 

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { addUser } from '../../../scripts/night/enter.js';
-import { enterBakery, image, perform, proof, report, routeEvent } from '../dispatch/bakery.js';
+import { addUser } from '../scripts/night/enter.js';
+import { enterBakery, image, perform, proof, report, routeEvent } from './dispatch.js';
 import { linesOf, productBody, storeBody, vehicleBody } from './bakery.js';
 
 /** Delivers `stop` with a signature and a photo. Returns the images by their keys. */

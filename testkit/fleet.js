@@ -1,8 +1,8 @@
 import { dateIn } from '@bakery/domain/time/calendar';
 import { addDays } from '@bakery/domain/time/clock';
-import { apiClient } from '../../../../scripts/night/client.js';
-import { addUser, enterNight } from '../../../../scripts/night/enter.js';
-import { generateNight } from '../../../../scripts/night/generate.js';
+import { apiClient } from '../scripts/night/client.js';
+import { addUser, enterNight } from '../scripts/night/enter.js';
+import { generateNight } from '../scripts/night/generate.js';
 
 /** A bakery's stores and products, on a stand-in or a server process. */
 export async function openBakery({ url, setupCode, backUp, restore }, options) {

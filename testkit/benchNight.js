@@ -2,8 +2,8 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import sharp from 'sharp';
 import { toIso } from '#domain/time/clock';
-import { enterNight } from '../../scripts/night/enter.js';
-import { generateNight } from '../../scripts/night/generate.js';
+import { enterNight } from '../scripts/night/enter.js';
+import { generateNight } from '../scripts/night/generate.js';
 
 const STOPS_A_VAN = 25;
 

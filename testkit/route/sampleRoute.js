@@ -1,6 +1,6 @@
-import { routeStartAt, utcOffsetsAround, windowOn } from '../time/calendar.js';
-import { withPlannedTimes } from '../route/schedule.js';
-import { newStop } from '../route/stops.js';
+import { routeStartAt, utcOffsetsAround, windowOn } from '#domain/time/calendar';
+import { withPlannedTimes } from '#domain/route/schedule';
+import { newStop } from '#domain/route/stops';
 
 const ZONE = 'Europe/Berlin';
 const DATE = '2027-03-02';

@@ -1,9 +1,9 @@
 // The real queue on jest-expo's native modules, for a new signed-in driver.
-import { sampleRoute } from '@bakery/domain/test/sampleRoute';
+import { sampleRoute } from '../route/sampleRoute.js';
 import { AxiosError } from 'axios';
-import { useSession } from '../../../src/context/session';
-import { queueOf } from '../../../src/services/driverQueues';
-import { http } from '../../../src/services/http';
+import { useSession } from '../../mobile/src/context/session';
+import { queueOf } from '../../mobile/src/services/driverQueues';
+import { http } from '../../mobile/src/services/http';
 
 jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { after } from 'node:test';
-import { setUpOrganization } from '../../../scripts/night/enter.js';
-import { startStandIn } from './standIn.js';
+import { setUpOrganization } from '../scripts/night/enter.js';
+import { startStandIn } from './server/standIn.js';
 
 export const ORGANIZATION = {
   name: 'Morning Loaf',

@@ -1,9 +1,9 @@
 // A phone for the real queue to run on: storage, files, a clock, and a link that a test can break.
 import { randomUUID } from 'node:crypto';
 import axios, { AxiosError } from 'axios';
-import { createQueue as createRealQueue } from '../../../src/queue/index.js';
+import { createQueue as createRealQueue } from '../../mobile/src/queue/index.js';
 import { createClock } from './clock.js';
-import { uniqueJpeg } from './images.js';
+import { uniqueJpeg } from '../images.js';
 import { createImages, createStorage, Killed } from './storage.js';
 
 const overHttp = axios.getAdapter('http');

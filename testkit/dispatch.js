@@ -5,9 +5,9 @@ import { on } from 'node:events';
 import pino from 'pino';
 import sharp from 'sharp';
 import { clockTime } from '#domain/time/clock';
-import { DEGREES_PER_KM } from '#domain/test/sampleRoute';
-import { enterNight } from '../../../scripts/night/enter.js';
-import { refused as refusedWith, standInForFile } from '../support/bakery.js';
+import { DEGREES_PER_KM } from './route/sampleRoute.js';
+import { enterNight } from '../scripts/night/enter.js';
+import { refused as refusedWith, standInForFile } from './bakery.js';
 
 export const DEPOT = { lat: 52, lng: 10 };
 

@@ -1,8 +1,8 @@
 // The sample route's first stop, and the proof that is being made there.
 import { randomUUID } from 'node:crypto';
-import { foldEvents } from '../route/fold.js';
-import { withShortage } from '../goods/loading.js';
-import { EMPTY_PROOF, proofFrom } from '../goods/proofs.js';
+import { foldEvents } from '#domain/route/fold';
+import { withShortage } from '#domain/goods/loading';
+import { EMPTY_PROOF, proofFrom } from '#domain/goods/proofs';
 import { at, sampleRoute } from './sampleRoute.js';
 
 export const [ROLLS, CAKE, DOUGH] = ['line-1-1', 'line-1-2', 'line-1-3'];

@@ -4,7 +4,7 @@ import { once } from 'node:events';
 import { fileURLToPath } from 'node:url';
 import { temporaryFolder } from './folders.js';
 
-const SERVER = fileURLToPath(new URL('../../index.js', import.meta.url));
+const SERVER = fileURLToPath(new URL('../../server/index.js', import.meta.url));
 
 /** Keeps the developer's own settings, above all their database, away from a test. */
 export const testEnvironment = (env) => ({

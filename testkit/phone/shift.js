@@ -1,6 +1,6 @@
 import { after, afterEach } from 'node:test';
-import { startStandIn } from '../../../../server/test/support/standIn.js';
-import { openBakery } from './bakery.js';
+import { startStandIn } from '../server/standIn.js';
+import { openBakery } from '../fleet.js';
 import { createPhone } from './phone.js';
 
 /**

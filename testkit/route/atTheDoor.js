@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { foldEvent } from '../route/fold.js';
-import { readLabel } from '../goods/printedCodes.js';
-import { refusalOf } from '../route/refusals.js';
-import { scanLabel, setCount, tickTheRest, undoScans } from '../goods/scanning.js';
-import { checklistOf, lastResult, lastScans } from '../goods/scanProgress.js';
-import { eventSchema } from '../schemas/events.js';
+import { foldEvent } from '#domain/route/fold';
+import { readLabel } from '#domain/goods/printedCodes';
+import { refusalOf } from '#domain/route/refusals';
+import { scanLabel, setCount, tickTheRest, undoScans } from '#domain/goods/scanning';
+import { checklistOf, lastResult, lastScans } from '#domain/goods/scanProgress';
+import { eventSchema } from '#domain/schemas/events';
 import { sampleRoute } from './sampleRoute.js';
 
 /** A driver at the first stop. Every step must pass the checks that the phone and server make. */

@@ -4,7 +4,7 @@ import { temporaryFolder } from './folders.js';
 import { freshDatabase } from './postgres.js';
 import { startServerProcess, testEnvironment } from './serverProcess.js';
 
-const CLI = fileURLToPath(new URL('../../cli.js', import.meta.url));
+const CLI = fileURLToPath(new URL('../../server/cli.js', import.meta.url));
 
 /** Runs `bakery-delivery ...args` to its end. */
 export const runCli = (env, ...args) =>

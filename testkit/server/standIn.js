@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
-import { createApp } from '../../app.js';
-import { openContext } from '../../config/context.js';
-import { readSettings } from '../../config/settings.js';
-import { startServer } from '../../server.js';
-import { markRestored } from '../../services/restores.js';
+import { createApp } from '../../server/app.js';
+import { openContext } from '../../server/config/context.js';
+import { readSettings } from '../../server/config/settings.js';
+import { startServer } from '../../server/server.js';
+import { markRestored } from '../../server/services/restores.js';
 import { faultSwitch } from './faults.js';
 import { temporaryFolder } from './folders.js';
 import { freshDatabase } from './postgres.js';
