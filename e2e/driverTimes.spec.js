@@ -1,4 +1,5 @@
-import { addDays, clockTime, formatDate } from '#domain/time/clock';
+import { addDays, clockTime } from '#domain/time/clock';
+import { formatDate } from '#domain/text/times';
 import { addUser } from '../scripts/night/enter.js';
 import { perform, report } from '../testkit/dispatch.js';
 import { button, DESKTOP, shown, signIn, waitForOfflineStart } from './support/browser.js';

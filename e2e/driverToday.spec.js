@@ -1,4 +1,5 @@
-import { addDays, clockTime, formatDate, MINUTE, toMillis } from '#domain/time/clock';
+import { addDays, clockTime, MINUTE, toMillis } from '#domain/time/clock';
+import { formatDate } from '#domain/text/times';
 import { addUser } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
 import { button, shown, signIn, waitForOfflineStart } from './support/browser.js';

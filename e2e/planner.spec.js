@@ -1,4 +1,5 @@
-import { addDays, formatDate } from '#domain/time/clock';
+import { addDays } from '#domain/time/clock';
+import { formatDate } from '#domain/text/times';
 import { enterBakery } from '../testkit/dispatch.js';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import { choose, expectAccessible, group, pin, tomorrowsBakery } from './support/dispatch.js';

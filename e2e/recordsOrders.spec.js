@@ -1,4 +1,5 @@
-import { addDays, weekdayName, weekdayOf } from '#domain/time/clock';
+import { addDays, weekdayOf } from '#domain/time/clock';
+import { weekdayName } from '#domain/text/times';
 import { button, DESKTOP, shown, signIn } from './support/browser.js';
 import { expect, test as base } from './support/fixtures.js';
 import * as office from './support/office.js';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
-import { formatInstant } from '#domain/time/clock';
+import { formatInstant } from '#domain/text/times';
 import { perform, proof, routeEvent } from '../testkit/dispatch.js';
 import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
 import {

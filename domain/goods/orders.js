@@ -14,3 +14,15 @@ export const hasSameGoods = (a, b) =>
 
 /** Its stop has ended, so it no longer follows its store and products. */
 export const isOrderFinished = ({ status }) => ['delivered', 'partial', 'failed'].includes(status);
+
+/** On no route, so it can be edited, merged or cancelled. */
+export const isOrderOpen = ({ status }) => status === 'open';
+export const isOrderPlanned = ({ status }) => status === 'planned';
+export const isOrderMerged = ({ status }) => status === 'merged';
+export const isOrderCancelled = ({ status }) => status === 'cancelled';
+
+/** Wholly or in part. */
+export const isOrderDelivered = ({ status }) => status === 'delivered' || status === 'partial';
+
+/** It can go on a route, or from one route to another. */
+export const isOrderMovable = (order) => isOrderOpen(order) || isOrderPlanned(order);

@@ -67,3 +67,10 @@ export function scanUndone(stop, event) {
   const scans = marked(marked(stop.scans, [target.id], true), target.replaces ?? [], false);
   return withScans(stop, scans, target.matchedLineId);
 }
+
+/** The ticks by hand that stand behind a line's count. With a `proof`, those made before it. */
+export const manualTicksOf = (line, scans, proof) =>
+  scans.filter(
+    ({ matchedLineId, manual, undone, at }) =>
+      matchedLineId === line.id && manual && !undone && (!proof || at <= proof.capturedAt),
+  );

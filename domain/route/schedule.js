@@ -1,6 +1,7 @@
-import { formatMinutes, MINUTE, toIso, toMillis } from '../time/clock.js';
+import { MINUTE, toIso, toMillis } from '../time/clock.js';
 import { isStopAhead } from './states.js';
 import { roadKm, travelSeconds } from './travel.js';
+import { formatMinutes } from '../text/times.js';
 
 const AT_RISK_MINUTES = 10;
 

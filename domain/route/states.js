@@ -18,11 +18,40 @@ export const isAboutVan = ({ problemType }) => problemType === 'breakdown';
 
 export const isOfficeRole = (role) => role === 'admin' || role === 'dispatcher';
 
+export const isStopPending = ({ status }) => status === 'pending';
+export const isDriverAtStop = ({ status }) => status === 'arrived';
+export const isStopDelivered = ({ status }) => status === 'delivered';
+export const isStopFailed = ({ status }) => status === 'failed';
+
+/** A problem report holds it up until the driver delivers after all or the office decides. */
+export const isStopHalted = ({ status }) => status === 'exception';
+
+/** The office has moved its order elsewhere. The stop stays on the route only as a record. */
+export const isStopTakenOff = ({ status }) => status === 'rescheduled';
+
 /** The van has yet to call here. */
-export const isStopAhead = ({ status }) => status === 'pending' || status === 'arrived';
+export const isStopAhead = (stop) => isStopPending(stop) || isDriverAtStop(stop);
 
 /** The goods are still on this van: a problem report does not end a stop. */
-export const isStopOpen = (stop) => isStopAhead(stop) || stop.status === 'exception';
+export const isStopOpen = (stop) => isStopAhead(stop) || isStopHalted(stop);
+
+/** It has ended on this route, and its order with it. */
+export const isStopSettled = (stop) => isStopDelivered(stop) || isStopFailed(stop);
+
+/** The stops that count towards a route's load, line and times. */
+export const carriedStops = (stops) => stops.filter((stop) => !isStopTakenOff(stop));
+
+/** Of a problem report, or of the office's exception. */
+export const isUnresolved = ({ status }) => status === 'open';
+
+export const isDraftRoute = ({ status }) => status === 'draft';
+export const isRouteReadyToStart = ({ status }) => status === 'published';
+export const isRouteInProgress = ({ status }) => status === 'in_progress';
+export const isRouteCompleted = ({ status }) => status === 'completed';
+
+/** Published, with stops still ahead. */
+export const UNFINISHED_ROUTE_STATUSES = ['published', 'in_progress'];
+export const isRouteUnfinished = ({ status }) => UNFINISHED_ROUTE_STATUSES.includes(status);
 
 /** The van has set off and still carries a stop's goods, even if the route counts as completed. */
 export const isRouteUnderWay = ({ startedAt, stops }) =>

@@ -3,16 +3,9 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { DateTime } from 'luxon';
 import { dateIn, routeStartAt, utcOffsetsAround, windowOn } from '../time/calendar.js';
-import {
-  clockTime,
-  DAY,
-  formatAge,
-  formatDate,
-  formatMinutes,
-  localDate,
-  windowInWords,
-} from '../time/clock.js';
+import { clockTime, DAY, localDate } from '../time/clock.js';
 import { closingTime } from '../schemas/fields.js';
+import { formatAge, formatDate, formatMinutes, windowInWords } from '../text/times.js';
 
 const window = (date, windowStart, windowEnd, zone = 'Europe/Berlin') =>
   Object.values(windowOn(date, { windowStart, windowEnd }, zone)).map((at) => at.slice(5, 16));

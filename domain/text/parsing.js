@@ -1,7 +1,7 @@
 // Clock times, dates and coordinates as people type them. Each reader returns its clean value,
 // or null when the text is not one.
-import { monthNumber } from '../time/clock.js';
 import { parseDecimal, plainDigits } from '../goods/decimals.js';
+import { monthNumber } from './times.js';
 
 const twoDigits = (number) => String(number).padStart(2, '0');
 

@@ -15,3 +15,15 @@ export const CHECK_LABELS = {
   manual: 'Ticked by hand',
   unchecked: 'Not checked',
 };
+
+/** "1 stop", "3 stops" */
+export const countOf = (count, one, many = `${one}s`) => `${count} ${count === 1 ? one : many}`;
+
+/** Stands for the rest of a list that was cut short. */
+export const andMore = (count) => `and ${count} more`;
+
+/** "Éclairs, Tart and 4 more" */
+export function someOf(names, most = 3) {
+  const named = names.slice(0, most).join(', ');
+  return names.length > most ? `${named} ${andMore(names.length - most)}` : named;
+}

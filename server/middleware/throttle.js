@@ -1,5 +1,6 @@
 import { ipKeyGenerator, MemoryStore } from 'express-rate-limit';
-import { formatMinutes, MINUTE } from '#domain/time/clock';
+import { MINUTE } from '#domain/time/clock';
+import { formatMinutes } from '#domain/text/times';
 import { HttpError } from '../services/errors.js';
 
 const WINDOW = 15 * MINUTE;

@@ -1,6 +1,6 @@
-import { formatMinutes } from '@bakery/domain/time/clock';
 import { punctualityOf } from '@bakery/domain/route/schedule';
 import { isStopAhead } from '@bakery/domain/route/states';
+import { formatMinutes } from '@bakery/domain/text/times';
 import { Badge } from './Badge';
 
 /** Marks a stop that is late or about to be, the same for the driver and the office. */

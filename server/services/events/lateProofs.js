@@ -1,6 +1,6 @@
 // A proof for a stop that had already ended. It wins, and the dispatcher is told what it overruled.
-import { formatDate } from '#domain/time/clock';
 import { isStopOpen } from '#domain/route/states';
+import { formatDate } from '#domain/text/times';
 import { raiseNotice } from '../exceptions/raise.js';
 import { followStop } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';

@@ -1,9 +1,9 @@
 // What a dispatcher can do about an exception. Each action resolves it.
 import { dateIn } from '#domain/time/calendar';
-import { formatDate } from '#domain/time/clock';
 import { isCurrentRoute } from '#domain/route/availability';
 import { decidesStop } from '#domain/route/reports';
 import { isStopOpen } from '#domain/route/states';
+import { formatDate } from '#domain/text/times';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';

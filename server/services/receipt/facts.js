@@ -1,8 +1,8 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
-import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/time/clock';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
 import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
+import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/text/times';
 
 const UNDELIVERED = {
   pending: 'Not delivered yet',

@@ -1,6 +1,7 @@
 import { LIMITS } from '#domain/limits';
 import { acceptedQty, formatQuantity } from '#domain/goods/quantities';
 import { CHECK_LABELS } from '#domain/text/wording';
+import { manualTicksOf } from '#domain/route/scanFold';
 import { COLORS, FRAGILE_ICON, STYLES } from './styles.js';
 
 const COLUMNS = [
@@ -25,10 +26,7 @@ function productTexts({ name, sku, packageLabel, fragile }) {
 
 /** The reasons given for ticking `line` by hand before it was signed for. */
 function manualReasons(line, scans, proof) {
-  const ticks = scans.filter(
-    (scan) =>
-      scan.matchedLineId === line.id && scan.manual && !scan.undone && scan.at <= proof.capturedAt,
-  );
+  const ticks = manualTicksOf(line, scans, proof);
   const reasons = [...new Set(ticks.map((scan) => scan.reason))].join('; ');
   // A row has to fit on one page.
   return reasons.length > LIMITS.noteLength ? `${reasons.slice(0, LIMITS.noteLength)}…` : reasons;

@@ -1,7 +1,8 @@
 // Which orders ride on which van, and in what sequence.
-import { formatDate, toIso } from '#domain/time/clock';
+import { toIso } from '#domain/time/clock';
 import { bestPlace, withOrderBefore } from '#domain/route/placement';
 import { isStopOpen } from '#domain/route/states';
+import { formatDate } from '#domain/text/times';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';

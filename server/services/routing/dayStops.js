@@ -1,7 +1,7 @@
 // The stops that Optimize has to place. They are many, so they are read again only after a change.
 import { isDeepStrictEqual } from 'node:util';
-import { formatDate } from '#domain/time/clock';
 import { LIMITS } from '#domain/limits';
+import { formatDate } from '#domain/text/times';
 import { conflict, HttpError } from '../errors.js';
 import { loadOrders } from '../orders/read.js';
 import { recordsRevision } from '../records/revision.js';

@@ -1,6 +1,6 @@
-import { formatDate } from '#domain/time/clock';
 import { exceeds } from '#domain/goods/loads';
 import { loadOnBoard } from '#domain/route/onBoard';
+import { formatDate } from '#domain/text/times';
 import { conflict, HttpError } from '../errors.js';
 import { vehicleRows } from '../records/rows.js';
 import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';

@@ -1,6 +1,6 @@
-import { formatAge, formatInstant } from '@bakery/domain/time/clock';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
+import { formatAge, formatInstant } from '@bakery/domain/text/times';
 import { StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { Card, InfoRow } from '../../../components/Card';

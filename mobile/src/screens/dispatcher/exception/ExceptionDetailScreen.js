@@ -1,5 +1,5 @@
-import { formatInstant } from '@bakery/domain/time/clock';
 import { useMemo } from 'react';
+import { formatInstant } from '@bakery/domain/text/times';
 import { StatusBadge } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';

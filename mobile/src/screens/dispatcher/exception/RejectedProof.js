@@ -1,8 +1,8 @@
-import { formatDate } from '@bakery/domain/time/clock';
 import { acceptedQty, formatQuantity } from '@bakery/domain/goods/quantities';
 import { eventSchema } from '@bakery/domain/schemas/events';
 import { uuid } from '@bakery/domain/schemas/fields';
 import { stopSummarySchema } from '@bakery/domain/route/stopSummary';
+import { formatDate } from '@bakery/domain/text/times';
 import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';

@@ -1,6 +1,7 @@
-import { addDays, formatDate } from '@bakery/domain/time/clock';
+import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { useState } from 'react';
+import { formatDate } from '@bakery/domain/text/times';
 import { IconButton } from '../../../components/Button';
 import { VERBATIM } from '../../../components/form';
 import { Row } from '../../../components/Layout';

@@ -1,5 +1,5 @@
-import { weekdayName } from '@bakery/domain/time/clock';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { weekdayName } from '@bakery/domain/text/times';
 import { choose } from '../../../components/confirm';
 
 // For fields whose name is not their label.

@@ -1,5 +1,5 @@
-import { formatDate } from '@bakery/domain/time/clock';
 import { useNavigation } from '@react-navigation/native';
+import { formatDate } from '@bakery/domain/text/times';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { stopsApi } from '../../../services/dispatchApi';

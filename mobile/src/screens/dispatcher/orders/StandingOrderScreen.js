@@ -1,6 +1,6 @@
-import { formatDate, weekdayName } from '@bakery/domain/time/clock';
 import { standingOrderSchema } from '@bakery/domain/schemas/orders';
 import { useNavigation } from '@react-navigation/native';
+import { formatDate, weekdayName } from '@bakery/domain/text/times';
 import { Section } from '../../../components/Card';
 import { tell } from '../../../components/confirm';
 import { standingOrdersApi } from '../../../services/api';

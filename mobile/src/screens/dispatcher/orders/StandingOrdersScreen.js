@@ -1,4 +1,4 @@
-import { weekdayName } from '@bakery/domain/time/clock';
+import { weekdayName } from '@bakery/domain/text/times';
 import { Badge } from '../../../components/Badge';
 import { standingOrdersApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';

@@ -1,5 +1,5 @@
-import { formatInstant } from '@bakery/domain/time/clock';
 import { useQuery } from '@tanstack/react-query';
+import { formatInstant } from '@bakery/domain/text/times';
 import { Banner } from '../../../components/Banner';
 import { Section } from '../../../components/Card';
 import { Text } from '../../../components/Text';

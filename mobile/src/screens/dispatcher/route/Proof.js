@@ -1,5 +1,5 @@
-import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/time/clock';
 import { greatCircleKm } from '@bakery/domain/route/travel';
+import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/text/times';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { formatPlace, placeOf } from './markers';

@@ -1,9 +1,10 @@
 // The small pieces with which every office screen describes a route.
-import { formatAge, formatDate, formatMinutes, dayOfStart } from '@bakery/domain/time/clock';
+import { dayOfStart } from '@bakery/domain/time/clock';
 import { exceeds } from '@bakery/domain/goods/loads';
 import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
+import { formatAge, formatDate, formatMinutes } from '@bakery/domain/text/times';
 import { Badge, StatusBadge } from '../../../components/Badge';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';

@@ -1,8 +1,9 @@
-import { clockTime, formatInstant } from '@bakery/domain/time/clock';
+import { clockTime } from '@bakery/domain/time/clock';
 import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
 import { isStopAhead } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
+import { formatInstant } from '@bakery/domain/text/times';
 import { Badge, FragileBadge, StatusBadge, statusTone } from '../../../components/Badge';
 import { Card, InfoRow } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';

@@ -1,4 +1,5 @@
-import { formatAge, MINUTE, toMillis } from '@bakery/domain/time/clock';
+import { MINUTE, toMillis } from '@bakery/domain/time/clock';
+import { formatAge } from '@bakery/domain/text/times';
 
 const STALE_AFTER = 5 * MINUTE;
 

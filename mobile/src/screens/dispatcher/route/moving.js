@@ -1,5 +1,5 @@
 // What the dispatcher must know before a stop changes vans.
-import { formatMinutes } from '@bakery/domain/time/clock';
+import { formatMinutes } from '@bakery/domain/text/times';
 import { countOf } from '../../../components/labels';
 import { routesApi } from '../../../services/dispatchApi';
 import { useLiveQuery } from '../queries/routes';

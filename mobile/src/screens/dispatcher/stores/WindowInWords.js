@@ -1,6 +1,6 @@
-import { windowInWords } from '@bakery/domain/time/clock';
 import { clockTime, closingTime } from '@bakery/domain/schemas/fields';
 import { useWatch } from 'react-hook-form';
+import { windowInWords } from '@bakery/domain/text/times';
 import { Text } from '../../../components/Text';
 
 /** Says on which days the typed window opens and closes, which two clock times leave open. */

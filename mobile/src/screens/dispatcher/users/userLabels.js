@@ -1,5 +1,5 @@
-import { formatAge, formatInstant } from '@bakery/domain/time/clock';
 import { ROLES } from '@bakery/domain/route/states';
+import { formatAge, formatInstant } from '@bakery/domain/text/times';
 import { Badge } from '../../../components/Badge';
 import { ROLE_LABELS } from '../../../components/labels';
 

@@ -1,7 +1,7 @@
-import { formatDate } from '@bakery/domain/time/clock';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { useCallback } from 'react';
 import { useShallow } from 'zustand/react/shallow';
+import { formatDate } from '@bakery/domain/text/times';
 import { ActionBar } from '../../../components/ActionBar';
 import { Column } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';

@@ -1,4 +1,4 @@
-import { formatDate } from '@bakery/domain/time/clock';
+import { formatDate } from '@bakery/domain/text/times';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { useQueue, useQueueState } from '../../../context/queueState';

@@ -1,8 +1,8 @@
-import { formatDate } from '@bakery/domain/time/clock';
 import { stopsAhead } from '@bakery/domain/route/schedule';
 import { isStopAhead } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
+import { formatDate } from '@bakery/domain/text/times';
 import { Button } from '../../../components/Button';
 import { Column } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';

@@ -1,5 +1,5 @@
-import { formatDate } from '@bakery/domain/time/clock';
 import { useState } from 'react';
+import { formatDate } from '@bakery/domain/text/times';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { ChipGroup } from '../../../components/Chips';

@@ -1,5 +1,6 @@
-import { addDays, formatDate, localDate, MINUTE, toMillis } from '@bakery/domain/time/clock';
+import { addDays, localDate, MINUTE, toMillis } from '@bakery/domain/time/clock';
 import { isStopOpen } from '@bakery/domain/route/states';
+import { formatDate } from '@bakery/domain/text/times';
 
 const DUE_WITHIN = 4 * 60 * MINUTE;
 

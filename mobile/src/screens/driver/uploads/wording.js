@@ -1,4 +1,4 @@
-import { formatAge } from '@bakery/domain/time/clock';
+import { formatAge } from '@bakery/domain/text/times';
 import { countOf, PROBLEMS } from '../../../components/labels';
 import { isParked } from '../../../queue/items';
 
