@@ -1,20 +1,26 @@
 import { defineConfig } from '@playwright/test';
 import { LAUNCH_OPTIONS, PHONE } from './e2e/support/browser.js';
 
+// A test's page lives for seconds, too short to repay V8's optimizers and helper threads.
+const V8_FLAGS =
+  '--js-flags=--max-lazy --no-turbofan --no-maglev --single-threaded-gc --min-semi-space-size=32';
+
 export default defineConfig({
   testDir: 'e2e',
   testMatch: '*.spec.js',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // A test that passes only on its second try is still reported, as flaky.
-  retries: process.env.CI ? 1 : 0,
   workers: 2,
   timeout: 180_000,
   expect: { timeout: 30_000 },
   reporter: 'list',
   use: {
     ...PHONE,
-    launchOptions: LAUNCH_OPTIONS,
+    launchOptions: { ...LAUNCH_OPTIONS, args: [...LAUNCH_OPTIONS.args, V8_FLAGS] },
+    // Storing the whole app for an offline start is left to the tests that start offline.
+    serviceWorkers: 'block',
+    // Every test begins with an empty cache, and the server would compress the app for each.
+    extraHTTPHeaders: { 'accept-encoding': 'identity' },
     actionTimeout: 30_000,
     screenshot: 'only-on-failure',
   },

@@ -8,6 +8,8 @@ import * as driver from './support/driver.js';
 import { expect, OFFLINE, test } from './support/driverFixtures.js';
 import { driveToFirstStop, nightWith, ROLLS } from './support/firstStop.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 test('offline, an arrival is undone or lapses, and the return visit is the one that counts', async ({
   page,
   guard,

@@ -143,41 +143,45 @@ test('a closed store can be delivered later, after the stops that follow it', as
   });
 });
 
-test('each screen has an address that reloads offline, and Back never reopens a proof', async ({
-  page,
-  guard,
-  published,
-}) => {
-  guard.allow(OFFLINE);
-  await installCamera(page);
-  const [stop, next] = (await signInAsDriver(page, published)).stops;
-  await waitForOfflineStart(page);
-  await page.context().setOffline(true);
+test.describe('with the app stored on the phone', () => {
+  test.use({ serviceWorkers: 'allow' });
 
-  await driver.openStop(page, stop);
-  await driver.deliverStop(page, stop);
-  await page.goBack();
-  await expect(nextStop(page)).toContainText(next.store.name);
+  test('each screen has an address that reloads offline, and Back never reopens a proof', async ({
+    page,
+    guard,
+    published,
+  }) => {
+    guard.allow(OFFLINE);
+    await installCamera(page);
+    const [stop, next] = (await signInAsDriver(page, published)).stops;
+    await waitForOfflineStart(page);
+    await page.context().setOffline(true);
 
-  async function reloads(address, landmark) {
-    await expect(page).toHaveURL(address);
-    await page.reload();
-    await expect(landmark).toBeVisible();
-  }
-  await reloads(/\/app\/today$/, nextStop(page));
-  await button(page, 'Loading list').click();
-  await reloads(/\/loading$/, heading(page, 'Loading list'));
-  await button(page, 'Back').click();
-  await button(page, 'Open stop').click();
-  await reloads(new RegExp(`/stops/${next.id}$`), heading(page, next.store.name));
-  await button(page, 'Scan goods').click();
-  await reloads(/\/scan$/, button(page, 'Continue to proof'));
-  await button(page, 'Continue to proof').click();
-  await reloads(/\/proof$/, button(page, 'Confirm delivery'));
-  await button(page, 'Report problem').click();
-  await reloads(/\/problem$/, button(page, 'Send report'));
-  await page.goBack();
-  await expect(button(page, 'Confirm delivery')).toBeVisible();
+    await driver.openStop(page, stop);
+    await driver.deliverStop(page, stop);
+    await page.goBack();
+    await expect(nextStop(page)).toContainText(next.store.name);
+
+    async function reloads(address, landmark) {
+      await expect(page).toHaveURL(address);
+      await page.reload();
+      await expect(landmark).toBeVisible();
+    }
+    await reloads(/\/app\/today$/, nextStop(page));
+    await button(page, 'Loading list').click();
+    await reloads(/\/loading$/, heading(page, 'Loading list'));
+    await button(page, 'Back').click();
+    await button(page, 'Open stop').click();
+    await reloads(new RegExp(`/stops/${next.id}$`), heading(page, next.store.name));
+    await button(page, 'Scan goods').click();
+    await reloads(/\/scan$/, button(page, 'Continue to proof'));
+    await button(page, 'Continue to proof').click();
+    await reloads(/\/proof$/, button(page, 'Confirm delivery'));
+    await button(page, 'Report problem').click();
+    await reloads(/\/problem$/, button(page, 'Send report'));
+    await page.goBack();
+    await expect(button(page, 'Confirm delivery')).toBeVisible();
+  });
 });
 
 test('Report problem is one tap from the other tabs too', async ({ page, published }) => {

@@ -6,6 +6,8 @@ import { installCamera } from './support/camera.js';
 import * as driver from './support/driver.js';
 import { expect, OFFLINE, test } from './support/driverFixtures.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 const MS_A_LINE = 30_000;
 
 const readNight = (file) => (file ? JSON.parse(readFileSync(file, 'utf8')) : generateNight());

@@ -3,6 +3,8 @@ import { shown, waitForOfflineStart } from './support/browser.js';
 import { signInAsDriver } from './support/driver.js';
 import { expect, test } from './support/fixtures.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 test("a driver's browser loads at most 1 MB of compressed JavaScript, and no map", async ({
   page,
   context,

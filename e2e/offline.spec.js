@@ -7,6 +7,8 @@ import { expect, test } from './support/fixtures.js';
 import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from './support/offline.js';
 import { openToday, regainSignal, setOut } from './support/offline.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 test.beforeEach(({ guard }) => guard.allow(NO_SIGNAL));
 
 const isUploaded = async (served, index = 0) => (await served()).stops[index].pod?.uploaded;

@@ -1,9 +1,11 @@
 import { addUser } from '../scripts/night/enter.js';
-import { button, PHONE, shown, signIn } from './support/browser.js';
+import { button, PHONE, shown, signInOnScreen } from './support/browser.js';
 import { deliverStop, heading, openStop, stopRow } from './support/driver.js';
 import { expect, test } from './support/fixtures.js';
 import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from './support/offline.js';
 import { openToday, regainSignal, setOut } from './support/offline.js';
+
+test.use({ serviceWorkers: 'allow' });
 
 test.beforeEach(({ guard }) => guard.allow(NO_SIGNAL, /401/));
 
@@ -56,7 +58,7 @@ test('signing out warns, and the next driver neither sees nor sends what is left
   await page.getByLabel('Email').waitFor();
 
   await regainSignal(page);
-  await signIn(page, await addUser(office, 'driver', 'Colleague'));
+  await signInOnScreen(page, await addUser(office, 'driver', 'Colleague'));
   await expectAllUploaded(page);
   await expect(stopRow(page, route.stops[0])).toHaveCount(0);
   await openTab(page, 'Account');
@@ -64,7 +66,7 @@ test('signing out warns, and the next driver neither sees nor sends what is left
   await page.getByLabel('Email').waitFor();
   expect((await served()).stops[0].pod).toBeNull();
 
-  await signIn(page, driver);
+  await signInOnScreen(page, driver);
   await expectAllUploaded(page);
   expect((await served()).stops[0].pod.uploaded).toBe(true);
 });
@@ -107,7 +109,7 @@ test('on a second phone the driver resumes from what the server has', async ({
   await page.close();
 
   const second = await newDevice(PHONE);
-  await signIn(second, driver);
+  await signInOnScreen(second, driver);
   await expect(stopRow(second, route.stops[0])).toContainText('Delivered');
   await openStop(second, route.stops[1]);
   await deliverStop(second, route.stops[1]);

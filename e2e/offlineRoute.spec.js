@@ -6,6 +6,8 @@ import { expect, test } from './support/fixtures.js';
 import { expectAllUploaded, loseSignal, NO_SIGNAL } from './support/offline.js';
 import { openToday, regainSignal, setOut } from './support/offline.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 test.beforeEach(({ guard }) => guard.allow(NO_SIGNAL));
 
 const HOUR = 3_600_000;

@@ -82,28 +82,32 @@ const SYMBOLOGIES = [
   ['GS1 QR', '2900000000049', { bcid: 'gs1qrcode', text: '(01)02900000000049(10)A1(30)12' }, 12],
 ];
 
-test('every kind of barcode is read through the camera, on a first scan with no network', async ({
-  page,
-  context,
-  night,
-  guard,
-  server,
-}) => {
-  guard.allow(/ERR_(INTERNET_DISCONNECTED|FAILED)/);
-  await installCamera(page);
-  const lines = SYMBOLOGIES.map(([name, sku]) => goods(name, sku, 'piece', '24'));
-  await driveToFirstStop(page, await night.publish(nightWith(lines)));
-  await waitForOfflineStart(page);
-  // Playwright's switch does not reach every worker, so the server goes silent as well.
-  server.faults.set({ kind: 'offline', path: '/' });
-  await context.setOffline(true);
-  await page.reload();
-  await button(page, 'Scan goods').click();
+test.describe('with the app stored on the phone', () => {
+  test.use({ serviceWorkers: 'allow' });
 
-  for (const [name, , label, count] of SYMBOLOGIES) {
-    await scanLabel(page, label);
-    await expect(lastScan(page)).toHaveText(`${count} of 24 pieces${name}`);
-  }
+  test('every kind of barcode is read through the camera, on a first scan with no network', async ({
+    page,
+    context,
+    night,
+    guard,
+    server,
+  }) => {
+    guard.allow(/ERR_(INTERNET_DISCONNECTED|FAILED)/);
+    await installCamera(page);
+    const lines = SYMBOLOGIES.map(([name, sku]) => goods(name, sku, 'piece', '24'));
+    await driveToFirstStop(page, await night.publish(nightWith(lines)));
+    await waitForOfflineStart(page);
+    // Playwright's switch does not reach every worker, so the server goes silent as well.
+    server.faults.set({ kind: 'offline', path: '/' });
+    await context.setOffline(true);
+    await page.reload();
+    await button(page, 'Scan goods').click();
+
+    for (const [name, , label, count] of SYMBOLOGIES) {
+      await scanLabel(page, label);
+      await expect(lastScan(page)).toHaveText(`${count} of 24 pieces${name}`);
+    }
+  });
 });
 
 test('labels held in view count once each, and again after they have left', async ({

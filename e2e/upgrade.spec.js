@@ -17,7 +17,7 @@ const test = base.extend({
     await server.close();
   },
 });
-test.use(DESKTOP);
+test.use({ ...DESKTOP, serviceWorkers: 'allow' });
 
 /** Gives every script another name, as a new build does, and leaves none of the old ones. */
 function upgrade(webDir) {

@@ -34,6 +34,7 @@ const SUITES = {
     run: (options) => capture('playwright', ['test'], options),
   },
   components: {
+    needs: ['addons'],
     run: (options) =>
       capture('jest', ['--maxWorkers=2'], { ...options, cwd: join(ROOT, 'mobile') }),
   },

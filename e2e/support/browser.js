@@ -1,4 +1,5 @@
 // What the browser tests and the browser benchmarks share.
+import { apiClient } from '../../scripts/night/client.js';
 import { findChromium } from '../../scripts/support/programs.js';
 import { FONT_SETTINGS } from './fonts.js';
 
@@ -13,8 +14,20 @@ const ANY_DEVICE = { timezoneId: 'Pacific/Honolulu', locale: 'en-GB' };
 export const PHONE = { ...ANY_DEVICE, viewport: { width: 390, height: 844 }, hasTouch: true };
 export const DESKTOP = { ...ANY_DEVICE, viewport: { width: 1366, height: 850 }, hasTouch: false };
 
-/** Signs in through the screen as one of scripts/night's clients, at `path` below /app/. */
+/** Opens `path` below /app/ in a new session of one of scripts/night's clients. */
 export async function signIn(page, { url, email, password }, path = '') {
+  const session = await apiClient(url).post('/auth/login', { email, password });
+  const script = await page.addInitScript(
+    (stored) => localStorage.setItem('session', stored),
+    JSON.stringify(session),
+  );
+  await page.goto(`${url}/app/${path}`);
+  await script.dispose();
+  await page.getByRole('heading').first().waitFor();
+}
+
+/** As `signIn`, by typing into the sign-in form. */
+export async function signInOnScreen(page, { url, email, password }, path = '') {
   await page.goto(`${url}/app/${path}`);
   await page.getByLabel('Email').fill(email);
   await page.getByLabel('Password', { exact: true }).fill(password);
@@ -22,7 +35,7 @@ export async function signIn(page, { url, email, password }, path = '') {
   await page.getByLabel('Email').waitFor({ state: 'detached' });
 }
 
-/** Waits until the app would start with no network. */
+/** Waits until the app would start with no network. The test needs `serviceWorkers: 'allow'`. */
 export const waitForOfflineStart = (page) =>
   page.waitForFunction(() => navigator.serviceWorker.controller?.state === 'activated');
 
