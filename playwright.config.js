@@ -1,5 +1,5 @@
 import { defineConfig } from '@playwright/test';
-import { LAUNCH_OPTIONS, PHONE } from './e2e/support/browser.js';
+import { LAUNCH_OPTIONS, PHONE } from './testkit/browser/browser.js';
 
 // A test's page lives for seconds, too short to repay V8's optimizers and helper threads.
 const V8_FLAGS =

@@ -1,7 +1,7 @@
 import { addUser } from '../scripts/night/enter.js';
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
-import { expect, test } from './support/fixtures.js';
-import * as office from './support/office.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import * as office from '../testkit/browser/office.js';
 
 const { answer, card, chip, errorOf, field, fillIn, heading, openSection } = office;
 const PASSWORD = 'proofing drawer';

@@ -1,5 +1,5 @@
 import { perform, report, routeEvent } from '../testkit/dispatch.js';
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
   expectAccessible,
   group,
@@ -7,11 +7,17 @@ import {
   publishedRoute,
   region,
   sendPosition,
-} from './support/dispatch.js';
-import { addPhoto } from './support/door.js';
-import { choice, openStop, signInAsDriver, startRoute, stopRow } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { card, emptyOffice, heading } from './support/office.js';
+} from '../testkit/browser/dispatch.js';
+import { addPhoto } from '../testkit/browser/door.js';
+import {
+  choice,
+  openStop,
+  signInAsDriver,
+  startRoute,
+  stopRow,
+} from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { card, emptyOffice, heading } from '../testkit/browser/office.js';
 
 test.use(DESKTOP);
 

@@ -1,7 +1,7 @@
 import { chromium } from '@playwright/test';
 import sharp from 'sharp';
-import { button, LAUNCH_OPTIONS, PHONE, shown } from './support/browser.js';
-import { allowCamera, denyCamera, installCamera, scanLabel } from './support/camera.js';
+import { button, LAUNCH_OPTIONS, PHONE, shown } from '../testkit/browser/browser.js';
+import { allowCamera, denyCamera, installCamera, scanLabel } from '../testkit/browser/camera.js';
 import {
   addPhoto,
   drawStroke,
@@ -10,10 +10,16 @@ import {
   signaturePad,
   takePhoto,
   thumbnails,
-} from './support/door.js';
-import { confirmDelivery, fillProof } from './support/driver.js';
-import { driveToFirstStop, nightWith, openProof, openScan, ROLLS } from './support/firstStop.js';
-import { expect, test } from './support/fixtures.js';
+} from '../testkit/browser/door.js';
+import { confirmDelivery, fillProof } from '../testkit/browser/driver.js';
+import {
+  driveToFirstStop,
+  nightWith,
+  openProof,
+  openScan,
+  ROLLS,
+} from '../testkit/browser/firstStop.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
 
 const NIGHT = nightWith([ROLLS]);
 

@@ -1,9 +1,9 @@
 import { formatQuantity } from '#domain/goods/quantities';
-import { button, shown } from './support/browser.js';
-import { installCamera } from './support/camera.js';
-import { addPhoto, sign, takePhoto, thumbnails } from './support/door.js';
-import * as driver from './support/driver.js';
-import { expect, isFragile, isPlain, test } from './support/driverFixtures.js';
+import { button, shown } from '../testkit/browser/browser.js';
+import { installCamera } from '../testkit/browser/camera.js';
+import { addPhoto, sign, takePhoto, thumbnails } from '../testkit/browser/door.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, isFragile, isPlain, test } from '../testkit/browser/driverFixtures.js';
 
 const { choice, confirmDelivery, fillProof, storedStop, tickGoods } = driver;
 const lineOn = (page, line) => page.getByRole('button', { name: line.name });

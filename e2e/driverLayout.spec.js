@@ -1,10 +1,10 @@
 import { generateNight } from '../scripts/night/generate.js';
-import { button, shown } from './support/browser.js';
-import { installCamera, scanLabel } from './support/camera.js';
-import { addPhoto, sign } from './support/door.js';
-import * as driver from './support/driver.js';
-import { expect, OFFLINE, test } from './support/driverFixtures.js';
-import { accessibilityFaults, clippedText, smallTargets } from './support/layoutChecks.js';
+import { button, shown } from '../testkit/browser/browser.js';
+import { installCamera, scanLabel } from '../testkit/browser/camera.js';
+import { addPhoto, sign } from '../testkit/browser/door.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
+import { accessibilityFaults, clippedText, smallTargets } from '../testkit/browser/layoutChecks.js';
 
 const { choice } = driver;
 

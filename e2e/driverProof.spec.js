@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { scanLines } from './support/camera.js';
-import { photoOfGoods, sign, signaturePad } from './support/door.js';
-import * as driver from './support/driver.js';
-import { expect, isFragile, isPlain, test } from './support/driverFixtures.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { scanLines } from '../testkit/browser/camera.js';
+import { photoOfGoods, sign, signaturePad } from '../testkit/browser/door.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, isFragile, isPlain, test } from '../testkit/browser/driverFixtures.js';
 
 const { choice, confirmDelivery, fillProof, storedStop, tickGoods } = driver;
 

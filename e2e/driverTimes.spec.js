@@ -2,11 +2,11 @@ import { addDays, clockTime } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
 import { addUser } from '../scripts/night/enter.js';
 import { perform, report } from '../testkit/dispatch.js';
-import { button, DESKTOP, shown, signIn, waitForOfflineStart } from './support/browser.js';
-import { installCamera } from './support/camera.js';
-import * as driver from './support/driver.js';
-import { expect, OFFLINE, test } from './support/driverFixtures.js';
-import { driveToFirstStop, nightWith, ROLLS } from './support/firstStop.js';
+import { button, DESKTOP, shown, signIn, waitForOfflineStart } from '../testkit/browser/browser.js';
+import { installCamera } from '../testkit/browser/camera.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
+import { driveToFirstStop, nightWith, ROLLS } from '../testkit/browser/firstStop.js';
 
 test.use({ serviceWorkers: 'allow' });
 

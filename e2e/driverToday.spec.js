@@ -2,10 +2,10 @@ import { addDays, clockTime, MINUTE, toMillis } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
 import { addUser } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
-import { button, shown, signIn, waitForOfflineStart } from './support/browser.js';
-import { installCamera } from './support/camera.js';
-import * as driver from './support/driver.js';
-import { expect, isPlain, OFFLINE, test } from './support/driverFixtures.js';
+import { button, shown, signIn, waitForOfflineStart } from '../testkit/browser/browser.js';
+import { installCamera } from '../testkit/browser/camera.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, isPlain, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
 
 const { choice, heading, signInAsDriver, startRoute, stopRow, stopRows } = driver;
 const nextStop = (page) => page.getByTestId('next-stop');

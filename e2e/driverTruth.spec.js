@@ -1,10 +1,22 @@
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { installCamera } from './support/camera.js';
-import { addPhoto, drawStroke, sign, signaturePad, takePhoto } from './support/door.js';
-import { choice, confirmDelivery, fillProof, heading, storedStop } from './support/driver.js';
-import { OFFLINE } from './support/driverFixtures.js';
-import { CAKE, driveToFirstStop, nightWith, openProof, ROLLS } from './support/firstStop.js';
-import { expect, test } from './support/fixtures.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { installCamera } from '../testkit/browser/camera.js';
+import { addPhoto, drawStroke, sign, signaturePad, takePhoto } from '../testkit/browser/door.js';
+import {
+  choice,
+  confirmDelivery,
+  fillProof,
+  heading,
+  storedStop,
+} from '../testkit/browser/driver.js';
+import { OFFLINE } from '../testkit/browser/driverFixtures.js';
+import {
+  CAKE,
+  driveToFirstStop,
+  nightWith,
+  openProof,
+  ROLLS,
+} from '../testkit/browser/firstStop.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
 
 test.beforeEach(({ page }) => installCamera(page));
 

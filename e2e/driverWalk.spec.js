@@ -1,10 +1,10 @@
 // Set NIGHT_FILE to walk the longest route of a night file instead of a generated one.
 import { readFileSync } from 'node:fs';
 import { generateNight } from '../scripts/night/generate.js';
-import { button, DESKTOP, shown, signIn, waitForOfflineStart } from './support/browser.js';
-import { installCamera } from './support/camera.js';
-import * as driver from './support/driver.js';
-import { expect, OFFLINE, test } from './support/driverFixtures.js';
+import { button, DESKTOP, shown, signIn, waitForOfflineStart } from '../testkit/browser/browser.js';
+import { installCamera } from '../testkit/browser/camera.js';
+import * as driver from '../testkit/browser/driver.js';
+import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
 
 test.use({ serviceWorkers: 'allow' });
 

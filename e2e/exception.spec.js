@@ -1,16 +1,16 @@
 import { addDays } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
 import { perform, proof, report, routeEvent, send } from '../testkit/dispatch.js';
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,
   expectAccessible,
   publishedRoute,
   region,
   storeImage,
-} from './support/dispatch.js';
-import { expect, test } from './support/fixtures.js';
-import { card, chip, field } from './support/office.js';
+} from '../testkit/browser/dispatch.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { card, chip, field } from '../testkit/browser/office.js';
 
 /** A van that has left reports its first stop, and the office opens the report from the feed. */
 async function openReport(page, server, fields) {

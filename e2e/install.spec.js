@@ -1,7 +1,7 @@
 import { gzipSync } from 'node:zlib';
-import { shown, waitForOfflineStart } from './support/browser.js';
-import { signInAsDriver } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
+import { shown, waitForOfflineStart } from '../testkit/browser/browser.js';
+import { signInAsDriver } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
 
 test.use({ serviceWorkers: 'allow' });
 

@@ -1,9 +1,9 @@
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { button, DESKTOP, signIn } from './support/browser.js';
-import { pin, publishedRoute, region } from './support/dispatch.js';
-import { expect, test } from './support/fixtures.js';
-import { writeStreetMap } from './support/streetMap.js';
+import { button, DESKTOP, signIn } from '../testkit/browser/browser.js';
+import { pin, publishedRoute, region } from '../testkit/browser/dispatch.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { writeStreetMap } from '../testkit/browser/streetMap.js';
 
 test.use(DESKTOP);
 

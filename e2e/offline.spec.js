@@ -1,11 +1,18 @@
 import { chromium } from '@playwright/test';
-import { button, DESKTOP, LAUNCH_OPTIONS, PHONE, shown, signIn } from './support/browser.js';
-import { thumbnails } from './support/door.js';
-import { confirmDelivery, deliverStop, fillProof, heading } from './support/driver.js';
-import { openStop, stopRow, tickGoods } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from './support/offline.js';
-import { openToday, regainSignal, setOut } from './support/offline.js';
+import {
+  button,
+  DESKTOP,
+  LAUNCH_OPTIONS,
+  PHONE,
+  shown,
+  signIn,
+} from '../testkit/browser/browser.js';
+import { thumbnails } from '../testkit/browser/door.js';
+import { confirmDelivery, deliverStop, fillProof, heading } from '../testkit/browser/driver.js';
+import { openStop, stopRow, tickGoods } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from '../testkit/browser/offline.js';
+import { openToday, regainSignal, setOut } from '../testkit/browser/offline.js';
 
 test.use({ serviceWorkers: 'allow' });
 

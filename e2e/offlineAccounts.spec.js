@@ -1,9 +1,9 @@
 import { addUser } from '../scripts/night/enter.js';
-import { button, PHONE, shown, signInOnScreen } from './support/browser.js';
-import { deliverStop, heading, openStop, stopRow } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from './support/offline.js';
-import { openToday, regainSignal, setOut } from './support/offline.js';
+import { button, PHONE, shown, signInOnScreen } from '../testkit/browser/browser.js';
+import { deliverStop, heading, openStop, stopRow } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from '../testkit/browser/offline.js';
+import { openToday, regainSignal, setOut } from '../testkit/browser/offline.js';
 
 test.use({ serviceWorkers: 'allow' });
 

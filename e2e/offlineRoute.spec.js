@@ -1,10 +1,10 @@
 import { toMillis } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
-import { button, shown } from './support/browser.js';
-import { deliverStop, heading, openStop, stopRow } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { expectAllUploaded, loseSignal, NO_SIGNAL } from './support/offline.js';
-import { openToday, regainSignal, setOut } from './support/offline.js';
+import { button, shown } from '../testkit/browser/browser.js';
+import { deliverStop, heading, openStop, stopRow } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { expectAllUploaded, loseSignal, NO_SIGNAL } from '../testkit/browser/offline.js';
+import { openToday, regainSignal, setOut } from '../testkit/browser/offline.js';
 
 test.use({ serviceWorkers: 'allow' });
 

@@ -1,12 +1,18 @@
 import { addDays } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
 import { enterBakery } from '../testkit/dispatch.js';
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { choose, expectAccessible, group, pin, tomorrowsBakery } from './support/dispatch.js';
-import { atDawn } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { answer, card, field } from './support/office.js';
-import { expectPlan, move, openPlanner } from './support/planner.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import {
+  choose,
+  expectAccessible,
+  group,
+  pin,
+  tomorrowsBakery,
+} from '../testkit/browser/dispatch.js';
+import { atDawn } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { answer, card, field } from '../testkit/browser/office.js';
+import { expectPlan, move, openPlanner } from '../testkit/browser/planner.js';
 
 test.use(DESKTOP);
 

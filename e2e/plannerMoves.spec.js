@@ -1,14 +1,14 @@
 import { perform, proof, routeEvent } from '../testkit/dispatch.js';
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,
   expectAccessible,
   group,
   publishedRoute,
   tomorrowsBakery,
-} from './support/dispatch.js';
-import { expect, test } from './support/fixtures.js';
-import { answer, card } from './support/office.js';
+} from '../testkit/browser/dispatch.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { answer, card } from '../testkit/browser/office.js';
 import {
   creep,
   dragPast,
@@ -19,7 +19,7 @@ import {
   move,
   openPlanner,
   sweep,
-} from './support/planner.js';
+} from '../testkit/browser/planner.js';
 
 // High enough that no drag comes near an edge, where the list would scroll.
 test.use({ ...DESKTOP, viewport: { width: 1366, height: 1200 } });

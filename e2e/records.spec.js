@@ -1,6 +1,6 @@
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { expect, test } from './support/fixtures.js';
-import * as office from './support/office.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import * as office from '../testkit/browser/office.js';
 
 const { A_STORE, answer, card, chip, errorOf, field, fillIn, openSection, save, searchBox } =
   office;

@@ -1,7 +1,7 @@
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
-import { reportProblem, startRoute } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import * as office from './support/office.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
+import { reportProblem, startRoute } from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import * as office from '../testkit/browser/office.js';
 
 const { card, chip, field, heading, openSection } = office;
 

@@ -1,7 +1,7 @@
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
-import { expect, test } from './support/fixtures.js';
-import { accessibilityFaults, clippedText } from './support/layoutChecks.js';
-import { answer, card, field, heading, openSection, searchBox } from './support/office.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { accessibilityFaults, clippedText } from '../testkit/browser/layoutChecks.js';
+import { answer, card, field, heading, openSection, searchBox } from '../testkit/browser/office.js';
 
 const ADDRESSES = {
   Orders: 'orders',

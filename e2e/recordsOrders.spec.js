@@ -1,8 +1,8 @@
 import { addDays, weekdayOf } from '#domain/time/clock';
 import { weekdayName } from '#domain/text/times';
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { expect, test as base } from './support/fixtures.js';
-import * as office from './support/office.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { expect, test as base } from '../testkit/browser/fixtures.js';
+import * as office from '../testkit/browser/office.js';
 
 const { addLine, answer, card, chip, errorOf, field, openSection, save, searchBox } = office;
 const STORE = 'Market Square Bakery';

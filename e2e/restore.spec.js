@@ -1,11 +1,17 @@
 import { publishNight } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
-import { button, DESKTOP, shown, signIn } from './support/browser.js';
-import { region } from './support/dispatch.js';
-import { atDawn, deliverStop, openStop, signInAsDriver, startRoute } from './support/driver.js';
-import { expect, test } from './support/fixtures.js';
-import { card, field } from './support/office.js';
-import { expectAllUploaded, NO_SIGNAL, openToday } from './support/offline.js';
+import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { region } from '../testkit/browser/dispatch.js';
+import {
+  atDawn,
+  deliverStop,
+  openStop,
+  signInAsDriver,
+  startRoute,
+} from '../testkit/browser/driver.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { card, field } from '../testkit/browser/office.js';
+import { expectAllUploaded, NO_SIGNAL, openToday } from '../testkit/browser/offline.js';
 
 test('after a restore the driver is told, and a proof whose route is gone reaches the office', async ({
   page,

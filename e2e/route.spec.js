@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { formatInstant } from '#domain/text/times';
 import { perform, proof, routeEvent } from '../testkit/dispatch.js';
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,
   expectAccessible,
@@ -13,9 +13,9 @@ import {
   sendPosition,
   storeImage,
   tomorrowsBakery,
-} from './support/dispatch.js';
-import { expect, test } from './support/fixtures.js';
-import { chip, field } from './support/office.js';
+} from '../testkit/browser/dispatch.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { chip, field } from '../testkit/browser/office.js';
 
 test.use(DESKTOP);
 

@@ -2,9 +2,9 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { addDays } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
-import { button, DESKTOP, PHONE, shown, signIn } from './support/browser.js';
-import { expect, test as base } from './support/fixtures.js';
-import * as steps from './support/office.js';
+import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
+import { expect, test as base } from '../testkit/browser/fixtures.js';
+import * as steps from '../testkit/browser/office.js';
 
 const { addLine, answer, card, errorOf, field, fillIn, heading, openSection, save } = steps;
 const STORE = 'Market Square Bakery';

@@ -1,9 +1,17 @@
-import { button, shown } from './support/browser.js';
-import { installCamera, lastScan, waitForLooks } from './support/camera.js';
-import { openStop, signInAsDriver, startRoute } from './support/driver.js';
-import { CAKE, DOUGH, goods, nightWith, openScan, ROLLS, scanRow } from './support/firstStop.js';
-import { expect, test } from './support/fixtures.js';
-import { accessibilityFaults } from './support/layoutChecks.js';
+import { button, shown } from '../testkit/browser/browser.js';
+import { installCamera, lastScan, waitForLooks } from '../testkit/browser/camera.js';
+import { openStop, signInAsDriver, startRoute } from '../testkit/browser/driver.js';
+import {
+  CAKE,
+  DOUGH,
+  goods,
+  nightWith,
+  openScan,
+  ROLLS,
+  scanRow,
+} from '../testkit/browser/firstStop.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
+import { accessibilityFaults } from '../testkit/browser/layoutChecks.js';
 
 const keyIn = (page, ...codes) => page.keyboard.type(codes.map((code) => `${code}\n`).join(''));
 

@@ -1,4 +1,4 @@
-import { button, shown, waitForOfflineStart } from './support/browser.js';
+import { button, shown, waitForOfflineStart } from '../testkit/browser/browser.js';
 import {
   allowCamera,
   denyCamera,
@@ -8,7 +8,7 @@ import {
   scanLabel,
   showLabels,
   waitForLooks,
-} from './support/camera.js';
+} from '../testkit/browser/camera.js';
 import {
   CAKE,
   DOUGH,
@@ -18,8 +18,8 @@ import {
   ROLLS,
   scanRow,
   driveToFirstStop,
-} from './support/firstStop.js';
-import { expect, test } from './support/fixtures.js';
+} from '../testkit/browser/firstStop.js';
+import { expect, test } from '../testkit/browser/fixtures.js';
 
 const PIE = goods('Lemon pie', '4006381333931', 'box', '1');
 

@@ -3,9 +3,9 @@ import { join } from 'node:path';
 import { WEB_DIR } from '../scripts/support/webApp.js';
 import { temporaryFolder } from '../testkit/server/folders.js';
 import { startStandIn } from '../testkit/server/standIn.js';
-import { button, DESKTOP, waitForOfflineStart } from './support/browser.js';
-import { expect, test as base } from './support/fixtures.js';
-import { heading } from './support/office.js';
+import { button, DESKTOP, waitForOfflineStart } from '../testkit/browser/browser.js';
+import { expect, test as base } from '../testkit/browser/fixtures.js';
+import { heading } from '../testkit/browser/office.js';
 
 const test = base.extend({
   // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern

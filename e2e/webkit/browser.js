@@ -5,7 +5,7 @@ import { Builder } from 'selenium-webdriver';
 import { waitForServer } from 'selenium-webdriver/http/util.js';
 import { findFreePort } from 'selenium-webdriver/net/portprober.js';
 import { temporaryFolder } from '../../testkit/server/folders.js';
-import { FONT_SETTINGS } from '../support/fonts.js';
+import { FONT_SETTINGS } from '../../testkit/browser/fonts.js';
 
 const PATIENCE_MS = 60_000;
 

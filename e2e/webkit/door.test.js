@@ -8,8 +8,8 @@ import { generateNight } from '../../scripts/night/generate.js';
 import { WEB_DIR } from '../../scripts/support/webApp.js';
 import { temporaryFolder } from '../../testkit/server/folders.js';
 import { startStandIn } from '../../testkit/server/standIn.js';
-import { FLOURISH, photoOfGoods } from '../support/door.js';
-import { atDawn } from '../support/driver.js';
+import { FLOURISH, photoOfGoods } from '../../testkit/browser/door.js';
+import { atDawn } from '../../testkit/browser/driver.js';
 import { control, openWebKit, text } from './browser.js';
 
 function publishKeyDrops({ url, setupCode }) {

@@ -14,7 +14,7 @@ export const findChromium = () =>
   process.env.CHROMIUM_PATH ??
   findOnPath(HEADLESS_SHELL, 'chromium', 'chromium-browser', 'google-chrome');
 
-// WebKit's driver, its display, and the fonts that e2e/support/fonts.conf names.
+// WebKit's driver, its display, and the fonts that testkit/browser/fonts.conf names.
 const ON_LINUX = {
   'webkit2gtk-driver': () => findOnPath('WebKitWebDriver'),
   xvfb: () => findOnPath('xvfb-run'),

@@ -2,7 +2,7 @@ import { test as base, expect } from '@playwright/test';
 import { enterNight, publishNight } from '../../scripts/night/enter.js';
 import { generateNight } from '../../scripts/night/generate.js';
 import { WEB_DIR } from '../../scripts/support/webApp.js';
-import { startStandIn } from '../../testkit/server/standIn.js';
+import { startStandIn } from '../server/standIn.js';
 
 export { expect };
 

@@ -3,7 +3,7 @@ import { expect } from '@playwright/test';
 import { randomUUID } from 'node:crypto';
 import { dateIn } from '#domain/time/calendar';
 import { addDays } from '#domain/time/clock';
-import { enterBakery } from '../../testkit/dispatch.js';
+import { enterBakery } from '../dispatch.js';
 import { photoOfGoods } from './door.js';
 import { accessibilityFaults } from './layoutChecks.js';
 
