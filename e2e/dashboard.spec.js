@@ -1,4 +1,4 @@
-import { perform, report, routeEvent } from '../testkit/dispatch.js';
+import { perform, report, routeEvent } from '../testkit/events.js';
 import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
   expectAccessible,

@@ -1,7 +1,7 @@
 import { addDays, clockTime } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
 import { addUser } from '../scripts/night/enter.js';
-import { perform, report } from '../testkit/dispatch.js';
+import { perform, report } from '../testkit/events.js';
 import { button, DESKTOP, shown, signIn, waitForOfflineStart } from '../testkit/browser/browser.js';
 import { installCamera } from '../testkit/browser/camera.js';
 import * as driver from '../testkit/browser/driver.js';

@@ -1,6 +1,6 @@
 import { addDays } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
-import { perform, proof, report, routeEvent, send } from '../testkit/dispatch.js';
+import { perform, proof, report, routeEvent, send } from '../testkit/events.js';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,

@@ -1,6 +1,6 @@
 import { addDays } from '#domain/time/clock';
 import { formatDate } from '#domain/text/times';
-import { enterBakery } from '../testkit/dispatch.js';
+import { openBakery } from '../testkit/bakery.js';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,
@@ -182,7 +182,7 @@ test('it opens on today while there are orders to plan, and otherwise on tomorro
   page,
   server,
 }) => {
-  const bakery = await enterBakery(server, atDawn({}).organization);
+  const bakery = await openBakery(server, atDawn({}).organization);
   await signIn(page, bakery.office, 'planner');
   await expect(shown(page, 'Unplanned (3)')).toBeVisible();
   await expect(page).toHaveURL(new RegExp(`date=${bakery.date}$`));

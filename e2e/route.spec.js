@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { formatInstant } from '#domain/text/times';
-import { perform, proof, routeEvent } from '../testkit/dispatch.js';
+import { perform, proof, routeEvent } from '../testkit/events.js';
 import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
   choose,

@@ -19,3 +19,12 @@ export function uniqueJpeg(bytes = 400) {
   const comments = Array.from({ length: count }, () => comment(length));
   return Buffer.concat([PICTURE.subarray(0, 2), ...comments, PICTURE.subarray(2)]);
 }
+
+/** A sharp image of random grain, so that no two are alike. */
+export function noise(width, height, sigma = 30) {
+  const grain = { type: 'gaussian', mean: 128, sigma };
+  return sharp({ create: { width, height, channels: 3, background: 'white', noise: grain } });
+}
+
+export const image = (format = 'jpeg', width = 64, height = 48) =>
+  noise(width, height).toFormat(format).toBuffer();

@@ -35,7 +35,12 @@ function generateProduct(index) {
   return {
     sku: inHouseBarcode(index + 1),
     name: batch === 0 ? name : `${name} no. ${batch + 1}`,
-    ...{ category, unitType, packageLabel, unitWeightKg, unitVolumeL, fragile },
+    category,
+    unitType,
+    packageLabel,
+    unitWeightKg,
+    unitVolumeL,
+    fragile,
   };
 }
 

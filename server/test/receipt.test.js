@@ -28,7 +28,11 @@ const IMAGES = {
 };
 
 const event = (id, type, time, fields) => ({
-  ...{ id, type, routeId: 'route-1', stopId: 'stop-1', at: at(time) },
+  id,
+  type,
+  routeId: 'route-1',
+  stopId: 'stop-1',
+  at: at(time),
   ...fields,
 });
 const delivery = (fields) =>

@@ -3,13 +3,13 @@ import { expect } from '@playwright/test';
 import { randomUUID } from 'node:crypto';
 import { dateIn } from '#domain/time/calendar';
 import { addDays } from '#domain/time/clock';
-import { enterBakery } from '../dispatch.js';
+import { openBakery } from '../bakery.js';
 import { photoOfGoods } from './door.js';
 import { accessibilityFaults } from './layoutChecks.js';
 
 /** `enterBakery` for tomorrow, whose ETAs do not depend on when the test runs. */
 export const tomorrowsBakery = (server, options) =>
-  enterBakery(server, { date: addDays(dateIn('Europe/Berlin'), 1), ...options });
+  openBakery(server, { date: addDays(dateIn('Europe/Berlin'), 1), ...options });
 
 /** Tomorrow's three shops, published on the first of two vans. */
 export async function publishedRoute(server, options) {

@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import axios, { AxiosError } from 'axios';
 import { createQueue as createRealQueue } from '../../mobile/src/queue/index.js';
-import { createClock } from './clock.js';
+import { phoneClock } from '../clock.js';
 import { uniqueJpeg } from '../images.js';
 import { createImages, createStorage, Killed } from './storage.js';
 
@@ -34,7 +34,7 @@ function peersAmong(listeners) {
 export function createPhone({
   storage = createStorage(),
   images = createImages(),
-  clock = createClock(),
+  clock = phoneClock(),
   createQueue = createRealQueue,
 } = {}) {
   const listeners = new Set();
@@ -77,7 +77,10 @@ export function createPhone({
       userId: driver.user.id,
       storage: mortalParts(storage, ['keys', 'read', 'write', 'remove']),
       images: mortalParts(images, ['keep', 'open', 'remove']),
-      ...{ peers, http, clock, newId: randomUUID },
+      peers,
+      http,
+      clock,
+      newId: randomUUID,
     });
     await queue.open();
     return {

@@ -1,17 +1,17 @@
-import { after, afterEach } from 'node:test';
-import { startStandIn } from '../server/standIn.js';
-import { openBakery } from '../fleet.js';
+import { afterEach } from 'node:test';
+import { standInForFile } from '../server/lifetimes.js';
+import { openBakery } from '../bakery.js';
+import { nightWithoutVans } from '../nights.js';
 import { createPhone } from './phone.js';
 
 /**
- * One stand-in for a test file. `beginShift(phoneParts?, onStage?)` gives a new driver whose app has fetched
- * a route to every store.
+ * One stand-in for a test file. `beginShift(phoneParts?, onStage?)` gives a new driver whose app
+ * has fetched a route to every store.
  */
 export async function bakeryForTests(options = { stores: 4 }) {
-  const server = await startStandIn();
-  after(() => server.close());
+  const server = await standInForFile();
   afterEach(() => server.faults.clear());
-  const bakery = await openBakery(server, options);
+  const bakery = await openBakery(server, { night: nightWithoutVans(options) });
 
   async function beginShift(phoneParts, onStage) {
     const { driver, route } = await bakery.sendVan(undefined, { onStage });
@@ -20,11 +20,13 @@ export async function bakeryForTests(options = { stores: 4 }) {
     await app.refresh();
     phone.calls.length = 0;
     return {
-      ...{ driver, route, phone, app, stops: route.stops },
-      served: () => bakery.office.get(`/routes/${route.id}`),
-      async exceptions() {
-        return (await bakery.office.get(`/exceptions?routeId=${route.id}`)).items;
-      },
+      driver,
+      route,
+      phone,
+      app,
+      stops: route.stops,
+      served: () => bakery.reread(route),
+      exceptions: () => bakery.exceptions(`?routeId=${route.id}`),
       restart() {
         app.kill();
         return phone.launch(driver);

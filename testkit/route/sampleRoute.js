@@ -1,14 +1,20 @@
+import { clockTime } from '#domain/time/clock';
 import { routeStartAt, utcOffsetsAround, windowOn } from '#domain/time/calendar';
 import { withPlannedTimes } from '#domain/route/schedule';
 import { newStop } from '#domain/route/stops';
 
 const ZONE = 'Europe/Berlin';
 const DATE = '2027-03-02';
-const DEPOT = { lat: 52, lng: 10 };
+export const DEPOT = { lat: 52, lng: 10 };
+export const THREE_SHOPS = [{ km: 10 }, { km: 20 }, { km: 30 }];
 export const DEGREES_PER_KM = 180 / Math.PI / 6371;
 
 const line = (name, sku, unitType, quantity, fragile) => ({
-  ...{ name, sku, unitType, quantity, fragile },
+  name,
+  sku,
+  unitType,
+  quantity,
+  fragile,
   productId: `product-${sku}`,
   unitWeightKg: '1',
   unitVolumeL: '2',
@@ -27,7 +33,7 @@ export const at = (time) => routeStartAt(DATE, time, ZONE);
  * A published route from 04:00, for tests on any side. Each of `shops` lies `km` north of the depot
  * (one minute a km) and may give its own `lines` and store fields.
  */
-export function sampleRoute(shops = [{ km: 10 }, { km: 20 }, { km: 30 }]) {
+export function sampleRoute(shops = THREE_SHOPS) {
   const stops = shops.map(({ km, lines = SAMPLE_LINES, ...fields }, index) => {
     const seq = index + 1;
     const store = {
@@ -68,6 +74,8 @@ export function sampleRoute(shops = [{ km: 10 }, { km: 20 }, { km: 30 }]) {
     stops,
   });
 }
+
+export const etasOf = (route) => route.stops.map((stop) => clockTime(stop.etaAt, route.utcOffsets));
 
 let eventCount = 0;
 const nextUuid = () => `00000000-0000-4000-8000-${String((eventCount += 1)).padStart(12, '0')}`;

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { on } from 'node:events';
 import { createApp } from '../../server/app.js';
 import { openContext } from '../../server/config/context.js';
 import { readSettings } from '../../server/config/settings.js';
@@ -35,7 +36,11 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
   const restored = [];
   function handlerFor(context) {
     app = createApp(context);
-    return faults.inFrontOf((req, res) => app(req, res));
+    return faults.inFrontOf((req, res) => {
+      // Node would date the reply by the real clock, and phones set theirs by it.
+      res.setHeader('date', new Date().toUTCString());
+      app(req, res);
+    });
   }
   const { context, server, stop } = await startServer(settings, { handlerFor, logger });
   return {
@@ -66,4 +71,10 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
       await database.drop();
     },
   };
+}
+
+/** The next time that the server has run a query whose SQL matches `pattern`. */
+export async function nextQuery({ context }, pattern) {
+  for await (const [, query] of on(context.db, 'query-response'))
+    if (pattern.test(query.sql)) return;
 }

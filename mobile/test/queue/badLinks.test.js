@@ -57,7 +57,11 @@ test('a Wi-Fi login page that answers 200 clears nothing', async () => {
   faults.clear();
   assert.deepEqual(app.state(), {
     ...app.state(),
-    ...{ uploads, routes, lastSyncAt, positionCount: 3, obstacle: 'loginPage' },
+    uploads,
+    routes,
+    lastSyncAt,
+    positionCount: 3,
+    obstacle: 'loginPage',
   });
 
   await app.sendNow();

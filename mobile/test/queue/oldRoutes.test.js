@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addDays } from '@bakery/domain/clock';
+import { addDays } from '@bakery/domain/time/clock';
 import { scan } from '../../../testkit/phone/driving.js';
 import { bakeryForTests, shownStop } from '../../../testkit/phone/shift.js';
 

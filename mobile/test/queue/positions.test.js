@@ -21,7 +21,9 @@ test('a position is taken every 30 s or 100 m, whichever comes first', async () 
   await startRoute(app, route);
   const start = app.now() - 100_000;
   const fix = ([seconds, metres]) => ({
-    ...{ lat: 48 + metres * DEGREES_PER_METRE, lng: 16, speed: -1 },
+    lat: 48 + metres * DEGREES_PER_METRE,
+    lng: 16,
+    speed: -1,
     timestamp: start + seconds * 1000,
   });
   const standing = [0, 5, 29, 30, 59].map((seconds) => [seconds, 0]);

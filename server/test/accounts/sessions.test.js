@@ -4,14 +4,11 @@ import jwt from 'jsonwebtoken';
 import { DAY, MINUTE, toIso } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser, setUpOrganization } from '../../../scripts/night/enter.js';
-import {
-  holdClock,
-  openBakery,
-  ORGANIZATION,
-  refused,
-  standInForFile,
-  statusOf,
-} from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { ORGANIZATION } from '../../../testkit/nights.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 
 const server = await standInForFile();
 
@@ -19,7 +16,7 @@ const signIn = ({ email, password }) =>
   apiClient(server.url).post('/auth/login', { email, password });
 
 test('sign-in ignores the case and outer spaces of the email, and tells no more than "wrong"', async () => {
-  const { email, password, user } = await openBakery(server);
+  const { email, password, user } = await newOffice(server);
   assert.equal((await signIn({ email: ` ${email.toUpperCase()} `, password })).user.id, user.id);
   assert.deepEqual(
     await refused(401, signIn({ email, password: `${password} ` })),
@@ -34,7 +31,7 @@ test('an accented password works however the keyboard spells it', async () => {
 });
 
 test('signing out ends that session only', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const otherDevice = apiClient(server.url, (await signIn(office)).token);
   await office.post('/auth/logout');
   await refused(401, office.get('/me'));
@@ -42,8 +39,8 @@ test('signing out ends that session only', async () => {
 });
 
 test('a session lasts 30 days from its last use', async (t) => {
-  const advance = holdClock(t);
-  const office = await openBakery(server);
+  const advance = pinClock(Date.now(), t).advance;
+  const office = await newOffice(server);
   for (let month = 0; month < 3; month++) {
     advance(29 * DAY);
     await office.get('/me');
@@ -53,7 +50,7 @@ test('a session lasts 30 days from its last use', async (t) => {
 });
 
 test('a token that this server did not sign is refused', async () => {
-  const claims = jwt.decode((await openBakery(server)).token);
+  const claims = jwt.decode((await newOffice(server)).token);
   const forged = [
     jwt.sign(claims, 'another secret'),
     jwt.sign(claims, null, { algorithm: 'none' }),
@@ -63,7 +60,7 @@ test('a token that this server did not sign is refused', async () => {
 });
 
 test('a change of role or active flag holds from the very next call', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const colleague = await addUser(office, 'dispatcher', 'Colleague');
   const change = (changes) => office.patch(`/users/${colleague.user.id}`, changes);
   await colleague.get('/stores');
@@ -78,7 +75,7 @@ test('a change of role or active flag holds from the very next call', async () =
 });
 
 test('calls that arrive together each get their own user', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const drivers = [];
   for (const name of ['A', 'B', 'C', 'D']) drivers.push(await addUser(office, 'driver', name));
   await drivers[0].post('/auth/logout');
@@ -94,8 +91,8 @@ test('calls that arrive together each get their own user', async () => {
 });
 
 test("the office sees when a driver's phone last called", async (t) => {
-  const advance = holdClock(t);
-  const office = await openBakery(server);
+  const advance = pinClock(Date.now(), t).advance;
+  const office = await newOffice(server);
   const driver = await addUser(office, 'driver', 'Driver');
   assert.equal(driver.user.lastSyncAt, null);
 

@@ -3,13 +3,10 @@ import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { firstRunCode } from '../../services/accounts/setup.js';
-import {
-  openBakery,
-  ORGANIZATION,
-  refused,
-  standInFor,
-  statusOf,
-} from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { ORGANIZATION } from '../../../testkit/nights.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
 
 const setUp = (server, code, email, organization = ORGANIZATION) =>
   apiClient(server.url).post('/setup', {
@@ -57,7 +54,7 @@ test('an unknown time zone is refused and leaves the code usable', async (t) => 
 });
 
 test('the organization starts with default travel settings, and a change keeps the rest', async (t) => {
-  const office = await openBakery(await standInFor(t));
+  const office = await newOffice(await standInFor(t));
   const before = await office.get('/organization');
   assert.deepEqual(
     [before.detourFactor, before.serviceMinutes, before.speedKmhByHour[4]],

@@ -3,15 +3,12 @@ import { test } from 'node:test';
 import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser, setUpOrganization } from '../../../scripts/night/enter.js';
-import {
-  holdClock,
-  openBakery,
-  ORGANIZATION,
-  refused,
-  standInFor,
-  statusOf,
-} from '../../../testkit/bakery.js';
-import { times } from '../../../testkit/times.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { ORGANIZATION } from '../../../testkit/nights.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 
 /** The status of a sign-in, optionally claiming to be forwarded for another address. */
 async function signInStatus(url, { email, password }, forwardedFor) {
@@ -31,7 +28,7 @@ const count = (statuses, wanted) => statuses.filter((status) => status === wante
 
 test('ten wrong passwords lock that account for 15 minutes, and nobody else at the depot', async (t) => {
   const server = await standInFor(t);
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const driver = await addUser(office, 'driver', 'Driver');
   const guesses = await times(40, () => signInStatus(server.url, { ...driver, password: 'no' }));
   assert.deepEqual([count(guesses, 401), count(guesses, 429)], [10, 30]);
@@ -40,13 +37,13 @@ test('ten wrong passwords lock that account for 15 minutes, and nobody else at t
   assert.equal(await signInStatus(server.url, office), 200);
   assert.equal((await driver.get('/me')).id, driver.user.id);
 
-  holdClock(t)(16 * MINUTE);
+  pinClock(Date.now(), t).advance(16 * MINUTE);
   assert.equal(await signInStatus(server.url, driver), 200);
 });
 
 test('right passwords are never throttled, however many come at once', async (t) => {
   const server = await standInFor(t);
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   assert.equal(count(await times(40, () => signInStatus(server.url, office)), 200), 40);
 });
 
@@ -79,7 +76,7 @@ test('wrong set-up codes are throttled', async (t) => {
 
 test('wrong invite codes are throttled, while a real invite still works', async (t) => {
   const server = await standInFor(t);
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const accept = (n) =>
     apiClient(server.url).post('/auth/accept-invite', {
       code: `guess ${n}`,

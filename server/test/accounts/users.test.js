@@ -4,13 +4,10 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
-import {
-  holdClock,
-  openBakery,
-  refused,
-  standInForFile,
-  statusOf,
-} from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 
 const server = await standInForFile();
 
@@ -28,7 +25,7 @@ const accept = ({ inviteCode }, password = 'a fresh password') =>
 const signIn = (email, password) => apiClient(server.url).post('/auth/login', { email, password });
 
 test('an invite works once', async () => {
-  const invited = await invite(await openBakery(server));
+  const invited = await invite(await newOffice(server));
   assert.equal(invited.user.invitePending, true);
   await refused(401, signIn(invited.user.email, 'a fresh password'));
   assert.match((await refused(400, accept(invited, 'short'))).fields.password, /At least 8/);
@@ -40,8 +37,8 @@ test('an invite works once', async () => {
 });
 
 test('an invite lasts 7 days', async (t) => {
-  const advance = holdClock(t);
-  const office = await openBakery(server);
+  const advance = pinClock(Date.now(), t).advance;
+  const office = await newOffice(server);
   const [early, late] = [await invite(office), await invite(office)];
   advance(7 * DAY - MINUTE);
   await accept(early);
@@ -50,7 +47,7 @@ test('an invite lasts 7 days', async (t) => {
 });
 
 test('inviting again ends the password, the sessions and the earlier invite', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const driver = await addUser(office, 'driver', 'Driver');
   const first = await invite(office, { email: driver.email.toUpperCase() });
   const second = await invite(office, { email: driver.email });
@@ -63,20 +60,20 @@ test('inviting again ends the password, the sessions and the earlier invite', as
 });
 
 test("another organization's user cannot be invited, and keeps their session", async () => {
-  const [ours, theirs] = [await openBakery(server), await openBakery(server)];
+  const [ours, theirs] = [await newOffice(server), await newOffice(server)];
   assert.ok((await refused(409, invite(ours, { email: theirs.email }))).fields.email);
   assert.equal((await theirs.get('/me')).invitePending, false);
 });
 
 test('a deactivated user cannot accept an invite', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const invited = await invite(office);
   await office.patch(`/users/${invited.user.id}`, { active: false });
   assert.match((await refused(403, accept(invited))).message, /deactivated/);
 });
 
 test('the last admin who can sign in is neither deactivated nor demoted', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const self = `/users/${office.user.id}`;
   const successor = await invite(office, { role: 'admin' });
   await refused(409, office.patch(self, { active: false }));
@@ -88,14 +85,14 @@ test('the last admin who can sign in is neither deactivated nor demoted', async 
 });
 
 test('of two admins who step down at once, one stays', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const admins = [office, await addUser(office, 'admin', 'Partner')];
   const stepDown = (admin) => statusOf(admin.patch(`/users/${admin.user.id}`, { active: false }));
   assert.deepEqual((await Promise.all(admins.map(stepDown))).sort(), [409, 'ok']);
 });
 
 test('people are listed by name and found by role or text, with nothing secret', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const zoe = await addUser(office, 'driver', 'Zoë');
   await addUser(office, 'driver', 'ángel');
   const van = await office.addVehicle({ driverId: zoe.user.id });
@@ -113,7 +110,7 @@ test('people are listed by name and found by role or text, with nothing secret',
 });
 
 test('a name or email can be corrected, but not emptied or taken from another', async () => {
-  const [office, other] = [await openBakery(server), await openBakery(server)];
+  const [office, other] = [await newOffice(server), await newOffice(server)];
   const driver = await addUser(office, 'driver', 'Drivr');
   const correct = (changes) => office.patch(`/users/${driver.user.id}`, changes);
   const email = `${randomUUID()}@x.example`;
@@ -128,7 +125,7 @@ test('a name or email can be corrected, but not emptied or taken from another', 
 });
 
 test('changing your password takes the old one, and ends your other sessions', async () => {
-  const driver = await addUser(await openBakery(server), 'driver', 'Driver');
+  const driver = await addUser(await newOffice(server), 'driver', 'Driver');
   const elsewhere = apiClient(server.url, (await signIn(driver.email, driver.password)).token);
   const change = (currentPassword, password = 'a newer password') =>
     driver.post('/auth/password', { currentPassword, password });
@@ -146,8 +143,8 @@ test('changing your password takes the old one, and ends your other sessions', a
 });
 
 test('an invite says who it is for until it expires', async (t) => {
-  const advance = holdClock(t);
-  const { user, inviteCode: code } = await invite(await openBakery(server));
+  const advance = pinClock(Date.now(), t).advance;
+  const { user, inviteCode: code } = await invite(await newOffice(server));
   const lookUp = () => apiClient(server.url).post('/auth/invite', { code });
   assert.equal((await lookUp()).email, user.email);
   assert.equal(Date.parse(user.inviteExpiresAt), advance(7 * DAY));
@@ -155,7 +152,7 @@ test('an invite says who it is for until it expires', async (t) => {
 });
 
 test('a vehicle tells that its driver is deactivated', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const { user } = await addUser(office, 'driver', 'Driver');
   const { id, driverActive } = await office.addVehicle({ driverId: user.id });
   assert.equal(driverActive, true);

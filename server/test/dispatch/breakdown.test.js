@@ -1,13 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import {
-  dispatchServer,
-  perform,
-  proof,
-  report,
-  send,
-  verdicts,
-} from '../../../testkit/dispatch.js';
+import { perform, proof, report, send, verdicts } from '../../../testkit/events.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 

@@ -1,19 +1,18 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
+import { BEFORE_DAWN, pinClock } from '../../../testkit/clock.js';
 import {
-  BEFORE_DAWN,
-  dispatchServer,
-  etasOf,
-  freezeClock,
   perform,
   proof,
-  refused,
   report,
   routeEvent,
   statusesOf,
   stopEvent,
-} from '../../../testkit/dispatch.js';
+} from '../../../testkit/events.js';
+import { refused } from '../../../testkit/requests.js';
+import { etasOf } from '../../../testkit/route/sampleRoute.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -34,7 +33,7 @@ test("a draft's stops are reordered, moved and dropped without a trace", async (
 });
 
 test('a published stop that is taken off is closed as rescheduled, and can come back', async (t) => {
-  freezeClock(t, BEFORE_DAWN);
+  pinClock(BEFORE_DAWN, t);
   const { route, arrange, order } = await server.onTheRoad();
   const shortened = await arrange(route, [0, 2]);
   assert.deepEqual(outline(shortened), ['1 S1 pending', '2 S2 rescheduled', '3 S3 pending']);
@@ -79,7 +78,7 @@ test('rescheduled stops count as finished, and a new stop reopens the route', as
 });
 
 test('a refused move changes neither route', async (t) => {
-  freezeClock(t, BEFORE_DAWN);
+  pinClock(BEFORE_DAWN, t);
   const shops = [{ km: 10 }, { km: 20 }, { km: 30 }, { km: 40 }, { km: 50 }];
   const bakery = await server.bakery({ shops, vans: [{}, { capacityKg: '20' }] });
   const { office, driver, orders, publish, arrange, reread } = bakery;
@@ -89,12 +88,12 @@ test('a refused move changes neither route', async (t) => {
   await office.patch(`/orders/${orders[4].id}`, { deliveryDate: addDays(bakery.date, 1) });
   orders.push((await server.bakery()).orders[0]);
 
-  await refused(arrange(to, [2, 1]), 409, /VAN-2 would be overloaded/);
-  await refused(arrange(to, [0]), 409, /Shop 1 is delivered/);
-  await refused(arrange(to, [3]), 409, /Shop 4 is cancelled/);
-  await refused(arrange(to, [4]), 409, /another date/);
-  await refused(arrange(to, [5]), 404, /Order not found/);
-  await refused(arrange(to, [2, 2]), 400, /only once/);
+  await refused(409, arrange(to, [2, 1]), /VAN-2 would be overloaded/);
+  await refused(409, arrange(to, [0]), /Shop 1 is delivered/);
+  await refused(409, arrange(to, [3]), /Shop 4 is cancelled/);
+  await refused(409, arrange(to, [4]), /another date/);
+  await refused(404, arrange(to, [5]), /Order not found/);
+  await refused(400, arrange(to, [2, 2]), /only once/);
   assert.deepEqual(await reread(to), to);
   assert.deepEqual(outline(await reread(from)), ['1 S1 delivered', '2 S2 pending']);
 });
@@ -123,7 +122,7 @@ test('a route is handed to another driver, and its former driver can still uploa
   const { office, drivers, route, stops, reread } = await server.onTheRoad();
   const [former, next] = drivers;
   const handTo = ({ user }) => office.patch(`/routes/${route.id}`, { driverId: user.id });
-  await refused(handTo(office), 400, /active driver/);
+  await refused(400, handTo(office), /active driver/);
   const handed = await handTo(next);
   assert.deepEqual([handed.driverId, handed.version], [next.user.id, 2]);
   assert.deepEqual((await former.get('/routes/today')).routes, []);
@@ -135,23 +134,23 @@ test('a route is handed to another driver, and its former driver can still uploa
   await perform(next, proof(stops[1]), proof(stops[2]));
   const { status, seenVersion } = await reread(route);
   assert.deepEqual([status, seenVersion], ['completed', 0]);
-  await refused(handTo(former), 409, /finished/);
+  await refused(409, handTo(former), /finished/);
 });
 
 test('for a dead phone the office closes stops, and says who did and when', async () => {
   const { office, driver, stops, order, draft, arrange, route } = await server.onTheRoad();
   const close = (stop, outcome, note = 'Phoned in') =>
     office.post(`/stops/${stop.id}/close`, { outcome, note });
-  await refused(close(stops[0], 'delivered', ' '), 400, /note/);
+  await refused(400, close(stops[0], 'delivered', ' '), /note/);
   const [closed] = (await close(stops[0], 'delivered')).stops;
   assert.deepEqual([closed.status, closed.pod], ['delivered', null]);
   const closure = { outcome: 'delivered', note: 'Phoned in', byName: 'Office', at: closed.doneAt };
   assert.deepEqual(closed.closure, { ...closed.closure, ...closure });
-  await refused(close(stops[0], 'failed'), 409, /already delivered/);
+  await refused(409, close(stops[0], 'failed'), /already delivered/);
 
   await perform(driver, report(stops[1]));
   assert.equal((await close(stops[1], 'failed')).version, 3);
   assert.deepEqual(statusesOf([await order(0), await order(1)]), ['delivered', 'failed']);
   assert.equal((await arrange(route, [])).status, 'completed');
-  await refused(close((await draft(1, [2])).stops[0], 'failed'), 409, /not been published/);
+  await refused(409, close((await draft(1, [2])).stops[0], 'failed'), /not been published/);
 });

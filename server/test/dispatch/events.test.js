@@ -3,17 +3,17 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { isPostgres } from '../../config/database.js';
 import {
-  dispatchServer,
   perform,
   proof,
-  refused,
   report,
   routeEvent,
   send,
   statusesOf,
   stopEvent,
   verdicts,
-} from '../../../testkit/dispatch.js';
+} from '../../../testkit/events.js';
+import { refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -113,8 +113,8 @@ test('each event is judged on its own', async () => {
 test('a batch past 500 events, or no batch, is refused whole', async () => {
   const { driver, route, reread } = await server.onTheRoad();
   const starts = Array.from({ length: 501 }, () => routeEvent('route_started', route));
-  await refused(send(driver, ...starts), 400, /At most 500 events/);
-  await refused(driver.post('/events', {}), 400);
+  await refused(400, send(driver, ...starts), /At most 500 events/);
+  await refused(400, driver.post('/events', {}));
   assert.equal((await reread(route)).status, 'published');
   await perform(driver, ...starts.slice(1));
 });

@@ -2,17 +2,11 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
-import {
-  dispatchServer,
-  fetchAs,
-  image,
-  nextQuery,
-  perform,
-  proof,
-  refused,
-  report,
-  statusesOf,
-} from '../../../testkit/dispatch.js';
+import { perform, proof, report, statusesOf } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { fetchAs, refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
+import { nextQuery } from '../../../testkit/server/standIn.js';
 
 const server = await dispatchServer();
 
@@ -33,15 +27,25 @@ test('a report reaches the feed with all that the dispatcher needs', async () =>
   const [exception] = await exceptions('?status=open');
   assert.deepEqual(exception, {
     ...exception,
-    ...{ id: problem.id, type: 'damaged', note: 'Lid crushed', reportedAt: problem.at },
-    ...{ stopId: stops[0].id, stopStatus: 'exception', photoKey, photoStored: false, lat: 52 },
-    ...{ source: 'driver', storeName: 'Shop 1', plate: 'VAN-1', driverName: 'Driver 1' },
+    id: problem.id,
+    type: 'damaged',
+    note: 'Lid crushed',
+    reportedAt: problem.at,
+    stopId: stops[0].id,
+    stopStatus: 'exception',
+    photoKey,
+    photoStored: false,
+    lat: 52,
+    source: 'driver',
+    storeName: 'Shop 1',
+    plate: 'VAN-1',
+    driverName: 'Driver 1',
   });
   await driver.upload(photoKey, await image());
   assert.equal((await office.get(`/exceptions/${problem.id}`)).photoStored, true);
   const stranger = await server.bakery();
   assert.deepEqual(await stranger.exceptions(), []);
-  await refused(stranger.office.get(`/exceptions/${problem.id}`), 404);
+  await refused(404, stranger.office.get(`/exceptions/${problem.id}`));
 });
 
 test('a reported stop can be delivered after the route has completed, and the report stays open', async () => {
@@ -52,7 +56,7 @@ test('a reported stop can be delivered after the route has completed, and the re
   assert.equal((await order(0)).status, 'delivered');
   const [{ status, stopStatus }, ...others] = await exceptions();
   assert.deepEqual([status, stopStatus, others], ['open', 'delivered', []]);
-  await refused(act('resolve', { note: 'Give up', outcome: 'failed' }), 409, /been delivered/);
+  await refused(409, act('resolve', { note: 'Give up', outcome: 'failed' }), /been delivered/);
   assert.equal((await act('resolve', { note: 'They opened late' })).stopStatus, 'delivered');
 });
 
@@ -65,7 +69,7 @@ test('a report on a delivered stop, or of traffic, is kept and leaves the status
 
 test('resolving an undelivered stop asks for the outcome, and failed fails its order', async () => {
   const { office, act, order, firstStop } = await reported();
-  assert.ok((await refused(act('resolve', { note: 'Shut' }), 400)).fields.outcome);
+  assert.ok((await refused(400, act('resolve', { note: 'Shut' }))).fields.outcome);
   const resolved = await act('resolve', { note: 'Shut', outcome: 'failed' });
   assert.deepEqual(
     [resolved.status, resolved.resolution, resolved.resolvedBy, resolved.resolvedByName],
@@ -77,7 +81,7 @@ test('resolving an undelivered stop asks for the outcome, and failed fails its o
     'failed',
     'resolved',
   ]);
-  await refused(act('resolve', { note: 'Again', outcome: 'retry' }), 409, /already resolved/);
+  await refused(409, act('resolve', { note: 'Again', outcome: 'retry' }), /already resolved/);
 });
 
 test('retry makes the stop pending, which reopens its route and tells the driver', async () => {
@@ -91,7 +95,7 @@ test('retry makes the stop pending, which reopens its route and tells the driver
 
 test('rescheduling closes the stop and opens its order for the new date', async () => {
   const { date, act, order, firstStop } = await reported();
-  await refused(act('reschedule', { date: addDays(date, -1) }), 400, /passed/);
+  await refused(400, act('reschedule', { date: addDays(date, -1) }), /passed/);
   const { status } = await act('reschedule', { date: addDays(date, 2) });
   const moved = await order(0);
   assert.deepEqual([status, (await firstStop()).status], ['resolved', 'rescheduled']);
@@ -102,9 +106,9 @@ test('reassigning gives the order a new stop on a route that has room', async ()
   const night = await reported({}, { vans: [{}, {}, { capacityKg: '20' }] });
   const { act, order, publish, reread } = night;
   const [roomy, full] = [await publish(1, [1]), await publish(2, [2])];
-  await refused(act('reassign', { routeId: full.id }), 409, /overloaded/);
-  await refused(act('reassign', { routeId: night.route.id }), 409, /already on/);
-  await refused(act('reassign', { routeId: randomUUID() }), 404);
+  await refused(409, act('reassign', { routeId: full.id }), /overloaded/);
+  await refused(409, act('reassign', { routeId: night.route.id }), /already on/);
+  await refused(404, act('reassign', { routeId: randomUUID() }));
   const { status, stopStatus } = await act('reassign', { routeId: roomy.id });
   assert.deepEqual([status, stopStatus], ['resolved', 'rescheduled']);
   const { stops, version } = await reread(roomy);

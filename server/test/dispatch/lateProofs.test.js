@@ -1,14 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
-import {
-  dispatchServer,
-  perform,
-  proof,
-  report,
-  send,
-  statusesOf,
-} from '../../../testkit/dispatch.js';
+import { perform, proof, report, send, statusesOf } from '../../../testkit/events.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 

@@ -5,14 +5,10 @@ import { test } from 'node:test';
 import { crc32 } from 'node:zlib';
 import sharp from 'sharp';
 import { LIMITS } from '#domain/limits';
-import {
-  dispatchServer,
-  fetchAs,
-  image,
-  perform,
-  proof,
-  refused,
-} from '../../../testkit/dispatch.js';
+import { perform, proof } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { fetchAs, refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -21,12 +17,12 @@ test('an image is stored under its id: the same bytes again succeed, others get 
   const [key, bytes] = [randomUUID(), await image()];
   assert.deepEqual(await driver.upload(key, bytes), { key });
   assert.deepEqual(await driver.upload(key, bytes), { key });
-  await refused(driver.upload(key, await image()), 409);
+  await refused(409, driver.upload(key, await image()));
   assert.deepEqual(await office.get(`/media/${key}`), bytes);
 
   const chosen = await driver.upload('', bytes);
   assert.deepEqual(await office.get(`/media/${chosen.key}`), bytes);
-  await refused(driver.upload('../photo', bytes), 400, /UUID/);
+  await refused(400, driver.upload('../photo', bytes), /UUID/);
 });
 
 test('of different images sent at once under one id, the one that succeeds is kept', async () => {
@@ -48,7 +44,7 @@ test('only the office and the driver who took it can see an image', async () => 
     assert.equal(headers.get('content-type'), 'image/png');
     assert.match(headers.get('cache-control'), /^private/);
   }
-  for (const other of [drivers[1], stranger.office]) await refused(other.get(`/media/${key}`), 404);
+  for (const other of [drivers[1], stranger.office]) await refused(404, other.get(`/media/${key}`));
   assert.equal((await fetch(`${server.url}/media/${key}`)).status, 401);
 
   await stranger.driver.upload(key, await image());
@@ -69,13 +65,13 @@ test('anything but a whole JPEG or PNG is refused and not stored', async () => {
   const key = randomUUID();
   const svg = '<svg xmlns="http://www.w3.org/2000/svg" width="9" height="9"/>';
   for (const bytes of [svg, await image('webp'), await image('gif'), ''])
-    await refused(driver.upload(key, bytes), 400, /JPEG or PNG/);
+    await refused(400, driver.upload(key, bytes), /JPEG or PNG/);
   for (const whole of [jpeg, png]) {
     for (const length of [12, whole.length / 2, whole.length * 0.99])
-      await refused(driver.upload(key, whole.subarray(0, length)), 400, /damaged or incomplete/);
+      await refused(400, driver.upload(key, whole.subarray(0, length)), /damaged or incomplete/);
   }
-  await refused(driver.post('/media', { id: key }), 400, /multipart/);
-  await refused(office.get(`/media/${key}`), 404);
+  await refused(400, driver.post('/media', { id: key }), /multipart/);
+  await refused(404, office.get(`/media/${key}`));
 });
 
 test('an image may have 10 MB and 50 megapixels, and no more', async () => {
@@ -83,7 +79,7 @@ test('an image may have 10 MB and 50 megapixels, and no more', async () => {
   const small = await image();
   const padded = (size) => Buffer.concat([small, randomBytes(size - small.length)]);
   await driver.upload(randomUUID(), padded(LIMITS.imageBytes));
-  await refused(driver.upload(randomUUID(), padded(LIMITS.imageBytes + 1)), 413, /10 MB/);
+  await refused(413, driver.upload(randomUUID(), padded(LIMITS.imageBytes + 1)), /10 MB/);
 
   const create = { width: 10_000, height: 5000, channels: 3, background: 'tan' };
   await driver.upload(randomUUID(), await sharp({ create }).jpeg().toBuffer());
@@ -92,7 +88,7 @@ test('an image may have 10 MB and 50 megapixels, and no more', async () => {
   huge.writeUInt32BE(10_000, 16);
   huge.writeUInt32BE(5001, 20);
   huge.writeUInt32BE(crc32(huge.subarray(12, 29)), 29);
-  await refused(driver.upload(randomUUID(), huge), 413, /50 megapixels/);
+  await refused(413, driver.upload(randomUUID(), huge), /50 megapixels/);
 });
 
 test('a proof is uploaded once all its images are stored, before or after it', async () => {
@@ -128,10 +124,10 @@ test('an image that cannot be written is a server error, and can be sent again',
   const [key, bytes] = [randomUUID(), await image()];
   await rename(mediaDir, `${mediaDir}-away`);
   await writeFile(mediaDir, '');
-  await refused(driver.upload(key, bytes), 500);
+  await refused(500, driver.upload(key, bytes));
   await rm(mediaDir);
   await rename(`${mediaDir}-away`, mediaDir);
-  await refused(office.get(`/media/${key}`), 404);
+  await refused(404, office.get(`/media/${key}`));
   await driver.upload(key, bytes);
   assert.deepEqual(await office.get(`/media/${key}`), bytes);
 });

@@ -2,14 +2,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { extractText } from 'unpdf';
-import {
-  dispatchServer,
-  perform,
-  proof,
-  report,
-  send,
-  stopEvent,
-} from '../../../testkit/dispatch.js';
+import { perform, proof, report, send, stopEvent } from '../../../testkit/events.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 

@@ -2,23 +2,17 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
-import {
-  dispatchServer,
-  etasOf,
-  fetchAs,
-  freezeClock,
-  perform,
-  proof,
-  refused,
-  report,
-  routeEvent,
-} from '../../../testkit/dispatch.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { perform, proof, report, routeEvent } from '../../../testkit/events.js';
+import { fetchAs, refused } from '../../../testkit/requests.js';
+import { etasOf } from '../../../testkit/route/sampleRoute.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
 /** At 02:00 on its delivery date. */
 async function atNight(t, options) {
-  const setClock = freezeClock(t, '2027-03-02T02:00:00Z');
+  const setClock = pinClock('2027-03-02T02:00:00Z', t).set;
   const bakery = await server.bakery({ timezone: 'UTC', ...options });
   const { office, orders } = bakery;
   return {
@@ -91,12 +85,12 @@ test('no van or driver gets onto two published routes at once', async (t) => {
   const first = await publish(0, [0]);
   const sameVan = await draft(0, [1], { startTime: '03:40' });
   const send = (route, body) => office.post(`/routes/${route.id}/publish`, body);
-  await refused(send(sameVan), 409, /VAN-1 is on another route from 04:00 until about 04:25/);
+  await refused(409, send(sameVan), /VAN-1 is on another route from 04:00 until about 04:25/);
   await change(sameVan, { vehicleId: vehicles[1].id });
-  await refused(send(sameVan, { driverId: drivers[0].user.id }), 409, /Driver 1 drives VAN-1/);
+  await refused(409, send(sameVan, { driverId: drivers[0].user.id }), /Driver 1 drives VAN-1/);
   const second = await send(sameVan);
-  await refused(change(second, { driverId: drivers[0].user.id }), 409, /Driver 1 drives VAN-1/);
-  await refused(change(second, { vehicleId: vehicles[0].id }), 409, /VAN-1 is on another/);
+  await refused(409, change(second, { driverId: drivers[0].user.id }), /Driver 1 drives VAN-1/);
+  await refused(409, change(second, { vehicleId: vehicles[0].id }), /VAN-1 is on another/);
 
   const free = await office.get(`/routes/${second.id}/availability`);
   assert.deepEqual(
@@ -114,16 +108,16 @@ test('no van or driver gets onto two published routes at once', async (t) => {
 
   await night.arrange(second, []);
   await publish(0, [1], { startTime: '04:30' });
-  await refused(add(first, 2), 409, /VAN-1 is on another route from 04:30/);
+  await refused(409, add(first, 2), /VAN-1 is on another route from 04:30/);
 });
 
 test('a published route changes its van, if what is left on board fits', async (t) => {
   const vans = [{}, { capacityKg: '20' }];
   const { driver, vehicles, publish, change } = await atNight(t, { vans });
   const route = await publish(0, [0, 1]);
-  await refused(change(route, { vehicleId: vehicles[1].id }), 409, /VAN-2 would be overloaded/);
-  await refused(change(route, { startTime: '05:00' }), 409, /is published/);
-  await refused(change(route, {}), 400, /Choose a driver/);
+  await refused(409, change(route, { vehicleId: vehicles[1].id }), /VAN-2 would be overloaded/);
+  await refused(409, change(route, { startTime: '05:00' }), /is published/);
+  await refused(400, change(route, {}), /Choose a driver/);
   await perform(driver, proof(route.stops[0]));
   const { vehicle, version, driverId } = await change(route, { vehicleId: vehicles[1].id });
   assert.deepEqual([vehicle.plate, version, driverId], ['VAN-2', 2, driver.user.id]);
@@ -133,12 +127,12 @@ test('a loaded van cannot be cut, deactivated or deleted', async (t) => {
   const { office, driver, vehicles, publish } = await atNight(t);
   const { stops } = await publish(0, [0, 1]);
   const path = `/vehicles/${vehicles[0].id}`;
-  await refused(office.patch(path, { capacityKg: '28' }), 409, /carries 29 kg/);
+  await refused(409, office.patch(path, { capacityKg: '28' }), /carries 29 kg/);
   await perform(driver, proof(stops[0]), report(stops[1]));
   await office.patch(path, { capacityKg: '14.5' });
-  await refused(office.patch(path, { capacityL: '34' }), 409, /35 litres/);
-  await refused(office.patch(path, { active: false }), 409, /another van first/);
-  await refused(office.delete(path), 409, /unfinished route/);
+  await refused(409, office.patch(path, { capacityL: '34' }), /35 litres/);
+  await refused(409, office.patch(path, { active: false }), /another van first/);
+  await refused(409, office.delete(path), /unfinished route/);
 });
 
 test('delivered goods take no room from a reassigned stop', async (t) => {
@@ -149,7 +143,7 @@ test('delivered goods take no room from a reassigned stop', async (t) => {
   const problem = report(from.stops[0]);
   await perform(drivers[0], problem);
   const reassign = () => office.post(`/exceptions/${problem.id}/reassign`, { routeId: to.id });
-  await refused(reassign(), 409, /overloaded/);
+  await refused(409, reassign(), /overloaded/);
   await perform(drivers[1], proof(to.stops[0]));
   await reassign();
   assert.equal((await reread(to)).stops.length, 3);
@@ -176,7 +170,7 @@ test("last week's unfinished route takes no stop, and holds no van", async (t) =
     [other.id],
   );
   const reassign = office.post(`/exceptions/${problem.id}/reassign`, { routeId: old.id });
-  await refused(reassign, 409, /was for Tue 2 Mar/);
+  await refused(409, reassign, /was for Tue 2 Mar/);
 });
 
 test('only the report that halted a stop decides it', async (t) => {
@@ -187,10 +181,10 @@ test('only the report that halted a stop decides it', async (t) => {
   await perform(driver, traffic, closed, second);
   const resolve = ({ id }, outcome) =>
     office.post(`/exceptions/${id}/resolve`, { note: 'Seen', outcome });
-  await refused(resolve(traffic, 'failed'), 409, /Another report/);
+  await refused(409, resolve(traffic, 'failed'), /Another report/);
   assert.equal((await resolve(traffic)).stopStatus, 'exception');
   assert.equal((await resolve(second)).stopStatus, 'exception');
-  await refused(resolve(closed), 400, /outcome|choose/);
+  await refused(400, resolve(closed), /outcome|choose/);
   assert.equal((await resolve(closed, 'failed')).stopStatus, 'failed');
 });
 

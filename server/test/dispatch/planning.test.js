@@ -6,18 +6,12 @@ import { fitsVehicle } from '#domain/goods/loads';
 import { inTransaction } from '../../db/transactions.js';
 import { ORDERS } from '../../services/orders/rows.js';
 import { insertOrders } from '../../services/orders/write.js';
-import {
-  BEFORE_DAWN,
-  dispatchServer,
-  etasOf,
-  freezeClock,
-  nextQuery,
-  perform,
-  proof,
-  refused,
-  routeEvent,
-  statusesOf,
-} from '../../../testkit/dispatch.js';
+import { BEFORE_DAWN, pinClock } from '../../../testkit/clock.js';
+import { perform, proof, routeEvent, statusesOf } from '../../../testkit/events.js';
+import { refused } from '../../../testkit/requests.js';
+import { etasOf } from '../../../testkit/route/sampleRoute.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
+import { nextQuery } from '../../../testkit/server/standIn.js';
 
 const server = await dispatchServer();
 
@@ -94,7 +88,7 @@ test("optimizing again replaces that date's drafts, and an idle van gets no rout
 });
 
 test('optimizing twice after publishing leaves the published route alone', async (t) => {
-  freezeClock(t, BEFORE_DAWN);
+  pinClock(BEFORE_DAWN, t);
   const bakery = await server.bakery();
   const published = await bakery.publish(0, [0, 1]);
   await bakery.optimize();
@@ -107,7 +101,7 @@ test('optimizing twice after publishing leaves the published route alone', async
 });
 
 test('a van is left out until it is back, as planned or as it is really running', async (t) => {
-  const setClock = freezeClock(t, '2027-03-02T02:00:00Z');
+  const setClock = pinClock('2027-03-02T02:00:00Z', t).set;
   const bakery = await server.bakery({ vans: [{}], timezone: 'UTC' });
   const route = await bakery.publish(0, [0]);
   const isLeftOut = async (startTime) =>
@@ -132,20 +126,20 @@ test('a job that cannot be planned gets a clear message and changes nothing', as
   await office.patch(`/vehicles/${vehicles[1].id}`, { active: false });
   const fleet = Array.from({ length: 201 }, () => randomUUID());
 
-  await refused(optimize(), 409, /VAN-2 is inactive/);
-  await refused(optimize({ vehicleIds: [] }), 400, /at least one vehicle/);
-  await refused(optimize({ vehicleIds: [stranger.id] }), 404, /Vehicle not found/);
-  await refused(optimize({ vehicleIds: fleet }), 400, /At most 200 vehicles/);
+  await refused(409, optimize(), /VAN-2 is inactive/);
+  await refused(400, optimize({ vehicleIds: [] }), /at least one vehicle/);
+  await refused(404, optimize({ vehicleIds: [stranger.id] }), /Vehicle not found/);
+  await refused(400, optimize({ vehicleIds: fleet }), /At most 200 vehicles/);
   const vehicleIds = [vehicles[0].id];
-  await refused(optimize({ vehicleIds, seconds: 11 }), 400, /seconds/);
-  await refused(optimize({ vehicleIds, date: addDays(bakery.date, 3) }), 409, /no open orders/);
+  await refused(400, optimize({ vehicleIds, seconds: 11 }), /seconds/);
+  await refused(409, optimize({ vehicleIds, date: addDays(bakery.date, 3) }), /no open orders/);
 
   const { orgId, storeId, type, createdBy, deliveryDate } = bakery.orders[0];
   const order = { orgId, storeId, type, createdBy, deliveryDate, status: 'open', lines: [] };
   await inTransaction(server.context.db, orgId, (trx) =>
     insertOrders(trx, ORDERS, Array(1998).fill(order)),
   );
-  await refused(optimize({ vehicleIds }), 400, /2001 orders to plan.*at most 2000/);
+  await refused(400, optimize({ vehicleIds }), /2001 orders to plan.*at most 2000/);
   assert.deepEqual(await storedRoutes(bakery), before);
 });
 

@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MINUTE, toIso } from '#domain/time/clock';
-import { dispatchServer, perform, proof, refused, routeEvent } from '../../../testkit/dispatch.js';
+import { perform, proof, routeEvent } from '../../../testkit/events.js';
+import { refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -93,10 +95,10 @@ test('a bad position costs only itself', async () => {
 
 test('a call that brings nothing usable, or more than 1,000 positions, is refused', async () => {
   const { office, drivers, route, at, post } = await driving();
-  assert.ok((await refused(post(at(91, 0)), 400)).fields['positions.0.lat']);
-  await refused(drivers[1].post('/positions', { positions: [at(52, 0)] }), 404);
+  assert.ok((await refused(400, post(at(91, 0)))).fields['positions.0.lat']);
+  await refused(404, drivers[1].post('/positions', { positions: [at(52, 0)] }));
   const many = Array.from({ length: 1001 }, (_, index) => at(52, -index));
-  await refused(post(...many), 400, /At most 1000/);
+  await refused(400, post(...many), /At most 1000/);
   assert.equal((await post()).accepted, 0);
   await post(...many.slice(1));
   const { items, total } = await office.get(`/routes/${route.id}/track`);

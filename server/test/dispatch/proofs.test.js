@@ -2,17 +2,10 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { extractImages, extractText, getDocumentProxy } from 'unpdf';
-import {
-  dispatchServer,
-  fetchAs,
-  image,
-  perform,
-  proof,
-  refused,
-  report,
-  send,
-  verdicts,
-} from '../../../testkit/dispatch.js';
+import { perform, proof, report, send, verdicts } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { fetchAs, refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -122,7 +115,7 @@ test('a rejected proof is kept whether its id, its stop or its route is at fault
   const raised = await exceptions(`?routeId=${route.id}`);
   assert.equal(raised.length, 4);
   const { id } = raised.find(({ stopId }) => stopId === null);
-  await refused(office.post(`/exceptions/${id}/reschedule`, { date: route.date }), 409);
+  await refused(409, office.post(`/exceptions/${id}/reschedule`, { date: route.date }));
   await office.post(`/exceptions/${id}/resolve`, { note: 'Seen' });
 });
 
@@ -134,17 +127,17 @@ test('nobody can edit or delete a proof, an image or an exception', async () => 
   const before = await records();
   const paths = [`/stops/${stops[0].id}`, `/exceptions/${problem.id}`];
   for (const path of [...paths, `/media/${delivery.signatureKey}`]) {
-    await refused(office.delete(path), 404);
-    await refused(office.patch(path, { note: 'Edited' }), 404);
+    await refused(404, office.delete(path));
+    await refused(404, office.patch(path, { note: 'Edited' }));
   }
-  await refused(office.delete(`/orders/${stops[0].orderId}`), 409);
+  await refused(409, office.delete(`/orders/${stops[0].orderId}`));
   assert.deepEqual(await records(), before);
 });
 
 test('the receipt is a PDF with the proof and the images that have arrived', async () => {
   const { office, driver, date, stops } = await server.onTheRoad();
   const path = `/stops/${stops[0].id}/receipt`;
-  await refused(office.get(path), 409, /no proof of delivery yet/);
+  await refused(409, office.get(path), /no proof of delivery yet/);
   const delivery = proof(stops[0], { recipientName: 'Żaneta 李', photoKeys: [randomUUID()] });
   await driver.upload(delivery.signatureKey, await image('png'));
   await perform(driver, delivery);
@@ -156,5 +149,5 @@ test('the receipt is a PDF with the proof and the images that have arrived', asy
   const { text } = await extractText(pdf, { mergePages: true });
   assert.match(text, /Test Bakery[^]*VAN-1[^]*Żaneta\s*李[^]*Pending/);
   assert.equal((await extractImages(pdf, 1)).length, 1);
-  await refused((await server.bakery()).office.get(path), 404);
+  await refused(404, (await server.bakery()).office.get(path));
 });

@@ -3,15 +3,10 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { markRestored } from '../../services/restores.js';
-import {
-  dispatchServer,
-  image,
-  proof,
-  refused,
-  report,
-  send,
-  verdicts,
-} from '../../../testkit/dispatch.js';
+import { proof, report, send, verdicts } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 const visitor = apiClient(server.url);
@@ -29,11 +24,11 @@ test('a restore ends sessions and invites, and holds back a phone that has misse
   const { inviteCode: code } = await office.post('/users/invite', person);
   const missed = (await driver.get('/routes/today')).restoreId;
   const [phone] = await restored(driver);
-  await refused(office.get('/me'), 401);
-  await refused(visitor.post('/auth/accept-invite', { code, password: 'a password' }), 403);
+  await refused(401, office.get('/me'));
+  await refused(403, visitor.post('/auth/accept-invite', { code, password: 'a password' }));
 
   const events = [proof(stops[0])];
-  await refused(phone.post('/events', { events, restoreId: missed }), 412, /restored/);
+  await refused(412, phone.post('/events', { events, restoreId: missed }), /restored/);
   const { restoreId } = await phone.get('/routes/today');
   assert.equal((await phone.post('/events', { events, restoreId })).results[0].status, 'applied');
   assert.deepEqual(await verdicts(phone, proof(stops[1])), ['applied']);
@@ -60,5 +55,5 @@ test('work for a stop that the driver no longer has is raised once, and says wha
   assert.deepEqual([of(handedOver).storeName, of(short).storeName], Array(2).fill(stop.store.name));
   assert.deepEqual(of(handedOver).pendingKeys, handedOver.photoKeys);
   const date = bakery.date;
-  await refused(office.post(`/exceptions/${of(short).id}/reschedule`, { date }), 409);
+  await refused(409, office.post(`/exceptions/${of(short).id}/reschedule`, { date }));
 });

@@ -1,17 +1,17 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
+import { pinClock } from '../../../testkit/clock.js';
 import {
-  dispatchServer,
-  etasOf,
-  freezeClock,
   perform,
   proof,
   report,
   routeEvent,
   stopEvent,
   verdicts,
-} from '../../../testkit/dispatch.js';
+} from '../../../testkit/events.js';
+import { etasOf } from '../../../testkit/route/sampleRoute.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -92,7 +92,7 @@ test('the speed is that of the hour in which the route starts', async () => {
 });
 
 test('on the road, ETAs follow the last finished stop, the clock and reported traffic', async (t) => {
-  const setClock = freezeClock(t, '2027-03-02T03:50:00Z');
+  const setClock = pinClock('2027-03-02T03:50:00Z', t).set;
   const shops = [{ km: 10 }, { km: 20 }, shop('04:00', '05:30', 30)];
   const { office, driver, route, stops, reread } = await server.onTheRoad({
     timezone: 'UTC',
@@ -120,7 +120,7 @@ test('on the road, ETAs follow the last finished stop, the clock and reported tr
 });
 
 test('a stop that the office closes is not late, whatever was planned', async (t) => {
-  freezeClock(t, '2027-03-02T03:50:00Z');
+  pinClock('2027-03-02T03:50:00Z', t);
   const shops = [shop('04:00', '04:09'), shop('04:00', '04:09', 20)];
   const { office, driver, stops } = await server.onTheRoad({ timezone: 'UTC', shops });
   assert.deepEqual(
@@ -138,7 +138,7 @@ test('a stop that the office closes is not late, whatever was planned', async (t
 });
 
 test('serving another shop ends an arrival, and the reply says so', async (t) => {
-  const setClock = freezeClock(t, '2027-03-02T04:22:00Z');
+  const setClock = pinClock('2027-03-02T04:22:00Z', t).set;
   const shops = [shop('04:00', '04:30'), { km: 20 }];
   const { driver, stops } = await server.onTheRoad({ timezone: 'UTC', shops });
   await perform(driver, stopEvent('arrived', stops[0]));
@@ -167,7 +167,7 @@ for (const at of [
 ]) {
   test(`events dated ${at} are kept with the server's time`, async (t) => {
     const now = '2027-03-02T09:00:00.000Z';
-    freezeClock(t, now);
+    pinClock(now, t);
     const { driver, route, stops, reread, exceptions } = await server.onTheRoad();
     const events = [
       stopEvent('arrived', stops[0], { at }),

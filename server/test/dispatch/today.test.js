@@ -2,16 +2,11 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
-import {
-  dispatchServer,
-  fetchAs,
-  freezeClock,
-  image,
-  perform,
-  proof,
-  report,
-  routeEvent,
-} from '../../../testkit/dispatch.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { perform, proof, report, routeEvent } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { fetchAs } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -26,7 +21,7 @@ async function publishOn(bakery, days, { van = 0, startTime = '04:00' } = {}) {
 const idsOf = (routes) => routes.map(({ id }) => id);
 
 test("the driver gets unfinished earlier routes, today's and tomorrow's, by the bakery's calendar", async (t) => {
-  freezeClock(t, '2027-03-01T10:30:00Z');
+  pinClock('2027-03-01T10:30:00Z', t);
   const bakery = await server.bakery({ timezone: 'Pacific/Kiritimati' });
   const { office, driver } = bakery;
   const routes = [];
@@ -71,7 +66,7 @@ test('a driver without a van is told so', async () => {
 });
 
 test('the ETag stays while only the clock moves, and changes with anything stored', async (t) => {
-  const setClock = freezeClock(t, '2027-03-02T04:00:00Z');
+  const setClock = pinClock('2027-03-02T04:00:00Z', t).set;
   const { office, driver, vehicles, route, stops, arrange } = await server.onTheRoad();
   let etag = null;
   async function poll() {
@@ -115,7 +110,7 @@ test('a stop offers the last three names signed at its store, never from a key d
 });
 
 test('the overview counts stops without sending them, and keeps up with each change', async (t) => {
-  freezeClock(t, '2027-03-02T04:00:00Z');
+  pinClock('2027-03-02T04:00:00Z', t);
   const shops = [{ km: 10 }, { km: 20, windowEnd: '04:30' }, { km: 30, windowEnd: '04:30' }];
   const { office, driver, stops } = await server.onTheRoad({ timezone: 'UTC', shops });
   const card = async () => (await office.get('/routes/overview')).items[0];

@@ -3,16 +3,10 @@ import { after, before, describe, test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { freshDatabase } from '../../../testkit/server/postgres.js';
 import { startServerProcess } from '../../../testkit/server/serverProcess.js';
-import {
-  enterBakery,
-  fetchAs,
-  image,
-  perform,
-  proof,
-  report,
-  stopEvent,
-  verdicts,
-} from '../../../testkit/dispatch.js';
+import { openBakery } from '../../../testkit/bakery.js';
+import { fetchAs } from '../../../testkit/requests.js';
+import { perform, proof, report, stopEvent, verdicts } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
 
 describe('two processes on one database and data folder', () => {
   let database, first, second;
@@ -30,7 +24,7 @@ describe('two processes on one database and data folder', () => {
   });
 
   test('the same events sent to both at once are applied once', async () => {
-    const { driver, publish, reread, exceptions } = await enterBakery(first);
+    const { driver, publish, reread, exceptions } = await openBakery(first);
     const route = await publish(0, [0, 1, 2]);
     for (const stop of route.stops) {
       const scan = () =>
@@ -46,7 +40,7 @@ describe('two processes on one database and data folder', () => {
   });
 
   test('a proof sent to one and its image to the other meet', async () => {
-    const { office, driver, publish, reread } = await enterBakery(first);
+    const { office, driver, publish, reread } = await openBakery(first);
     const route = await publish(0, [0]);
     const [delivery, bytes] = [proof(route.stops[0]), await image()];
     const upload = viaSecond(driver).upload(delivery.signatureKey, bytes);
@@ -56,7 +50,7 @@ describe('two processes on one database and data folder', () => {
   });
 
   test('a report sent to one wakes a held poll on the other', async () => {
-    const { office, driver, publish } = await enterBakery(first);
+    const { office, driver, publish } = await openBakery(first);
     const { stops } = await publish(0, [0]);
     const poll = (headers) => fetchAs(viaSecond(office), '/exceptions?status=open&wait=5', headers);
     const known = { 'if-none-match': (await poll()).headers.get('etag') };
@@ -70,7 +64,7 @@ describe('two processes on one database and data folder', () => {
   });
 
   test('optimizing on both at once leaves each order on one draft', async () => {
-    const { office, date, vehicles, optimize } = await enterBakery(first);
+    const { office, date, vehicles, optimize } = await openBakery(first);
     const job = { date, startTime: '04:00', vehicleIds: [vehicles[1].id], seconds: 0.05 };
     await Promise.all([optimize(), viaSecond(office).post('/routes/optimize', job)]);
     const { items } = await office.get(`/routes?date=${date}`);

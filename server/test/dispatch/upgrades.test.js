@@ -3,7 +3,9 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { up as fillInOrigins } from '../../migrations/004_proof_origins.js';
 import { rewriteStops } from '../../migrations/rewriteStops.js';
-import { dispatchServer, fetchAs, perform, proof, verdicts } from '../../../testkit/dispatch.js';
+import { perform, proof, verdicts } from '../../../testkit/events.js';
+import { fetchAs } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 const { db } = server.context;

@@ -3,8 +3,9 @@ import { before, describe, test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { createApp } from '../../app.js';
-import { openBakery, standInForFile } from '../../../testkit/bakery.js';
-import { enterWorld } from '../../../testkit/world.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { enterWorld } from '../../../testkit/scenes.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 import { call, ENDPOINTS, PUBLIC } from './endpoints.js';
 
 const server = await standInForFile();
@@ -32,7 +33,7 @@ describe('those without the right get nothing and change nothing', () => {
     world = await enterWorld(server);
     deactivated = await addUser(world.office, 'admin', 'Former');
     await world.office.patch(`/users/${deactivated.user.id}`, { active: false });
-    foreignAdmin = await openBakery(server);
+    foreignAdmin = await newOffice(server);
     foreignDriver = await addUser(foreignAdmin, 'driver', 'Stranger');
   });
 

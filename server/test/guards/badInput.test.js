@@ -3,8 +3,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { createLogger } from '../../config/context.js';
-import { standInForFile } from '../../../testkit/bakery.js';
-import { enterWorld } from '../../../testkit/world.js';
+import { enterWorld } from '../../../testkit/scenes.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 import { call, ENDPOINTS } from './endpoints.js';
 
 const RUNS = { seed: 2027, numRuns: 30, endOnFailure: true };

@@ -2,9 +2,10 @@
 import { randomUUID } from 'node:crypto';
 import { addDays } from '#domain/time/clock';
 import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
-import { DEPOT, proof, report, routeEvent, stopEvent } from '../../../testkit/dispatch.js';
-import { ORGANIZATION, productBody, storeBody, vehicleBody } from '../../../testkit/bakery.js';
-import { positionOn } from '../../../testkit/world.js';
+import { productBody, storeBody, vehicleBody } from '../../../testkit/bodies.js';
+import { positionOn, proof, report, routeEvent, stopEvent } from '../../../testkit/events.js';
+import { ORGANIZATION } from '../../../testkit/nights.js';
+import { DEPOT } from '../../../testkit/route/sampleRoute.js';
 
 const ALL = ['admin', 'dispatcher', 'driver'];
 const OFFICE = ['admin', 'dispatcher'];
@@ -248,7 +249,7 @@ const DRIVING = [
   endpoint(
     'POST /positions',
     DRIVER,
-    withBody(({ route }) => ({ positions: [positionOn(route)] })),
+    withBody(({ route }) => ({ positions: [positionOn(route.id)] })),
     404,
   ),
   endpoint('POST /media', DRIVER, withBody(imageForm)),

@@ -5,12 +5,11 @@ import { readFile, writeFile } from 'node:fs/promises';
 import { request } from 'node:https';
 import path from 'node:path';
 import { test } from 'node:test';
-import { openBakery } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { times, until } from '../../../testkit/waiting.js';
 import { newInstallation } from '../../../testkit/server/command.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { freePort } from '../../../testkit/server/ports.js';
-import { times } from '../../../testkit/times.js';
-import { until } from '../../../testkit/until.js';
 
 // The manual's site block, kept on loopback with a certificate that only this test trusts.
 const caddyfile = (port, upstream) => `{
@@ -53,7 +52,7 @@ async function startCaddy(t, serverUrl) {
 test('behind Caddy the throttle sees each real client, whatever they claim', async (t) => {
   const installation = await newInstallation(t, { TRUST_PROXY: 'loopback' });
   const server = await installation.start();
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const signIn = await startCaddy(t, server.url);
 
   const guess = (n) =>

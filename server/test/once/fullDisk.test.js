@@ -6,18 +6,16 @@ import { test } from 'node:test';
 import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { createLogger } from '../../config/context.js';
-import { image, proof, verdicts } from '../../../testkit/dispatch.js';
-import {
-  holdClock,
-  openBakery,
-  refused,
-  standInFor,
-  statusOf,
-  storeBody,
-} from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { storeBody } from '../../../testkit/bodies.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { positionOn, proof, verdicts } from '../../../testkit/events.js';
+import { image } from '../../../testkit/images.js';
+import { enterWorld } from '../../../testkit/scenes.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 import { newInstallation } from '../../../testkit/server/command.js';
-import { times } from '../../../testkit/times.js';
-import { enterWorld, positionOn } from '../../../testkit/world.js';
 
 /** Makes the system refuse the process's writes to any file past its first `bytes`. */
 const limitFiles = ({ pid }, bytes) =>
@@ -29,7 +27,7 @@ test('while the disk refuses writes nothing is confirmed, and the same uploads w
   const { office, driver, route, pendingStop } = await enterWorld(server);
   const [signatureKey, signature] = [randomUUID(), await image('png')];
   const delivery = proof(pendingStop, { signatureKey });
-  const positions = [positionOn(route)];
+  const positions = [positionOn(route.id)];
   const storedStop = async (client) => (await client.get(`/routes/${route.id}`)).stops[2];
 
   // First the image's own file is too large, then only the database is.
@@ -60,7 +58,7 @@ test('while the disk refuses writes nothing is confirmed, and the same uploads w
 
 test('the log of a failed write holds no password, hash, code or token', async (t) => {
   const server = await (await newInstallation(t)).start();
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const { email, password, token } = office;
   const newcomer = { email: 'new@x.example', displayName: 'New', role: 'driver' };
   const { inviteCode } = await office.post('/users/invite', newcomer);
@@ -72,7 +70,7 @@ test('the log of a failed write holds no password, hash, code or token', async (
     office.post(`/auth/accept-invite?code=${inviteCode}`, { code: inviteCode, password }),
   );
   await refused(500, office.post('/auth/logout'));
-  await assert.rejects(openBakery(server), { status: 500 });
+  await assert.rejects(newOffice(server), { status: 500 });
   await server.stop();
 
   assert.ok(server.output().match(/"level":50/g).length >= 4);
@@ -83,7 +81,7 @@ test('the log of a failed write holds no password, hash, code or token', async (
 test('on a full disk the server restarts and people sign in, to stay so afterwards', async (t) => {
   const installation = await newInstallation(t);
   const first = await installation.start();
-  const { email, password, addStore } = await openBakery(first);
+  const { email, password, addStore } = await newOffice(first);
   const store = await addStore();
   assert.equal(await first.stop(), 0);
 
@@ -108,13 +106,13 @@ test('on a full disk the server restarts and people sign in, to stay so afterwar
 
 test('a full database says so, keeps what it confirmed and can still be read', async (t) => {
   const server = await standInFor(t, { logger: createLogger({ write() {} }) });
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await server.context.db.raw('pragma max_page_count = 1');
   const addLongStore = () => office.addStore({ notes: 'n'.repeat(2000) });
 
   let confirmed = 0;
   while ((await statusOf(addLongStore())) === 'ok') confirmed += 1;
   assert.match((await refused(507, addLongStore())).message, /disk is full/);
-  holdClock(t)(5 * MINUTE);
+  pinClock(Date.now(), t).advance(5 * MINUTE);
   assert.equal((await office.get('/stores')).total, confirmed);
 });

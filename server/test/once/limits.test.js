@@ -6,11 +6,13 @@ import { after, test } from 'node:test';
 import { gzipSync } from 'node:zlib';
 import sharp from 'sharp';
 import { LIMITS } from '#domain/limits';
-import { DEPOT, proof, routeEvent } from '../../../testkit/dispatch.js';
-import { productBody, refused } from '../../../testkit/bakery.js';
+import { productBody } from '../../../testkit/bodies.js';
+import { positionOn, proof, routeEvent } from '../../../testkit/events.js';
+import { refused } from '../../../testkit/requests.js';
+import { DEPOT } from '../../../testkit/route/sampleRoute.js';
+import { enterWorld } from '../../../testkit/scenes.js';
+import { times } from '../../../testkit/waiting.js';
 import { startServerProcess } from '../../../testkit/server/serverProcess.js';
-import { times } from '../../../testkit/times.js';
-import { enterWorld, positionOn } from '../../../testkit/world.js';
 
 const HEAP_MB = 128;
 const CPU_SECONDS = 40;
@@ -89,7 +91,7 @@ test('a call right at the limit is served', async () => {
   assert.equal(results.filter(({ status }) => status === 'applied').length, events.length);
 
   const positions = many(LIMITS.positionsPerCall, (_, n) => ({
-    ...positionOn(route),
+    ...positionOn(route.id),
     recordedAt: new Date(Date.now() - n * 1000),
   }));
   assert.equal((await driver.post('/positions', { positions })).accepted, positions.length);

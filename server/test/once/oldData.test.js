@@ -7,9 +7,9 @@ import { fileURLToPath } from 'node:url';
 import Database from 'better-sqlite3';
 import sharp from 'sharp';
 import { apiClient } from '../../../scripts/night/client.js';
-import { statusesOf } from '../../../testkit/dispatch.js';
+import { statusesOf } from '../../../testkit/events.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';
-import { standInFor } from '../../../testkit/bakery.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 
 const FIXTURES = fileURLToPath(new URL('../fixtures', import.meta.url));

@@ -8,11 +8,13 @@ import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { phoneAdvice } from '../../commands/links.js';
-import { openBakery, statusOf, storeBody } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { statusOf } from '../../../testkit/requests.js';
+import { storeBody } from '../../../testkit/bodies.js';
+import { until } from '../../../testkit/waiting.js';
 import { newInstallation, runCli } from '../../../testkit/server/command.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { freePort } from '../../../testkit/server/ports.js';
-import { until } from '../../../testkit/until.js';
 
 function assertOneLine({ exitCode, stdout, stderr }, pattern) {
   assert.deepEqual([exitCode, stdout, stderr.trim().split('\n').length], [1, '', 1], stderr);
@@ -30,7 +32,7 @@ test('the set-up link is printed until it is used, and sessions outlive a restar
   const installation = await newInstallation(t, { SETUP_CODE: '' });
   const first = await installation.start();
   const [, setupCode] = /\/app\/setup\?code=(\w+)/.exec(first.output());
-  const office = await openBakery({ url: first.url, setupCode });
+  const office = await newOffice({ url: first.url, setupCode });
   await first.stop('SIGKILL');
 
   const second = await installation.start();
@@ -85,7 +87,7 @@ test('a mistyped data folder is not taken for an empty bakery', async () => {
 test('SIGTERM lets a request under way finish, then exits cleanly', async (t) => {
   const installation = await newInstallation(t);
   const server = await installation.start();
-  const { token } = await openBakery(server);
+  const { token } = await newOffice(server);
   const slowCall = request(`${server.url}/stores`, {
     method: 'POST',
     headers: {
@@ -109,7 +111,7 @@ test('SIGTERM lets a request under way finish, then exits cleanly', async (t) =>
 test('reset-password lets a locked-out admin in, while the server runs', async (t) => {
   const installation = await newInstallation(t);
   const server = await installation.start();
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const driver = await addUser(office, 'driver', 'Driver');
   assertOneLine(await installation.run('reset-password', 'typo@x.example'), /No user has/);
 

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { mkdir, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
-import { standInFor, standInForFile } from '../../../testkit/bakery.js';
+import { standInFor, standInForFile } from '../../../testkit/server/lifetimes.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 
 const PAGE = '<!doctype html><title>App</title>';

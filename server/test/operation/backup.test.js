@@ -3,11 +3,10 @@ import { readdir, rm, truncate, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
-import { enterBakery } from '../../../testkit/dispatch.js';
-import { openBakery } from '../../../testkit/bakery.js';
+import { newOffice, openBakery } from '../../../testkit/bakery.js';
+import { deliver } from '../../../testkit/scenes.js';
 import { newInstallation } from '../../../testkit/server/command.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
-import { deliver } from '../../../testkit/world.js';
 
 async function succeed(command) {
   const { exitCode, stderr } = await command;
@@ -23,7 +22,7 @@ async function fail(command, reason) {
 test('a backup taken while drivers upload restores with every proof and image it lists', async (t) => {
   const [original, copy] = [await newInstallation(t), await newInstallation(t)];
   const shops = Array.from({ length: 12 }, (_, km) => ({ km }));
-  const bakery = await enterBakery(await original.start(), { shops });
+  const bakery = await openBakery(await original.start(), { shops });
   const routes = [
     await bakery.publish(0, [0, 1, 2, 3, 4, 5]),
     await bakery.publish(1, [6, 7, 8, 9, 10, 11]),
@@ -64,7 +63,7 @@ test('a backup taken while drivers upload restores with every proof and image it
 
 test('neither command overwrites anything, and a broken backup restores nothing', async (t) => {
   const [original, copy] = [await newInstallation(t), await newInstallation(t)];
-  const office = await openBakery(await original.start());
+  const office = await newOffice(await original.start());
   const folder = temporaryFolder();
   await succeed(original.run('backup', folder));
   const laterStore = await office.addStore();

@@ -12,8 +12,7 @@ import { insertRows, rowCodec, selectByIds } from '../../db/rows.js';
 import { readSettings } from '../../config/settings.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { freshDatabase } from '../../../testkit/server/postgres.js';
-import { times } from '../../../testkit/times.js';
-import { until } from '../../../testkit/until.js';
+import { times, until } from '../../../testkit/waiting.js';
 
 async function emptyDatabase(t) {
   const { url, drop } = await freshDatabase();

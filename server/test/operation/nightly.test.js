@@ -5,13 +5,13 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
 import { backUpIfDue } from '../../services/backups.js';
-import { enterBakery } from '../../../testkit/dispatch.js';
-import { holdClock, openBakery, standInFor } from '../../../testkit/bakery.js';
+import { newOffice, openBakery } from '../../../testkit/bakery.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { deliver } from '../../../testkit/scenes.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
+import { times, until } from '../../../testkit/waiting.js';
 import { newInstallation } from '../../../testkit/server/command.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
-import { times } from '../../../testkit/times.js';
-import { until } from '../../../testkit/until.js';
-import { deliver } from '../../../testkit/world.js';
 
 const nightsIn = async (folder) =>
   (await readdir(folder)).filter((name) => name.startsWith('nightly-')).sort();
@@ -25,7 +25,7 @@ async function imageIdentities(folder) {
 test('the server backs up by itself, keeps seven, shares their images and restores', async (t) => {
   const [original, copy] = [await newInstallation(t), await newInstallation(t)];
   const first = await original.start();
-  const bakery = await enterBakery(first);
+  const bakery = await openBakery(first);
   const { stops } = await bakery.publish(0, [0, 1]);
   const images = await deliver(bakery.driver, stops[0]);
   await first.stop();
@@ -67,7 +67,7 @@ test('a BACKUP_DIR that cannot be written is shown to admins', async (t) => {
   await writeFile(file, '');
   const installation = await newInstallation(t, { BACKUP_DIR: path.join(file, 'backups') });
   const first = await installation.start();
-  const { token } = await openBakery(first);
+  const { token } = await newOffice(first);
   await first.stop();
   const office = apiClient((await installation.start()).url, token);
   await until(async () => (await office.get('/backups')).failure);
@@ -76,8 +76,8 @@ test('a BACKUP_DIR that cannot be written is shown to admins', async (t) => {
 
 test('one backup is made a night, however many ask, and a failed one again each hour', async (t) => {
   const server = await standInFor(t);
-  const advance = holdClock(t, '2027-03-01T23:30:00Z');
-  const office = await openBakery(server);
+  const advance = pinClock('2027-03-01T23:30:00Z', t).advance;
+  const office = await newOffice(server);
   let [attempts, isBroken] = [0, false];
   async function backUp() {
     attempts += 1;

@@ -9,11 +9,13 @@ import { createLogger } from '../../config/context.js';
 import { withDatabase } from '../../db/connection.js';
 import { inTransaction } from '../../db/transactions.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';
-import { openBakery, refused, standInFor, statusOf } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { enterWorld } from '../../../testkit/scenes.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
 import { newInstallation } from '../../../testkit/server/command.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { freshDatabase } from '../../../testkit/server/postgres.js';
-import { enterWorld } from '../../../testkit/world.js';
 
 const options = { skip: !process.env.TEST_DATABASE_URL && 'needs PostgreSQL' };
 const logger = createLogger({ write() {} });
@@ -97,7 +99,7 @@ test(
   async (t) => {
     const link = await unreliableLink(t);
     const server = await standInFor(t, { databaseUrl: link.url, databaseWaitMs: 2000, logger });
-    const office = await openBakery(server);
+    const office = await newOffice(server);
     const { orgId } = office.user;
     let otherProcess;
     const stranded = inTransaction(server.context.db, orgId, async (trx) => {

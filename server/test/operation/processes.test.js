@@ -3,10 +3,11 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
-import { linesOf, openBakery, statusOf, storeBody } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { rawCall, statusOf } from '../../../testkit/requests.js';
+import { linesOf, storeBody } from '../../../testkit/bodies.js';
+import { times } from '../../../testkit/waiting.js';
 import { newInstallation } from '../../../testkit/server/command.js';
-import { send } from '../../../testkit/requests.js';
-import { times } from '../../../testkit/times.js';
 
 const options = { skip: !process.env.TEST_DATABASE_URL && 'needs PostgreSQL' };
 
@@ -18,7 +19,7 @@ test(
     const servers = await times(3, () => installation.start());
     assert.equal(new Set(servers.map((server) => /code=\w+/.exec(server.output())[0])).size, 1);
 
-    const office = await openBakery(servers[0]);
+    const office = await newOffice(servers[0]);
     const everywhere = (call) =>
       times(9, (n) => statusOf(call(apiClient(servers[n % 3].url, office.token))));
     const onlyOnce = [...Array(8).fill(409), 'ok'];
@@ -35,11 +36,11 @@ test(
 
     const order = { storeId: store.id, deliveryDate: office.today, lines };
     const sendEverywhere = (...call) =>
-      times(9, (n) => send({ url: servers[n % 3].url, token: office.token }, ...call));
+      times(9, (n) => rawCall({ url: servers[n % 3].url, token: office.token }, ...call));
     const created = await sendEverywhere('POST /orders', order, { 'idempotency-key': 'once' });
     assert.equal(new Set(created.map(({ body }) => body.id)).size, 1);
 
-    const { tag } = await send(office, `GET /stores/${store.id}`);
+    const { tag } = await rawCall(office, `GET /stores/${store.id}`);
     const edits = await sendEverywhere(
       `PATCH /stores/${store.id}`,
       { name: 'New' },
@@ -55,7 +56,7 @@ test(
 test("processes that start together make a standing order's days once", options, async (t) => {
   const installation = await newInstallation(t);
   // These two zones are 26 hours apart, so moving from one to the other turns the calendar on.
-  const office = await openBakery(await installation.start(), { timezone: 'Etc/GMT+12' });
+  const office = await newOffice(await installation.start(), { timezone: 'Etc/GMT+12' });
   const [store, lines] = [await office.addStore(), linesOf([await office.addProduct(), 1])];
   await office.post('/standing-orders', {
     storeId: store.id,

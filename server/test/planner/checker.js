@@ -10,7 +10,9 @@ export const total = (items, valueOf) => items.reduce((sum, item) => sum + value
 /** The figures of one van that visits `orders` in turn. */
 export function measureRoute({ depot, travel, startAt }, orders) {
   const { stops } = withPlannedTimes({
-    ...{ depot, travel, startAt },
+    depot,
+    travel,
+    startAt,
     stops: orders.map((order) => ({ ...order, store: order })),
   });
   const kgMinutes = (stop) =>

@@ -12,7 +12,10 @@ const shop = (id, km, { window = [0, 600], ...fields } = {}) => ({
   lng: DEPOT.lng,
   windowStartAt: minutesAfterStart(window[0]),
   windowEndAt: minutesAfterStart(window[1]),
-  ...{ serviceMinutes: 5, loadKg: '10', loadL: '10', fragileKg: '0' },
+  serviceMinutes: 5,
+  loadKg: '10',
+  loadL: '10',
+  fragileKg: '0',
   ...fields,
 });
 const van = (id, capacityKg = '1000', capacityL = '1000') => ({ id, capacityKg, capacityL });

@@ -3,7 +3,8 @@ import { test } from 'node:test';
 import { LIMITS } from '#domain/limits';
 import { ORDERS } from '../../services/orders/rows.js';
 import { insertOrders } from '../../services/orders/write.js';
-import { dispatchServer, refused } from '../../../testkit/dispatch.js';
+import { refused } from '../../../testkit/requests.js';
+import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
@@ -15,7 +16,7 @@ test('a day with too many lines for one plan is refused, and can still be listed
   const copies = Array(LIMITS.linesPerPlan / longLines.length).fill({ ...copy, lines: longLines });
   await insertOrders(server.context.db, ORDERS, copies);
 
-  await refused(optimize(), 400, RegExp(`more than ${LIMITS.linesPerPlan} lines`));
+  await refused(400, optimize(), RegExp(`more than ${LIMITS.linesPerPlan} lines`));
   const { items, total } = await office.get(`/orders?date=${date}&limit=9`);
   assert.deepEqual([total, new Set(items.map(({ id }) => id)).size], [copies.length + 1, 9]);
 });

@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { openBakery, refused, standInForFile } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused } from '../../../testkit/requests.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 
 const server = await standInForFile();
 
@@ -10,7 +12,7 @@ const namesFound = async (office, path, q) =>
   namesIn(await office.get(`${path}?q=${encodeURIComponent(q)}`));
 
 async function bakeryWithStores(names) {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   for (const name of names) await office.addStore({ name });
   return office;
 }
@@ -35,7 +37,7 @@ test('search ignores case and accents in any script, and takes wildcards as text
 });
 
 test('a whole code comes before other matches', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await office.addStore({ name: 'Abbey', code: 'K12' });
   await office.addStore({ name: 'Zoo', code: 'K1' });
   assert.deepEqual(namesIn(await office.get('/stores?q=k1')), ['Zoo', 'Abbey']);
@@ -59,7 +61,7 @@ test('search takes the letters and signs of any keyboard', async () => {
 });
 
 test('a product is found by every code that a scan would match', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await office.addProduct({ name: 'Long', sku: '042100005264' });
   await office.addProduct({ name: 'Short', sku: '01234565' });
   const codes = {
@@ -76,7 +78,7 @@ test('a product is found by every code that a scan would match', async () => {
   for (const [name, spellings] of Object.entries(codes))
     for (const q of spellings)
       assert.deepEqual(await namesFound(office, '/products', q), [name], q);
-  assert.deepEqual(await namesFound(await openBakery(server), '/products', '04252614'), []);
+  assert.deepEqual(await namesFound(await newOffice(server), '/products', '04252614'), []);
 });
 
 test('a whole name comes first, then names that start so, and 2 comes before 10', async () => {
@@ -126,7 +128,7 @@ test('a list is sorted by name, and each page tells the whole total', async () =
 });
 
 test('products are filtered by category, and vehicles by whether they are active', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await office.addProduct({ name: 'Rye dough', category: 'dough' });
   await office.addProduct({ name: 'Rye loaf' });
   await office.addVehicle({ plate: 'OLD', active: false });

@@ -1,13 +1,16 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#domain/time/clock';
-import { linesOf, openBakery, refused, standInForFile, statusOf } from '../../../testkit/bakery.js';
-import { times } from '../../../testkit/times.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { linesOf } from '../../../testkit/bodies.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 
 const server = await standInForFile();
 
 async function stockedBakery() {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   return {
     office,
     store: await office.addStore({ name: 'Mill' }),

@@ -1,8 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addUser } from '../../../scripts/night/enter.js';
-import { linesOf, openBakery, refused, standInForFile, statusOf } from '../../../testkit/bakery.js';
-import { times } from '../../../testkit/times.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused, statusOf } from '../../../testkit/requests.js';
+import { linesOf } from '../../../testkit/bodies.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 
 const server = await standInForFile();
 
@@ -14,13 +17,13 @@ const KINDS = [
 
 for (const { path, add, field } of KINDS) {
   test(`${path}: a ${field} is unique whatever its case, until its record is deleted`, async () => {
-    const office = await openBakery(server);
+    const office = await newOffice(server);
     const [first, second] = [await office[add]({ [field]: 'Äb 1' }), await office[add]()];
     const twin = { [field]: ' äB 1 ' };
     assert.match((await refused(409, office[add](twin))).fields[field], /already has this/);
     await refused(409, office.patch(`${path}/${second.id}`, twin));
     await office.patch(`${path}/${first.id}`, twin);
-    await (await openBakery(server))[add](twin);
+    await (await newOffice(server))[add](twin);
 
     await office.delete(`${path}/${first.id}`);
     await refused(404, office.get(`${path}/${first.id}`));
@@ -32,7 +35,7 @@ for (const { path, add, field } of KINDS) {
 }
 
 test('what people type is stored clean, and each mistake is named by its field', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const store = await office.addStore({
     name: ' Mill ',
     lat: '52,5',
@@ -54,7 +57,7 @@ test('what people type is stored clean, and each mistake is named by its field',
 });
 
 test('PATCH changes the named fields only, and checks the record as a whole', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const store = await office.addStore({ phone: '0531 1234', keyDrop: true });
   const changes = { name: 'Renamed', phone: null };
   const ignored = { id: 'other', orgId: 'other', deleted: true };
@@ -67,7 +70,7 @@ test('PATCH changes the named fields only, and checks the record as a whole', as
 });
 
 test('SKUs that are the same GTIN are duplicates, and other leading zeros count', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await office.addProduct({ sku: '036000291452' });
   await refused(409, office.addProduct({ sku: '00036000291452' }));
   await office.addProduct({ sku: '12' });
@@ -75,14 +78,14 @@ test('SKUs that are the same GTIN are duplicates, and other leading zeros count'
 });
 
 test('a driver has one vehicle, and only active drivers of this bakery get one', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const driverId = (await addUser(office, 'driver', 'Driver')).user.id;
   const van = await office.addVehicle({ plate: 'BS 1', driverId });
   assert.equal(van.driverName, 'Driver');
   const { fields } = await refused(409, office.addVehicle({ driverId }));
   assert.equal(fields.driverId, 'Driver already drives BS 1');
 
-  const stranger = await addUser(await openBakery(server), 'driver', 'Stranger');
+  const stranger = await addUser(await newOffice(server), 'driver', 'Stranger');
   for (const other of [stranger.user.id, office.user.id, 'nobody'])
     assert.ok((await refused(400, office.addVehicle({ driverId: other }))).fields.driverId);
 
@@ -93,7 +96,7 @@ test('a driver has one vehicle, and only active drivers of this bakery get one',
 });
 
 test('a store or product in use is not deleted, nor is the unit type changed', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const [store, product] = [await office.addStore(), await office.addProduct()];
   const paths = [`/stores/${store.id}`, `/products/${product.id}`];
   const toWeight = () => office.patch(paths[1], { unitType: 'weight' });

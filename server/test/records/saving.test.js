@@ -3,12 +3,14 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { DAY } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
-import * as bakery from '../../../testkit/bakery.js';
-import { send } from '../../../testkit/requests.js';
-import { times } from '../../../testkit/times.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { rawCall, refused } from '../../../testkit/requests.js';
+import { linesOf, productBody, storeBody, vehicleBody } from '../../../testkit/bodies.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 
-const { holdClock, linesOf, openBakery, refused, storeBody } = bakery;
-const server = await bakery.standInForFile();
+const server = await standInForFile();
 
 async function goodsOf(office) {
   const [store, product] = [await office.addStore(), await office.addProduct()];
@@ -18,8 +20,8 @@ async function goodsOf(office) {
 // For each kind: a body that creates one, and a change to it.
 const KINDS = {
   stores: [() => storeBody(), { notes: 'Ring twice' }],
-  products: [() => bakery.productBody(), { fragile: true }],
-  vehicles: [() => bakery.vehicleBody(), { capacityKg: 9 }],
+  products: [() => productBody(), { fragile: true }],
+  vehicles: [() => vehicleBody(), { capacityKg: 9 }],
   orders: [goodsOf, { type: 'B' }],
   'standing-orders': [
     async (office) => ({ ...(await goodsOf(office)), weekdays: [1] }),
@@ -28,8 +30,8 @@ const KINDS = {
 };
 
 async function checkIfMatch(office, path, change) {
-  const patch = (tag) => send(office, `PATCH ${path}`, change, tag && { 'if-match': tag });
-  const opened = await send(office, `GET ${path}`);
+  const patch = (tag) => rawCall(office, `PATCH ${path}`, change, tag && { 'if-match': tag });
+  const opened = await rawCall(office, `GET ${path}`);
   assert.equal((await patch('"other"')).status, 412);
   assert.deepEqual(await office.get(path), opened.body);
 
@@ -43,7 +45,7 @@ async function checkIfMatch(office, path, change) {
 }
 
 const keyed = (office, path, body, key = 'one') =>
-  send(office, `POST ${path}`, body, { 'idempotency-key': key });
+  rawCall(office, `POST ${path}`, body, { 'idempotency-key': key });
 
 async function checkOnce(office, path, body) {
   const replies = await times(4, () => keyed(office, path, body));
@@ -54,7 +56,7 @@ async function checkOnce(office, path, body) {
 
 for (const [kind, [bodyOf, change]] of Object.entries(KINDS)) {
   test(`${kind}: one key makes one record, and a stale edit is refused`, async () => {
-    const office = await openBakery(server);
+    const office = await newOffice(server);
     const body = await bodyOf(office);
     const created = await checkOnce(office, `/${kind}`, body);
     assert.deepEqual((await keyed(office, `/${kind}`, { ...body, ...change })).body, created);
@@ -64,27 +66,27 @@ for (const [kind, [bodyOf, change]] of Object.entries(KINDS)) {
 }
 
 test('a stale edit of the organization or a user is refused', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await checkIfMatch(office, '/organization', { depotLat: 50 });
   const { user } = await addUser(office, 'driver', 'Driver');
   await checkIfMatch(office, `/users/${user.id}`, { displayName: 'Renamed' });
 });
 
 test('a new day or a phone that syncs is no change', async (t) => {
-  const advance = holdClock(t);
-  const office = await openBakery(server);
+  const advance = pinClock(Date.now(), t).advance;
+  const office = await newOffice(server);
   const driver = await addUser(office, 'driver', 'Driver');
   for (const path of ['/organization', `/users/${driver.user.id}`]) {
-    const { tag } = await send(office, `GET ${path}`);
+    const { tag } = await rawCall(office, `GET ${path}`);
     advance(DAY);
     await driver.get('/me');
-    assert.notEqual((await send(office, `GET ${path}`)).tag, tag);
-    assert.equal((await send(office, `PATCH ${path}`, {}, { 'if-match': tag })).status, 200);
+    assert.notEqual((await rawCall(office, `GET ${path}`)).tag, tag);
+    assert.equal((await rawCall(office, `PATCH ${path}`, {}, { 'if-match': tag })).status, 200);
   }
 });
 
 test('a merge, a draft and an invite happen once, and the code is not stored', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const goods = await goodsOf(office);
   const orderIds = (await times(2, () => office.post('/orders', goods))).map(({ id }) => id);
   await checkOnce(office, '/orders/merge', { orderIds });
@@ -99,13 +101,13 @@ test('a merge, a draft and an invite happen once, and the code is not stored', a
 });
 
 test('a key belongs to one user and address, outlives a refusal, and is kept a week', async (t) => {
-  const advance = holdClock(t);
-  const [office, other] = [await openBakery(server), await openBakery(server)];
+  const advance = pinClock(Date.now(), t).advance;
+  const [office, other] = [await newOffice(server), await newOffice(server)];
   const store = async (client, key) => (await keyed(client, '/stores', storeBody(), key)).body.id;
   assert.equal((await keyed(office, '/stores', {})).status, 400);
   const first = await store(office);
   assert.notEqual(await store(other), first);
-  assert.ok((await keyed(office, '/vehicles', bakery.vehicleBody())).body.plate);
+  assert.ok((await keyed(office, '/vehicles', vehicleBody())).body.plate);
   assert.equal((await keyed(office, '/stores', storeBody(), 'k'.repeat(256))).status, 400);
 
   advance(7 * DAY);
@@ -117,7 +119,7 @@ test('a key belongs to one user and address, outlives a refusal, and is kept a w
 });
 
 test('a quantity typed for another unit is refused', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const goods = await goodsOf(office);
   const [line] = goods.lines;
   await office.patch(`/products/${line.productId}`, { unitType: 'weight' });

@@ -3,8 +3,11 @@ import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { extendStandingOrders } from '../../services/orders/standingDays.js';
-import { holdClock, linesOf, openBakery, standInFor } from '../../../testkit/bakery.js';
-import { times } from '../../../testkit/times.js';
+import { newOffice } from '../../../testkit/bakery.js';
+import { linesOf } from '../../../testkit/bodies.js';
+import { pinClock } from '../../../testkit/clock.js';
+import { standInFor } from '../../../testkit/server/lifetimes.js';
+import { times } from '../../../testkit/waiting.js';
 
 const EVERY_DAY = [1, 2, 3, 4, 5, 6, 7];
 // A minute to midnight in Berlin, on Monday the 1st.
@@ -12,8 +15,8 @@ const MONDAY_NIGHT = '2027-03-01T22:59:00Z';
 
 async function withStandingOrder(t, weekdays) {
   const server = await standInFor(t);
-  const advance = holdClock(t, MONDAY_NIGHT);
-  const office = await openBakery(server);
+  const advance = pinClock(MONDAY_NIGHT, t).advance;
+  const office = await newOffice(server);
   const [store, rolls] = [await office.addStore(), await office.addProduct()];
   const body = { storeId: store.id, weekdays, lines: linesOf([rolls, 10]) };
   const standing = await office.post('/standing-orders', body);

@@ -48,7 +48,7 @@ function cameraGives(upright) {
 async function showField(props) {
   const onChange = jest.fn();
   renderScreen(
-    <PhotoField slot="proof:1" photoKeys={['old']} max={5} {...{ onChange, ...props }} />,
+    <PhotoField slot="proof:1" photoKeys={['old']} max={5} onChange={onChange} {...props} />,
   );
   await act(async () => {});
   return onChange;

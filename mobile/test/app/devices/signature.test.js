@@ -77,7 +77,7 @@ it('is wiped when its owner voids the signature', () => {
 
 it('holds the page still from the first touch until it ends or is cancelled', () => {
   const onDrawingChange = jest.fn();
-  renderScreen(<SignaturePad value={null} {...{ onChange, onDrawingChange }} />);
+  renderScreen(<SignaturePad value={null} onChange={onChange} onDrawingChange={onDrawingChange} />);
   for (const event of ['touchStart', 'touchEnd', 'touchStart', 'touchCancel'])
     fireEvent(pad(), event);
   expect(onDrawingChange.mock.calls.flat()).toEqual([true, false, true, false]);

@@ -13,7 +13,9 @@ function routeOn({ date, zone, startTime, ...window }) {
   const route = sampleRoute([{ km: 10, ...window }]);
   return {
     ...route,
-    ...{ date, startTime, startAt: routeStartAt(date, startTime, zone) },
+    date,
+    startTime,
+    startAt: routeStartAt(date, startTime, zone),
     utcOffsets: utcOffsetsAround(date, zone),
     stops: [{ ...route.stops[0], ...windowOn(date, window, zone) }],
   };

@@ -58,9 +58,16 @@ function routeOnTheRoad() {
 
 const ROUTE = routeOnTheRoad();
 const REPORT = {
-  ...{ ...ROUTE.stops[1].problems[0], source: 'driver', routeId: ROUTE.id, routeDate: ROUTE.date },
-  ...{ storeName: 'Shop 2', plate: 'VAN-1', driverName: 'Night Driver', stopStatus: 'exception' },
-  ...{ receivedAt: at('04:31'), utcOffsets: ROUTE.utcOffsets },
+  ...ROUTE.stops[1].problems[0],
+  source: 'driver',
+  routeId: ROUTE.id,
+  routeDate: ROUTE.date,
+  storeName: 'Shop 2',
+  plate: 'VAN-1',
+  driverName: 'Night Driver',
+  stopStatus: 'exception',
+  receivedAt: at('04:31'),
+  utcOffsets: ROUTE.utcOffsets,
 };
 const listOf = (...items) => ({ items, total: items.length });
 const REPLIES = {

@@ -35,8 +35,11 @@ jest.mock('@expo/dom-webview', () => {
 const DEPOT = { id: 'depot', kind: 'depot', label: 'Depot', lat: 52, lng: 10 };
 const VAN = { id: 'van', kind: 'van', label: 'VAN-1', lat: 52.2, lng: 10.2 };
 const storeAt = (index) => ({
-  ...{ id: `store-${index}`, kind: 'store', label: `Store ${index}` },
-  ...{ lat: 52.2 - index / 1e6, lng: 10.2 },
+  id: `store-${index}`,
+  kind: 'store',
+  label: `Store ${index}`,
+  lat: 52.2 - index / 1e6,
+  lng: 10.2,
 });
 
 function showMap(props, { hasGoogleMapsKey }) {

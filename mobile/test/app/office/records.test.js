@@ -19,14 +19,26 @@ jest.mock('react-native-reanimated', () => require('react-native-reanimated/mock
 jest.useFakeTimers();
 
 const ORGANIZATION = {
-  ...{ name: 'Night Oven', timezone: 'UTC', depotLat: 52.27, depotLng: 10.53, today: '2027-03-01' },
-  ...{ detourFactor: 1.3, serviceMinutes: 5, speedKmhByHour: Array(24).fill(30) },
+  name: 'Night Oven',
+  timezone: 'UTC',
+  depotLat: 52.27,
+  depotLng: 10.53,
+  today: '2027-03-01',
+  detourFactor: 1.3,
+  serviceMinutes: 5,
+  speedKmhByHour: Array(24).fill(30),
   utcOffsets: [{ from: '2027-01-01T00:00:00Z', minutes: 0 }],
 };
 const STORE = { id: 's1', code: 'C1', name: 'Corner Café', address: '1 Mill Lane' };
 const CAKE = {
-  ...{ id: 'p1', sku: 'CAKE', name: 'Cream cake', category: 'finished', unitType: 'box' },
-  ...{ unitWeightKg: '2', unitVolumeL: '10', fragile: true },
+  id: 'p1',
+  sku: 'CAKE',
+  name: 'Cream cake',
+  category: 'finished',
+  unitType: 'box',
+  unitWeightKg: '2',
+  unitVolumeL: '10',
+  fragile: true,
 };
 const LISTS = { '/stores': [STORE], '/products': [CAKE] };
 

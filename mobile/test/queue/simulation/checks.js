@@ -44,7 +44,11 @@ export async function assertOfficeHasLostWork(office, events) {
 
 /** The phone works out ETAs and lateness by its own clock. */
 const factsOf = ({ id, status, version, seenVersion, startedAt, stops }) => ({
-  ...{ id, status, version, seenVersion, startedAt },
+  id,
+  status,
+  version,
+  seenVersion,
+  startedAt,
   stops: stops.map(({ etaAt, late, lateMinutes, recentRecipients, ...facts }) => facts),
 });
 

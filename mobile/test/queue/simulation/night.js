@@ -28,8 +28,16 @@ async function beginNight(bakery, { hasTwoTabs, willRestore, createQueue }) {
   let backup = willRestore && (await bakery.backUp());
 
   return {
-    ...{ office: bakery.office, driver, route, otherDriver, otherRoute },
-    ...{ phone, link, tabs, saved, places },
+    office: bakery.office,
+    driver,
+    route,
+    otherDriver,
+    otherRoute,
+    phone,
+    link,
+    tabs,
+    saved,
+    places,
     placesBeforeRestore: 0,
 
     inBackground: (work, waits) => (waits ? work : void background.push(work)),

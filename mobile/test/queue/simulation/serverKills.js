@@ -3,7 +3,8 @@ import assert from 'node:assert/strict';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { randomInt, randomLcg } from 'd3-random';
 import { startServerProcess } from '../../../../testkit/server/serverProcess.js';
-import { openBakery } from '../../../../testkit/fleet.js';
+import { openBakery } from '../../../../testkit/bakery.js';
+import { nightWithoutVans } from '../../../../testkit/nights.js';
 import { deliver, scan } from '../../../../testkit/phone/driving.js';
 import { createPhone } from '../../../../testkit/phone/phone.js';
 import { assertEachOnce, assertImagesArrived } from './checks.js';
@@ -28,7 +29,7 @@ export async function killServerMidUpload({ kills, seed }) {
   const sameServer = { DATA_DIR: dataDir, SETUP_CODE: setupCode, PORT: new URL(server.url).port };
   const totals = { kills: 0, proofs: 0 };
   try {
-    const bakery = await openBakery(server, { stores: STOPS });
+    const bakery = await openBakery(server, { night: nightWithoutVans({ stores: STOPS }) });
     const { office } = bakery;
     while (totals.kills < kills) {
       const { driver, route } = await bakery.sendVan();

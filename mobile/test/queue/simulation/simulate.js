@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { startStandIn } from '../../../../testkit/server/standIn.js';
-import { openBakery } from '../../../../testkit/fleet.js';
+import { openBakery } from '../../../../testkit/bakery.js';
+import { nightWithoutVans } from '../../../../testkit/nights.js';
 import { runNight } from './night.js';
 import { anyNight } from './steps.js';
 
@@ -8,7 +9,9 @@ import { anyNight } from './steps.js';
 export async function simulate({ nights, seed, createQueue, shrinks = true }) {
   const server = await startStandIn();
   try {
-    const bakery = await openBakery(server, { stores: 4, linesPerOrder: 2 });
+    const bakery = await openBakery(server, {
+      night: nightWithoutVans({ stores: 4, linesPerOrder: 2 }),
+    });
     let events = 0;
     const nothingIsLost = fc.asyncProperty(anyNight, async (night) => {
       events += await runNight(bakery, night, createQueue);

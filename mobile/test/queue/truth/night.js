@@ -1,5 +1,7 @@
 // One simulated night: two drivers' real queues and the real server, beside a ledger of the truth.
-import { addUser, enterNight } from '../../../../scripts/night/enter.js';
+import { addUser } from '../../../../scripts/night/enter.js';
+import { openBakery } from '../../../../testkit/bakery.js';
+import { driveClock } from '../../../../testkit/clock.js';
 import { createPhone } from '../../../../testkit/phone/phone.js';
 import { checkEtas, checkOutcome } from './checks.js';
 import { handsOn } from './hands.js';
@@ -33,19 +35,13 @@ const nightFileOf = ({ shops, names }) => ({
 
 async function launchPhone(driver, routeId) {
   const phone = createPhone();
-  // Node dates a reply by the real clock.
-  phone.intercept = async (_config, send) => {
-    const reply = await send();
-    reply.headers.date = new Date(Date.now()).toUTCString();
-    return reply;
-  };
   const app = await phone.launch(driver);
   return { driver, phone, app, hands: handsOn(app, routeId, driver.user.displayName) };
 }
 
 async function beginNight(server, ledger) {
-  const entered = await enterNight({ ...server, night: nightFileOf(ledger), date: DATE });
-  const { office, orders, products } = entered;
+  const bakery = await openBakery(server, { night: nightFileOf(ledger), date: DATE });
+  const { office, orders, products } = bakery;
   const drivers = [await addUser(office, 'driver', 'Anna'), await addUser(office, 'driver', 'Ben')];
   const van = { plate: ledger.names.plate, capacityKg: 900, capacityL: 900 };
   const { id: vehicleId } = await office.post('/vehicles', van);
@@ -88,8 +84,7 @@ async function beginNight(server, ledger) {
 /** Resolves to the ledger and to each way in which the product's account differs from it. */
 export async function runNight(server, { orders, dock, road }) {
   const ledger = openLedger(orders);
-  const realNow = Date.now;
-  Date.now = () => MIDNIGHT + ledger.minute * 60_000;
+  const releaseClock = driveClock(() => MIDNIGHT + ledger.minute * 60_000);
   try {
     const night = await beginNight(server, ledger);
     for (const values of dock) await DOCK_STEPS[values.name].run(night, values);
@@ -105,6 +100,6 @@ export async function runNight(server, { orders, dock, road }) {
     await checkOutcome(night);
     return { ledger, mismatches: night.mismatches };
   } finally {
-    Date.now = realNow;
+    releaseClock();
   }
 }

@@ -11,3 +11,6 @@ export async function until(check) {
   }
   throw new Error(`This never came true: ${check}`);
 }
+
+/** Makes `count` calls at once. */
+export const times = (count, call) => Promise.all(Array.from({ length: count }, (_, n) => call(n)));

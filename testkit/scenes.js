@@ -1,7 +1,30 @@
+// Bakeries whose night has already begun.
 import { randomUUID } from 'node:crypto';
 import { addUser } from '../scripts/night/enter.js';
-import { enterBakery, image, perform, proof, report, routeEvent } from './dispatch.js';
-import { linesOf, productBody, storeBody, vehicleBody } from './bakery.js';
+import { generateNight } from '../scripts/night/generate.js';
+import { openBakery } from './bakery.js';
+import { linesOf } from './bodies.js';
+import { perform, positionOn, proof, report, routeEvent } from './events.js';
+import { image } from './images.js';
+
+/** With the first three orders, or all if there are fewer, published on the first van. */
+export async function onTheRoad(server, options) {
+  const bakery = await openBakery(server, options);
+  const route = await bakery.publish(0, [0, 1, 2].slice(0, bakery.orders.length));
+  return { ...bakery, route, stops: route.stops };
+}
+
+/** A generated night with `vans` published routes of `stopsAVan` stops each. */
+export async function publishedNight(server, { vans, stopsAVan = 25, lines = 5, date }) {
+  const night = generateNight({ stores: vans * stopsAVan, vehicles: vans, linesPerOrder: lines });
+  const bakery = await openBakery(server, { night, date });
+  const routes = [];
+  for (let van = 0; van < vans; van++) {
+    const indexes = Array.from({ length: stopsAVan }, (_, stop) => van * stopsAVan + stop);
+    routes.push(await bakery.publish(van, indexes));
+  }
+  return { ...bakery, routes };
+}
 
 /** Delivers `stop` with a signature and a photo. Returns the images by their keys. */
 export async function deliver(driver, stop) {
@@ -12,24 +35,16 @@ export async function deliver(driver, stop) {
   return images;
 }
 
-export const positionOn = (route) => ({
-  routeId: route.id,
-  lat: 52.1,
-  lng: 10,
-  speed: 8,
-  recordedAt: new Date().toISOString(),
-});
-
 /** A bakery in the middle of a night, with one of everything. */
 export async function enterWorld(server) {
   const shops = [1, 2, 3, 4, 5, 6].map((km) => ({ km }));
-  const bakery = await enterBakery(server, { shops, vans: [{}, {}, {}] });
+  const bakery = await openBakery(server, { shops, vans: [{}, {}, {}] });
   const { office, driver, stores, products, orders } = bakery;
   const route = await bakery.publish(0, [0, 1, 2]);
   const [deliveredStop, closedStop, pendingStop] = route.stops;
   const closed = report(closedStop);
   await perform(driver, routeEvent('route_started', route), closed);
-  await driver.post('/positions', { positions: [positionOn(route)] });
+  await driver.post('/positions', { positions: [positionOn(route.id)] });
   const goods = { storeId: stores[5].id, type: 'store', lines: linesOf([products[0], 4]) };
 
   return {
@@ -46,9 +61,9 @@ export async function enterWorld(server) {
     openOrders: [orders[5], await office.post('/orders', { ...goods, deliveryDate: bakery.date })],
     standingOrder: await office.post('/standing-orders', { ...goods, weekdays: [1] }),
     unused: {
-      store: await office.post('/stores', storeBody()),
-      product: await office.post('/products', productBody()),
-      vehicle: await office.post('/vehicles', vehicleBody()),
+      store: await office.addStore(),
+      product: await office.addProduct(),
+      vehicle: await office.addVehicle(),
     },
   };
 }
