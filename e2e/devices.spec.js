@@ -208,7 +208,7 @@ test('on an insecure address Scan says why there is no camera, and the stop can 
   try {
     const page = await browser.newPage(PHONE);
     const driver = published.driverOf(published.routes[0]);
-    const driverOf = () => ({ ...driver, url: driver.url.replace('127.0.0.1', 'bakery.test') });
+    const driverOf = () => ({ ...driver, appUrl: driver.url.replace('127.0.0.1', 'bakery.test') });
     const visit = await openScan(page, { ...published, driverOf });
     await expect(shown(page, 'only to a secure address')).toBeVisible();
 

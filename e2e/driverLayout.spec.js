@@ -5,6 +5,7 @@ import { addPhoto, sign } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
 import { accessibilityFaults, clippedText, smallTargets } from '../testkit/browser/layoutChecks.js';
+import { atDawn } from '../testkit/clock.js';
 
 const { choice } = driver;
 
@@ -18,10 +19,11 @@ function crowdedNight() {
     notes: 'Key box by the side door. Cakes go in the chiller.',
     phone: '+44 20 7946 0000',
     keyDrop: true,
-    ...{ windowStart: '03:00', windowEnd: '03:55' },
+    windowStart: '03:00',
+    windowEnd: '03:55',
   }));
   const orders = night.orders.map((order) => ({ ...order, lines: night.orders[0].lines }));
-  return driver.atDawn({ ...night, stores, orders });
+  return atDawn({ ...night, stores, orders });
 }
 
 /** Visits every screen of the driver's, and calls `inspect(name, mainButton)` on each. */

@@ -4,6 +4,7 @@ import { scanLines } from '../testkit/browser/camera.js';
 import { photoOfGoods, sign, signaturePad } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, isFragile, isPlain, test } from '../testkit/browser/driverFixtures.js';
+import { proof, send } from '../testkit/events.js';
 
 const { choice, confirmDelivery, fillProof, storedStop, tickGoods } = driver;
 
@@ -11,11 +12,10 @@ async function deliverYesterday(published, recipientName) {
   const { routes, driverOf } = await driver.publishAgain(published, -1);
   const client = driverOf(routes[0]);
   const { key: signatureKey } = await client.upload(randomUUID(), await photoOfGoods());
-  const events = routes[0].stops.map(({ id: stopId, routeId }) => ({
-    ...{ id: randomUUID(), type: 'delivered', at: new Date().toISOString() },
-    ...{ routeId, stopId, recipientName, signatureKey },
-  }));
-  await client.post('/events', { events });
+  await send(
+    client,
+    ...routes[0].stops.map((stop) => proof(stop, { recipientName, signatureKey })),
+  );
 }
 
 test('Acceptance check 8: no signature blocks the delivery; signed, the office sees the proof', async ({

@@ -7,6 +7,7 @@ import { installCamera } from '../testkit/browser/camera.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
 import { driveToFirstStop, nightWith, ROLLS } from '../testkit/browser/firstStop.js';
+import { atDawn } from '../testkit/clock.js';
 
 test.use({ serviceWorkers: 'allow' });
 
@@ -17,7 +18,7 @@ test('offline, an arrival is undone or lapses, and the return visit is the one t
   newDevice,
 }) => {
   guard.allow(OFFLINE);
-  const published = await night.publish(driver.atDawn(nightWith([ROLLS], [ROLLS], [ROLLS])));
+  const published = await night.publish(atDawn(nightWith([ROLLS], [ROLLS], [ROLLS])));
   const { office } = published;
   await installCamera(page);
   const { route, stop } = await driveToFirstStop(page, published);
@@ -58,7 +59,7 @@ test("yesterday's closed shop stays on Today, and older routes wait behind a but
   page,
   night,
 }) => {
-  const published = await night.publish(driver.atDawn(nightWith([ROLLS])));
+  const published = await night.publish(atDawn(nightWith([ROLLS])));
   for (const days of [-4, -3, -2]) await driver.publishAgain(published, days);
   const [yesterday] = (await driver.publishAgain(published, -1)).routes;
   await perform(published.driverOf(yesterday), report(yesterday.stops[0]));

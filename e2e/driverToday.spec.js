@@ -6,6 +6,7 @@ import { button, shown, signIn, waitForOfflineStart } from '../testkit/browser/b
 import { installCamera } from '../testkit/browser/camera.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, isPlain, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
+import { atDawn } from '../testkit/clock.js';
 
 const { choice, heading, signInAsDriver, startRoute, stopRow, stopRows } = driver;
 const nextStop = (page) => page.getByTestId('next-stop');
@@ -214,7 +215,7 @@ test('a long route scrolls to its last stop, and is still there after a look at 
   page,
   night,
 }) => {
-  const published = await night.publish(driver.atDawn(generateNight({ stores: 40 })));
+  const published = await night.publish(atDawn(generateNight({ stores: 40 })));
   const last = (await signInAsDriver(page, published)).stops.at(-1);
   await nextStop(page).hover();
   await expect(async () => {

@@ -5,6 +5,7 @@ import { button, DESKTOP, shown, signIn, waitForOfflineStart } from '../testkit/
 import { installCamera } from '../testkit/browser/camera.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
+import { atDawn } from '../testkit/clock.js';
 
 test.use({ serviceWorkers: 'allow' });
 
@@ -40,7 +41,7 @@ test('a whole route with real barcodes, half of it offline, and the office opens
   newDevice,
 }) => {
   guard.allow(OFFLINE);
-  const published = await night.publish(driver.atDawn(readNight(process.env.NIGHT_FILE)));
+  const published = await night.publish(atDawn(readNight(process.env.NIGHT_FILE)));
   expect(published.unplanned).toEqual([]);
   const [route] = published.routes.toSorted((a, b) => b.stops.length - a.stops.length);
   const { stops, depot } = route;

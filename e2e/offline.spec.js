@@ -175,8 +175,8 @@ test('two tabs also work on an insecure address, which has no Web Locks', async 
   page.context().on('weberror', (error) => errors.push(error.error().stack));
   async function publish(content) {
     const published = await night.publish(content);
-    const url = published.office.url.replace('127.0.0.1', 'bakery.test');
-    return { ...published, driverOf: (route) => ({ ...published.driverOf(route), url }) };
+    const appUrl = published.office.url.replace('127.0.0.1', 'bakery.test');
+    return { ...published, driverOf: (route) => ({ ...published.driverOf(route), appUrl }) };
   }
   try {
     await deliverInTwoTabs(page, { publish });

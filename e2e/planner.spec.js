@@ -9,10 +9,10 @@ import {
   pin,
   tomorrowsBakery,
 } from '../testkit/browser/dispatch.js';
-import { atDawn } from '../testkit/browser/driver.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { answer, card, field } from '../testkit/browser/office.js';
 import { expectPlan, move, openPlanner } from '../testkit/browser/planner.js';
+import { atDawn } from '../testkit/clock.js';
 
 test.use(DESKTOP);
 

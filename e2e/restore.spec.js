@@ -2,16 +2,11 @@ import { publishNight } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import { region } from '../testkit/browser/dispatch.js';
-import {
-  atDawn,
-  deliverStop,
-  openStop,
-  signInAsDriver,
-  startRoute,
-} from '../testkit/browser/driver.js';
+import { deliverStop, openStop, signInAsDriver, startRoute } from '../testkit/browser/driver.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { card, field } from '../testkit/browser/office.js';
 import { expectAllUploaded, NO_SIGNAL, openToday } from '../testkit/browser/offline.js';
+import { atDawn } from '../testkit/clock.js';
 
 test('after a restore the driver is told, and a proof whose route is gone reaches the office', async ({
   page,

@@ -1,4 +1,6 @@
 // The tests' clock. It moves `Date` for a test and for the stand-in that shares its process.
+import { zoneWhereHourIs } from '../scripts/night/generate.js';
+
 const RealDate = Date;
 let read = RealDate.now;
 
@@ -61,3 +63,14 @@ export function phoneClock() {
   };
   return clock;
 }
+
+// A browser keeps its own clock, so its tests choose the hour by choosing the bakery's time zone.
+const atHour = (hour) => (night) => ({
+  ...night,
+  organization: { ...night.organization, timezone: zoneWhereHourIs(hour) },
+});
+
+/** The same night, where it is now between 04:00 and 05:00. */
+export const atDawn = atHour(4);
+/** The same night, where its windows have closed and midnight is far. */
+export const atMidday = atHour(12);

@@ -3,21 +3,21 @@ import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { By } from 'selenium-webdriver';
-import { enterNight, publishNight } from '../../scripts/night/enter.js';
+import { publishNight } from '../../scripts/night/enter.js';
 import { generateNight } from '../../scripts/night/generate.js';
 import { WEB_DIR } from '../../scripts/support/webApp.js';
+import { openBakery } from '../../testkit/bakery.js';
 import { temporaryFolder } from '../../testkit/server/folders.js';
 import { startStandIn } from '../../testkit/server/standIn.js';
 import { FLOURISH, photoOfGoods } from '../../testkit/browser/door.js';
-import { atDawn } from '../../testkit/browser/driver.js';
+import { atDawn } from '../../testkit/clock.js';
 import { control, openWebKit, text } from './browser.js';
 
-function publishKeyDrops({ url, setupCode }) {
+async function publishKeyDrops(server) {
   const night = generateNight({ stores: 2 });
   const stores = night.stores.map((store) => ({ ...store, keyDrop: true }));
-  return enterNight({ url, setupCode, night: atDawn({ ...night, stores }) }).then((entered) =>
-    publishNight(entered, { seconds: 0.1 }),
-  );
+  const bakery = await openBakery(server, { night: atDawn({ ...night, stores }) });
+  return publishNight(bakery, { seconds: 0.1 });
 }
 
 async function openProof({ tap }, stop) {

@@ -15,13 +15,13 @@ export const PHONE = { ...ANY_DEVICE, viewport: { width: 390, height: 844 }, has
 export const DESKTOP = { ...ANY_DEVICE, viewport: { width: 1366, height: 850 }, hasTouch: false };
 
 /** Opens `path` below /app/ in a new session of one of scripts/night's clients. */
-export async function signIn(page, { url, email, password }, path = '') {
+export async function signIn(page, { url, appUrl = url, email, password }, path = '') {
   const session = await apiClient(url).post('/auth/login', { email, password });
   const script = await page.addInitScript(
     (stored) => localStorage.setItem('session', stored),
     JSON.stringify(session),
   );
-  await page.goto(`${url}/app/${path}`);
+  await page.goto(`${appUrl}/app/${path}`);
   await script.dispose();
   await page.getByRole('heading').first().waitFor();
 }

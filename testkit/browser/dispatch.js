@@ -4,12 +4,15 @@ import { randomUUID } from 'node:crypto';
 import { dateIn } from '#domain/time/calendar';
 import { addDays } from '#domain/time/clock';
 import { openBakery } from '../bakery.js';
+import { atMidday } from '../clock.js';
 import { photoOfGoods } from './door.js';
 import { accessibilityFaults } from './layoutChecks.js';
 
-/** `enterBakery` for tomorrow, whose ETAs do not depend on when the test runs. */
-export const tomorrowsBakery = (server, options) =>
-  openBakery(server, { date: addDays(dateIn('Europe/Berlin'), 1), ...options });
+/** `openBakery` at midday, for tomorrow, whose ETAs do not depend on when the test runs. */
+export function tomorrowsBakery(server, options) {
+  const { timezone } = atMidday({}).organization;
+  return openBakery(server, { timezone, date: addDays(dateIn(timezone), 1), ...options });
+}
 
 /** Tomorrow's three shops, published on the first of two vans. */
 export async function publishedRoute(server, options) {

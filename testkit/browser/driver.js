@@ -2,7 +2,6 @@
 import { expect } from '@playwright/test';
 import { addDays } from '#domain/time/clock';
 import { publishNight } from '../../scripts/night/enter.js';
-import { zoneWhereHourIs } from '../../scripts/night/generate.js';
 import { button, shown, signIn } from './browser.js';
 import { scanLines } from './camera.js';
 import { addPhoto, sign } from './door.js';
@@ -89,12 +88,6 @@ export async function reportProblem(page, { type, note, photo, delay }) {
   if (photo) await addPhoto(page);
   await button(page, delay ? `+${delay} min` : 'Send report').click();
   await button(page, 'Send report').waitFor({ state: 'hidden' });
-}
-
-/** The same night, moved to the time zone in which it is now between 04:00 and 05:00. */
-export function atDawn(night) {
-  const timezone = zoneWhereHourIs(4);
-  return { ...night, organization: { ...night.organization, timezone } };
 }
 
 /** Orders a published night's goods again for `days` later (or earlier), and publishes that too. */

@@ -1,6 +1,7 @@
 import { generateNight } from '../../scripts/night/generate.js';
+import { atDawn } from '../clock.js';
 import { installCamera } from './camera.js';
-import { atDawn, signInAsDriver, startRoute, stopAddress } from './driver.js';
+import { signInAsDriver, startRoute, stopAddress } from './driver.js';
 import { test as base } from './fixtures.js';
 
 export { expect } from './fixtures.js';

@@ -1,10 +1,15 @@
 // A short way to the door for tests that need particular goods.
 import { generateNight } from '../../scripts/night/generate.js';
+import { atMidday } from '../clock.js';
 import { button } from './browser.js';
 import { openStop, signInAsDriver, startRoute, tickGoods } from './driver.js';
 
 export const goods = (name, sku, unitType, quantity, fragile = false) => ({
-  ...{ name, sku, unitType, quantity, fragile },
+  name,
+  sku,
+  unitType,
+  quantity,
+  fragile,
   category: 'finished',
   unitWeightKg: '0.1',
   unitVolumeL: '0.2',
@@ -16,7 +21,7 @@ export const CAKE = goods('Cream cake', '2900000000049', 'box', '3', true);
 
 /** One van's night: each of `orders` is a list of `goods`, and the first is due first. */
 export function nightWith(...orders) {
-  const night = generateNight({ stores: orders.length, linesPerOrder: 60 });
+  const night = atMidday(generateNight({ stores: orders.length, linesPerOrder: 60 }));
   night.stores.forEach((store, index) =>
     Object.assign(store, { windowStart: `0${4 + index}:00`, windowEnd: `0${4 + index}:50` }),
   );

@@ -1,7 +1,9 @@
 import { test as base, expect } from '@playwright/test';
-import { enterNight, publishNight } from '../../scripts/night/enter.js';
+import { publishNight } from '../../scripts/night/enter.js';
 import { generateNight } from '../../scripts/night/generate.js';
 import { WEB_DIR } from '../../scripts/support/webApp.js';
+import { openBakery } from '../bakery.js';
+import { atMidday } from '../clock.js';
 import { startStandIn } from '../server/standIn.js';
 
 export { expect };
@@ -58,9 +60,9 @@ export const test = base.extend({
   },
 
   /** `enter` and `publish` take a night's content or `generateNight`'s options. */
-  night: async ({ server: { url, setupCode } }, use) => {
+  night: async ({ server }, use) => {
     const enter = (night = {}) =>
-      enterNight({ url, setupCode, night: night.orders ? night : generateNight(night) });
+      openBakery(server, { night: night.orders ? night : atMidday(generateNight(night)) });
     await use({
       enter,
       publish: async (night) => publishNight(await enter(night), { seconds: 0.1 }),

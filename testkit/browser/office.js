@@ -1,9 +1,10 @@
 // Steps through the office's screens, at phone or desktop width.
 import { expect } from '@playwright/test';
-import { setUpOrganization } from '../../scripts/night/enter.js';
 import { generateNight } from '../../scripts/night/generate.js';
+import { newOffice } from '../bakery.js';
+import { atDawn } from '../clock.js';
 import { button } from './browser.js';
-import { atDawn, choice as chip, heading } from './driver.js';
+import { choice as chip, heading } from './driver.js';
 
 export { chip, heading };
 
@@ -11,8 +12,7 @@ const SIDEBAR_FROM = 1024;
 const IN_TAB_BAR = ['Dashboard', 'Planner', 'Orders', 'Stores'];
 
 /** An organization with no records, far from its midnight. Gives its admin's client. */
-export const emptyOffice = ({ url, setupCode }) =>
-  setUpOrganization({ url, setupCode, organization: atDawn(generateNight()).organization });
+export const emptyOffice = (server) => newOffice(server, atDawn(generateNight()).organization);
 
 export const field = (page, name) => page.getByRole('textbox', { name, exact: true });
 export const searchBox = (page) => page.getByRole('searchbox');

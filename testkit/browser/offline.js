@@ -1,8 +1,9 @@
 // Steps for tests of the offline queue.
 import { expect } from '@playwright/test';
 import { generateNight } from '../../scripts/night/generate.js';
+import { atDawn } from '../clock.js';
 import { shown, waitForOfflineStart } from './browser.js';
-import { atDawn, signInAsDriver, startRoute } from './driver.js';
+import { signInAsDriver, startRoute } from './driver.js';
 
 export const NO_SIGNAL = /ERR_INTERNET_DISCONNECTED|ERR_FAILED|ERR_ABORTED/;
 
