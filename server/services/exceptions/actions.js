@@ -8,7 +8,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
 import { placeOrder, takeOffRoute } from '../routing/arrange.js';
-import { closedByOffice, refuseFinished, reopened, saveOutcome } from '../routing/close.js';
+import { closedByOffice, refuseFinished, retryStop, saveOutcome } from '../routing/close.js';
 import { loadRoute, loadRouteAround } from '../../db/loadRoutes.js';
 import { replaceStop, saveRoute } from '../../db/saveRoutes.js';
 import { announceChange } from './feed.js';
@@ -62,7 +62,7 @@ export const resolveException = (db, user, id, { note, outcome }) =>
     if (outcome === 'failed' && isStopOpen(stop))
       await saveOutcome(trx, route, closedByOffice(stop, user, { outcome, note }));
     if (outcome === 'retry' && (await canRetry(trx, stop)))
-      await saveOutcome(trx, route, reopened(stop, user, note));
+      await retryStop(trx, route, stop, user, note);
     return note;
   });
 

@@ -6,8 +6,9 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
 import { followStop } from '../orders/progress.js';
 import { findRouteOfStop, withStops } from '../../db/loadRoutes.js';
+import { refuseClash } from './availability.js';
 import { originOf } from './origin.js';
-import { replaceStop, saveEdit } from '../../db/saveRoutes.js';
+import { recalculated, replaceStop, saveEdit } from '../../db/saveRoutes.js';
 
 /** Nobody knows when the van was there, so the stop is neither late nor on time. */
 export function closedByOffice(stop, user, { outcome, note }) {
@@ -16,8 +17,7 @@ export function closedByOffice(stop, user, { outcome, note }) {
   return { ...stop, ...NOT_LATE, status: outcome, doneAt: stop.doneAt ?? at, closure };
 }
 
-/** Back on the driver's list, with the dispatcher's note. */
-export const reopened = (stop, user, note) => ({
+const reopened = (stop, user, note) => ({
   ...stop,
   status: 'pending',
   arrivedAt: null,
@@ -33,6 +33,13 @@ export async function saveOutcome(trx, route, stop) {
   };
   await saveEdit(trx, route, replaceStop(route, { ...stop, closure }));
   await followStop(trx, stop);
+}
+
+/** Back on the driver's list, with the dispatcher's note. That can reopen a completed route. */
+export async function retryStop(trx, route, stop, user, note) {
+  const waiting = reopened(stop, user, note);
+  await refuseClash(trx, route, recalculated(replaceStop(route, waiting)));
+  await saveOutcome(trx, route, waiting);
 }
 
 export function refuseFinished(stop) {
