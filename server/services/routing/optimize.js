@@ -87,6 +87,7 @@ async function replaceDrafts(trx, { departure, day, chosen, skippedVehicles, job
   const unplanned = await rememberPlan(trx, departure, {
     ticked: chosen.map(({ id }) => id),
     vehicleIds: job.vehicles.map(({ id }) => id),
+    skippedVehicles,
     unplanned: plan.unplanned.map(({ orderId, reason }) => ({
       stop: day.stopOf.get(orderId),
       reason,

@@ -5,7 +5,10 @@ import { leftOutFor } from '#domain/route/unplanned';
 import { inBatches, rowCodec } from '../../db/rows.js';
 import { vehicleRows } from '../records/rows.js';
 
-const planRows = rowCodec({ hidden: ['orgId'], json: ['vehicleIds', 'untickedVehicleIds'] });
+const planRows = rowCodec({
+  hidden: ['orgId'],
+  json: ['vehicleIds', 'untickedVehicleIds', 'skippedVehicles'],
+});
 
 const activeVehicles = async (db, orgId) =>
   (await db('vehicles').where({ orgId, deleted: false, active: true }).orderBy('sortKey')).map(
@@ -17,20 +20,25 @@ const leftOutOrders = (db, orgId) =>
 
 export async function getPlan(db, orgId, date) {
   const row = await db('plans').where({ orgId, date }).first();
-  return row ? planRows.fromRow(row) : { date, vehicleIds: [], untickedVehicleIds: [] };
+  return row
+    ? planRows.fromRow(row)
+    : { date, vehicleIds: [], untickedVehicleIds: [], skippedVehicles: [] };
 }
 
 /**
  * `vehicleIds` are the vans that the search had, of those `ticked`. Each of `unplanned` is
  * `{ stop, reason }`. Resolves to the reasons as the reply gives them.
  */
-export async function rememberPlan(trx, { orgId, date }, { ticked, vehicleIds, unplanned }) {
+export async function rememberPlan(
+  trx,
+  { orgId, date },
+  { ticked, vehicleIds, skippedVehicles, unplanned },
+) {
   const fleet = await activeVehicles(trx, orgId);
   const unticked = fleet.filter(({ id }) => !ticked.includes(id));
+  const untickedVehicleIds = unticked.map(({ id }) => id);
   await trx('plans')
-    .insert(
-      planRows.toRow({ orgId, date, vehicleIds, untickedVehicleIds: unticked.map(({ id }) => id) }),
-    )
+    .insert(planRows.toRow({ orgId, date, vehicleIds, untickedVehicleIds, skippedVehicles }))
     .onConflict(['orgId', 'date'])
     .merge();
 

@@ -65,11 +65,15 @@ test('each van says what the order would cost it', async (t) => {
 });
 
 test('Optimize leaves out a van whose route would run into a published one', async (t) => {
-  const { publish, optimize } = await atNight(t, { vans: [{}] });
+  const { office, date, publish, optimize } = await atNight(t, { vans: [{}] });
   await publish(0, [0]);
   const { routes, skippedVehicles } = await optimize({ startTime: '03:40' });
   assert.deepEqual(routes, []);
   assert.equal(skippedVehicles[0].reason, 'On a published route from 04:00 until about 04:25');
+  assert.deepEqual(
+    (await office.get(`/routes/plan?date=${date}`)).skippedVehicles,
+    skippedVehicles,
+  );
 });
 
 test('Optimize uses a van that is back in time for its later route', async (t) => {
@@ -109,6 +113,23 @@ test('no van or driver gets onto two published routes at once', async (t) => {
   await night.arrange(second, []);
   await publish(0, [1], { startTime: '04:30' });
   await refused(409, add(first, 2), /VAN-1 is on another route from 04:30/);
+});
+
+test('Try again does not reopen a route whose van or driver is now on another', async (t) => {
+  const { office, driver, drivers, vehicles, publish, change, setClock } = await atNight(t);
+  const first = await publish(0, [0]);
+  setClock('2027-03-02T04:10:00Z');
+  const problem = report(first.stops[0]);
+  await perform(driver, problem);
+  await publish(0, [1], { startTime: '04:15' });
+
+  const retry = () =>
+    office.post(`/exceptions/${problem.id}/resolve`, { note: 'Open now', outcome: 'retry' });
+  await refused(retry(), 409, /VAN-1 is on another route from 04:15/);
+  await change(first, { vehicleId: vehicles[1].id });
+  await refused(retry(), 409, /Driver 1 drives VAN-1/);
+  await change(first, { driverId: drivers[1].user.id });
+  assert.equal((await retry()).stopStatus, 'pending');
 });
 
 test('a published route changes its van, if what is left on board fits', async (t) => {
