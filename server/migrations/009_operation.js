@@ -1,3 +1,4 @@
+import { barcodeKey } from '#domain/goods/barcodes';
 import { insertRows } from '../db/rows.js';
 import { listingOf } from '../services/search.js';
 
@@ -18,20 +19,30 @@ async function keepFinishedMeasures(db) {
     });
 }
 
-/** Each name and code that a store has had on a receipt. */
+/** Each name and code that a store has had on a receipt, and each SKU that a product has. */
 async function keepDeliveredNames(db) {
   await db.schema.createTable('delivered_names', (table) => {
     table.text('storeId').notNullable().references('stores.id');
     for (const column of ['code', 'name', 'searchText']) table.text(column).notNullable();
     table.primary(['storeId', 'code', 'name']);
   });
+  await db.schema.createTable('delivered_skus', (table) => {
+    table.text('uniqueKey').notNullable();
+    table.text('productId').notNullable().references('products.id');
+    table.primary(['uniqueKey', 'productId']);
+  });
   const ended = db('stops').whereIn('status', FINISHED).orderBy('id').limit(STOPS_AT_ONCE);
   const after = (id) => ended.clone().where('id', '>', id).select('id', 'document');
-  const names = new Map();
+  const [names, skus] = [new Map(), new Map()];
   for (let stops = await after(''); stops.length > 0; stops = await after(stops.at(-1).id)) {
     for (const { document } of stops) {
-      const { id: storeId, code, name } = JSON.parse(document).store;
+      const { store, lines } = JSON.parse(document);
+      const { id: storeId, code, name } = store;
       names.set(JSON.stringify([storeId, code, name]), { storeId, code, name });
+      for (const { productId, sku } of lines) {
+        const uniqueKey = barcodeKey(sku);
+        skus.set(productId + uniqueKey, { productId, uniqueKey });
+      }
     }
   }
   const withSearchText = (row) => ({
@@ -39,6 +50,7 @@ async function keepDeliveredNames(db) {
     searchText: listingOf([row.name, row.code]).searchText,
   });
   await insertRows(db, 'delivered_names', [...names.values()].map(withSearchText));
+  await insertRows(db, 'delivered_skus', [...skus.values()]);
 }
 
 export async function up(db) {

@@ -20,8 +20,9 @@ export function addResource(router, db, path, service) {
     .route(`${path}/:id`)
     .get(officeOnly, record.get)
     .patch(officeOnly, record.change(update))
-    .delete(officeOnly, async ({ user, params }, res) => {
-      await service.remove(db, user, params.id);
-      res.status(204).end();
+    .delete(officeOnly, async (req, res) => {
+      const report = await service.remove(db, req.user, req.params.id);
+      if (report && req.get('Prefer')?.includes('return=representation')) res.json(report);
+      else res.status(204).end();
     });
 }

@@ -1,11 +1,14 @@
 // A finished order reads as it was delivered, whatever becomes of its store and products.
+import { barcodeKey } from '#domain/goods/barcodes';
+import { skuKeysIn } from '#domain/goods/printedCodes';
 import { hasSameLines, isOrderFinished } from '#domain/goods/orders';
 import { loadOfLines } from '#domain/goods/loads';
 import { loadStops } from '../../db/loadRoutes.js';
+import { inBatches } from '../../db/rows.js';
 import { listingOf, matchesSearch } from '../search.js';
 
-/** Its stop has the names and loads. This keeps the rest, and makes the store's name findable. */
-export async function rememberDelivery(trx, { orderId, store }) {
+/** Its stop has the names and loads. This keeps the rest, and makes its receipt's codes findable. */
+export async function rememberDelivery(trx, { orderId, store, lines }) {
   const ofProduct = (column) =>
     trx('products').select(column).where('products.id', trx.ref('order_lines.productId'));
   await trx('order_lines')
@@ -19,6 +22,19 @@ export async function rememberDelivery(trx, { orderId, store }) {
     .insert({ storeId, code, name, searchText: listingOf([name, code]).searchText })
     .onConflict()
     .ignore();
+  const skus = lines.map(({ productId, sku }) => ({ productId, uniqueKey: barcodeKey(sku) }));
+  for (const batch of inBatches(skus))
+    await trx('delivered_skus').insert(batch).onConflict().ignore();
+}
+
+/** The ids of the products that `code` is the SKU of, or was on one of their receipts. */
+export function productsEverCoded(db, orgId, code) {
+  const keys = skuKeysIn(code);
+  const once = db('delivered_skus').select('productId').whereIn('uniqueKey', keys);
+  return db('products')
+    .where({ orgId })
+    .where((either) => either.whereIn('uniqueKey', keys).orWhereIn('id', once))
+    .pluck('id');
 }
 
 /** Keeps the `stores` that match `q` now, or did on one of their receipts. */

@@ -7,7 +7,7 @@ import { conflict, parse, withChanges } from '../errors.js';
 import { filtersIn } from '../paging.js';
 import { searchQuery } from '../search.js';
 import { matchesStoreEver } from './finished.js';
-import { findOrder, isOrderId, pageOfOrders, selectOrders } from './read.js';
+import { findOrder, pageOfOrders, readSearch, selectOrders } from './read.js';
 import { ORDERS } from './rows.js';
 import { changeOrder, insertOrders, parseOrder } from './write.js';
 
@@ -66,9 +66,10 @@ export const orders = {
     const selected = selectOrders(db, ORDERS, orgId).orderBy('deliveryDate', 'desc');
     if (query.date) selected.where({ deliveryDate: query.date });
     selected.where(filtersIn(query, FILTERS));
-    const isShort = query.date || isOrderId(query.q);
-    const total = isShort ? undefined : await countOverAllDates(db, orgId, query);
-    return pageOfOrders(db, ORDERS, selected, query, total);
+    const search = await readSearch(db, orgId, query.q);
+    const isCounted = !query.date && !search.orderId && !search.productIds;
+    const total = isCounted ? await countOverAllDates(db, orgId, query) : undefined;
+    return pageOfOrders(db, ORDERS, selected, { ...query, search }, total);
   },
 
   get: (db, { orgId }, id) => findOrder(db, ORDERS, orgId, id),

@@ -4,7 +4,7 @@ import { selectByIds } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
 import { inSlices } from '../slices.js';
-import { matchesStoreEver, withDeliveredFacts } from './finished.js';
+import { matchesStoreEver, productsEverCoded, withDeliveredFacts } from './finished.js';
 import { lineRows, ORDERS } from './rows.js';
 
 const PRODUCT_COLUMNS = ['sku', 'name', 'packageLabel', 'fragile', 'unitWeightKg', 'unitVolumeL'];
@@ -53,17 +53,30 @@ export async function loadOrders(db, orgId, ids) {
   return ids.flatMap((id) => byId.get(id) ?? []);
 }
 
-/** A receipt names its order by id. */
-export const isOrderId = (q) => z.uuid().safeParse(q).success;
+/**
+ * What `q` asks for, as anything that a receipt shows: `{ orderId }`, `{ store }` to match, or the
+ * `{ productIds }` of a SKU. Stores come first, so that a SKU such as "12" spoils no search for one.
+ */
+export async function readSearch(db, orgId, q) {
+  if (!q) return {};
+  if (z.uuid().safeParse(q).success) return { orderId: q.toLowerCase() };
+  const productIds = await productsEverCoded(db, orgId, q);
+  const anyStore = db('stores').where({ orgId }).modify(matchesStoreEver, q).first('id');
+  return productIds.length === 0 || (await anyStore) ? { store: q } : { productIds };
+}
 
 /**
- * A page of `selected`, narrowed to the order or the stores that match `q`, and sorted by store
- * last. Its `items` come in slices, for `sendInPieces`.
+ * A page of `selected`, narrowed by a `search` from `readSearch`, and sorted by store last. Its
+ * `items` come in slices, for `sendInPieces`.
  */
-export async function pageOfOrders(db, kind, selected, query, knownTotal) {
-  if (isOrderId(query.q)) selected.where('orders.id', query.q.toLowerCase());
-  else selected.modify(matchesStoreEver, query.q);
-  selected.orderBy(['stores.sortKey', 'orders.id']);
+export async function pageOfOrders(db, kind, selected, { search, ...query }, knownTotal) {
+  const { orderId, store, productIds } = search;
+  if (orderId) selected.where('orders.id', orderId);
+  if (productIds) {
+    const lines = db(kind.linesTable).where('orderId', db.ref('orders.id'));
+    selected.whereExists(lines.whereIn('productId', productIds));
+  }
+  selected.modify(matchesStoreEver, store).orderBy(['stores.sortKey', 'orders.id']);
   const { items, total } = await pageOf(selected, query, knownTotal);
   return { items: inSlices(db, items, (rows) => withLines(db, kind, rows)), total };
 }

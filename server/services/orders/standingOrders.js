@@ -4,7 +4,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { withChanges } from '../errors.js';
 import { filtersIn, flagFilter } from '../paging.js';
 import { searchQuery } from '../search.js';
-import { findOrder, pageOfOrders, selectOrders } from './read.js';
+import { findOrder, pageOfOrders, readSearch, selectOrders } from './read.js';
 import { STANDING_ORDERS } from './rows.js';
 import { rewriteDays } from './standingDays.js';
 import { changeOrder, insertOrders, parseOrder } from './write.js';
@@ -19,11 +19,12 @@ async function withDaysRewritten(trx, user, id) {
 export const standingOrders = {
   querySchema: searchQuery({ storeId: optional(reference()), active: flagFilter }),
 
-  list(db, { orgId }, query) {
+  async list(db, { orgId }, query) {
     const selected = selectOrders(db, STANDING_ORDERS, orgId).where(
       filtersIn(query, ['storeId', 'active']),
     );
-    return pageOfOrders(db, STANDING_ORDERS, selected, query);
+    const search = await readSearch(db, orgId, query.q);
+    return pageOfOrders(db, STANDING_ORDERS, selected, { ...query, search });
   },
 
   get,
@@ -46,7 +47,8 @@ export const standingOrders = {
 
   remove: (db, user, id) =>
     inTransaction(db, user.orgId, async (trx) => {
-      await rewriteDays(trx, { ...(await get(trx, user, id)), active: false });
+      const keptDays = await rewriteDays(trx, { ...(await get(trx, user, id)), active: false });
       await changeOrder(trx, STANDING_ORDERS, id, { deleted: true });
+      return { keptDays };
     }),
 };

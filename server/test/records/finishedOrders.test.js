@@ -26,3 +26,24 @@ test('a finished order stays as delivered, while an open one follows its records
     for (const date of ['', `&date=${bakery.date}`])
       assert.deepEqual(await office.get(`/orders?q=${q}${date}`), { items: [before[0]], total: 1 });
 });
+
+test('an order is found by the SKU on its receipt, unless a store matches', async () => {
+  const { office, driver, products, stores, publish } = await server.bakery();
+  const path = `/products/${products[0].id}`;
+  await office.patch(path, { sku: '042100005264' });
+  const [stop] = (await publish(0, [0])).stops;
+  await perform(driver, proof(stop));
+  await office.patch(path, { sku: 'buns' });
+  await office.post('/products', { ...products[0], sku: 'unordered' });
+
+  const found = async (q, filter = '&status=delivered') => {
+    const { items, total } = await office.get(`/orders?q=${q}${filter}`);
+    assert.equal(total, items.length);
+    return items.map(({ id }) => id);
+  };
+  for (const q of ['042100005264', '04252614', 'BUNS'])
+    assert.deepEqual(await found(q), [stop.orderId]);
+  assert.deepEqual(await found('unordered', ''), []);
+  await office.patch(`/stores/${stores[1].id}`, { name: 'Buns and more' });
+  assert.deepEqual(await found('buns'), []);
+});
