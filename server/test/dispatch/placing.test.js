@@ -125,9 +125,9 @@ test('Try again does not reopen a route whose van or driver is now on another', 
 
   const retry = () =>
     office.post(`/exceptions/${problem.id}/resolve`, { note: 'Open now', outcome: 'retry' });
-  await refused(retry(), 409, /VAN-1 is on another route from 04:15/);
+  await refused(409, retry(), /VAN-1 is on another route from 04:15/);
   await change(first, { vehicleId: vehicles[1].id });
-  await refused(retry(), 409, /Driver 1 drives VAN-1/);
+  await refused(409, retry(), /Driver 1 drives VAN-1/);
   await change(first, { driverId: drivers[1].user.id });
   assert.equal((await retry()).stopStatus, 'pending');
 });

@@ -6,7 +6,7 @@ import { extendStandingOrders } from '../../services/orders/standingDays.js';
 import { newOffice } from '../../../testkit/bakery.js';
 import { linesOf } from '../../../testkit/bodies.js';
 import { pinClock } from '../../../testkit/clock.js';
-import { send } from '../../../testkit/requests.js';
+import { rawCall } from '../../../testkit/requests.js';
 import { standInFor } from '../../../testkit/server/lifetimes.js';
 import { times } from '../../../testkit/waiting.js';
 
@@ -143,7 +143,7 @@ test('the reply names each day that was left alone, and why', async (t) => {
   assert.equal(moved.keptDays[0].storeName, standing.storeName);
   assert.match(await days(), /^2×10 3×3 .* 5×12$/);
   assert.deepEqual(reasonsOf(await office.patch(path, { active: false })), kept);
-  const deletion = await send(office, `DELETE ${path}`, {}, { Prefer: 'return=representation' });
+  const deletion = await rawCall(office, `DELETE ${path}`, {}, { Prefer: 'return=representation' });
   assert.deepEqual(reasonsOf(deletion.body), kept);
 });
 
