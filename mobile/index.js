@@ -1,7 +1,7 @@
 import { registerRootComponent } from 'expo';
 import App from './App';
-import './src/services/locationTask';
-import { prepareOfflineStart } from './src/services/offlineStart';
+import './src/context/locationTask';
+import { prepareOfflineStart } from './src/services/appHost';
 
 prepareOfflineStart();
 registerRootComponent(App);

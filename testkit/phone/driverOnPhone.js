@@ -2,7 +2,7 @@
 import { sampleRoute } from '../route/sampleRoute.js';
 import { AxiosError } from 'axios';
 import { useSession } from '../../mobile/src/context/session';
-import { queueOf } from '../../mobile/src/services/driverQueues';
+import { queueOf } from '../../mobile/src/context/driverQueues';
 import { http } from '../../mobile/src/services/http';
 
 jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));

@@ -4,7 +4,7 @@ import { AppState } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { isParked } from '../queue/items';
 import { noticeOf } from '../queue/routeChanges';
-import { onReconnect } from '../services/connectivity';
+import { onReconnect } from '../services/device';
 import { signal } from '../services/feedback';
 import { useQueue, useQueueState } from './queueState';
 import { refreshUser, useSession } from './session';

@@ -1,6 +1,6 @@
 import { useStore } from 'zustand';
 import { createQueueStore } from '../queue/state';
-import { queueOf } from '../services/driverQueues';
+import { queueOf } from './driverQueues';
 import { useSession } from './session';
 
 // The driver's screens render once more between signing out and being unmounted.

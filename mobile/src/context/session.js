@@ -2,7 +2,7 @@ import { useEffect } from 'react';
 import { create } from 'zustand';
 import { isOurRefusal } from '../queue/api';
 import { moveQueue } from '../queue/restores';
-import { DEFAULT_SERVER_URL, resetAddress } from '../services/address';
+import { DEFAULT_SERVER_URL, resetAddress } from '../services/appHost';
 import { connectHttp, http, replyOf } from '../services/http';
 import { queueStorage } from '../services/queueStorage';
 import { readSession, watchSession, writeSession } from '../services/sessionStorage';

@@ -1,6 +1,7 @@
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { create } from 'zustand';
+import pLimit from 'p-limit';
 import { routeOnTheRoad } from '../queue/tracking';
 import { mayShareLocation, shareLocation } from '../services/location';
 import { useQueueState } from './queueState';
@@ -23,8 +24,8 @@ export function useLocationWarning() {
 }
 
 // Starts and stops take turns, or a late stop would end the sharing of the next route.
-let lastTurn = Promise.resolve();
-const inTurn = (work) => (lastTurn = lastTurn.then(work).catch(() => {}));
+const oneAtATime = pLimit(1);
+const inTurn = (work) => oneAtATime(work).catch(() => {});
 
 /** Shares location while a route is under way. Nothing ever waits for it. */
 export function useLocationSharing(queue) {

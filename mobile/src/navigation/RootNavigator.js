@@ -8,8 +8,7 @@ import { followLink, useEntryLink } from '../context/entryLink';
 import { useSession, useSignOutSender } from '../context/session';
 import { InviteScreen } from '../screens/shared/InviteScreen';
 import { SignInScreen } from '../screens/shared/SignInScreen';
-import { resetAddress } from '../services/address';
-import { loadAppPart } from '../services/appParts';
+import { loadAppPart, resetAddress } from '../services/appHost';
 import { parseEntryLink } from '../services/links';
 import { DriverApp } from './DriverApp';
 

@@ -1,5 +1,19 @@
 // The driver's calls. A Wi-Fi login page answers 200 too, so each call checks that the reply is ours.
-import { knownRoutesHeader, wholeRoutes } from './knownRoutes.js';
+
+// More tags would pass the server's limit on a header's size.
+const MOST_TAGS = 500;
+
+const knownRoutesHeader = (known) =>
+  known.length > 0 && {
+    'Known-Routes': known
+      .slice(-MOST_TAGS)
+      .map(({ tag }) => tag)
+      .join(),
+  };
+
+/** A reply's routes, with each that it left out taken from `known`. */
+const wholeRoutes = (routes, known) =>
+  routes.map((route) => (route.unchanged ? known.find(({ tag }) => tag === route.tag) : route));
 
 const FIRST_BYTE_MS = 15_000;
 // Progress counts bytes handed to the system, whose buffer can take a whole photo at once.
@@ -50,6 +64,8 @@ export function createApi({ http, clock }) {
     }
   }
 
+  // The server is told of these and sends only those that changed. Otherwise every scan would
+  // download all of the driver's routes again.
   let lastRoutes = [];
 
   return {

@@ -2,7 +2,7 @@
 // under keys of their own, which opening the queue and saving an action never read.
 import { DAY } from '@bakery/domain/time/clock';
 import { doneItemsOf, isRecordOfVisit } from './items.js';
-import { FORMAT, parseRecord } from './records.js';
+import { FORMAT, parseRecord } from './storedFormat.js';
 
 export const KEEP_CONFIRMED_MS = 2 * DAY;
 
@@ -78,7 +78,7 @@ export function createArchive({ records, storage, userId, newId, now }) {
         await makeRoom(MOST_CHARACTERS / 2);
         return;
       }
-      await records.note(() => changesForArchived(items, storedAt));
+      await records.saveOrHold(() => changesForArchived(items, storedAt));
       await makeRoom(0);
     },
 

@@ -13,11 +13,11 @@ export function todayFetcher({ records, archive, api, clock, serverClock, ...hoo
   async function take(today, now) {
     const context = () => ({ shownRoutes: shownRoutes(), now });
     if ((today.restoreId ?? null) === restoreIdOf(records)) {
-      return records.note(() => changesForToday(records, today, context()));
+      return records.saveOrHold(() => changesForToday(records, today, context()));
     }
     await records.catchUp();
     const { items: archived, forget } = await archive.read();
-    await records.note(() => changesForRestore(records, today, { archived, ...context() }));
+    await records.saveOrHold(() => changesForRestore(records, today, { archived, ...context() }));
     if (records.isAllStored()) await forget();
     return onRestore();
   }

@@ -12,7 +12,7 @@ import {
 import { createPositions } from './positions.js';
 import { createRecords } from './records.js';
 import { changesForSeenWithdrawal } from './routeCache.js';
-import { createServerClock } from './serverClock.js';
+import { createServerClock } from './clocks.js';
 import { createPublisher, createQueueStore } from './state.js';
 import { createSync } from './sync.js';
 import { createTracking, routeOnTheRoad } from './tracking.js';
@@ -100,16 +100,17 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
       onNewPositions();
     },
 
-    dismissWithdrawal: (routeId) => records.note(() => changesForSeenWithdrawal(records, routeId)),
+    dismissWithdrawal: (routeId) =>
+      records.saveOrHold(() => changesForSeenWithdrawal(records, routeId)),
 
-    dismissRestoreNotice: () => records.note(() => [['phone', 'restoreNotice', null]]),
+    dismissRestoreNotice: () => records.saveOrHold(() => [['phone', 'restoreNotice', null]]),
 
     async retry(eventId) {
-      await records.note(() => changesForRetry(records, eventId));
+      await records.saveOrHold(() => changesForRetry(records, eventId));
       onNewItems();
     },
 
     /** Takes a parked item off the screen. Its images that can still be sent go first. */
-    dismiss: (eventId) => records.note(() => changesForDismissal(records, eventId)),
+    dismiss: (eventId) => records.saveOrHold(() => changesForDismissal(records, eventId)),
   };
 }

@@ -1,6 +1,4 @@
-// An item is one saved event:
-// `{ order, event, imageKeys, state, stopSummary?, message?, dismissed?, confirmedAt? }`.
-// Its state is unsent, sent or refused. An image's state is kept, stored, missing or refused.
+// The saved events that wait to be sent, and how far each has got.
 import { toIso } from '@bakery/domain/time/clock';
 import { foldEvent, mediaKeysOf } from '@bakery/domain/route/fold';
 import { refusalOf } from '@bakery/domain/route/refusals';
@@ -31,6 +29,23 @@ function ownImageKeys(records, event) {
   return mediaKeysOf(event).filter((key) => records.get('image', key) || !reported.includes(key));
 }
 
+/**
+ * An item is one saved event.
+ * - `event`: as the server takes it.
+ * - `order`: its place in line, about the time of its saving.
+ * - `state`: unsent, sent or refused.
+ * - `imageKeys`: the images that go with it. Each is a record: kept, stored, missing or refused.
+ * - `stopSummary`: of a proof or report, its shop and goods, in case a restore takes the stop away.
+ *
+ * The server's answer adds `confirmedAt` and, for a refusal, its `message`. `dismissed` is set when
+ * the driver takes it off the screen.
+ */
+function newItem(records, { route, event, order }) {
+  const item = { order, event, imageKeys: ownImageKeys(records, event), state: 'unsent' };
+  const stop = isRecordOfVisit(event) && route.stops.find(({ id }) => id === event.stopId);
+  return stop ? { ...item, stopSummary: summaryOfStop(route, stop) } : item;
+}
+
 /** The changes that queue `events`, each checked against its route as the earlier ones leave it. */
 export function changesForNewEvents(records, events, { shownRoutes, now }) {
   const routes = new Map(shownRoutes);
@@ -41,10 +56,7 @@ export function changesForNewEvents(records, events, { shownRoutes, now }) {
     const refusal = route ? refusalOf(route, event) : 'This route is no longer on this phone';
     if (refusal) throw new InvalidAction(refusal);
     routes.set(route.id, foldEvent(route, event));
-    const imageKeys = ownImageKeys(records, event);
-    const item = { order: firstOrder + index, event, imageKeys, state: 'unsent' };
-    const stop = isRecordOfVisit(event) && route.stops.find(({ id }) => id === event.stopId);
-    return ['item', event.id, stop ? { ...item, stopSummary: summaryOfStop(route, stop) } : item];
+    return ['item', event.id, newItem(records, { route, event, order: firstOrder + index })];
   });
 }
 
@@ -56,7 +68,7 @@ function statusOf(item, images) {
   return hasImage('missing', 'refused') && !item.dismissed ? 'incomplete' : 'done';
 }
 
-// A long night offline holds thousands of scans, which each new action must not describe afresh.
+// Cached, since a long night offline holds thousands of scans and each action lists them all.
 const uploadsWithoutImages = new WeakMap();
 
 function uploadOf(records, item) {
@@ -66,14 +78,15 @@ function uploadOf(records, item) {
   return upload;
 }
 
-const describe = (records, item) => uploadsWithoutImages.get(item) ?? uploadOf(records, item);
+const cachedUploadOf = (records, item) => uploadsWithoutImages.get(item) ?? uploadOf(records, item);
 
 /** Every item in order, with its `images` and its `status`. */
-export const uploadsOf = (records) => itemsInOrder(records).map((item) => describe(records, item));
+export const uploadsOf = (records) =>
+  itemsInOrder(records).map((item) => cachedUploadOf(records, item));
 
 export const isParked = ({ status }) => status === 'refused' || status === 'incomplete';
 
-export const isDone = (records, item) => describe(records, item).status === 'done';
+export const isDone = (records, item) => cachedUploadOf(records, item).status === 'done';
 
 export const doneItemsOf = (records) =>
   itemsInOrder(records).filter((item) => isDone(records, item));

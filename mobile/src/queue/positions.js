@@ -2,14 +2,15 @@
 // read. A chunk is never changed: adding to it writes a longer one and then removes the shorter.
 // So a sender and a writer cannot undo each other; at worst the server ignores a repeat.
 import { LIMITS } from '@bakery/domain/limits';
+import pLimit from 'p-limit';
 import { isTimeout, refusalIn } from './api.js';
-import { FORMAT, parseRecord } from './records.js';
+import { FORMAT, parseRecord } from './storedFormat.js';
 
 const CHUNK_SIZE = 100;
 
 export function createPositions({ storage, userId, newId, onCount }) {
   const prefix = `positions/${FORMAT}/${userId}/`;
-  let lastAdd = Promise.resolve();
+  const inTurn = pLimit(1);
 
   /** Newest first. A key is `order_count_id`. */
   async function listChunks() {
@@ -43,10 +44,7 @@ export function createPositions({ storage, userId, newId, onCount }) {
     listChunks,
     read,
     remove: (chunks) => storage.remove(keysOf(chunks)),
-    add(positions) {
-      lastAdd = lastAdd.catch(() => {}).then(() => append(positions));
-      return lastAdd;
-    },
+    add: (positions) => inTurn(append, positions),
   };
 }
 

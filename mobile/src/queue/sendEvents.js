@@ -71,7 +71,7 @@ export function eventSender({ records, api, serverClock, withLock, onContact, re
       ...changesForResults(records, results, serverClock.now()),
     ];
     // A reply from before a restore confirms nothing.
-    await records.note(() => (restoreId === restoreIdOf(records) ? changes() : []));
+    await records.saveOrHold(() => (restoreId === restoreIdOf(records) ? changes() : []));
     await onContact();
     const isNewer = ({ id, version }) => version > records.get('route', id)?.header.version;
     if (reply.routes.some(isNewer)) refresh();

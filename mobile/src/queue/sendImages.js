@@ -45,7 +45,7 @@ export function imageSender({ records, api, images, withLock, giveWay, onContact
     const restoreId = restoreIdOf(records);
     const outcome = await outcomeOf(key, signal).catch((error) => refusedOutcome(key, error));
     const changes = () => [['image', key, { ...records.get('image', key), ...outcome }]];
-    await records.note(() => (restoreId === restoreIdOf(records) ? changes() : []));
+    await records.saveOrHold(() => (restoreId === restoreIdOf(records) ? changes() : []));
     await onContact();
   }
 

@@ -41,7 +41,7 @@ export function createSync({ store, http, peers, userId, ...parts }) {
     if (isStarted && obstacle && obstacle !== 'server') sendNow();
     const at = serverClock.now();
     const isNews = Math.abs(at - (records.get('phone', 'sync')?.at ?? 0)) >= SYNC_TIME_STEP_MS;
-    if (isNews) await records.note(() => [['phone', 'sync', { at }]]);
+    if (isNews) await records.saveOrHold(() => [['phone', 'sync', { at }]]);
   }
 
   const shared = {

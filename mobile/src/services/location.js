@@ -1,6 +1,6 @@
 import * as Location from 'expo-location';
+import * as TaskManager from 'expo-task-manager';
 import { PermissionsAndroid, Platform } from 'react-native';
-import { LOCATION_TASK, fixOf, stopLocationTask } from './locationTask';
 
 // "Every 30 s or 100 m" cannot be asked of the system, so the queue picks from frequent fixes.
 const FREQUENT = { accuracy: Location.Accuracy.High, distanceInterval: 0, timeInterval: 5000 };
@@ -18,6 +18,27 @@ const BEHIND_OTHER_APPS = {
 
 const CHECK_SWITCH_EVERY_MS = 10_000;
 const ANDROID_13 = 33;
+const LOCATION_TASK = 'route-location';
+
+const fixOf = ({ coords: { latitude, longitude, accuracy, speed }, timestamp }) => ({
+  lat: latitude,
+  lng: longitude,
+  accuracy,
+  speed,
+  timestamp,
+});
+
+async function stopLocationTask() {
+  if (await Location.hasStartedLocationUpdatesAsync(LOCATION_TASK)) {
+    await Location.stopLocationUpdatesAsync(LOCATION_TASK);
+  }
+}
+
+/** `onFixes(fixes, stopTask)` gets what the system reports while the app tracks in the background. */
+export const defineLocationTask = (onFixes) =>
+  TaskManager.defineTask(LOCATION_TASK, async ({ data, error }) => {
+    if (!error) await onFixes(data.locations.map(fixOf), stopLocationTask);
+  });
 
 /** From Android 13 the route's notification is hidden without this. Tracking runs either way. */
 async function askToNotify() {

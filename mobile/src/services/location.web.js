@@ -31,3 +31,6 @@ export async function shareLocation(onFixes, onOff) {
 
 export const mayShareLocation = async () =>
   (await navigator.permissions.query({ name: 'geolocation' })).state === 'granted';
+
+/** A browser cannot track in the background. */
+export function defineLocationTask() {}

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as ImagePicker from 'expo-image-picker';
-import { HOW_TO_ALLOW_CAMERA } from './cameraAccess';
+import { HOW_TO_ALLOW_CAMERA } from './device';
 
 const SLOT_KEY = 'photo-slot';
 

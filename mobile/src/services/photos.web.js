@@ -1,5 +1,5 @@
 import { CameraType, launchCameraAsync } from 'expo-image-picker';
-import { HOW_TO_ALLOW_CAMERA } from './cameraAccess';
+import { HOW_TO_ALLOW_CAMERA } from './device';
 
 /** An insecure address always reports "denied", though the browser's own photo dialog works there. */
 async function isCameraDenied() {

@@ -13,3 +13,40 @@ export const queueStorage = {
   write: (entries) => forEach('readwrite', entries, (store, [key, text]) => store.put(text, key)),
   remove: (keys) => forEach('readwrite', keys, (store, key) => store.delete(key)),
 };
+
+// The app's other tabs. Locks only spare them doubled work: the queue stays whole without, which
+// is how it runs on an insecure address, where browsers have no Web Locks.
+
+const channel = new BroadcastChannel('bakery-queue');
+
+/** Resolves to the function that releases the lock. A tab that was put to sleep loses it. */
+function acquire(name, patienceMs) {
+  return new Promise((grant) => {
+    const waiting = new AbortController();
+    const timer = setTimeout(() => waiting.abort(), patienceMs);
+    function hold() {
+      clearTimeout(timer);
+      return new Promise(grant);
+    }
+    navigator.locks
+      .request(name, { signal: waiting.signal }, hold)
+      .catch((error) => {
+        if (!waiting.signal.aborted) throw error;
+        return navigator.locks.request(name, { steal: true }, hold);
+      })
+      .catch(() => grant(null));
+  });
+}
+
+export const peers = {
+  async withLock(name, work, patienceMs) {
+    const release = navigator.locks && (await acquire(name, patienceMs));
+    try {
+      return await work();
+    } finally {
+      release?.();
+    }
+  },
+  tell: (keys) => channel.postMessage(keys),
+  listen: (listener) => channel.addEventListener('message', ({ data }) => listener(data)),
+};

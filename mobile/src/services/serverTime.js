@@ -1,6 +1,6 @@
 // How far this device's clock is from the server's, by the replies that the office gets.
 import { create } from 'zustand';
-import { bestOffset } from '../queue/serverClock';
+import { bestOffset } from '../queue/clocks';
 import { http } from './http';
 
 export const useServerTime = create(() => ({ offset: 0 }));

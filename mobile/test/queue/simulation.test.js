@@ -39,7 +39,7 @@ const BUGS = {
     symptom: /is not on the (screen|server)/,
   },
   'shows an action that storage refused': {
-    plant: ['records.js', 'await store(entries);', 'await store(entries).catch(() => {});'],
+    plant: ['records.js', 'disk.write(entries);', 'disk.write(entries).catch(() => {});'],
     symptom: /is not on the (screen|server)/,
   },
 };

@@ -1,5 +1,5 @@
 import { lazy, Suspense } from 'react';
-import { loadAppPart } from '../../services/appParts';
+import { loadAppPart } from '../../services/appHost';
 import { useLeafletSettings } from './useLeafletSettings';
 
 const loadMap = () => import('./leaflet/LeafletMap.dom');

@@ -6,7 +6,7 @@ import { Button } from '../../components/Button';
 import { Section } from '../../components/Card';
 import { FormField, useSchemaForm, VERBATIM } from '../../components/form';
 import { signIn, useSession } from '../../context/session';
-import { ASKS_FOR_SERVER } from '../../services/address';
+import { ASKS_FOR_SERVER } from '../../services/appHost';
 import { http } from '../../services/http';
 import { parseServerUrl } from '../../services/links';
 import { PasswordField } from './PasswordField';

@@ -4,7 +4,7 @@ import { File, Paths } from 'expo-file-system';
 import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
 import { useSession } from '../../../src/context/session';
 import { NOT_SAVED } from '../../../src/queue';
-import { onReconnect } from '../../../src/services/connectivity';
+import { onReconnect } from '../../../src/services/device';
 import { imageFiles } from '../../../src/services/imageFiles';
 
 // As on a phone, React Native's FormData is in place before axios loads.

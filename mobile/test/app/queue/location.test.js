@@ -3,6 +3,7 @@ import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import { AppState, PermissionsAndroid, Platform } from 'react-native';
 import { driverOnPhone } from '../../../../testkit/phone/driverOnPhone';
+import '../../../src/context/locationTask';
 import { useSession } from '../../../src/context/session';
 import {
   useIsLocationOff,

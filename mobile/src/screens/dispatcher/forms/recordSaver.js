@@ -1,5 +1,5 @@
 import { mergeEdits } from '@bakery/domain/records/edits';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 
 const TRIES = 3;
 

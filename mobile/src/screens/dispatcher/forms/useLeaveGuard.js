@@ -2,7 +2,7 @@ import { StackActions, useNavigation, usePreventRemove, useRoute } from '@react-
 import { useEffect, useRef, useState } from 'react';
 import { confirm } from '../../../components/confirm';
 import { useLatest } from '../../../components/useLatest';
-import { warnBeforeUnload } from '../../../services/unloadWarning';
+import { warnBeforeUnload } from '../../../services/appHost';
 
 const QUESTION = {
   title: 'Discard your changes?',

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useFieldArray } from 'react-hook-form';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 
 /** A form's `lines`, each of which carries its product's fields. */
 export function useLines(form) {

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 import { notify } from '../layout/Notice';
 import { useRecordChanged } from '../queries/useRecordChanged';
 

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 
 const blankEntry = (date) => ({ id: newId(), date, state: 'typing' });
 const without = (entries, { id }) => entries.filter((entry) => entry.id !== id);

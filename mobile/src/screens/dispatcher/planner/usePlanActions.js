@@ -5,7 +5,7 @@ import { countOf } from '../../../components/labels';
 import { useAction } from '../../../components/useAction';
 import { routesApi } from '../../../services/dispatchApi';
 import { messageOf } from '../../../services/http';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 import { goodsWarning } from '../route/moving';
 import { useChange } from '../queries/routes';
 import { sendMove } from './sendMove';

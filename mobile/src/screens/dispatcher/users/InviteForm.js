@@ -7,7 +7,7 @@ import { Section } from '../../../components/Card';
 import { useSchemaForm } from '../../../components/form';
 import { Screen } from '../../../components/Screen';
 import { usersApi } from '../../../services/api';
-import { newId } from '../../../services/ids';
+import { newId } from '../../../services/device';
 import { ChoiceField } from '../forms/fields';
 import { FormScreen } from '../forms/FormScreen';
 import { Notice } from '../layout/Notice';

@@ -1,6 +1,6 @@
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
-import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../services/cameraAccess';
+import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../services/device';
 
 /** Shows `usePhotoCapture`'s error, with the way out where there is one. */
 export const PhotoError = ({ message }) => (

@@ -8,6 +8,7 @@ import {
 } from '@bakery/domain/goods/scanning';
 import { codeTypedOn, lastResult } from '@bakery/domain/goods/scanProgress';
 import { useRef, useState } from 'react';
+import pLimit from 'p-limit';
 import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
 
@@ -31,7 +32,7 @@ async function save(stop, events) {
  * stop as the step before left it, and each is signalled only once it is saved.
  */
 export function useScanning({ id: stopId, routeId }, shortages) {
-  const lastStep = useRef(Promise.resolve());
+  const [inTurn] = useState(() => pLimit(1));
   const failures = useRef(0);
   const [failure, setFailure] = useState(null);
   const currentStop = () => currentRoute(routeId).stops.find(({ id }) => id === stopId);
@@ -50,7 +51,7 @@ export function useScanning({ id: stopId, routeId }, shortages) {
     }
   }
 
-  const step = (eventsFor) => (lastStep.current = lastStep.current.then(() => take(eventsFor)));
+  const step = (eventsFor) => inTurn(take, eventsFor);
   const lineStep = (lineId, eventsFor) => step((stop) => eventsFor(stop, lineOf(stop, lineId)));
 
   function scan(text) {
@@ -65,7 +66,7 @@ export function useScanning({ id: stopId, routeId }, shortages) {
     /** Waits for the steps under way, and tells whether all of them were saved. */
     async finishSaving() {
       const before = failures.current;
-      await lastStep.current;
+      await inTurn(() => {});
       return failures.current === before;
     },
     scan,

@@ -2,7 +2,7 @@ import { LOOK_EVERY_MS } from '@bakery/domain/goods/sightings';
 import { Camera, CameraView } from 'expo-camera';
 import { useEffect, useState } from 'react';
 import { AppState, StyleSheet } from 'react-native';
-import { HOW_TO_ALLOW_CAMERA } from '../../../../services/cameraAccess';
+import { HOW_TO_ALLOW_CAMERA } from '../../../../services/device';
 
 // GS1 labels are Code 128, Data Matrix or QR. expo-camera has no GS1 DataBar.
 const SETTINGS = {

@@ -1,7 +1,7 @@
 // expo-camera's browser build takes the default 640 × 480 picture, too coarse for a GS1 label, and
 // decodes it on the main thread three times a second. So the browser has a feed of its own.
 import { useEffect, useRef, useState, useSyncExternalStore } from 'react';
-import { HOW_TO_ALLOW_CAMERA } from '../../../../services/cameraAccess';
+import { HOW_TO_ALLOW_CAMERA } from '../../../../services/device';
 import { readBarcodes } from '../../../../services/barcodeReader.dom';
 
 const PICTURE = { facingMode: 'environment', width: { ideal: 1280 }, height: { ideal: 720 } };

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { makeStyles } from '../../../../context/theme';
-import { useScreenAwake } from '../../../../services/screenAwake';
+import { useScreenAwake } from '../../../../services/device';
 
 const CORNERS = [
   ['Top', 'Left'],

@@ -8,7 +8,7 @@ import { Row } from '../../../../components/Layout';
 import { Text } from '../../../../components/Text';
 import { useLatest } from '../../../../components/useLatest';
 import { makeStyles } from '../../../../context/theme';
-import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../../services/cameraAccess';
+import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../../services/device';
 import { useIsSideways } from '../useIsSideways';
 import { CameraFeed } from './CameraFeed';
 import { Frame } from './Frame';

@@ -1,5 +1,11 @@
-// The phone's clock, corrected by what the server's last said. The correction is stored, so it
-// also holds after a restart with no signal.
+/** The device's own time and timers. `after` returns the function that cancels it. */
+export const systemClock = {
+  now: () => Date.now(),
+  after(ms, work) {
+    const timer = setTimeout(work, ms);
+    return () => clearTimeout(timer);
+  },
+};
 
 // The Date header counts whole seconds, and a few more are not worth correcting.
 const TOLERANCE_MS = 3000;
@@ -11,6 +17,7 @@ export function bestOffset(known, { serverTime, askedAt, answeredAt }) {
   return [0, known].find(fits) ?? Math.round((least + most) / 2);
 }
 
+/** The phone's clock, corrected by the server's. The correction is stored, to hold offline too. */
 export function createServerClock({ records, clock }) {
   const offset = () => records.get('phone', 'clock')?.offset ?? 0;
 
@@ -21,7 +28,7 @@ export function createServerClock({ records, clock }) {
     async learn(serverTime, askedAt) {
       if (Number.isNaN(serverTime)) return;
       const best = bestOffset(offset(), { serverTime, askedAt, answeredAt: clock.now() });
-      if (best !== offset()) await records.note(() => [['phone', 'clock', { offset: best }]]);
+      if (best !== offset()) await records.saveOrHold(() => [['phone', 'clock', { offset: best }]]);
     },
   };
 }

@@ -1,3 +1,10 @@
+/** The browser app talks to the server that it came from, or in development to the one named. */
+export const ASKS_FOR_SERVER = false;
+export const DEFAULT_SERVER_URL = process.env.EXPO_PUBLIC_SERVER_URL ?? window.location.origin;
+
+/** Drops a used link or the last user's screen from the address bar. */
+export const resetAddress = () => window.history.replaceState(null, '', '/app/');
+
 /** The query takes the request past the service worker, which may still hold the old page. */
 async function isUpgraded() {
   const reply = await fetch('/app/index.html?latest', { cache: 'no-store' });
@@ -22,4 +29,18 @@ export async function loadAppPart(load) {
     if (await isUpgraded().catch(() => false)) return startNewVersion();
     throw new Error('Part of the app did not load. Check the connection.', { cause });
   }
+}
+
+/** Browsers offer service workers only on a secure address. */
+export function prepareOfflineStart() {
+  if (process.env.NODE_ENV !== 'production') return;
+  // Without a network this fails, and the worker from the last visit carries on.
+  navigator.serviceWorker?.register('/app/sw.js').catch(() => {});
+}
+
+/** Has the browser ask before a reload or a closed tab. Returns the function that ends it. */
+export function warnBeforeUnload() {
+  const ask = (event) => event.preventDefault();
+  window.addEventListener('beforeunload', ask);
+  return () => window.removeEventListener('beforeunload', ask);
 }

@@ -1,11 +1,10 @@
-import { useSession } from '../context/session';
+import { useSession } from './session';
 import { createQueue } from '../queue';
-import { systemClock as clock } from '../queue/systemClock';
-import { http } from './http';
-import { newId } from './ids';
-import { imageFiles } from './imageFiles';
-import { peers } from './peers';
-import { queueStorage } from './queueStorage';
+import { systemClock as clock } from '../queue/clocks';
+import { http } from '../services/http';
+import { newId } from '../services/device';
+import { imageFiles } from '../services/imageFiles';
+import { peers, queueStorage } from '../services/queueStorage';
 
 /** One driver's work must never go out under the next driver's token. */
 function httpFor(userId) {

@@ -1,2 +1,0 @@
-/** An installed phone app needs nothing to start offline. */
-export function prepareOfflineStart() {}
