@@ -3,8 +3,8 @@ import { createServer } from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE } from '#domain/time/clock';
 import { createApp } from './app.js';
-import { openContext } from './config/context.js';
-import { extendStandingOrders } from './services/orders/standingDays.js';
+import { openContext } from './context.js';
+import { extendStandingOrders } from './services/standingOrders/days.js';
 
 // Longer than the longest plan, and shorter than most service managers' patience.
 const STOP_GRACE_MS = 25_000;

@@ -1,5 +1,6 @@
 import Decimal from 'decimal.js';
 import { compare, sumOf } from './decimals.js';
+import { carriedStops } from '../route/states.js';
 
 const lineKg = ({ quantity, unitType, unitWeightKg }) =>
   new Decimal(quantity).times(unitType === 'weight' ? 1 : unitWeightKg);
@@ -17,9 +18,8 @@ export function loadOfLines(lines) {
   };
 }
 
-/** A stop taken off the route no longer weighs on its van. */
 export function loadOfStops(stops) {
-  const carried = stops.filter((stop) => stop.status !== 'rescheduled');
+  const carried = carriedStops(stops);
   return {
     loadKg: sumOf(carried.map((stop) => stop.loadKg)),
     loadL: sumOf(carried.map((stop) => stop.loadL)),

@@ -13,7 +13,7 @@ function withArrivalAt(stop, arrivedAt) {
   return { ...stop, arrivedAt, status: isStopAhead(stop) ? statusIfAhead : stop.status };
 }
 
-/** An arrival can end and begin again, so the stop remembers which events it has had. */
+/** An arrival can be undone and repeated, so only the events' ids tell a resent one from a new one. */
 function changeArrival(stop, event, arrivedAt) {
   const folded = stop.arrivalEventIds ?? [];
   if (stop.pod || folded.includes(event.id)) return stop;
@@ -38,6 +38,12 @@ function withArrivalsLapsed(stops, visited, event) {
   return stops.map((stop) => (lapses(stop) ? withArrivalAt(stop, null) : stop));
 }
 
+/**
+ * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` keep
+ * the counts of that moment, and its images are named by key and travel separately. The server adds
+ * `receivedAt`, the names of `originOf`, and whether the images have come: `uploaded`,
+ * `pendingKeys` and `missingKeys`.
+ */
 function proofOf(stop, event) {
   const reported = new Map((event.lines ?? []).map((line) => [line.id, line]));
   return {
@@ -74,7 +80,7 @@ function delivered(stop, event) {
   return { ...done, ...actualTiming(done) };
 }
 
-/** What a `problem` event says. One about the van is folded into nothing: only the office gets it. */
+/** A report: what a `problem` event says. One about the van is on no stop, and only the office gets it. */
 export const reportOf = (event) => ({
   id: event.id,
   stopId: event.stopId,

@@ -1,9 +1,10 @@
 // Where one more stop goes on a route.
 import { lastPlaceOf, stopsAhead, withLiveEtas, withPlannedTimes } from './schedule.js';
 import { travelSeconds } from './travel.js';
+import { isDraftRoute } from './states.js';
 
 const timedStopsAhead = (route, now) =>
-  stopsAhead(route.status === 'draft' ? withPlannedTimes(route) : withLiveEtas(route, now));
+  stopsAhead(isDraftRoute(route) ? withPlannedTimes(route) : withLiveEtas(route, now));
 
 /** Every gap among the stops `ahead`, in the order in which the van reaches them. */
 function gapsFor(route, ahead, { store }) {

@@ -2,6 +2,7 @@
 // the server has nothing left to refuse.
 import { compare, sumOf } from '../goods/decimals.js';
 import { amountProblem, formatQuantity } from '../goods/quantities.js';
+import { isDraftRoute } from './states.js';
 
 const UNKNOWN_LINE = 'That line is not on this stop';
 
@@ -39,7 +40,7 @@ const REFUSALS = {
 
 /** Why `route` can never take this event, which has passed `eventSchema`, or null. */
 export function refusalOf(route, event) {
-  if (route.status === 'draft') return 'This route has not been published';
+  if (isDraftRoute(route)) return 'This route has not been published';
   if (!event.stopId) return null;
   const stop = route.stops.find(({ id }) => id === event.stopId);
   if (!stop) return 'That stop is not on this route';

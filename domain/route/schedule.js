@@ -1,5 +1,5 @@
 import { MINUTE, toIso, toMillis } from '../time/clock.js';
-import { isStopAhead } from './states.js';
+import { carriedStops, isStopAhead } from './states.js';
 import { roadKm, travelSeconds } from './travel.js';
 import { formatMinutes } from '../text/times.js';
 
@@ -41,7 +41,7 @@ function driveThrough(stops, firstArrival, travel, { now = -Infinity, onwardDela
  */
 export function withPlannedTimes(route) {
   const { depot, travel } = route;
-  const driven = route.stops.filter((stop) => stop.status !== 'rescheduled');
+  const driven = carriedStops(route.stops);
   if (driven.length === 0) return { ...route, totalKm: 0, drivingMin: 0, totalMin: 0 };
 
   const places = [depot, ...driven.map((stop) => stop.store), depot];

@@ -18,6 +18,7 @@ export const isAboutVan = ({ problemType }) => problemType === 'breakdown';
 
 export const isOfficeRole = (role) => role === 'admin' || role === 'dispatcher';
 
+// A stop goes from pending through arrived to delivered. The other statuses are the ways off that path.
 export const isStopPending = ({ status }) => status === 'pending';
 export const isDriverAtStop = ({ status }) => status === 'arrived';
 export const isStopDelivered = ({ status }) => status === 'delivered';

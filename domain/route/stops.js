@@ -1,8 +1,35 @@
 import { loadOfLines } from '../goods/loads.js';
 
 /**
- * A pending stop, holding its own copy of the store and the lines so that later edits never
- * change a proof. `window` is `windowOn()`'s result; each line carries its product's fields.
+ * A line: one product on a stop. It copies the product's fields and the ordered `quantity`. The scans
+ * decide `scannedQty` and `check` (unchecked, scanned or manual), and the proof `shortQty` and
+ * `damagedQty`. Amounts are decimal strings.
+ */
+const newLine = (line) => ({
+  id: line.id,
+  productId: line.productId,
+  sku: line.sku,
+  name: line.name,
+  unitType: line.unitType,
+  packageLabel: line.packageLabel ?? null,
+  quantity: line.quantity,
+  fragile: line.fragile,
+  scannedQty: '0',
+  check: 'unchecked',
+  shortQty: '0',
+  damagedQty: '0',
+});
+
+/**
+ * A stop: one order on one route. It copies its `store` and `lines`, so that later edits never
+ * change a proof. Beside those it holds:
+ * - `seq`, its place from 1, and `status` (see states.js);
+ * - its window as instants, from `windowOn()`, its `serviceMinutes` and its load;
+ * - `etaAt`, `late` and `lateMinutes`, planned until the visit, then `arrivedAt` and `doneAt`;
+ * - from the driver: `scans`, `problems` (reports), and `pods` (proofs), of which `pod` is the first.
+ *   An arrival adds `arrivalEventIds`;
+ * - from the office: `closure` if it ended the stop, and `retry` if it sent the driver back;
+ * - `revision`, raised by every stored change.
  */
 export function newStop({ id, routeId, orderId, seq, store, lines, window, serviceMinutes }) {
   return {
@@ -34,20 +61,7 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
       notes: store.notes ?? null,
       keyDrop: store.keyDrop ?? false,
     },
-    lines: lines.map((line) => ({
-      id: line.id,
-      productId: line.productId,
-      sku: line.sku,
-      name: line.name,
-      unitType: line.unitType,
-      packageLabel: line.packageLabel ?? null,
-      quantity: line.quantity,
-      fragile: line.fragile,
-      scannedQty: '0',
-      check: 'unchecked',
-      shortQty: '0',
-      damagedQty: '0',
-    })),
+    lines: lines.map(newLine),
     scans: [],
     pod: null,
     pods: [],
@@ -55,3 +69,6 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
     closure: null,
   };
 }
+
+/** A stop's first proof is the one that stands. */
+export const withProofs = (stop, pods) => ({ ...stop, pod: pods[0], pods });

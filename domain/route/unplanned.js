@@ -1,4 +1,5 @@
 // An order that Optimize left out keeps `leftOut`: the reason, and the facts that it rests on.
+import { isOrderOpen } from '../goods/orders.js';
 
 const FACTS = ['deliveryDate', 'storeId', 'loadKg', 'loadL'];
 
@@ -9,6 +10,6 @@ export const leftOutFor = (order, reason) => ({
 
 /** The reason lapses with any change to those facts. */
 export const unplannedReasonOf = (order, leftOut) =>
-  order.status === 'open' && FACTS.every((name) => order[name] === leftOut[name])
+  isOrderOpen(order) && FACTS.every((name) => order[name] === leftOut[name])
     ? leftOut.reason
     : null;

@@ -23,6 +23,11 @@ import {
 const amount = decimal({ min: 0, max: MAX_COUNT });
 const location = { lat: optional(latitude), lng: optional(longitude) };
 
+/**
+ * An event: one thing that a driver did, which never changes afterwards. It has a `type`, an `id`
+ * that the phone makes up and by which a resent event counts once, its `routeId`, the phone's time
+ * `at`, and for most types a `stopId`. route/fold.js says what each type does.
+ */
 const routeEvent = (type, shape) =>
   record({ type: z.literal(type), id: uuid(), routeId: reference(), at: instant, ...shape });
 const stopEvent = (type, shape) => routeEvent(type, { stopId: reference(), ...shape });

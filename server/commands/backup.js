@@ -1,7 +1,7 @@
 import { existsSync } from 'node:fs';
 import { mkdir, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import { prepareDataFolder } from '../config/context.js';
+import { prepareDataFolder } from '../context.js';
 import { requireExistingData } from './existingData.js';
 import { addImages, copyWhole, linkOrCopy, syncFile } from './images.js';
 import { snapshotsFor } from './snapshots.js';

@@ -9,13 +9,13 @@ export async function syncFile(file) {
 
 /** A copy that is cut short must not pass for the image on the next night. */
 export async function copyWhole(from, to) {
-  const draft = `${to}.${randomUUID()}.tmp`;
+  const tempFile = `${to}.${randomUUID()}.tmp`;
   try {
-    await copyFile(from, draft);
-    await syncFile(draft);
-    await rename(draft, to);
+    await copyFile(from, tempFile);
+    await syncFile(tempFile);
+    await rename(tempFile, to);
   } finally {
-    await rm(draft, { force: true });
+    await rm(tempFile, { force: true });
   }
 }
 

@@ -1,4 +1,4 @@
-import { openContext } from '../config/context.js';
+import { openContext } from '../context.js';
 import { resetPassword } from '../services/accounts/invites.js';
 import { requireExistingData } from './existingData.js';
 import { localUrl } from './links.js';

@@ -3,7 +3,7 @@ import { execFile } from 'node:child_process';
 import { existsSync } from 'node:fs';
 import { copyFile, rename, rm } from 'node:fs/promises';
 import { promisify } from 'node:util';
-import { createLogger } from '../config/context.js';
+import { createLogger } from '../context.js';
 import { withDatabase } from '../db/connection.js';
 import { migrate } from '../db/migrate.js';
 import { markRestored } from '../services/restores.js';
@@ -35,18 +35,20 @@ async function runPostgresTool(tool, databaseUrl, args) {
   }
 }
 
-/** Calls `install(draft)` with a checked and upgraded copy of a SQLite snapshot. */
-async function withSqliteDraft({ databaseFile }, file, install) {
-  const draft = `${databaseFile}.tmp`;
+/** Calls `install(tempFile)` with a checked and upgraded copy of a SQLite snapshot. */
+async function withSqliteCopy({ databaseFile }, file, install) {
+  const tempFile = `${databaseFile}.tmp`;
   try {
-    await copyFile(file, draft);
-    const checks = await queryOnce({ databaseFile: draft }, 'pragma quick_check').catch(() => []);
+    await copyFile(file, tempFile);
+    const checks = await queryOnce({ databaseFile: tempFile }, 'pragma quick_check').catch(
+      () => [],
+    );
     if (checks[0]?.quick_check !== 'ok') throw new Error(`${file} is damaged.`);
-    await readyForUse({ databaseFile: draft });
-    await syncFile(draft);
-    await install(draft);
+    await readyForUse({ databaseFile: tempFile });
+    await syncFile(tempFile);
+    await install(tempFile);
   } finally {
-    await rm(draft, { force: true });
+    await rm(tempFile, { force: true });
   }
 }
 
@@ -59,7 +61,7 @@ const SQLITE = {
   isInUse: ({ databaseFile }) => [databaseFile, `${databaseFile}-wal`].some(existsSync),
   loaders: {
     SQLite: (settings, file) =>
-      withSqliteDraft(settings, file, (draft) => rename(draft, settings.databaseFile)),
+      withSqliteCopy(settings, file, (tempFile) => rename(tempFile, settings.databaseFile)),
   },
 };
 
@@ -86,7 +88,7 @@ const POSTGRES = {
       await readyForUse(settings);
     },
     SQLite: (settings, file) =>
-      withSqliteDraft(settings, file, (draft) => fillPostgres(settings, draft)),
+      withSqliteCopy(settings, file, (tempFile) => fillPostgres(settings, tempFile)),
   },
 };
 

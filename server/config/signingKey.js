@@ -4,14 +4,14 @@ import { link, readFile, rm, writeFile } from 'node:fs/promises';
 
 /** Linking a finished file lets several first starts agree on one key. */
 async function createKeyFile(file) {
-  const draft = `${file}.${randomUUID()}.tmp`;
+  const tempFile = `${file}.${randomUUID()}.tmp`;
   try {
-    await writeFile(draft, randomBytes(32), { mode: 0o600, flush: true });
-    await link(draft, file);
+    await writeFile(tempFile, randomBytes(32), { mode: 0o600, flush: true });
+    await link(tempFile, file);
   } catch (error) {
     if (error.code !== 'EEXIST') throw error;
   } finally {
-    await rm(draft, { force: true });
+    await rm(tempFile, { force: true });
   }
 }
 

@@ -1,8 +1,5 @@
 import { rowCodec, selectByIds } from './rows.js';
-import { HttpError, notFound } from '../services/errors.js';
-import { vehicleRows } from '../services/records/rows.js';
-
-export const UNFINISHED = ['published', 'in_progress'];
+import { vehicleRows } from './recordRows.js';
 
 export const routeRows = rowCodec({
   instants: ['startAt', 'startedAt'],
@@ -49,26 +46,6 @@ export async function withStops(db, routes) {
 
 /** The whole routes that one of those queries finds. */
 export const loadRoutes = async (db, query) => withStops(db, (await query).map(routeFromRow));
-
-export const routeNotFound = () =>
-  new HttpError(
-    404,
-    'Route not found. If it was a draft, someone has optimized that day again or discarded it: the planner shows the routes as they are now.',
-  );
-
-export async function loadRoute(db, orgId, id) {
-  const [route] = await loadRoutes(db, routesOf(db, orgId).where('routes.id', id));
-  if (!route) throw routeNotFound();
-  return route;
-}
-
-/** Without its stops. */
-export async function findRouteOfStop(db, orgId, stopId) {
-  const routeId = db('stops').where({ id: stopId }).select('routeId');
-  const row = await routesOf(db, orgId).where('routes.id', routeId).first();
-  if (!row) throw notFound('Stop');
-  return routeFromRow(row);
-}
 
 /**
  * A route in which only `stopIds` are whole, and the other stops are just `id` and `status`.

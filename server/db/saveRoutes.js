@@ -1,8 +1,6 @@
-import { loadOfStops } from '#domain/goods/loads';
-import { withPlannedTimes } from '#domain/route/schedule';
-import { isStopAhead, routeStatusOf } from '#domain/route/states';
+import { finishEdit } from '#domain/route/officeEdits';
 import { inBatches, insertRows } from './rows.js';
-import { announceIfShown } from '../services/exceptions/feed.js';
+import { announceIfShown } from './exceptionFeed.js';
 import { routeRows } from './loadRoutes.js';
 
 const routeToRow = ({ stops, vehicle, driver, ...route }) => routeRows.toRow(route);
@@ -57,23 +55,5 @@ export async function saveRoute(trx, before, after) {
     await announceIfShown(trx, after.orgId, 'stopId', batch);
 }
 
-export const replaceStop = (route, stop) => ({
-  ...route,
-  stops: route.stops.map((old) => (old.id === stop.id ? stop : old)),
-});
-
-/** Works out everything that follows from a route's stops. A visited stop keeps its times. */
-export function recalculated(route) {
-  const numbered = route.stops.map((stop, index) =>
-    stop.seq === index + 1 ? stop : { ...stop, seq: index + 1 },
-  );
-  const timed = withPlannedTimes({ ...route, stops: numbered });
-  const stops = numbered.map((stop, index) => (isStopAhead(stop) ? timed.stops[index] : stop));
-  return { ...timed, stops, ...loadOfStops(stops), status: routeStatusOf(route) };
-}
-
-/** Stores an edit by the office. On a published route the new version tells the driver. */
-export function saveEdit(trx, before, after) {
-  const version = before.status === 'draft' ? before.version : before.version + 1;
-  return saveRoute(trx, before, recalculated({ ...after, version }));
-}
+/** Stores an edit by the office. */
+export const saveEdit = (trx, before, after) => saveRoute(trx, before, finishEdit(before, after));

@@ -4,7 +4,7 @@ import DataLoader from 'dataloader';
  * Returns `call(item)`. The calls that arrive in one turn of the event loop, or while the previous
  * group is still being dealt with, go to `work(items)` together. It resolves to a result for each.
  */
-export function together(work) {
+export function groupCalls(work) {
   let previous = Promise.resolve();
   const loader = new DataLoader(
     (items) => {
@@ -22,7 +22,7 @@ export function together(work) {
  * last of them has asked, so nobody gets an answer older than their question.
  */
 export function sharedReading(read) {
-  const call = together((keys) => {
+  const call = groupCalls((keys) => {
     const readings = new Map([...new Set(keys)].map((key) => [key, read(...JSON.parse(key))]));
     return Promise.all(keys.map((key) => readings.get(key).catch((error) => error)));
   });

@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { isPostgres } from '../config/database.js';
 
 const lock = (trx, scope) =>
@@ -17,21 +18,19 @@ async function runLocked(db, scope, work) {
   }
 }
 
-// The end of each scope's line, by database. Waiting here leaves the connections to the readers.
-const lastInLine = new WeakMap();
+// Each scope's queue, by database. Waiting here leaves the connections to the readers.
+const queuesOf = new WeakMap();
 
 function inTurn(db, scope, work) {
-  if (!lastInLine.has(db)) lastInLine.set(db, new Map());
-  const lines = lastInLine.get(db);
+  if (!queuesOf.has(db)) queuesOf.set(db, new Map());
+  const queues = queuesOf.get(db);
+  if (!queues.has(scope)) queues.set(scope, pLimit(1));
   const giveUpAt = performance.now() + 2 * (db.client.config.waitMs ?? Infinity);
-  const turn = Promise.resolve(lines.get(scope)).then(() => {
-    // While the database is silent, each in the line would add its own wait to the next one's.
+  return queues.get(scope)(() => {
+    // While the database is silent, each in the queue would add its own wait to the next one's.
     if (performance.now() > giveUpAt) throw new Error('The database kept this change waiting');
     return runLocked(db, scope, work);
   });
-  const forget = () => {};
-  lines.set(scope, turn.then(forget, forget));
-  return turn;
 }
 
 const followUpsOf = new WeakMap();

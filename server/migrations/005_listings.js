@@ -1,4 +1,4 @@
-import { listingOf } from '../services/search.js';
+import { listingOf } from './listingForms.js';
 
 const LISTED_COLUMNS = {
   stores: ['name', 'code', 'address'],
@@ -7,7 +7,7 @@ const LISTED_COLUMNS = {
   users: ['displayName', 'email'],
 };
 
-/** Search folds more letters and signs, and lists sort numbers by their value. */
+/** Search ignores more accents and signs, and lists sort numbers by their value. */
 export async function up(db) {
   await db.schema.alterTable('users', (table) => table.text('sortKey').notNullable().defaultTo(''));
   for (const [table, columns] of Object.entries(LISTED_COLUMNS)) {

@@ -1,9 +1,11 @@
-import { barcodeKey } from '#domain/goods/barcodes';
-import { insertRows } from '../db/rows.js';
-import { listingOf } from '../services/search.js';
+import { listingOf } from './listingForms.js';
 
 const FINISHED = ['delivered', 'partial', 'failed'];
 const STOPS_AT_ONCE = 500;
+
+/** The form of `products.uniqueKey` at this migration. */
+const skuKey = (sku) =>
+  /^(\d{8}|\d{12,14})$/.test(sku) ? sku.padStart(14, '0') : sku.normalize('NFC').toLowerCase();
 
 /** What a product weighed and took up when the line's order was finished. */
 async function keepFinishedMeasures(db) {
@@ -40,17 +42,16 @@ async function keepDeliveredNames(db) {
       const { id: storeId, code, name } = store;
       names.set(JSON.stringify([storeId, code, name]), { storeId, code, name });
       for (const { productId, sku } of lines) {
-        const uniqueKey = barcodeKey(sku);
+        const uniqueKey = skuKey(sku.trim());
         skus.set(productId + uniqueKey, { productId, uniqueKey });
       }
     }
   }
-  const withSearchText = (row) => ({
-    ...row,
-    searchText: listingOf([row.name, row.code]).searchText,
-  });
-  await insertRows(db, 'delivered_names', [...names.values()].map(withSearchText));
-  await insertRows(db, 'delivered_skus', [...skus.values()]);
+  for (const row of names.values()) {
+    const { searchText } = listingOf([row.name, row.code]);
+    await db('delivered_names').insert({ ...row, searchText });
+  }
+  for (const row of skus.values()) await db('delivered_skus').insert(row);
 }
 
 export async function up(db) {

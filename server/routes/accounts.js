@@ -5,11 +5,7 @@ import { ROLES } from '#domain/route/states';
 import { adminOnly, officeOnly } from '../middleware/roles.js';
 import { guessThrottle } from '../middleware/throttle.js';
 import { inviteUser } from '../services/accounts/invites.js';
-import {
-  getOrganization,
-  updateOrganization,
-  withCalendar,
-} from '../services/accounts/organization.js';
+import { getOrganization, withCalendar } from '../services/accounts/organization.js';
 import { endSession } from '../services/accounts/sessions.js';
 import {
   changePassword,
@@ -21,6 +17,7 @@ import {
 import { parse } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
 import { creating, versioned } from './saving.js';
+import { updateOrganization } from '../services/records/organization.js';
 
 const WRONG_PASSWORDS = 10;
 

@@ -8,7 +8,7 @@ import {
   rescheduleException,
   resolveException,
 } from '../services/exceptions/actions.js';
-import { feedRevision, feedWatcher } from '../services/exceptions/feed.js';
+import { feedRevision, feedWatcher } from '../db/exceptionFeed.js';
 import { getException, listExceptions } from '../services/exceptions/read.js';
 import { listQuery } from '../services/paging.js';
 import { sharedReading } from '../db/sharedReads.js';

@@ -4,7 +4,7 @@ import { officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { mergeOrders } from '../services/orders/merge.js';
 import { orders } from '../services/orders/orders.js';
-import { standingOrders } from '../services/orders/standingOrders.js';
+import { standingOrders } from '../services/standingOrders/standingOrders.js';
 import { addResource } from './resource.js';
 import { creating } from './saving.js';
 

@@ -8,6 +8,7 @@ import {
   routeStopsSchema,
 } from '#domain/schemas/dispatch';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
+import { isDraftRoute } from '#domain/route/states';
 import { driversPastAndPresent, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { listQuery } from '../services/paging.js';
@@ -32,7 +33,7 @@ const placementsQuery = record({ orderId: reference(), routes: optional(choice([
 
 /** What the office has arranged. A driver's progress and the clock are nobody's edit. */
 const arrangementOf = ({ version, vehicleId, driverId, startAt, depot, stops, status }) => [
-  [version, vehicleId, driverId, startAt, depot, status === 'draft'],
+  [version, vehicleId, driverId, startAt, depot, isDraftRoute({ status })],
   stops.map(({ id }) => id),
 ];
 

@@ -1,62 +1,7 @@
 import { LIMITS } from '#domain/limits';
 import { optional, text } from '#domain/schemas/fields';
-import { foldCase } from '#domain/text/parsing';
 import { listQuery } from './paging.js';
-
-// Accents, the optional vowel signs of Hebrew and Arabic, and what cannot be seen.
-const UNTYPED =
-  /[\u0300-\u036f]|[\u0591-\u05bd\u05bf\u05c1\u05c2\u05c7]|[\u064b-\u065f\u0670]|\u0640|\p{Default_Ignorable_Code_Point}/gu;
-
-// Letters that Unicode does not take apart into a plain letter and an accent.
-const PLAIN_LETTERS = {
-  Æ: 'AE',
-  Œ: 'OE',
-  Þ: 'TH',
-  Ð: 'D',
-  Đ: 'D',
-  Ə: 'E',
-  Ħ: 'H',
-  Ł: 'L',
-  Ŋ: 'N',
-  Ø: 'O',
-  Ŧ: 'T',
-};
-
-// Short enough for an index entry, whatever the script.
-const SORT_KEY_LENGTH = 200;
-// Sorts before any word, and no name has it once it is folded.
-const END_OF_NAME = '  ';
-
-/** Upper case, where "ß" meets "ss", in the letters and signs that any keyboard has. */
-const searchForm = (words) =>
-  foldCase(words.replace(/[‘’‚ʻʼ`´′]/g, "'"))
-    .toUpperCase()
-    .normalize('NFD')
-    .replace(UNTYPED, '')
-    .replace(/[“”„«»]/g, '"')
-    .replace(/\p{Pd}/gu, '-')
-    .replace(/\P{ASCII}/gu, (letter) => PLAIN_LETTERS[letter] ?? letter)
-    .replace(/ +/g, ' ');
-
-/** Each number follows its count of digits, so that 2 sorts before 10. */
-const sortForm = (words) =>
-  searchForm(words).replace(
-    /0*(\d+)/g,
-    (_, digits) => `${digits.length}`.padStart(2, '0') + digits,
-  );
-
-/** The columns by which a record is found and sorted. The first of `texts` is its name. */
-export function listingOf(texts) {
-  const forms = texts.filter(Boolean).map(searchForm);
-  // So that "oneill" finds O'Neill.
-  const joined = forms.filter((form) => form.includes("'")).map((form) => form.replaceAll("'", ''));
-  return {
-    searchText: [...forms, ...joined].join(' '),
-    sortKey: [...texts.map((words) => sortForm(words ?? '')).join(END_OF_NAME), END_OF_NAME]
-      .slice(0, SORT_KEY_LENGTH)
-      .join(''),
-  };
-}
+import { END_OF_NAME, searchForm, sortForm } from '../migrations/listingForms.js';
 
 /** `listQuery` with `?q=`, which may be a whole label. */
 export const searchQuery = (filters) =>

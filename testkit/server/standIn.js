@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { on } from 'node:events';
 import { createApp } from '../../server/app.js';
-import { openContext } from '../../server/config/context.js';
+import { openContext } from '../../server/context.js';
 import { readSettings } from '../../server/config/settings.js';
 import { startServer } from '../../server/server.js';
 import { markRestored } from '../../server/services/restores.js';

@@ -5,7 +5,7 @@ import { isPostgres } from '../../config/database.js';
 import { inTransaction } from '../../db/transactions.js';
 import { inBatches, selectByIds } from '../../db/rows.js';
 import { forbidden, HttpError } from '../errors.js';
-import { together } from '../../db/sharedReads.js';
+import { groupCalls } from '../../db/sharedReads.js';
 import { userFromRow } from './rows.js';
 
 const SESSION_LIFE = 30 * DAY;
@@ -92,13 +92,13 @@ export function sessionReader(context) {
     .join('sessions', 'sessions.userId', 'users.id')
     .select('sessions.id as sessionId', 'lastUsedAt');
   // One query serves all the calls that arrive together.
-  const findSession = together(async (ids) => {
+  const findSession = groupCalls(async (ids) => {
     const rows = await selectByIds(sessions, 'sessions.id', ids);
     const byId = new Map(rows.map((row) => [row.sessionId, row]));
     return ids.map((id) => byId.get(id));
   });
 
-  const noteUse = together(async (rows) => {
+  const noteUse = groupCalls(async (rows) => {
     // A full disk must not stop people from reading.
     await noteUses(db, rows).catch((err) => logger.error({ err }, 'Could not note a use'));
     return rows;

@@ -2,9 +2,10 @@ import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, HttpError, notFound } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
-import { bestMatchFirst, listingOf, matchesSearch } from '../search.js';
+import { bestMatchFirst, matchesSearch } from '../search.js';
 import { hashPassword, isPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
+import { listingOf } from '../../migrations/listingForms.js';
 
 const userListing = ({ displayName, email }) => listingOf([displayName, email]);
 

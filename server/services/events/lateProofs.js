@@ -1,12 +1,15 @@
 // A proof for a stop that had already ended. It wins, and the dispatcher is told what it overruled.
-import { isStopOpen } from '#domain/route/states';
+import { isStopDelivered, isStopOpen, isStopTakenOff } from '#domain/route/states';
 import { formatDate } from '#domain/text/times';
+import { recalculated } from '#domain/route/routes';
+import { isOrderCancelled, isOrderMerged } from '#domain/goods/orders';
 import { raiseNotice } from '../exceptions/raise.js';
 import { followStop } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { takeOffRoute } from '../routing/arrange.js';
-import { findRouteOfStop, loadRoute, loadStops } from '../../db/loadRoutes.js';
-import { recalculated, saveRoute } from '../../db/saveRoutes.js';
+import { loadStops } from '../../db/loadRoutes.js';
+import { saveRoute } from '../../db/saveRoutes.js';
+import { findRouteOfStop, loadRoute } from '../routing/read.js';
 
 const OVERRULED = {
   failed: 'after the office had marked the stop as failed',
@@ -20,7 +23,7 @@ const findOrder = (trx, id) => trx('orders').where({ id }).first();
 /** A merged order can itself have been merged. */
 async function finalMergeOf(trx, order) {
   const merged = await findOrder(trx, order.mergedIntoId);
-  return merged.status === 'merged' ? finalMergeOf(trx, merged) : merged;
+  return isOrderMerged(merged) ? finalMergeOf(trx, merged) : merged;
 }
 
 function fateOf(order, merged) {
@@ -29,8 +32,7 @@ function fateOf(order, merged) {
     return `The order had been merged into ${named}, which still lists these goods and needs correcting.`;
   }
   if (order.deleted) return 'The order had been deleted, and is restored as delivered.';
-  if (order.status === 'cancelled')
-    return 'The order had been cancelled, and now counts as delivered.';
+  if (isOrderCancelled(order)) return 'The order had been cancelled, and now counts as delivered.';
   return 'The order now counts as delivered.';
 }
 
@@ -57,7 +59,7 @@ async function settleOrder(trx, order, { route, stop }) {
   // The proof is looked for under the day on which the goods arrived.
   await trx('orders').where({ id: order.id }).update({ deliveryDate: route.date });
 
-  const merged = order.status === 'merged' ? await finalMergeOf(trx, order) : null;
+  const merged = isOrderMerged(order) ? await finalMergeOf(trx, order) : null;
   const needless = other && isStopOpen(other) ? other : null;
   const news = [fateOf(order, merged)];
   if (needless) news.push(`Its other stop has been taken off ${van}.`);
@@ -70,7 +72,7 @@ async function settleOrder(trx, order, { route, stop }) {
 async function settle(trx, late, withdrawn) {
   const { earlier, stop } = late;
   const order = await findOrder(trx, stop.orderId);
-  const confirmsOffice = earlier.status === 'delivered' && !earlier.pod && order.stopId === stop.id;
+  const confirmsOffice = isStopDelivered(earlier) && !earlier.pod && order.stopId === stop.id;
   if (confirmsOffice) return followStop(trx, stop);
 
   const outcome = earlier.pod ? { news: [BOTH_KEPT] } : await settleOrder(trx, order, late);
@@ -93,7 +95,7 @@ export async function settleLateProofs(trx, orgId, lateProofs) {
     await takeOffRoute(trx, orgId, routeId, orderIds);
 
   // Goods that had been taken off a van count towards its load again.
-  const restored = lateProofs.filter(({ earlier }) => earlier.status === 'rescheduled');
+  const restored = lateProofs.filter(({ earlier }) => isStopTakenOff(earlier));
   for (const routeId of new Set(restored.map(({ route }) => route.id))) {
     const route = await loadRoute(trx, orgId, routeId);
     await saveRoute(trx, route, recalculated(route));

@@ -2,32 +2,38 @@
 import { dateIn } from '#domain/time/calendar';
 import { isCurrentRoute } from '#domain/route/availability';
 import { decidesStop } from '#domain/route/reports';
-import { isStopOpen } from '#domain/route/states';
+import {
+  isStopDelivered,
+  isStopFailed,
+  isStopHalted,
+  isStopOpen,
+  isUnresolved,
+} from '#domain/route/states';
 import { formatDate } from '#domain/text/times';
+import { replaceStop } from '#domain/route/routes';
+import { closedByOffice, withReportResolved } from '#domain/route/officeEdits';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
 import { placeOrder, takeOffRoute } from '../routing/arrange.js';
-import { closedByOffice, refuseFinished, retryStop, saveOutcome } from '../routing/close.js';
-import { loadRoute, loadRouteAround } from '../../db/loadRoutes.js';
-import { replaceStop, saveRoute } from '../../db/saveRoutes.js';
-import { announceChange } from './feed.js';
+import { refuseFinished, retryStop, saveOutcome } from '../routing/close.js';
+import { loadRouteAround } from '../../db/loadRoutes.js';
+import { saveRoute } from '../../db/saveRoutes.js';
+import { announceChange } from '../../db/exceptionFeed.js';
 import { getException } from './read.js';
+import { loadRoute } from '../routing/read.js';
 
 async function markReportResolved(trx, orgId, { id, routeId, stopId }) {
   const route = await loadRouteAround(trx, orgId, routeId, [stopId]);
   const stop = route.stops.find((candidate) => candidate.id === stopId);
-  const problems = stop.problems.map((problem) =>
-    problem.id === id ? { ...problem, status: 'resolved' } : problem,
-  );
-  await saveRoute(trx, route, replaceStop(route, { ...stop, problems }));
+  await saveRoute(trx, route, replaceStop(route, withReportResolved(stop, id)));
 }
 
 /** `act(trx, route, stop)` deals with the stop and resolves to the text of the resolution. */
 const resolveWith = (db, { orgId, ...user }, id, act) =>
   inTransaction(db, orgId, async (trx) => {
     const exception = await getException(trx, orgId, id);
-    if (exception.status !== 'open')
+    if (!isUnresolved(exception))
       throw conflict(`${exception.resolvedByName} has already resolved this exception`);
     const route = exception.routeId && (await loadRoute(trx, orgId, exception.routeId));
     const stop = route?.stops.find((candidate) => candidate.id === exception.stopId);
@@ -43,24 +49,25 @@ const resolveWith = (db, { orgId, ...user }, id, act) =>
   });
 
 /** A failed stop can be tried again, unless a proof from another van has settled its order. */
-const canRetry = async (trx, { id, orderId, status }) =>
-  status === 'exception' ||
-  (status === 'failed' && Boolean(await trx('orders').where({ id: orderId, stopId: id }).first()));
+const canRetry = async (trx, stop) =>
+  isStopHalted(stop) ||
+  (isStopFailed(stop) &&
+    Boolean(await trx('orders').where({ id: stop.orderId, stopId: stop.id }).first()));
 
 export const resolveException = (db, user, id, { note, outcome }) =>
   resolveWith(db, user, id, async (trx, route, stop) => {
     if (!stop) return note;
     const decides = decidesStop(id, stop);
-    if (outcome && stop.status === 'exception' && !decides)
+    if (outcome && isStopHalted(stop) && !decides)
       throw conflict(
         'Another report halted this stop and decides it. Resolve this one with a note alone.',
       );
     if (!outcome && decides)
       throw invalid({ outcome: 'The stop is not delivered: choose "failed" or "retry"' });
-    if (outcome && stop.status === 'delivered')
+    if (outcome && isStopDelivered(stop))
       throw conflict('The stop has been delivered. Resolve the exception with a note alone.');
     if (outcome === 'failed' && isStopOpen(stop))
-      await saveOutcome(trx, route, closedByOffice(stop, user, { outcome, note }));
+      await saveOutcome(trx, route, closedByOffice(stop, user, { outcome, note }, Date.now()));
     if (outcome === 'retry' && (await canRetry(trx, stop)))
       await retryStop(trx, route, stop, user, note);
     return note;

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { toIso, toMillis } from '#domain/time/clock';
-import { announceChange } from './feed.js';
+import { announceChange } from '../../db/exceptionFeed.js';
 
 /**
  * Stores an exception once, however often it is raised under the same id. The names are copied, so
@@ -9,7 +9,11 @@ import { announceChange } from './feed.js';
 async function raise(trx, { route, stop, driver }, fields) {
   const { id, reportedAt, photoKey = null, rejectedProof = null, ...details } = fields;
   const report = {
-    ...{ note: null, delayMinutes: null, lat: null, lng: null, mergedOrderId: null },
+    note: null,
+    delayMinutes: null,
+    lat: null,
+    lng: null,
+    mergedOrderId: null,
     ...details,
     receivedAt: toIso(Date.now()),
     orderId: stop?.orderId ?? null,
@@ -21,8 +25,14 @@ async function raise(trx, { route, stop, driver }, fields) {
   };
   const inserted = await trx('exceptions')
     .insert({
-      ...{ orgId: route.orgId, id, routeId: route.id, stopId: stop?.id ?? null, status: 'open' },
-      ...{ reportedAt: toMillis(reportedAt), photoKey, rejectedProof },
+      orgId: route.orgId,
+      id,
+      routeId: route.id,
+      stopId: stop?.id ?? null,
+      status: 'open',
+      reportedAt: toMillis(reportedAt),
+      photoKey,
+      rejectedProof,
       report: JSON.stringify(report),
     })
     .onConflict(['orgId', 'id'])
@@ -38,6 +48,9 @@ export const raiseProblem = (trx, scene, { stopId, status, ...problem }) =>
 /** Something that the server itself needs the dispatcher to look at, explained in `note`. */
 export const raiseNotice = (trx, scene, fields) =>
   raise(trx, scene, {
-    ...{ id: randomUUID(), source: 'system', type: 'other', reportedAt: Date.now() },
+    id: randomUUID(),
+    source: 'system',
+    type: 'other',
+    reportedAt: Date.now(),
     ...fields,
   });

@@ -1,6 +1,7 @@
 import { mediaKeysOf } from '#domain/route/fold';
 import { LIMITS } from '#domain/limits';
 import { uuid } from '#domain/schemas/fields';
+import { isUnresolved } from '#domain/route/states';
 import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { absentImages } from '../media/absent.js';
@@ -48,7 +49,7 @@ export async function listExceptions(db, orgId, filters) {
   const query = exceptionsOf(db, orgId)
     .where(filtersIn(filters, ['status', 'routeId']))
     .orderBy(['status', { column: 'reportedAt', order: 'desc' }, 'id']);
-  const isShort = filters.routeId || filters.status === 'open';
+  const isShort = filters.routeId || isUnresolved(filters);
   const known = isShort ? undefined : await totalWithResolved(db, orgId, filters.status);
   const { items, total } = await pageOf(query, filters, known);
   return { items: items.map(exceptionFromRow), total };

@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import sharp from 'sharp';
 import { LIMITS } from '#domain/limits';
 import { HttpError, invalid } from '../errors.js';
@@ -12,12 +13,7 @@ const SIGNATURES = { jpeg: 'ffd8ff', png: '89504e470d0a1a0a' };
 sharp.cache(false);
 
 // A progressive image is decoded whole, which takes 150 MB at the largest size.
-let lastLargeImage = Promise.resolve();
-function afterOtherLargeImages(work) {
-  const result = lastLargeImage.then(work);
-  lastLargeImage = result.catch(() => {});
-  return result;
-}
+const afterOtherLargeImages = pLimit(1);
 
 function unreadable() {
   throw invalid({ file: 'The image is damaged or incomplete' });

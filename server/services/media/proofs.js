@@ -1,12 +1,11 @@
 // Keeps each proof's `uploaded`, `pendingKeys` and `missingKeys` true, whichever of the proof and
 // its images arrives first.
 import { mediaKeysOf } from '#domain/route/fold';
+import { replaceStop } from '#domain/route/routes';
+import { withProofs } from '#domain/route/stops';
 import { loadRouteAround } from '../../db/loadRoutes.js';
-import { replaceStop, saveRoute } from '../../db/saveRoutes.js';
+import { saveRoute } from '../../db/saveRoutes.js';
 import { absentImages } from './absent.js';
-
-/** A stop's first proof is the one that stands. */
-export const withProofs = (stop, pods) => ({ ...stop, pod: pods[0], pods });
 
 async function withImageStates(trx, orgId, pod) {
   const { pendingKeys, missingKeys } = await absentImages(trx, orgId, mediaKeysOf(pod));

@@ -2,7 +2,7 @@ import { hash } from 'node:crypto';
 import { isOfficeRole } from '#domain/route/states';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
-import { announceIfShown } from '../exceptions/feed.js';
+import { announceIfShown } from '../../db/exceptionFeed.js';
 import { fileNameOf, writeImageFiles } from './files.js';
 import { inspectImage } from './images.js';
 import { updateProofsAwaiting } from './proofs.js';

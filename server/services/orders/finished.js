@@ -4,8 +4,8 @@ import { skuKeysIn } from '#domain/goods/printedCodes';
 import { hasSameLines, isOrderFinished } from '#domain/goods/orders';
 import { loadOfLines } from '#domain/goods/loads';
 import { loadStops } from '../../db/loadRoutes.js';
-import { inBatches } from '../../db/rows.js';
-import { listingOf, matchesSearch } from '../search.js';
+import { matchesSearch } from '../search.js';
+import { listingOf } from '../../migrations/listingForms.js';
 
 /** Its stop has the names and loads. This keeps the rest, and makes its receipt's codes findable. */
 export async function rememberDelivery(trx, { orderId, store, lines }) {

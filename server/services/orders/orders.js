@@ -1,4 +1,4 @@
-import { hasSameGoods } from '#domain/goods/orders';
+import { hasSameGoods, isOrderOpen, isOrderPlanned } from '#domain/goods/orders';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
 import { orderSchema } from '#domain/schemas/orders';
 import { ORDER_STATUSES } from '#domain/route/states';
@@ -16,9 +16,10 @@ const FILTERS = ['storeId', 'status'];
 // Every other status follows from the order's stop.
 const statusChangeSchema = record({ status: choice(['open', 'cancelled']) });
 
-export function requireOpen({ status, storeName }, verb) {
-  if (status === 'open') return;
-  const advice = status === 'planned' ? ' Take it off its route first.' : '';
+export function requireOpen(order, verb) {
+  if (isOrderOpen(order)) return;
+  const { status, storeName } = order;
+  const advice = isOrderPlanned(order) ? ' Take it off its route first.' : '';
   throw conflict(
     `Only open orders can be ${verb}: the one for ${storeName} is ${status}.${advice}`,
   );

@@ -1,5 +1,5 @@
 // An order follows its stop.
-import { isOrderFinished } from '#domain/goods/orders';
+import { isOrderFinished, isOrderOpen } from '#domain/goods/orders';
 import { orderStatusOf } from '#domain/route/states';
 import { inBatches } from '../../db/rows.js';
 import { rememberDelivery } from './finished.js';
@@ -36,7 +36,7 @@ export async function reopenOrders(trx, orderIds) {
 export async function followStop(trx, stop) {
   const { id: stopId, routeId, orderId } = stop;
   const status = orderStatusOf(stop);
-  if (status === 'open') return reopenOrders(trx, [orderId]);
+  if (isOrderOpen({ status })) return reopenOrders(trx, [orderId]);
   await trx('orders')
     .where({ id: orderId })
     .update({ status, stopId, routeId, deleted: false, updatedAt: Date.now() });

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#domain/limits';
 import { insertRows, selectByIds } from '../../db/rows.js';
 import { conflict, invalid, parse } from '../errors.js';
-import { raiseRecordsRevision } from '../records/revision.js';
+import { raiseRecordsRevision } from '../../db/recordsRevision.js';
 import { lineRows } from './rows.js';
 
 const cleanId = (id) => (typeof id === 'string' ? id.replaceAll('\0', '').trim() : '');

@@ -4,7 +4,7 @@ import { isRealPlace, positionSchema } from '#domain/schemas/events';
 import { fieldProblems } from '#domain/schemas/fields';
 import { invalid, notFound } from '../errors.js';
 import { hasHeld } from '../routing/holders.js';
-import { together } from '../../db/sharedReads.js';
+import { groupCalls } from '../../db/sharedReads.js';
 import { writePositions } from './write.js';
 
 // A GPS receiver that has lost count of its weeks dates each fix nearly twenty years back.
@@ -37,7 +37,7 @@ export function positionReceiver(db) {
   }
 
   // One disk sync serves every phone that is waiting.
-  const store = together(async (calls) => {
+  const store = groupCalls(async (calls) => {
     await writePositions(db, calls.flat());
     return calls;
   });

@@ -3,8 +3,9 @@ import path from 'node:path';
 import { isStopAhead } from '#domain/route/states';
 import { conflict } from '../errors.js';
 import { findImageFile } from '../media/store.js';
-import { findRouteOfStop, loadStops } from '../../db/loadRoutes.js';
+import { loadStops } from '../../db/loadRoutes.js';
 import { originOf } from '../routing/origin.js';
+import { findRouteOfStop } from '../routing/read.js';
 
 export async function receiptOf({ db, settings }, user, stopId) {
   const route = await findRouteOfStop(db, user.orgId, stopId);

@@ -7,7 +7,7 @@ import { conflict } from '../errors.js';
 import { isProductCounted, useOfProduct } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { recordService } from './recordService.js';
-import { productRows } from './rows.js';
+import { productRows } from '../../db/recordRows.js';
 
 /** "5" on an order must never turn from boxes into kilograms. */
 async function checkUnitType(trx, product, before) {

@@ -2,8 +2,9 @@ import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
-import { bestMatchFirst, listingOf, matchesSearch, searchQuery } from '../search.js';
-import { raiseRecordsRevision } from './revision.js';
+import { bestMatchFirst, matchesSearch, searchQuery } from '../search.js';
+import { raiseRecordsRevision } from '../../db/recordsRevision.js';
+import { listingOf } from '../../migrations/listingForms.js';
 
 /**
  * List, get, create, update and soft delete for stores, products and vehicles. A `kind` has:

@@ -3,7 +3,7 @@ import { foldCase } from '#domain/text/parsing';
 import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { recordService } from './recordService.js';
-import { storeRows } from './rows.js';
+import { storeRows } from '../../db/recordRows.js';
 
 export const stores = recordService({
   table: 'stores',

@@ -5,7 +5,7 @@ import { dropLapsedReasons } from '../routing/plans.js';
 import { refuseEditOfLoadedVehicle, useOfVehicle } from '../routing/vehicles.js';
 import { flagFilter } from '../paging.js';
 import { recordService } from './recordService.js';
-import { vehicleRows } from './rows.js';
+import { vehicleRows } from '../../db/recordRows.js';
 
 async function checkDriver(trx, { orgId, driverId }, before) {
   if (!driverId || driverId === before?.driverId) return;

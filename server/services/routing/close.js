@@ -1,30 +1,15 @@
 // The office's word on how a stop ended.
-import { toIso } from '#domain/time/clock';
-import { NOT_LATE } from '#domain/route/schedule';
-import { isStopOpen } from '#domain/route/states';
+import { isDraftRoute, isStopOpen } from '#domain/route/states';
+import { recalculated, replaceStop } from '#domain/route/routes';
+import { closedByOffice, reopened } from '#domain/route/officeEdits';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
 import { followStop } from '../orders/progress.js';
-import { findRouteOfStop, withStops } from '../../db/loadRoutes.js';
-import { refuseClash } from './availability.js';
+import { withStops } from '../../db/loadRoutes.js';
 import { originOf } from './origin.js';
-import { recalculated, replaceStop, saveEdit } from '../../db/saveRoutes.js';
-
-/** Nobody knows when the van was there, so the stop is neither late nor on time. */
-export function closedByOffice(stop, user, { outcome, note }) {
-  const at = toIso(Date.now());
-  const closure = { outcome, note, byName: user.displayName, at };
-  return { ...stop, ...NOT_LATE, status: outcome, doneAt: stop.doneAt ?? at, closure };
-}
-
-const reopened = (stop, user, note) => ({
-  ...stop,
-  status: 'pending',
-  arrivedAt: null,
-  doneAt: null,
-  closure: null,
-  retry: { note, byName: user.displayName, at: toIso(Date.now()) },
-});
+import { saveEdit } from '../../db/saveRoutes.js';
+import { findRouteOfStop } from './read.js';
+import { refuseClash } from './availability.js';
 
 export async function saveOutcome(trx, route, stop) {
   const closure = stop.closure && {
@@ -37,7 +22,7 @@ export async function saveOutcome(trx, route, stop) {
 
 /** Back on the driver's list, with the dispatcher's note. That can reopen a completed route. */
 export async function retryStop(trx, route, stop, user, note) {
-  const waiting = reopened(stop, user, note);
+  const waiting = reopened(stop, user, note, Date.now());
   await refuseClash(trx, route, recalculated(replaceStop(route, waiting)));
   await saveOutcome(trx, route, waiting);
 }
@@ -51,8 +36,8 @@ export const closeStop = (db, user, stopId, closing) =>
   inTransaction(db, user.orgId, async (trx) => {
     const [route] = await withStops(trx, [await findRouteOfStop(trx, user.orgId, stopId)]);
     const stop = route.stops.find(({ id }) => id === stopId);
-    if (route.status === 'draft') throw conflict('This route has not been published');
+    if (isDraftRoute(route)) throw conflict('This route has not been published');
     refuseFinished(stop);
-    await saveOutcome(trx, route, closedByOffice(stop, user, closing));
+    await saveOutcome(trx, route, closedByOffice(stop, user, closing, Date.now()));
     return route.id;
   });

@@ -1,5 +1,5 @@
 import { addDays } from '#domain/time/clock';
-import { UNFINISHED } from '../../db/loadRoutes.js';
+import { UNFINISHED_ROUTE_STATUSES } from '#domain/route/states';
 
 /**
  * The ids of the routes that matter on `today`: today's, tomorrow's and any earlier one with a stop
@@ -18,7 +18,7 @@ export function currentRouteIds(db, owner, today) {
     .where('date', '<', today)
     .distinct('routes.id');
   return owned()
-    .whereIn('status', UNFINISHED)
+    .whereIn('status', UNFINISHED_ROUTE_STATUSES)
     .where('date', '<=', tomorrow)
     .unionAll(owned().where({ status: 'completed' }).whereBetween('date', [today, tomorrow]))
     .unionAll(halted);

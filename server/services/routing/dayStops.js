@@ -4,7 +4,7 @@ import { LIMITS } from '#domain/limits';
 import { formatDate } from '#domain/text/times';
 import { conflict, HttpError } from '../errors.js';
 import { loadOrders } from '../orders/read.js';
-import { recordsRevision } from '../records/revision.js';
+import { recordsRevision } from '../../db/recordsRevision.js';
 import { inSlices } from '../slices.js';
 import { stopMaker } from './newStops.js';
 

@@ -3,23 +3,30 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 import { routeStartAt, utcOffsetsAround } from '#domain/time/calendar';
 import { travelAt } from '#domain/route/travel';
+import { newRoute, recalculated } from '#domain/route/routes';
+import { isDraftRoute } from '#domain/route/states';
 import { afterCommit, inTransaction } from '../../db/transactions.js';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
-import { loadRoute, loadRoutes, routesOf, routesWithIds } from '../../db/loadRoutes.js';
+import { loadRoutes, routesOf, routesWithIds } from '../../db/loadRoutes.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
-import { insertRoutes, recalculated, rowsOfRoute, saveEdit } from '../../db/saveRoutes.js';
+import { insertRoutes, rowsOfRoute, saveEdit } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
+import { loadRoute } from './read.js';
 
 /** What a route keeps from the moment it is planned, whatever the organization changes later. */
 export async function departureOf(db, orgId, { date, depot, startTime }) {
   const organization = await getOrganization(db, orgId);
   const { timezone, serviceMinutes, depotLat, depotLng } = organization;
   return {
-    ...{ orgId, date, startTime, timezone, serviceMinutes },
+    orgId,
+    date,
+    startTime,
+    timezone,
+    serviceMinutes,
     startAt: routeStartAt(date, startTime, timezone),
     depot: depot ?? { lat: depotLat, lng: depotLng },
     travel: travelAt(organization, startTime),
@@ -27,15 +34,8 @@ export async function departureOf(db, orgId, { date, depot, startTime }) {
   };
 }
 
-export function newDraft(departure, vehicleId, stops) {
-  const id = randomUUID();
-  return recalculated({
-    ...departure,
-    ...{ id, vehicleId, driverId: null, status: 'draft', startedAt: null },
-    ...{ version: 1, seenVersion: 0, revision: 1 },
-    stops: stops.map((stop) => ({ ...stop, routeId: id })),
-  });
-}
+export const newDraft = (departure, vehicleId, stops) =>
+  newRoute({ id: randomUUID(), departure, vehicleId, stops });
 
 export const createEmptyDraft = (db, orgId, request) =>
   inTransaction(db, orgId, async (trx) => {
@@ -62,7 +62,7 @@ export async function discardDrafts(trx, routeIds, replanned = new Set()) {
 export const deleteDraft = (db, orgId, id) =>
   inTransaction(db, orgId, async (trx) => {
     const route = await loadRoute(trx, orgId, id);
-    if (route.status !== 'draft')
+    if (!isDraftRoute(route))
       throw conflict('A published route cannot be deleted. Take its stops off instead.');
     await discardDrafts(trx, [id]);
     await dropLapsedReasons(trx, orgId);

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { windowOn } from '#domain/time/calendar';
 import { newStop } from '#domain/route/stops';
 import { selectByIds } from '../../db/rows.js';
-import { storeRows } from '../records/rows.js';
+import { storeRows } from '../../db/recordRows.js';
 
 /** Returns `stopsFor(db, orders)`, for making one route's stops a few at a time. */
 export function stopMaker(route) {

@@ -1,12 +1,12 @@
 import { isDeepStrictEqual } from 'node:util';
 import { toMillis } from '#domain/time/clock';
-import { timeOut } from '#domain/route/availability';
+import { timeOut, vehiclesNotFree } from '#domain/route/availability';
 import { inTransaction } from '../../db/transactions.js';
 import { planRoutes } from '../../planner/index.js';
 import { conflict } from '../errors.js';
 import { planOrders } from '../orders/progress.js';
 import { giveWay } from '../slices.js';
-import { loadCommitments, vehiclesNotFree } from './availability.js';
+import { loadCommitments } from './availability.js';
 import { draftsOn, readDayStops } from './dayStops.js';
 import { departureOf, discardDrafts, newDraft } from './drafts.js';
 import { routeFromRow, routesWithIds } from '../../db/loadRoutes.js';
@@ -29,7 +29,12 @@ async function readSituation(db, orgId, request, { freeUntil, day: earlier } = {
   const day = await readDayStops(db, departure, earlier);
   const commitments = await loadCommitments(db, orgId);
   const from = toMillis(departure.startAt);
-  const skippedVehicles = vehiclesNotFree(chosen, { from, until: freeUntil ?? from }, commitments);
+  const skippedVehicles = vehiclesNotFree(
+    chosen,
+    { from, until: freeUntil ?? from },
+    commitments,
+    Date.now(),
+  );
   const vehicles = chosen
     .filter(({ id }) => !skippedVehicles.some(({ vehicleId }) => vehicleId === id))
     .map(({ id, capacityKg, capacityL }) => ({ id, capacityKg, capacityL }));
@@ -65,7 +70,7 @@ function returnOfOverrun({ chosen, commitments }, drafts) {
   const returns = drafts.flatMap(({ draft }) => {
     const time = timeOut(draft, Date.now());
     const van = chosen.filter(({ id }) => id === draft.vehicleId);
-    return vehiclesNotFree(van, time, commitments).length > 0 ? [time.until] : [];
+    return vehiclesNotFree(van, time, commitments, Date.now()).length > 0 ? [time.until] : [];
   });
   return returns.length > 0 ? Math.max(...returns) : null;
 }

@@ -2,9 +2,7 @@ import { randomInt } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import { dateIn } from '#domain/time/calendar';
-import { countNothingAccepted } from '#domain/route/outcomes';
-import { punctualityOf } from '#domain/route/schedule';
-import { countStopsByStatus, isStopAhead } from '#domain/route/states';
+import { summaryOfRoute } from '#domain/route/routes';
 import { getOrganization } from '../accounts/organization.js';
 import { pageOf } from '../paging.js';
 import { currentRouteIds } from './current.js';
@@ -17,22 +15,14 @@ const lifetimeMs = () => randomInt(20_000, 60_000);
 const ROUTES_AT_ONCE = 10;
 // A summary holds for as long as these do.
 const STAMP = [
-  ...['routes.id', 'revision', 'plate', 'capacityKg', 'capacityL'],
-  ...['vehicles.driverId', 'displayName'],
+  'routes.id',
+  'revision',
+  'plate',
+  'capacityKg',
+  'capacityL',
+  'vehicles.driverId',
+  'displayName',
 ];
-
-function summaryOf(route) {
-  const { stops, ...summary } = presentRoute(route);
-  const isAtRisk = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
-  return {
-    ...summary,
-    counts: countStopsByStatus(stops),
-    stopCount: stops.length,
-    nothingAcceptedStops: countNothingAccepted(stops),
-    lateStops: stops.filter((stop) => stop.late).length,
-    atRiskStops: stops.filter(isAtRisk).length,
-  };
-}
 
 async function pageOfStamps(db, orgId, { date, ...page }) {
   const onDay = (day) => db('routes').where({ orgId, date: day }).select('id');
@@ -59,7 +49,7 @@ export function overviewReader(db) {
     const outdated = [...summaries.keys()].filter((id) => !summaries.get(id));
     while (outdated.length > 0) {
       const next = routesWithIds(db, outdated.splice(0, ROUTES_AT_ONCE));
-      for (const summary of (await loadRoutes(db, next)).map(summaryOf)) {
+      for (const summary of (await loadRoutes(db, next)).map(presentRoute).map(summaryOfRoute)) {
         summaries.set(summary.id, summary);
         known.set(summary.id, { stamp: stamps.get(summary.id), summary }, { ttl: lifetimeMs() });
       }

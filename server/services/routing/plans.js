@@ -2,8 +2,9 @@
 import { fitsVehicle } from '#domain/goods/loads';
 import { hasRoomFor } from '#domain/route/onBoard';
 import { leftOutFor } from '#domain/route/unplanned';
+import { isDraftRoute, isRouteCompleted } from '#domain/route/states';
 import { inBatches, rowCodec } from '../../db/rows.js';
-import { vehicleRows } from '../records/rows.js';
+import { vehicleRows } from '../../db/recordRows.js';
 
 const planRows = rowCodec({
   hidden: ['orgId'],
@@ -66,9 +67,9 @@ async function vansOfPlan(trx, orgId, date) {
   const routes = await trx('routes').where({ orgId, date }).orderBy('startAt', 'desc');
   return (await activeVehicles(trx, orgId)).flatMap((vehicle) => {
     const own = routes.filter((route) => route.vehicleId === vehicle.id);
-    const draft = own.find((route) => route.status === 'draft');
+    const draft = own.find(isDraftRoute);
     if (!draft && !vehicleIds.includes(vehicle.id)) return [];
-    const route = draft ?? own.find(({ status }) => status !== 'completed');
+    const route = draft ?? own.find((other) => !isRouteCompleted(other));
     return [{ vehicle, stops: route ? [{ loadKg: route.loadKg, loadL: route.loadL }] : [] }];
   });
 }

@@ -1,14 +1,14 @@
-import { isStopOpen } from '#domain/route/states';
+import { isDraftRoute, isStopOpen } from '#domain/route/states';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { refuseClash } from './availability.js';
 import { departureOf, withCurrentRecords } from './drafts.js';
 import { addHolder } from './holders.js';
-import { loadRoute } from '../../db/loadRoutes.js';
 import { rememberVan } from './origin.js';
 import { dropLapsedReasons } from './plans.js';
 import { saveEdit } from '../../db/saveRoutes.js';
 import { loadUsableVehicles, refuseOverload } from './vehicles.js';
+import { loadRoute } from './read.js';
 
 const canDrive = async (trx, orgId, id) =>
   Boolean(await trx('users').where({ id, orgId, role: 'driver', active: true }).first('id'));
@@ -22,7 +22,7 @@ async function checkChosenDriver(trx, orgId, driverId) {
 export const publishRoute = (db, orgId, id, { driverId: chosenId }) =>
   inTransaction(db, orgId, async (trx) => {
     const draft = await loadRoute(trx, orgId, id);
-    if (draft.status !== 'draft') throw conflict('This route is already published');
+    if (!isDraftRoute(draft)) throw conflict('This route is already published');
     if (chosenId) await checkChosenDriver(trx, orgId, chosenId);
     const driverId = chosenId ?? draft.driver?.id;
     if (!driverId || !(await canDrive(trx, orgId, driverId))) {
@@ -40,7 +40,7 @@ export const publishRoute = (db, orgId, id, { driverId: chosenId }) =>
   });
 
 async function withDeparture(trx, draft, { startTime, depot }) {
-  if (draft.status !== 'draft')
+  if (!isDraftRoute(draft))
     throw conflict('This route is published, so its start time and depot stay as they are');
   const wanted = { date: draft.date, startTime: startTime ?? draft.startTime };
   const departure = await departureOf(trx, draft.orgId, { ...wanted, depot: depot ?? draft.depot });
@@ -51,7 +51,7 @@ async function withDeparture(trx, draft, { startTime, depot }) {
 export const changeRoute = (db, orgId, id, { driverId, vehicleId, startTime, depot }) =>
   inTransaction(db, orgId, async (trx) => {
     const route = await loadRoute(trx, orgId, id);
-    const isDraft = route.status === 'draft';
+    const isDraft = isDraftRoute(route);
     let changed =
       startTime || depot ? await withDeparture(trx, route, { startTime, depot }) : route;
     if (driverId) await checkChosenDriver(trx, orgId, driverId);

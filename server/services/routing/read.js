@@ -1,13 +1,28 @@
 import { withLiveEtas } from '#domain/route/schedule';
-import { isOfficeRole } from '#domain/route/states';
+import { isDraftRoute, isOfficeRole } from '#domain/route/states';
 import { pageOf } from '../paging.js';
-import {
-  loadRoute,
-  routeFromRow,
-  routeNotFound,
-  routesOf,
-  withStops,
-} from '../../db/loadRoutes.js';
+import { loadRoutes, routeFromRow, routesOf, withStops } from '../../db/loadRoutes.js';
+import { HttpError, notFound } from '../errors.js';
+
+export const routeNotFound = () =>
+  new HttpError(
+    404,
+    'Route not found. If it was a draft, someone has optimized that day again or discarded it: the planner shows the routes as they are now.',
+  );
+
+export async function loadRoute(db, orgId, id) {
+  const [route] = await loadRoutes(db, routesOf(db, orgId).where('routes.id', id));
+  if (!route) throw routeNotFound();
+  return route;
+}
+
+/** Without its stops. */
+export async function findRouteOfStop(db, orgId, stopId) {
+  const routeId = db('stops').where({ id: stopId }).select('routeId');
+  const row = await routesOf(db, orgId).where('routes.id', routeId).first();
+  if (!row) throw notFound('Stop');
+  return routeFromRow(row);
+}
 
 const withoutInternals = ({ revision, timezone, serviceMinutes, ...route }) => ({
   ...route,
@@ -19,7 +34,7 @@ export const presentRoute = (route) => withoutInternals(withLiveEtas(route, Date
 
 export async function getRoute(db, user, id) {
   const route = await loadRoute(db, user.orgId, id);
-  const isOwn = route.driverId === user.id && route.status !== 'draft';
+  const isOwn = route.driverId === user.id && !isDraftRoute(route);
   if (!isOwn && !isOfficeRole(user.role)) throw routeNotFound();
   return presentRoute(route);
 }

@@ -1,9 +1,9 @@
 import { hash } from 'node:crypto';
 import { inBatches } from '../../db/rows.js';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
-import { vehicleRows } from '../records/rows.js';
+import { vehicleRows } from '../../db/recordRows.js';
 import { lastRestoreId } from '../restores.js';
-import { together } from '../../db/sharedReads.js';
+import { groupCalls } from '../../db/sharedReads.js';
 import { currentRouteIds } from './current.js';
 import { routeFromRow, routesWithIds, withStops } from '../../db/loadRoutes.js';
 import { presentRoute } from './read.js';
@@ -30,7 +30,7 @@ async function addOutlines(db, orgId, driverIds, outlines) {
  * at the same moment share the same three queries.
  */
 export const outlineReader = (db) =>
-  together(async (drivers) => {
+  groupCalls(async (drivers) => {
     const outlines = new Map();
     for (const orgId of new Set(drivers.map((driver) => driver.orgId))) {
       const ids = drivers.filter((driver) => driver.orgId === orgId).map(({ id }) => id);

@@ -1,8 +1,8 @@
 import { exceeds } from '#domain/goods/loads';
-import { loadOnBoard } from '#domain/route/onBoard';
 import { formatDate } from '#domain/text/times';
+import { describeOverload, overloadsOf } from '#domain/route/onBoard';
 import { conflict, HttpError } from '../errors.js';
-import { vehicleRows } from '../records/rows.js';
+import { vehicleRows } from '../../db/recordRows.js';
 import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';
 
 /** Refuses unknown and inactive vans, with the message beside the request's `field`. */
@@ -32,21 +32,9 @@ export async function useOfVehicle(trx, vehicle) {
   return route ? `it is on an unfinished route for ${formatDate(route.date)}` : null;
 }
 
-function overloadsOf(stops, { capacityKg, capacityL }) {
-  const { loadKg, loadL } = loadOnBoard(stops);
-  return [
-    { field: 'capacityKg', load: loadKg, capacity: capacityKg, unit: 'kg' },
-    { field: 'capacityL', load: loadL, capacity: capacityL, unit: 'litres' },
-  ].filter(({ load, capacity }) => exceeds(load, capacity));
-}
-
-export function refuseOverload({ stops, vehicle }) {
-  const [overload] = overloadsOf(stops, vehicle);
-  if (!overload) return;
-  const { load, capacity, unit } = overload;
-  throw conflict(
-    `${vehicle.plate} would be overloaded: ${load} ${unit} against a capacity of ${capacity} ${unit}`,
-  );
+export function refuseOverload(route) {
+  const overload = describeOverload(route);
+  if (overload) throw conflict(overload);
 }
 
 /** A van with goods on a published route can be neither deactivated nor cut below their load. */

@@ -2,7 +2,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { createLogger } from '../../config/context.js';
+import { createLogger } from '../../context.js';
 import { enterWorld } from '../../../testkit/scenes.js';
 import { standInForFile } from '../../../testkit/server/lifetimes.js';
 import { call, ENDPOINTS } from './endpoints.js';

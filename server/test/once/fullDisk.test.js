@@ -5,7 +5,7 @@ import { readdir } from 'node:fs/promises';
 import { test } from 'node:test';
 import { MINUTE } from '#domain/time/clock';
 import { apiClient } from '../../../scripts/night/client.js';
-import { createLogger } from '../../config/context.js';
+import { createLogger } from '../../context.js';
 import { newOffice } from '../../../testkit/bakery.js';
 import { refused, statusOf } from '../../../testkit/requests.js';
 import { storeBody } from '../../../testkit/bodies.js';

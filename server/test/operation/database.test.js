@@ -3,7 +3,7 @@ import { EventEmitter, once } from 'node:events';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import Decimal from 'decimal.js';
-import { createLogger } from '../../config/context.js';
+import { createLogger } from '../../context.js';
 import { isPostgres } from '../../config/database.js';
 import { openDatabase } from '../../db/connection.js';
 import { afterCommit, inTransaction } from '../../db/transactions.js';

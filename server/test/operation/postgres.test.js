@@ -5,7 +5,7 @@ import { connect, createServer } from 'node:net';
 import path from 'node:path';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
-import { createLogger } from '../../config/context.js';
+import { createLogger } from '../../context.js';
 import { withDatabase } from '../../db/connection.js';
 import { inTransaction } from '../../db/transactions.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, MINUTE } from '#domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
-import { extendStandingOrders } from '../../services/orders/standingDays.js';
+import { extendStandingOrders } from '../../services/standingOrders/days.js';
 import { newOffice } from '../../../testkit/bakery.js';
 import { linesOf } from '../../../testkit/bodies.js';
 import { pinClock } from '../../../testkit/clock.js';

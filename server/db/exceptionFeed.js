@@ -2,7 +2,7 @@
 // wakes it at once, and one made in another is found by watching a counter in the database.
 import { EventEmitter } from 'node:events';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { sharedReading } from '../../db/sharedReads.js';
+import { sharedReading } from './sharedReads.js';
 
 const WATCH_EVERY_MS = 150;
 

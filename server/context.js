@@ -2,9 +2,9 @@ import { setMaxListeners } from 'node:events';
 import { existsSync } from 'node:fs';
 import { access, constants, mkdir } from 'node:fs/promises';
 import pino from 'pino';
-import { openDatabase, withDatabase } from '../db/connection.js';
-import { migrate } from '../db/migrate.js';
-import { loadSigningKey } from './signingKey.js';
+import { openDatabase, withDatabase } from './db/connection.js';
+import { migrate } from './db/migrate.js';
+import { loadSigningKey } from './config/signingKey.js';
 
 // Only these parts of an error are logged: the rest can hold a request's body or a row's values.
 const describeError = ({ name, code, message, stack }) => ({ name, code, message, stack });

@@ -2,15 +2,16 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { dateIn } from '#domain/time/calendar';
 import { addDays, toMillis, weekdayOf } from '#domain/time/clock';
-import { hasSameGoods } from '#domain/goods/orders';
+import { hasSameGoods, isOrderMerged, isOrderPlanned } from '#domain/goods/orders';
+import { isDraftRoute } from '#domain/route/states';
 import { inTransaction } from '../../db/transactions.js';
 import { selectByIds } from '../../db/rows.js';
 import { takeOffRoute } from '../routing/arrange.js';
 import { refreshDrafts } from '../routing/drafts.js';
-import { reopenOrders } from './progress.js';
-import { selectOrders, withLines, withStore } from './read.js';
-import { ORDERS, STANDING_ORDERS } from './rows.js';
-import { changeOrder, insertOrders } from './write.js';
+import { reopenOrders } from '../orders/progress.js';
+import { selectOrders, withLines, withStore } from '../orders/read.js';
+import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
+import { changeOrder, insertOrders } from '../orders/write.js';
 
 const DAYS_AHEAD = 7;
 const STANDING_ORDERS_AT_ONCE = 100;
@@ -77,9 +78,10 @@ const isInLine = (order, standing) =>
     ? !order.deleted && hasSameGoods(order, standing)
     : order.deleted;
 
-function reasonToKeep({ status, routeStatus, detached, deliveryDate, standingDate }) {
-  if (status === 'planned' && routeStatus !== 'draft') return 'published';
-  if (status === 'merged') return 'merged';
+function reasonToKeep(order) {
+  const { routeStatus, detached, deliveryDate, standingDate } = order;
+  if (isOrderPlanned(order) && !isDraftRoute({ status: routeStatus })) return 'published';
+  if (isOrderMerged(order)) return 'merged';
   return detached || deliveryDate !== standingDate ? 'changed' : null;
 }
 

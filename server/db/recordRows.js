@@ -1,4 +1,4 @@
-import { rowCodec } from '../../db/rows.js';
+import { rowCodec } from './rows.js';
 
 const hidden = ['uniqueKey', 'sortKey', 'searchText'];
 

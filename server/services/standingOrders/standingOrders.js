@@ -4,10 +4,10 @@ import { inTransaction } from '../../db/transactions.js';
 import { withChanges } from '../errors.js';
 import { filtersIn, flagFilter } from '../paging.js';
 import { searchQuery } from '../search.js';
-import { findOrder, pageOfOrders, readSearch, selectOrders } from './read.js';
-import { STANDING_ORDERS } from './rows.js';
-import { rewriteDays } from './standingDays.js';
-import { changeOrder, insertOrders, parseOrder } from './write.js';
+import { findOrder, pageOfOrders, readSearch, selectOrders } from '../orders/read.js';
+import { STANDING_ORDERS } from '../orders/rows.js';
+import { rewriteDays } from './days.js';
+import { changeOrder, insertOrders, parseOrder } from '../orders/write.js';
 
 const get = (db, { orgId }, id) => findOrder(db, STANDING_ORDERS, orgId, id);
 
