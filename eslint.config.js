@@ -1,22 +1,60 @@
 import js from '@eslint/js';
+import { createNodeResolver, importX } from 'eslint-plugin-import-x';
 import react from 'eslint-plugin-react';
 import reactHooks from 'eslint-plugin-react-hooks';
 import globals from 'globals';
 
-const TESTS = ['**/test/**', 'testkit/**', 'e2e/**', 'bench/**'];
+const TESTS = ['**/test/**', 'e2e/**', 'bench/**', 'testkit/**'];
 const REACT = ['react', 'react-dom', 'react-native*', '@react-*/**', 'expo*'];
-const UI = ['**/screens/**', '**/components/**', '**/navigation/**'];
 
-/** Imports run one way: screens → queue and services → domain; routes → services → planner. */
-const mayNotImport = (files, group) => ({
+/** Folders of `root` from the top down. Each may import only those after it. */
+const layers = (root, folders) =>
+  folders.slice(1).map((folder, index) => ({
+    target: `${root}/${folder}`,
+    from: folders.slice(0, index + 1).map((above) => `${root}/${above}`),
+  }));
+
+const SERVICES =
+  'events exceptions positions receipt records standingOrders routing orders media map accounts'.split(
+    ' ',
+  );
+
+// Imports run one way: see docs/architecture.md. Every fence applies, also where two overlap.
+const FENCES = [
+  ...layers('server', [
+    'commands',
+    'routes',
+    'middleware',
+    'services',
+    'planner',
+    'db',
+    'migrations',
+    'config',
+  ]),
+  ...layers('server/services', SERVICES),
+  ...layers('mobile/src', ['navigation', 'screens', 'components', 'context', 'services', 'queue']),
+  { target: 'server/services/*.js', from: SERVICES.map((folder) => `server/services/${folder}`) },
+  { target: 'server/!(commands|test)/**', from: 'server/*.js' },
+  { target: 'server/planner', from: 'server/db' },
+  { target: 'server/routes', from: 'server/planner' },
+  // An upgrade must do the same in every later release.
+  { target: 'server/migrations', from: ['domain', 'server/config/settings.js'] },
+  { target: 'domain', from: ['server', 'mobile'] },
+  { target: 'server', from: 'mobile' },
+  { target: 'mobile', from: ['server', 'domain/time/calendar.js'] },
+  { target: ['domain', 'server', 'mobile'], from: ['testkit', 'scripts', 'bench', 'e2e'] },
+];
+
+/** A later block would replace an earlier one, so no two of these may share a file. */
+const withoutPackages = (files, group) => ({
   files,
   ignores: TESTS,
-  rules: {
-    'no-restricted-imports': [
-      'error',
-      { patterns: [{ group, message: 'Imports run one way: see docs/architecture.md.' }] },
-    ],
-  },
+  rules: { 'no-restricted-imports': ['error', { patterns: [{ group }] }] },
+});
+
+const declaredPackages = (files, options) => ({
+  files,
+  rules: { 'import-x/no-extraneous-dependencies': ['error', options] },
 });
 
 export default [
@@ -64,15 +102,23 @@ export default [
       ],
     },
   },
-  mayNotImport(['domain/**'], [...REACT, 'node:*', '**/server/**', '**/mobile/**']),
-  mayNotImport(['mobile/src/**'], ['**/server/**', '@bakery/domain/time/calendar']),
-  mayNotImport(['mobile/src/components/**'], ['**/screens/**', '**/server/**']),
-  mayNotImport(['mobile/src/{services,context}/**'], [...UI, '**/server/**']),
-  mayNotImport(['mobile/src/queue/**'], [...REACT, ...UI, '**/context/**', '**/services/**']),
-  mayNotImport(['server/routes/**'], ['knex', '**/planner/**', '**/mobile/**']),
-  mayNotImport(
-    ['server/services/**'],
-    ['express', '../routes/*', '../../routes/*', '**/middleware/**'],
-  ),
-  mayNotImport(['server/planner/**'], ['express', 'knex', '**/routes/**', '**/services/**']),
+  {
+    plugins: { 'import-x': importX },
+    settings: { 'import-x/resolver-next': [createNodeResolver()] },
+  },
+  {
+    ignores: TESTS,
+    rules: {
+      'import-x/no-restricted-paths': ['error', { basePath: import.meta.dirname, zones: FENCES }],
+    },
+  },
+  withoutPackages(['domain/**'], [...REACT, 'node:*']),
+  withoutPackages(['mobile/src/queue/**'], REACT),
+  withoutPackages(['server/routes/**'], ['knex']),
+  withoutPackages(['server/{services,db}/**'], ['express']),
+  withoutPackages(['server/planner/**'], ['express', 'knex']),
+  declaredPackages(['**/*.js'], {}),
+  declaredPackages(['domain/**/*.js', 'server/**/*.js', 'mobile/src/**/*.js'], {
+    devDependencies: TESTS,
+  }),
 ];

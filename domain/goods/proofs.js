@@ -32,7 +32,7 @@ const larger = (a, b) => (compare(a, b) >= 0 ? a : b);
 export const isUnchecked = (line) => line.check === 'unchecked';
 const isAtTheDoor = (line) => compare(line.shortQty, line.quantity) < 0;
 
-/** Of a line that is wholly short there is nothing to check. */
+/** A line that is wholly short needs no check. */
 export const awaitsCheck = (line) => isUnchecked(line) && isAtTheDoor(line);
 
 export const fragileFirst = (lines) => [
@@ -54,7 +54,7 @@ function proofLines(stop, draft, loading) {
   return stop.lines.map((line) => {
     const uncountedQty = isUnchecked(line) ? '0' : minus(line.quantity, line.scannedQty);
     const shortage = shortages[line.id];
-    // Of the dock's shortage and the door's count, the later one has the last word.
+    // A count at the door replaces a shortage that was entered before it.
     const isOverruled = shortage && isCountedSince(stop, line, loading);
     const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
     const known = { ...line, uncountedQty, unloadedQty };
@@ -84,7 +84,7 @@ function conditionOf(lines, draft) {
   return draft.intact ? 'intact' : null;
 }
 
-/** A signature holds for its `terms` alone. One given before any name waits for the first. */
+/** A signature is void once its `terms` change. One given before any name takes the first name typed. */
 function signingOf(draft, agreed, name) {
   const nameless = JSON.stringify(agreed);
   const terms = isBlankText(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
@@ -185,7 +185,7 @@ export const deliveredEvent = (stop, proof, signatureKey) =>
     lines: proof.differences,
   });
 
-/** What follows the `deliveredEvent` when the driver holds to a proof that differs from a report. */
+/** The report to send after the `deliveredEvent` if the proof differs from a damage report. */
 export const correctionEvents = (stop, proof) =>
   proof.damageStanding === 'differs'
     ? [eventAt(stop, 'problem', { problemType: 'other', note: correctionNote(proof.lines) })]

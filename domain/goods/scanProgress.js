@@ -6,7 +6,7 @@ import { findLine, readLabel } from './printedCodes.js';
 import { loadedQty, scansOf } from './scanning.js';
 import { isStopOpen } from '../route/states.js';
 
-/** A full line's label read once more has nothing left to fill in. */
+/** A scan that added nothing, because its line was already full. */
 const isRepeat = (scan, index) =>
   index > 0 && !scan.manual && !scan.replaces?.length && scan.quantity === '0';
 

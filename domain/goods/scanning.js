@@ -21,7 +21,7 @@ export const undoScans = (stop, scans) =>
 export const scansOf = (stop, line) =>
   stop.scans.filter((scan) => scan.matchedLineId === line.id && !scan.undone);
 
-/** Back to unchecked. What a correction replaced returns as that is undone, so it is undone next. */
+/** Back to unchecked. Undoing a correction restores the scans that it replaced, so those are undone too. */
 export function startLineAgain(stop, line) {
   const withReplaced = (scan) => [
     scan,
@@ -49,7 +49,7 @@ function amountToFillIn(stop, line, shortages) {
   // A label that drifts back into view must not overwrite an amount that the driver corrected.
   if (hasFilledInAmount(stop, line)) return '0';
   const loaded = loadedQty(line, shortages);
-  // Goods reported as not loaded at all have evidently turned up.
+  // A scan shows that goods reported as not loaded are on the van after all.
   return minus(loaded === '0' ? line.quantity : loaded, line.scannedQty);
 }
 

@@ -7,7 +7,7 @@ const GONE_AFTER_MS = 670;
 // A camera that has just started needs a moment for its focus and exposure.
 const WARM_UP_MS = 1000;
 
-/** The longest gap between two looks that counts in full: a busy phone is blind, not empty-handed. */
+/** A longer gap between two looks counts only this much, so a busy phone does not take a label for gone. */
 export const LOOK_EVERY_MS = 250;
 
 export function watchForLabels() {

@@ -1,4 +1,4 @@
-// What is allowed, yet more likely a slip than meant.
+// Warnings about input that is allowed but is probably a typing mistake.
 import { greatCircleKm } from '../route/travel.js';
 
 // A van cannot go much further and be back the same morning.

@@ -30,7 +30,7 @@ export function versioned(db, read, stateOf = (record) => record) {
   const stateTag = (record) => tagOf(JSON.stringify(stateOf(record)));
 
   function send(res, record, reply = record) {
-    // If-Match looks at the first half. The second keeps a cache from showing an old reply.
+    // If-Match compares only the tag's first half. The second half keeps a cache from showing an old reply.
     const tag = `"${stateTag(record)}.${tagOf(JSON.stringify(reply))}"`;
     res.set({ ETag: tag, 'Cache-Control': 'private, no-cache' }).json(reply);
   }

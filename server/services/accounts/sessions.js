@@ -67,7 +67,7 @@ function sessionIdOf(token, signingKey) {
   }
 }
 
-/** Skips the rows that another transaction holds, so it never deadlocks. The next call makes up. */
+/** Skips the rows that another transaction holds, so it never deadlocks. A later call writes them. */
 async function stamp(trx, table, column, ids) {
   for (const batch of inBatches(ids)) {
     const free = trx(table).select('id').whereIn('id', batch);

@@ -28,7 +28,7 @@ function malformed(error, index) {
  * phone's backlog. The call is refused only when it brings nothing that can be stored.
  */
 export function positionReceiver(db) {
-  // Nobody ever stops being a holder, so a yes can be remembered.
+  // A holder stays one for good, so only the answer "yes" is cached.
   const holders = new LRUCache({ max: 20_000 });
   async function mayUpload(driver, routeId) {
     const key = `${driver.id} ${routeId}`;
