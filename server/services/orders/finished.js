@@ -4,6 +4,7 @@ import { skuKeysIn } from '#domain/goods/printedCodes';
 import { hasSameLines, isOrderFinished } from '#domain/goods/orders';
 import { loadOfLines } from '#domain/goods/loads';
 import { loadStops } from '../../db/loadRoutes.js';
+import { inBatches } from '../../db/rows.js';
 import { matchesSearch } from '../search.js';
 import { listingOf } from '../../migrations/listingForms.js';
 
