@@ -10,7 +10,8 @@ export default defineConfig({
   testMatch: '*.spec.js',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  workers: 2,
+  // The longest suite, so it takes up the cores that the others leave.
+  workers: '100%',
   timeout: 180_000,
   expect: { timeout: 30_000 },
   reporter: 'list',

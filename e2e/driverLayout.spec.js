@@ -6,6 +6,9 @@ import * as driver from '../testkit/browser/driver.js';
 import { expect, OFFLINE, test } from '../testkit/browser/driverFixtures.js';
 import { accessibilityFaults, clippedText, smallTargets } from '../testkit/browser/layoutChecks.js';
 import { atDawn } from '../testkit/clock.js';
+import { loseSignal } from '../testkit/browser/offline.js';
+
+test.use({ serviceWorkers: 'allow' });
 
 const { choice } = driver;
 
@@ -47,7 +50,7 @@ async function tour({ page, server, guard, night }, inspect) {
   await see('Loading list', 'Start route', page.getByRole('checkbox').first());
   await see('Loading totals', 'Start route', choice(page, 'Totals'));
   await driver.startRoute(page);
-  await page.context().setOffline(true);
+  await loseSignal(page);
   await see('Stop Detail', 'Scan goods', button(page, 'Open stop'));
   await button(page, 'Scan goods').click();
   await scanLabel(page, stop.lines[0].sku);

@@ -80,7 +80,7 @@ await installPackages();
 installPrograms();
 
 const { default: pLimit } = await import('p-limit');
-// Each suite keeps about two cores busy.
+// The browser suite uses every core, and each of the others about two.
 const inTurn = pLimit(Math.max(2, Math.ceil(availableParallelism() / 2)));
 const setUps = new Map();
 function setUp(step) {

@@ -35,7 +35,7 @@ export function SignaturePad({ value, error, onChange, onDrawingChange }) {
     onChange(null);
   }
 
-  const problem = onlyDots ? 'A dot is not a signature' : error;
+  const problem = [onlyDots && 'A dot is not a signature', error].filter(Boolean).join('. ');
   return (
     <Column gap={0}>
       <View style={[styles.paper, width > height && styles.sideways]}>
@@ -56,7 +56,7 @@ export function SignaturePad({ value, error, onChange, onDrawingChange }) {
             tone={problem ? 'error' : 'muted'}
             role={problem ? 'alert' : 'status'}
           >
-            {problem ?? 'Sign above with a finger'}
+            {problem || 'Sign above with a finger'}
           </Text>
           <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
             Clear
