@@ -1,42 +1,13 @@
 // What each driver event does to a route. The phone folds its unsent events over the cached route,
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
+import { arrivalFor, arrivalUndone, arrived, endsVisit, withArrivalsLapsed } from './arrivals.js';
 import { scanned, scanUndone } from './scanFold.js';
 import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
 
 const has = (records, id) => records.some((record) => record.id === id);
 const placeOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
-
-function withArrivalAt(stop, arrivedAt) {
-  const statusIfAhead = arrivedAt ? 'arrived' : 'pending';
-  return { ...stop, arrivedAt, status: isStopAhead(stop) ? statusIfAhead : stop.status };
-}
-
-/** An arrival can be undone and repeated, so only the events' ids tell a resent one from a new one. */
-function changeArrival(stop, event, arrivedAt) {
-  const folded = stop.arrivalEventIds ?? [];
-  if (stop.pod || folded.includes(event.id)) return stop;
-  return { ...withArrivalAt(stop, arrivedAt), arrivalEventIds: [...folded, event.id] };
-}
-
-const arrived = (stop, event) => changeArrival(stop, event, stop.arrivedAt ?? event.at);
-const arrivalUndone = (stop, event) => changeArrival(stop, event, null);
-
-/** After this event the van drives on from its store, and any arrival before it has lapsed. */
-export const endsVisit = ({ type, problemType }) =>
-  type === 'delivered' || problemType === 'closed';
-
-/** Whether the stop may hold an arrival that can still lapse. */
-export const mayHoldArrival = ({ status }) => status !== 'pending' && status !== 'delivered';
-
-/** Two orders for one store are one visit, so a proof leaves the other's arrival standing. */
-function withArrivalsLapsed(stops, visited, event) {
-  const goesOn = (stop) => event.type === 'delivered' && stop.store.id === visited.store.id;
-  const lapses = (stop) =>
-    mayHoldArrival(stop) && stop.arrivedAt && stop.arrivedAt <= event.at && !goesOn(stop);
-  return stops.map((stop) => (lapses(stop) ? withArrivalAt(stop, null) : stop));
-}
 
 /**
  * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` keep
@@ -69,14 +40,14 @@ function proofOf(stop, event) {
 }
 
 /** A proof wins over whatever became of the stop. A second one is kept beside the first. */
-function delivered(stop, event) {
+function delivered(stop, event, route) {
   if (has(stop.pods, event.id)) return stop;
   const pod = proofOf(stop, event);
   const pods = [...stop.pods, pod];
   if (stop.pod) return { ...stop, pods };
   const lines = stop.lines.map((line, index) => ({ ...line, ...pod.lines[index] }));
-  const arrivedAt = stop.arrivedAt && stop.arrivedAt < event.at ? stop.arrivedAt : event.at;
-  const done = { ...stop, arrivedAt, doneAt: event.at, status: 'delivered', lines, pod, pods };
+  const arrival = arrivalFor(route, stop, event);
+  const done = { ...stop, ...arrival, doneAt: event.at, status: 'delivered', lines, pod, pods };
   return { ...done, ...actualTiming(done) };
 }
 
@@ -112,10 +83,11 @@ const STOP_FOLDS = {
 };
 const STARTS_ROUTE = new Set(['route_started', 'arrived', 'delivered']);
 
-function foldStops(stops, event) {
+function foldStops(route, event) {
+  const { stops } = route;
   const index = stops.findIndex((stop) => stop.id === event.stopId);
   if (index < 0 || !STOP_FOLDS[event.type]) return stops;
-  const stop = STOP_FOLDS[event.type](stops[index], event);
+  const stop = STOP_FOLDS[event.type](stops[index], event, route);
   if (stop === stops[index]) return stops;
   const folded = stops.map((old, at) => (at === index ? stop : old));
   return endsVisit(event) ? withArrivalsLapsed(folded, stop, event) : folded;
@@ -124,7 +96,7 @@ function foldStops(stops, event) {
 /** Other stops need only `id` and `status`, unless the event `endsVisit` and they `mayHoldArrival`. */
 export function foldEvent(route, event) {
   if (event.routeId !== route.id) return route;
-  const next = { ...route, stops: foldStops(route.stops, event) };
+  const next = { ...route, stops: foldStops(route, event) };
   if (STARTS_ROUTE.has(event.type)) next.startedAt ??= event.at;
   if (event.type === 'route_seen') {
     next.seenVersion = Math.max(route.seenVersion, Math.min(event.version, route.version));

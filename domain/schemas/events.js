@@ -8,6 +8,7 @@ import {
   flag,
   instant,
   integer,
+  isBlankText,
   latitude,
   list,
   longitude,
@@ -47,8 +48,19 @@ const scanned = stopEvent('scanned', {
   .refine((scan) => !scan.manual || scan.reason, about('reason', 'A manual tick needs a reason'))
   .refine((scan) => !scan.matchedLineId || scan.quantity, about('quantity', 'Required'));
 
+export const NO_NAME = '(no name)';
+
+const isInvisible = (input) => typeof input === 'string' && input.trim() && isBlankText(input);
+
+// The form refuses a name that draws nothing. Release 1 took it, and its proofs must be stored.
+const recipientName = z
+  .unknown()
+  .optional()
+  .transform((input) => (isInvisible(input) ? NO_NAME : input))
+  .pipe(text(LIMITS.nameLength, "The recipient's name is required"));
+
 const delivered = stopEvent('delivered', {
-  recipientName: text(LIMITS.nameLength, "The recipient's name is required"),
+  recipientName,
   signatureKey: uuid('A signature is required'),
   photoKeys: optional(list(uuid(), { max: LIMITS.photosPerProof, noun: 'photos' }), []),
   unattended: flag(false),
@@ -99,7 +111,7 @@ export const eventSchema = z
     [
       routeEvent('route_seen', { version: integer(0, 2 ** 31 - 1) }),
       routeEvent('route_started'),
-      stopEvent('arrived'),
+      stopEvent('arrived', location),
       stopEvent('arrival_undone'),
       scanned,
       stopEvent('scan_undone', { scanId: uuid() }),

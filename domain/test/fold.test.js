@@ -83,7 +83,8 @@ const shopClosed = (seq) => on(seq, '04:24', 'problem', { problemType: 'closed' 
 /** When the visit that delivered the first stop at 05:10 began, and how late it was. */
 function visitAfter(events, secondShop = { km: 20 }) {
   const route = sampleRoute([{ km: 10, windowEnd: '04:30' }, secondShop]);
-  const night = [EARLY_ARRIVAL, ...events, on(1, '05:10', 'delivered')];
+  const start = eventAt('04:00', 'route_started');
+  const night = [start, EARLY_ARRIVAL, ...events, on(1, '05:10', 'delivered')];
   const { arrivedAt, lateMinutes } = foldEvents(route, night).stops[0];
   return [arrivedAt, lateMinutes];
 }

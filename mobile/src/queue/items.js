@@ -5,7 +5,7 @@ import { refusalOf } from '@bakery/domain/route/refusals';
 import { eventSchema } from '@bakery/domain/schemas/events';
 import { summaryOfStop } from '@bakery/domain/route/stopSummary';
 
-/** A proof or a report: it has a place, and the office must get it whatever became of its stop. */
+/** A proof or a report: the office must get it whatever became of its stop. */
 export const isRecordOfVisit = ({ type }) => type === 'delivered' || type === 'problem';
 
 /** Something wrong with the action itself, in words for the driver. */
@@ -17,7 +17,8 @@ export const itemsInOrder = (records) =>
 export const imageOf = (records, key) => ({ key, state: 'kept', ...records.get('image', key) });
 
 export function eventOf(action, { id, now, place }) {
-  const stamps = { id, at: toIso(now), ...(isRecordOfVisit(action) && place) };
+  // The schema keeps the place for the events that have one.
+  const stamps = { id, at: toIso(now), ...place };
   const { data, error } = eventSchema.safeParse({ ...stamps, ...action });
   if (error) throw new InvalidAction(error.issues[0].message);
   return data;

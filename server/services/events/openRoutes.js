@@ -1,4 +1,4 @@
-import { endsVisit, mayHoldArrival } from '#domain/route/fold';
+import { endsVisit, mayHoldArrival } from '#domain/route/arrivals';
 import { hasHeld } from '../routing/holders.js';
 import { loadRouteAround } from '../../db/loadRoutes.js';
 import { saveRoute } from '../../db/saveRoutes.js';

@@ -1,4 +1,5 @@
 import { toIso } from '#domain/time/clock';
+import { NO_NAME } from '#domain/schemas/events';
 import { foldCase } from '#domain/text/parsing';
 import { selectByIds } from '../../db/rows.js';
 
@@ -11,7 +12,7 @@ async function signingsByStore(db, storeIds) {
 
 /** An unattended drop is signed by the driver, whose name is no use next time. */
 export async function rememberRecipient(trx, storeId, { recipientName, capturedAt, unattended }) {
-  if (unattended) return;
+  if (unattended || recipientName === NO_NAME) return;
   const earlier = (await signingsByStore(trx, [storeId])).get(storeId) ?? [];
   const at = toIso(Math.min(Date.parse(capturedAt), Date.now()));
   const signings = [{ name: recipientName, at }, ...earlier]

@@ -9,11 +9,13 @@ import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
 
-test('a name of zero-width spaces is no name', async () => {
+test('a proof whose name draws nothing is stored as having none, and an empty one is refused', async () => {
   const { driver, stops } = await server.onTheRoad();
-  const events = [proof(stops[0], { recipientName: '\u200b \u200b' })];
-  const { results } = await driver.post('/events', { events });
-  assert.equal(results[0].message, "recipientName: The recipient's name is required");
+  const nameless = proof(stops[0], { recipientName: '\u200b \u200b' });
+  const [{ pod, recentRecipients }] = (await perform(driver, nameless)).stops;
+  assert.deepEqual([pod.recipientName, recentRecipients], ['(no name)', []]);
+  const empty = proof(stops[1], { recipientName: ' ' });
+  assert.deepEqual(await verdicts(driver, nameless, empty), ['duplicate', 'rejected']);
 });
 
 test('short or damaged goods make the order partial, and lines left out are in full', async () => {

@@ -151,6 +151,63 @@ test('serving another shop ends an arrival, and the reply says so', async (t) =>
   assert.equal((await perform(driver, proof(stops[0]))).stops[0].lateMinutes, 40);
 });
 
+const on = (time) => ({ at: `2027-03-02T${time}:00Z` });
+
+/** A shop 20 minutes from the depot that closes at 04:30, and another beyond it. */
+function towardsEarlyShop(t) {
+  pinClock('2027-03-02T06:00:00Z', t);
+  return server.onTheRoad({ timezone: 'UTC', shops: [shop('04:00', '04:30', 20), { km: 30 }] });
+}
+
+// What the driver taps, when and where, and the arrival that then counts.
+const VISITS = {
+  'at the depot, with no place and no Start route': ['arrived 04:22, delivered 04:45', '04:45'],
+  'at the depot, with no place': ['route_started 04:20, arrived 04:22, delivered 04:45', '04:45'],
+  'at the depot, long after Start route': [
+    'route_started 03:50, arrived 04:22 depot, delivered 04:45 door',
+    '04:45',
+  ],
+  'at the depot, and again at the door': [
+    'route_started 03:50, arrived 04:05 depot, arrived 04:28 door, delivered 04:33 door',
+    '04:28',
+  ],
+  'twice at the door, before a long wait': [
+    'route_started 04:00, arrived 04:22, arrived 04:50, delivered 04:55',
+    '04:22',
+  ],
+  'at the door, with Start route forgotten': ['arrived 04:28, delivered 04:36', '04:28'],
+  'at a door that is far from its pin': [
+    'route_started 04:00, arrived 04:22 yard, delivered 04:55 yard',
+    '04:22',
+  ],
+};
+
+for (const [where, [taps, expected]] of Object.entries(VISITS)) {
+  test(`an arrival counts only if the van was there: tapped ${where}`, async (t) => {
+    const { driver, stops } = await towardsEarlyShop(t);
+    const { lat, lng } = stops[0].store;
+    const places = { depot: DEPOT, door: { lat, lng }, yard: { lat, lng: lng + 0.03 } };
+    const events = taps.split(', ').map((tap) => {
+      const [type, time, place] = tap.split(' ');
+      return proof(stops[0], { type, ...on(time), ...places[place] });
+    });
+    const [{ arrivedAt, late }] = (await perform(driver, ...events)).stops;
+    assert.deepEqual([arrivedAt.slice(11, 16), late], [expected, expected > '04:30']);
+  });
+}
+
+test("a proof keeps its arrival when a later stop's proof is stored first", async (t) => {
+  const { driver, route, stops } = await towardsEarlyShop(t);
+  await perform(
+    driver,
+    routeEvent('route_started', route, on('04:00')),
+    stopEvent('arrived', stops[0], on('04:28')),
+    proof(stops[1], on('04:50')),
+  );
+  const [{ arrivedAt, late }] = (await perform(driver, proof(stops[0], on('04:35')))).stops;
+  assert.deepEqual([arrivedAt.slice(11, 16), late], ['04:28', false]);
+});
+
 test('a window may close at 24:00', async () => {
   const route = await planned({
     startTime: '06:00',

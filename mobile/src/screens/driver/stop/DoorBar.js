@@ -39,12 +39,11 @@ export function DoorBar({ route, stop }) {
   const now = useNow();
   const directions = useNavigateButton(stop);
 
-  // Whoever scans or signs has arrived, so that takes no tap of its own. A return visit too.
+  // Whoever scans or signs has arrived, so that takes no tap of its own. An earlier arrival
+  // stands, unless this one shows that it was tapped somewhere else.
   const atDoor = useAction(async (screen) => {
-    if (!stop.arrivedAt) {
-      if (!(await mayStart(route, now))) return;
-      await recordEvents([{ type: 'arrived', ...addressOf(stop) }]);
-    }
+    if (!(await mayStart(route, now))) return;
+    await recordEvents([{ type: 'arrived', ...addressOf(stop) }]);
     swallowSecondTap();
     if (screen) navigation.navigate(screen, addressOf(stop));
   });
