@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MINUTE, toIso } from '#domain/time/clock';
-import { perform, proof, routeEvent } from '../../../testkit/events.js';
+import { perform, proof, report, routeEvent } from '../../../testkit/events.js';
 import { refused } from '../../../testkit/requests.js';
 import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
@@ -41,6 +41,17 @@ test('each route in progress has one latest position, null until the phone sends
   await post({ ...at(53, -1), speed: -1 });
   assert.equal((await latest()).speed, null);
   assert.equal((await (await server.bakery()).office.get('/positions/latest')).total, 0);
+});
+
+test('a van stays on the map while it may be going back to a closed shop', async () => {
+  const { driver, stops, at, post, latest } = await driving();
+  await perform(driver, report(stops[0]), proof(stops[1]), proof(stops[2]));
+  await post(at(52, -45));
+  assert.equal(await latest(), undefined);
+  await post(at(53, -1));
+  assert.equal((await latest()).lat, 53);
+  await perform(driver, proof(stops[0]));
+  assert.equal(await latest(), undefined);
 });
 
 test('a backlog fills in the track without moving the van back, and repeats are ignored', async () => {

@@ -10,7 +10,7 @@ import {
   stopEvent,
   verdicts,
 } from '../../../testkit/events.js';
-import { etasOf } from '../../../testkit/route/sampleRoute.js';
+import { DEPOT, etasOf } from '../../../testkit/route/sampleRoute.js';
 import { dispatchServer } from '../../../testkit/server/lifetimes.js';
 
 const server = await dispatchServer();
