@@ -118,6 +118,24 @@ test('double taps act once, and a proof that differs from its damage report corr
   ]);
 });
 
+test('a quick tap at another spot is never swallowed', async ({ page, night }) => {
+  await openProof(page, await night.publish(nightWith([CAKE])));
+  await choice(page, 'Damaged').click({ trial: true });
+  await choice(page, 'Damaged').evaluate(async (opener) => {
+    function tap(element) {
+      const { left, top, width, height } = element.getBoundingClientRect();
+      const [clientX, clientY] = [left + width / 2, top + height / 2];
+      const under = document.elementFromPoint(clientX, clientY);
+      for (const type of ['mousedown', 'mouseup', 'click'])
+        under.dispatchEvent(new MouseEvent(type, { bubbles: true, clientX, clientY }));
+    }
+    tap(opener);
+    while (!document.querySelector('[aria-modal]')) await new Promise(requestAnimationFrame);
+    tap(document.querySelector('[aria-label="Damaged: one more"]'));
+  });
+  await expect(shown(page, 'Accepted: 1 box')).toBeVisible();
+});
+
 test('a stop with everything short is "Nothing accepted" on both sides', async ({
   page,
   night,

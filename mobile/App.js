@@ -5,6 +5,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { ConfirmHost } from './src/components/confirm';
 import { CrashBoundary } from './src/components/CrashBoundary';
 import { Icon } from './src/components/Icon';
+import { TapShield } from './src/components/TapShield';
 import { restoreSession } from './src/context/session';
 import { restoreAppearance, useAppTheme } from './src/context/theme';
 import { RootNavigator } from './src/navigation/RootNavigator';
@@ -24,7 +25,9 @@ export default function App() {
       <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
         <StatusBar style={theme.dark ? 'light' : 'dark'} />
         <CrashBoundary>
-          <RootNavigator />
+          <TapShield>
+            <RootNavigator />
+          </TapShield>
         </CrashBoundary>
         <ConfirmHost />
       </PaperProvider>

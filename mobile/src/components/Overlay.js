@@ -15,8 +15,7 @@ export function Overlay({ label, onDismiss, children }) {
       aria-label={label}
       onRequestClose={onDismiss}
     >
-      {children}
-      <TapShield />
+      <TapShield>{children}</TapShield>
     </Modal>
   );
 }

@@ -4,12 +4,23 @@ import { StyleSheet, View } from 'react-native';
 import { create } from 'zustand';
 
 const DOUBLE_TAP_MS = 500;
+// How far a finger strays between two taps. The middle of the next button is further away.
+const STRAY = 40;
 
-// Counts, so that raising a raised shield starts its time again.
-const useRaises = create(() => 0);
+let lastTap = null;
+
+function noteTap({ nativeEvent: { pageX, pageY } }) {
+  lastTap = { left: pageX - STRAY, top: pageY - STRAY };
+  return false;
+}
+
+const useShield = create(() => ({ spot: null }));
 
 /** Call when a tap changes the buttons within a screen. Screens and dialogs do it by themselves. */
-export const swallowSecondTap = () => useRaises.setState((count) => count + 1);
+export function swallowSecondTap() {
+  // A copy, so that raising a raised shield starts its time again.
+  if (lastTap) useShield.setState({ spot: { ...lastTap } });
+}
 
 /** For whatever covers other buttons when it comes, and uncovers them when it goes. */
 export function useSecondTapGuard() {
@@ -19,13 +30,26 @@ export function useSecondTapGuard() {
   }, []);
 }
 
-/** Goes last in the app and in each modal. Its time runs from when it is drawn, however slow the phone. */
-export function TapShield() {
-  const raises = useRaises();
+/** Its time runs from when it is drawn, however slow the phone. */
+function Patch() {
+  const { spot } = useShield();
   useEffect(() => {
-    if (raises === 0) return undefined;
-    const timer = setTimeout(() => useRaises.setState(0), DOUBLE_TAP_MS);
+    if (!spot) return undefined;
+    const timer = setTimeout(() => useShield.setState({ spot: null }), DOUBLE_TAP_MS);
     return () => clearTimeout(timer);
-  }, [raises]);
-  return raises > 0 ? <View collapsable={false} style={StyleSheet.absoluteFill} /> : null;
+  }, [spot]);
+  return spot && <View collapsable={false} style={[styles.patch, spot]} />;
 }
+
+/** Goes around the app and around each modal's content. It covers only the spot last tapped. */
+export const TapShield = ({ children }) => (
+  <View onStartShouldSetResponderCapture={noteTap} style={styles.frame}>
+    {children}
+    <Patch />
+  </View>
+);
+
+const styles = StyleSheet.create({
+  frame: { flex: 1, overflow: 'hidden' },
+  patch: { position: 'absolute', width: 2 * STRAY, height: 2 * STRAY },
+});

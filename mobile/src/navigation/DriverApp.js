@@ -1,6 +1,5 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
-import { TapShield } from '../components/TapShield';
 import { useDriverRuntime } from '../context/driverRuntime';
 import { ReportProblemButton } from '../screens/driver/problem/ReportProblemButton';
 import { Waiting } from '../screens/driver/route/withStop';
@@ -56,7 +55,6 @@ export function DriverApp() {
       <DeactivatedNotice>
         <DriverTabs />
       </DeactivatedNotice>
-      <TapShield />
     </AppContainer>
   );
 }
