@@ -11,6 +11,7 @@ import {
 import { compare, minus } from './decimals.js';
 import { LIMITS } from '../limits.js';
 import { isCountedSince, shortagesOf } from './loading.js';
+import { acceptedQty } from './quantities.js';
 import { isBlankText } from '../schemas/fields.js';
 import { isLineIncomplete } from '../route/states.js';
 
@@ -32,8 +33,8 @@ const larger = (a, b) => (compare(a, b) >= 0 ? a : b);
 export const isUnchecked = (line) => line.check === 'unchecked';
 const isAtTheDoor = (line) => compare(line.shortQty, line.quantity) < 0;
 
-/** A line that is wholly short needs no check. */
-export const awaitsCheck = (line) => isUnchecked(line) && isAtTheDoor(line);
+/** A line that is wholly short or damaged needs no check. */
+export const awaitsCheck = (line) => isUnchecked(line) && acceptedQty(line) !== '0';
 
 export const fragileFirst = (lines) => [
   ...lines.filter((line) => line.fragile),

@@ -71,6 +71,11 @@ test('a line that never left the dock does not wait for a check', () => {
   assert.deepEqual(lines.map(awaitsCheck), [false, false, true]);
 });
 
+test('a line that is wholly damaged is not asked about as unchecked', () => {
+  const { lines } = proofOf(stopAfter(), { amounts: { [CAKE]: { damagedQty: '3' } } });
+  assert.deepEqual(lines.map(awaitsCheck), [true, false, true]);
+});
+
 test("the driver's own short amount wins, while an accepted one follows the count", () => {
   const stop = stopAfter([scan(CAKE, '1')]);
   const cake = lineOf(proofOf(stop), CAKE);
