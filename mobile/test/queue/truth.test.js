@@ -17,7 +17,7 @@ const BUGS = {
     topic: 'amounts',
   },
   'lets an arrival at a closed shop stand': {
-    plant: ['/fold.js', "|| problemType === 'closed'", ''],
+    plant: ['/arrivals.js', "|| problemType === 'closed'", ''],
     topic: 'lateness',
   },
 };
