@@ -1,3 +1,4 @@
+import { readdirSync } from 'node:fs';
 import js from '@eslint/js';
 import { createNodeResolver, importX } from 'eslint-plugin-import-x';
 import react from 'eslint-plugin-react';
@@ -19,6 +20,14 @@ const SERVICES =
     ' ',
   );
 
+// A folder that is not listed yet stands on top, so nothing imports it until it has its place.
+const SERVICE_LAYERS = [
+  ...readdirSync(new URL('server/services', import.meta.url)).filter(
+    (name) => !name.endsWith('.js') && !SERVICES.includes(name),
+  ),
+  ...SERVICES,
+];
+
 // Imports run one way: see docs/architecture.md. Every fence applies, also where two overlap.
 const FENCES = [
   ...layers('server', [
@@ -31,9 +40,12 @@ const FENCES = [
     'migrations',
     'config',
   ]),
-  ...layers('server/services', SERVICES),
+  ...layers('server/services', SERVICE_LAYERS),
   ...layers('mobile/src', ['navigation', 'screens', 'components', 'context', 'services', 'queue']),
-  { target: 'server/services/*.js', from: SERVICES.map((folder) => `server/services/${folder}`) },
+  {
+    target: 'server/services/*.js',
+    from: SERVICE_LAYERS.map((folder) => `server/services/${folder}`),
+  },
   { target: 'server/!(commands|test)/**', from: 'server/*.js' },
   { target: 'server/planner', from: 'server/db' },
   { target: 'server/routes', from: 'server/planner' },
@@ -57,6 +69,11 @@ const declaredPackages = (files, options) => ({
   rules: { 'import-x/no-extraneous-dependencies': ['error', options] },
 });
 
+const NEEDLESS_SPREAD = {
+  selector: 'ObjectExpression > SpreadElement > ObjectExpression',
+  message: 'Write these properties in place.',
+};
+
 export default [
   { ignores: ['dist/', 'data/', 'test-results/', 'mobile/{.expo,android,ios}/'] },
   js.configs.recommended,
@@ -64,6 +81,7 @@ export default [
     rules: {
       eqeqeq: ['error', 'always', { null: 'ignore' }],
       'max-lines': ['error', { max: 300 }],
+      'no-restricted-syntax': ['error', NEEDLESS_SPREAD],
       'no-unused-vars': ['error', { argsIgnorePattern: '^_', ignoreRestSiblings: true }],
       'no-var': 'error',
       'prefer-const': 'error',
@@ -95,6 +113,7 @@ export default [
     rules: {
       'no-restricted-syntax': [
         'error',
+        NEEDLESS_SPREAD,
         {
           selector: 'Literal[value=/^(#[0-9a-f]{3,8}|rgba?\\(.*)$/i]',
           message: 'Colours belong in context/theme.js.',

@@ -1,7 +1,7 @@
 // Keeps a stop's damage reports and its proof in agreement.
 import { LIMITS } from '../limits.js';
 import { acceptedQty, formatQuantity } from './quantities.js';
-import { foldCase } from '../text/parsing.js';
+import { caseless } from '../text/parsing.js';
 
 export const isDamaged = (line) => Number(line.damagedQty) > 0;
 
@@ -28,8 +28,8 @@ export function damageNote(lines) {
 
 /** A report in the driver's own words has no amounts: it covers what it names, or else one product. */
 function wordsCover(reports, lines) {
-  const words = foldCase(reports.map(({ note }) => note).join('\n'));
-  const named = lines.filter(({ name }) => words.includes(foldCase(name)));
+  const words = caseless(reports.map(({ note }) => note).join('\n'));
+  const named = lines.filter(({ name }) => words.includes(caseless(name)));
   const damaged = lines.filter(isDamaged);
   if (damaged.length === 0) return false;
   if (named.length === 0) return damaged.length <= reports.length;

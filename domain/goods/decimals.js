@@ -33,7 +33,7 @@ export function parseDecimal(input) {
  * "1,200" and "1.200" are 1200 in one country and 1.2 in the next. "1.234" passes, because the API
  * itself writes decimals that way, though never with a trailing zero.
  */
-export function thousandsProblem(input) {
+export function thousandsError(input) {
   const typed = typeof input === 'string' ? plainDigits(input).trim() : '';
   if (!/^[1-9]\d?(,\d{3}|\.\d\d0)$/.test(typed)) return null;
   const asThousands = typed.replace(/[.,]/, '');

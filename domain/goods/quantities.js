@@ -1,11 +1,11 @@
-import { minus, parseDecimal, sumOf, thousandsProblem } from './decimals.js';
+import { minus, parseDecimal, sumOf, thousandsError } from './decimals.js';
 
 const WHOLE_NUMBER_REQUIRED = 'Whole number required';
 export const MAX_COUNT = 9999;
 const MAX_KG = 2000;
 
 /** Why `input` is no amount of such goods, or null. Zero is an amount: nothing short, none left. */
-export function amountProblem(input, unitType) {
+export function amountError(input, unitType) {
   const amount = parseDecimal(input);
   if (!amount) return 'Enter a number';
   if (amount.lt(0)) return 'Cannot be negative';
@@ -14,14 +14,14 @@ export function amountProblem(input, unitType) {
     return amount.gt(MAX_KG) ? `At most ${MAX_KG} kg` : null;
   }
   if (!amount.isInteger()) return WHOLE_NUMBER_REQUIRED;
-  return thousandsProblem(input) ?? (amount.gt(MAX_COUNT) ? `At most ${MAX_COUNT}` : null);
+  return thousandsError(input) ?? (amount.gt(MAX_COUNT) ? `At most ${MAX_COUNT}` : null);
 }
 
 /** Why `input` cannot be ordered, or null. */
-export function quantityProblem(input, unitType) {
+export function quantityError(input, unitType) {
   if (parseDecimal(input)?.lte(0))
     return unitType === 'weight' ? 'At least 0.001 kg' : 'At least 1';
-  return amountProblem(input, unitType);
+  return amountError(input, unitType);
 }
 
 export const acceptedQty = ({ quantity, shortQty, damagedQty }) =>

@@ -2,7 +2,7 @@
 // found missing when loading. What cannot be counted throws an Error fit to show.
 import { compare, minus, parseDecimal } from './decimals.js';
 import { findLine, readLabel } from './printedCodes.js';
-import { amountProblem, formatQuantity, quantityProblem } from './quantities.js';
+import { amountError, formatQuantity, quantityError } from './quantities.js';
 import { totalOf } from '../route/scanFold.js';
 
 const about = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
@@ -63,8 +63,8 @@ export function scanLabel(stop, label, shortages) {
   const line = findLine(stop.lines, label);
   if (!line) return [scanned(stop, null, { code: label.code })];
   const amount = amountOnLabel(line, label);
-  const problem = amount && quantityProblem(amount, line.unitType);
-  if (problem) throw new Error(`${line.name}: the label's amount is ${amount}. ${problem}.`);
+  const error = amount && quantityError(amount, line.unitType);
+  if (error) throw new Error(`${line.name}: the label's amount is ${amount}. ${error}.`);
   const quantity = isTickedInFull(stop, line, shortages)
     ? '0'
     : (amount ?? amountToFillIn(stop, line, shortages));
@@ -88,9 +88,9 @@ const countedByLabels = (stop, line) =>
   totalOf(scansOf(stop, line).filter((scan) => !isFilledIn(line, scan)));
 
 /** Why a line cannot be set to this typed amount, or null. */
-export function countProblem(stop, line, typed) {
-  const problem = amountProblem(typed, line.unitType);
-  if (problem) return problem;
+export function countError(stop, line, typed) {
+  const error = amountError(typed, line.unitType);
+  if (error) return error;
   const [total, counted] = [parseDecimal(typed), countedByLabels(stop, line)];
   const worded = (amount) => formatQuantity(amount, line.unitType);
   if (total.gt(line.quantity)) return `The order is for ${worded(line.quantity)}`;
@@ -103,8 +103,8 @@ export function countProblem(stop, line, typed) {
  * the amount that an earlier scan or tick filled in. What labels have counted stays.
  */
 export function setCount(stop, line, typed, reason) {
-  const problem = countProblem(stop, line, typed);
-  if (problem) throw new Error(`${line.name}: ${problem}`);
+  const error = countError(stop, line, typed);
+  if (error) throw new Error(`${line.name}: ${error}`);
   const scans = scansOf(stop, line);
   const filledIn = scans.filter((scan) => isFilledIn(line, scan));
   const [first] = filledIn;

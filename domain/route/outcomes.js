@@ -1,6 +1,6 @@
-// What came of a visit, in the terms that people are shown.
+// What came of a visit.
 import { acceptedQty } from '../goods/quantities.js';
-import { isLineIncomplete } from './states.js';
+import { isLineIncomplete, isStopHalted, isUnresolved } from './states.js';
 
 /** Every one of these lines is wholly short or damaged. */
 export const isNothingAccepted = (lines) =>
@@ -15,3 +15,15 @@ export const shownStatusOf = ({ status, lines }) =>
 
 export const isDeliveredInPart = ({ lines }) =>
   lines.some(isLineIncomplete) && !isNothingAccepted(lines);
+
+/** The unresolved report that made the stop an `exception`, if it is one. */
+export function haltingReport(stop) {
+  if (!isStopHalted(stop)) return undefined;
+  const { doneAt, problems } = stop;
+  const open = problems.filter((report) => isUnresolved(report) && report.type !== 'traffic');
+  return open.find(({ reportedAt }) => reportedAt === doneAt) ?? open[0];
+}
+
+/** Whether resolving this exception must say what becomes of its stop. */
+export const decidesStop = (exceptionId, stop) =>
+  isStopHalted(stop) && (haltingReport(stop)?.id ?? exceptionId) === exceptionId;

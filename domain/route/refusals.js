@@ -1,31 +1,31 @@
 // The checks on a well-formed event that need its stop. The phone runs them before it saves, so
 // the server has nothing left to refuse.
 import { compare, sumOf } from '../goods/decimals.js';
-import { amountProblem, formatQuantity } from '../goods/quantities.js';
+import { amountError, formatQuantity } from '../goods/quantities.js';
 import { isDraftRoute } from './states.js';
 
 const UNKNOWN_LINE = 'That line is not on this stop';
 
 /** Why these short and damaged amounts, as typed and parsed, cannot be right for `line`, or null. */
-export function shortfallProblem(line, { shortQty, damagedQty }) {
+export function shortfallError(line, { shortQty, damagedQty }) {
   const amounts = [shortQty ?? '0', damagedQty ?? '0'];
-  const invalid = amounts.map((amount) => amountProblem(amount, line.unitType)).find(Boolean);
+  const invalid = amounts.map((amount) => amountError(amount, line.unitType)).find(Boolean);
   if (invalid) return invalid;
   if (compare(sumOf(amounts), line.quantity) <= 0) return null;
   return `Short and damaged add up to more than the ${formatQuantity(line.quantity, line.unitType)} ordered`;
 }
 
-function lineRefusal(stop, lineId, problemOf) {
+function lineRefusal(stop, lineId, errorOf) {
   const line = stop.lines.find(({ id }) => id === lineId);
   if (!line) return UNKNOWN_LINE;
-  const problem = problemOf(line);
-  return problem && `${line.name}: ${problem}`;
+  const error = errorOf(line);
+  return error && `${line.name}: ${error}`;
 }
 
 const REFUSALS = {
   scanned: (stop, { matchedLineId, quantity }) =>
     matchedLineId &&
-    lineRefusal(stop, matchedLineId, (line) => amountProblem(quantity, line.unitType)),
+    lineRefusal(stop, matchedLineId, (line) => amountError(quantity, line.unitType)),
 
   scan_undone: (stop, { scanId }) =>
     !stop.scans.some((scan) => scan.id === scanId) && 'That scan is not on this stop',
@@ -33,7 +33,7 @@ const REFUSALS = {
   delivered(stop, { unattended, lines }) {
     if (unattended && !stop.store.keyDrop) return 'This store does not take unattended deliveries';
     return lines
-      .map((entry) => lineRefusal(stop, entry.id, (line) => shortfallProblem(line, entry)))
+      .map((entry) => lineRefusal(stop, entry.id, (line) => shortfallError(line, entry)))
       .find(Boolean);
   },
 };

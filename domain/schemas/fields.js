@@ -2,7 +2,7 @@
 // gives back one clean form. Blank text, null and a missing key all mean "no value".
 import { z } from 'zod';
 import { MIDNIGHT, toIso } from '../time/clock.js';
-import { parseDecimal, thousandsProblem } from '../goods/decimals.js';
+import { parseDecimal, thousandsError } from '../goods/decimals.js';
 import { LIMITS } from '../limits.js';
 import { parseClockTime, readingsOfDate } from '../text/parsing.js';
 
@@ -11,22 +11,22 @@ export const isBlankText = (input) => /^[\s\p{Default_Ignorable_Code_Point}]*$/u
 
 const isBlank = (input) => input == null || (typeof input === 'string' && isBlankText(input));
 
-class Problem {
+class FieldError {
   constructor(message) {
     this.message = message;
   }
 }
 
 /** Returned by a field's reader in place of a value. */
-export const problem = (message) => new Problem(message);
+export const fieldError = (message) => new FieldError(message);
 
 export const field = (read, missing = 'Required') =>
   z
     .unknown()
     .optional()
     .transform((input, context) => {
-      const value = isBlank(input) ? problem(missing) : read(input);
-      if (!(value instanceof Problem)) return value;
+      const value = isBlank(input) ? fieldError(missing) : read(input);
+      if (!(value instanceof FieldError)) return value;
       context.addIssue(value.message);
       return z.NEVER;
     });
@@ -39,15 +39,15 @@ export const optional = (schema, fallback = null) =>
     .pipe(schema.nullable());
 
 const textField = (read, missing) =>
-  field((input) => (typeof input === 'string' ? read(input) : problem('Must be text')), missing);
+  field((input) => (typeof input === 'string' ? read(input) : fieldError('Must be text')), missing);
 
 export const text = (maxLength = LIMITS.nameLength, missing = 'Required') =>
   textField((input) => {
     // PostgreSQL cannot store NUL.
     const clean = input.replaceAll('\0', '').trim();
-    if (isBlankText(clean)) return problem(missing);
+    if (isBlankText(clean)) return fieldError(missing);
     const tooLong = clean.length > maxLength && [...clean].length > maxLength;
-    return tooLong ? problem(`At most ${maxLength} characters`) : clean;
+    return tooLong ? fieldError(`At most ${maxLength} characters`) : clean;
   }, missing);
 
 export const note = text(LIMITS.noteLength);
@@ -56,7 +56,7 @@ export const reference = (missing) => text(64, missing);
 
 const UUID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/i;
 export const uuid = (missing) =>
-  textField((input) => (UUID.test(input) ? input : problem('Must be a UUID')), missing);
+  textField((input) => (UUID.test(input) ? input : fieldError('Must be a UUID')), missing);
 
 export const choice = (options) =>
   field(
@@ -64,25 +64,25 @@ export const choice = (options) =>
       options.find(
         (option) =>
           typeof input === 'string' && option.toLowerCase() === input.trim().toLowerCase(),
-      ) ?? problem(`Choose one of: ${options.join(', ')}`),
+      ) ?? fieldError(`Choose one of: ${options.join(', ')}`),
   );
 
 export const flag = (fallback) => optional(z.boolean('Must be true or false'), fallback);
 
 function readNumber(input, { min, max, places, mayBeThousands }) {
   const value = parseDecimal(input);
-  if (!value) return problem('Enter a number');
-  if (places === 0 && !value.isInteger()) return problem('Whole number required');
-  const ambiguity = mayBeThousands && thousandsProblem(input);
-  if (ambiguity) return problem(ambiguity);
-  if (value.lt(min) || value.gt(max)) return problem(`Must be between ${min} and ${max}`);
-  return value.decimalPlaces() > places ? problem(`At most ${places} decimals`) : value;
+  if (!value) return fieldError('Enter a number');
+  if (places === 0 && !value.isInteger()) return fieldError('Whole number required');
+  const ambiguity = mayBeThousands && thousandsError(input);
+  if (ambiguity) return fieldError(ambiguity);
+  if (value.lt(min) || value.gt(max)) return fieldError(`Must be between ${min} and ${max}`);
+  return value.decimalPlaces() > places ? fieldError(`At most ${places} decimals`) : value;
 }
 
 const numeric = (rules, finish) =>
   field((input) => {
     const value = readNumber(input, rules);
-    return value instanceof Problem ? value : finish(value);
+    return value instanceof FieldError ? value : finish(value);
   });
 
 /** Gives a string, such as "2.5". */
@@ -106,7 +106,7 @@ export const list = (item, { max, noun, whenEmpty }) =>
     .pipe(z.array(item));
 
 export const clockTime = textField(
-  (input) => parseClockTime(input) ?? problem('Enter a time from 00:00 to 23:59'),
+  (input) => parseClockTime(input) ?? fieldError('Enter a time from 00:00 to 23:59'),
 );
 
 /** Takes 24:00 too, which is the same end of a day as 00:00. */
@@ -114,33 +114,33 @@ export const closingTime = textField((input) => {
   const isEndOfDay = parseClockTime(input.trim().replace(/^24(?!\d$)/, '00')) === MIDNIGHT;
   return isEndOfDay
     ? MIDNIGHT
-    : (parseClockTime(input) ?? problem('Enter a time from 00:00 to 24:00'));
+    : (parseClockTime(input) ?? fieldError('Enter a time from 00:00 to 24:00'));
 });
 
 export const date = textField((input) => {
   const readings = readingsOfDate(input);
   if (readings.length > 1)
-    return problem(`That can be read two ways: write ${readings.join(' or ')}`);
-  return readings[0] ?? problem('Enter a date such as 2027-01-31');
+    return fieldError(`That can be read two ways: write ${readings.join(' or ')}`);
+  return readings[0] ?? fieldError('Enter a date such as 2027-01-31');
 });
 
 const ISO_INSTANT = z.iso.datetime({ offset: true });
 export const instant = textField((input) =>
   ISO_INSTANT.safeParse(input).success
     ? toIso(input)
-    : problem('Must be an ISO 8601 instant, such as 2027-01-31T04:00:00Z'),
+    : fieldError('Must be an ISO 8601 instant, such as 2027-01-31T04:00:00Z'),
 );
 
 /** A failed parse as `{ "lines.0.quantity": "Whole number required" }`, one message a field. */
-export function fieldProblems(error) {
-  const problems = {};
-  for (const issue of error.issues) problems[issue.path.join('.')] ??= issue.message;
-  return problems;
+export function fieldErrors(error) {
+  const messages = {};
+  for (const issue of error.issues) messages[issue.path.join('.')] ??= issue.message;
+  return messages;
 }
 
 /** A failed parse as one sentence. */
-export const describeProblems = (error) =>
-  Object.entries(fieldProblems(error))
+export const describeErrors = (error) =>
+  Object.entries(fieldErrors(error))
     .slice(0, 5)
     .map(([path, message]) => (path ? `${path}: ${message}` : message))
     .join('; ');

@@ -3,7 +3,7 @@
 import { z } from 'zod';
 import { parseDecimal } from '../goods/decimals.js';
 import { LIMITS } from '../limits.js';
-import { quantityProblem } from '../goods/quantities.js';
+import { quantityError } from '../goods/quantities.js';
 import { ORDER_TYPES } from '../route/states.js';
 import { choice, date, field, flag, integer, list, optional, record, reference } from './fields.js';
 
@@ -13,7 +13,7 @@ const line = (unitTypeOf) =>
     quantity: field((typed) => typed, 'Enter a quantity'),
   }).transform(({ productId, quantity }, context) => {
     const unitType = unitTypeOf(productId);
-    const message = unitType ? quantityProblem(quantity, unitType) : 'Unknown product';
+    const message = unitType ? quantityError(quantity, unitType) : 'Unknown product';
     if (!message) return { productId, quantity: parseDecimal(quantity).toFixed() };
     context.addIssue({ code: 'custom', path: [unitType ? 'quantity' : 'productId'], message });
     return z.NEVER;

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { refusalOf } from '../route/refusals.js';
 import { eventSchema, positionSchema } from '../schemas/events.js';
-import { describeProblems } from '../schemas/fields.js';
+import { describeErrors } from '../schemas/fields.js';
 import { at, eventAt, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 const PHOTO = '11111111-1111-4111-8111-111111111111';
@@ -11,7 +11,7 @@ const event = (type, fields) => eventAt('04:10', type, { stopId: 'stop-1', ...fi
 
 function verdictOn(type, fields) {
   const { data, error } = eventSchema.safeParse(event(type, fields));
-  return error ? describeProblems(error) : refusalOf(route, data);
+  return error ? describeErrors(error) : refusalOf(route, data);
 }
 
 test('a proof needs a signature and a name, and takes up to five photos', () => {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { parseDecimal } from '../goods/decimals.js';
-import { foldCase, parseClockTime, parseCoordinates, readingsOfDate } from '../text/parsing.js';
+import { caseless, parseClockTime, parseCoordinates, readingsOfDate } from '../text/parsing.js';
 
 test('clock times are read in their usual spellings', () => {
   for (const typed of ['04:00', '4:00', '0400', '400', ' 4 ', '4.00', '4h', '04:00:00', '4 AM']) {
@@ -94,5 +94,5 @@ test('the digits of other keyboards are read in numbers, times and dates', () =>
 });
 
 test('case, spacing and composed letters do not count in comparisons', () => {
-  assert.equal(foldCase('  BA\u0308CKEREI   Żak '), 'bäckerei żak');
+  assert.equal(caseless('  BA\u0308CKEREI   Żak '), 'bäckerei żak');
 });

@@ -17,7 +17,7 @@ import {
   withSignature,
 } from '../goods/proofs.js';
 import { acceptedQty } from '../goods/quantities.js';
-import { refusalOf, shortfallProblem } from '../route/refusals.js';
+import { refusalOf, shortfallError } from '../route/refusals.js';
 import { eventSchema } from '../schemas/events.js';
 import {
   atDock,
@@ -249,7 +249,7 @@ test('whatever was counted, missed at the dock and entered, the server takes the
     fc.property(night, ({ countBefore, countAfter, missing, entered }) => {
       const shortages = atDock({ [CAKE]: missing });
       const cake = lineOf(proofOf(counted(countBefore).stops[0], {}, shortages), CAKE);
-      fc.pre(!shortfallProblem(cake, entered));
+      fc.pre(!shortfallError(cake, entered));
       const draft = { ...withAmounts(EMPTY_PROOF, cake, entered), recipientName: 'Ana' };
       const route = counted(countAfter);
       const [stop] = route.stops;

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { parseDecimal, sumOf } from '../goods/decimals.js';
 import { fitsVehicle, isFragileHeavy, loadOfLines, loadOfStops } from '../goods/loads.js';
-import { acceptedQty, formatQuantity, quantityProblem } from '../goods/quantities.js';
+import { acceptedQty, formatQuantity, quantityError } from '../goods/quantities.js';
 import { vehicleSchema } from '../schemas/records.js';
 
 test('numbers are read as people type them', () => {
@@ -15,16 +15,16 @@ test('numbers are read as people type them', () => {
 });
 
 test('pieces and boxes are whole numbers from 1 to 9999', () => {
-  assert.equal(quantityProblem('2.5', 'box'), 'Whole number required');
-  assert.equal(quantityProblem('2,5', 'piece'), 'Whole number required');
-  assert.equal(quantityProblem(0, 'box'), 'At least 1');
-  assert.equal(quantityProblem('10000', 'piece'), 'At most 9999');
-  assert.equal(quantityProblem('9999', 'piece'), null);
+  assert.equal(quantityError('2.5', 'box'), 'Whole number required');
+  assert.equal(quantityError('2,5', 'piece'), 'Whole number required');
+  assert.equal(quantityError(0, 'box'), 'At least 1');
+  assert.equal(quantityError('10000', 'piece'), 'At most 9999');
+  assert.equal(quantityError('9999', 'piece'), null);
 });
 
 test('"1.000" rolls is never taken for one roll', () => {
-  assert.equal(quantityProblem('1.000', 'piece'), '"1.000" can be read two ways: write 1000 or 1');
-  assert.equal(quantityProblem('1,250', 'weight'), null);
+  assert.equal(quantityError('1.000', 'piece'), '"1.000" can be read two ways: write 1000 or 1');
+  assert.equal(quantityError('1,250', 'weight'), null);
 });
 
 test('a capacity of "1.200" is asked about, and what the API wrote is read back', () => {
@@ -34,10 +34,10 @@ test('a capacity of "1.200" is asked about, and what the API wrote is read back'
 });
 
 test('weights have three decimals and run from 0.001 to 2000 kg', () => {
-  assert.equal(quantityProblem('0.001', 'weight'), null);
-  assert.equal(quantityProblem('2000', 'weight'), null);
-  assert.equal(quantityProblem('0.0005', 'weight'), 'At most 3 decimals');
-  assert.equal(quantityProblem('2000.001', 'weight'), 'At most 2000 kg');
+  assert.equal(quantityError('0.001', 'weight'), null);
+  assert.equal(quantityError('2000', 'weight'), null);
+  assert.equal(quantityError('0.0005', 'weight'), 'At most 3 decimals');
+  assert.equal(quantityError('2000.001', 'weight'), 'At most 2000 kg');
 });
 
 test('accepted is ordered less short and damaged, never below zero', () => {

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
 import { readLabel } from '../goods/printedCodes.js';
-import { countProblem, scanLabel, startLineAgain } from '../goods/scanning.js';
+import { countError, scanLabel, startLineAgain } from '../goods/scanning.js';
 import { codeTypedOn, lastScans, stopsWithCode } from '../goods/scanProgress.js';
 import { atTheDoor } from '../../testkit/route/atTheDoor.js';
 import { SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
@@ -181,7 +181,7 @@ describe('an amount set by the driver', () => {
     const door = atTheDoor();
     [CAKE, CAKE].forEach(door.scan);
     const problems = ['', '2.5', '-1', '4', '1', '2'].map((typed) =>
-      countProblem(door.stop(), door.line(CAKE), typed),
+      countError(door.stop(), door.line(CAKE), typed),
     );
     assert.deepEqual(problems, [
       'Enter a number',

@@ -135,4 +135,4 @@ export function parseCoordinates(typed) {
 }
 
 /** The form in which codes, names and search terms are compared, the same on every database. */
-export const foldCase = (text) => text.normalize('NFKC').trim().replace(/\s+/g, ' ').toLowerCase();
+export const caseless = (text) => text.normalize('NFKC').trim().replace(/\s+/g, ' ').toLowerCase();

@@ -3,7 +3,7 @@ import { resolve } from 'node:path';
 import { z } from 'zod';
 import { dateIn, isTimeZone, routeStartAt } from '#domain/time/calendar';
 import { addDays, MINUTE, toMillis } from '#domain/time/clock';
-import { clockTime, describeProblems } from '#domain/schemas/fields';
+import { clockTime, describeErrors } from '#domain/schemas/fields';
 import { generateNight, zoneWhereHourIs } from '../night/generate.js';
 
 const records = (shape) => z.array(z.looseObject(shape)).min(1);
@@ -24,7 +24,7 @@ export async function readNight(file) {
     const bytes = await readFile(resolve(process.env.INIT_CWD ?? '.', file));
     return nightSchema.parse(JSON.parse(new TextDecoder().decode(bytes)));
   } catch (cause) {
-    const reason = cause instanceof z.ZodError ? describeProblems(cause) : cause.message;
+    const reason = cause instanceof z.ZodError ? describeErrors(cause) : cause.message;
     throw new Error(`${file} is not a night file. ${reason}`, { cause });
   }
 }

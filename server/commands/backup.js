@@ -2,9 +2,9 @@ import { existsSync } from 'node:fs';
 import { mkdir, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { prepareDataFolder } from '../context.js';
-import { requireExistingData } from './existingData.js';
 import { addImages, copyWhole, linkOrCopy, syncFile } from './images.js';
 import { snapshotsFor } from './snapshots.js';
+import { requireExistingData } from './run.js';
 
 const NIGHTS_KEPT = 7;
 const NIGHTLY_FOLDER = /^nightly-\d{4}-\d\d-\d\dT\d{6}Z$/;

@@ -1,7 +1,7 @@
 import { openContext } from '../context.js';
 import { resetPassword } from '../services/accounts/invites.js';
-import { requireExistingData } from './existingData.js';
 import { localUrl } from './links.js';
+import { requireExistingData } from './run.js';
 
 export async function printPasswordReset(settings, email) {
   requireExistingData(settings);

@@ -1,7 +1,7 @@
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { z } from 'zod';
-import { describeProblems, integer, optional, record, text } from '#domain/schemas/fields';
+import { describeErrors, integer, optional, record, text } from '#domain/schemas/fields';
 
 const WEB_BUILD = fileURLToPath(new URL('../../dist/web', import.meta.url));
 
@@ -29,7 +29,7 @@ const environmentSchema = record({
 
 export function readSettings(environment) {
   const { data, error } = environmentSchema.safeParse(environment);
-  if (error) throw new Error(`A setting is wrong. ${describeProblems(error)}`);
+  if (error) throw new Error(`A setting is wrong. ${describeErrors(error)}`);
   const dataDir = path.resolve(data.DATA_DIR);
   return {
     port: data.PORT,

@@ -3,7 +3,7 @@ import { HttpError, notFound } from '../services/errors.js';
 // Node's, SQLite's and PostgreSQL's codes for it.
 const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', '53100'];
 
-const BODY_PROBLEMS = {
+const BODY_ERRORS = {
   'entity.too.large': 'The request is larger than 1 MB',
   'entity.parse.failed': 'The body is not a valid JSON object',
 };
@@ -14,7 +14,7 @@ function refusalOf(error) {
     return new HttpError(507, "The server's disk is full, so this was not saved");
   // Express and its parsers give a status to the faults that are the caller's.
   if (error.status >= 400 && error.status < 500)
-    return new HttpError(error.status, BODY_PROBLEMS[error.type] ?? 'The request is not valid');
+    return new HttpError(error.status, BODY_ERRORS[error.type] ?? 'The request is not valid');
   return new HttpError(500, 'Something went wrong on the server. Please try again.');
 }
 

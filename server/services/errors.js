@@ -1,4 +1,4 @@
-import { describeProblems, fieldProblems } from '#domain/schemas/fields';
+import { describeErrors, fieldErrors } from '#domain/schemas/fields';
 
 /** A refusal whose message is fit to show. `fields` puts messages beside a form's fields. */
 export class HttpError extends Error {
@@ -22,9 +22,9 @@ export const conflict = (message, fields) => new HttpError(409, message, fields)
 export function parse(schema, input = {}) {
   const { data, error } = schema.safeParse(input);
   if (!error) return data;
-  const { '': _whole, ...fields } = fieldProblems(error);
+  const { '': _whole, ...fields } = fieldErrors(error);
   const hasFields = Object.keys(fields).length > 0;
-  throw new HttpError(400, describeProblems(error), hasFields ? fields : undefined);
+  throw new HttpError(400, describeErrors(error), hasFields ? fields : undefined);
 }
 
 const MAY_BE_EMPTIED = 'contactLabel phone notes serviceMinutes packageLabel driverId'.split(' ');

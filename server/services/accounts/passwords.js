@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import argon2 from 'argon2';
 
 // Keyboards differ in how they spell "é", and a password must work on all of them.
@@ -12,3 +13,6 @@ export async function isPassword(settings, hash, password) {
   await hashPassword(settings, password);
   return false;
 }
+
+/** Invite and set-up codes are stored and compared only in this form. */
+export const digestOf = (code) => createHash('sha256').update(code).digest('hex');

@@ -72,11 +72,11 @@ function isResent(content, { sent, event }) {
 }
 
 async function judge(session, entry) {
-  const { event, routeId, problem } = entry;
+  const { event, routeId, whyMalformed } = entry;
   const route = routeId && (await session.routes.get(routeId));
   const seen = route && session.contents.get(idOf(entry));
   if (seen && isResent(seen, entry)) return { status: 'duplicate' };
-  if (!event) return rejected(problem);
+  if (!event) return rejected(whyMalformed);
   if (!route) return rejected('That route is not one of yours');
   if (seen) return rejected('This id belongs to a different event');
 

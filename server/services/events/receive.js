@@ -1,5 +1,5 @@
 import { eventSchema } from '#domain/schemas/events';
-import { describeProblems, reference } from '#domain/schemas/fields';
+import { describeErrors, reference } from '#domain/schemas/fields';
 import { inTransaction } from '../../db/transactions.js';
 import { selectByIds } from '../../db/rows.js';
 import { loadStops, routeRows } from '../../db/loadRoutes.js';
@@ -17,7 +17,7 @@ function readEntry(sent) {
   return {
     sent,
     event,
-    problem: error && describeProblems(error),
+    whyMalformed: error && describeErrors(error),
     id: typeof sent?.id === 'string' ? sent.id : null,
     routeId: event?.routeId ?? readReference(sent?.routeId),
     stopId: event ? event.stopId : readReference(sent?.stopId),

@@ -1,7 +1,6 @@
 // What a dispatcher can do about an exception. Each action resolves it.
 import { dateIn } from '#domain/time/calendar';
 import { isCurrentRoute } from '#domain/route/availability';
-import { decidesStop } from '#domain/route/reports';
 import {
   isStopDelivered,
   isStopFailed,
@@ -12,6 +11,7 @@ import {
 import { formatDate } from '#domain/text/times';
 import { replaceStop } from '#domain/route/routes';
 import { closedByOffice, withReportResolved } from '#domain/route/officeEdits';
+import { decidesStop } from '#domain/route/outcomes';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, invalid } from '../errors.js';
 import { reopenOrders } from '../orders/progress.js';

@@ -1,6 +1,6 @@
 import { sumOf } from '#domain/goods/decimals';
 import { LIMITS } from '#domain/limits';
-import { quantityProblem } from '#domain/goods/quantities';
+import { quantityError } from '#domain/goods/quantities';
 import { inTransaction } from '../../db/transactions.js';
 import { inBatches } from '../../db/rows.js';
 import { invalid, notFound } from '../errors.js';
@@ -13,8 +13,8 @@ function summedLines(sources) {
   const byProduct = new Map();
   for (const line of sources.flatMap((order) => order.lines)) {
     const quantity = sumOf([byProduct.get(line.productId)?.quantity ?? 0, line.quantity]);
-    const problem = quantityProblem(quantity, line.unitType);
-    if (problem) throw refusal(`Too much ${line.name} for one order. ${problem}.`);
+    const error = quantityError(quantity, line.unitType);
+    if (error) throw refusal(`Too much ${line.name} for one order. ${error}.`);
     byProduct.set(line.productId, { ...line, quantity });
   }
   if (byProduct.size > LIMITS.linesPerOrder)

@@ -1,7 +1,7 @@
 import { LRUCache } from 'lru-cache';
 import { toMillis } from '#domain/time/clock';
 import { isRealPlace, positionSchema } from '#domain/schemas/events';
-import { fieldProblems } from '#domain/schemas/fields';
+import { fieldErrors } from '#domain/schemas/fields';
 import { invalid, notFound } from '../errors.js';
 import { hasHeld } from '../routing/holders.js';
 import { groupCalls } from '../../db/sharedReads.js';
@@ -18,7 +18,7 @@ const placedSchema = positionSchema
   });
 
 function malformed(error, index) {
-  const problems = Object.entries(fieldProblems(error));
+  const problems = Object.entries(fieldErrors(error));
   const pathOf = (field) => ['positions', index, ...(field ? [field] : [])].join('.');
   return invalid(Object.fromEntries(problems.map(([field, message]) => [pathOf(field), message])));
 }

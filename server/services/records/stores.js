@@ -1,5 +1,5 @@
 import { storeSchema } from '#domain/schemas/records';
-import { foldCase } from '#domain/text/parsing';
+import { caseless } from '#domain/text/parsing';
 import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { recordService } from './recordService.js';
@@ -10,7 +10,7 @@ export const stores = recordService({
   noun: 'Store',
   schema: storeSchema,
   rows: storeRows,
-  unique: { field: 'code', label: 'code', keyOf: foldCase },
+  unique: { field: 'code', label: 'code', keyOf: caseless },
   searchFields: ['name', 'code', 'address'],
   useOf: useOfStore,
   onChange: (trx, { id, orgId }) => refreshDrafts(trx, orgId, { storeId: id }),

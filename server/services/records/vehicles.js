@@ -1,5 +1,5 @@
 import { vehicleSchema } from '#domain/schemas/records';
-import { foldCase } from '#domain/text/parsing';
+import { caseless } from '#domain/text/parsing';
 import { conflict, invalid } from '../errors.js';
 import { dropLapsedReasons } from '../routing/plans.js';
 import { refuseEditOfLoadedVehicle, useOfVehicle } from '../routing/vehicles.js';
@@ -33,7 +33,7 @@ export const vehicles = recordService({
   noun: 'Vehicle',
   schema: vehicleSchema,
   rows: vehicleRows,
-  unique: { field: 'plate', label: 'plate', keyOf: foldCase },
+  unique: { field: 'plate', label: 'plate', keyOf: caseless },
   searchFields: ['plate'],
   filters: { active: flagFilter },
   addColumns: addDriver,

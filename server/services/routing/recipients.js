@@ -1,6 +1,6 @@
 import { toIso } from '#domain/time/clock';
 import { NO_NAME } from '#domain/schemas/events';
-import { foldCase } from '#domain/text/parsing';
+import { caseless } from '#domain/text/parsing';
 import { selectByIds } from '../../db/rows.js';
 
 const NAMES_KEPT = 3;
@@ -19,7 +19,7 @@ export async function rememberRecipient(trx, storeId, { recipientName, capturedA
     .sort((a, b) => b.at.localeCompare(a.at))
     .filter(
       ({ name }, index, all) =>
-        index === all.findIndex((other) => foldCase(other.name) === foldCase(name)),
+        index === all.findIndex((other) => caseless(other.name) === caseless(name)),
     )
     .slice(0, NAMES_KEPT);
   await trx('recent_recipients')

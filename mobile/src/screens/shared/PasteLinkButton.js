@@ -1,4 +1,4 @@
-import { field, problem, record } from '@bakery/domain/schemas/fields';
+import { field, fieldError, record } from '@bakery/domain/schemas/fields';
 import { useState } from 'react';
 import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
@@ -8,7 +8,7 @@ import { parseEntryLink } from '../../services/links';
 
 const NOT_A_LINK = 'Paste the whole link that you were sent';
 const schema = record({
-  link: field((typed) => parseEntryLink(typed) ?? problem(NOT_A_LINK), NOT_A_LINK),
+  link: field((typed) => parseEntryLink(typed) ?? fieldError(NOT_A_LINK), NOT_A_LINK),
 });
 
 /** An invite link opens in the browser, so an installed app needs it pasted. */

@@ -1,5 +1,5 @@
 import { loginSchema } from '@bakery/domain/schemas/accounts';
-import { field, problem } from '@bakery/domain/schemas/fields';
+import { field, fieldError } from '@bakery/domain/schemas/fields';
 import { useEffect, useState } from 'react';
 import { Banner, ErrorBanner } from '../../components/Banner';
 import { Button } from '../../components/Button';
@@ -15,7 +15,7 @@ import { WelcomeFrame } from './WelcomeFrame';
 
 const ADDRESS_HINT = 'Enter an address such as bakery.example.com';
 const schema = loginSchema.extend({
-  serverUrl: field((typed) => parseServerUrl(typed) ?? problem(ADDRESS_HINT), ADDRESS_HINT),
+  serverUrl: field((typed) => parseServerUrl(typed) ?? fieldError(ADDRESS_HINT), ADDRESS_HINT),
 });
 
 function useNeedsSetup(serverUrl) {

@@ -1,9 +1,9 @@
 import { addDays } from '@bakery/domain/time/clock';
-import { decidesStop } from '@bakery/domain/route/reports';
 import { rescheduleSchema, resolveSchema } from '@bakery/domain/schemas/dispatch';
 import { isStopOpen } from '@bakery/domain/route/states';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
+import { decidesStop } from '@bakery/domain/route/outcomes';
 import { ActionBar } from '../../../components/ActionBar';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';

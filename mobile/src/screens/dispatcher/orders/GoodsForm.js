@@ -1,6 +1,6 @@
 import { parseDecimal } from '@bakery/domain/goods/decimals';
 import { loadOfLines } from '@bakery/domain/goods/loads';
-import { quantityProblem } from '@bakery/domain/goods/quantities';
+import { quantityError } from '@bakery/domain/goods/quantities';
 import { useRef } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FragileBadge } from '../../../components/Badge';
@@ -57,9 +57,7 @@ export function useGoodsEditor({ schemaOf, blank, isMeant = () => true, ...optio
 function RunningLoad({ form }) {
   const lines = useWatch({ control: form.control, name: 'lines' });
   const counted = lines
-    .filter(
-      ({ productId, quantity, unitType }) => productId && !quantityProblem(quantity, unitType),
-    )
+    .filter(({ productId, quantity, unitType }) => productId && !quantityError(quantity, unitType))
     .map((line) => ({ ...line, quantity: parseDecimal(line.quantity) }));
   return (
     <Row spread wrap>

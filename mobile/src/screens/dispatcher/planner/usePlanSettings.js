@@ -1,5 +1,5 @@
 import { optimizeSchema } from '@bakery/domain/schemas/dispatch';
-import { fieldProblems } from '@bakery/domain/schemas/fields';
+import { fieldErrors } from '@bakery/domain/schemas/fields';
 import { parseClockTime } from '@bakery/domain/text/parsing';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useState } from 'react';
@@ -52,7 +52,7 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
     values,
     vehicles,
     request,
-    problems: error ? fieldProblems(error) : {},
+    problems: error ? fieldErrors(error) : {},
     choose: (changes) => setByDate((all) => ({ ...all, [date]: { ...all[date], ...changes } })),
     /** For `PATCH /routes/:id`, or null if the draft leaves as the settings show. */
     changesFor(draft) {

@@ -1,6 +1,6 @@
 import { parseDecimal } from '@bakery/domain/goods/decimals';
-import { acceptedQty, amountProblem, formatQuantity } from '@bakery/domain/goods/quantities';
-import { shortfallProblem } from '@bakery/domain/route/refusals';
+import { acceptedQty, amountError, formatQuantity } from '@bakery/domain/goods/quantities';
+import { shortfallError } from '@bakery/domain/route/refusals';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
@@ -17,7 +17,7 @@ const orZero = (typed) => typed.trim() || '0';
 
 /** The amount that a field's text means, or null. */
 export const typedAmount = (typed, { unitType }) =>
-  amountProblem(orZero(typed), unitType) ? null : parseDecimal(orZero(typed)).toFixed();
+  amountError(orZero(typed), unitType) ? null : parseDecimal(orZero(typed)).toFixed();
 
 /**
  * Edits the amounts named in `untyped` (shortQty, damagedQty), which stand until `entry` (see
@@ -25,10 +25,10 @@ export const typedAmount = (typed, { unitType }) =>
  */
 export function AmountsDialog({ line, entry, untyped, remainder, onSave }) {
   const typed = { ...untyped, ...entry.typed };
-  const errors = mapValues(typed, (text) => amountProblem(orZero(text), line.unitType));
+  const errors = mapValues(typed, (text) => amountError(orZero(text), line.unitType));
   const isReadable = !Object.values(errors).some(Boolean);
   const amounts = isReadable && mapValues(typed, (text) => typedAmount(text, line));
-  const excess = amounts && shortfallProblem(line, amounts);
+  const excess = amounts && shortfallError(line, amounts);
   const isValid = isReadable && !excess;
   const amount = (quantity) => formatQuantity(quantity, line.unitType);
 

@@ -1,6 +1,6 @@
 import { compare } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { countProblem, hasFilledInAmount, loadedQty } from '@bakery/domain/goods/scanning';
+import { countError, hasFilledInAmount, loadedQty } from '@bakery/domain/goods/scanning';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
@@ -20,7 +20,7 @@ export function LineDialog({ stop, line, shortages, scanning, entry }) {
   const [error, setError] = useState(null);
 
   function save(reason) {
-    const problem = countProblem(stop, line, typed);
+    const problem = countError(stop, line, typed);
     if (problem) return setError(problem);
     scanning.setCount(line.id, typed, reason);
     onClose();
