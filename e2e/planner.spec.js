@@ -68,6 +68,8 @@ test('a reload keeps the reasons and the unticked van, and the time shown is the
   });
   await openPlanner(page, bakery);
   await page.getByRole('checkbox', { name: 'VAN-2' }).click();
+  await page.reload();
+  await expect(page.getByRole('checkbox', { name: 'VAN-2' })).not.toBeChecked();
   await button(page, 'Optimize').click();
   await expect(group(page, 'VAN-1')).toContainText('Draft');
 
@@ -116,6 +118,8 @@ test('a van that is still out is left out, and a late stop is asked about', asyn
   await openPlanner(page, bakery);
 
   await button(page, 'Optimize').click();
+  await expect(group(page, 'VAN-2')).toContainText('Draft');
+  await page.reload();
   await expect(shown(page, 'VAN-1: Still on a published route until about 04:25')).toBeVisible();
   await expect(group(page, 'Shop 2')).toContainText('20 min late');
 

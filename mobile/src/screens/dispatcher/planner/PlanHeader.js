@@ -63,11 +63,12 @@ function NoOrders({ date }) {
   );
 }
 
-function Verdict({ plan: { routes, orders }, skippedVehicles }) {
+function Verdict({ plan: { routes, orders, skippedVehicles } }) {
   const isPublished = routes.length > 0 && routes.every(({ status }) => status !== 'draft');
+  const isSettled = isPublished && orders.length === 0;
   return (
     <>
-      {skippedVehicles.length > 0 && (
+      {skippedVehicles.length > 0 && !isSettled && (
         <Banner
           title={`${countOf(skippedVehicles.length, 'van')} left out`}
           message={skippedVehicles.map(({ plate, reason }) => `${plate}: ${reason}`).join('\n')}
@@ -115,7 +116,7 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
       />
       {!query.data && <QueryPlaceholder query={query} />}
       {query.data && isEmpty && <NoOrders date={settings.values.date} />}
-      <Verdict plan={plan} skippedVehicles={actions.skippedVehicles} />
+      <Verdict plan={plan} />
       <OutdatedDrafts plan={plan} settings={settings} actions={actions} />
       {!isEmpty && (
         <Row spread wrap style={{ minHeight: TARGET.other, marginBottom: -12 }}>

@@ -37,7 +37,7 @@ function Departure({ values: { date, startTime: typed, vehicleIds } }) {
   );
 }
 
-function Vans({ settings: { vehicles, values, problems, choose } }) {
+function Vans({ settings: { vehicles, values, problems, untick } }) {
   const navigation = useNavigation();
   if (!vehicles) return null;
   if (vehicles.length === 0) {
@@ -54,7 +54,7 @@ function Vans({ settings: { vehicles, values, problems, choose } }) {
         label="Vans"
         options={vehicles.map(({ id, plate }) => ({ value: id, label: plate }))}
         value={values.vehicleIds}
-        onChange={(ids) => choose({ leftOut: allIds.filter((id) => !ids.includes(id)) })}
+        onChange={(ids) => untick(allIds.filter((id) => !ids.includes(id)))}
       />
     </Labelled>
   );

@@ -12,12 +12,12 @@ const UNHURRIED = { refetchInterval: retryWhileFailing(3 * POLL_MS) };
 
 /** All in one query, so that a moved order never shows twice or not at all. */
 async function readPlan(date) {
-  const [routes, orders, { untickedVehicleIds }] = await Promise.all([
+  const [routes, orders, { untickedVehicleIds, skippedVehicles }] = await Promise.all([
     routesApi.onDate(date),
     routesApi.openOrders(date),
     routesApi.lastPlan(date),
   ]);
-  return { routes, orders, untickedVehicleIds };
+  return { routes, orders, untickedVehicleIds, skippedVehicles };
 }
 
 export const usePlanQuery = (date, options) =>
@@ -31,7 +31,12 @@ export function usePlan(date) {
   const { data: pins } = useStorePins();
 
   const plan = useMemo(() => {
-    const { routes = [], orders = [], untickedVehicleIds = [] } = query.data ?? {};
+    const {
+      routes = [],
+      orders = [],
+      untickedVehicleIds = [],
+      skippedVehicles = [],
+    } = query.data ?? {};
     const stores = new Map(pins?.map((pin) => [pin.id, pin]));
     return {
       routes: routes.map((route, index) => ({
@@ -40,6 +45,7 @@ export function usePlan(date) {
       })),
       orders: orders.map((order) => ({ ...order, store: stores.get(order.storeId) })),
       untickedVehicleIds,
+      skippedVehicles,
     };
   }, [query.data, pins, colors, now]);
   return { query, plan };

@@ -64,7 +64,6 @@ export function usePlanActions(date, plan, settings) {
   const change = useChange();
   const { run, ...state } = useAction((work) => work());
   const [search, setSearch] = useState(null);
-  const [skipped, setSkipped] = useState({});
   // Kept until a draft is known to be added, so that a second try adds none.
   const [draftKey, setDraftKey] = useState(newId);
   const action =
@@ -85,7 +84,6 @@ export function usePlanActions(date, plan, settings) {
   return {
     ...state,
     search,
-    skippedVehicles: skipped[date] ?? [],
     canPublish: !settings.problems.startTime,
 
     optimize: action(async (request) => {
@@ -93,9 +91,9 @@ export function usePlanActions(date, plan, settings) {
       rememberStartTime(request.startTime);
       setSearch({ orders: countToPlan(plan), vans: request.vehicleIds.length });
       const reply = await change(routesApi.optimize(request)).finally(() => setSearch(null));
-      setSkipped({ ...skipped, [date]: reply.skippedVehicles });
       // The plan now holds these choices, so a colleague's later ones show here too.
-      settings.choose({ leftOut: undefined, ...(reply.routes.length > 0 && AS_PLANNED) });
+      settings.untick(null);
+      if (reply.routes.length > 0) settings.choose(AS_PLANNED);
     }),
 
     move: action(async (row, target, ask = confirm) => {

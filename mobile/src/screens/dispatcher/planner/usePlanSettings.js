@@ -11,9 +11,12 @@ import { useLiveQuery } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
 import { retryWhileFailing } from '../layout/QueryState';
 
-/** A bakery's vans leave at the same time most nights. */
+/**
+ * A bakery's vans leave at the same time most nights. `unticked` has the vans unticked here since a
+ * date's last Optimize, as `{ date, ids, over }`, where `over` stands for that Optimize's own.
+ */
 const useLastPlan = create(
-  persist(() => ({ startTime: '04:00' }), {
+  persist(() => ({ startTime: '04:00', unticked: [] }), {
     name: 'last-plan',
     storage: createJSONStorage(() => AsyncStorage),
   }),
@@ -33,7 +36,9 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
   const usual = useLastPlan();
   const [byDate, setByDate] = useState({});
   const chosen = byDate[date] ?? {};
-  const leftOut = chosen.leftOut ?? untickedVehicleIds;
+  const over = untickedVehicleIds.join();
+  const unticked = usual.unticked.find((entry) => entry.date === date && entry.over === over);
+  const leftOut = unticked?.ids ?? untickedVehicleIds;
   const query = useLiveQuery([vehiclesApi.name, 'all'], () => vehiclesApi.list(), {
     refetchInterval: retryWhileFailing(),
   });
@@ -54,6 +59,14 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
     request,
     problems: error ? fieldErrors(error) : {},
     choose: (changes) => setByDate((all) => ({ ...all, [date]: { ...all[date], ...changes } })),
+    /** With null, the vans are those of the last Optimize again. */
+    untick: (ids) =>
+      useLastPlan.setState(({ unticked: all }) => {
+        const others = all.filter(
+          (entry) => entry.date !== date && entry.date >= organization.today,
+        );
+        return { unticked: ids ? [...others, { date, ids, over }] : others };
+      }),
     /** For `PATCH /routes/:id`, or null if the draft leaves as the settings show. */
     changesFor(draft) {
       const startTime = parseClockTime(chosen.startTime ?? '');
