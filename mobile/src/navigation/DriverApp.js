@@ -4,7 +4,6 @@ import { useDriverRuntime } from '../context/driverRuntime';
 import { ReportProblemButton } from '../screens/driver/problem/ReportProblemButton';
 import { Waiting } from '../screens/driver/route/withStop';
 import { DeactivatedNotice } from '../screens/driver/notices/DeactivatedNotice';
-import { SignOutButton } from '../screens/driver/uploads/SignOutButton';
 import { UploadsScreen } from '../screens/driver/uploads/UploadsScreen';
 import { AccountScreen } from '../screens/shared/AccountScreen';
 import { AppContainer } from './AppContainer';
@@ -18,9 +17,7 @@ const ADDRESSES = {
   screens: { Deliveries: DELIVERY_ADDRESSES, Uploads: 'uploads', Account: 'account' },
 };
 
-const DriverAccountScreen = () => (
-  <AccountScreen actions={<ReportProblemButton />} signOutButton={<SignOutButton />} />
-);
+const DriverAccountScreen = () => <AccountScreen actions={<ReportProblemButton />} />;
 
 const deliveriesOptions = ({ route }) => ({
   ...tabOptions('Today', 'truck-delivery-outline'),

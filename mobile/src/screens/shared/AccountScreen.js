@@ -1,10 +1,10 @@
-import { Button } from '../../components/Button';
 import { InfoRow, Section } from '../../components/Card';
 import { ChipGroup } from '../../components/Chips';
 import { ROLE_LABELS } from '../../components/labels';
 import { Screen } from '../../components/Screen';
-import { signOut, useSession } from '../../context/session';
+import { useSession } from '../../context/session';
 import { chooseAppearance, useAppearance } from '../../context/theme';
+import { SignOutButton } from '../driver/uploads/SignOutButton';
 import { ChangePasswordButton } from './ChangePasswordButton';
 
 const APPEARANCES = [
@@ -13,8 +13,7 @@ const APPEARANCES = [
   { value: 'dark', label: 'Dark', icon: 'weather-night' },
 ];
 
-/** A driver passes their own `signOutButton`, which warns of unsent work. */
-export function AccountScreen({ signOutButton, ...header }) {
+export function AccountScreen(header) {
   const { user, serverUrl } = useSession();
   const appearance = useAppearance();
   return (
@@ -33,11 +32,7 @@ export function AccountScreen({ signOutButton, ...header }) {
           onChange={chooseAppearance}
         />
       </Section>
-      {signOutButton ?? (
-        <Button icon="logout" onPress={signOut}>
-          Sign out
-        </Button>
-      )}
+      <SignOutButton />
     </Screen>
   );
 }

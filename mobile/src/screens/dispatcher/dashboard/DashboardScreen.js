@@ -8,6 +8,7 @@ import { StaleBanner } from '../layout/QueryState';
 import { OpenExceptions, ResolvedExceptions } from './ExceptionFeed';
 import { FleetMap } from './FleetMap';
 import { RouteList } from './RouteList';
+import { UnsentWork } from './UnsentWork';
 import { useFeed } from './useFeed';
 import { useFleet } from './useFleet';
 
@@ -62,6 +63,7 @@ export function DashboardScreen() {
     <Screen title="Dashboard" subtitle={`${name} · ${dayLabel(today, today)}`} scroll={false}>
       {failing && <StaleBanner query={{ error: failing.error, data: fleet.overview.data }} />}
       <BackupTrouble brief />
+      <UnsentWork />
       <Board feed={feed} fleet={fleet} />
     </Screen>
   );
