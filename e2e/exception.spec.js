@@ -102,6 +102,8 @@ test('rescheduling opens the order on another day, but not on one that has passe
 
   await page.goto(`${server.url}/app/orders?date=${date}&q=Shop+1`);
   await expect(shown(page, 'Shop 1: rescheduled')).toBeVisible();
+  await expect(shown(page, '0 orders')).toBeVisible();
+  await expect(shown(page, 'No orders match')).toBeHidden();
   await button(page, 'Open the order').click();
   await expect(shown(page, 'Edit order')).toBeVisible();
   await button(page, 'View the attempt').click();

@@ -139,6 +139,12 @@ test('a day that was changed is marked, and named when its standing order change
   await expect(shown(page, `the order for ${STORE} was changed for that day`)).toBeVisible();
   await button(page, 'OK').click();
   await expect(card(page, STORE)).toContainText('Paused');
+
+  await card(page, STORE).click();
+  await button(page, 'Delete').click();
+  await answer(page, 'Delete');
+  await expect(shown(page, `the order for ${STORE} was changed for that day`)).toBeVisible();
+  await button(page, 'OK').click();
 });
 
 test.describe('at a desk', () => {

@@ -150,6 +150,11 @@ test('a route handed to another driver is "Not seen yet" until they have seen it
   const [held] = (await drivers[1].get('/routes/today')).routes;
   await perform(drivers[1], routeEvent('route_seen', held, { version: held.version }));
   await expect(shown(page, 'Not seen yet')).toBeHidden();
+
+  await button(page, 'Change van').click();
+  await choose(page, 'VAN-2');
+  await expect(shown(page, 'Not seen yet')).toBeVisible();
+  expect((await drivers[1].get('/routes/today')).routes[0].vehicle.plate).toBe('VAN-2');
 });
 
 test('on a phone, the office closes a stop, and a later proof is attached', async ({

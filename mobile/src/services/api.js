@@ -38,8 +38,15 @@ function resource(name) {
 export const storesApi = { ...resource('stores'), pins: (params) => get('/stores/pins', params) };
 export const productsApi = resource('products');
 export const vehiclesApi = resource('vehicles');
-export const standingOrdersApi = resource('standing-orders');
 export const driversApi = listed('drivers');
+
+export const standingOrdersApi = {
+  ...resource('standing-orders'),
+  remove: (id) =>
+    replyOf(
+      http.delete(`/standing-orders/${id}`, { headers: { Prefer: 'return=representation' } }),
+    ),
+};
 
 export const ordersApi = {
   ...resource('orders'),

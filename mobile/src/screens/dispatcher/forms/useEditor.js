@@ -8,9 +8,16 @@ import { useRecordForm } from './useRecordForm';
 /**
  * useRecordForm for a screen of its own. Saving and deleting update the lists and go back.
  * `nameOf(record)` names it in messages, and `leaveWith(saved)` replaces the going back.
- * `asksToLeave(isDirty)` says when leaving loses something.
+ * `asksToLeave(isDirty)` says when leaving loses something. `onRemoved(reply)` hears of a deletion.
  */
-export function useEditor({ nameOf, leaveWith, deleteHint, asksToLeave = Boolean, ...options }) {
+export function useEditor({
+  nameOf,
+  leaveWith,
+  deleteHint,
+  onRemoved,
+  asksToLeave = Boolean,
+  ...options
+}) {
   const { api, record } = options;
   const changed = useRecordChanged(api);
   const form = useRecordForm({
@@ -33,8 +40,9 @@ export function useEditor({ nameOf, leaveWith, deleteHint, asksToLeave = Boolean
     const title = `Delete ${nameOf(record)}?`;
     const message = deleteHint ?? 'Past deliveries and their proofs are kept.';
     if (!(await confirm({ title, message, confirmLabel: 'Delete', tone: 'error' }))) return;
-    await api.remove(record.id);
+    const reply = await api.remove(record.id);
     finish(record.id, null, `Deleted ${nameOf(record)}`);
+    onRemoved?.(reply);
   });
 
   return { form, removal: record && removal, finish };

@@ -43,10 +43,11 @@ function NoRecords({ noun, narrowedBy, empty }) {
 /**
  * The one list of the office: the records of `api`, drawn by `renderCard(record)`. Children are its
  * search and filters, and `narrowedBy` names the filters that they set; `scope` adds fixed ones.
- * `empty` is what EmptyState says when there are no records at all. The rest goes to Screen.
+ * `empty` is what EmptyState says when there are no records at all, unless the children found
+ * something themselves (`showsOtherResults`). The rest goes to Screen.
  */
 export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ...props }) {
-  const { children, ...screen } = props;
+  const { children, showsOtherResults, ...screen } = props;
   const [filters] = useFilters();
   const chosen = Object.fromEntries(narrowedBy.map((name) => [name, filters[name]]));
   const { query, records, total } = useRecordPages(api, { ...scope, ...chosen });
@@ -83,7 +84,7 @@ export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ..
         ListEmptyComponent={
           <View style={[styles.cell, styles.card]}>
             {query.data ? (
-              <NoRecords noun={noun} narrowedBy={narrowedBy} empty={empty} />
+              !showsOtherResults && <NoRecords noun={noun} narrowedBy={narrowedBy} empty={empty} />
             ) : (
               <QueryPlaceholder query={query} />
             )}

@@ -6,14 +6,20 @@ import { stopsApi } from '../../../services/dispatchApi';
 import { useLiveQuery } from '../queries/routes';
 
 /** The stops that were rescheduled to another day: those of a `date` and search, or of one order. */
-export function Attempts({ date, q, orderId }) {
-  const navigation = useNavigation();
+export function useAttempts({ date, q, orderId }, enabled = true) {
   const { data = [] } = useLiveQuery(
     ['orders', 'attempts', date, q, orderId],
     () => stopsApi.attempts({ date, q, orderId }),
-    { refetchInterval: false },
+    { refetchInterval: false, enabled },
   );
-  return data.map(({ stopId, routeId, ...attempt }) => (
+  return enabled ? data : [];
+}
+
+/** Takes what `useAttempts` takes. */
+export function Attempts({ date, q, orderId }) {
+  const navigation = useNavigation();
+  const attempts = useAttempts({ date, q, orderId });
+  return attempts.map(({ stopId, routeId, ...attempt }) => (
     <Banner
       key={stopId}
       icon="calendar-arrow-right"

@@ -16,7 +16,7 @@ import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
 import { useOrganization } from '../queries/organization';
 import { AddButton, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
-import { Attempts } from './Attempts';
+import { Attempts, useAttempts } from './Attempts';
 import { OrderCard } from './OrderCard';
 import { useMerge } from './useMerge';
 
@@ -57,6 +57,8 @@ export function OrdersScreen({ navigation }) {
   const date =
     filters.date === ANY_DATE ? null : (dateSchema.safeParse(filters.date).data ?? today);
   const merge = useMerge(date);
+  const hasAttempts =
+    useAttempts({ date, q: filters.q }, Boolean(date) && !filters.status).length > 0;
   // Today's vans have usually left, so an order for today takes choosing that date.
   const newOrderDate = filters.date && date >= today ? date : addDays(today, 1);
 
@@ -97,6 +99,7 @@ export function OrdersScreen({ navigation }) {
         title: date ? 'No orders for this day' : 'No orders yet',
         hint: 'Add an order, or choose another date. Standing orders add each day’s by themselves.',
       }}
+      showsOtherResults={hasAttempts}
       renderCard={renderCard}
     >
       <FieldRow minWidth={300}>
@@ -107,10 +110,10 @@ export function OrdersScreen({ navigation }) {
           value={date}
           onChange={(chosen) => setFilters({ date: chosen ?? ANY_DATE })}
         />
-        <SearchField heading="Store" label="Search store name or code" />
+        <SearchField heading="Store or SKU" label="Search store name, code or SKU" />
       </FieldRow>
       <FilterChips name="status" label="Status" options={STATUSES} />
-      {date && !filters.status && <Attempts date={date} q={filters.q} />}
+      {hasAttempts && <Attempts date={date} q={filters.q} />}
     </RecordList>
   );
 }

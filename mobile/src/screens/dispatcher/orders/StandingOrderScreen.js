@@ -16,7 +16,8 @@ const WHY_KEPT = {
   merged: 'was merged with another order',
 };
 
-function tellOfKeptDays(keptDays) {
+function tellOfKeptDays({ keptDays = [] }) {
+  if (keptDays.length === 0) return;
   const lines = keptDays.map(
     ({ date, storeName, reason }) =>
       `${formatDate(date)}: the order for ${storeName} ${WHY_KEPT[reason]}.`,
@@ -40,9 +41,10 @@ function StandingOrderForm({ record }) {
     nameOf: (order) => `the standing order for ${order.storeName}`,
     deleteHint:
       'Its coming orders go too, except those that are changed, merged or on a published route.',
-    leaveWith({ keptDays = [] }) {
+    onRemoved: tellOfKeptDays,
+    leaveWith(saved) {
       navigation.goBack();
-      if (keptDays.length > 0) tellOfKeptDays(keptDays);
+      tellOfKeptDays(saved);
     },
   });
 
