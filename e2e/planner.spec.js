@@ -182,6 +182,23 @@ test('an idle van gets an empty draft, with another driver, which can be discard
   expect(await routesOf(bakery)).toHaveLength(1);
 });
 
+test('a draft whose reply was lost can be discarded and added again', async ({
+  page,
+  server,
+  guard,
+}) => {
+  guard.allow(/ERR_FAILED/);
+  await openPlanner(page, await tomorrowsBakery(server));
+  await page.route('**/routes', (call) => call.fetch().then(() => call.abort()), { times: 1 });
+  for (let tries = 0; tries < 2; tries += 1) {
+    await button(page, 'Add an idle van').click();
+    await choose(page, /^VAN-2/);
+    await button(page, 'Actions for VAN-2').click();
+    await choose(page, 'Discard the draft');
+    await expect(group(page, 'VAN-2')).toBeHidden();
+  }
+});
+
 test('it opens on today while there are orders to plan, and otherwise on tomorrow', async ({
   page,
   server,

@@ -71,11 +71,16 @@ for (const release of releases) {
 
     const { id, orderId, pod } = route.stops[0];
     const { lines, store } = route.stops[0];
-    await office.patch(`/products/${lines[0].productId}`, { name: 'New', unitWeightKg: 77 });
+    await office.patch(`/products/${lines[0].productId}`, {
+      name: 'New',
+      sku: 'NEW-SKU',
+      unitWeightKg: 77,
+    });
     await office.patch(`/stores/${store.id}`, { name: 'New', code: 'NEW' });
     const found = await itemsOf(`/orders?q=${store.code}`);
     const order = found.find((candidate) => candidate.id === orderId);
     assert.deepEqual([order.lines[0].name, order.storeName], [lines[0].name, store.name]);
+    assert.ok((await itemsOf(`/orders?q=${lines[0].sku}`)).some((other) => other.id === orderId));
     assert.notEqual(order.lines[0].unitWeightKg, '77');
     assert.deepEqual(
       [order.status, order.loadKg, pod.recipientName, pod.uploaded],

@@ -1,5 +1,5 @@
 import { isStopAhead } from '@bakery/domain/route/states';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { confirm } from '../../../components/confirm';
 import { countOf } from '../../../components/labels';
 import { useAction } from '../../../components/useAction';
@@ -64,8 +64,10 @@ export function usePlanActions(date, plan, settings) {
   const change = useChange();
   const { run, ...state } = useAction((work) => work());
   const [search, setSearch] = useState(null);
-  // Kept until a draft is known to be added, so that a second try adds none.
+  // Kept until the plan shows other routes, so that a second try adds no second draft.
   const [draftKey, setDraftKey] = useState(newId);
+  const routeIds = plan.routes.map(({ id }) => id).join();
+  useEffect(() => setDraftKey(newId()), [routeIds]);
   const action =
     (work) =>
     (...input) =>
@@ -113,7 +115,6 @@ export function usePlanActions(date, plan, settings) {
     addDraft: action(async ({ depot, startTime }, vehicleId) => {
       const key = `${draftKey} ${date} ${vehicleId}`;
       await change(routesApi.createDraft({ date, depot, startTime, vehicleId }, key));
-      setDraftKey(newId());
     }),
 
     discard: action(async (route, ask) => {
