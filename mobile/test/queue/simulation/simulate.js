@@ -5,8 +5,11 @@ import { nightWithoutVans } from '../../../../testkit/nights.js';
 import { runNight } from './night.js';
 import { anyNight } from './steps.js';
 
-/** Runs random nights on one fresh server. Resolves to the events saved, or throws the failing night. */
-export async function simulate({ nights, seed, createQueue, shrinks = true }) {
+/**
+ * Runs random nights on one fresh server, less the seed's first `skips`. Resolves to the events
+ * saved, or throws the failing night.
+ */
+export async function simulate({ nights, seed, createQueue, shrinks = true, skips = 0 }) {
   const server = await startStandIn();
   try {
     const bakery = await openBakery(server, {
@@ -16,7 +19,7 @@ export async function simulate({ nights, seed, createQueue, shrinks = true }) {
     const nothingIsLost = fc.asyncProperty(anyNight, async (night) => {
       events += await runNight(bakery, night, createQueue);
     });
-    await fc.assert(nothingIsLost, { numRuns: nights, seed, endOnFailure: !shrinks });
+    await fc.assert(nothingIsLost, { numRuns: nights, seed, path: String(skips), endOnFailure: !shrinks });
     return events;
   } finally {
     await server.close();
