@@ -83,7 +83,7 @@ test('a refused proof is parked with its reason, and the other two arrive', asyn
   const { app, phone, stops, served, exceptions, restart } = await beginShift();
   const proofs = [];
   for (const stop of stops.slice(0, 3)) proofs.push(await deliver(app, stop));
-  // The phone refuses all that the server would, so the first proof is spoilt on its way.
+  // The phone would not save an invalid proof, so the first one is altered in transit.
   phone.intercept = (config, send) => {
     if (config.url === '/events') {
       const { events } = JSON.parse(config.data);

@@ -1,4 +1,4 @@
-// Every endpoint: who may call it, and a valid request in a world from support/world.js.
+// Every endpoint: who may call it, and a valid request in the bakery of testkit's `enterWorld`.
 import { randomUUID } from 'node:crypto';
 import { addDays } from '#domain/time/clock';
 import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';

@@ -1,4 +1,4 @@
-// Each folder in ../fixtures is a data folder as that release wrote it, from support/world.js.
+// Each folder in ../fixtures is a data folder as that release wrote it, from `enterWorld`.
 import assert from 'node:assert/strict';
 import { cp, readdir } from 'node:fs/promises';
 import path from 'node:path';

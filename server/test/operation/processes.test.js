@@ -55,7 +55,7 @@ test(
 
 test("processes that start together make a standing order's days once", options, async (t) => {
   const installation = await newInstallation(t);
-  // These two zones are 26 hours apart, so moving from one to the other turns the calendar on.
+  // These two zones are 26 hours apart, so moving from one to the other starts a later day.
   const office = await newOffice(await installation.start(), { timezone: 'Etc/GMT+12' });
   const [store, lines] = [await office.addStore(), linesOf([await office.addProduct(), 1])];
   await office.post('/standing-orders', {

@@ -38,7 +38,7 @@ async function checkIfMatch(office, path, change) {
   const racing = await times(3, () => patch(opened.tag));
   assert.deepEqual(racing.map(({ status }) => status).sort(), [200, 412, 412]);
   const { tag } = racing.find(({ status }) => status === 200);
-  // As a compressing proxy passes it on.
+  // A compressing proxy changes the tag in this way.
   assert.equal((await patch(`W/${tag.slice(0, -1)}-gzip"`)).status, 200);
   assert.equal((await patch('*')).status, 200);
   assert.equal((await patch()).status, 200);

@@ -19,7 +19,12 @@ export async function simulate({ nights, seed, createQueue, shrinks = true, skip
     const nothingIsLost = fc.asyncProperty(anyNight, async (night) => {
       events += await runNight(bakery, night, createQueue);
     });
-    await fc.assert(nothingIsLost, { numRuns: nights, seed, path: String(skips), endOnFailure: !shrinks });
+    await fc.assert(nothingIsLost, {
+      numRuns: nights,
+      seed,
+      path: String(skips),
+      endOnFailure: !shrinks,
+    });
     return events;
   } finally {
     await server.close();

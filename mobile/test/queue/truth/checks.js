@@ -1,4 +1,4 @@
-// Holds the product's account of a night beside the ledger. Each difference is noted under a topic.
+// Compares the product's account of a night with the ledger. Each difference is noted under a topic.
 import { isDeepStrictEqual } from 'node:util';
 import { extractText } from 'unpdf';
 import { withLiveEtas } from '@bakery/domain/route/schedule';

@@ -1,4 +1,4 @@
-// A driver's hands on the app: the calls that the screens make, on the real queue.
+// The calls that the driver's screens make, on the real queue.
 import { readLabel } from '@bakery/domain/goods/printedCodes';
 import { shortagesOf, withShortage } from '@bakery/domain/goods/loading';
 import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';

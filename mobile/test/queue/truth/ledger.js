@@ -6,7 +6,7 @@ export const DEPOT = { km: 0, lat: 52, lng: 10 };
 const KM_A_DEGREE = 111.195;
 const MINUTES_A_KM = 1.5;
 
-/** `closes` is what a shopkeeper means by each window. */
+/** `closes` is the minute at which each window ends. */
 export const WINDOWS = [
   { windowStart: '04:00', windowEnd: '04:30', opens: 240, closes: 270 },
   { windowStart: '04:00', windowEnd: '04:10', opens: 240, closes: 250 },
