@@ -1,6 +1,6 @@
 import { PROBLEM_LABELS } from '@bakery/domain/text/wording';
 
-export { CHECK_LABELS } from '@bakery/domain/text/wording';
+export { countOf } from '@bakery/domain/text/wording';
 
 export const PROBLEMS = {
   closed: { label: PROBLEM_LABELS.closed, icon: 'store-off-outline' },
@@ -11,7 +11,5 @@ export const PROBLEMS = {
 };
 
 export const ROLE_LABELS = { admin: 'Admin', dispatcher: 'Dispatcher', driver: 'Driver' };
-
-export const countOf = (count, one, many = `${one}s`) => `${count} ${count === 1 ? one : many}`;
 
 export const windowLabel = ({ windowStart, windowEnd }) => `${windowStart}–${windowEnd}`;

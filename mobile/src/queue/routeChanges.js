@@ -1,3 +1,4 @@
+import { isEndedByOffice } from '@bakery/domain/route/standing';
 import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 
 /** What the office can change about a stop without moving it. */
@@ -26,9 +27,6 @@ export const planOf = (stops) => stops.map((stop) => [stop.id, stop.status, dige
 
 /** What the office can change about a route as a whole. */
 export const tripOf = ({ vehicle, startTime }) => ({ plate: vehicle.plate, startTime });
-
-const isTakenOff = (stop) =>
-  !stop.pod && (['rescheduled', 'failed'].includes(stop.status) || Boolean(stop.closure));
 
 /** The fewest stops whose moving explains the new order: all but the longest run still in order. */
 function movedStops(stops, oldPlaceOf) {
@@ -66,7 +64,7 @@ export function changesSince(seenPlan, route) {
     ...Object.fromEntries(Object.keys(DETAILS).map((name) => [name, open.filter(differsIn(name))])),
     retried: ahead.filter(isRetried),
     added: others.filter((stop) => !was(isStopOpen)(stop)),
-    removed: route.stops.filter(was(isStopOpen)).filter(isTakenOff),
+    removed: route.stops.filter(was(isStopOpen)).filter(isEndedByOffice),
     moved: movedStops(others.filter(was(isStopAhead)), (stop) => before.get(stop.id).place),
   };
 }

@@ -1,3 +1,4 @@
+import { isUnresolved } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { formatAge, formatInstant } from '@bakery/domain/text/times';
@@ -19,9 +20,9 @@ function ExceptionCard({ exception }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const now = useNow();
-  const { id, status, storeName, note, reportedAt, utcOffsets } = exception;
+  const { id, storeName, note, reportedAt, utcOffsets } = exception;
   const { icon, label } = kindOf(exception);
-  const isOpen = status === 'open';
+  const isOpen = isUnresolved(exception);
   const age = isOpen ? ` · ${formatAge(reportedAt, now)}` : '';
   return (
     <Card
@@ -33,7 +34,7 @@ function ExceptionCard({ exception }) {
         <Text variant="section" style={styles.title}>
           {label}
         </Text>
-        <StatusBadge status={status} />
+        <StatusBadge status={exception.status} />
       </Row>
       {storeName && <Text bold>{storeName}</Text>}
       {note && <Text numberOfLines={2}>{note}</Text>}

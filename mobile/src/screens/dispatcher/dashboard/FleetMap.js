@@ -1,3 +1,4 @@
+import { depotOf, placeOf } from '@bakery/domain/route/places';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
@@ -6,7 +7,7 @@ import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
-import { depotMarker, depotOf, placeOf, vanMarker } from '../route/markers';
+import { depotMarker, vanMarker } from '../route/markers';
 import { useStorePins } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
 

@@ -1,3 +1,4 @@
+import { isRouteCompleted, isRouteInProgress } from '@bakery/domain/route/states';
 import { isEmptied } from '@bakery/domain/route/onBoard';
 import { FlatList } from 'react-native';
 import { Column } from '../../../components/Layout';
@@ -8,20 +9,20 @@ import { Heading } from './Heading';
 import { NoRoutes } from './NoRoutes';
 import { RouteCard } from './RouteCard';
 
-const GROUPS = {
-  'in progress': ['in_progress'],
-  planned: ['published', 'draft'],
-  done: ['completed'],
-  emptied: ['emptied'],
-};
+const GROUPS = ['in progress', 'planned', 'done', 'emptied'];
 
-const stateOf = ({ status, counts }) => (isEmptied(counts) ? 'emptied' : status);
+function groupOf(route) {
+  if (isEmptied(route.counts)) return 'emptied';
+  if (isRouteInProgress(route)) return 'in progress';
+  return isRouteCompleted(route) ? 'done' : 'planned';
+}
 
 /** The route cards, with whatever else shares their column `above` and `below`. */
 export function RouteList({ fleet: { overview, routes, vans, colorOf }, above, below }) {
-  const groups = Object.entries(GROUPS)
-    .map(([name, statuses]) => [name, routes.filter((route) => statuses.includes(stateOf(route)))])
-    .filter(([, members]) => members.length > 0);
+  const groups = GROUPS.map((name) => [
+    name,
+    routes.filter((route) => groupOf(route) === name),
+  ]).filter(([, members]) => members.length > 0);
   const summary = groups.map(([name, members]) => `${members.length} ${name}`).join(' · ');
 
   return (

@@ -1,3 +1,5 @@
+import { isUnresolved } from '@bakery/domain/route/states';
+import { placeOf } from '@bakery/domain/route/places';
 import { useMemo } from 'react';
 import { formatInstant } from '@bakery/domain/text/times';
 import { StatusBadge } from '../../../components/Badge';
@@ -9,7 +11,7 @@ import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { exceptionsApi } from '../../../services/dispatchApi';
-import { formatPlace, placeOf, stopMarker } from '../route/markers';
+import { formatPlace, stopMarker } from '../route/markers';
 import { InlineMap } from '../layout/Panes';
 import { useLiveQuery, useRouteQuery } from '../queries/routes';
 import { StoredImage } from '../route/StoredImage';
@@ -94,7 +96,7 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
   }
 
   const Halves = wide ? Row : Column;
-  const isOpen = exception.status === 'open';
+  const isOpen = isUnresolved(exception);
   return (
     <Screen
       title={kindOf(exception).label}

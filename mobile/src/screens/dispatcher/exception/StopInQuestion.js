@@ -1,9 +1,10 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { InfoRow, Section } from '../../../components/Card';
-import { countOf, windowLabel } from '../../../components/labels';
+import { windowLabel } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 
 /** What the dispatcher needs to decide: the window, whom to call, and the goods. */

@@ -1,21 +1,14 @@
+import { dayLabel } from '@bakery/domain/text/times';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { useState } from 'react';
-import { formatDate } from '@bakery/domain/text/times';
 import { IconButton } from '../../../components/Button';
 import { VERBATIM } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useOrganization } from '../queries/organization';
 
-const NEAR_DAYS = ['Yesterday', 'Today', 'Tomorrow'];
-
-/** "Tomorrow, Thu 7 Jan" */
-export function dayLabel(date, today) {
-  const near = NEAR_DAYS.find((_, index) => addDays(today, index - 1) === date);
-  const year = date.slice(0, 4) === today.slice(0, 4) ? '' : ` ${date.slice(0, 4)}`;
-  return `${near ? `${near}, ` : ''}${formatDate(date)}${year}`;
-}
+export { dayLabel };
 
 const dateOf = (text) => dateSchema.safeParse(text).data;
 

@@ -1,3 +1,5 @@
+import { isOrderDelivered, isOrderMerged, isOrderPlanned } from '@bakery/domain/goods/orders';
+import { dayLabel } from '@bakery/domain/text/times';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { useNavigation } from '@react-navigation/native';
@@ -8,7 +10,6 @@ import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
-import { dayLabel } from '../forms/DateField';
 import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
@@ -32,15 +33,16 @@ const Line = ({ line }) => (
   </Row>
 );
 
-function nextStep({ status, mergedIntoId, routeId, stopId }, navigation) {
-  if (status === 'merged')
+function nextStep(order, navigation) {
+  const { mergedIntoId, routeId, stopId } = order;
+  if (isOrderMerged(order))
     return {
       label: 'Open merged order',
       onPress: () => navigation.push('Order', { id: mergedIntoId }),
     };
   if (!routeId) return null;
   return {
-    label: ['delivered', 'partial'].includes(status) ? 'View proof' : 'View route',
+    label: isOrderDelivered(order) ? 'View proof' : 'View route',
     onPress: () => navigation.push('RouteDetail', { routeId, stopId }),
   };
 }
@@ -56,7 +58,7 @@ export function ClosedOrder({ order }) {
       onBack={() => navigation.goBack()}
       footer={primary && <ActionBar primary={primary} />}
     >
-      {order.status === 'planned' && (
+      {isOrderPlanned(order) && (
         <Banner message="This order is on a route. To change it, take it off in the planner." />
       )}
       <Attempts orderId={order.id} />

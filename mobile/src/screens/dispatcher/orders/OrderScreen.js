@@ -1,3 +1,5 @@
+import { isOrderOpen } from '@bakery/domain/goods/orders';
+import { dayLabel } from '@bakery/domain/text/times';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { orderSchema } from '@bakery/domain/schemas/orders';
@@ -9,7 +11,6 @@ import { Button } from '../../../components/Button';
 import { confirm } from '../../../components/confirm';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
-import { dayLabel } from '../forms/DateField';
 import { FormDateField } from '../forms/fields';
 import { useOrganization } from '../queries/organization';
 import { RecordLoader } from '../forms/RecordLoader';
@@ -156,7 +157,7 @@ function NewOrders() {
 function Order({ record }) {
   // The form stays if a colleague plans the order meanwhile, so that nothing typed vanishes.
   const [hasForm, setHasForm] = useState(false);
-  if (!hasForm && record?.status === 'open') setHasForm(true);
+  if (!hasForm && record && isOrderOpen(record)) setHasForm(true);
   if (!record) return <NewOrders />;
   return hasForm ? <EditOrder record={record} /> : <ClosedOrder order={record} />;
 }

@@ -1,3 +1,4 @@
+import { isOrderOpen } from '@bakery/domain/goods/orders';
 import { useState } from 'react';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
@@ -29,8 +30,7 @@ export function useMerge(date) {
     chosen,
     has,
     accepts: (order) =>
-      has(order) ||
-      (order.status === 'open' && chosen.every((other) => sameDelivery(order, other))),
+      has(order) || (isOrderOpen(order) && chosen.every((other) => sameDelivery(order, other))),
     toggle: (order) =>
       setChosen(has(order) ? chosen.filter(({ id }) => id !== order.id) : [...chosen, order]),
     start: () => setChosen([]),

@@ -1,3 +1,4 @@
+import { depotOf } from '@bakery/domain/route/places';
 import { place } from '@bakery/domain/schemas/fields';
 import { useState } from 'react';
 import { Button } from '../../../components/Button';
@@ -6,7 +7,7 @@ import { useSchemaForm } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
-import { depotOf, formatPlace } from '../route/markers';
+import { formatPlace } from '../route/markers';
 import { useOrganization } from '../queries/organization';
 import { PlaceField } from '../forms/PlaceField';
 

@@ -1,15 +1,14 @@
+import { countOf } from '@bakery/domain/text/wording';
+import { carriedStops, isStopAhead } from '@bakery/domain/route/states';
 import { punctualityOf } from '@bakery/domain/route/schedule';
-import { isStopAhead } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
-import { carriedStops } from '../route/markers';
 import {
   driverName,
   effortLabel,
@@ -30,7 +29,7 @@ const Fold = ({ isOpen, onToggle, children }) => (
 );
 
 export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
-  const stops = carriedStops(route);
+  const stops = carriedStops(route.stops);
   const { plate } = route.vehicle;
   const isTight = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
   const facts = [driverName(route), `from ${route.startTime}`, countOf(stops.length, 'stop')];

@@ -1,6 +1,6 @@
+import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
-import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 import { Platform, Pressable, View } from 'react-native';
 import { useReorderableDrag } from 'react-native-reorderable-list';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
@@ -65,7 +65,7 @@ export function StopRow({ row, onMenu }) {
       detail={[eta, windowLabel(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
       badges={
         <>
-          {stop.status !== 'pending' && <StatusBadge status={shownStatusOf(stop)} />}
+          {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
           <PunctualityBadge stop={stop} />
         </>
       }

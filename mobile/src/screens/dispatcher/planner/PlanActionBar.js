@@ -1,7 +1,7 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { useEffect, useState } from 'react';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
-import { countOf } from '../../../components/labels';
 import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';
 import { countToPlan, draftsOf } from './usePlan';

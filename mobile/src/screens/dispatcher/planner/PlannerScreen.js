@@ -1,3 +1,4 @@
+import { dayLabel } from '@bakery/domain/text/times';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { useEffect, useMemo, useState } from 'react';
@@ -6,7 +7,6 @@ import { useIsWide } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { Screen } from '../../../components/Screen';
 import { ListBesideMap } from '../layout/Panes';
-import { dayLabel } from '../forms/DateField';
 import { useOrganization } from '../queries/organization';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
 import { MoveMenu } from './MoveMenu';

@@ -1,4 +1,5 @@
-import { isStopOpen } from '@bakery/domain/route/states';
+import { canBeReassigned } from '@bakery/domain/route/standing';
+import { isDraftRoute } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { ASSIGNMENTS } from '../route/assignments';
@@ -9,7 +10,7 @@ import { MenuSheet } from './MenuSheet';
 export function RouteMenu({ row: { route }, actions, onDismiss }) {
   const navigation = useNavigation();
   const [assignment, setAssignment] = useState(null);
-  const isDraft = route.status === 'draft';
+  const isDraft = isDraftRoute(route);
 
   function open() {
     onDismiss();
@@ -26,7 +27,7 @@ export function RouteMenu({ row: { route }, actions, onDismiss }) {
           onPress={() => act((ask) => actions.publish([route], ask))}
         />
       )}
-      {(isDraft || route.stops.some(isStopOpen)) && (
+      {canBeReassigned(route) && (
         <>
           <Choice
             icon="account-switch-outline"

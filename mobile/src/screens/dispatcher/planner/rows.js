@@ -1,6 +1,5 @@
 // The plan as one flat list, so that a stop can be dragged from any van to any other.
-import { isStopOpen } from '@bakery/domain/route/states';
-import { carriedStops } from '../route/markers';
+import { carriedStops, isStopOpen } from '@bakery/domain/route/states';
 
 export const UNPLANNED = 'unplanned';
 
@@ -35,7 +34,7 @@ export function planRows({ routes, orders, isOpen }) {
   return [
     ...routes.flatMap((route) =>
       group({ type: 'route', key: route.id, route }, () =>
-        carriedStops(route).map((stop) => stopRow(route, stop)),
+        carriedStops(route.stops).map((stop) => stopRow(route, stop)),
       ),
     ),
     ...group({ type: UNPLANNED, key: UNPLANNED, route: null }, () => orders.map(orderRow)),

@@ -1,6 +1,8 @@
+import { carriedStops } from '@bakery/domain/route/states';
+import { placeOf } from '@bakery/domain/route/places';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
-import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker } from '../route/markers';
+import { depotMarker, plannedLine, stopMarker } from '../route/markers';
 
 const CLUSTER_ABOVE = 300;
 
@@ -8,7 +10,7 @@ const CLUSTER_ABOVE = 300;
 function planMap({ routes, orders, depot, isOpen, colors }) {
   const hasFocus = routes.some(({ id }) => isOpen(id));
   const stops = routes.flatMap((route) =>
-    carriedStops(route).map((stop) => ({
+    carriedStops(route.stops).map((stop) => ({
       ...stopMarker(stop, route.color),
       badge: isOpen(route.id) ? stop.seq : null,
     })),

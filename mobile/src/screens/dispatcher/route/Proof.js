@@ -1,8 +1,9 @@
+import { placeOf } from '@bakery/domain/route/places';
 import { greatCircleKm } from '@bakery/domain/route/travel';
 import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/text/times';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { formatPlace, placeOf } from './markers';
+import { formatPlace } from './markers';
 import { StoredImage } from './StoredImage';
 
 function absenceOf({ missingKeys, pendingKeys }, key) {

@@ -1,3 +1,5 @@
+import { isRouteInProgress } from '@bakery/domain/route/states';
+import { dayLabel } from '@bakery/domain/text/times';
 import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { useMemo, useRef, useState } from 'react';
 import { ScrollView, View } from 'react-native';
@@ -7,7 +9,6 @@ import { useNow } from '../../../context/useNow';
 import { InlineMap, ListBesideMap } from '../layout/Panes';
 import { usePositions, useRouteQuery } from '../queries/routes';
 import { driverName } from './RouteFacts';
-import { dayLabel } from '../forms/DateField';
 import { useOrganization } from '../queries/organization';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
 import { RouteSummary } from './RouteSummary';
@@ -45,7 +46,7 @@ function LiveRoute({ saved, stopId }) {
   const wide = useIsWide();
   const now = useNow();
   const route = useMemo(() => withLiveEtas(saved, now), [saved, now]);
-  const positions = usePositions({ enabled: route.status === 'in_progress' });
+  const positions = usePositions({ enabled: isRouteInProgress(route) });
   const position = positions.data?.find(({ routeId }) => routeId === route.id);
   const stops = useOpenStop(stopId);
   const map = {

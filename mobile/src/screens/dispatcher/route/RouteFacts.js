@@ -1,4 +1,6 @@
 // The small pieces with which every office screen describes a route.
+import { isRouteUnseen } from '@bakery/domain/route/standing';
+import { isPositionStale, placeOf } from '@bakery/domain/route/places';
 import { dayOfStart } from '@bakery/domain/time/clock';
 import { exceeds } from '@bakery/domain/goods/loads';
 import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
@@ -11,7 +13,6 @@ import { Column, Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';
 import { useNow } from '../../../context/useNow';
-import { isStale, placeOf } from './markers';
 
 export const driverName = (route) => route.driver?.displayName ?? 'No driver';
 
@@ -42,8 +43,8 @@ export const RouteStatusBadge = ({ route }) =>
     <StatusBadge status={route.status} />
   );
 
-export function NotSeenBadge({ route: { status, seenVersion, version } }) {
-  if (status === 'draft' || status === 'completed' || seenVersion >= version) return null;
+export function NotSeenBadge({ route }) {
+  if (!isRouteUnseen(route)) return null;
   return (
     <Badge tone="warning" icon="eye-off-outline">
       Not seen yet
@@ -65,7 +66,7 @@ export function PositionAge({ position }) {
   return (
     <InfoRow
       icon={isKnown ? 'crosshairs-gps' : 'crosshairs-off'}
-      tone={isStale(position, now) ? 'warning' : 'muted'}
+      tone={isPositionStale(position, now) ? 'warning' : 'muted'}
     >
       {isKnown ? `Located ${formatAge(position.recordedAt, now)}` : 'No location'}
     </InfoRow>

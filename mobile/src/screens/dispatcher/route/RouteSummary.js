@@ -1,6 +1,7 @@
+import { canBeReassigned } from '@bakery/domain/route/standing';
+import { countStopsByStatus, isDraftRoute, isRouteInProgress } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { countNothingAccepted } from '@bakery/domain/route/outcomes';
-import { countStopsByStatus, isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { Button } from '../../../components/Button';
@@ -20,8 +21,8 @@ import {
 export function RouteSummary({ route, position }) {
   const navigation = useNavigation();
   const [assignment, setAssignment] = useState(null);
-  const { status, startedAt, stops } = route;
-  const isDraft = status === 'draft';
+  const { startedAt, stops } = route;
+  const isDraft = isDraftRoute(route);
 
   return (
     <Card style={{ gap: 10 }}>
@@ -36,7 +37,7 @@ export function RouteSummary({ route, position }) {
             : `Leaves ${departureLabel(route)}`}
         </InfoRow>
         <InfoRow icon="map-marker-distance">{effortLabel(route)}</InfoRow>
-        {status === 'in_progress' && position && <PositionAge position={position} />}
+        {isRouteInProgress(route) && position && <PositionAge position={position} />}
         {!isDraft && route.seenVersion >= route.version && (
           <InfoRow icon="eye-check-outline">The driver has seen this version</InfoRow>
         )}
@@ -49,7 +50,7 @@ export function RouteSummary({ route, position }) {
       ) : (
         <LoadBars route={route} />
       )}
-      {(isDraft || stops.some(isStopOpen)) && (
+      {canBeReassigned(route) && (
         <Row wrap>
           <Button
             icon="pencil-outline"

@@ -1,11 +1,12 @@
+import { isDraftRoute, isLineIncomplete, isStopOpen } from '@bakery/domain/route/states';
+import { CHECK_LABELS } from '@bakery/domain/text/wording';
+import { manualTicksOf } from '@bakery/domain/route/scanFold';
 import { acceptedQty, formatQuantity } from '@bakery/domain/goods/quantities';
-import { isLineIncomplete, isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge } from '../../../components/Badge';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { InfoRow } from '../../../components/Card';
-import { CHECK_LABELS } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
@@ -14,10 +15,8 @@ import { stopsApi } from '../../../services/dispatchApi';
 import { saveFile } from '../../../services/saveFile';
 import { CloseStopButton } from './CloseStopButton';
 
-function checkLabel(line, scans) {
-  const reasons = scans
-    .filter((scan) => scan.matchedLineId === line.id && scan.manual && !scan.undone)
-    .map((scan) => scan.reason);
+function checkLabel(line, { scans, pod }) {
+  const reasons = manualTicksOf(line, scans, pod).map((scan) => scan.reason);
   return [CHECK_LABELS[line.check], ...new Set(reasons)].join(': ');
 }
 
@@ -40,7 +39,7 @@ const Line = ({ line, stop }) => (
     </Row>
     {(stop.pod || line.check !== 'unchecked') && (
       <Text variant="detail" tone="muted">
-        {checkLabel(line, stop.scans)}
+        {checkLabel(line, stop)}
       </Text>
     )}
     {isLineIncomplete(line) && (
@@ -77,7 +76,7 @@ export function StopDetails({ route, stop }) {
             Receipt
           </Button>
         )}
-        {route.status !== 'draft' && isStopOpen(stop) && <CloseStopButton stop={stop} />}
+        {!isDraftRoute(route) && isStopOpen(stop) && <CloseStopButton stop={stop} />}
         <Button mode="text" onPress={() => navigation.navigate('Order', { id: stop.orderId })}>
           Open order
         </Button>

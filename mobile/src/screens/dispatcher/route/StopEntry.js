@@ -1,6 +1,6 @@
+import { isDriverAtStop, isStopAhead, isUnresolved } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
-import { isStopAhead } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { formatInstant } from '@bakery/domain/text/times';
@@ -28,7 +28,7 @@ const ENDINGS = {
 function timeLabel(stop, utcOffsets) {
   const at = (instant) => clockTime(instant, utcOffsets);
   if (stop.closure && !stop.pod) return `Closed ${at(stop.closure.at)}`;
-  if (stop.status === 'arrived') return `Arrived ${at(stop.arrivedAt)}`;
+  if (isDriverAtStop(stop)) return `Arrived ${at(stop.arrivedAt)}`;
   return isStopAhead(stop)
     ? `ETA ${at(stop.etaAt)}`
     : `${ENDINGS[shownStatusOf(stop)]} ${at(stop.doneAt)}`;
@@ -96,7 +96,7 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
             icon={PROBLEMS[type].icon}
             title={`${PROBLEMS[type].label}, ${clockTime(reportedAt, utcOffsets)}, by ${driverName}`}
             detail={note}
-            warning={status === 'open' ? 'Not resolved yet' : null}
+            warning={isUnresolved({ status }) ? 'Not resolved yet' : null}
             onPress={() => navigation.navigate('ExceptionDetail', { exceptionId: id })}
           />
         ))}

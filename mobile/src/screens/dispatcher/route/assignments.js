@@ -1,4 +1,5 @@
 // Choosing a route's driver or van, as the contents of a sheet.
+import { isDraftRoute } from '@bakery/domain/route/states';
 import { ErrorBanner } from '../../../components/Banner';
 import { Sheet } from '../../../components/Sheet';
 import { Text } from '../../../components/Text';
@@ -23,7 +24,7 @@ function Options({ route, onDone, options, query, note, whenEmpty }) {
     await change(routesApi.change(route.id, changes));
     onDone();
   });
-  const isDraft = route.status === 'draft';
+  const isDraft = isDraftRoute(route);
   const freeFirst = (a, b) => Boolean(a.warning) - Boolean(b.warning);
   return (
     <>

@@ -1,20 +1,11 @@
-import { MINUTE, toMillis } from '@bakery/domain/time/clock';
+import { placeOf, plannedPath } from '@bakery/domain/route/places';
 import { formatAge } from '@bakery/domain/text/times';
 
-const STALE_AFTER = 5 * MINUTE;
-
-/** `lat` and `lng` alone, or null where a report or proof was made without a fix. */
-export const placeOf = (record) =>
-  record?.lat == null ? null : { lat: record.lat, lng: record.lng };
+export { depotOf, placeOf } from '@bakery/domain/route/places';
 
 export const formatPlace = ({ lat, lng }) => `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
 
-export const isStale = (position, now) =>
-  !placeOf(position) || now - toMillis(position.recordedAt) > STALE_AFTER;
-
 export const routeColor = (colors, index) => colors.routeLines[index % colors.routeLines.length];
-
-export const depotOf = ({ depotLat, depotLng }) => ({ lat: depotLat, lng: depotLng });
 
 export const depotMarker = (place) => ({
   id: `depot ${formatPlace(place)}`,
@@ -41,11 +32,8 @@ export const stopMarker = (stop, color) => ({
   ...placeOf(stop.store),
 });
 
-/** The stops that the van carries: one that was taken off stays on the route only as a record. */
-export const carriedStops = (route) => route.stops.filter((stop) => stop.status !== 'rescheduled');
-
 export const plannedLine = (route, color) => ({
   id: route.id,
-  points: [route.depot, ...carriedStops(route).map((stop) => stop.store), route.depot].map(placeOf),
+  points: plannedPath(route),
   color,
 });

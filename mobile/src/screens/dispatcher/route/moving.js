@@ -1,6 +1,7 @@
 // What the dispatcher must know before a stop changes vans.
+import { isDraftRoute } from '@bakery/domain/route/states';
+import { countOf } from '@bakery/domain/text/wording';
 import { formatMinutes } from '@bakery/domain/text/times';
-import { countOf } from '../../../components/labels';
 import { routesApi } from '../../../services/dispatchApi';
 import { useLiveQuery } from '../queries/routes';
 import { driverName } from './RouteFacts';
@@ -30,8 +31,8 @@ const line = (...parts) => parts.filter(Boolean).join(' · ');
 
 /** A row of a menu for one of `usePlacements`. */
 export function placementChoice(placement) {
-  const { status, startedAt, fits, visitsStore, addedMinutes, lateMinutes, turnLate } = placement;
-  const state = status === 'draft' ? 'Draft' : startedAt ? 'Has left' : 'Published';
+  const { startedAt, fits, visitsStore, addedMinutes, lateMinutes, turnLate } = placement;
+  const state = isDraftRoute(placement) ? 'Draft' : startedAt ? 'Has left' : 'Published';
   return {
     icon: 'truck-outline',
     detail: line(

@@ -1,9 +1,11 @@
+import { carriedStops, isRouteInProgress } from '@bakery/domain/route/states';
+import { placeOf } from '@bakery/domain/route/places';
 import { useMemo } from 'react';
 import { statusTone } from '../../../components/Badge';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { positionsApi } from '../../../services/dispatchApi';
-import { carriedStops, depotMarker, placeOf, plannedLine, stopMarker, vanMarker } from './markers';
+import { depotMarker, plannedLine, stopMarker, vanMarker } from './markers';
 import { POLL_MS, useLiveQuery } from '../queries/routes';
 
 /** The plan as a dashed line, the track that the van really drove, and stops coloured by status. */
@@ -13,12 +15,12 @@ export function useRouteMap(route, position) {
   // A phone that was offline sends its positions after the route has ended.
   const { data: track } = useLiveQuery(['track', route.id], () => positionsApi.track(route.id), {
     enabled: Boolean(route.startedAt),
-    refetchInterval: route.status === 'in_progress' ? POLL_MS : 12 * POLL_MS,
+    refetchInterval: isRouteInProgress(route) ? POLL_MS : 12 * POLL_MS,
   });
-  const isOut = route.status === 'in_progress' && Boolean(placeOf(position));
+  const isOut = isRouteInProgress(route) && Boolean(placeOf(position));
 
   return useMemo(() => {
-    const stops = carriedStops(route).map((stop) =>
+    const stops = carriedStops(route.stops).map((stop) =>
       stopMarker(stop, fill[statusTone(stop.status)]),
     );
     const vans = isOut ? [vanMarker(position, fill.info, now)] : [];

@@ -1,10 +1,10 @@
+import { depotOf } from '@bakery/domain/route/places';
 import { storeSchema } from '@bakery/domain/schemas/records';
 import { farFromDepot } from '@bakery/domain/records/slips';
 import { Section } from '../../../components/Card';
 import { choose } from '../../../components/confirm';
 import { FormField, VERBATIM } from '../../../components/form';
 import { storesApi } from '../../../services/api';
-import { depotOf } from '../route/markers';
 import { FieldRow, NumberField, SwitchField } from '../forms/fields';
 import { FormScreen } from '../forms/FormScreen';
 import { useOrganization } from '../queries/organization';

@@ -1,12 +1,13 @@
+import { countOf } from '@bakery/domain/text/wording';
+import { depotOf } from '@bakery/domain/route/places';
 import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { storesApi } from '../../../services/api';
-import { depotMarker, depotOf } from '../route/markers';
+import { depotMarker } from '../route/markers';
 import { useFilters } from '../lists/ListFilters';
 import { Notice } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';

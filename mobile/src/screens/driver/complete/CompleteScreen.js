@@ -1,4 +1,5 @@
-import { isLineIncomplete } from '@bakery/domain/route/states';
+import { isDeliveredInFull } from '@bakery/domain/route/standing';
+import { isRouteCompleted } from '@bakery/domain/route/states';
 import { useCallback } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { formatDate } from '@bakery/domain/text/times';
@@ -19,16 +20,13 @@ import { UploadLine } from '../uploads/UploadLine';
 import { Outcomes } from './Outcomes';
 
 export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, navigation }) {
-  const { id, stops, utcOffsets, status } = deliveryRoute;
+  const { id, stops, utcOffsets } = deliveryRoute;
   const send = useAction(sendNow);
   const unsent = useQueueState(
     useShallow(({ statusById }) => stops.filter((stop) => statusById.has(stop.id))),
   );
   const open = useCallback((stop) => navigation.navigate('Stop', addressOf(stop)), [navigation]);
-  const noteworthy = stops.filter(
-    (stop) =>
-      stop.status !== 'delivered' || stop.lines.some(isLineIncomplete) || unsent.includes(stop),
-  );
+  const noteworthy = stops.filter((stop) => !isDeliveredInFull(stop) || unsent.includes(stop));
   const back = { label: 'Back to Today', onPress: () => navigation.popTo('Today') };
   const upload = { label: 'Send now', icon: 'cloud-upload', busy: send.busy, onPress: send.run };
 
@@ -36,7 +34,7 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
     <Screen
       scroll={false}
       // The office can reopen a finished route.
-      title={status === 'completed' ? 'Route complete' : 'Route so far'}
+      title={isRouteCompleted(deliveryRoute) ? 'Route complete' : 'Route so far'}
       subtitle={`${formatDate(deliveryRoute.date)} · ${deliveryRoute.vehicle.plate}`}
       actions={<ReportProblemButton routeId={id} />}
       footer={

@@ -1,10 +1,10 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { countNothingAccepted } from '@bakery/domain/route/outcomes';
 import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/route/states';
 import { statusLabel, statusTone } from '../../../components/Badge';
 import { Section } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { makeStyles, RADIUS } from '../../../context/theme';

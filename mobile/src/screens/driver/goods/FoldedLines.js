@@ -1,7 +1,7 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Button } from '../../../components/Button';
-import { countOf } from '../../../components/labels';
 
 const FIRST_LINES = 6;
 const LINES_A_TAP = 60;

@@ -1,10 +1,10 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { productTotals, shortagesOf } from '@bakery/domain/goods/loading';
 import { fragileFirst } from '@bakery/domain/goods/proofs';
 import { memo, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 import { Section } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';

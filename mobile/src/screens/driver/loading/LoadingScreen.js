@@ -1,9 +1,10 @@
+import { isRouteReadyToStart } from '@bakery/domain/route/states';
+import { countOf } from '@bakery/domain/text/wording';
 import { loadingOrder, shortagesOf, withShortage } from '@bakery/domain/goods/loading';
 import { useMemo, useState } from 'react';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { ChipGroup } from '../../../components/Chips';
-import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
@@ -62,7 +63,7 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
       actions={<ReportProblemButton routeId={route.id} />}
       footer={
         <ActionBar
-          primary={route.status === 'published' ? start.button : { label: 'Done', onPress: back }}
+          primary={isRouteReadyToStart(route) ? start.button : { label: 'Done', onPress: back }}
         >
           <ErrorBanner message={start.error ?? loading.failure ?? ticks.failure} />
         </ActionBar>

@@ -1,8 +1,8 @@
+import { someOf } from '@bakery/domain/text/wording';
 import { isStopAhead } from '@bakery/domain/route/states';
 import { windowLabel } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { changesSince, tripOf } from '../../../queue/routeChanges';
-import { someOf } from '../../../components/someOf';
 
 const MOST_NAMES = 6;
 

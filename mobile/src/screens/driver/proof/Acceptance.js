@@ -1,17 +1,15 @@
+import { CHECK_LABELS, NOTHING_ACCEPTED, someOf } from '@bakery/domain/text/wording';
 import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { awaitsCheck, fragileFirst } from '@bakery/domain/goods/proofs';
 import { acceptedQty } from '@bakery/domain/goods/quantities';
 import { isLineIncomplete } from '@bakery/domain/route/states';
-import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
 import { InfoRow, Section } from '../../../components/Card';
-import { CHECK_LABELS } from '../../../components/labels';
 import { SignaturePad } from '../../../components/SignaturePad';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
 import { FoldedLines } from '../goods/FoldedLines';
 import { GoodsLine } from '../goods/GoodsLine';
 import { differenceRemarks } from '../goods/lineRemarks';
-import { someOf } from '../../../components/someOf';
 
 export const ProofLine = ({ line, onPress }) => (
   <GoodsLine

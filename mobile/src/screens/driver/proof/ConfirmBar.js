@@ -1,3 +1,4 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { damageNote } from '@bakery/domain/goods/damage';
 import { awaitsCheck } from '@bakery/domain/goods/proofs';
 import { useRef } from 'react';
@@ -5,7 +6,6 @@ import { Keyboard } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { confirm } from '../../../components/confirm';
-import { countOf } from '../../../components/labels';
 import { SteadyHeight } from '../../../components/SteadyHeight';
 import { useAction } from '../../../components/useAction';
 import { useIsStoringPhoto } from '../photos/usePhotoCapture';

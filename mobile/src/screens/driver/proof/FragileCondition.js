@@ -1,3 +1,4 @@
+import { someOf } from '@bakery/domain/text/wording';
 import { isDamaged } from '@bakery/domain/goods/damage';
 import { withFragileIntact } from '@bakery/domain/goods/proofs';
 import { isLineIncomplete } from '@bakery/domain/route/states';
@@ -8,7 +9,6 @@ import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
 import { Choices } from '../../../components/Choices';
 import { FoldedLines } from '../goods/FoldedLines';
-import { someOf } from '../../../components/someOf';
 import { ProofLine } from './Acceptance';
 
 const CONDITIONS = [

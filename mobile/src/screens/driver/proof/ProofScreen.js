@@ -1,8 +1,8 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { LIMITS } from '@bakery/domain/limits';
 import { gapsOf, withAmounts, withPhotos, withSignature } from '@bakery/domain/goods/proofs';
 import { useEffect, useState } from 'react';
 import { InfoRow, Section } from '../../../components/Card';
-import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { currentRoute } from '../../../context/queue';
 import { signal } from '../../../services/feedback';

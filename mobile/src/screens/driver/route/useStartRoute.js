@@ -2,14 +2,14 @@ import { confirm } from '../../../components/confirm';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
-import { dayLabel, isFarAhead } from '../today/routeDays';
+import { routeDayLabel, isFarAhead } from '../today/routeDays';
 
 /** Resolves to whether to go ahead. Tomorrow's route is on the phone too, and easy to mistake. */
 export const mayStart = async (route, now) =>
   !isFarAhead(route, now) ||
   confirm({
     title: "This is not today's route",
-    message: `${dayLabel(route, now)}, from ${route.startTime}.`,
+    message: `${routeDayLabel(route, now)}, from ${route.startTime}.`,
     confirmLabel: 'Start it now',
   });
 

@@ -1,7 +1,7 @@
+import { CHECK_LABELS } from '@bakery/domain/text/wording';
 import { memo } from 'react';
 import { Badge, FragileBadge } from '../../../components/Badge';
 import { Icon } from '../../../components/Icon';
-import { CHECK_LABELS } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { contentStyle } from '../../../components/Screen';
 import { Text } from '../../../components/Text';

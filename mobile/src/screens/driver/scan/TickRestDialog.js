@@ -1,9 +1,9 @@
+import { andMore, countOf } from '@bakery/domain/text/wording';
 import { minus } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { loadedQty } from '@bakery/domain/goods/scanning';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
-import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { ReasonButtons } from './ReasonButtons';
@@ -32,7 +32,11 @@ export function TickRestDialog({ lines, shortages, onTick, onClose }) {
             {`${line.name}: ${restOf(line)}${line.check === 'unchecked' ? '' : ' more'}`}
           </Text>
         ))}
-        {more > 0 && <Text variant="large" tone="muted">{`and ${more} more`}</Text>}
+        {more > 0 && (
+          <Text variant="large" tone="muted">
+            {andMore(more)}
+          </Text>
+        )}
       </Column>
       <ReasonButtons onChoose={tick} />
       <Button onPress={onClose}>Cancel</Button>

@@ -1,7 +1,7 @@
+import { countOf, someOf } from '@bakery/domain/text/wording';
 import { minus } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { stopsWithCode } from '@bakery/domain/goods/scanProgress';
-import { countOf } from '../../../components/labels';
 
 /** "2 of 3 boxes" */
 export const describeCount = (line) =>
@@ -10,14 +10,10 @@ export const describeCount = (line) =>
 export const describeExcess = (line) =>
   `${formatQuantity(minus(line.scannedQty, line.quantity), line.unitType)} too many`;
 
-const MOST_STOPS_NAMED = 3;
-
 function describeOwners(route, code) {
   const stops = stopsWithCode(route, code);
   if (stops.length === 0) return `No stop ahead has ${abridged(code)}`;
-  const names = stops.slice(0, MOST_STOPS_NAMED).map(({ store }) => store.name);
-  const more = stops.length - names.length;
-  return `Ordered by ${names.join(', ')}${more > 0 ? ` and ${more} more` : ''}`;
+  return `Ordered by ${someOf(stops.map(({ store }) => store.name))}`;
 }
 
 function abridged(code) {

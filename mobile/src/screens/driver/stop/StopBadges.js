@@ -1,11 +1,11 @@
+import { isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
-import { isStopOpen } from '@bakery/domain/route/states';
 import { Badge, FragileBadge, StatusBadge } from '../../../components/Badge';
 
 /** Nothing for a stop that is simply waiting its turn. */
 export const StopStatusBadge = ({ stop }) => (
   <>
-    {stop.status !== 'pending' && <StatusBadge status={shownStatusOf(stop)} />}
+    {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
     {isDeliveredInPart(stop) && <StatusBadge status="partial" />}
   </>
 );

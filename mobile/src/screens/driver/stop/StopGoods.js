@@ -1,9 +1,9 @@
+import { CHECK_LABELS, countOf } from '@bakery/domain/text/wording';
 import { compare } from '@bakery/domain/goods/decimals';
 import { fragileFirst, isUnchecked } from '@bakery/domain/goods/proofs';
 import { acceptedQty } from '@bakery/domain/goods/quantities';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { Section } from '../../../components/Card';
-import { CHECK_LABELS, countOf } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { useShortages } from '../loading/useShortages';
 import { FoldedLines } from '../goods/FoldedLines';

@@ -1,3 +1,4 @@
+import { isStopHalted } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { mediaKeysOf } from '@bakery/domain/route/fold';
 import { isNothingAccepted } from '@bakery/domain/route/outcomes';
@@ -73,7 +74,7 @@ export function Reports({ stop, utcOffsets }) {
           {Boolean(note) && <Text>{note}</Text>}
         </Column>
       ))}
-      {stop.status === 'exception' && <Text tone="muted">You can still deliver this stop.</Text>}
+      {isStopHalted(stop) && <Text tone="muted">You can still deliver this stop.</Text>}
     </Section>
   );
 }

@@ -1,3 +1,4 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { isStopAhead } from '@bakery/domain/route/states';
@@ -6,7 +7,7 @@ import { View } from 'react-native';
 import { statusTone } from '../../../components/Badge';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { countOf, windowLabel } from '../../../components/labels';
+import { windowLabel } from '../../../components/labels';
 import { Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';

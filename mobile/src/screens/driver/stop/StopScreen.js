@@ -1,5 +1,5 @@
+import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
-import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
 import { InfoRow, Section } from '../../../components/Card';
@@ -61,7 +61,7 @@ export const StopScreen = withStop(function StopDetail({ deliveryRoute, stop, ro
       actions={<ReportProblemButton routeId={routeId} stopId={stop.id} />}
       footer={<DoorBar route={deliveryRoute} stop={stop} />}
     >
-      {previous?.pod && stop.status === 'pending' && <JustDelivered stop={previous} />}
+      {previous?.pod && isStopPending(stop) && <JustDelivered stop={previous} />}
       <Notices routes={[deliveryRoute]} />
       <Row wrap>
         <Text variant="title" role="heading" aria-level={2}>

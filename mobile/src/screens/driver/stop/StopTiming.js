@@ -1,3 +1,4 @@
+import { isDriverAtStop } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { punctualityOf, windowCountdown } from '@bakery/domain/route/schedule';
 import { StyleSheet } from 'react-native';
@@ -16,8 +17,7 @@ const LOOKS = {
 /** For a stop that is still ahead: its live ETA, its window and how long that leaves. */
 export function StopTiming({ stop, utcOffsets }) {
   const countdown = windowCountdown(stop, useNow());
-  const [label, time] =
-    stop.status === 'arrived' ? ['Arrived', stop.arrivedAt] : ['ETA', stop.etaAt];
+  const [label, time] = isDriverAtStop(stop) ? ['Arrived', stop.arrivedAt] : ['ETA', stop.etaAt];
   return (
     <Row spread wrap>
       <Text variant="detail" tone="muted" bold>

@@ -1,13 +1,14 @@
+import { isDriverAtStop, isRouteReadyToStart } from '@bakery/domain/route/states';
+import { countOf } from '@bakery/domain/text/wording';
 import { Card, CardFooter, InfoRow } from '../../../components/Card';
-import { countOf } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { makeStyles } from '../../../context/theme';
 import { HandlingBadges } from '../stop/StopBadges';
 import { StopTiming } from '../stop/StopTiming';
 
 function headingOf(route, stop) {
-  if (stop.status === 'arrived') return 'You are here';
-  return route.status === 'published' ? 'First stop' : 'Next stop';
+  if (isDriverAtStop(stop)) return 'You are here';
+  return isRouteReadyToStart(route) ? 'First stop' : 'Next stop';
 }
 
 export function NextStopCard({ route, stop, onOpen }) {

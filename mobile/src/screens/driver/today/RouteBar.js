@@ -1,3 +1,4 @@
+import { isRouteReadyToStart } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
@@ -16,10 +17,9 @@ export function RouteBar({ route, next }) {
   });
 
   if (!next) return <ActionBar primary={opens('Route summary', 'Complete')} />;
-  const buttons =
-    route.status === 'published'
-      ? { secondary: opens('Loading list', 'Loading'), primary: start.button }
-      : { secondary: directions.button, primary: opens('Open stop', 'Stop', addressOf(next)) };
+  const buttons = isRouteReadyToStart(route)
+    ? { secondary: opens('Loading list', 'Loading'), primary: start.button }
+    : { secondary: directions.button, primary: opens('Open stop', 'Stop', addressOf(next)) };
   return (
     <ActionBar {...buttons}>
       <ErrorBanner message={start.error ?? directions.error} />

@@ -1,5 +1,5 @@
+import { isRouteInProgress, isStopAhead, isStopDelivered } from '@bakery/domain/route/states';
 import { stopsAhead } from '@bakery/domain/route/schedule';
-import { isStopAhead } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import { formatDate } from '@bakery/domain/text/times';
@@ -24,7 +24,7 @@ const WORTH_FOLDING = 4;
 /** Halfway through the night, what is done would push what is coming off the screen. */
 function withoutEarlierDeliveries(stops) {
   const lastVisited = stops.findIndex(isStopAhead) - 1;
-  const rest = stops.filter((stop, index) => index >= lastVisited || stop.status !== 'delivered');
+  const rest = stops.filter((stop, index) => index >= lastVisited || !isStopDelivered(stop));
   return stops.length - rest.length >= WORTH_FOLDING ? rest : stops;
 }
 
@@ -68,7 +68,7 @@ export function RouteOverview({ route: savedRoute, children }) {
           </Column>
         }
         ListFooterComponent={
-          route.status === 'in_progress' && (
+          isRouteInProgress(route) && (
             <Button
               mode="text"
               icon="package-variant-closed"

@@ -1,22 +1,21 @@
-import { punctualityOf } from '@bakery/domain/route/schedule';
-import { countStopsByStatus, isStopAhead, progressOf } from '@bakery/domain/route/states';
+import { countDelays } from '@bakery/domain/route/standing';
+import { countStopsByStatus, isRouteReadyToStart, progressOf } from '@bakery/domain/route/states';
+import { countOf } from '@bakery/domain/text/wording';
 import { InfoRow } from '../../../components/Card';
-import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';
 
 /** The stop list's heading. It warns of trouble that lies further down than the driver has scrolled. */
-export function RouteProgress({ route: { stops, status } }) {
-  const ahead = stops.filter(isStopAhead);
+export function RouteProgress({ route }) {
+  const { stops } = route;
   const { done, due } = progressOf(countStopsByStatus(stops));
-  const countWith = (kind) => ahead.filter((stop) => punctualityOf(stop) === kind).length;
-  const [late, atRisk] = [countWith('late'), countWith('atRisk')];
+  const { late, atRisk } = countDelays(stops);
   const warnings = [
     late > 0 && `${countOf(late, 'stop')} running late`,
     atRisk > 0 && countOf(atRisk, 'tight window'),
   ].filter(Boolean);
-  const hasBegun = status !== 'published';
+  const hasBegun = !isRouteReadyToStart(route);
 
   return (
     <Column>

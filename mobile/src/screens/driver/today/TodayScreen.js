@@ -1,14 +1,14 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { useState } from 'react';
 import { formatDate } from '@bakery/domain/text/times';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { ChipGroup } from '../../../components/Chips';
-import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { useNow, useToday } from '../../../context/queue';
 import { Notices } from '../notices/Notices';
 import { NO_DELIVERIES, NoRoute } from './NoRoute';
-import { dayLabel, hasWorkToday, isOld, leadingRoute } from './routeDays';
+import { hasWorkToday, isOld, leadingRoute, routeDayLabel } from './routeDays';
 import { RouteOverview } from './RouteOverview';
 
 /** Old routes wait behind one button, so that they never push the next stop off the screen. */
@@ -21,8 +21,8 @@ function RoutePicker({ routes, atHand, value, onChange }) {
   const options = (showsAll ? routes : atHand).map((route) => ({
     value: route.id,
     label: sharesDate(route)
-      ? `${dayLabel(route, now)}, ${route.startTime}, ${route.vehicle.plate}`
-      : dayLabel(route, now),
+      ? `${routeDayLabel(route, now)}, ${route.startTime}, ${route.vehicle.plate}`
+      : routeDayLabel(route, now),
   }));
   return (
     <>

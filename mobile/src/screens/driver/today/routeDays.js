@@ -1,6 +1,11 @@
+import {
+  isRouteCompleted,
+  isRouteInProgress,
+  isRouteReadyToStart,
+  isStopOpen,
+} from '@bakery/domain/route/states';
 import { addDays, localDate, MINUTE, toMillis } from '@bakery/domain/time/clock';
-import { isStopOpen } from '@bakery/domain/route/states';
-import { formatDate } from '@bakery/domain/text/times';
+import { dayLabel, nearDayName } from '@bakery/domain/text/times';
 
 const DUE_WITHIN = 4 * 60 * MINUTE;
 
@@ -16,7 +21,7 @@ const hasGoodsLeft = (route) => route.stops.some(isStopOpen);
 
 /** A later day's route that nobody has started, unless it sets off this evening. */
 export const isFarAhead = (route, now) =>
-  route.status === 'published' &&
+  isRouteReadyToStart(route) &&
   route.date > todayOf(route, now) &&
   toMillis(route.startAt) - now > DUE_WITHIN;
 
@@ -28,12 +33,12 @@ export const hasWorkToday = (routes, now) =>
 export function dayWord(route, now) {
   const today = todayOf(route, now);
   if (route.date < today) return hasGoodsLeft(route) ? 'Unfinished' : 'Earlier';
-  if (route.date === today) return 'Today';
-  return route.date === addDays(today, 1) ? 'Tomorrow' : 'Later';
+  return nearDayName(route.date, today) ?? 'Later';
 }
 
 /** "Tomorrow, Thu 7 Jan" */
-export const dayLabel = (route, now) => `${dayWord(route, now)}, ${formatDate(route.date)}`;
+export const routeDayLabel = (route, now) =>
+  dayLabel(route.date, todayOf(route, now), dayWord(route, now));
 
 /** The route that the driver most likely means, or undefined when there is none. */
 export function leadingRoute(routes, now) {
@@ -41,9 +46,9 @@ export function leadingRoute(routes, now) {
   const inTurn = [...routes].sort((a, b) => toMillis(a.startAt) - toMillis(b.startAt));
   const latestEarlier = inTurn.findLast(isEarlier);
   const preferences = [
-    (route) => route.status === 'in_progress' && !isEarlier(route),
-    (route) => route.status === 'published' && !isEarlier(route) && !isFarAhead(route, now),
-    (route) => route.status !== 'completed' && isEarlier(route) && !isOld(route, now),
+    (route) => isRouteInProgress(route) && !isEarlier(route),
+    (route) => isRouteReadyToStart(route) && !isEarlier(route) && !isFarAhead(route, now),
+    (route) => !isRouteCompleted(route) && isEarlier(route) && !isOld(route, now),
     (route) => isForToday(route, now),
     (route) => hasGoodsLeft(route) && isEarlier(route) && !isOld(route, now),
     (route) => !isEarlier(route),

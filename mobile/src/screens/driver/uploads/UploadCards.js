@@ -1,8 +1,8 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { Button } from '../../../components/Button';
 import { Card, CardTitle, InfoRow } from '../../../components/Card';
 import { confirm } from '../../../components/confirm';
-import { countOf } from '../../../components/labels';
 import { Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';

@@ -1,8 +1,8 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { ActionBar } from '../../../components/ActionBar';
 import { Banner } from '../../../components/Banner';
 import { Card, InfoRow } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
-import { countOf } from '../../../components/labels';
 import { Screen } from '../../../components/Screen';
 import { useAction } from '../../../components/useAction';
 import { sendNow, useNow } from '../../../context/queue';

@@ -1,5 +1,6 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { formatAge } from '@bakery/domain/text/times';
-import { countOf, PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/labels';
 import { isParked } from '../../../queue/items';
 
 const EVENT_LABELS = {
