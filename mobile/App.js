@@ -10,7 +10,9 @@ import { restoreSession } from './src/context/session';
 import { restoreAppearance, useAppTheme } from './src/context/theme';
 import { RootNavigator } from './src/navigation/RootNavigator';
 
-const PAPER_SETTINGS = { icon: ({ name, size, color }) => <Icon {...{ name, size, color }} /> };
+const PAPER_SETTINGS = {
+  icon: ({ name, size, color }) => <Icon name={name} size={size} color={color} />,
+};
 
 export default function App() {
   const theme = useAppTheme();

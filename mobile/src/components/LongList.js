@@ -1,9 +1,15 @@
 import { FlatList, View } from 'react-native';
-import { MeasuredRow } from './MeasuredRow';
 import { contentStyle } from './Screen';
 import { listScroller } from './listScroller';
 
-// The list finds its rows by their offsets, and a `gap` belongs to no row.
+/** A list's cell. A browser measures the rows of a hidden screen as 0 high, losing the scroll position. */
+export const MeasuredRow = ({ onLayout, style, children }) => (
+  <View style={style} onLayout={(event) => event.nativeEvent.layout.height > 0 && onLayout(event)}>
+    {children}
+  </View>
+);
+
+// Rows are spaced from within: the list would leave a `gap` out of their offsets.
 const { gap, ...CONTENT } = contentStyle();
 const Separator = () => <View style={{ height: gap }} />;
 

@@ -35,7 +35,7 @@ export function SignaturePad({ value, error, onChange, onDrawingChange }) {
     onChange(null);
   }
 
-  const problem = [onlyDots && 'A dot is not a signature', error].filter(Boolean).join('. ');
+  const failure = [onlyDots && 'A dot is not a signature', error].filter(Boolean).join('. ');
   return (
     <Column gap={0}>
       <View style={[styles.paper, width > height && styles.sideways]}>
@@ -53,10 +53,10 @@ export function SignaturePad({ value, error, onChange, onDrawingChange }) {
         <Row spread>
           <Text
             variant="detail"
-            tone={problem ? 'error' : 'muted'}
-            role={problem ? 'alert' : 'status'}
+            tone={failure ? 'error' : 'muted'}
+            role={failure ? 'alert' : 'status'}
           >
-            {problem || 'Sign above with a finger'}
+            {failure || 'Sign above with a finger'}
           </Text>
           <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
             Clear

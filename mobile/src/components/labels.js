@@ -12,4 +12,4 @@ export const PROBLEMS = {
 
 export const ROLE_LABELS = { admin: 'Admin', dispatcher: 'Dispatcher', driver: 'Driver' };
 
-export const windowLabel = ({ windowStart, windowEnd }) => `${windowStart}–${windowEnd}`;
+export const windowText = ({ windowStart, windowEnd }) => `${windowStart}–${windowEnd}`;

@@ -6,7 +6,7 @@ import { OBSTACLES } from '../queue/obstacles';
 import { currentQueue, useQueueState } from './queueState';
 import { useNow } from './useNow';
 
-export { useDraft } from './useDraft';
+export { useStoredAnswers } from './useStoredAnswers';
 export { useImageSource } from './useImageSource';
 export { useNow };
 

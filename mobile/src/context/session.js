@@ -106,3 +106,8 @@ export async function signOut() {
   resetAddress();
   await change({ token: null, user: null, expired: false, signOuts: [...signOuts, ...ending] });
 }
+
+/** The set-up or invite link that is being followed: undefined until known, null for none. */
+export const useEntryLink = create(() => ({ link: undefined }));
+
+export const followLink = (link) => useEntryLink.setState({ link });

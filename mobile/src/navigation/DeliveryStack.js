@@ -26,7 +26,7 @@ export const DELIVERY_ADDRESSES = {
     Proof: `${STOP}/proof`,
     Problem: `${STOP}/problem`,
     Complete: `${ROUTE}/complete`,
-    // Whatever else is there belongs to the office.
+    // Any other address is an office screen.
     Denied: ':page/:record?/:part?',
   },
 };

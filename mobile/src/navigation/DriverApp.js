@@ -2,7 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
 import { useDriverRuntime } from '../context/driverRuntime';
 import { ReportProblemButton } from '../screens/driver/problem/ReportProblemButton';
-import { Waiting } from '../screens/driver/route/withStop';
+import { Waiting } from '../screens/driver/route/shownRoute';
 import { DeactivatedNotice } from '../screens/driver/notices/DeactivatedNotice';
 import { UploadsScreen } from '../screens/driver/uploads/UploadsScreen';
 import { AccountScreen } from '../screens/shared/AccountScreen';

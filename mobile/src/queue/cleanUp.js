@@ -1,16 +1,17 @@
-// Frees what the phone no longer needs. Nothing unsent goes, and nothing that a draft still uses.
+// Frees what the phone no longer needs. Nothing unsent goes, and nothing that a form still uses.
 import { DAY } from '@bakery/domain/time/clock';
 import { KEEP_CONFIRMED_MS } from './archive.js';
 import { doneItemsOf, isDone } from './items.js';
+import { FORM } from './storedFormat.js';
 
 const KEEP_ROUTES_MS = DAY;
-const KEEP_DRAFTS_MS = 30 * DAY;
+const KEEP_FORMS_MS = 30 * DAY;
 
 const itemsOf = (records) => [...records.all('item').values()];
 
 function changesForOldRoutes(records, now) {
-  const draftNames = [...records.all('draft').keys()].join();
-  const isHalfDone = ([stopId]) => draftNames.includes(stopId) && !records.get('stop', stopId)?.pod;
+  const formNames = [...records.all(FORM).keys()].join();
+  const isHalfDone = ([stopId]) => formNames.includes(stopId) && !records.get('stop', stopId)?.pod;
   const isInUse = (id, { plan }) =>
     itemsOf(records).some((item) => item.event.routeId === id && !isDone(records, item)) ||
     plan.some(isHalfDone);
@@ -22,10 +23,10 @@ function changesForOldRoutes(records, now) {
     ]);
 }
 
-const changesForOldDrafts = (records, now) =>
-  [...records.all('draft')]
-    .filter(([, { savedAt }]) => now - savedAt > KEEP_DRAFTS_MS)
-    .map(([name]) => ['draft', name, null]);
+const changesForOldForms = (records, now) =>
+  [...records.all(FORM)]
+    .filter(([, { savedAt }]) => now - savedAt > KEEP_FORMS_MS)
+    .map(([name]) => [FORM, name, null]);
 
 // Version 0.1 stored no `confirmedAt`. An item's order is about the time of its saving.
 const changesForOldItems = (records, now) =>
@@ -33,9 +34,9 @@ const changesForOldItems = (records, now) =>
     .filter(({ confirmedAt, order }) => now - (confirmedAt ?? order) > KEEP_CONFIRMED_MS)
     .map(({ event }) => ['item', event.id, null]);
 
-export function createCleanUp({ records, archive, drafts, images, now }) {
+export function createCleanUp({ records, archive, forms, images, now }) {
   const isInUse = (key) =>
-    drafts.mention(key) || itemsOf(records).some((item) => item.imageKeys.includes(key));
+    forms.mention(key) || itemsOf(records).some((item) => item.imageKeys.includes(key));
 
   /** The files go last: a record without its file would be reported as a lost photo. */
   async function removeImages(isUnwanted) {
@@ -58,7 +59,7 @@ export function createCleanUp({ records, archive, drafts, images, now }) {
     async sweep() {
       await archive.expire();
       await records.save(() => changesForOldItems(records, now()));
-      await records.save(() => changesForOldDrafts(records, now()));
+      await records.save(() => changesForOldForms(records, now()));
       await records.save(() => changesForOldRoutes(records, now()));
       await removeImages((_, { keptAt = 0 }) => now() - keptAt > KEEP_CONFIRMED_MS);
     },

@@ -1,7 +1,7 @@
 // One driver's offline queue. docs/offline.md explains it and lists what is passed in.
 import { createArchive } from './archive.js';
 import { createCleanUp } from './cleanUp.js';
-import { createDrafts } from './drafts.js';
+import { createForms } from './forms.js';
 import {
   changesForDismissal,
   changesForNewEvents,
@@ -16,6 +16,7 @@ import { createServerClock } from './clocks.js';
 import { createPublisher, createQueueStore } from './state.js';
 import { createSync } from './sync.js';
 import { createTracking, routeOnTheRoad } from './tracking.js';
+import { FORM } from './storedFormat.js';
 
 export const NOT_SAVED = 'Not saved: this phone could not store it. Free some space and try again.';
 
@@ -26,20 +27,19 @@ function failToSave(cause) {
 export function createQueue({ userId, storage, images, peers, http, clock, newId }) {
   const store = createQueueStore();
   const publish = createPublisher(store);
-  const notifyOfDrafts = () => store.setState({});
+  const notifyOfForms = () => store.setState({});
   const records = createRecords({
     storage,
     peers,
     userId,
-    onChange: (kinds) =>
-      kinds.size === 1 && kinds.has('draft') ? notifyOfDrafts() : publish(records),
+    onChange: (kinds) => (kinds.size === 1 && kinds.has(FORM) ? notifyOfForms() : publish(records)),
   });
   const serverClock = createServerClock({ records, clock });
   const { now } = serverClock;
   const shownRoutes = () => store.getState().routesById;
-  const drafts = createDrafts({ records, now, onChange: notifyOfDrafts });
+  const forms = createForms({ records, now, onChange: notifyOfForms });
   const archive = createArchive({ records, storage, userId, newId, now });
-  const { discardImage, sweep } = createCleanUp({ records, archive, drafts, images, now });
+  const { discardImage, sweep } = createCleanUp({ records, archive, forms, images, now });
   const tracking = createTracking({
     serverClock,
     onApproximate(isLocationApproximate) {
@@ -69,8 +69,8 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
     now,
     ...sync,
     discardImage,
-    draft: drafts.get,
-    saveDraft: (name, value) => drafts.set(name, value).catch(failToSave),
+    answersTo: forms.get,
+    saveAnswers: (name, value) => forms.set(name, value).catch(failToSave),
 
     /** Saves all of the actions or none, and resolves to their events. */
     async record(actions) {

@@ -69,14 +69,14 @@ test('a driver who is made a dispatcher still uploads what waits', async () => {
 test('the next driver on the phone can neither see, send nor erase what was left', async () => {
   const { app, phone, stops, served, restart } = await beginShift();
   const proof = await deliver(app, stops[0], { photos: 1 });
-  await app.saveDraft('proof', { recipientName: 'Ada' });
+  await app.saveAnswers('proof', { recipientName: 'Ada' });
   const rowsLeft = [...phone.storage.rows];
 
   const next = await phone.launch((await sendVan([0])).driver);
   await next.syncNow();
   await next.discardImage(proof.signatureKey);
   await next.dismiss(proof.id);
-  assert.deepEqual([next.state().uploads, next.draft('proof')], [[], null]);
+  assert.deepEqual([next.state().uploads, next.answersTo('proof')], [[], null]);
   assert.equal(shownStop(next, stops[0]), undefined);
   assert.deepEqual([...phone.storage.rows].slice(0, rowsLeft.length), rowsLeft);
   assert.equal((await served()).stops[0].pod, null);

@@ -140,22 +140,22 @@ test('an action rewrites and replaces only what it touched', async () => {
 test('a half-made proof survives a kill, and its images cannot be discarded under it', async () => {
   const { app, phone, stops, restart } = await beginShift();
   const [kept, retaken] = [await app.takePicture(), await app.takePicture()];
-  const draft = { recipientName: 'Żaneta 李', photoKeys: [kept] };
+  const answers = { recipientName: 'Żaneta 李', photoKeys: [kept] };
   await Promise.all([
-    app.saveDraft('proof', { recipientName: 'Ż' }),
-    app.saveDraft('proof', draft),
+    app.saveAnswers('proof', { recipientName: 'Ż' }),
+    app.saveAnswers('proof', answers),
   ]);
 
   const restarted = await restart();
-  assert.deepEqual(restarted.draft('proof'), draft);
+  assert.deepEqual(restarted.answersTo('proof'), answers);
   await Promise.all([kept, retaken].map(restarted.discardImage));
   await restarted.sendNow();
   assert.deepEqual([[...phone.images.kept.keys()], phone.calls], [[kept], []]);
 
   await report(restarted, stops[0], 'damaged', { photoKey: kept });
-  await restarted.saveDraft('proof', null);
+  await restarted.saveAnswers('proof', null);
   await restarted.discardImage(kept);
-  assert.deepEqual([restarted.draft('proof'), phone.images.kept.size], [null, 1]);
+  assert.deepEqual([restarted.answersTo('proof'), phone.images.kept.size], [null, 1]);
 });
 
 test("a report's photo that the proof names again is sent once", async () => {
@@ -169,14 +169,14 @@ test("a report's photo that the proof names again is sent once", async () => {
   assert.equal((await served()).stops[0].pod.uploaded, true);
 });
 
-test('old routes and images go, but nothing unsent or in a draft', async () => {
+test('old routes and images go, but nothing unsent or in a form', async () => {
   const { app, phone, route, stops, driver } = await beginShift();
   const colleague = await addSpareDriver();
   await deliver(app, stops[0], { photos: 1 });
   await app.sendNow();
-  const inDraft = await app.takePicture();
+  const inForm = await app.takePicture();
   await app.takePicture();
-  await app.saveDraft(`proof/${stops[1].id}`, { photoKeys: [inDraft] });
+  await app.saveAnswers(`proof/${stops[1].id}`, { photoKeys: [inForm] });
   const unsent = await deliver(app, stops[2]);
   await office.patch(`/routes/${route.id}`, { driverId: colleague.user.id });
   await app.refresh();
@@ -190,10 +190,10 @@ test('old routes and images go, but nothing unsent or in a draft', async () => {
   }
 
   const later = await openAfter(3);
-  assert.deepEqual([...phone.images.kept.keys()], [inDraft, unsent.signatureKey]);
+  assert.deepEqual([...phone.images.kept.keys()], [inForm, unsent.signatureKey]);
   await later.sendNow();
   assert.ok((await openAfter(6)).state().routesById.has(route.id));
-  assert.deepEqual([...phone.images.kept.keys()], [inDraft]);
+  assert.deepEqual([...phone.images.kept.keys()], [inForm]);
 
   await openAfter(31);
   const kinds = new Set([...phone.storage.rows.keys()].map((key) => key.split('/')[3]));

@@ -40,7 +40,7 @@ test('a queue left by version 0.1 opens whole', async () => {
   assert.equal(state.uploads[1].message, 'That line is not on this stop');
   assert.equal(noticeOf(state, route.id), 'changed');
   assert.equal(state.cachedRoutes.get(route.id).seenPlan.length, 3);
-  assert.ok(fixture.images[app.draft('proof').photoKeys[0]]);
+  assert.ok(fixture.images[app.answersTo('proof').photoKeys[0]]);
 });
 
 test('a queue left by version 0.1 sends all that was waiting', async () => {

@@ -6,7 +6,7 @@ import { setUpOrganization } from '../../context/session';
 import { PasswordField } from '../shared/PasswordField';
 import { WelcomeFrame } from '../shared/WelcomeFrame';
 import { BakeryFields } from './organization/BakeryFields';
-import { SaveProblem } from './forms/FormScreen';
+import { SaveError } from './forms/FormScreen';
 
 /** First run: creates the organization and its first admin, for the holder of the set-up link. */
 export default function OfficeSetupScreen({ link: { serverUrl, code }, onDone }) {
@@ -46,7 +46,7 @@ export default function OfficeSetupScreen({ link: { serverUrl, code }, onDone })
           />
         )}
       </Section>
-      <SaveProblem form={form} />
+      <SaveError form={form} />
       <Button main mode="filled" busy={form.saving} onPress={form.submit}>
         Create bakery
       </Button>

@@ -12,19 +12,19 @@ import { WelcomeFrame } from './WelcomeFrame';
 
 const schema = acceptInviteSchema.pick({ password: true });
 
-/** Who the invite is for, or the `problem` with it. */
+/** Who the invite is for, or the `failure` with it. */
 function useInvite(serverUrl, code) {
   const [invite, setInvite] = useState({});
   useEffect(() => {
     accountApi
       .lookUpInvite(serverUrl, code)
-      .then(setInvite, (error) => setInvite({ problem: messageOf(error) }));
+      .then(setInvite, (error) => setInvite({ failure: messageOf(error) }));
   }, [serverUrl, code]);
   return invite;
 }
 
 export function InviteScreen({ link: { serverUrl, code }, onDone }) {
-  const { email, organizationName = 'your bakery', problem } = useInvite(serverUrl, code);
+  const { email, organizationName = 'your bakery', failure } = useInvite(serverUrl, code);
   const form = useSchemaForm({
     schema,
     defaultValues: { password: '' },
@@ -40,7 +40,7 @@ export function InviteScreen({ link: { serverUrl, code }, onDone }) {
           </InfoRow>
         )}
         <PasswordField form={form} isNew />
-        <ErrorBanner message={form.failure ?? problem} />
+        <ErrorBanner message={form.failure ?? failure} />
         <Button main mode="filled" busy={form.saving} onPress={form.submit}>
           Join
         </Button>

@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { Button } from '../../components/Button';
 import { Dialog } from '../../components/Dialog';
 import { FormField, useSchemaForm, VERBATIM } from '../../components/form';
-import { followLink } from '../../context/entryLink';
+import { followLink } from '../../context/session';
 import { parseEntryLink } from '../../services/links';
 
 const NOT_A_LINK = 'Paste the whole link that you were sent';

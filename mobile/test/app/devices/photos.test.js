@@ -127,7 +127,7 @@ it('explains a denied camera and leads to the settings', async () => {
   expect(openSettings).toHaveBeenCalled();
 });
 
-it('gives a photo taken while the app was shut down to its own draft, and to no other', async () => {
+it('gives a photo taken while the app was shut down to its own form, and to no other', async () => {
   ImagePicker.launchCameraAsync.mockReturnValue(new Promise(() => {}));
   await showField();
   await press('Add photo');
@@ -140,7 +140,7 @@ it('gives a photo taken while the app was shut down to its own draft, and to no 
   await waitFor(() => expect(onChange).toHaveBeenCalledWith(['old', 'key of 1600x1200.jpeg']));
 });
 
-it('deletes a removed photo only after the draft has let go of it', async () => {
+it('deletes a removed photo only after the form has let go of it', async () => {
   const onChange = await showField();
   onChange.mockRejectedValueOnce(new Error('Not saved'));
   await press('Photo 1');

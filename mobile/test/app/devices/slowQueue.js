@@ -18,11 +18,11 @@ export const phone = {
 export const useRouteById = () => useRoute();
 export const currentRoute = () => useRoute.getState();
 
-export function useDraft(_name, initial) {
-  const [draft, setDraft] = useState(initial);
+export function useStoredAnswers(_name, initial) {
+  const [answers, setAnswers] = useState(initial);
   const update = async (patch) =>
-    setDraft((old) => ({ ...old, ...(typeof patch === 'function' ? patch(old) : patch) }));
-  return { ready: true, draft, update, clear: async () => setDraft(initial) };
+    setAnswers((old) => ({ ...old, ...(typeof patch === 'function' ? patch(old) : patch) }));
+  return { ready: true, answers, update, clear: async () => setAnswers(initial) };
 }
 
 export async function recordEvents(actions) {

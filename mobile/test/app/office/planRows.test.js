@@ -3,8 +3,8 @@ import { dropTarget, planRows } from '../../../src/screens/dispatcher/planner/ro
 
 const first = sampleRoute([{ km: 10 }, { km: 20 }, { km: 30 }]);
 const second = { ...first, id: 'route-2', stops: [] };
-const rowsOf = (routes, folded = []) =>
-  planRows({ routes, orders: [], isOpen: (key) => !folded.includes(key) });
+const rowsOf = (routes, collapsed = []) =>
+  planRows({ routes, orders: [], isOpen: (key) => !collapsed.includes(key) });
 
 function drop(rows, from, to) {
   const reordered = rows.toSpliced(from, 1).toSpliced(to, 0, rows[from]);
@@ -23,7 +23,7 @@ test.each([
   expect(drop(rowsOf([first, second]), from, to)).toEqual(target);
 });
 
-test('under a folded van no place is chosen', () => {
+test('under a collapsed van no place is chosen', () => {
   expect(drop(rowsOf([first, second], ['route-2']), 1, 4)).toEqual(['route-2', undefined]);
 });
 

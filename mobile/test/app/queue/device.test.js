@@ -75,7 +75,9 @@ test('each action has a key of its own, and a failed write is reported', async (
 
 test('a row that Android could never read back is refused', async () => {
   const { queue } = await driverOnPhone();
-  await expect(queue.saveDraft('proof', { name: '李'.repeat(700_000) })).rejects.toThrow(NOT_SAVED);
+  await expect(queue.saveAnswers('proof', { name: '李'.repeat(700_000) })).rejects.toThrow(
+    NOT_SAVED,
+  );
 });
 
 test("a queue never sends under another driver's session", async () => {

@@ -1,7 +1,12 @@
 import { act, fireEvent, renderHook, screen, waitFor } from '@testing-library/react-native';
 import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
 import { useDriverRuntime } from '../../../src/context/driverRuntime';
-import { useDraft, useImageSource, useIsPending, useStop } from '../../../src/context/queue';
+import {
+  useStoredAnswers,
+  useImageSource,
+  useIsPending,
+  useStop,
+} from '../../../src/context/queue';
 import { useSession } from '../../../src/context/session';
 import { RouteChangeBanner } from '../../../src/screens/driver/notices/RouteChangeBanner';
 import { SignOutButton } from '../../../src/screens/driver/uploads/SignOutButton';
@@ -24,14 +29,14 @@ test('an action renders again only the stop that it touched', async () => {
     }),
   );
   await act(() => record({ type: 'arrived', stopId: 'stop-1' }));
-  await act(() => Promise.all([queue.refresh(), queue.saveDraft('note', { text: 'Hi' })]));
+  await act(() => Promise.all([queue.refresh(), queue.saveAnswers('note', { text: 'Hi' })]));
   expect(touched.result.current).toEqual(['arrived', true]);
   expect(renders).toEqual({ 'stop-1': 2, 'stop-2': 1 });
 });
 
-test('a draft shows each edit at once, is shared by name, and shows its image', async () => {
+test('a form shows each edit at once, is shared by name, and shows its image', async () => {
   const { queue } = await driverOnPhone();
-  const useProof = () => useDraft('proof', { name: '', keys: [] });
+  const useProof = () => useStoredAnswers('proof', { name: '', keys: [] });
   const [one, other] = [renderHook(useProof), renderHook(useProof)];
   const key = await queue.keepImage(SIGNATURE);
   const { update, clear } = one.result.current;
@@ -39,11 +44,11 @@ test('a draft shows each edit at once, is shared by name, and shows its image', 
     update({ name: 'Ada' });
     update(({ keys }) => ({ keys: [...keys, key] }));
   });
-  expect(other.result.current.draft).toEqual({ name: 'Ada', keys: [key] });
+  expect(other.result.current.answers).toEqual({ name: 'Ada', keys: [key] });
   const image = renderHook(() => useImageSource(key));
   await waitFor(() => expect(image.result.current?.uri).toContain(key));
   await act(clear);
-  expect(other.result.current).toMatchObject({ ready: true, draft: { name: '', keys: [] } });
+  expect(other.result.current).toMatchObject({ ready: true, answers: { name: '', keys: [] } });
 });
 
 test('the quiet line counts what waits', async () => {

@@ -11,7 +11,7 @@ import { Skeleton } from '../../../components/Skeleton';
 import { Text } from '../../../components/Text';
 import { makeStyles } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
-import { kindOf, senderOf } from '../exception/labels';
+import { kindOf, senderOf } from '../exception/wording';
 import { Heading } from './Heading';
 
 const MORE_AT_A_TIME = 25;

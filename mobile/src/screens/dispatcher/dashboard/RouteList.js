@@ -2,7 +2,7 @@ import { isRouteCompleted, isRouteInProgress } from '@bakery/domain/route/states
 import { isEmptied } from '@bakery/domain/route/onBoard';
 import { FlatList } from 'react-native';
 import { Column } from '../../../components/Layout';
-import { MeasuredRow } from '../../../components/MeasuredRow';
+import { MeasuredRow } from '../../../components/LongList';
 import { contentStyle } from '../../../components/Screen';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { Heading } from './Heading';

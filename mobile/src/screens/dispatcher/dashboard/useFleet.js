@@ -14,7 +14,7 @@ export function useFleet(feedTag) {
   const positions = usePositions();
   const routes = overview.data ?? NONE;
 
-  // A report changes its route's card too, which should not trail the feed.
+  // A report changes its route's card too, so the cards are refreshed with the feed.
   useEffect(() => {
     queryClient.invalidateQueries({ queryKey: ['routes', 'overview'] }, { cancelRefetch: false });
   }, [queryClient, feedTag]);

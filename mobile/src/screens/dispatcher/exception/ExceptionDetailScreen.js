@@ -17,7 +17,7 @@ import { useLiveQuery, useRouteQuery } from '../queries/routes';
 import { StoredImage } from '../route/StoredImage';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
 import { ExceptionActions } from './ExceptionActions';
-import { kindOf, senderOf } from './labels';
+import { kindOf, senderOf } from './wording';
 import { RejectedProof } from './RejectedProof';
 import { StopInQuestion } from './StopInQuestion';
 

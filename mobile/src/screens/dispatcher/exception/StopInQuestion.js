@@ -4,7 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 
 /** What the dispatcher needs to decide: the window, whom to call, and the goods. */
@@ -26,7 +26,7 @@ export function StopInQuestion({ exception: { routeId, stopId }, stop }) {
     <Section title={store.name} aside={<StatusBadge status={shownStatusOf(stop)} />}>
       <Column gap={6}>
         <InfoRow icon="storefront-outline">{store.address}</InfoRow>
-        <InfoRow icon="clock-outline">{`Window ${windowLabel(store)}`}</InfoRow>
+        <InfoRow icon="clock-outline">{`Window ${windowText(store)}`}</InfoRow>
         {contact !== '' && (
           <InfoRow icon={store.phone ? 'phone-outline' : 'account-outline'} selectable>
             {contact}

@@ -52,13 +52,13 @@ export function DateField({ value, onChange, clearable, ...props }) {
     if (dateOf(text) || isCleared(text)) onChange(dateOf(text) ?? null);
   }
 
-  const problem = !isCleared(typed.text) && dateSchema.safeParse(typed.text).error?.issues[0];
+  const issue = !isCleared(typed.text) && dateSchema.safeParse(typed.text).error?.issues[0];
   return (
     <DateInput
       value={typed.text}
       onChangeText={change}
       onBlur={() => setTyped({ ...typed, finished: true })}
-      error={typed.finished && problem ? problem.message : undefined}
+      error={typed.finished && issue ? issue.message : undefined}
       {...props}
     />
   );

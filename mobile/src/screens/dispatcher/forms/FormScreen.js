@@ -7,7 +7,7 @@ import { Text } from '../../../components/Text';
 import { Notice } from '../layout/Notice';
 
 /** Why the last save did not go through, for a place that is always in sight. */
-export function SaveProblem({ form }) {
+export function SaveError({ form }) {
   const { errors, isSubmitted } = form.formState;
   if (form.failure) return <ErrorBanner title="Not saved" message={form.failure} />;
   if (!isSubmitted || Object.keys(errors).length === 0) return null;
@@ -19,7 +19,7 @@ export const SaveBar = ({ form, label = 'Save', secondary, children }) => (
   <>
     <Notice />
     <ActionBar primary={{ label, busy: form.saving, onPress: form.submit }} secondary={secondary}>
-      <SaveProblem form={form} />
+      <SaveError form={form} />
       {children}
     </ActionBar>
   </>

@@ -22,8 +22,8 @@ export const forgetSearches = (queryClient) =>
 const lookUp = (queryClient, api, text) =>
   queryClient.fetchQuery(searchOf(api, text)).then(
     ({ items: [record] }) =>
-      record ? { record } : { problem: `Nothing matches “${text.trim()}”.` },
-    (error) => ({ problem: messageOf(error) }),
+      record ? { record } : { failure: `Nothing matches “${text.trim()}”.` },
+    (error) => ({ failure: messageOf(error) }),
   );
 
 /**
@@ -32,7 +32,7 @@ const lookUp = (queryClient, api, text) =>
  * `{ title, detail, fragile? }`. `onPick` gets null when typing or Clear undoes the choice,
  * and `onSearch` the text typed. Enter with the options closed goes to `onSubmitEditing`.
  * Enter never waits for the server: if the options are not here yet, `onLookUp(lookup, text)` gets
- * a promise of `{ record }` or `{ problem }`.
+ * a promise of `{ record }` or `{ failure }`.
  */
 export function SearchPicker({ api, chosen, describe, onPick, onSearch, onLookUp, ...props }) {
   const { label, error, hint, style, onSubmitEditing, ...input } = props;

@@ -87,10 +87,10 @@ export function PickerField({ form, name, textName, onEntered, ...picker }) {
   }
 
   function takeWhenFound(lookup, typed) {
-    const settle = ({ record, problem }) => {
+    const settle = ({ record, failure }) => {
       if (form.getValues(name) || form.getValues(textName)?.trim() !== typed) return;
       if (record) take(record);
-      else form.setError(name, { message: problem });
+      else form.setError(name, { message: failure });
     };
     form.waitFor(lookup.then(settle));
     onEntered?.();

@@ -34,13 +34,13 @@ export function recordSaver(api, opened) {
       if (!base) {
         const { record, isReplay } = await api.create(values, key);
         if (!isReplay) return record;
-        // An earlier press made it, perhaps from other values.
+        // An earlier press of Save already created the record, perhaps from other values.
         base = record;
       }
       return update(values, askWhoseStays);
     },
 
-    /** Edits count from `record` from now on. */
+    /** Makes `record` the version that later edits are compared with. */
     startFrom(record) {
       base = record;
       sent = [];

@@ -39,7 +39,7 @@ export function useRecordForm({ api, schema, record, blank, review, onSaved, onD
     const typed = typedText();
     const ask = (clashes, current) => askWhoseStays(clashes, JSON.parse(typed), current);
     const saved = await saver.save(values, ask).catch((error) => {
-      // What was picked may be out of date, and must not be offered again as it was.
+      // The picked records may be out of date, so they are fetched again.
       forgetSearches(queryClient);
       throw error;
     });

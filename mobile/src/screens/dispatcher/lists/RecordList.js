@@ -5,7 +5,7 @@ import { Card } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
 import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
-import { MeasuredRow } from '../../../components/MeasuredRow';
+import { MeasuredRow } from '../../../components/LongList';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { Skeleton } from '../../../components/Skeleton';
 import { useFilters } from './ListFilters';

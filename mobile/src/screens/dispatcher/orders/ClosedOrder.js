@@ -13,7 +13,7 @@ import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
-import { exactLoadLabel, typeLabel } from './orderLabels';
+import { exactLoadLabel, typeText } from './orderLabels';
 
 const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
 
@@ -65,7 +65,7 @@ export function ClosedOrder({ order }) {
       <Section title={order.storeName} aside={<StatusBadge status={shownStatusOf(order)} />}>
         <InfoRow icon="calendar-outline">{dayLabel(order.deliveryDate, today)}</InfoRow>
         <InfoRow icon="storefront-outline">
-          {order.storeCode} · {typeLabel(order.type)}
+          {order.storeCode} · {typeText(order.type)}
         </InfoRow>
         <InfoRow icon="weight-kilogram">{exactLoadLabel(order)}</InfoRow>
       </Section>

@@ -35,9 +35,9 @@ export const LineProduct = ({ line }) => (
 function Line({ form, index, begun, inputs, onRemove, onEntered }) {
   const quantity = useField(form, `lines.${index}.quantity`);
   const product = useField(form, `lines.${index}.productId`);
-  // A line that was begun before its product was found has changed since.
+  // The line's product may have been filled in since the line was added.
   const line = form.getValues(`lines.${index}`) ?? begun;
-  const notFound = line.problem && `${line.problem} Remove this line and add the product again.`;
+  const notFound = line.failure && `${line.failure} Remove this line and add the product again.`;
   const check = () => form.trigger(quantity.name);
 
   function change(typed) {
@@ -93,7 +93,7 @@ function Line({ form, index, begun, inputs, onRemove, onEntered }) {
 export function LinesSection({ form, searchRef, onDone }) {
   const { fields, inputs, add, addWhenFound, remove } = useLines(form);
   const search = useField(form, 'productSearch');
-  const problem = form.formState.errors.lines;
+  const linesError = form.formState.errors.lines;
 
   const afterSearch =
     (addLine) =>
@@ -120,7 +120,7 @@ export function LinesSection({ form, searchRef, onDone }) {
         label="Add product"
         placeholder="Search name or barcode"
         hint={useIsWide() && KEYBOARD_HINT}
-        error={(problem?.root ?? problem)?.message}
+        error={(linesError?.root ?? linesError)?.message}
         api={productsApi}
         describe={describe}
         onSearch={search.onChange}

@@ -21,7 +21,7 @@ import { useOrderSeries } from './useOrderSeries';
 
 const nameOf = (order) => `the order for ${order.storeName}`;
 
-/** Turns the list behind to the day on which a new order will be found. */
+/** Sets the Orders list behind this form to the new order's day. */
 function showInList(navigation, date) {
   const list = navigation.getState().routes.find(({ name }) => name === 'Orders');
   if (list) navigation.dispatch({ ...CommonActions.setParams({ date }), source: list.key });
@@ -111,7 +111,7 @@ function NewOrder({ entry, series }) {
   });
   const addsNext = useRef(false);
 
-  /** What can be told without the server. A question or an error must find its form in front. */
+  /** Checks without the server, so that a question or an error comes while this form is shown. */
   function looksRight() {
     const typed = form.getValues();
     const deliveryDate = dateSchema.safeParse(typed.deliveryDate).data;

@@ -17,7 +17,7 @@ const EMPTY = {
   hint: 'Enter once what a store takes every week, and its orders appear a week ahead.',
 };
 
-const daysLabel = (weekdays) =>
+const daysText = (weekdays) =>
   weekdays.length === 7 ? 'Every day' : weekdays.map(weekdayName).join(', ');
 
 export function StandingOrdersScreen({ navigation, onBack }) {
@@ -34,7 +34,7 @@ export function StandingOrdersScreen({ navigation, onBack }) {
       renderCard={(order) => (
         <OrderCard
           order={order}
-          when={daysLabel(order.weekdays)}
+          when={daysText(order.weekdays)}
           badge={order.active ? <Badge tone="success">Running</Badge> : <Badge>Paused</Badge>}
           onPress={() => open(order.id)}
         />

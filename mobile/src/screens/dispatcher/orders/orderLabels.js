@@ -6,12 +6,12 @@ export const TYPE_OPTIONS = [
   { value: 'B', label: 'B order' },
 ];
 
-export const typeLabel = (type) => TYPE_OPTIONS.find(({ value }) => value === type).label;
+export const typeText = (type) => TYPE_OPTIONS.find(({ value }) => value === type).label;
 
 export const exactLoadLabel = ({ loadKg, loadL }) => `${loadKg} kg · ${loadL} litres`;
 
 /** "5 boxes Croissants, 2.5 kg Brioche dough" */
-export const goodsLabel = (lines) =>
+export const goodsText = (lines) =>
   someOf(
     lines.map(({ quantity, unitType, name }) => `${formatQuantity(quantity, unitType)} ${name}`),
   );

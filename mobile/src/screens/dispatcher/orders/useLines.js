@@ -28,11 +28,11 @@ export function useLines(form) {
     remove(isPassedOver ? later : earlier);
   }
 
-  function fillIn(lookupId, { record: product, problem }) {
+  function fillIn(lookupId, { record: product, failure }) {
     const index = indexWhere((line) => line.lookupId === lookupId);
     if (index < 0) return;
     const twin = product ? indexWhere((line) => line.productId === product.id) : -1;
-    const { id: productId, ...facts } = product ?? { problem };
+    const { id: productId, ...facts } = product ?? { failure };
     for (const [name, value] of Object.entries({ ...facts, productId: productId ?? null }))
       form.setValue(`lines.${index}.${name}`, value);
     form.clearErrors(`lines.${index}`);

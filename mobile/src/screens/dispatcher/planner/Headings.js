@@ -11,7 +11,7 @@ import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
 import {
   driverName,
-  effortLabel,
+  effortText,
   LateBadges,
   LoadBars,
   NotSeenBadge,
@@ -19,8 +19,8 @@ import {
   Swatch,
 } from '../route/RouteFacts';
 
-const Fold = ({ isOpen, onToggle, children }) => (
-  <Touchable aria-expanded={isOpen} onPress={onToggle} style={styles.fold}>
+const Expander = ({ isOpen, onToggle, children }) => (
+  <Touchable aria-expanded={isOpen} onPress={onToggle} style={styles.expander}>
     <Icon name={isOpen ? 'chevron-down' : 'chevron-right'} size={24} />
     <Column grow gap={2}>
       {children}
@@ -37,7 +37,7 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
     <View style={styles.heading}>
       <Card role="group" aria-label={plate} style={styles.card}>
         <Row gap={0}>
-          <Fold isOpen={isOpen} onToggle={onToggle}>
+          <Expander isOpen={isOpen} onToggle={onToggle}>
             <Row wrap gap={6}>
               <Swatch color={route.color} />
               <Text variant="section" tone="secondary">
@@ -51,9 +51,9 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
               <NotSeenBadge route={route} />
             </Row>
             <Text variant="detail" tone={route.driver ? 'muted' : 'error'}>
-              {[...facts, stops.length > 0 ? effortLabel(route) : 'drag some here'].join(' · ')}
+              {[...facts, stops.length > 0 ? effortText(route) : 'drag some here'].join(' · ')}
             </Text>
-          </Fold>
+          </Expander>
           <IconButton icon="dots-vertical" label={`Actions for ${plate}`} onPress={onMenu} />
         </Row>
         <View style={styles.bars}>
@@ -74,12 +74,12 @@ export function UnplannedHeading({ row: { isOpen }, plan: { routes, orders }, on
     <View style={styles.heading}>
       <Card style={styles.card}>
         <Row>
-          <Fold isOpen={isOpen} onToggle={onToggle}>
+          <Expander isOpen={isOpen} onToggle={onToggle}>
             <Text variant="section">{`Unplanned (${orders.length})`}</Text>
             <Text variant="detail" tone="muted">
               {routes.length > 0 ? hint : 'Optimize shares these out among the vans.'}
             </Text>
-          </Fold>
+          </Expander>
         </Row>
       </Card>
     </View>
@@ -89,7 +89,7 @@ export function UnplannedHeading({ row: { isOpen }, plan: { routes, orders }, on
 const styles = StyleSheet.create({
   heading: { paddingTop: 12, paddingBottom: 2 },
   card: { padding: 0, gap: 0, overflow: 'hidden' },
-  fold: {
+  expander: {
     flex: 1,
     flexDirection: 'row',
     alignItems: 'center',

@@ -6,7 +6,7 @@ import { useReorderableDrag } from 'react-native-reorderable-list';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
 import { Icon } from '../../../components/Icon';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
@@ -62,7 +62,7 @@ export function StopRow({ row, onMenu }) {
       onMenu={onMenu}
       canMove={isStopOpen(stop)}
       title={`${stop.seq}. ${row.name}`}
-      detail={[eta, windowLabel(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
+      detail={[eta, windowText(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
       badges={
         <>
           {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
@@ -81,7 +81,7 @@ export function OrderRow({ row, plan, onMenu }) {
       onMenu={onMenu}
       canMove={plan.routes.length > 0}
       title={row.name}
-      detail={[store && windowLabel(store), loadLabel(row.goods)].filter(Boolean).join(' · ')}
+      detail={[store && windowText(store), loadLabel(row.goods)].filter(Boolean).join(' · ')}
     >
       {reason && (
         <Text variant="detail" tone="error">

@@ -15,7 +15,7 @@ import { PlanHeader } from './PlanHeader';
 import { PlanList } from './PlanList';
 import { RouteMenu } from './RouteMenu';
 import { planRows } from './rows';
-import { useFolding } from './useFolding';
+import { useExpandedVans } from './useExpandedVans';
 import { countToPlan, usePlan, usePlanQuery } from './usePlan';
 import { usePlanActions } from './usePlanActions';
 import { usePlanMap } from './usePlanMap';
@@ -27,7 +27,7 @@ function Planner({ date, routeId, onDate }) {
   const { query, plan } = usePlan(date);
   const settings = usePlanSettings(date, plan);
   const actions = usePlanActions(date, plan, settings);
-  const { isOpen, toggle } = useFolding(plan, routeId);
+  const { isOpen, toggle } = useExpandedVans(plan, routeId);
   const [showsMap, setShowsMap] = useState(false);
   const [menuKey, setMenuKey] = useState(null);
 

@@ -46,7 +46,7 @@ const isHeading = (row) => 'isOpen' in row;
 /**
  * Where the row that now stands at `index` is to go: `{ route, before }`. No `route` means
  * unplanned. `before` is the order that will follow it, null at the end, and undefined under a
- * folded van, which shows no places to choose from.
+ * collapsed van, which shows no places to choose from.
  */
 export function dropTarget(rows, index) {
   const heading = rows.slice(0, index).findLast(isHeading) ?? rows.find(isHeading);

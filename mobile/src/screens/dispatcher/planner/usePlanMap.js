@@ -6,7 +6,7 @@ import { depotMarker, plannedLine, stopMarker } from '../route/markers';
 
 const CLUSTER_ABOVE = 300;
 
-/** Every route in its colour. The unfolded ones stand out, with their stops numbered. */
+/** Every route in its colour. The expanded ones stand out, with their stops numbered. */
 function planMap({ routes, orders, depot, isOpen, colors }) {
   const hasFocus = routes.some(({ id }) => isOpen(id));
   const stops = routes.flatMap((route) =>

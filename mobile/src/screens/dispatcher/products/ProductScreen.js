@@ -7,7 +7,7 @@ import { ChoiceField, FieldRow, NumberField, SwitchField } from '../forms/fields
 import { FormScreen } from '../forms/FormScreen';
 import { RecordLoader } from '../forms/RecordLoader';
 import { useEditor } from '../forms/useEditor';
-import { CATEGORY_OPTIONS, UNIT_OPTIONS } from './productLabels';
+import { CATEGORY_OPTIONS, UNIT_OPTIONS } from './wording';
 
 const BLANK = {
   name: '',

@@ -5,7 +5,7 @@ import { productsApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
-import { CATEGORY_OPTIONS, sizeLabel } from './productLabels';
+import { CATEGORY_OPTIONS, sizeText } from './wording';
 
 const EMPTY = {
   icon: 'baguette',
@@ -19,7 +19,7 @@ function ProductCard({ product, onPress }) {
     <RecordCard onPress={onPress}>
       <CardTitle title={product.name}>{product.fragile && <FragileBadge />}</CardTitle>
       <InfoRow icon="barcode">{product.sku}</InfoRow>
-      <InfoRow icon="weight-kilogram">{sizeLabel(product)}</InfoRow>
+      <InfoRow icon="weight-kilogram">{sizeText(product)}</InfoRow>
       <CardFooter>
         <Text variant="detail" bold>
           {[category.label, product.packageLabel].filter(Boolean).join(' · ')}

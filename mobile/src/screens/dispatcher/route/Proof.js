@@ -11,7 +11,7 @@ function absenceOf({ missingKeys, pendingKeys }, key) {
   return pendingKeys?.includes(key) ? 'pending' : null;
 }
 
-function placeLabel(pod, store) {
+function placeText(pod, store) {
   if (!placeOf(pod)) return 'Taken without a location';
   const km = greatCircleKm(pod, store);
   const distance = km < 1 ? `${Math.round(km * 1000)} m` : `${km.toFixed(1)} km`;
@@ -58,7 +58,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
           <InfoRow icon="server">
             {`Reached the server: ${formatInstant(pod.receivedAt, utcOffsets)}`}
           </InfoRow>
-          <InfoRow icon="map-marker-outline">{placeLabel(pod, stop.store)}</InfoRow>
+          <InfoRow icon="map-marker-outline">{placeText(pod, stop.store)}</InfoRow>
         </>
       )}
     </Column>

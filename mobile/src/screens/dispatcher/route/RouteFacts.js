@@ -23,7 +23,7 @@ export const departureLabel = ({ date, startTime }) =>
 /** A line may break between the amounts, but never inside one. */
 const amounts = (...parts) => parts.map((part) => part.replaceAll(' ', '\u00a0')).join(' · ');
 
-export const effortLabel = ({ totalKm, totalMin }) =>
+export const effortText = ({ totalKm, totalMin }) =>
   amounts(`${totalKm.toFixed(1)} km`, formatMinutes(Math.round(totalMin)));
 
 // Rounded up, so that a load a little over never reads as one that fits.

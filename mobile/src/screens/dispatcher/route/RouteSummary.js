@@ -10,7 +10,7 @@ import { Column, Row } from '../../../components/Layout';
 import { ASSIGNMENTS, AssignmentSheet } from './assignments';
 import {
   departureLabel,
-  effortLabel,
+  effortText,
   LoadBars,
   NotSeenBadge,
   PositionAge,
@@ -36,7 +36,7 @@ export function RouteSummary({ route, position }) {
             ? `Left at ${clockTime(startedAt, route.utcOffsets)}, planned for ${route.startTime}`
             : `Leaves ${departureLabel(route)}`}
         </InfoRow>
-        <InfoRow icon="map-marker-distance">{effortLabel(route)}</InfoRow>
+        <InfoRow icon="map-marker-distance">{effortText(route)}</InfoRow>
         {isRouteInProgress(route) && position && <PositionAge position={position} />}
         {!isDraft && route.seenVersion >= route.version && (
           <InfoRow icon="eye-check-outline">The driver has seen this version</InfoRow>

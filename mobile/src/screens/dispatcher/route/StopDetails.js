@@ -15,12 +15,12 @@ import { stopsApi } from '../../../services/dispatchApi';
 import { saveFile } from '../../../services/saveFile';
 import { CloseStopButton } from './CloseStopButton';
 
-function checkLabel(line, { scans, pod }) {
+function checkText(line, { scans, pod }) {
   const reasons = manualTicksOf(line, scans, pod).map((scan) => scan.reason);
   return [CHECK_LABELS[line.check], ...new Set(reasons)].join(': ');
 }
 
-function shortfallLabel(line) {
+function shortfallText(line) {
   const amounts = { short: line.shortQty, damaged: line.damagedQty, accepted: acceptedQty(line) };
   return Object.entries(amounts)
     .filter(([name, amount]) => name === 'accepted' || Number(amount) > 0)
@@ -39,12 +39,12 @@ const Line = ({ line, stop }) => (
     </Row>
     {(stop.pod || line.check !== 'unchecked') && (
       <Text variant="detail" tone="muted">
-        {checkLabel(line, stop)}
+        {checkText(line, stop)}
       </Text>
     )}
     {isLineIncomplete(line) && (
       <Text variant="detail" tone="warning" bold>
-        {shortfallLabel(line)}
+        {shortfallText(line)}
       </Text>
     )}
   </Column>

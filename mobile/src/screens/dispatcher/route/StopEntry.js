@@ -7,7 +7,7 @@ import { formatInstant } from '@bakery/domain/text/times';
 import { Badge, FragileBadge, StatusBadge, statusTone } from '../../../components/Badge';
 import { Card, InfoRow } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { PROBLEMS, windowLabel } from '../../../components/labels';
+import { PROBLEMS, windowText } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
@@ -25,7 +25,7 @@ const ENDINGS = {
   rescheduled: 'Taken off',
 };
 
-function timeLabel(stop, utcOffsets) {
+function timeText(stop, utcOffsets) {
   const at = (instant) => clockTime(instant, utcOffsets);
   if (stop.closure && !stop.pod) return `Closed ${at(stop.closure.at)}`;
   if (isDriverAtStop(stop)) return `Arrived ${at(stop.arrivedAt)}`;
@@ -78,7 +78,7 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
               </Text>
             </Row>
             <Text variant="detail" tone="muted">
-              {`${timeLabel(stop, utcOffsets)} · window ${windowLabel(stop.store)}`}
+              {`${timeText(stop, utcOffsets)} · window ${windowText(stop.store)}`}
             </Text>
             <Row wrap gap={6}>
               <StatusBadge status={shownStatusOf(stop)} />

@@ -16,7 +16,7 @@ const useAvailability = ({ id }) =>
 
 /**
  * Each of `options` is a row with the `changes` that it makes, and a `warning` if it is not free.
- * A draft may take such a one while the dispatcher works on the plan.
+ * A draft can be given a driver or van that is not free; a published route cannot.
  */
 function Options({ route, onDone, options, query, note, whenEmpty }) {
   const change = useChange();

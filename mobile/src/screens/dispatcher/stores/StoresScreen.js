@@ -1,6 +1,6 @@
 import { Badge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
@@ -26,7 +26,7 @@ const StoreCard = ({ store, onPress }) => (
       )}
     </CardTitle>
     <InfoRow icon="map-marker-outline">{store.address}</InfoRow>
-    <InfoRow icon="clock-outline">{windowLabel(store)}</InfoRow>
+    <InfoRow icon="clock-outline">{windowText(store)}</InfoRow>
     <CardFooter>
       <Text variant="detail" bold>
         {store.code}

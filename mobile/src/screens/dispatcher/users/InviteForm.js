@@ -14,7 +14,7 @@ import { Notice } from '../layout/Notice';
 import { useLeaveGuard } from '../forms/useLeaveGuard';
 import { InviteLink } from './InviteLink';
 import { PersonFields } from './PersonFields';
-import { ROLE_HINTS, ROLE_OPTIONS } from './userLabels';
+import { ROLE_HINTS, ROLE_OPTIONS } from './wording';
 
 export function InviteForm() {
   const navigation = useNavigation();

@@ -18,7 +18,7 @@ import { useRecordForm } from '../forms/useRecordForm';
 import { InviteForm } from './InviteForm';
 import { InviteLink } from './InviteLink';
 import { PersonFields } from './PersonFields';
-import { ROLE_HINTS, ROLE_OPTIONS, syncLabel, UserBadge } from './userLabels';
+import { ROLE_HINTS, ROLE_OPTIONS, syncText, UserBadge } from './wording';
 import { useUserActions } from './useUserActions';
 
 function buttonsFor(user, actions) {
@@ -73,7 +73,7 @@ function UserDetails({ user }) {
       >
         <PersonFields form={form} />
         {user.role === 'driver' && (
-          <InfoRow icon="cellphone">{syncLabel(user, organization)}</InfoRow>
+          <InfoRow icon="cellphone">{syncText(user, organization)}</InfoRow>
         )}
         <Labelled label="Role" hint={ROLE_HINTS[user.role]}>
           <ChipGroup

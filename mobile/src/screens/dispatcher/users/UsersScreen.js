@@ -6,7 +6,7 @@ import { FilterChips, SearchField } from '../lists/ListFilters';
 import { useOrganization } from '../queries/organization';
 import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
-import { ROLE_OPTIONS, syncLabel, UserBadge } from './userLabels';
+import { ROLE_OPTIONS, syncText, UserBadge } from './wording';
 
 const EMPTY = { icon: 'account-multiple-outline', title: 'No users yet' };
 
@@ -20,9 +20,7 @@ export function UsersScreen({ navigation, onBack }) {
         <UserBadge user={user} />
       </CardTitle>
       <InfoRow icon="email-outline">{user.email}</InfoRow>
-      {user.role === 'driver' && (
-        <InfoRow icon="cellphone">{syncLabel(user, organization)}</InfoRow>
-      )}
+      {user.role === 'driver' && <InfoRow icon="cellphone">{syncText(user, organization)}</InfoRow>}
       <CardFooter>
         <Text variant="detail" bold>
           {ROLE_LABELS[user.role]}

@@ -7,7 +7,7 @@ import { usersApi } from '../../../services/api';
 import { notify } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';
 import { useRecordChanged } from '../queries/useRecordChanged';
-import { ROLE_HINTS, syncLabel } from './userLabels';
+import { ROLE_HINTS, syncText } from './wording';
 
 /** What an admin can do to a user. Each step that takes something away asks first. */
 export function useUserActions(user) {
@@ -20,7 +20,7 @@ export function useUserActions(user) {
 
   const driverWarning =
     user.role === 'driver'
-      ? ` ${syncLabel(user, organization)}. Unsent work waits on the phone until they can sign in as a driver again.`
+      ? ` ${syncText(user, organization)}. Unsent work waits on the phone until they can sign in as a driver again.`
       : '';
 
   async function update(changes, message) {

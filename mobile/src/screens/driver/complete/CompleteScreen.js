@@ -11,11 +11,11 @@ import { useAction } from '../../../components/useAction';
 import { sendNow } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
 import { LongList } from '../../../components/LongList';
-import { addressOf } from '../route/moves';
+import { addressOf } from '../route/navigation';
 import { Notices } from '../notices/Notices';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
 import { StopRow } from '../stop/StopRow';
-import { withRoute } from '../route/withStop';
+import { withRoute } from '../route/shownRoute';
 import { UploadLine } from '../uploads/UploadLine';
 import { Outcomes } from './Outcomes';
 

@@ -5,7 +5,22 @@ import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { Text } from '../../../components/Text';
+import { useLatest } from '../../../components/useLatest';
+import { useStoredForm } from '../../../context/useStoredForm';
 import { AmountStepper } from './AmountStepper';
+
+const CLOSED = { lineId: null, typed: {} };
+
+/** Which line's amounts are being typed, and the text so far. Both are there after a restart. */
+export function useAmountsEntry(name) {
+  const { answers, edit, discard } = useStoredForm(`amounts:${name}`, CLOSED);
+  return {
+    ...answers,
+    open: useLatest((line, typed = {}) => edit({ lineId: line.id, typed })),
+    type: (amounts) => edit(({ typed }) => ({ typed: { ...typed, ...amounts } })),
+    close: discard,
+  };
+}
 
 const LABELS = { shortQty: 'Short', damagedQty: 'Damaged' };
 

@@ -9,9 +9,8 @@ import { Column } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
-import { FoldedLines } from '../goods/FoldedLines';
-import { GoodsLine } from '../goods/GoodsLine';
-import { loadingRemark, packageRemark } from '../goods/lineRemarks';
+import { CollapsedLines } from '../goods/CollapsedLines';
+import { GoodsLine, loadingRemark, packageRemark } from '../goods/GoodsLine';
 
 const onTopRemark = (line) => line.fragile && { text: 'Load on top', tone: 'fragile' };
 
@@ -41,7 +40,7 @@ export const StopLoad = memo(function StopLoad({ stop, isLoaded, loading, onTick
           </Text>
         </Column>
       </Touchable>
-      <FoldedLines
+      <CollapsedLines
         lines={isLoaded ? stop.lines.filter(isShort) : fragileFirst(stop.lines)}
         mustShow={isShort}
         renderLine={(line) => (

@@ -8,13 +8,12 @@ import { ChipGroup } from '../../../components/Chips';
 import { Column } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
-import { AmountsDialog } from '../goods/AmountsDialog';
+import { AmountsDialog, useAmountsEntry } from '../goods/AmountsDialog';
 import { LongList } from '../../../components/LongList';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
-import { useAmountsEntry } from '../goods/useAmountsEntry';
-import { useFormDraft } from '../../../context/useFormDraft';
+import { useStoredForm } from '../../../context/useStoredForm';
 import { useStartRoute } from '../route/useStartRoute';
-import { withRoute } from '../route/withStop';
+import { withRoute } from '../route/shownRoute';
 import { ProductTotals, StopLoad } from './LoadCards';
 import { useLoading } from './useShortages';
 
@@ -37,9 +36,11 @@ function ShortageDialog({ stops, entry, loading }) {
     <AmountsDialog
       line={line}
       entry={entry}
-      untyped={{ shortQty: shortagesOf(stop, loading.draft)[line.id] ?? '0' }}
+      untyped={{ shortQty: shortagesOf(stop, loading.answers)[line.id] ?? '0' }}
       remainder="On the van"
-      onSave={({ shortQty }) => loading.edit((draft) => withShortage(draft, stop, line, shortQty))}
+      onSave={({ shortQty }) =>
+        loading.edit((answers) => withShortage(answers, stop, line, shortQty))
+      }
     />
   );
 }
@@ -47,12 +48,12 @@ function ShortageDialog({ stops, entry, loading }) {
 export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: route, navigation }) {
   const [view, setView] = useState('stops');
   const entry = useAmountsEntry(route.id);
-  const ticks = useFormDraft(`loaded:${route.id}`, {});
+  const ticks = useStoredForm(`loaded:${route.id}`, {});
   const loading = useLoading(route.id);
   const back = () => navigation.popTo('Today');
   const start = useStartRoute(route, back);
   const stops = useMemo(() => loadingOrder(route.stops), [route.stops]);
-  const loaded = stops.filter((stop) => ticks.draft[stop.id]).length;
+  const loaded = stops.filter((stop) => ticks.answers[stop.id]).length;
 
   return (
     <Screen
@@ -79,12 +80,12 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
             <Text tone="muted">{HINTS[view]}</Text>
           </Column>
         }
-        ListEmptyComponent={<ProductTotals stops={stops} loading={loading.draft} />}
+        ListEmptyComponent={<ProductTotals stops={stops} loading={loading.answers} />}
         renderItem={({ item: stop }) => (
           <StopLoad
             stop={stop}
-            isLoaded={Boolean(ticks.draft[stop.id])}
-            loading={loading.draft}
+            isLoaded={Boolean(ticks.answers[stop.id])}
+            loading={loading.answers}
             onTick={ticks.edit}
             onShort={entry.open}
           />

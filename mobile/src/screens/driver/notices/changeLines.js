@@ -1,6 +1,6 @@
 import { someOf } from '@bakery/domain/text/wording';
 import { isStopAhead } from '@bakery/domain/route/states';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Text } from '../../../components/Text';
 import { changesSince, tripOf } from '../../../queue/routeChanges';
 
@@ -14,7 +14,7 @@ const KINDS = {
   removed: ['Removed', nameOf],
   moved: ['New place in the order', nameOf],
   goods: ['Other goods or amounts', nameOf],
-  window: ['New window', ({ store }) => `${store.name} (${windowLabel(store)})`],
+  window: ['New window', ({ store }) => `${store.name} (${windowText(store)})`],
   address: ['New address or pin', ({ store }) => `${store.name} (${store.address})`],
   shop: ['New shop details or notes', nameOf],
 };

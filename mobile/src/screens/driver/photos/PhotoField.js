@@ -9,8 +9,17 @@ import { Touchable } from '../../../components/Touchable';
 import { useAction } from '../../../components/useAction';
 import { discardImage, useImageSource } from '../../../context/queue';
 import { makeStyles, RADIUS } from '../../../context/theme';
-import { PhotoError } from './PhotoError';
+import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../services/device';
 import { usePhotoCapture } from './usePhotoCapture';
+
+/** Shows `usePhotoCapture`'s error, with the way out where there is one. */
+export const PhotoError = ({ message }) => (
+  <ErrorBanner message={message}>
+    {message === HOW_TO_ALLOW_CAMERA && openCameraSettings && (
+      <Button onPress={openCameraSettings}>Open settings</Button>
+    )}
+  </ErrorBanner>
+);
 
 function Photo({ photoKey, ...props }) {
   const source = useImageSource(photoKey);

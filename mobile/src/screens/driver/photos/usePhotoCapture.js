@@ -8,7 +8,7 @@ import { recoverPhoto, takePhoto } from '../../../services/photos';
 
 const usePhotosUnderWay = create(() => 0);
 
-/** True between the camera and the draft. A form sent now would go without the photo. */
+/** True between the camera and the form. A form sent now would go without the photo. */
 export const useIsStoringPhoto = () => usePhotosUnderWay((count) => count > 0);
 
 async function store(uri, onPhoto) {
@@ -21,7 +21,7 @@ async function store(uri, onPhoto) {
 }
 
 /**
- * `take` opens the camera and hands the stored photo's key to `onPhoto`. `slot` names the draft
+ * `take` opens the camera and hands the stored photo's key to `onPhoto`. `slot` names the form
  * that the photo is for, so that it finds its way back if Android shuts the app down meanwhile.
  */
 export function usePhotoCapture({ slot, onPhoto }) {

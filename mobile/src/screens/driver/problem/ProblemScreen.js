@@ -13,9 +13,9 @@ import { Labelled, TextField } from '../../../components/TextField';
 import { useAction } from '../../../components/useAction';
 import { recordEvents } from '../../../context/queue';
 import { Choices } from '../../../components/Choices';
-import { addressOf, showStop } from '../route/moves';
-import { useFormDraft } from '../../../context/useFormDraft';
-import { withStop } from '../route/withStop';
+import { addressOf, showStop } from '../route/navigation';
+import { useStoredForm } from '../../../context/useStoredForm';
+import { withStop } from '../route/shownRoute';
 import { PhotoField } from '../photos/PhotoField';
 import { useIsStoringPhoto } from '../photos/usePhotoCapture';
 import { BreakdownSent } from './BreakdownSent';
@@ -62,15 +62,15 @@ function leave(navigation, stop, problemType) {
 
 export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, stop, navigation }) {
   const [breakdownId, setBreakdownId] = useState(null);
-  const { draft, edit, discard, failure } = useFormDraft(`problem:${stop.id}`, EMPTY_REPORT);
-  const { problemType, note, photoKey } = draft;
+  const { answers, edit, discard, failure } = useStoredForm(`problem:${stop.id}`, EMPTY_REPORT);
+  const { problemType, note, photoKey } = answers;
   const isStoringPhoto = useIsStoringPhoto();
   const isTraffic = problemType === 'traffic';
 
   const send = useAction(async (delayMinutes) => {
     if (!problemType) throw new Error('Choose what is wrong');
-    const about = isAboutVan(draft) ? { routeId: stop.routeId } : addressOf(stop);
-    const [report] = await recordEvents([{ type: 'problem', ...about, ...draft, delayMinutes }]);
+    const about = isAboutVan(answers) ? { routeId: stop.routeId } : addressOf(stop);
+    const [report] = await recordEvents([{ type: 'problem', ...about, ...answers, delayMinutes }]);
     if (isAboutVan(report)) setBreakdownId(report.id);
     else leave(navigation, stop, problemType);
     discard();
@@ -94,7 +94,7 @@ export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, st
     <Screen
       title="Report problem"
       subtitle={
-        isAboutVan(draft) ? deliveryRoute.vehicle.plate : `Stop ${stop.seq} · ${stop.store.name}`
+        isAboutVan(answers) ? deliveryRoute.vehicle.plate : `Stop ${stop.seq} · ${stop.store.name}`
       }
       onBack={() => navigation.goBack()}
       footer={

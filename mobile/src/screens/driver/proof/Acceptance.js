@@ -7,9 +7,8 @@ import { InfoRow, Section } from '../../../components/Card';
 import { SignaturePad } from '../../../components/SignaturePad';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
-import { FoldedLines } from '../goods/FoldedLines';
-import { GoodsLine } from '../goods/GoodsLine';
-import { differenceRemarks } from '../goods/lineRemarks';
+import { CollapsedLines } from '../goods/CollapsedLines';
+import { differenceRemarks, GoodsLine } from '../goods/GoodsLine';
 
 export const ProofLine = ({ line, onPress }) => (
   <GoodsLine
@@ -33,7 +32,7 @@ export function Acceptance({ proof, error, onEditLine, onSign, onDrawingChange }
   const differing = proof.lines.filter(isLineIncomplete).map((line) => line.name);
   return (
     <Section title="Accepted" aside={<Text tone="muted">Tap a line to change it</Text>}>
-      <FoldedLines
+      <CollapsedLines
         lines={fragileFirst(proof.lines)}
         mustShow={isLineIncomplete}
         hint="all as ordered"

@@ -17,7 +17,7 @@ const GAP_NAMES = {
   signature: 'signature',
 };
 
-/** Said beside the button too, since not every field is in view. The pad is, once it alone is left. */
+/** Repeated beside the button, as the field may be out of view. The pad is scrolled into view. */
 function Gaps({ gaps }) {
   const fields = Object.keys(gaps);
   if (fields.every((field) => field === 'signature')) return null;

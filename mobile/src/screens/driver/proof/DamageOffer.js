@@ -4,13 +4,13 @@ import { Button } from '../../../components/Button';
 import { InfoRow } from '../../../components/Card';
 import { useAction } from '../../../components/useAction';
 import { recordEvents } from '../../../context/queue';
-import { PhotoError } from '../photos/PhotoError';
+import { PhotoError } from '../photos/PhotoField';
 import { usePhotoCapture } from '../photos/usePhotoCapture';
 
 function ReportButton({ stop, proof, edit }) {
   const report = useAction(async (photoKey) => {
     // On the proof first, so that the photo is kept even if the report cannot be saved.
-    await edit((draft) => withDamagePhoto(draft, proof, photoKey));
+    await edit((answers) => withDamagePhoto(answers, proof, photoKey));
     await recordEvents([damageEvent(stop, proof, photoKey)]);
   });
   const camera = usePhotoCapture({ slot: `damage:${stop.id}`, onPhoto: report.run });

@@ -8,7 +8,7 @@ import { Section } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
 import { Choices } from '../../../components/Choices';
-import { FoldedLines } from '../goods/FoldedLines';
+import { CollapsedLines } from '../goods/CollapsedLines';
 import { ProofLine } from './Acceptance';
 
 const CONDITIONS = [
@@ -26,7 +26,7 @@ export function FragileCondition({ stop, proof, error, onAnswer, onEditLine }) {
 
   function choose(condition) {
     setIsPicking(condition === 'damaged' && lines.length > 1);
-    if (condition === 'intact') onAnswer((draft) => withFragileIntact(draft, stop));
+    if (condition === 'intact') onAnswer((answers) => withFragileIntact(answers, stop));
     else if (lines.length === 1) enterDamage(lines[0]);
     else onAnswer({ intact: false });
   }
@@ -43,7 +43,7 @@ export function FragileCondition({ stop, proof, error, onAnswer, onEditLine }) {
         />
       </Labelled>
       {isPicking && (
-        <FoldedLines
+        <CollapsedLines
           lines={lines}
           mustShow={isLineIncomplete}
           renderLine={(line) => <ProofLine key={line.id} line={line} onPress={enterDamage} />}

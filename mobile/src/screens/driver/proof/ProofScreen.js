@@ -6,11 +6,11 @@ import { InfoRow, Section } from '../../../components/Card';
 import { Screen } from '../../../components/Screen';
 import { currentRoute } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
-import { addressOf, moveOn, showStop } from '../route/moves';
+import { addressOf, moveOn, showStop } from '../route/navigation';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
-import { useAmountsEntry } from '../goods/useAmountsEntry';
-import { withStop } from '../route/withStop';
+import { useAmountsEntry } from '../goods/AmountsDialog';
+import { withStop } from '../route/shownRoute';
 import { PhotoField } from '../photos/PhotoField';
 import { Acceptance } from './Acceptance';
 import { ConfirmBar } from './ConfirmBar';
@@ -71,7 +71,7 @@ function ProofForm({ stop, navigation }) {
     scroll.toSignatureWhenReady();
   };
   function changePhotos(keys) {
-    edit((draft) => withPhotos(draft, proof, keys));
+    edit((answers) => withPhotos(answers, proof, keys));
     // One photo is all that a key drop asks for.
     if (gaps.photoKeys) scroll.toSignatureWhenReady();
   }
@@ -118,7 +118,7 @@ function ProofForm({ stop, navigation }) {
           proof={proof}
           error={errors.signature}
           onEditLine={entry.open}
-          onSign={(signature) => edit((draft) => withSignature(draft, proof, signature))}
+          onSign={(signature) => edit((answers) => withSignature(answers, proof, signature))}
           onDrawingChange={scroll.hold}
         />
       </ProofLayout>
@@ -126,7 +126,7 @@ function ProofForm({ stop, navigation }) {
         <LineAmounts
           line={edited}
           entry={entry}
-          onSave={(amounts) => edit((draft) => withAmounts(draft, edited, amounts))}
+          onSave={(amounts) => edit((answers) => withAmounts(answers, edited, amounts))}
         />
       )}
     </Screen>

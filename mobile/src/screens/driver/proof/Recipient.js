@@ -13,7 +13,7 @@ const HAND_OVERS = [
 
 function RecipientName({ recent = [], proof, error, onType, onAnswer }) {
   const name = proof.recipientName;
-  const settle = (draft) => withNameSettled(draft, proof);
+  const settle = (answers) => withNameSettled(answers, proof);
   return (
     <>
       {recent.length > 0 && (
@@ -21,7 +21,9 @@ function RecipientName({ recent = [], proof, error, onType, onAnswer }) {
           label="Recent recipients"
           options={recent.map((value) => ({ value, label: value, icon: 'history' }))}
           value={name}
-          onChange={(recipientName) => onAnswer((draft) => ({ ...settle(draft), recipientName }))}
+          onChange={(recipientName) =>
+            onAnswer((answers) => ({ ...settle(answers), recipientName }))
+          }
         />
       )}
       <TextField

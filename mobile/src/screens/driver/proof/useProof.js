@@ -8,16 +8,16 @@ import { useMemo } from 'react';
 import { discardImage, keepImage, recordEvents } from '../../../context/queue';
 import { useSession } from '../../../context/session';
 import { useLoading } from '../loading/useShortages';
-import { useFormDraft } from '../../../context/useFormDraft';
+import { useStoredForm } from '../../../context/useStoredForm';
 
-/** A stop's proof in the making. `save` queues it, or throws and leaves the draft as it is. */
+/** A stop's proof in the making. `save` queues it, or throws and leaves the form as it is. */
 export function useProof(stop) {
-  const { draft, ...form } = useFormDraft(`proof:${stop.id}`, EMPTY_PROOF);
-  const loading = useLoading(stop.routeId).draft;
+  const { answers, ...form } = useStoredForm(`proof:${stop.id}`, EMPTY_PROOF);
+  const loading = useLoading(stop.routeId).answers;
   const driverName = useSession((session) => session.user?.displayName ?? '');
   const proof = useMemo(
-    () => proofFrom({ stop, draft, loading, driverName }),
-    [stop, draft, loading, driverName],
+    () => proofFrom({ stop, draft: answers, loading, driverName }),
+    [stop, answers, loading, driverName],
   );
 
   async function save() {

@@ -7,7 +7,7 @@ import { contentStyle } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS, TARGET } from '../../../context/theme';
-import { loadingRemark } from '../goods/lineRemarks';
+import { loadingRemark } from '../goods/GoodsLine';
 import { LongList } from '../../../components/LongList';
 import { describeCount, describeExcess } from './wording';
 

@@ -20,7 +20,7 @@ const LOOKS = {
 
 const NOTHING_YET = { headline: 'Scan a label', detail: 'Or tap a line to tick it by hand' };
 
-// Already large, and the lines below must keep their room.
+// Limits text scaling: this text is already large, and the checklist needs the room.
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.4 };
 
 function Strip({ verdict, headline, detail, action, ...props }) {

@@ -1,3 +1,5 @@
+import { hasRestToDeliver } from '@bakery/domain/route/standing';
+import { isDriverAtStop, isStopPending } from '@bakery/domain/route/states';
 import { remainingLines } from '@bakery/domain/goods/scanning';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
@@ -9,8 +11,7 @@ import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
 import { useShortages } from '../loading/useShortages';
-import { addressOf, moveOn, stopAfter } from '../route/moves';
-import { useNavigateButton } from './useNavigateButton';
+import { addressOf, moveOn, stopAfter, useNavigateButton } from '../route/navigation';
 import { mayStart } from '../route/useStartRoute';
 
 /** The names of the small buttons, of the main ones, and of the one to stress. */
@@ -18,18 +19,17 @@ function layoutOf(stop, shortages) {
   if (stop.pod) return { small: [], main: ['next'], stressed: 'next' };
   const onward = remainingLines(stop, shortages).length > 0 ? 'scan' : 'proof';
   const other = onward === 'scan' ? 'proof' : 'scan';
-  if (stop.status === 'pending') {
+  if (isStopPending(stop)) {
     return { small: ['arrived'], main: ['navigate', onward], stressed: 'navigate' };
   }
-  if (stop.status === 'arrived') {
+  if (isDriverAtStop(stop)) {
     return { small: [other], main: ['navigate', onward], stressed: onward };
   }
-  const hasRestToDeliver =
-    stop.status === 'exception' && stop.problems.some(({ type }) => type === 'damaged');
+  const hasRest = hasRestToDeliver(stop);
   return {
     small: ['navigate', other],
-    main: hasRestToDeliver ? ['next', onward] : [onward, 'next'],
-    stressed: hasRestToDeliver ? onward : 'next',
+    main: hasRest ? ['next', onward] : [onward, 'next'],
+    stressed: hasRest ? onward : 'next',
   };
 }
 

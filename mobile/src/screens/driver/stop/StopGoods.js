@@ -6,9 +6,8 @@ import { isLineIncomplete } from '@bakery/domain/route/states';
 import { Section } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { useShortages } from '../loading/useShortages';
-import { FoldedLines } from '../goods/FoldedLines';
-import { GoodsLine } from '../goods/GoodsLine';
-import { differenceRemarks, loadingRemark, packageRemark } from '../goods/lineRemarks';
+import { CollapsedLines } from '../goods/CollapsedLines';
+import { differenceRemarks, GoodsLine, loadingRemark, packageRemark } from '../goods/GoodsLine';
 
 const isCountedShort = (line) => !isUnchecked(line) && compare(line.scannedQty, line.quantity) < 0;
 
@@ -33,7 +32,7 @@ export function StopGoods({ stop }) {
       title={stop.pod ? 'Accepted' : 'Goods'}
       aside={<Text tone="muted">{countOf(stop.lines.length, 'item')}</Text>}
     >
-      <FoldedLines
+      <CollapsedLines
         lines={fragileFirst(stop.lines)}
         mustShow={isShort}
         renderLine={(line) => (

@@ -7,7 +7,7 @@ import { View } from 'react-native';
 import { statusTone } from '../../../components/Badge';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
@@ -72,7 +72,7 @@ export const StopRow = memo(function StopRow({ stop, utcOffsets, isNext, isLast,
         </Text>
         <Row wrap gap={6}>
           <Text variant="detail" tone={isAhead ? 'text' : 'muted'}>
-            {`${windowLabel(stop.store)} · ${countOf(stop.lines.length, 'item')}`}
+            {`${windowText(stop.store)} · ${countOf(stop.lines.length, 'item')}`}
           </Text>
           <StopStatusBadge stop={stop} />
           <PunctualityBadge stop={stop} />

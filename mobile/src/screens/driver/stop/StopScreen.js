@@ -3,7 +3,7 @@ import { clockTime } from '@bakery/domain/time/clock';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
@@ -12,8 +12,7 @@ import { OfficeDecision } from '../notices/OfficeDecision';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
 import { StopStatusBadge } from './StopBadges';
 import { StopTiming } from './StopTiming';
-import { useLiveRoute } from '../route/useLiveRoute';
-import { withStop } from '../route/withStop';
+import { useLiveRoute, withStop } from '../route/shownRoute';
 import { PendingBadge } from '../uploads/PendingBadge';
 import { DoorBar } from './DoorBar';
 import { JustDelivered, ProofSummary, Reports } from './StopHistory';
@@ -33,7 +32,7 @@ function WhereAndWhen({ route, stopId }) {
         <StopTiming stop={stop} utcOffsets={route.utcOffsets} />
       ) : (
         <InfoRow icon="clock-outline" variant="body">
-          {`Window ${windowLabel(stop.store)}${arrival}`}
+          {`Window ${windowText(stop.store)}${arrival}`}
         </InfoRow>
       )}
       {stop.arrivedAt && isStopOpen(stop) && <UndoArrival stop={stop} />}

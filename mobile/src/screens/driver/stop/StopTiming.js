@@ -3,7 +3,7 @@ import { clockTime } from '@bakery/domain/time/clock';
 import { punctualityOf, windowCountdown } from '@bakery/domain/route/schedule';
 import { StyleSheet } from 'react-native';
 import { InfoRow } from '../../../components/Card';
-import { windowLabel } from '../../../components/labels';
+import { windowText } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useNow } from '../../../context/queue';
@@ -28,7 +28,7 @@ export function StopTiming({ stop, utcOffsets }) {
         <InfoRow variant="lead" {...LOOKS[punctualityOf(stop)]}>
           {countdown}
         </InfoRow>
-        <Text tone="muted">{`Window ${windowLabel(stop.store)}`}</Text>
+        <Text tone="muted">{`Window ${windowText(stop.store)}`}</Text>
       </Column>
     </Row>
   );

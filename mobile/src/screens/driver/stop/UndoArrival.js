@@ -3,7 +3,7 @@ import { Button } from '../../../components/Button';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents } from '../../../context/queue';
-import { addressOf } from '../route/moves';
+import { addressOf } from '../route/navigation';
 
 /** Opening Scan or the proof counts as arriving, so it can happen by mistake. */
 export function UndoArrival({ stop }) {

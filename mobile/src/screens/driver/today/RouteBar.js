@@ -2,8 +2,7 @@ import { isRouteReadyToStart } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
-import { addressOf } from '../route/moves';
-import { useNavigateButton } from '../stop/useNavigateButton';
+import { addressOf, useNavigateButton } from '../route/navigation';
 import { useStartRoute } from '../route/useStartRoute';
 
 /** Today's actions: before the start, on the road, and once no stop is `next`. */

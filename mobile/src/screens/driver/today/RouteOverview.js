@@ -9,23 +9,23 @@ import { Screen } from '../../../components/Screen';
 import { useAction } from '../../../components/useAction';
 import { refreshToday, useNow } from '../../../context/queue';
 import { LongList } from '../../../components/LongList';
-import { addressOf } from '../route/moves';
+import { addressOf } from '../route/navigation';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
 import { StopRow } from '../stop/StopRow';
-import { useLiveRoute } from '../route/useLiveRoute';
+import { useLiveRoute } from '../route/shownRoute';
 import { UploadLine } from '../uploads/UploadLine';
 import { NextStopCard } from './NextStopCard';
 import { RouteBar } from './RouteBar';
 import { dayWord } from './routeDays';
 import { RouteProgress } from './RouteProgress';
 
-const WORTH_FOLDING = 4;
+const WORTH_HIDING = 4;
 
 /** Halfway through the night, what is done would push what is coming off the screen. */
 function withoutEarlierDeliveries(stops) {
   const lastVisited = stops.findIndex(isStopAhead) - 1;
   const rest = stops.filter((stop, index) => index >= lastVisited || !isStopDelivered(stop));
-  return stops.length - rest.length >= WORTH_FOLDING ? rest : stops;
+  return stops.length - rest.length >= WORTH_HIDING ? rest : stops;
 }
 
 /** Today with a route to show. Children go above the next stop. */

@@ -9,7 +9,7 @@ import { Text } from '../../../components/Text';
 import { useStop } from '../../../context/queue';
 import { useQueue, useQueueState } from '../../../context/queueState';
 import { UploadBadge } from './PendingBadge';
-import { describeWaiting, eventLabel, imageLabel } from './wording';
+import { describeWaiting, eventText, imageLabel } from './wording';
 
 function useTitleOf({ event: { stopId }, stopSummary }) {
   return (
@@ -79,7 +79,7 @@ export function ParkedCard({ upload }) {
         <UploadBadge status={status} />
       </CardTitle>
       <InfoRow icon="clock-outline">
-        {[eventLabel(event), utcOffsets && clockTime(event.at, utcOffsets)]
+        {[eventText(event), utcOffsets && clockTime(event.at, utcOffsets)]
           .filter(Boolean)
           .join(' · ')}
       </InfoRow>

@@ -13,7 +13,7 @@ const EVENT_LABELS = {
   delivered: 'Proof of delivery',
 };
 
-export const eventLabel = (event) =>
+export const eventText = (event) =>
   event.type === 'problem'
     ? `Report: ${PROBLEMS[event.problemType].label}`
     : EVENT_LABELS[event.type];

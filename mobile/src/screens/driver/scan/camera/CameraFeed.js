@@ -21,7 +21,7 @@ const SETTINGS = {
 
 /**
  * The live picture. `onLook(codes)` is told what is in view, nothing included, and
- * `onStatus({ problem, hasTorch })` whether the camera runs. Both must keep their identity.
+ * `onStatus({ failure, hasTorch })` whether the camera runs. Both must keep their identity.
  */
 export function CameraFeed({ torch, onLook, onStatus }) {
   const [isAllowed, setIsAllowed] = useState(false);
@@ -29,7 +29,7 @@ export function CameraFeed({ torch, onLook, onStatus }) {
   useEffect(() => {
     function follow({ granted }) {
       setIsAllowed(granted);
-      onStatus(granted ? { hasTorch: true } : { problem: HOW_TO_ALLOW_CAMERA });
+      onStatus(granted ? { hasTorch: true } : { failure: HOW_TO_ALLOW_CAMERA });
     }
     Camera.requestCameraPermissionsAsync().then(follow);
     // The driver may come back from the phone's settings.
@@ -54,7 +54,7 @@ export function CameraFeed({ torch, onLook, onStatus }) {
       // Android's `data` is a display form, without a GS1 label's separators.
       onBarcodeScanned={({ raw, data }) => onLook([raw ?? data])}
       onCameraReady={() => onStatus({ hasTorch: true })}
-      onMountError={({ message }) => onStatus({ problem: `The camera did not start: ${message}` })}
+      onMountError={({ message }) => onStatus({ failure: `The camera did not start: ${message}` })}
     />
   );
 }

@@ -9,7 +9,7 @@ const REST_MS = 60;
 
 const INSECURE =
   'The browser gives the camera only to a secure address. Ask the office for the https:// one.';
-const PROBLEMS = {
+const FAILURES = {
   NotAllowedError: HOW_TO_ALLOW_CAMERA,
   NotFoundError: 'This device has no camera.',
   NotReadableError: 'Another app is using the camera. Close it and try again.',
@@ -58,7 +58,7 @@ export function CameraFeed({ torch, onLook, onStatus }) {
       onStatus({ hasTorch });
     }
     watch(video.current, { signal, onTrack, onLook }).catch((error) => {
-      if (!signal.aborted) onStatus({ problem: PROBLEMS[error.name] ?? error.message });
+      if (!signal.aborted) onStatus({ failure: FAILURES[error.name] ?? error.message });
     });
     return () => stopper.abort();
   }, [isHidden, onLook, onStatus]);

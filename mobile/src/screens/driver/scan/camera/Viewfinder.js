@@ -13,13 +13,13 @@ import { useIsSideways } from '../useIsSideways';
 import { CameraFeed } from './CameraFeed';
 import { Frame } from './Frame';
 
-function Unavailable({ problem, onRetry, onType }) {
+function Unavailable({ failure, onRetry, onType }) {
   const styles = useStyles();
-  const needsSettings = problem === HOW_TO_ALLOW_CAMERA && openCameraSettings;
+  const needsSettings = failure === HOW_TO_ALLOW_CAMERA && openCameraSettings;
   return (
     <View style={styles.unavailable}>
       <Text variant="large" tone="onFill" centered role="status">
-        {problem}
+        {failure}
       </Text>
       <Row wrap style={styles.remedies}>
         <Button tone="onFill" onPress={needsSettings ? openCameraSettings : onRetry}>
@@ -42,7 +42,7 @@ export function Viewfinder({ header, news, scans, paused, onCode, onType, childr
   const styles = useStyles();
   const isFocused = useIsFocused();
   const [status, setStatus] = useState({});
-  const { problem, hasTorch } = status;
+  const { failure, hasTorch } = status;
   const [attempt, setAttempt] = useState(0);
   const [torch, setTorch] = useState(false);
 
@@ -61,7 +61,7 @@ export function Viewfinder({ header, news, scans, paused, onCode, onType, childr
     if (news) view.current.scrollToEnd({ animated: false });
   }, [news]);
 
-  const size = useIsSideways() ? styles.beside : { flexGrow: problem ? 0 : 5 };
+  const size = useIsSideways() ? styles.beside : { flexGrow: failure ? 0 : 5 };
   const tool = { tone: 'onFill', style: styles.tool };
   return (
     <ScrollView
@@ -76,8 +76,8 @@ export function Viewfinder({ header, news, scans, paused, onCode, onType, childr
           <CameraFeed key={attempt} torch={torch} onLook={onLook} onStatus={setStatus} />
         )}
         {header}
-        {problem ? (
-          <Unavailable problem={problem} onRetry={() => setAttempt(attempt + 1)} onType={onType} />
+        {failure ? (
+          <Unavailable failure={failure} onRetry={() => setAttempt(attempt + 1)} onType={onType} />
         ) : (
           <View style={styles.sights}>
             {isFocused && <Frame />}

@@ -26,7 +26,7 @@ export function UserBadge({ user }) {
   return <InviteBadge expiresAt={user.inviteExpiresAt} />;
 }
 
-export const syncLabel = ({ lastSyncAt }, { utcOffsets }) =>
+export const syncText = ({ lastSyncAt }, { utcOffsets }) =>
   lastSyncAt
     ? `Phone last synced ${formatAge(lastSyncAt, Date.now())} (${formatInstant(lastSyncAt, utcOffsets)})`
     : 'Phone has never synced';

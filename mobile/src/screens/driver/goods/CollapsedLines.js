@@ -8,20 +8,20 @@ const LINES_A_TAP = 60;
 
 /**
  * A long order's first lines, and the rest on request, so that its screen opens as fast as any.
- * Lines that `mustShow` are never folded away; `hint` says what the folded ones have in common.
+ * Lines that `mustShow` are never hidden; `hint` says what the hidden ones have in common.
  */
-export function FoldedLines({ lines, renderLine, mustShow, hint }) {
+export function CollapsedLines({ lines, renderLine, mustShow, hint }) {
   const [limit, setLimit] = useState(FIRST_LINES);
   // A button in place of one or two lines would save no room.
   const fits = lines.length <= limit + 2;
   const shown = fits ? lines : lines.filter((line, index) => index < limit || mustShow?.(line));
-  const folded = lines.length - shown.length;
+  const hidden = lines.length - shown.length;
   return (
     <View>
       {shown.map(renderLine)}
-      {folded > 0 && (
+      {hidden > 0 && (
         <Button mode="text" icon="chevron-down" onPress={() => setLimit(limit + LINES_A_TAP)}>
-          {[countOf(folded, 'more line'), hint].filter(Boolean).join(', ')}
+          {[countOf(hidden, 'more line'), hint].filter(Boolean).join(', ')}
         </Button>
       )}
     </View>

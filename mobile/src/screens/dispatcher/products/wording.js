@@ -11,7 +11,7 @@ export const UNIT_OPTIONS = [
 ];
 
 /** "2 kg and 18 litres per box" */
-export const sizeLabel = ({ unitType, unitWeightKg, unitVolumeL }) =>
+export const sizeText = ({ unitType, unitWeightKg, unitVolumeL }) =>
   unitType === 'weight'
     ? `By weight, ${unitVolumeL} litres per kg`
     : `${unitWeightKg} kg and ${unitVolumeL} litres per ${unitType}`;

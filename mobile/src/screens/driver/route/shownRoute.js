@@ -1,8 +1,10 @@
+import { withLiveEtas } from '@bakery/domain/route/schedule';
+import { useMemo } from 'react';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
 import { Skeleton } from '../../../components/Skeleton';
-import { useRouteById, useToday } from '../../../context/queue';
+import { useNow, useRouteById, useToday } from '../../../context/queue';
 
 export const Waiting = () => (
   <Screen>
@@ -43,3 +45,9 @@ export const withStop = (Content) =>
     if (!stop) return <NotOnPhone what="stop" {...props} />;
     return <Content key={stop.id} {...props} stop={stop} />;
   });
+
+/** The route with its ETAs as they stand now. */
+export function useLiveRoute(route) {
+  const now = useNow();
+  return useMemo(() => withLiveEtas(route, now), [route, now]);
+}

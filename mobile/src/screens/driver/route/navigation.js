@@ -1,5 +1,7 @@
 // The ways from one of the driver's screens to another that several screens share.
 import { stopsAhead } from '@bakery/domain/route/schedule';
+import { useAction } from '../../../components/useAction';
+import { openDirections } from '../../../services/directions';
 
 export const addressOf = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
 
@@ -19,3 +21,9 @@ export function moveOn(navigation, route, stop) {
 }
 
 export const showStop = (navigation, stop) => startAfresh(navigation, 'Stop', addressOf(stop));
+
+/** The action bar's one-tap way to the map app. */
+export function useNavigateButton(stop) {
+  const { run, error } = useAction(() => openDirections(stop.store));
+  return { button: { label: 'Navigate', icon: 'navigation-variant', onPress: run }, error };
+}
