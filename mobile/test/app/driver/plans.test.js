@@ -1,6 +1,6 @@
 import { toMillis } from '@bakery/domain/time/clock';
 import { sampleRoute } from '../../../../testkit/route/sampleRoute.js';
-import { dayLabel, leadingRoute } from '../../../src/screens/driver/today/routeDays';
+import { routeDayLabel, leadingRoute } from '../../../src/screens/driver/today/routeDays';
 
 const { utcOffsets } = sampleRoute();
 const route = (day, status, startAt = `2027-03-0${day}T03:00:00Z`) => ({
@@ -46,6 +46,6 @@ test.each([
 
 test("tomorrow's route becomes today's at the bakery's midnight", () => {
   const next = route(3, 'published');
-  expect(dayLabel(next, toMillis('2027-03-02T22:59:00Z'))).toBe('Tomorrow, Wed 3 Mar');
-  expect(dayLabel(next, toMillis('2027-03-02T23:00:00Z'))).toBe('Today, Wed 3 Mar');
+  expect(routeDayLabel(next, toMillis('2027-03-02T22:59:00Z'))).toBe('Tomorrow, Wed 3 Mar');
+  expect(routeDayLabel(next, toMillis('2027-03-02T23:00:00Z'))).toBe('Today, Wed 3 Mar');
 });
