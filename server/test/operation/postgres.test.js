@@ -31,8 +31,15 @@ test('a used SQLite file is not passed over, and moves to PostgreSQL whole', opt
   const server = await sqlite.start();
   const world = await enterWorld(server);
   const lists = ['stores', 'products', 'vehicles', 'orders', 'standing-orders', 'exceptions'];
-  const read = (office) =>
-    Promise.all([...lists, `routes/${world.otherRoute.id}`].map((name) => office.get(`/${name}`)));
+  const paths = [...lists, `routes/${world.otherRoute.id}`];
+  // An overdue route's ETAs and lateness move with the clock. A draft's stay as planned.
+  const lessLiveTimes = (key, value) =>
+    /^(etaAt|late|lateMinutes)$/.test(key) ? undefined : value;
+  async function read(office) {
+    const replies = await Promise.all(paths.map((name) => office.get(`/${name}`)));
+    const draft = await office.get(`/routes/${world.draft.id}`);
+    return [...JSON.parse(JSON.stringify(replies, lessLiveTimes)), draft];
+  }
   const before = await read(world.office);
   await server.stop();
   const folder = temporaryFolder();
