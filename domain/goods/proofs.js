@@ -1,4 +1,4 @@
-// A proof of delivery while it is being made. The draft holds only what the driver entered;
+// A proof of delivery while it is being made. `answers` holds only what the driver entered;
 // everything else follows from the stop, so a later scan or report is never out of step with it.
 import {
   correctionNote,
@@ -50,7 +50,7 @@ export function suggestedShortQty({ quantity, uncountedQty, unloadedQty }, damag
   return smaller(missing, minus(quantity, damagedQty));
 }
 
-function proofLines(stop, draft, loading) {
+function proofLines(stop, answers, loading) {
   const shortages = shortagesOf(stop, loading);
   return stop.lines.map((line) => {
     const uncountedQty = isUnchecked(line) ? '0' : minus(line.quantity, line.scannedQty);
@@ -59,19 +59,19 @@ function proofLines(stop, draft, loading) {
     const isOverruled = shortage && isCountedSince(stop, line, loading);
     const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
     const known = { ...line, uncountedQty, unloadedQty };
-    const { shortQty, damagedQty = '0' } = draft.amounts[line.id] ?? {};
+    const { shortQty, damagedQty = '0' } = answers.amounts[line.id] ?? {};
     return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
   });
 }
 
 /** The driver's own photos come first: a damage photo that does not fit is still on its report. */
-function photosOf(reports, draft) {
+function photosOf(reports, answers) {
   const ofDamage = new Set([
     ...reports.map(({ photoKey }) => photoKey),
-    ...Object.keys(draft.photographedDamage),
+    ...Object.keys(answers.photographedDamage),
   ]);
-  const own = draft.photoKeys.filter((key) => !ofDamage.has(key));
-  const offered = [...ofDamage].filter((key) => !draft.declinedPhotoKeys.includes(key));
+  const own = answers.photoKeys.filter((key) => !ofDamage.has(key));
+  const offered = [...ofDamage].filter((key) => !answers.declinedPhotoKeys.includes(key));
   const all = [...own, ...offered];
   return {
     photoKeys: all.slice(0, LIMITS.photosPerProof),
@@ -80,31 +80,31 @@ function photosOf(reports, draft) {
   };
 }
 
-function conditionOf(lines, draft) {
+function conditionOf(lines, answers) {
   if (lines.some((line) => line.fragile && isDamaged(line))) return 'damaged';
-  return draft.intact ? 'intact' : null;
+  return answers.intact ? 'intact' : null;
 }
 
 /** A signature is void once its `terms` change. One given before any name takes the first name typed. */
-function signingOf(draft, agreed, name) {
+function signingOf(answers, agreed, name) {
   const nameless = JSON.stringify(agreed);
   const terms = isBlankText(name) ? nameless : JSON.stringify([...agreed, name.trim()]);
-  const holds = draft.signedFor === terms || draft.signedFor === nameless;
+  const holds = answers.signedFor === terms || answers.signedFor === nameless;
   return {
     terms,
-    signature: holds ? draft.signature : null,
-    signatureVoided: Boolean(draft.signature) && !holds,
+    signature: holds ? answers.signature : null,
+    signatureVoided: Boolean(answers.signature) && !holds,
   };
 }
 
 /** The proof as it stands. `loading` is the loading list's record, see `withShortage`. */
-export function proofFrom({ stop, draft, loading, driverName }) {
-  const lines = proofLines(stop, draft, loading);
+export function proofFrom({ stop, answers, loading, driverName }) {
+  const lines = proofLines(stop, answers, loading);
   const differences = lines
     .filter(isLineIncomplete)
     .map(({ id, shortQty, damagedQty }) => ({ id, shortQty, damagedQty }));
-  const unattended = draft.unattended && stop.store.keyDrop;
-  const recipientName = unattended ? driverName : draft.recipientName;
+  const unattended = answers.unattended && stop.store.keyDrop;
+  const recipientName = unattended ? driverName : answers.recipientName;
   const damageReports = damageReportsOf(stop);
   return {
     lines,
@@ -112,11 +112,11 @@ export function proofFrom({ stop, draft, loading, driverName }) {
     unattended,
     recipientName,
     fragileLines: lines.filter((line) => line.fragile && isAtTheDoor(line)),
-    condition: conditionOf(lines, draft),
+    condition: conditionOf(lines, answers),
     damageReports,
-    damageStanding: damageStandingOf(damageReports, lines, draft.photographedDamage),
-    ...photosOf(damageReports, draft),
-    ...signingOf(draft, [unattended, differences], recipientName),
+    damageStanding: damageStandingOf(damageReports, lines, answers.photographedDamage),
+    ...photosOf(damageReports, answers),
+    ...signingOf(answers, [unattended, differences], recipientName),
   };
 }
 
@@ -133,38 +133,42 @@ export function gapsOf(proof) {
 }
 
 /** A short amount that the driver left out, or merely accepted, keeps following the count. */
-export function withAmounts(draft, line, { shortQty, damagedQty }) {
+export function withAmounts(answers, line, { shortQty, damagedQty }) {
   const follows = !shortQty || compare(shortQty, suggestedShortQty(line, damagedQty)) === 0;
   const entered = follows ? { damagedQty } : { shortQty, damagedQty };
-  const intact = draft.intact && !(line.fragile && isDamaged(entered));
-  return { ...draft, intact, amounts: { ...draft.amounts, [line.id]: entered } };
+  const intact = answers.intact && !(line.fragile && isDamaged(entered));
+  return { ...answers, intact, amounts: { ...answers.amounts, [line.id]: entered } };
 }
 
-export function withFragileIntact(draft, stop) {
+export function withFragileIntact(answers, stop) {
   const mended = stop.lines
-    .filter((line) => line.fragile && draft.amounts[line.id])
-    .map(({ id }) => [id, { ...draft.amounts[id], damagedQty: '0' }]);
-  return { ...draft, intact: true, amounts: { ...draft.amounts, ...Object.fromEntries(mended) } };
+    .filter((line) => line.fragile && answers.amounts[line.id])
+    .map(({ id }) => [id, { ...answers.amounts[id], damagedQty: '0' }]);
+  return {
+    ...answers,
+    intact: true,
+    amounts: { ...answers.amounts, ...Object.fromEntries(mended) },
+  };
 }
 
-export const withSignature = (draft, proof, signature) => ({
-  ...draft,
+export const withSignature = (answers, proof, signature) => ({
+  ...answers,
   signature,
   signedFor: proof.terms,
 });
 
 /** Call before the name is edited: a signature that waited for a name now belongs to this one. */
-export const withNameSettled = (draft, proof) =>
-  proof.signature ? withSignature(draft, proof, proof.signature) : draft;
+export const withNameSettled = (answers, proof) =>
+  proof.signature ? withSignature(answers, proof, proof.signature) : answers;
 
-export function withPhotos(draft, proof, photoKeys) {
+export function withPhotos(answers, proof, photoKeys) {
   const removed = proof.photoKeys.filter((key) => !photoKeys.includes(key));
-  return { ...draft, photoKeys, declinedPhotoKeys: [...draft.declinedPhotoKeys, ...removed] };
+  return { ...answers, photoKeys, declinedPhotoKeys: [...answers.declinedPhotoKeys, ...removed] };
 }
 
-export const withDamagePhoto = (draft, proof, photoKey) => ({
-  ...draft,
-  photographedDamage: { ...draft.photographedDamage, [photoKey]: damageOn(proof.lines) },
+export const withDamagePhoto = (answers, proof, photoKey) => ({
+  ...answers,
+  photographedDamage: { ...answers.photographedDamage, [photoKey]: damageOn(proof.lines) },
 });
 
 const eventAt = (stop, type, fields) => ({

@@ -24,21 +24,21 @@ const damaged = (...lineIds) => ({
 test('damage reported from the proof differs as soon as the damaged amounts do', () => {
   const proof = proofOf(stopAfter(), damaged(CAKE));
   assert.equal(proof.damageStanding, 'unreported');
-  const draft = withDamagePhoto({ ...EMPTY_PROOF, ...damaged(CAKE) }, proof, 'dent');
+  const answers = withDamagePhoto({ ...EMPTY_PROOF, ...damaged(CAKE) }, proof, 'dent');
   const stop = stopAfter([happened(damageEvent(stopAfter(), proof, 'dent'))]);
   const correctionOf = (changed) => correctionEvents(stop, proofOf(stop, changed))[0]?.note;
 
-  assert.equal(correctionOf(draft), undefined);
+  assert.equal(correctionOf(answers), undefined);
   assert.match(
-    correctionOf({ ...draft, ...damaged(CAKE, ROLLS) }),
+    correctionOf({ ...answers, ...damaged(CAKE, ROLLS) }),
     /Rolls: 1 piece damaged.*Cream cake/,
   );
-  assert.match(correctionOf(withFragileIntact(draft, stop)), /Nothing was damaged/);
+  assert.match(correctionOf(withFragileIntact(answers, stop)), /Nothing was damaged/);
 });
 
 test("a report in the driver's own words covers the products it names, or else one", () => {
-  const standing = (note, draft) =>
-    proofOf(stopAfter([damageReport('dent', note)]), draft).damageStanding;
+  const standing = (note, answers) =>
+    proofOf(stopAfter([damageReport('dent', note)]), answers).damageStanding;
   assert.equal(standing(null, damaged()), 'differs');
   assert.equal(standing(null, damaged(ROLLS)), 'agrees');
   assert.equal(standing('Crate fell', damaged(ROLLS, CAKE)), 'differs');

@@ -129,11 +129,11 @@ test('a signature is void once the amounts or the hand-over differ from what was
 });
 
 test("a key drop is in the driver's name, needs a photo, and only where the store allows it", () => {
-  const draft = { unattended: true, recipientName: 'Ana' };
-  const dropped = proofOf(stopAfter([], { keyDrop: true }), draft);
+  const answers = { unattended: true, recipientName: 'Ana' };
+  const dropped = proofOf(stopAfter([], { keyDrop: true }), answers);
   assert.equal(dropped.recipientName, 'Dana');
   assert.equal(gapsOf(dropped).photoKeys, 'An unattended delivery needs a photo');
-  assert.equal(proofOf(stopAfter(), draft).unattended, false);
+  assert.equal(proofOf(stopAfter(), answers).unattended, false);
 });
 
 test("a damage report's photo is attached once, until the driver takes it off", () => {
@@ -154,8 +154,8 @@ test('damage explains boxes that were not scanned, but not boxes that were never
   });
   function oneDamaged(loading, amounts) {
     const cake = lineOf(proofOf(stop, {}, loading), CAKE);
-    const draft = withAmounts(EMPTY_PROOF, cake, { damagedQty: '1', ...amounts });
-    const line = lineOf(proofOf(stop, draft, loading), CAKE);
+    const answers = withAmounts(EMPTY_PROOF, cake, { damagedQty: '1', ...amounts });
+    const line = lineOf(proofOf(stop, answers, loading), CAKE);
     return [line.shortQty, line.damagedQty, acceptedQty(line)];
   }
   assert.deepEqual(oneDamaged({}), ['0', '1', '5']);
@@ -208,7 +208,7 @@ test('a name of invisible characters is no name, and one that contains some is',
 
 test('another name needs another signature, and the first name does not', () => {
   const stop = stopAfter();
-  const named = (draft, recipientName) => proofOf(stop, { ...draft, recipientName });
+  const named = (answers, recipientName) => proofOf(stop, { ...answers, recipientName });
   const byAna = withSignature(EMPTY_PROOF, named({}, 'Ana'), 'ink');
   assert.equal(named(byAna, 'Ana ').signature, 'ink');
   for (const name of ['Bo', '']) assert.equal(named(byAna, name).signatureVoided, true);
@@ -223,10 +223,10 @@ test("a damage photo is not the key drop's photo, and never keeps that one out",
     [...'vwxyz'].map((key) => damageReport(key)),
     { keyDrop: true },
   );
-  const draft = { ...EMPTY_PROOF, unattended: true };
-  const before = proofOf(stop, draft);
+  const answers = { ...EMPTY_PROOF, unattended: true };
+  const before = proofOf(stop, answers);
   assert.ok(gapsOf(before).photoKeys);
-  const after = proofOf(stop, withPhotos(draft, before, [...before.photoKeys, 'door']));
+  const after = proofOf(stop, withPhotos(answers, before, [...before.photoKeys, 'door']));
   assert.equal(gapsOf(after).photoKeys, undefined);
   assert.deepEqual([after.photoKeys, after.surplusPhotoKeys], [['door', ...'vwxy'], ['z']]);
 });
@@ -250,10 +250,10 @@ test('whatever was counted, missed at the dock and entered, the server takes the
       const shortages = atDock({ [CAKE]: missing });
       const cake = lineOf(proofOf(counted(countBefore).stops[0], {}, shortages), CAKE);
       fc.pre(!shortfallError(cake, entered));
-      const draft = { ...withAmounts(EMPTY_PROOF, cake, entered), recipientName: 'Ana' };
+      const answers = { ...withAmounts(EMPTY_PROOF, cake, entered), recipientName: 'Ana' };
       const route = counted(countAfter);
       const [stop] = route.stops;
-      const event = deliveredEvent(stop, proofOf(stop, draft, shortages), randomUUID());
+      const event = deliveredEvent(stop, proofOf(stop, answers, shortages), randomUUID());
       assert.equal(refusalOf(route, eventSchema.parse(happened(event))), null);
     }),
     { seed: 4, numRuns: 200 },

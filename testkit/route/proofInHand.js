@@ -21,8 +21,8 @@ export const damageReport = (photoKey, note) =>
 
 export const routeAfter = (events, shop) => foldEvents(sampleRoute([{ km: 1, ...shop }]), events);
 export const stopAfter = (events = [], shop = {}) => routeAfter(events, shop).stops[0];
-export const proofOf = (stop, draft, loading = {}) =>
-  proofFrom({ stop, draft: { ...EMPTY_PROOF, ...draft }, loading, driverName: 'Dana' });
+export const proofOf = (stop, answers, loading = {}) =>
+  proofFrom({ stop, answers: { ...EMPTY_PROOF, ...answers }, loading, driverName: 'Dana' });
 /** The loading list's record once these `{ [lineId]: shortQty }` were entered for `stop`. */
 export const atDock = (shortages, stop = stopAfter()) =>
   Object.entries(shortages).reduce(

@@ -1,6 +1,6 @@
 import { InfoRow, Section } from '../../components/Card';
 import { ChipGroup } from '../../components/Chips';
-import { ROLE_LABELS } from '../../components/labels';
+import { ROLE_LABELS } from '../../components/wording';
 import { Screen } from '../../components/Screen';
 import { useSession } from '../../context/session';
 import { chooseAppearance, useAppearance } from '../../context/theme';

@@ -33,13 +33,13 @@ export function handsOn(app, routeId, driverName) {
     /** `typed` has, by product, the amounts that the driver types. The rest is left as offered. */
     async takeProof(shop, typed) {
       const stop = stopOf(shop);
-      const proofOf = (draft) => proofFrom({ stop, draft, loading, driverName });
-      let draft = { ...EMPTY_PROOF, recipientName: 'Ada' };
+      const proofOf = (answers) => proofFrom({ stop, answers, loading, driverName });
+      let answers = { ...EMPTY_PROOF, recipientName: 'Ada' };
       for (const [product, amounts] of Object.entries(typed)) {
-        const line = lineOf(proofOf(draft), product);
-        draft = withAmounts(draft, line, amounts);
+        const line = lineOf(proofOf(answers), product);
+        answers = withAmounts(answers, line, amounts);
       }
-      await app.record([deliveredEvent(stop, proofOf(draft), await app.takePicture())]);
+      await app.record([deliveredEvent(stop, proofOf(answers), await app.takePicture())]);
     },
   };
 }

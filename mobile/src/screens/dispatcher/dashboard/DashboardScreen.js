@@ -1,8 +1,8 @@
+import { dayLabel } from '@bakery/domain/text/times';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useIsWide } from '../../../components/Layout';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { BackupTrouble } from '../organization/Backups';
-import { dayLabel } from '../forms/DateField';
 import { useOrganization } from '../queries/organization';
 import { StaleBanner } from '../layout/QueryState';
 import { OpenExceptions, ResolvedExceptions } from './ExceptionFeed';

@@ -5,7 +5,7 @@ import { Card, InfoRow } from '../../../components/Card';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import {
-  departureLabel,
+  departureText,
   driverName,
   LateBadges,
   NotSeenBadge,
@@ -26,7 +26,7 @@ export const RouteCard = memo(function RouteCard({ route, position, color }) {
         </Text>
         <RouteStatusBadge route={route} />
       </Row>
-      <InfoRow icon="account-outline">{`${driverName(route)} · ${departureLabel(route)}`}</InfoRow>
+      <InfoRow icon="account-outline">{`${driverName(route)} · ${departureText(route)}`}</InfoRow>
       <StopProgress counts={route.counts} nothingAccepted={route.nothingAcceptedStops} />
       <Row wrap gap={6}>
         {position && <PositionAge position={position} />}

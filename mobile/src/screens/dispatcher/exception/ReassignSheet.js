@@ -6,7 +6,7 @@ import { exceptionsApi } from '../../../services/dispatchApi';
 import { Choice } from '../forms/Choice';
 import { placementChoice, usePlacements } from '../route/moving';
 import { useChange } from '../queries/routes';
-import { departureLabel } from '../route/RouteFacts';
+import { departureText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 
 /** Offers today's and tomorrow's other routes. Children go above them. */
@@ -34,7 +34,7 @@ export function ReassignSheet({ exception, stop, onDismiss, children }) {
         <Choice
           key={route.routeId}
           {...placementChoice(route)}
-          title={`${route.vehicle.plate} · ${departureLabel(route)}`}
+          title={`${route.vehicle.plate} · ${departureText(route)}`}
           disabled={reassign.busy}
           onPress={() => reassign.run(route.routeId)}
         />

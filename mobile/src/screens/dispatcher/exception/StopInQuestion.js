@@ -4,7 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowText } from '../../../components/labels';
+import { windowText } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 
 /** What the dispatcher needs to decide: the window, whom to call, and the goods. */

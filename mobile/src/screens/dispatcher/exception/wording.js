@@ -1,4 +1,4 @@
-import { PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/wording';
 
 const NOTICE = { label: 'Needs a look', icon: 'information-outline' };
 

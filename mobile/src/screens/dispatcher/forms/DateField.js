@@ -8,8 +8,6 @@ import { Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useOrganization } from '../queries/organization';
 
-export { dayLabel };
-
 const dateOf = (text) => dateSchema.safeParse(text).data;
 
 /** A date as typed, with a step to either side. For forms, whose schema judges the text. */

@@ -1,9 +1,9 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
-import { countOf } from '../../../components/labels';
 import { Column } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/LongList';
 import { contentStyle, Screen } from '../../../components/Screen';

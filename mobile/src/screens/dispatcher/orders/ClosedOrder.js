@@ -13,7 +13,7 @@ import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
-import { exactLoadLabel, typeText } from './orderLabels';
+import { exactLoadText, typeText } from './wording';
 
 const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
 
@@ -67,7 +67,7 @@ export function ClosedOrder({ order }) {
         <InfoRow icon="storefront-outline">
           {order.storeCode} · {typeText(order.type)}
         </InfoRow>
-        <InfoRow icon="weight-kilogram">{exactLoadLabel(order)}</InfoRow>
+        <InfoRow icon="weight-kilogram">{exactLoadText(order)}</InfoRow>
       </Section>
       <Section title="Goods">
         {order.lines.map((line) => (

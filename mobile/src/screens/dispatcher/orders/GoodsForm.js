@@ -13,7 +13,7 @@ import { ChoiceField, FieldRow, PickerField } from '../forms/fields';
 import { FormScreen } from '../forms/FormScreen';
 import { useEditor } from '../forms/useEditor';
 import { LinesSection } from './LinesSection';
-import { exactLoadLabel, TYPE_OPTIONS } from './orderLabels';
+import { exactLoadText, TYPE_OPTIONS } from './wording';
 
 const NO_GOODS = { storeId: null, storeName: null, type: 'store', lines: [], productSearch: null };
 
@@ -37,7 +37,7 @@ async function leavesNoProductOut(form) {
 export function useGoodsEditor({ schemaOf, blank, isMeant = () => true, ...options }) {
   const unitTypeOf = (productId) =>
     editor.form.getValues('lines').find((line) => line.productId === productId)?.unitType;
-  // Told the unit, the server refuses a quantity whose product has changed it since.
+  // Each line's unit is sent, so the server can refuse it if the product's unit has changed.
   const withUnits = (order) => ({
     ...order,
     lines: order.lines.map((line) => ({ ...line, unitType: unitTypeOf(line.productId) })),
@@ -61,7 +61,7 @@ function RunningLoad({ form }) {
     .map((line) => ({ ...line, quantity: parseDecimal(line.quantity) }));
   return (
     <Row spread wrap>
-      <Text variant="section">Load: {exactLoadLabel(loadOfLines(counted))}</Text>
+      <Text variant="section">Load: {exactLoadText(loadOfLines(counted))}</Text>
       {lines.some((line) => line.fragile) && <FragileBadge />}
     </Row>
   );

@@ -2,7 +2,7 @@ import { FragileBadge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { RecordCard } from '../lists/RecordList';
-import { goodsText, exactLoadLabel, typeText } from './orderLabels';
+import { goodsText, exactLoadText, typeText } from './wording';
 
 /** A day's order or a standing order. `when` says on which days it is delivered. */
 export const OrderCard = ({ order, when, badge, ...card }) => (
@@ -19,7 +19,7 @@ export const OrderCard = ({ order, when, badge, ...card }) => (
     <InfoRow icon="package-variant-closed">{goodsText(order.lines)}</InfoRow>
     <CardFooter>
       <Text variant="detail" bold>
-        {exactLoadLabel(order)}
+        {exactLoadText(order)}
       </Text>
       {order.fragile && <FragileBadge />}
     </CardFooter>

@@ -1,3 +1,4 @@
+import { dayLabel } from '@bakery/domain/text/times';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
@@ -10,7 +11,7 @@ import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { ordersApi } from '../../../services/api';
-import { DateField, dayLabel } from '../forms/DateField';
+import { DateField } from '../forms/DateField';
 import { FieldRow } from '../forms/fields';
 import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
 import { useOrganization } from '../queries/organization';

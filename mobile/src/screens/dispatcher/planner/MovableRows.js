@@ -6,12 +6,12 @@ import { useReorderableDrag } from 'react-native-reorderable-list';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
 import { Icon } from '../../../components/Icon';
-import { windowText } from '../../../components/labels';
+import { windowText } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { makeStyles, TARGET } from '../../../context/theme';
-import { loadLabel } from '../route/RouteFacts';
+import { loadText } from '../route/RouteFacts';
 
 /** For a mouse or a finger. The keyboard and screen readers have the row's menu. */
 function Handle() {
@@ -62,7 +62,7 @@ export function StopRow({ row, onMenu }) {
       onMenu={onMenu}
       canMove={isStopOpen(stop)}
       title={`${stop.seq}. ${row.name}`}
-      detail={[eta, windowText(stop.store), loadLabel(stop)].filter(Boolean).join(' · ')}
+      detail={[eta, windowText(stop.store), loadText(stop)].filter(Boolean).join(' · ')}
       badges={
         <>
           {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
@@ -81,7 +81,7 @@ export function OrderRow({ row, plan, onMenu }) {
       onMenu={onMenu}
       canMove={plan.routes.length > 0}
       title={row.name}
-      detail={[store && windowText(store), loadLabel(row.goods)].filter(Boolean).join(' · ')}
+      detail={[store && windowText(store), loadText(row.goods)].filter(Boolean).join(' · ')}
     >
       {reason && (
         <Text variant="detail" tone="error">

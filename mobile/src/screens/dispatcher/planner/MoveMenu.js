@@ -2,7 +2,7 @@ import { isStopOpen } from '@bakery/domain/route/states';
 import { Text } from '../../../components/Text';
 import { Choice } from '../forms/Choice';
 import { placementChoice, usePlacements } from '../route/moving';
-import { loadLabel } from '../route/RouteFacts';
+import { loadText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { MenuSheet } from './MenuSheet';
 
@@ -36,7 +36,7 @@ export function MoveMenu({ row, actions, onDismiss }) {
     <MenuSheet title={row.name} onDismiss={onDismiss}>
       {(act) => (
         <>
-          <Text tone="muted">{`${row.code} · ${where} · ${loadLabel(row.goods)}`}</Text>
+          <Text tone="muted">{`${row.code} · ${where} · ${loadText(row.goods)}`}</Text>
           {moves.map(({ target, ...choice }) => (
             <Choice
               key={`${choice.title} ${target.route?.id}`}

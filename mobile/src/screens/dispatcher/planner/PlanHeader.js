@@ -1,24 +1,25 @@
+import { isDraftRoute, isRouteCompleted } from '@bakery/domain/route/states';
+import { countOf } from '@bakery/domain/text/wording';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
-import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Sheet } from '../../../components/Sheet';
 import { Text } from '../../../components/Text';
 import { TARGET } from '../../../context/theme';
 import { Choice } from '../forms/Choice';
-import { loadLabel } from '../route/RouteFacts';
+import { loadText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { PlanSettings } from './PlanSettings';
 import { draftsOf } from './usePlan';
-import { driverLabel } from '../vehicles/driverLabel';
+import { driverText } from '../vehicles/wording';
 
 function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
   const [isOpen, setOpen] = useState(false);
   const isBusy = ({ id }) =>
-    plan.routes.some(({ vehicleId, status }) => vehicleId === id && status !== 'completed');
+    plan.routes.some((route) => route.vehicleId === id && !isRouteCompleted(route));
   const idle = vehicles.filter((vehicle) => !isBusy(vehicle));
   function add(vehicle) {
     setOpen(false);
@@ -38,7 +39,7 @@ function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
               key={van.id}
               icon="truck-outline"
               title={van.plate}
-              detail={`${driverLabel(van)} · ${loadLabel({ loadKg: van.capacityKg, loadL: van.capacityL })}`}
+              detail={`${driverText(van)} · ${loadText({ loadKg: van.capacityKg, loadL: van.capacityL })}`}
               onPress={() => add(van)}
             />
           ))}
@@ -64,7 +65,7 @@ function NoOrders({ date }) {
 }
 
 function Verdict({ plan: { routes, orders, skippedVehicles } }) {
-  const isPublished = routes.length > 0 && routes.every(({ status }) => status !== 'draft');
+  const isPublished = routes.length > 0 && !routes.some(isDraftRoute);
   const isSettled = isPublished && orders.length === 0;
   return (
     <>
@@ -112,7 +113,7 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
       <PlanSettings
         settings={settings}
         onDate={onDate}
-        startsFolded={!query.data || routes.length > 0}
+        startsCollapsed={!query.data || routes.length > 0}
       />
       {!query.data && <QueryPlaceholder query={query} />}
       {query.data && isEmpty && <NoOrders date={settings.values.date} />}

@@ -1,3 +1,4 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { clockTime, dayOfStart, localDate } from '@bakery/domain/time/clock';
 import { parseClockTime } from '@bakery/domain/text/parsing';
 import { useNavigation } from '@react-navigation/native';
@@ -8,11 +9,10 @@ import { Button } from '../../../components/Button';
 import { InfoRow, Section } from '../../../components/Card';
 import { ChipGroup } from '../../../components/Chips';
 import { VERBATIM } from '../../../components/form';
-import { countOf } from '../../../components/labels';
 import { Column, Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useNow } from '../../../context/useNow';
-import { departureLabel } from '../route/RouteFacts';
+import { departureText } from '../route/RouteFacts';
 import { DateField } from '../forms/DateField';
 import { useOrganization } from '../queries/organization';
 import { DepotField } from './DepotField';
@@ -26,7 +26,7 @@ function Departure({ values: { date, startTime: typed, vehicleIds } }) {
   const day = dayOfStart(date, startTime);
   const hasPassed = day + startTime < localDate(now, utcOffsets) + clockTime(now, utcOffsets);
   const sentence = [
-    `${countOf(vehicleIds.length, 'van')} from ${departureLabel({ date, startTime })}`,
+    `${countOf(vehicleIds.length, 'van')} from ${departureText({ date, startTime })}`,
     day !== date && ', the evening before',
     hasPassed && '. That time has passed.',
   ];
@@ -37,7 +37,7 @@ function Departure({ values: { date, startTime: typed, vehicleIds } }) {
   );
 }
 
-function Vans({ settings: { vehicles, values, problems, untick } }) {
+function Vans({ settings: { vehicles, values, errors, untick } }) {
   const navigation = useNavigation();
   if (!vehicles) return null;
   if (vehicles.length === 0) {
@@ -49,7 +49,7 @@ function Vans({ settings: { vehicles, values, problems, untick } }) {
   }
   const allIds = vehicles.map(({ id }) => id);
   return (
-    <Labelled label="Vans" error={problems.vehicleIds}>
+    <Labelled label="Vans" error={errors.vehicleIds}>
       <ChipGroup
         label="Vans"
         options={vehicles.map(({ id, plate }) => ({ value: id, label: plate }))}
@@ -60,11 +60,11 @@ function Vans({ settings: { vehicles, values, problems, untick } }) {
   );
 }
 
-export function PlanSettings({ settings, startsFolded, onDate }) {
-  const { values, problems, choose } = settings;
-  const [unfolded, setUnfolded] = useState(null);
-  const hasProblem = Boolean(settings.vehicles && problems.vehicleIds);
-  const isOpen = hasProblem || (unfolded ?? !startsFolded);
+export function PlanSettings({ settings, startsCollapsed, onDate }) {
+  const { values, errors, choose } = settings;
+  const [expanded, setExpanded] = useState(null);
+  const hasError = Boolean(settings.vehicles && errors.vehicleIds);
+  const isOpen = hasError || (expanded ?? !startsCollapsed);
   return (
     <Section style={styles.section}>
       <Row top wrap>
@@ -78,7 +78,7 @@ export function PlanSettings({ settings, startsFolded, onDate }) {
           label="Start time"
           value={values.startTime}
           onChangeText={(startTime) => choose({ startTime })}
-          error={problems.startTime}
+          error={errors.startTime}
           selectTextOnFocus
           style={styles.time}
           {...VERBATIM}
@@ -90,7 +90,7 @@ export function PlanSettings({ settings, startsFolded, onDate }) {
         <Column grow>
           <Departure values={values} />
         </Column>
-        <Button mode="text" aria-expanded={isOpen} onPress={() => setUnfolded(!isOpen)}>
+        <Button mode="text" aria-expanded={isOpen} onPress={() => setExpanded(!isOpen)}>
           {isOpen ? 'Less' : 'Vans and depot'}
         </Button>
       </Row>

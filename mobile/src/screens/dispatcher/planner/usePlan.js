@@ -1,3 +1,4 @@
+import { isDraftRoute } from '@bakery/domain/route/states';
 import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
@@ -52,7 +53,7 @@ export function usePlan(date) {
 }
 
 export const draftsOf = ({ routes }) =>
-  routes.filter(({ status, stops }) => status === 'draft' && stops.length > 0);
+  routes.filter((route) => isDraftRoute(route) && route.stops.length > 0);
 
 /** How many orders Optimize would plan. */
 export const countToPlan = (plan) =>

@@ -1,7 +1,7 @@
+import { countOf } from '@bakery/domain/text/wording';
 import { isStopAhead } from '@bakery/domain/route/states';
 import { useEffect, useState } from 'react';
 import { confirm } from '../../../components/confirm';
-import { countOf } from '../../../components/labels';
 import { useAction } from '../../../components/useAction';
 import { routesApi } from '../../../services/dispatchApi';
 import { messageOf } from '../../../services/http';
@@ -35,7 +35,7 @@ function confirmPublishing(routes, unplannedCount, ask) {
   return !message || ask({ title: 'Publish anyway?', message, confirmLabel: 'Publish anyway' });
 }
 
-/** One van's trouble does not hold back the others. */
+/** A route that is refused does not stop the others from being published. */
 async function publishEach(routes) {
   const refusals = new Set();
   for (const { id } of routes)
@@ -86,7 +86,7 @@ export function usePlanActions(date, plan, settings) {
   return {
     ...state,
     search,
-    canPublish: !settings.problems.startTime,
+    canPublish: !settings.errors.startTime,
 
     optimize: action(async (request) => {
       if (draftsOf(plan).length > 0 && !(await confirmReplacing())) return;

@@ -1,3 +1,5 @@
+import { depotOf } from '@bakery/domain/route/places';
+import { isDraftRoute } from '@bakery/domain/route/states';
 import { optimizeSchema } from '@bakery/domain/schemas/dispatch';
 import { fieldErrors } from '@bakery/domain/schemas/fields';
 import { parseClockTime } from '@bakery/domain/text/parsing';
@@ -6,7 +8,7 @@ import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { vehiclesApi } from '../../../services/api';
-import { depotOf, formatPlace } from '../route/markers';
+import { formatPlace } from '../route/markers';
 import { useLiveQuery } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
 import { retryWhileFailing } from '../layout/QueryState';
@@ -24,7 +26,7 @@ const useLastPlan = create(
 
 export const rememberStartTime = (startTime) => useLastPlan.setState({ startTime });
 
-/** What of the start time and depot that the dispatcher has set a draft does not have yet. */
+/** The chosen start time and depot, where they differ from the draft's. */
 const lackedBy = (draft, { startTime, depot }) => ({
   ...(startTime && startTime !== draft.startTime && { startTime }),
   ...(depot && formatPlace(depot) !== formatPlace(draft.depot) && { depot }),
@@ -43,7 +45,7 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
     refetchInterval: retryWhileFailing(),
   });
 
-  const planned = routes.find(({ status }) => status === 'draft') ?? routes[0];
+  const planned = routes.find(isDraftRoute) ?? routes[0];
   const vehicles = query.data?.items.filter(({ active }) => active);
   const values = {
     date,
@@ -57,7 +59,7 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
     values,
     vehicles,
     request,
-    problems: error ? fieldErrors(error) : {},
+    errors: error ? fieldErrors(error) : {},
     choose: (changes) => setByDate((all) => ({ ...all, [date]: { ...all[date], ...changes } })),
     /** With null, the vans are those of the last Optimize again. */
     untick: (ids) =>

@@ -17,7 +17,7 @@ import { useNow } from '../../../context/useNow';
 export const driverName = (route) => route.driver?.displayName ?? 'No driver';
 
 /** "Wed 6 Jan, 04:00", on the day the van really leaves. */
-export const departureLabel = ({ date, startTime }) =>
+export const departureText = ({ date, startTime }) =>
   `${formatDate(dayOfStart(date, startTime))}, ${startTime}`;
 
 /** A line may break between the amounts, but never inside one. */
@@ -29,7 +29,7 @@ export const effortText = ({ totalKm, totalMin }) =>
 // Rounded up, so that a load a little over never reads as one that fits.
 const rounded = (load) => Math.ceil(load * 10 - 1e-9) / 10;
 
-export const loadLabel = ({ loadKg, loadL }) =>
+export const loadText = ({ loadKg, loadL }) =>
   amounts(`${rounded(loadKg)} kg`, `${rounded(loadL)} litres`);
 
 /** The route's colour on the map. */

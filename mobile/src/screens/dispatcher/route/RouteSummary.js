@@ -9,7 +9,7 @@ import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ASSIGNMENTS, AssignmentSheet } from './assignments';
 import {
-  departureLabel,
+  departureText,
   effortText,
   LoadBars,
   NotSeenBadge,
@@ -34,7 +34,7 @@ export function RouteSummary({ route, position }) {
         <InfoRow icon="clock-outline">
           {startedAt
             ? `Left at ${clockTime(startedAt, route.utcOffsets)}, planned for ${route.startTime}`
-            : `Leaves ${departureLabel(route)}`}
+            : `Leaves ${departureText(route)}`}
         </InfoRow>
         <InfoRow icon="map-marker-distance">{effortText(route)}</InfoRow>
         {isRouteInProgress(route) && position && <PositionAge position={position} />}

@@ -7,7 +7,7 @@ import { formatInstant } from '@bakery/domain/text/times';
 import { Badge, FragileBadge, StatusBadge, statusTone } from '../../../components/Badge';
 import { Card, InfoRow } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { PROBLEMS, windowText } from '../../../components/labels';
+import { PROBLEMS, windowText } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';

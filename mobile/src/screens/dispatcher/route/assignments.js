@@ -9,7 +9,7 @@ import { routesApi } from '../../../services/dispatchApi';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { Choice } from '../forms/Choice';
 import { useChange, useLiveQuery } from '../queries/routes';
-import { loadLabel } from './RouteFacts';
+import { loadText } from './RouteFacts';
 
 const useAvailability = ({ id }) =>
   useLiveQuery(['routes', 'availability', id], () => routesApi.availability(id));
@@ -85,7 +85,7 @@ function VanChoices({ route, onDone }) {
       id,
       icon: 'truck-outline',
       title: plate,
-      detail: `${clash ? '' : 'Free · '}${loadLabel({ loadKg: capacityKg, loadL: capacityL })}`,
+      detail: `${clash ? '' : 'Free · '}${loadText({ loadKg: capacityKg, loadL: capacityL })}`,
       warning: clash ?? (fits ? null : 'Not enough room'),
       changes: { vehicleId: id },
     }));

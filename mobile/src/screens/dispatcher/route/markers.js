@@ -1,7 +1,7 @@
 import { placeOf, plannedPath } from '@bakery/domain/route/places';
 import { formatAge } from '@bakery/domain/text/times';
 
-export { depotOf, placeOf } from '@bakery/domain/route/places';
+export { depotOf } from '@bakery/domain/route/places';
 
 export const formatPlace = ({ lat, lng }) => `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
 

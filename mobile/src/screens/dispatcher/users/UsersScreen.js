@@ -1,5 +1,5 @@
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
-import { ROLE_LABELS } from '../../../components/labels';
+import { ROLE_LABELS } from '../../../components/wording';
 import { Text } from '../../../components/Text';
 import { usersApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';

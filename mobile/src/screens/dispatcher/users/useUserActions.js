@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { confirm } from '../../../components/confirm';
-import { ROLE_LABELS } from '../../../components/labels';
+import { ROLE_LABELS } from '../../../components/wording';
 import { useAction } from '../../../components/useAction';
 import { refreshUser, signOut, useSession } from '../../../context/session';
 import { usersApi } from '../../../services/api';

@@ -1,7 +1,7 @@
 import { ROLES } from '@bakery/domain/route/states';
 import { formatAge, formatInstant } from '@bakery/domain/text/times';
 import { Badge } from '../../../components/Badge';
-import { ROLE_LABELS } from '../../../components/labels';
+import { ROLE_LABELS } from '../../../components/wording';
 
 export const ROLE_OPTIONS = ROLES.map((value) => ({ value, label: ROLE_LABELS[value] }));
 

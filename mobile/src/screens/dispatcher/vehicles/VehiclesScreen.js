@@ -4,7 +4,7 @@ import { vehiclesApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
-import { driverLabel } from './driverLabel';
+import { driverText } from './wording';
 
 const STATES = [
   { value: 'true', label: 'Active' },
@@ -25,7 +25,7 @@ const VehicleCard = ({ vehicle, onPress }) => (
     </InfoRow>
     <CardFooter>
       <InfoRow icon="account-outline" tone={vehicle.driverActive ? 'text' : 'warning'} bold>
-        {driverLabel(vehicle)}
+        {driverText(vehicle)}
       </InfoRow>
     </CardFooter>
   </RecordCard>

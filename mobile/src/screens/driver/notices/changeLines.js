@@ -1,6 +1,6 @@
 import { someOf } from '@bakery/domain/text/wording';
 import { isStopAhead } from '@bakery/domain/route/states';
-import { windowText } from '../../../components/labels';
+import { windowText } from '../../../components/wording';
 import { Text } from '../../../components/Text';
 import { changesSince, tripOf } from '../../../queue/routeChanges';
 

@@ -1,6 +1,6 @@
 import { ActionBar } from '../../../components/ActionBar';
 import { EmptyState } from '../../../components/EmptyState';
-import { PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/wording';
 import { Screen } from '../../../components/Screen';
 import { useSecondTapGuard } from '../../../components/TapShield';
 import { useQueueState } from '../../../context/queueState';

@@ -6,7 +6,7 @@ import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Section } from '../../../components/Card';
-import { PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/wording';
 import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Labelled, TextField } from '../../../components/TextField';

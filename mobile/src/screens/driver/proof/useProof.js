@@ -16,7 +16,7 @@ export function useProof(stop) {
   const loading = useLoading(stop.routeId).answers;
   const driverName = useSession((session) => session.user?.displayName ?? '');
   const proof = useMemo(
-    () => proofFrom({ stop, draft: answers, loading, driverName }),
+    () => proofFrom({ stop, answers, loading, driverName }),
     [stop, answers, loading, driverName],
   );
 

@@ -20,8 +20,8 @@ export function LineDialog({ stop, line, shortages, scanning, entry }) {
   const [error, setError] = useState(null);
 
   function save(reason) {
-    const problem = countError(stop, line, typed);
-    if (problem) return setError(problem);
+    const refusal = countError(stop, line, typed);
+    if (refusal) return setError(refusal);
     scanning.setCount(line.id, typed, reason);
     onClose();
   }

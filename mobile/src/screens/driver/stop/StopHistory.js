@@ -5,7 +5,7 @@ import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
 import { Image } from 'react-native';
 import { InfoRow, Section } from '../../../components/Card';
-import { PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useImageSource } from '../../../context/queue';

@@ -7,7 +7,7 @@ import { View } from 'react-native';
 import { statusTone } from '../../../components/Badge';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { windowText } from '../../../components/labels';
+import { windowText } from '../../../components/wording';
 import { Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';

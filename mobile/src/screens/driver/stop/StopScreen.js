@@ -3,7 +3,7 @@ import { clockTime } from '@bakery/domain/time/clock';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowText } from '../../../components/labels';
+import { windowText } from '../../../components/wording';
 import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';

@@ -1,6 +1,6 @@
 import { countOf } from '@bakery/domain/text/wording';
 import { formatAge } from '@bakery/domain/text/times';
-import { PROBLEMS } from '../../../components/labels';
+import { PROBLEMS } from '../../../components/wording';
 import { isParked } from '../../../queue/items';
 
 const EVENT_LABELS = {

@@ -1,2 +1,2 @@
-export const driverLabel = ({ driverName, driverActive }) =>
+export const driverText = ({ driverName, driverActive }) =>
   driverActive === false ? `${driverName} (deactivated)` : (driverName ?? 'No driver');

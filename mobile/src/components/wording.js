@@ -1,7 +1,5 @@
 import { PROBLEM_LABELS } from '@bakery/domain/text/wording';
 
-export { countOf } from '@bakery/domain/text/wording';
-
 export const PROBLEMS = {
   closed: { label: PROBLEM_LABELS.closed, icon: 'store-off-outline' },
   traffic: { label: PROBLEM_LABELS.traffic, icon: 'car-clock' },

@@ -8,7 +8,7 @@ export const TYPE_OPTIONS = [
 
 export const typeText = (type) => TYPE_OPTIONS.find(({ value }) => value === type).label;
 
-export const exactLoadLabel = ({ loadKg, loadL }) => `${loadKg} kg · ${loadL} litres`;
+export const exactLoadText = ({ loadKg, loadL }) => `${loadKg} kg · ${loadL} litres`;
 
 /** "5 boxes Croissants, 2.5 kg Brioche dough" */
 export const goodsText = (lines) =>
