@@ -16,8 +16,8 @@ export const isCurrentRoute = (route, now) =>
 function liveReturn(route, now) {
   const last = stopsAhead(withLiveEtas(route, now)).at(-1);
   if (!last) return 0;
-  const driveHome = travelSeconds(last.store, route.depot, route.travel) * 1000;
-  return toMillis(last.etaAt) + last.serviceMinutes * MINUTE + driveHome;
+  const departure = toMillis(last.etaAt) + last.serviceMinutes * MINUTE;
+  return departure + travelSeconds(last.store, route.depot, route.travel, departure) * 1000;
 }
 
 /** `{ from, until }` in epoch milliseconds: as planned, and longer while the van runs behind. */

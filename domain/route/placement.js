@@ -6,22 +6,24 @@ import { isDraftRoute } from './states.js';
 const timedStopsAhead = (route, now) =>
   stopsAhead(isDraftRoute(route) ? withPlannedTimes(route) : withLiveEtas(route, now));
 
-/** Every gap among the stops `ahead`, in the order in which the van reaches them. */
+/**
+ * The gaps among the stops `ahead`, in the order in which the van reaches them. A store's orders
+ * stay together, so one that is due anyway has only the gap behind its stops.
+ */
 function gapsFor(route, ahead, { store }) {
   const path = [lastPlaceOf(route), ...ahead.map((stop) => stop.store), route.depot];
   const drive = (from, to) => travelSeconds(from, to, route.travel);
   const gaps = path.slice(1).map((to, index) => ({
     next: ahead[index],
     detour: drive(path[index], store) + drive(store, to) - drive(path[index], to),
-    isSameVisit: path[index].id === store.id || to.id === store.id,
+    isSameVisit: ahead[index - 1]?.store.id === store.id || to.id === store.id,
+    partsVisit: index > 0 && path[index].id === to.id && to.id !== store.id,
   }));
   // Nothing goes before the door at which the driver is standing.
-  return ahead[0]?.status === 'arrived' ? gaps.slice(1) : gaps;
+  const open = ahead[0]?.status === 'arrived' ? gaps.slice(1) : gaps;
+  const beside = open.filter(({ isSameVisit }) => isSameVisit);
+  return beside.length > 0 ? beside.slice(-1) : open.filter(({ partsVisit }) => !partsVisit);
 }
-
-// Legs are whole seconds, so equal detours can differ by one.
-const byDetour = (a, b) =>
-  Math.abs(a.detour - b.detour) > 1 ? a.detour - b.detour : b.isSameVisit - a.isSameVisit;
 
 /**
  * The place for the pending `stop` that makes the fewest stops late, then adds the least driving:
@@ -47,14 +49,15 @@ export function bestPlace(route, stop, now) {
   // If it is late even in the first gap, no gap does better than one late stop.
   const fewest = tryGap(gaps[0]).newlyLate.some(itself) ? 1 : 0;
   let best;
-  for (const gap of gaps.sort(byDetour)) {
+  for (const gap of gaps.sort((a, b) => a.detour - b.detour)) {
     const trial = tryGap(gap);
     if (!best || trial.newlyLate.length < best.newlyLate.length) best = trial;
     if (best.newlyLate.length <= fewest) break;
   }
+  const isFree = best.isSameVisit && route.travel.oneDoorTime;
   return {
     before: best.next?.orderId ?? null,
-    addedMinutes: Math.round(best.detour / 60 + stop.serviceMinutes),
+    addedMinutes: isFree ? 0 : Math.round(best.detour / 60 + stop.serviceMinutes),
     lateMinutes: best.newlyLate.find(itself)?.lateMinutes ?? 0,
     turnLate: best.newlyLate.filter((other) => !itself(other)),
     visitsStore: ahead.some(({ store }) => store.id === stop.store.id),

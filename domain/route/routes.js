@@ -45,9 +45,10 @@ export function recalculated(route) {
 
 const isAtRisk = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
 
-/** The route with counts in place of its stops. */
-export const summaryOfRoute = ({ stops, ...route }) => ({
+/** The route with counts in place of its stops and their legs. */
+export const summaryOfRoute = ({ stops, travel: { learned, ...travel }, ...route }) => ({
   ...route,
+  travel,
   counts: countStopsByStatus(stops),
   stopCount: stops.length,
   nothingAcceptedStops: countNothingAccepted(stops),

@@ -7,7 +7,7 @@ const AT_RISK_MINUTES = 10;
 
 export const NOT_LATE = { late: false, lateMinutes: 0 };
 
-const driveMillis = (from, to, travel) => travelSeconds(from, to, travel) * 1000;
+const driveMillis = (from, to, travel, leaveAt) => travelSeconds(from, to, travel, leaveAt) * 1000;
 const roundTo = (places, value) => Number(value.toFixed(places));
 
 function timingAt(stop, eta) {
@@ -17,22 +17,40 @@ function timingAt(stop, eta) {
   return { etaAt: toIso(eta), late, lateMinutes };
 }
 
+/** Whether two stops side by side are one visit, with one ETA and one door time. */
+const sharesDoor = (stop, other, travel) =>
+  Boolean(travel.oneDoorTime) && stop.store.id === other?.store.id;
+
 /**
  * Drives `stops` in turn, reaching the first at `firstArrival`. Nobody leaves before `now`,
- * and `onwardDelay` is lost on the way to the second.
+ * and `onwardDelay` is lost on the way to the second door. Gives each stop's timing and wait, the
+ * departure from the last, and the driving since the first, in milliseconds.
  */
 function driveThrough(stops, firstArrival, travel, { now = -Infinity, onwardDelay = 0 } = {}) {
-  let departure = firstArrival;
+  const waits = stops.map(() => 0);
+  let [departure, driving, doors, eta] = [firstArrival, 0, 0, null];
   const timings = stops.map((stop, index) => {
-    const leg = index === 0 ? 0 : driveMillis(stops[index - 1].store, stop.store, travel);
-    const eta = Math.max(
-      departure + leg + (index === 1 ? onwardDelay : 0),
-      toMillis(stop.windowStartAt),
-    );
+    const last = stops[index - 1];
+    if (sharesDoor(stop, last, travel)) return timingAt(stop, eta);
+    const leg = last ? driveMillis(last.store, stop.store, travel, departure) : 0;
+    const arrival = departure + leg + (++doors === 2 ? onwardDelay : 0);
+    eta = Math.max(arrival, toMillis(stop.windowStartAt));
+    waits[index] = eta - arrival;
+    driving += leg;
     departure = Math.max(eta + stop.serviceMinutes * MINUTE, now);
     return timingAt(stop, eta);
   });
-  return { timings, departure };
+  return { timings, waits, departure, driving };
+}
+
+/** The whole trip from the depot and back, at the planned start. */
+function plannedTrip({ depot, travel, startAt }, driven) {
+  const start = toMillis(startAt);
+  const outward = driveMillis(depot, driven[0].store, travel, start);
+  const trip = driveThrough(driven, start + outward, travel);
+  const homeward = driveMillis(driven.at(-1).store, depot, travel, trip.departure);
+  const driving = outward + trip.driving + homeward;
+  return { ...trip, driving, duration: trip.departure + homeward - start };
 }
 
 /**
@@ -45,17 +63,24 @@ export function withPlannedTimes(route) {
   if (driven.length === 0) return { ...route, totalKm: 0, drivingMin: 0, totalMin: 0 };
 
   const places = [depot, ...driven.map((stop) => stop.store), depot];
-  const sumOfLegs = (measure) =>
-    places.slice(1).reduce((total, to, index) => total + measure(places[index], to, travel), 0);
-  const start = toMillis(route.startAt);
-  const firstArrival = start + driveMillis(depot, places[1], travel);
-  const { timings, departure } = driveThrough(driven, firstArrival, travel);
-  const end = departure + driveMillis(places.at(-2), depot, travel);
+  const km = places.slice(1).reduce((sum, to, index) => sum + roadKm(places[index], to, travel), 0);
+  const { timings, driving, duration } = plannedTrip(route, driven);
   return {
     ...withTimings(route, driven, timings),
-    totalKm: roundTo(2, sumOfLegs(roadKm)),
-    drivingMin: roundTo(2, sumOfLegs(driveMillis) / MINUTE),
-    totalMin: roundTo(2, (end - start) / MINUTE),
+    totalKm: roundTo(2, km),
+    drivingMin: roundTo(2, driving / MINUTE),
+    totalMin: roundTo(2, duration / MINUTE),
+  };
+}
+
+/** As planned: when the van is back, and the minutes that it waits, in all and by stop id. */
+export function plannedPauses(route) {
+  const driven = carriedStops(route.stops);
+  const { waits = [], duration = 0 } = driven.length > 0 ? plannedTrip(route, driven) : {};
+  return {
+    finishAt: toIso(toMillis(route.startAt) + duration),
+    waitingMin: roundTo(2, waits.reduce((sum, wait) => sum + wait, 0) / MINUTE),
+    waitAt: new Map(driven.map(({ id }, index) => [id, waits[index] / MINUTE])),
   };
 }
 
@@ -134,7 +159,7 @@ function timingsFromRoad(route, ahead, door, now) {
   const arrival = delaysSince(route, door).reduce(
     (expected, { reportedAt, delayMinutes }) =>
       Math.max(expected, pastMillis(reportedAt, now)) + delayMinutes * MINUTE,
-    departure + driveMillis(door?.store ?? route.depot, ahead[0].store, route.travel),
+    departure + driveMillis(door?.store ?? route.depot, ahead[0].store, route.travel, departure),
   );
   return driveThrough(ahead, Math.max(arrival, now), route.travel, { now }).timings;
 }

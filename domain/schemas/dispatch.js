@@ -3,6 +3,7 @@ import {
   choice,
   clockTime,
   date,
+  flag,
   list,
   note,
   number,
@@ -23,6 +24,8 @@ export const optimizeSchema = record({
     whenEmpty: 'Choose at least one vehicle',
   }).transform((ids) => [...new Set(ids)]),
   seconds: optional(number({ min: 0, max: LIMITS.searchSeconds })),
+  fewestVans: flag(false),
+  afresh: flag(false),
 });
 
 export const emptyRouteSchema = record({ ...departure, vehicleId: reference('Choose a vehicle') });

@@ -27,6 +27,7 @@ export const storeSchema = record({
   notes: optional(text(2000)),
   serviceMinutes: optional(serviceMinutes),
   keyDrop: flag(false),
+  usualVehicleId: optional(reference()),
 });
 
 export const productSchema = record({

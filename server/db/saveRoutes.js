@@ -1,6 +1,7 @@
 import { finishEdit } from '#domain/route/officeEdits';
 import { inBatches, insertRows } from './rows.js';
 import { announceIfShown } from './exceptionFeed.js';
+import { withLearnedLegs } from './learnedTimes.js';
 import { routeRows } from './loadRoutes.js';
 
 const routeToRow = ({ stops, vehicle, driver, ...route }) => routeRows.toRow(route);
@@ -56,4 +57,5 @@ export async function saveRoute(trx, before, after) {
 }
 
 /** Stores an edit by the office. */
-export const saveEdit = (trx, before, after) => saveRoute(trx, before, finishEdit(before, after));
+export const saveEdit = async (trx, before, after) =>
+  saveRoute(trx, before, finishEdit(before, await withLearnedLegs(trx, after)));

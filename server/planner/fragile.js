@@ -16,15 +16,19 @@ const compareFragile = byFields('fragileTime', 'fragileTurns', 'driving');
 
 /** Keeps the order of a route's stops that unloads fragile goods soonest, among those allowed. */
 class Contest {
-  constructor(problem, stops) {
-    this.original = scoreOf(problem, stops);
+  constructor(instance, stops) {
+    this.original = scoreOf(instance, stops);
     this.mostDriving = this.original.driving * (1 + EXTRA_DRIVING);
     this.stops = stops;
     this.score = this.original;
   }
 
-  addsLateness({ lateStops, lateMinutes }) {
-    return lateStops > this.original.lateStops || lateMinutes > this.original.lateMinutes;
+  /** Eating further into the safety margin counts too. */
+  addsLateness(score) {
+    const { lateStops, lateMinutes, shortfall } = this.original;
+    return (
+      score.lateStops > lateStops || score.lateMinutes > lateMinutes || score.shortfall > shortfall
+    );
   }
 
   enter(stops, score) {
@@ -35,14 +39,13 @@ class Contest {
   }
 }
 
-function tryEveryOrder(problem, stops) {
-  const contest = new Contest(problem, stops);
+function tryEveryOrder(instance, stops) {
+  const contest = new Contest(instance, stops);
   forEachSequence(stops, (sequence) => {
-    const score = scoreOf(problem, sequence);
+    const score = scoreOf(instance, sequence);
     if (contest.addsLateness(score)) return false;
     if (sequence.length === stops.length) contest.enter(sequence, score);
-    const homeward = problem.drive[sequence.at(-1) * problem.nodeCount + problem.stopCount];
-    return score.driving - homeward <= contest.mostDriving;
+    return score.driving - score.homeward <= contest.mostDriving;
   });
   return contest.stops;
 }
@@ -51,12 +54,12 @@ function tryEveryOrder(problem, stops) {
  * Anneals one route. Driving starts dear and ends free, so that the allowance goes to the best
  * bargains first. Early on the search may pass through orders that drive too much.
  */
-function searchOrders(problem, stops, advance, random) {
-  const contest = new Contest(problem, stops);
+function searchOrders(instance, stops, advance, random) {
+  const contest = new Contest(instance, stops);
   const { fragileTime, driving } = contest.original;
   // Driving the round backwards costs nothing, but a random move would rarely try it.
   const backwards = stops.toReversed();
-  contest.enter(backwards, scoreOf(problem, backwards));
+  contest.enter(backwards, scoreOf(instance, backwards));
   let { stops: order, score } = contest;
   for (let step = 1, progress = 0; progress < 1; step++) {
     const left = (1 - progress) ** 2;
@@ -65,13 +68,14 @@ function searchOrders(problem, stops, advance, random) {
     const ceiling = contest.mostDriving + (FIRST_OVERSHOOT * left * driving) / stops.length;
     for (let tries = 0; tries < MOVES_PER_STEP; tries++) {
       const move = randomMove(stops.length, random);
-      const extra = extraDriving(problem, order, move);
+      const extra = extraDriving(instance, order, move);
       if (extra > 0 && score.driving + extra > ceiling) continue;
       const newOrder = rearranged(order, move);
-      const newScore = scoreOf(problem, newOrder);
+      const newScore = scoreOf(instance, newOrder);
       if (contest.addsLateness(newScore)) continue;
       contest.enter(newOrder, newScore);
-      const loss = newScore.fragileTime - score.fragileTime + price * extra;
+      const loss =
+        newScore.fragileTime - score.fragileTime + price * (newScore.driving - score.driving);
       if (loss > -temperature * Math.log(random.fraction())) continue;
       order = newOrder;
       score = newScore;
@@ -82,11 +86,11 @@ function searchOrders(problem, stops, advance, random) {
 }
 
 /** Reorders each route for its fragile-heavy stops: no more lateness, at most 3% more driving. */
-export function bringFragileForward(problem, routes, budget, random) {
-  const isFragile = (stops) => stops.some((stop) => problem.fragileKg[stop] > 0);
+export function bringFragileForward(instance, routes, budget, random) {
+  const isFragile = (stops) => stops.some((stop) => instance.fragileKg[stop] > 0);
   const isLong = (stops) => stops.length > EXACT_LIMIT;
   const shortOnesDone = routes.map((stops) =>
-    isFragile(stops) && !isLong(stops) ? tryEveryOrder(problem, stops) : stops,
+    isFragile(stops) && !isLong(stops) ? tryEveryOrder(instance, stops) : stops,
   );
   const needsSearch = (stops) => isFragile(stops) && isLong(stops);
   let stopsLeft = routes.filter(needsSearch).flat().length;
@@ -94,6 +98,6 @@ export function bringFragileForward(problem, routes, budget, random) {
     if (!needsSearch(stops)) return stops;
     const share = stops.length / stopsLeft;
     stopsLeft -= stops.length;
-    return searchOrders(problem, stops, budget.begin(share), random);
+    return searchOrders(instance, stops, budget.begin(share), random);
   });
 }

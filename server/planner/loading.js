@@ -1,18 +1,18 @@
-import { NO_ROUTE } from './draft.js';
-import { sum } from './sum.js';
+import { NO_ROUTE } from './solution.js';
+import { sum } from './instance.js';
 
-/** Which stops ride on which route, in no order. Unlike a draft, it may overload a van. */
+/** Which stops ride on which route, in no order. Unlike a solution, it may overload a van. */
 export class Loading {
-  constructor(draft) {
-    const { problem } = draft;
-    this.problem = problem;
-    this.routeOf = draft.routeOf.slice(0, problem.stopCount);
-    this.members = Array.from(draft.vanOf, (_, route) => draft.stopsOf(route));
-    this.roomKg = draft.roomKg.slice();
-    this.roomLitres = draft.roomLitres.slice();
+  constructor(solution) {
+    const { instance } = solution;
+    this.instance = instance;
+    this.routeOf = solution.routeOf.slice(0, instance.stopCount);
+    this.members = Array.from(solution.vanOf, (_, route) => solution.stopsOf(route));
+    this.roomKg = solution.roomKg.slice();
+    this.roomLitres = solution.roomLitres.slice();
     this.overloaded = [];
-    this.typicalKg = sum(problem.kg) / problem.stopCount || 1;
-    this.typicalLitres = sum(problem.litres) / problem.stopCount || 1;
+    this.typicalKg = sum(instance.kg) / instance.stopCount || 1;
+    this.typicalLitres = sum(instance.litres) / instance.stopCount || 1;
   }
 
   /** By how many typical orders `route` would be overloaded with so much more on board. */
@@ -27,7 +27,7 @@ export class Loading {
   /** The drive from `stop` to the nearest other place on `route`. */
   distance(stop, route) {
     if (route === NO_ROUTE) return 0;
-    const { drive, nodeCount, stopCount: depot } = this.problem;
+    const { drive, nodeCount, stopCount: depot } = this.instance;
     let nearest = drive[stop * nodeCount + depot];
     for (const member of this.members[route]) {
       if (member !== stop) nearest = Math.min(nearest, drive[stop * nodeCount + member]);
@@ -49,8 +49,8 @@ export class Loading {
   }
 
   #addLoad(route, stop, sign) {
-    this.roomKg[route] -= sign * this.problem.kg[stop];
-    this.roomLitres[route] -= sign * this.problem.litres[stop];
+    this.roomKg[route] -= sign * this.instance.kg[stop];
+    this.roomLitres[route] -= sign * this.instance.litres[stop];
     this.overloaded = this.overloaded.filter((other) => other !== route);
     if (this.overload(route) > 0) this.overloaded.push(route);
   }

@@ -1,10 +1,10 @@
 // When the vans are nearly full, fitting one more order is a packing puzzle that the route search
 // solves too slowly. This solves it on loads: add the smallest order that is left out, trade orders
 // out of overloaded vans until none is overloaded, and repeat.
-import { NO_ROUTE } from './draft.js';
+import { NO_ROUTE } from './solution.js';
 import { Loading } from './loading.js';
-import { glide } from './prices.js';
-import { sum } from './sum.js';
+import { sum } from './instance.js';
+import { glide } from './score.js';
 
 const TRADES_PER_STEP = 64;
 // The share of the stage that one order may take before the packing gives up.
@@ -23,15 +23,15 @@ function partnerFor(stop, { stopCount, neighbours, neighbourCount }, random) {
 
 /** Gives an order of an overloaded van to another van, or exchanges it for any other order. */
 function trade(loading, pricePerTick, random) {
-  const { problem } = loading;
+  const { instance } = loading;
   const from = random.pick(loading.overloaded);
   const stop = random.pick(loading.members[from]);
-  const partner = random.chance(GIFT_CHANCE) ? null : partnerFor(stop, problem, random);
-  const to = partner === null ? random.below(problem.vanCount) : loading.routeOf[partner];
+  const partner = random.chance(GIFT_CHANCE) ? null : partnerFor(stop, instance, random);
+  const to = partner === null ? random.below(instance.vanCount) : loading.routeOf[partner];
   if (to === from) return;
 
-  const kg = problem.kg[stop] - (partner === null ? 0 : problem.kg[partner]);
-  const litres = problem.litres[stop] - (partner === null ? 0 : problem.litres[partner]);
+  const kg = instance.kg[stop] - (partner === null ? 0 : instance.kg[partner]);
+  const litres = instance.litres[stop] - (partner === null ? 0 : instance.litres[partner]);
   const before = loading.overload(from) + loading.overload(to);
   const after = loading.overload(from, -kg, -litres) + loading.overload(to, kg, litres);
   const gain = before - after - TOLERANCE * Math.log(random.fraction());
@@ -45,7 +45,7 @@ function trade(loading, pricePerTick, random) {
 }
 
 function addSmallest(loading, pricePerTick) {
-  const { smallestFirst, kg, litres } = loading.problem;
+  const { smallestFirst, kg, litres } = loading.instance;
   const stop = smallestFirst.find((candidate) => loading.routeOf[candidate] === NO_ROUTE);
   const costs = loading.members.map(
     (_, route) =>
@@ -61,23 +61,23 @@ function mostThatFit(loads, capacities) {
   return loads.toSorted().filter((load) => (room -= load) >= 0).length;
 }
 
-/** Moves each stop of `draft` to the end of its route in `routeOf`. */
-function reload(draft, routeOf) {
-  const moved = [...routeOf.keys()].filter((stop) => routeOf[stop] !== draft.routeOf[stop]);
+/** Moves each stop of `solution` to the end of its route in `routeOf`. */
+function reload(solution, routeOf) {
+  const moved = [...routeOf.keys()].filter((stop) => routeOf[stop] !== solution.routeOf[stop]);
   for (const stop of moved) {
-    if (draft.routeOf[stop] !== NO_ROUTE) draft.removeAfter(draft.previous[stop], 1, []);
+    if (solution.routeOf[stop] !== NO_ROUTE) solution.removeAfter(solution.previous[stop], 1, []);
     if (routeOf[stop] === NO_ROUTE) continue;
-    draft.insertAfter(draft.previous[draft.depotOf(routeOf[stop])], stop);
+    solution.insertAfter(solution.previous[solution.depotOf(routeOf[stop])], stop);
   }
 }
 
-/** Gets more orders into `draft`, until no more can fit or the stage ends. */
-export function packMore(draft, { advance, typicalLeg }, random) {
-  const { stopCount, kg, litres, capacityKg, capacityLitres } = draft.problem;
+/** Gets more orders into `solution`, until no more can fit or the stage ends. */
+export function packMore(solution, { advance, typicalLeg }, random) {
+  const { kg, litres, capacityKg, capacityLitres } = solution.instance;
   const most = Math.min(mostThatFit(kg, capacityKg), mostThatFit(litres, capacityLitres));
-  const loading = new Loading(draft);
+  const loading = new Loading(solution);
   let fullest = loading.routeOf.slice();
-  let packed = stopCount - draft.unplanned;
+  let packed = solution.plannedStops;
   let lastSuccess = 0;
   for (let progress = advance(0); packed < most; progress = advance(1)) {
     const effort = Math.max(progress, (progress - lastSuccess) / PATIENCE);
@@ -93,5 +93,5 @@ export function packMore(draft, { advance, typicalLeg }, random) {
       lastSuccess = progress;
     }
   }
-  reload(draft, fullest);
+  reload(solution, fullest);
 }

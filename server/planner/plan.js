@@ -1,37 +1,79 @@
 import Decimal from 'decimal.js';
-import { MINUTE, toMillis } from '#domain/time/clock';
-import { fitsVehicle, isFragileHeavy } from '#domain/goods/loads';
-import { travelSeconds } from '#domain/route/travel';
+import { DAY, MINUTE, toMillis } from '#domain/time/clock';
+import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/goods/loads';
+import { legEstimator } from '#domain/route/learnedLegs';
+import { paceAt, travelSeconds } from '#domain/route/travel';
 import { createBudget } from './budget.js';
-import { createProblem, TICKS_PER_MINUTE } from './problem.js';
+import { createInstance, sum, TICKS_PER_MINUTE, TICKS_PER_SECOND } from './instance.js';
 import { Random } from './random.js';
 import { solve } from './solve.js';
+import { ordersByVan, visitsOf } from './visits.js';
 
 // A quantity and a unit weight have three decimals each, so millionths add up exactly.
 const millionths = (amount) => new Decimal(amount).times(1e6).toNumber();
 
-export function problemOf({ depot, travel, startAt }, orders, vehicles) {
+const MINUTES_A_DAY = DAY / MINUTE;
+
+/** The legs as `travelSeconds` gives them on a route that is planned with these times. */
+function legsOf({ travel, learnedLegs, startAt }, places) {
+  if (!learnedLegs) {
+    return { ticksBetween: (from, to) => TICKS_PER_SECOND * travelSeconds(from, to, travel) };
+  }
+  const secondsFrom = legEstimator(learnedLegs, places);
+  const rows = places.map((_, from) => secondsFrom(from));
+  return {
+    ticksBetween: (from, to) => TICKS_PER_SECOND * rows[from.place][to.place],
+    isOneWay: true,
+    paceByMinute: Float64Array.from({ length: MINUTES_A_DAY }, (_, minute) =>
+      paceAt(travel, toMillis(startAt) + minute * MINUTE),
+    ),
+  };
+}
+
+/** Each of `visits` is a list of orders. Its stop has the visit's number as its id. */
+export function instanceOf(job, visits) {
+  const { vehicles, startAt } = job;
   const ticksAt = (instant) =>
     ((toMillis(instant) - toMillis(startAt)) * TICKS_PER_MINUTE) / MINUTE;
-  return createProblem({
+  const vanOf = new Map(vehicles.map(({ id }, van) => [id, van]));
+  const depot = { ...job.depot, place: visits.length };
+  const stops = visits.map((orders, number) => {
+    const [first] = orders;
+    const load = loadOfStops(orders);
+    return {
+      id: number,
+      place: number,
+      lat: first.lat,
+      lng: first.lng,
+      opens: Math.max(0, ticksAt(first.windowStartAt)),
+      closes: ticksAt(first.windowEndAt),
+      service: Math.round(first.serviceMinutes * TICKS_PER_MINUTE),
+      kg: millionths(load.loadKg),
+      litres: millionths(load.loadL),
+      fragileKg: sum(orders.filter(isFragileHeavy).map((order) => Number(order.fragileKg))),
+      orderCount: orders.length,
+      usualVan: vanOf.get(first.usualVehicleId) ?? vanOf.get(first.lastVehicleId),
+      isPinned: vanOf.has(first.usualVehicleId),
+    };
+  });
+  return createInstance({
     depot,
-    stops: orders.map((order) => ({
-      id: order.id,
-      lat: order.lat,
-      lng: order.lng,
-      opens: Math.max(0, ticksAt(order.windowStartAt)),
-      closes: ticksAt(order.windowEndAt),
-      service: Math.round(order.serviceMinutes * TICKS_PER_MINUTE),
-      kg: millionths(order.loadKg),
-      litres: millionths(order.loadL),
-      fragileKg: isFragileHeavy(order) ? Number(order.fragileKg) : 0,
-    })),
+    stops,
     vans: vehicles.map((van) => ({
       kg: millionths(van.capacityKg),
       litres: millionths(van.capacityL),
     })),
-    ticksBetween: (from, to) => travelSeconds(from, to, travel) * (TICKS_PER_MINUTE / 60),
+    ...legsOf(job, [...stops, depot]),
+    margin: (job.marginMinutes ?? 0) * TICKS_PER_MINUTE,
+    fewestVans: job.fewestVans,
   });
+}
+
+function shareAmongVans(job, orders, budget) {
+  const visits = visitsOf(orders, job.vehicles);
+  const instance = instanceOf(job, visits);
+  const visitsByVan = solve(instance, budget, new Random(job.seed ?? 1));
+  return ordersByVan(instance, visits, visitsByVan, job.vehicles);
 }
 
 function reasonFor(order, fitsAlone) {
@@ -40,20 +82,15 @@ function reasonFor(order, fitsAlone) {
 }
 
 /**
- * Turns `{ depot, travel, startAt, orders, vehicles, seconds?, seed?, iterations? }` into
+ * Turns `{ depot, travel, startAt, orders, vehicles }` and its options into
  * `{ routes: [{ vehicleId, orderIds }], unplanned: [{ orderId, reason }] }`. See docs/planner.md.
  */
 export function plan(job) {
   const { vehicles } = job;
   const budget = createBudget(job, job.orders.length);
   const orders = job.orders.filter((order) => vehicles.some((van) => fitsVehicle(order, van)));
-  const idsByVan =
-    orders.length > 0
-      ? solve(problemOf(job, orders, vehicles), budget, new Random(job.seed ?? 1))
-      : [];
-
-  const routes = idsByVan
-    .map((orderIds, van) => ({ vehicleId: vehicles[van].id, orderIds }))
+  const routes = (orders.length > 0 ? shareAmongVans(job, orders, budget) : [])
+    .map((own, van) => ({ vehicleId: vehicles[van].id, orderIds: own.map(({ id }) => id) }))
     .filter((route) => route.orderIds.length > 0);
   const planned = new Set(routes.flatMap((route) => route.orderIds));
   const fitting = new Set(orders);

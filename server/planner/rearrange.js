@@ -11,9 +11,9 @@ export function randomMove(stopCount, random) {
   return { from, cut, to, turnFirst: random.chance(0.5), turnSecond: random.chance(0.5) };
 }
 
-/** Only three legs change, so this takes constant time. */
-export function extraDriving(problem, stops, { from, cut, to, turnFirst, turnSecond }) {
-  const { drive, nodeCount, stopCount: depot } = problem;
+/** From the three legs that change, in constant time. Exact if no leg depends on direction or hour. */
+export function extraDriving(instance, stops, { from, cut, to, turnFirst, turnSecond }) {
+  const { drive, nodeCount, stopCount: depot } = instance;
   const at = (turn) => (turn >= 0 && turn < stops.length ? stops[turn] : depot);
   const leg = (a, b) => drive[at(a) * nodeCount + at(b)];
   const added =

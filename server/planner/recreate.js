@@ -1,4 +1,5 @@
 import { NO_GAP } from './gaps.js';
+import { effortOf, UNPINNED_PRICE } from './score.js';
 
 const AT_RANDOM = null;
 
@@ -34,32 +35,37 @@ export function arrange(stops, keys, random) {
   }
 }
 
-export const costOf = (draft, prices) =>
-  draft.driving + prices.lateStop * draft.lateStops + prices.lateMinute * draft.lateMinutes;
+export const costOf = (solution, prices) =>
+  effortOf(solution) +
+  UNPINNED_PRICE * solution.unpinned +
+  prices.lateStop * solution.lateStops +
+  prices.lateMinute * solution.lateMinutes;
 
 /**
- * Puts each of `stops` in its cheapest gap. Returns whether the draft then has fewer unplanned
- * stops than `mostUnplanned`, or as many at a cost under `limit`. Gives up once that is out of reach.
+ * Puts each of `stops` in its cheapest gap. Returns whether the solution then has fewer unplanned
+ * orders than `mostUnplanned`, or as many at a cost under `limit`. Gives up once that is out of reach.
  */
 export function recreate(finder, stops, mostUnplanned, limit) {
-  const { draft, prices } = finder;
-  let mayFail = mostUnplanned - (draft.unplanned - stops.length);
+  const { solution, prices } = finder;
+  const { orderCount } = solution.instance;
+  let mayFail = mostUnplanned - solution.unplanned;
+  for (const stop of stops) mayFail += orderCount[stop];
   // Stops that cannot be on time go in last, so that they take no punctual stop's place.
   const postponed = [];
   const allowance = () =>
-    mayFail > 0 ? Infinity : limit - costOf(draft, prices) - postponed.length * prices.lateStop;
+    mayFail > 0 ? Infinity : limit - costOf(solution, prices) - postponed.length * prices.lateStop;
 
   for (const stop of stops) {
     const gap = finder.find(stop, Math.min(allowance(), prices.lateStop));
     if (gap === NO_GAP) postponed.push(stop);
-    else draft.insertAfter(gap, stop);
+    else solution.insertAfter(gap, stop);
     if (allowance() <= 0) return false;
   }
   while (postponed.length > 0) {
     const stop = postponed.shift();
     const gap = finder.find(stop, allowance());
-    if (gap !== NO_GAP) draft.insertAfter(gap, stop);
-    else if (--mayFail < 0) return false;
+    if (gap !== NO_GAP) solution.insertAfter(gap, stop);
+    else if ((mayFail -= orderCount[stop]) < 0) return false;
   }
   return allowance() > 0;
 }

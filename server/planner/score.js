@@ -1,4 +1,30 @@
-import { minutesLate } from './problem.js';
+// What makes one plan better than another, and what the search pays for each fault.
+import { legAt, minutesLate, NO_VAN, TICKS_PER_MINUTE } from './instance.js';
+
+// Prices are in ticks of driving.
+const LATE_STOP_PRICE = 1e8 * TICKS_PER_MINUTE;
+/** For a pinned stop on another van. */
+export const UNPINNED_PRICE = 100 * LATE_STOP_PRICE;
+/** What a stop has to save by leaving its usual van. */
+export const MOVE_PRICE = 5 * TICKS_PER_MINUTE;
+/** For each tick by which a stop eats into the safety margin. */
+export const SHORTFALL_PRICE = 5;
+
+/** The value that moves from `first` to `last` by equal factors as `progress` goes from 0 to 1. */
+export const glide = (first, last, progress) => first * (last / first) ** progress;
+
+/**
+ * What lateness costs. A late stop always outweighs the rest. A late minute starts cheap, which
+ * leaves the search free to reshape routes, and ends dearer than any detour.
+ */
+export const pricesAt = (progress) => ({
+  lateStop: LATE_STOP_PRICE,
+  lateMinute: glide(0.1, 100, progress) * TICKS_PER_MINUTE,
+});
+
+/** Driving, weighed with the safety margin and the usual rounds. */
+export const effortOf = ({ driving, shortfall, moved }) =>
+  driving + SHORTFALL_PRICE * shortfall + MOVE_PRICE * moved;
 
 /** Compares records by `fields` in turn: negative when `a` is lower in the first that differs. */
 export const byFields =
@@ -8,27 +34,56 @@ export const byFields =
     return field ? a[field] - b[field] : 0;
   };
 
-/** What matters in a plan, most important first. */
-export const comparePlans = byFields('unplanned', 'lateStops', 'lateMinutes', 'driving');
+/** What no saving can make up for, most important first. */
+export const compareFaults = byFields('unplanned', 'unpinned', 'lateStops', 'lateMinutes');
 
-/** Drives one van through `stops`. The last two figures say how long fragile goods ride. */
-export function scoreOf(problem, stops) {
-  const { drive, nodeCount, stopCount: depot, opens, closes, service, fragileKg } = problem;
-  const score = { lateStops: 0, lateMinutes: 0, driving: 0, fragileTime: 0, fragileTurns: 0 };
+/** Negative when `a` is the better plan for `instance`. */
+export const comparePlans = ({ fewestVans }, a, b) =>
+  compareFaults(a, b) || (fewestVans && a.vansUsed - b.vansUsed) || effortOf(a) - effortOf(b);
+
+export const isOffUsualVan = ({ usualVan }, stop, van) =>
+  usualVan[stop] !== NO_VAN && usualVan[stop] !== van;
+
+/** How much of the safety margin is gone when hand-over begins at `time`. */
+export const shortfallAt = ({ aims, closes }, stop, time) =>
+  time > aims[stop] ? Math.min(time, closes[stop]) - aims[stop] : 0;
+
+/** How many of `stops` would be `unpinned`, and how many others `moved`, by riding on `van`. */
+export function straysOf(instance, stops, van) {
+  const strays = stops.filter((stop) => isOffUsualVan(instance, stop, van));
+  const unpinned = strays.filter((stop) => instance.isPinned[stop]).length;
+  return { unpinned, moved: strays.length - unpinned };
+}
+
+/** Drives any van through `stops`. The last two figures say how long fragile goods ride. */
+export function scoreOf(instance, stops) {
+  const { drive, nodeCount, stopCount: depot, opens, closes, service, fragileKg } = instance;
+  const score = {
+    lateStops: 0,
+    lateMinutes: 0,
+    driving: 0,
+    homeward: 0,
+    shortfall: 0,
+    moved: 0,
+    fragileTime: 0,
+    fragileTurns: 0,
+  };
   let place = depot;
   let time = 0;
   for (let turn = 0; turn < stops.length; turn++) {
     const stop = stops[turn];
-    const leg = drive[place * nodeCount + stop];
+    const leg = legAt(instance, drive[place * nodeCount + stop], time);
     time = Math.max(time + leg, opens[stop]);
     score.driving += leg;
     if (time > closes[stop]) score.lateStops++;
     score.lateMinutes += minutesLate(time - closes[stop]);
+    score.shortfall += shortfallAt(instance, stop, time);
     score.fragileTime += fragileKg[stop] * time;
     score.fragileTurns += fragileKg[stop] * turn;
     time += service[stop];
     place = stop;
   }
-  score.driving += drive[place * nodeCount + depot];
+  score.homeward = legAt(instance, drive[place * nodeCount + depot], time);
+  score.driving += score.homeward;
   return score;
 }

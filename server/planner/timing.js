@@ -1,65 +1,89 @@
-// What a draft knows about each node, so that trying a stop in a gap takes constant time:
+// What a solution knows about each node, so that trying a stop in a gap takes constant time:
 //   leaveAt        when the van drives on
 //   lateBy         minutes late, or 0
 //   onTimeUntil    the last arrival that keeps the punctual stops from here on punctual
 //   harmlessUntil  the last arrival that makes no late stop from here on later
 //   lateAhead      how many stops from here on are late
-import { minutesLate } from './problem.js';
+//   shortBy        how much of the safety margin is gone
+//   safeUntil      the last arrival that takes no more of the margin of any stop from here on
+// Where the pace changes with the hour, the three limits are close estimates. The rest is exact.
+import { legAt, minutesLate } from './instance.js';
+import { shortfallAt } from './score.js';
 
 /** Brings those up to date after the stops between `from` and `to` have changed. */
-export function retime(draft, from, to) {
-  const lastChanged = passForward(draft, from, to);
-  passBackward(draft, lastChanged, from);
+export function retime(solution, from, to) {
+  const lastChanged = passForward(solution, from, to);
+  passBackward(solution, lastChanged, from);
 }
 
 /** Ends once waiting has absorbed the change. Returns the last node whose limits may differ. */
-function passForward(draft, from, to) {
-  const { stopCount, opens, closes, service } = draft.problem;
-  const { next, legFrom, leaveAt, lateBy } = draft;
-  let lastChanged = draft.previous[to];
+function passForward(solution, from, to) {
+  const { instance, next, legFrom, leaveAt, lateBy, shortBy } = solution;
+  const { stopCount, opens, closes, aims, service, hasMargin } = instance;
+  let lastChanged = solution.previous[to];
   let pastChange = false;
-  let time = leaveAt[from] + legFrom[from];
+  let time = leaveAt[from] + legAt(instance, legFrom[from], leaveAt[from]);
   for (let stop = next[from]; stop < stopCount; stop = next[stop]) {
     if (stop === to) pastChange = true;
     if (time < opens[stop]) time = opens[stop];
     if (time > closes[stop] || lateBy[stop] > 0) {
-      recordLateness(draft, stop, minutesLate(time - closes[stop]));
+      recordLateness(solution, stop, minutesLate(time - closes[stop]));
+      if (pastChange) lastChanged = stop;
+    }
+    if (hasMargin && (time > aims[stop] || shortBy[stop] > 0)) {
+      const shortfall = shortfallAt(instance, stop, time);
+      solution.shortfall += shortfall - shortBy[stop];
+      shortBy[stop] = shortfall;
       if (pastChange) lastChanged = stop;
     }
     time += service[stop];
     if (pastChange && time === leaveAt[stop]) break;
     leaveAt[stop] = time;
-    time += legFrom[stop];
+    time += legAt(instance, legFrom[stop], time);
   }
   return lastChanged;
 }
 
-function recordLateness(draft, stop, minutes) {
-  draft.lateMinutes += minutes - draft.lateBy[stop];
-  draft.lateStops += Math.sign(minutes) - Math.sign(draft.lateBy[stop]);
-  draft.lateBy[stop] = minutes;
+function recordLateness(solution, stop, minutes) {
+  solution.lateMinutes += minutes - solution.lateBy[stop];
+  solution.lateStops += Math.sign(minutes) - Math.sign(solution.lateBy[stop]);
+  solution.lateBy[stop] = minutes;
+}
+
+/** The last arrival at `stop` from which the van reaches the next node by `deadline`. */
+function lastArrival({ instance, legFrom }, stop, deadline) {
+  if (deadline === Infinity) return deadline;
+  const leg = legFrom[stop];
+  return deadline - legAt(instance, leg, deadline - leg) - instance.service[stop];
 }
 
 /** Ends once a window before the change is the tighter limit, as it was before. */
-function passBackward(draft, lastChanged, from) {
-  const { stopCount, closes, service } = draft.problem;
-  const { previous, legFrom, leaveAt, lateBy, onTimeUntil, harmlessUntil, lateAhead } = draft;
-  const following = draft.next[lastChanged];
+function passBackward(solution, lastChanged, from) {
+  const { stopCount, closes, aims, service, hasMargin } = solution.instance;
+  const { shortBy, safeUntil } = solution;
+  const { previous, leaveAt, lateBy, onTimeUntil, harmlessUntil, lateAhead } = solution;
+  const following = solution.next[lastChanged];
   let onTime = onTimeUntil[following];
   let harmless = harmlessUntil[following];
   let late = lateAhead[following];
+  let safe = hasMargin ? safeUntil[following] : Infinity;
   let pastChange = false;
   for (let stop = lastChanged; stop < stopCount; stop = previous[stop]) {
     if (stop === from) pastChange = true;
-    const duration = service[stop] + legFrom[stop];
-    onTime -= duration;
-    harmless -= duration;
+    onTime = lastArrival(solution, stop, onTime);
+    harmless = lastArrival(solution, stop, harmless);
     if (lateBy[stop] > 0) {
       harmless = leaveAt[stop] - service[stop];
       late++;
     } else if (onTime > closes[stop]) onTime = closes[stop];
-    const same =
+    let same =
       onTime === onTimeUntil[stop] && harmless === harmlessUntil[stop] && late === lateAhead[stop];
+    if (hasMargin) {
+      safe = lastArrival(solution, stop, safe);
+      if (lateBy[stop] === 0) safe = Math.min(safe, aims[stop] + shortBy[stop]);
+      same &&= safe === safeUntil[stop];
+      safeUntil[stop] = safe;
+    }
     if (pastChange && same) break;
     onTimeUntil[stop] = onTime;
     harmlessUntil[stop] = harmless;

@@ -17,6 +17,7 @@ import {
 import { parse } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
 import { creating, versioned } from './saving.js';
+import { punctuality } from '../services/learning/times.js';
 import { updateOrganization } from '../services/records/organization.js';
 
 const WRONG_PASSWORDS = 10;
@@ -70,6 +71,9 @@ export function accountsRouter(context) {
 
   const organization = versioned(db, readOrganization, withoutCalendar);
   router.get('/organization', organization.get);
+  router.get('/organization/punctuality', officeOnly, async ({ user }, res) => {
+    res.json(await punctuality(db, user.orgId));
+  });
   router.patch('/organization', officeOnly, organization.change(editOrganization));
 
   return router;

@@ -27,7 +27,8 @@ export function parse(schema, input = {}) {
   throw new HttpError(400, describeErrors(error), hasFields ? fields : undefined);
 }
 
-const MAY_BE_EMPTIED = 'contactLabel phone notes serviceMinutes packageLabel driverId'.split(' ');
+const MAY_BE_EMPTIED =
+  'contactLabel phone notes serviceMinutes packageLabel driverId usualVehicleId'.split(' ');
 
 /**
  * For PATCH: the changes are laid over the record, and the whole is checked. Null empties a field

@@ -1,9 +1,16 @@
 import { storeSchema } from '#domain/schemas/records';
 import { caseless } from '#domain/text/parsing';
+import { invalid } from '../errors.js';
 import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { recordService } from './recordService.js';
 import { storeRows } from '../../db/recordRows.js';
+
+async function checkUsualVan(trx, { orgId, usualVehicleId: id }, before) {
+  if (!id || id === before?.usualVehicleId) return;
+  if (await trx('vehicles').where({ orgId, id, deleted: false }).first('id')) return;
+  throw invalid({ usualVehicleId: 'Choose one of your vehicles' });
+}
 
 export const stores = recordService({
   table: 'stores',
@@ -12,6 +19,7 @@ export const stores = recordService({
   rows: storeRows,
   unique: { field: 'code', label: 'code', keyOf: caseless },
   searchFields: ['name', 'code', 'address'],
+  check: checkUsualVan,
   useOf: useOfStore,
   onChange: (trx, { id, orgId }) => refreshDrafts(trx, orgId, { storeId: id }),
 });

@@ -5,6 +5,7 @@ import { recalculated } from '#domain/route/routes';
 import { isDraftRoute, isStopSettled } from '#domain/route/states';
 import { isOrderMovable, isOrderPlanned } from '#domain/goods/orders';
 import { openOrderIds, withOpenStops, withOrdersTakenOff } from '#domain/route/officeEdits';
+import { withLearnedLegs } from '../../db/learnedTimes.js';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';
@@ -56,7 +57,7 @@ async function arrangeStops(trx, route, orderIds) {
   const arranged = withOpenStops(withOrdersTakenOff(route, leaving, Date.now()), orderIds, added);
   // A draft may be overloaded while the dispatcher works on it.
   if (!isDraftRoute(route) && added.length > 0) refuseOverload(arranged);
-  await refuseClash(trx, route, recalculated(arranged));
+  await refuseClash(trx, route, recalculated(await withLearnedLegs(trx, arranged)));
 
   await saveEdit(trx, route, arranged);
   await reopenOrders(trx, leaving);
@@ -69,7 +70,7 @@ export async function placeOrder(trx, route, orderId) {
   const present = openOrderIds(route);
   if (present.includes(orderId)) return;
   const [stop] = await stopsForOrders(trx, route, await loadMovableOrders(trx, route, [orderId]));
-  const { before } = bestPlace(route, stop, Date.now());
+  const { before } = bestPlace(await withLearnedLegs(trx, route, [stop]), stop, Date.now());
   await arrangeStops(trx, route, withOrderBefore(present, orderId, before));
 }
 

@@ -34,14 +34,23 @@ async function checkSize(db, departure, orderCount) {
   throw new HttpError(400, `${found}, which is the most that one plan takes`);
 }
 
-function plannerOrderOf({ orderId, store, ...stop }) {
+async function usualVansOf(db, orgId) {
+  const rows = await db('stores')
+    .where({ orgId, deleted: false })
+    .whereNotNull('usualVehicleId')
+    .select('id', 'usualVehicleId');
+  return new Map(rows.map(({ id, usualVehicleId }) => [id, usualVehicleId]));
+}
+
+function plannerOrderOf({ orderId, store, ...stop }, usualVanOf, lastVanOf) {
   const { windowStartAt, windowEndAt, serviceMinutes, loadKg, loadL, fragileKg } = stop;
   const visit = { lat: store.lat, lng: store.lng, windowStartAt, windowEndAt, serviceMinutes };
-  return { id: orderId, ...visit, loadKg, loadL, fragileKg };
+  const vans = { usualVehicleId: usualVanOf.get(store.id), lastVehicleId: lastVanOf.get(store.id) };
+  return { id: orderId, storeId: store.id, ...visit, ...vans, loadKg, loadL, fragileKg };
 }
 
 /** Gives `stopOf`, by order id, and the planner's `orders`. That is `earlier` if it still holds. */
-export async function readDayStops(db, departure, earlier) {
+export async function readDayStops(db, departure, lastVanOf, earlier) {
   // Read before the rest, so that a change made meanwhile shows the next time.
   const revision = await recordsRevision(db, departure.orgId);
   const orderIds = (await ordersToPlan(db, departure).pluck('id')).sort();
@@ -49,12 +58,13 @@ export async function readDayStops(db, departure, earlier) {
   if (isDeepStrictEqual(basis, earlier?.basis)) return earlier;
 
   await checkSize(db, departure, orderIds.length);
+  const usualVanOf = await usualVansOf(db, departure.orgId);
   const stopsFor = stopMaker(departure);
   const load = async (ids) => stopsFor(db, await loadOrders(db, departure.orgId, ids));
   const [stopOf, orders] = [new Map(), []];
   for await (const stops of inSlices(db, orderIds, load)) {
     for (const stop of stops) stopOf.set(stop.orderId, stop);
-    orders.push(...stops.map(plannerOrderOf));
+    orders.push(...stops.map((stop) => plannerOrderOf(stop, usualVanOf, lastVanOf)));
   }
   return { basis, stopOf, orders };
 }

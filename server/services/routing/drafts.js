@@ -2,12 +2,13 @@ import { randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 import { routeStartAt, utcOffsetsAround } from '#domain/time/calendar';
-import { travelAt } from '#domain/route/travel';
+import { startingAt, travelAt, withLearning } from '#domain/route/travel';
 import { newRoute, recalculated } from '#domain/route/routes';
 import { isDraftRoute } from '#domain/route/states';
 import { afterCommit, inTransaction } from '../../db/transactions.js';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
+import { learnTimes } from '../learning/times.js';
 import { reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { loadRoutes, routesOf, routesWithIds } from '../../db/loadRoutes.js';
@@ -17,8 +18,8 @@ import { insertRoutes, rowsOfRoute, saveEdit } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
 import { loadRoute } from './read.js';
 
-/** What a route keeps from the moment it is planned, whatever the organization changes later. */
-export async function departureOf(db, orgId, { date, depot, startTime }) {
+/** A departure by the organization's settings alone. */
+export async function plainDepartureOf(db, orgId, { date, depot, startTime }) {
   const organization = await getOrganization(db, orgId);
   const { timezone, serviceMinutes, depotLat, depotLng } = organization;
   return {
@@ -32,6 +33,17 @@ export async function departureOf(db, orgId, { date, depot, startTime }) {
     travel: travelAt(organization, startTime),
     utcOffsets: utcOffsetsAround(date, timezone),
   };
+}
+
+export const departingWith = (times, departure) => ({
+  ...departure,
+  travel: withLearning(departure.travel, times, departure),
+});
+
+/** What a route keeps from the moment it is planned, whatever is changed or learned later. */
+export async function departureOf(db, orgId, request) {
+  const departure = await plainDepartureOf(db, orgId, request);
+  return departingWith(await learnTimes(db, departure), departure);
 }
 
 export const newDraft = (departure, vehicleId, stops) =>
@@ -85,8 +97,10 @@ export async function withCurrentRecords(trx, draft) {
 export async function moveDraftsToZone(trx, orgId, timezone) {
   const drafts = routesOf(trx, orgId).where('routes.status', 'draft');
   for (const draft of await loadRoutes(trx, drafts.whereNot('routes.timezone', timezone))) {
-    const { startAt, utcOffsets } = await departureOf(trx, orgId, draft);
-    const moved = { ...draft, timezone, startAt, utcOffsets };
+    const departure = await plainDepartureOf(trx, orgId, draft);
+    const { startAt, utcOffsets } = departure;
+    const travel = startingAt(draft.travel, departure);
+    const moved = { ...draft, timezone, startAt, utcOffsets, travel };
     await saveEdit(trx, draft, await withCurrentRecords(trx, moved));
   }
 }

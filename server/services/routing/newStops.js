@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { windowOn } from '#domain/time/calendar';
 import { newStop } from '#domain/route/stops';
+import { learnedTimesOf } from '../../db/learnedTimes.js';
 import { selectByIds } from '../../db/rows.js';
 import { storeRows } from '../../db/recordRows.js';
 
@@ -18,6 +19,7 @@ export function stopMaker(route) {
     const storeIds = orders.map((order) => order.storeId);
     const rows = await selectByIds(db('stores'), 'id', storeIds);
     const stores = new Map(rows.map((row) => [row.id, storeRows.fromRow(row)]));
+    const { doors } = await learnedTimesOf(db, route);
     return orders.map(({ id: orderId, storeId, lines }) =>
       newStop({
         id: randomUUID(),
@@ -26,7 +28,8 @@ export function stopMaker(route) {
         store: stores.get(storeId),
         lines,
         window: windowOf(stores.get(storeId)),
-        serviceMinutes: route.serviceMinutes,
+        serviceMinutes:
+          doors?.byStore[storeId]?.minutes ?? doors?.usualMinutes ?? route.serviceMinutes,
       }),
     );
   };

@@ -1,16 +1,21 @@
+import { hash } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { toMillis } from '#domain/time/clock';
 import { timeOut, vehiclesNotFree } from '#domain/route/availability';
+import { withLearnedLegs } from '../../db/learnedTimes.js';
 import { inTransaction } from '../../db/transactions.js';
 import { planRoutes } from '../../planner/index.js';
+import { getOrganization } from '../accounts/organization.js';
 import { conflict } from '../errors.js';
+import { lastVansIn, readHistory } from '../learning/history.js';
+import { learnTimes } from '../learning/times.js';
 import { planOrders } from '../orders/progress.js';
 import { giveWay } from '../slices.js';
 import { loadCommitments } from './availability.js';
 import { draftsOn, readDayStops } from './dayStops.js';
-import { departureOf, discardDrafts, newDraft } from './drafts.js';
+import { departingWith, discardDrafts, newDraft, plainDepartureOf } from './drafts.js';
 import { routeFromRow, routesWithIds } from '../../db/loadRoutes.js';
-import { rememberPlan } from './plans.js';
+import { lastSearchOf, rememberPlan } from './plans.js';
 import { presentRoute } from './read.js';
 import { insertRoutes, rowsOfRoute } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
@@ -19,14 +24,22 @@ const ATTEMPTS = 3;
 const REPEAT_SECONDS = 1;
 const NO_VEHICLE_FREE = 'No room left: every chosen vehicle is on a published route.';
 
+/** What earlier nights tell. It is read once, so a proof that arrives meanwhile restarts nothing. */
+async function readPast(db, orgId, request) {
+  const history = await readHistory(db, orgId, request.date);
+  const times = await learnTimes(db, await plainDepartureOf(db, orgId, request), history);
+  return { times, lastVanOf: lastVansIn(history) };
+}
+
 /**
  * The stops to be placed, and the `job`: everything that the search's answer depends on. Its vans
  * are free from the start to `freeUntil`.
  */
-async function readSituation(db, orgId, request, { freeUntil, day: earlier } = {}) {
+async function readSituation(db, orgId, request, { past, freeUntil, day: earlier }) {
   const chosen = await loadUsableVehicles(db, orgId, request.vehicleIds, 'vehicleIds');
-  const departure = await departureOf(db, orgId, request);
-  const day = await readDayStops(db, departure, earlier);
+  const departure = departingWith(past.times, await plainDepartureOf(db, orgId, request));
+  const keptVans = request.afresh ? new Map() : past.lastVanOf;
+  const day = await readDayStops(db, departure, keptVans, earlier);
   const commitments = await loadCommitments(db, orgId);
   const from = toMillis(departure.startAt);
   const skippedVehicles = vehiclesNotFree(
@@ -39,16 +52,25 @@ async function readSituation(db, orgId, request, { freeUntil, day: earlier } = {
     .filter(({ id }) => !skippedVehicles.some(({ vehicleId }) => vehicleId === id))
     .map(({ id, capacityKg, capacityL }) => ({ id, capacityKg, capacityL }));
   const { depot, travel, startAt } = departure;
-  const job = { depot, travel, startAt, vehicles, orders: day.orders };
-  return { departure, day, freeUntil, chosen, commitments, skippedVehicles, job };
+  const { marginMinutes } = await getOrganization(db, orgId);
+  const { fewestVans } = request;
+  const job = { depot, travel, startAt, marginMinutes, fewestVans, vehicles, orders: day.orders };
+  return { past, departure, day, freeUntil, chosen, commitments, skippedVehicles, job };
 }
 
-async function search(job, seconds) {
+/** Gives `{ key, plan }`. The job that was searched last keeps its plan, and so its vans. */
+async function answer(db, situation, request, seconds) {
+  const key = hash('sha1', JSON.stringify([situation.job, request.seconds]));
+  const last = await lastSearchOf(db, situation.departure);
+  return last?.key === key ? last : { key, plan: await search(situation, seconds) };
+}
+
+async function search({ job, past }, seconds) {
   if (job.vehicles.length === 0) {
     const unplanned = job.orders.map(({ id }) => ({ orderId: id, reason: NO_VEHICLE_FREE }));
     return { routes: [], unplanned };
   }
-  return planRoutes({ ...job, seconds }).catch((error) => {
+  return planRoutes({ ...job, learnedLegs: past.times?.legs, seconds }).catch((error) => {
     throw error.code === 'PLANNER_BUSY' ? conflict(error.message) : error;
   });
 }
@@ -59,7 +81,8 @@ async function draftsFor(db, { departure, day }, plan) {
   for (const { vehicleId, orderIds } of plan.routes) {
     await giveWay(db);
     const stops = orderIds.map((orderId) => day.stopOf.get(orderId));
-    const draft = newDraft(departure, vehicleId, stops);
+    const { travel } = await withLearnedLegs(db, { ...departure, stops });
+    const draft = newDraft({ ...departure, travel }, vehicleId, stops);
     drafts.push({ draft, rows: rowsOfRoute(draft) });
   }
   return drafts;
@@ -79,7 +102,12 @@ async function* presented(routes, stopsOf) {
   for (const route of routes) yield [presentRoute({ ...route, stops: stopsOf.get(route.id) })];
 }
 
-async function replaceDrafts(trx, { departure, day, chosen, skippedVehicles, job }, plan, drafts) {
+/** By store, the van that served it last, for the stores of `stops` that have had one. */
+const lastVehicleIdsOf = (stops, { lastVanOf }) =>
+  Object.fromEntries(stops.map(({ store }) => [store.id, lastVanOf.get(store.id)]));
+
+async function replaceDrafts(trx, situation, answered, drafts) {
+  const { past, departure, day, chosen, skippedVehicles, job } = situation;
   const stopsOf = new Map(drafts.map(({ draft }) => [draft.id, draft.stops]));
   const stops = [...stopsOf.values()].flat();
   const replanned = new Set(stops.map((stop) => stop.orderId));
@@ -93,7 +121,10 @@ async function replaceDrafts(trx, { departure, day, chosen, skippedVehicles, job
     ticked: chosen.map(({ id }) => id),
     vehicleIds: job.vehicles.map(({ id }) => id),
     skippedVehicles,
-    unplanned: plan.unplanned.map(({ orderId, reason }) => ({
+    fewestVans: job.fewestVans,
+    lastVehicleIds: lastVehicleIdsOf([...day.stopOf.values()], past),
+    search: answered,
+    unplanned: answered.plan.unplanned.map(({ orderId, reason }) => ({
       stop: day.stopOf.get(orderId),
       reason,
     })),
@@ -106,7 +137,8 @@ async function replaceDrafts(trx, { departure, day, chosen, skippedVehicles, job
  * Resolves to the `reply`, to an `overrun`, or to neither if the job has changed. Drivers' uploads
  * wait for the lock, so the drafts are made before it is taken, and under it only after a new edit.
  */
-async function storePlan(db, request, searched, plan) {
+async function storePlan(db, request, searched, answered) {
+  const { plan } = answered;
   const { orgId } = searched.departure;
   const expected = await readSituation(db, orgId, request, searched);
   if (!isDeepStrictEqual(expected.job, searched.job)) return {};
@@ -118,7 +150,7 @@ async function storePlan(db, request, searched, plan) {
     const drafts =
       situation.day === expected.day ? prepared : await draftsFor(trx, situation, plan);
     const overrun = returnOfOverrun(situation, drafts);
-    return overrun ? { overrun } : { reply: await replaceDrafts(trx, situation, plan, drafts) };
+    return overrun ? { overrun } : { reply: await replaceDrafts(trx, situation, answered, drafts) };
   });
 }
 
@@ -129,12 +161,13 @@ async function storePlan(db, request, searched, plan) {
  * The reply's `routes` are for `sendInPieces`.
  */
 export async function optimize(db, orgId, request) {
-  let situation = await readSituation(db, orgId, request);
+  const past = await readPast(db, orgId, request);
+  let situation = await readSituation(db, orgId, request, { past });
   let seconds = request.seconds ?? undefined;
   let attempt = 1;
   while (attempt <= ATTEMPTS) {
-    const plan = await search(situation.job, seconds);
-    const { reply, overrun } = await storePlan(db, request, situation, plan);
+    const answered = await answer(db, situation, request, seconds);
+    const { reply, overrun } = await storePlan(db, request, situation, answered);
     if (reply) return reply;
     if (!overrun) attempt += 1;
     const freeUntil = overrun ?? situation.freeUntil;

@@ -5,6 +5,7 @@ import { isCurrentRoute } from '#domain/route/availability';
 import { hasRoomFor } from '#domain/route/onBoard';
 import { bestPlace } from '#domain/route/placement';
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import { withLearnedLegs } from '../../db/learnedTimes.js';
 import { getOrganization } from '../accounts/organization.js';
 import { notFound } from '../errors.js';
 import { loadOrders } from '../orders/read.js';
@@ -14,7 +15,8 @@ import { stopsForOrders } from './newStops.js';
 async function placementOn(db, outline, order) {
   const [route] = await withStops(db, [outline]);
   const [stop] = await stopsForOrders(db, route, [order]);
-  const { turnLate, ...place } = bestPlace(route, stop, Date.now());
+  const withLegs = await withLearnedLegs(db, route, [stop]);
+  const { turnLate, ...place } = bestPlace(withLegs, stop, Date.now());
   const { id: routeId, date, startTime, status, startedAt, vehicle, driver } = route;
   return {
     routeId,

@@ -7,9 +7,18 @@ import { inBatches, rowCodec } from '../../db/rows.js';
 import { vehicleRows } from '../../db/recordRows.js';
 
 const planRows = rowCodec({
-  hidden: ['orgId'],
-  json: ['vehicleIds', 'untickedVehicleIds', 'skippedVehicles'],
+  hidden: ['orgId', 'search'],
+  flags: ['fewestVans'],
+  json: ['vehicleIds', 'untickedVehicleIds', 'skippedVehicles', 'lastVehicleIds'],
 });
+
+const NO_PLAN = {
+  vehicleIds: [],
+  untickedVehicleIds: [],
+  skippedVehicles: [],
+  fewestVans: false,
+  lastVehicleIds: {},
+};
 
 const activeVehicles = async (db, orgId) =>
   (await db('vehicles').where({ orgId, deleted: false, active: true }).orderBy('sortKey')).map(
@@ -21,25 +30,28 @@ const leftOutOrders = (db, orgId) =>
 
 export async function getPlan(db, orgId, date) {
   const row = await db('plans').where({ orgId, date }).first();
-  return row
-    ? planRows.fromRow(row)
-    : { date, vehicleIds: [], untickedVehicleIds: [], skippedVehicles: [] };
+  return row ? planRows.fromRow(row) : { date, ...NO_PLAN };
+}
+
+/** The `search` that `rememberPlan` was last given for the date. */
+export async function lastSearchOf(db, { orgId, date }) {
+  const row = await db('plans').where({ orgId, date }).first('search');
+  return JSON.parse(row?.search ?? null);
 }
 
 /**
  * `vehicleIds` are the vans that the search had, of those `ticked`. Each of `unplanned` is
  * `{ stop, reason }`. Resolves to the reasons as the reply gives them.
  */
-export async function rememberPlan(
-  trx,
-  { orgId, date },
-  { ticked, vehicleIds, skippedVehicles, unplanned },
-) {
+export async function rememberPlan(trx, { orgId, date }, { ticked, unplanned, search, ...plan }) {
+  const { vehicleIds } = plan;
   const fleet = await activeVehicles(trx, orgId);
   const unticked = fleet.filter(({ id }) => !ticked.includes(id));
   const untickedVehicleIds = unticked.map(({ id }) => id);
   await trx('plans')
-    .insert(planRows.toRow({ orgId, date, vehicleIds, untickedVehicleIds, skippedVehicles }))
+    .insert(
+      planRows.toRow({ ...plan, orgId, date, untickedVehicleIds, search: JSON.stringify(search) }),
+    )
     .onConflict(['orgId', 'date'])
     .merge();
 

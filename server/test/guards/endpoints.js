@@ -126,16 +126,18 @@ const ACCOUNTS = [
   })),
   endpoint('GET /drivers', OFFICE),
   endpoint('GET /organization', ALL),
+  endpoint('GET /organization/punctuality', OFFICE),
   endpoint(
     'PATCH /organization',
     OFFICE,
-    withBody(() => ({ ...ORGANIZATION, ...DEFAULT_TRAVEL_SETTINGS })),
+    withBody(() => ({ ...ORGANIZATION, ...DEFAULT_TRAVEL_SETTINGS, marginMinutes: 5 })),
   ),
 ];
 
 const RECORDS = [
   ...resource('/stores', ({ unused }) => unused.store, store),
   endpoint('GET /stores/pins', OFFICE),
+  endpoint('GET /stores/:id/door-time', OFFICE, ({ unused }) => ({ id: unused.store.id })),
   ...resource(
     '/products',
     ({ unused }) => unused.product,

@@ -2,28 +2,29 @@
 import assert from 'node:assert/strict';
 import { MINUTE, toMillis } from '#domain/time/clock';
 import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/goods/loads';
+import { withLegTable } from '#domain/route/learnedLegs';
 import { withPlannedTimes } from '#domain/route/schedule';
 import { travelSeconds } from '#domain/route/travel';
 
 export const total = (items, valueOf) => items.reduce((sum, item) => sum + valueOf(item), 0);
 
 /** The figures of one van that visits `orders` in turn. */
-export function measureRoute({ depot, travel, startAt }, orders) {
-  const { stops } = withPlannedTimes({
-    depot,
-    travel,
-    startAt,
-    stops: orders.map((order) => ({ ...order, store: order })),
-  });
+export function measureRoute({ depot, travel, startAt, learnedLegs, marginMinutes = 0 }, orders) {
+  const asStop = (order) => ({ ...order, store: { ...order, id: order.storeId ?? order.id } });
+  const route = withLegTable({ depot, travel, startAt, stops: orders.map(asStop) }, learnedLegs);
+  const { stops } = withPlannedTimes(route);
   const kgMinutes = (stop) =>
     (stop.fragileKg * (toMillis(stop.etaAt) - toMillis(startAt))) / MINUTE;
+  const eatsMargin = ({ etaAt, windowEndAt }) =>
+    toMillis(windowEndAt) - toMillis(etaAt) < marginMinutes * MINUTE;
   const places = [depot, ...orders, depot];
   return {
     stops,
     lateStops: stops.filter((stop) => stop.late).length,
+    tightStops: stops.filter(eatsMargin).length,
     lateMinutes: total(stops, (stop) => stop.lateMinutes),
     drivingSeconds: total([...places.keys()].slice(1), (index) =>
-      travelSeconds(places[index - 1], places[index], travel),
+      travelSeconds(places[index - 1], places[index], route.travel),
     ),
     fragileKgMinutes: total(stops, kgMinutes),
     heavyKgMinutes: total(stops.filter(isFragileHeavy), kgMinutes),
@@ -66,6 +67,7 @@ export function checkPlan(job, plan) {
     routes,
     unplanned: plan.unplanned.length,
     lateStops: sum('lateStops'),
+    tightStops: sum('tightStops'),
     lateMinutes: sum('lateMinutes'),
     drivingSeconds: sum('drivingSeconds'),
     fragileKgMinutes: sum('fragileKgMinutes'),

@@ -1,5 +1,6 @@
 // Seeded planning jobs of several shapes, for tests and the benchmark.
 import { randomLcg } from 'd3-random';
+import { withLearning } from '#domain/route/travel';
 import { MINUTE, toIso, toMillis } from '#domain/time/clock';
 
 export const START_AT = '2027-03-02T03:00:00.000Z';
@@ -53,3 +54,28 @@ export function generateJob({ seed, orders: orderCount, vans: vanCount, fill, op
   const travel = { detourFactor: 1.3, speedKmh: 40 };
   return { depot: DEPOT, travel, startAt: START_AT, orders, vehicles, seed };
 }
+
+/** `job` with made-up learned times: legs that differ by direction, and a rush hour soon after the start. */
+export function withLearnedTimes(job) {
+  const random = randomLcg(job.seed);
+  const places = [job.depot, ...job.orders].map(({ lat, lng }) => ({ lat, lng }));
+  const legs = {
+    line: { baseSeconds: 40, secondsPerKm: 100 },
+    paces: Array.from({ length: 48 }, (_, slot) => (slot > 8 && slot < 13 ? 1.6 : 1)),
+    places,
+    driven: places.map((_, from) => [from, (from + 1) % places.length, 200 + 900 * random(), 3]),
+  };
+  const departure = { startAt: job.startAt, startTime: '04:00' };
+  return { ...job, learnedLegs: legs, travel: withLearning(job.travel, { legs }, departure) };
+}
+
+/** `job` with a margin, and with a last van for most orders and a usual van for a few. */
+export const withHabits = (job) => ({
+  ...job,
+  marginMinutes: 10,
+  orders: job.orders.map((order, index) => ({
+    ...order,
+    lastVehicleId: job.vehicles[index % 5]?.id,
+    usualVehicleId: job.vehicles[index % 17]?.id,
+  })),
+});

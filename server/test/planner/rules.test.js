@@ -21,9 +21,17 @@ const shop = (id, km, { window = [0, 600], ...fields } = {}) => ({
 const van = (id, capacityKg = '1000', capacityL = '1000') => ({ id, capacityKg, capacityL });
 const many = (count, make) => Array.from({ length: count }, (_, index) => make(index));
 
-function planned(orders, vehicles = [van('van')]) {
-  const travel = { detourFactor: 1, speedKmh: 60 };
-  const job = { depot: DEPOT, travel, startAt: START_AT, orders, vehicles, iterations: 3000 };
+function planned(orders, vehicles = [van('van')], options = {}) {
+  const travel = { detourFactor: 1, speedKmh: 60, oneDoorTime: true };
+  const job = {
+    depot: DEPOT,
+    travel,
+    startAt: START_AT,
+    orders,
+    vehicles,
+    iterations: 3000,
+    ...options,
+  };
   const result = plan(job);
   return { ...result, figures: checkPlan(job, result), order: result.routes[0]?.orderIds };
 }
@@ -178,3 +186,81 @@ test('orders at the depot itself, taking no time and no room, are planned', () =
     30,
   );
 });
+
+const vanOf = ({ routes }, id) => routes.find(({ orderIds }) => orderIds.includes(id))?.vehicleId;
+
+// Up to 7 visits every plan is tried, and above that they are searched.
+for (const extras of [0, 12]) {
+  const two = [van('a'), van('b')];
+  const withExtras = (orders, fields) => [
+    ...orders,
+    ...many(extras, (id) => shop(id, 1, { serviceMinutes: 0, loadKg: '0', ...fields })),
+  ];
+
+  describe(`with ${extras} more shops by the depot`, () => {
+    test('the margin sends a second van, but leaves no order out and makes none late', () => {
+      const orders = withExtras([
+        shop('near', 10, { window: [0, 22] }),
+        shop('far', 11, { window: [0, 22] }),
+      ]);
+      const figuresOn = (vans, marginMinutes) => {
+        const { routes, figures } = planned(orders, vans, { marginMinutes });
+        return [routes.length, figures.tightStops, figures.lateStops, figures.unplanned];
+      };
+      assert.deepEqual(figuresOn(two, 0), [1, 0, 0, 0]);
+      assert.deepEqual(figuresOn(two, 11), [2, 0, 0, 0]);
+      assert.deepEqual(figuresOn([van('a')], 120), [1, 2, 0, 0]);
+    });
+
+    test('a shop leaves its last van only for a clear saving, or to be on time', () => {
+      const vanFor = (km, window) => {
+        const mine = shop('mine', km, { lastVehicleId: 'b', window });
+        const others = [shop('x', 30, { usualVehicleId: 'a' })];
+        const south = shop('south', -9, { usualVehicleId: 'b', window: [0, 9] });
+        return vanOf(planned(withExtras([mine, south, ...others]), two), 'mine');
+      };
+      assert.deepEqual([vanFor(1.5), vanFor(20), vanFor(1.5, [0, 5])], ['b', 'a', 'a']);
+    });
+
+    test('a usual van is obeyed at any cost in time, but leaves no order out', () => {
+      const pinned = (id, km) => shop(id, km, { usualVehicleId: 'b', window: [0, 10] });
+      const orders = withExtras([pinned('north', 10), pinned('south', -10)]);
+      const obeyed = planned(orders, two);
+      assert.deepEqual([vanOf(obeyed, 'north'), vanOf(obeyed, 'south')], ['b', 'b']);
+      assert.equal(obeyed.figures.lateStops, 1);
+      assert.equal(planned(orders, [van('a'), van('b', '10')]).figures.unplanned, 0);
+    });
+
+    test('the fewest vans drive further, but are never late for it', () => {
+      const vansUsed = (lastOpens, fewestVans) => {
+        const orders = withExtras([
+          shop('first', 10, { window: [0, 10] }),
+          shop('south', -10, { window: [0, 40] }),
+          shop('last', 11, { window: [lastOpens, lastOpens + 10] }),
+        ]);
+        return planned(orders, [...two, van('c')], { fewestVans }).routes.length;
+      };
+      assert.deepEqual([vansUsed(60, false), vansUsed(60, true), vansUsed(30, true)], [2, 1, 2]);
+    });
+
+    test("a store's orders ride side by side, and share vans only when none takes them all", () => {
+      const order = (id, loadKg) => shop(id, 10, { storeId: 'store', loadKg, window: [0, 10] });
+      const orders = withExtras([order('rolls', '30'), shop('other', 10), order('cakes', '30')]);
+      const together = planned(orders, [van('a', '45'), van('b', '60')]);
+      const { orderIds } = together.routes.find(({ vehicleId }) => vehicleId === 'b');
+      assert.equal(orderIds.indexOf('cakes') - orderIds.indexOf('rolls'), 1);
+      assert.deepEqual([together.figures.lateStops, together.figures.unplanned], [0, 0]);
+
+      const apart = planned(orders, [van('a', '45'), van('b', '45')]);
+      assert.notEqual(vanOf(apart, 'rolls'), vanOf(apart, 'cakes'));
+      assert.equal(apart.figures.unplanned, 0);
+    });
+
+    test('a visit for which no room is left still gives the orders that fit', () => {
+      const order = (id, storeId, loadKg) => shop(id, 10, { storeId, loadKg });
+      const orders = [order('a1', 'a', '20'), order('a2', 'a', '20')];
+      orders.push(order('b1', 'b', '5'), order('b2', 'b', '40'));
+      assert.equal(planned(withExtras(orders), [van('van', '45')]).figures.unplanned, 1);
+    });
+  });
+}

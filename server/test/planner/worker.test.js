@@ -1,9 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { createBudget, searchSeconds } from '../../planner/budget.js';
-import { planRoutes } from '../../planner/index.js';
+import { inWorkers, planRoutes } from '../../planner/index.js';
 import { plan } from '../../planner/plan.js';
-import { inWorkers } from '../../planner/workers.js';
 import { checkPlan } from './checker.js';
 import { generateJob, SHAPES } from './jobs.js';
 

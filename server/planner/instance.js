@@ -1,33 +1,63 @@
-import { sum } from './sum.js';
-
 /** Times are in ticks after the start. A tenth of a second holds any time at the door exactly. */
 export const TICKS_PER_MINUTE = 600;
+export const TICKS_PER_SECOND = TICKS_PER_MINUTE / 60;
+export const NO_VAN = -1;
 
 // Nearly two years: only there so that sums of a few legs stay 32-bit integers.
 const LONGEST_LEG = 2 ** 29;
 const NEIGHBOURS = 100;
 const WAITING_WEIGHT = 0.1;
 
+export const sum = (values) => values.reduce((total, value) => total + value, 0);
+
 /** Rounded as the screens round it. */
 export const minutesLate = (ticksLate) =>
   ticksLate > 0 ? Math.max(1, Math.round(ticksLate / TICKS_PER_MINUTE)) : 0;
 
+/** How long a `leg` from `drive` takes for a van that leaves at `time`, in whole seconds. */
+export function legAt({ paceByMinute }, leg, time) {
+  if (paceByMinute === null) return leg;
+  const minute = Math.max(0, Math.floor(time / TICKS_PER_MINUTE)) % paceByMinute.length;
+  return TICKS_PER_SECOND * Math.round((leg / TICKS_PER_SECOND) * paceByMinute[minute]);
+}
+
 /**
  * The job as typed arrays. Nodes are the stops, then one copy of the depot for each van.
- * Stops are `{ id, opens, closes, service, kg, litres, fragileKg }` and vans `{ kg, litres }`, with
- * loads in whole units. `ticksBetween` takes two stops or the depot, and is the same both ways.
+ * - `stops`: `{ id, opens, closes, service, kg, litres, fragileKg, orderCount?, usualVan?, isPinned? }`,
+ *   with loads in whole units. A pinned stop must go on its usual van if there is room.
+ * - `vans`: `{ kg, litres }`.
+ * - `ticksBetween` takes two stops or the depot. Unless `isOneWay`, it is the same both ways.
+ * - `paceByMinute` stretches a leg by the minute in which it begins, over one day.
+ * - `margin` is how many ticks before it closes a stop should be reached.
  */
-export function createProblem({ depot, stops: unordered, vans, ticksBetween }) {
+export function createInstance({
+  depot,
+  stops: unordered,
+  vans,
+  ticksBetween,
+  isOneWay = false,
+  paceByMinute = null,
+  margin = 0,
+  fewestVans = false,
+}) {
   const stops = inMapOrder(unordered, ticksBetween);
   const column = (records, field) => Float64Array.from(records, (record) => record[field]);
-  const problem = {
+  const aimOf = ({ opens, closes }) => Math.min(closes, Math.max(opens, closes - margin));
+  const instance = {
     ids: stops.map((stop) => stop.id),
     stopCount: stops.length,
     vanCount: vans.length,
     nodeCount: stops.length + vans.length,
-    drive: drivingTable(depot, stops, vans.length, ticksBetween),
+    ...drivingTables(depot, stops, vans.length, ticksBetween, isOneWay),
+    paceByMinute,
+    fewestVans,
+    hasMargin: margin > 0,
     opens: column(stops, 'opens'),
     closes: column(stops, 'closes'),
+    aims: Float64Array.from(stops, aimOf),
+    orderCount: Int32Array.from(stops, (stop) => stop.orderCount ?? 1),
+    usualVan: Int32Array.from(stops, (stop) => stop.usualVan ?? NO_VAN),
+    isPinned: Uint8Array.from(stops, (stop) => stop.isPinned ?? false),
     service: column(stops, 'service'),
     kg: column(stops, 'kg'),
     litres: column(stops, 'litres'),
@@ -36,9 +66,10 @@ export function createProblem({ depot, stops: unordered, vans, ticksBetween }) {
     capacityLitres: column(vans, 'litres'),
     neighbourCount: Math.min(NEIGHBOURS, stops.length - 1),
   };
-  const bulk = bulkOf(problem);
-  const smallestFirst = [...bulk.keys()].sort((a, b) => bulk[a] - bulk[b]);
-  return { ...problem, bulk, smallestFirst, neighbours: nearestNeighbours(problem) };
+  const bulk = bulkOf(instance);
+  const perOrder = (stop) => bulk[stop] / instance.orderCount[stop];
+  const smallestFirst = [...bulk.keys()].sort((a, b) => perOrder(a) - perOrder(b));
+  return { ...instance, bulk, smallestFirst, neighbours: nearestNeighbours(instance) };
 }
 
 /**
@@ -66,19 +97,24 @@ function bulkOf({ kg, litres, capacityKg, capacityLitres }) {
   return kg.map((_, stop) => kg[stop] * perKg + litres[stop] * perLitre);
 }
 
-/** `drive[from * nodeCount + to]` */
-function drivingTable(depot, stops, vanCount, ticksBetween) {
+/** `drive[from * nodeCount + to]`, and the same by destination: `driveTo[to * nodeCount + from]`. */
+function drivingTables(depot, stops, vanCount, ticksBetween, isOneWay) {
   const nodeCount = stops.length + vanCount;
   const drive = new Int32Array(nodeCount * nodeCount);
+  const driveTo = isOneWay ? new Int32Array(drive.length) : drive;
   const enter = (a, b, ticks) => {
-    drive[a * nodeCount + b] = drive[b * nodeCount + a] = Math.min(ticks, LONGEST_LEG);
+    drive[a * nodeCount + b] = driveTo[b * nodeCount + a] = Math.min(ticks, LONGEST_LEG);
   };
   stops.forEach((stop, a) => {
-    for (let b = 0; b < a; b++) enter(a, b, ticksBetween(stop, stops[b]));
-    const fromDepot = ticksBetween(depot, stop);
-    for (let b = stops.length; b < nodeCount; b++) enter(a, b, fromDepot);
+    const others = isOneWay ? stops.length : a;
+    for (let b = 0; b < others; b++) if (b !== a) enter(a, b, ticksBetween(stop, stops[b]));
+    const [outward, homeward] = [ticksBetween(depot, stop), ticksBetween(stop, depot)];
+    for (let b = stops.length; b < nodeCount; b++) {
+      enter(b, a, outward);
+      enter(a, b, homeward);
+    }
   });
-  return drive;
+  return { drive, driveTo };
 }
 
 /** How badly `to` follows `from`: the drive, plus any waiting or lateness that is certain. */
@@ -90,8 +126,8 @@ function awkwardness({ opens, closes, service }, from, to, drive) {
 }
 
 /** For each stop, the others that suit it best in place and time, best first. */
-function nearestNeighbours(problem) {
-  const { stopCount, nodeCount, neighbourCount, drive } = problem;
+function nearestNeighbours(instance) {
+  const { stopCount, nodeCount, neighbourCount, drive } = instance;
   const neighbours = new Int32Array(stopCount * neighbourCount);
   const distances = new Float64Array(neighbourCount);
   for (let stop = 0; stop < stopCount; stop++) {
@@ -103,8 +139,8 @@ function nearestNeighbours(problem) {
       let rank = neighbourCount - 1;
       if (ticks >= distances[rank]) continue;
       const distance = Math.min(
-        awkwardness(problem, stop, other, ticks),
-        awkwardness(problem, other, stop, ticks),
+        awkwardness(instance, stop, other, ticks),
+        awkwardness(instance, other, stop, ticks),
       );
       if (distance >= distances[rank]) continue;
       for (; rank > 0 && distances[rank - 1] > distance; rank--) {

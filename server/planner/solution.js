@@ -1,3 +1,5 @@
+import { sum } from './instance.js';
+import { isOffUsualVan } from './score.js';
 import { retime } from './timing.js';
 
 export const NO_ROUTE = -1;
@@ -8,11 +10,12 @@ const NO_LEG = -(2 ** 29);
  * A plan being worked on. Each route is a ring of nodes through its own copy of the depot.
  * All arrays share one buffer, so that keeping or undoing a change is a single copy.
  */
-export class Draft {
-  constructor(problem) {
-    const { stopCount, vanCount, nodeCount } = problem;
-    this.problem = problem;
-    this.bytes = new Uint8Array(48 * nodeCount + 24 * vanCount);
+export class Solution {
+  constructor(instance) {
+    const { stopCount, vanCount, nodeCount } = instance;
+    this.instance = instance;
+    const marginNodes = instance.hasMargin ? nodeCount : 0;
+    this.bytes = new Uint8Array(48 * nodeCount + 16 * marginNodes + 24 * vanCount);
     let offset = 0;
     const take = (Type, length) => {
       const array = new Type(this.bytes.buffer, offset, length);
@@ -25,7 +28,9 @@ export class Draft {
     this.roomLitres = take(Float64Array, vanCount);
     this.vanOf = take(Int32Array, vanCount);
     this.sizeOf = take(Int32Array, vanCount);
-    // By node; timing.js explains and maintains the first five.
+    // By node; timing.js explains and maintains the first seven.
+    this.shortBy = take(Float64Array, marginNodes);
+    this.safeUntil = take(Float64Array, marginNodes).fill(Infinity);
     this.leaveAt = take(Float64Array, nodeCount);
     this.onTimeUntil = take(Float64Array, nodeCount).fill(Infinity);
     this.harmlessUntil = take(Float64Array, nodeCount).fill(Infinity);
@@ -36,7 +41,15 @@ export class Draft {
     this.legFrom = take(Int32Array, nodeCount).fill(NO_LEG, 0, stopCount);
     this.routeOf = take(Int32Array, nodeCount).fill(NO_ROUTE);
 
-    this.unplanned = stopCount;
+    /** In orders, of which a stop can have several. */
+    this.unplanned = sum(instance.orderCount);
+    this.plannedStops = 0;
+    this.unpinned = 0;
+    this.moved = 0;
+    this.shortfall = 0;
+    this.vansUsed = 0;
+    /** No further van is sent out once this many are. */
+    this.mostVans = vanCount;
     this.lateStops = 0;
     this.lateMinutes = 0;
     this.driving = 0;
@@ -47,13 +60,19 @@ export class Draft {
     for (let route = 0; route < vanCount; route++) {
       this.routeOf[stopCount + route] = this.vanOf[route] = route;
     }
-    this.roomKg.set(problem.capacityKg);
-    this.roomLitres.set(problem.capacityLitres);
+    this.roomKg.set(instance.capacityKg);
+    this.roomLitres.set(instance.capacityLitres);
   }
 
   copyFrom(other) {
     this.bytes.set(other.bytes);
     this.unplanned = other.unplanned;
+    this.plannedStops = other.plannedStops;
+    this.unpinned = other.unpinned;
+    this.moved = other.moved;
+    this.shortfall = other.shortfall;
+    this.vansUsed = other.vansUsed;
+    this.mostVans = other.mostVans;
     this.lateStops = other.lateStops;
     this.lateMinutes = other.lateMinutes;
     this.driving = other.driving;
@@ -62,7 +81,7 @@ export class Draft {
   }
 
   depotOf(route) {
-    return this.problem.stopCount + route;
+    return this.instance.stopCount + route;
   }
 
   stopsOf(route) {
@@ -88,13 +107,17 @@ export class Draft {
   /** Takes off up to `count` stops that follow `node`, and adds them to `removed`. */
   removeAfter(node, count, removed) {
     let stop = this.next[node];
-    for (let taken = 0; taken < count && stop < this.problem.stopCount; taken++) {
+    for (let taken = 0; taken < count && stop < this.instance.stopCount; taken++) {
       const following = this.next[stop];
       this.#unload(stop);
       this.driving -= this.legFrom[stop];
       this.lateMinutes -= this.lateBy[stop];
       if (this.lateBy[stop] > 0) this.lateStops--;
       this.lateBy[stop] = 0;
+      if (this.instance.hasMargin) {
+        this.shortfall -= this.shortBy[stop];
+        this.shortBy[stop] = 0;
+      }
       this.legFrom[stop] = NO_LEG;
       this.next[stop] = this.previous[stop] = stop;
       removed.push(stop);
@@ -114,11 +137,11 @@ export class Draft {
 
   /** Two routes exchange their vans. The caller checks the room afterwards. */
   swapVans(a, b) {
-    const { capacityKg, capacityLitres } = this.problem;
+    const { capacityKg, capacityLitres } = this.instance;
     const vanA = this.vanOf[a];
     const vanB = this.vanOf[b];
-    this.vanOf[a] = vanB;
-    this.vanOf[b] = vanA;
+    this.#changeVan(a, vanB);
+    this.#changeVan(b, vanA);
     this.roomKg[a] += capacityKg[vanB] - capacityKg[vanA];
     this.roomKg[b] -= capacityKg[vanB] - capacityKg[vanA];
     this.roomLitres[a] += capacityLitres[vanB] - capacityLitres[vanA];
@@ -129,10 +152,25 @@ export class Draft {
     return this.roomKg[route] < 0 || this.roomLitres[route] < 0;
   }
 
+  #changeVan(route, van) {
+    const depot = this.depotOf(route);
+    for (let stop = this.next[depot]; stop !== depot; stop = this.next[stop]) {
+      this.#countStray(stop, this.vanOf[route], -1);
+      this.#countStray(stop, van, 1);
+    }
+    this.vanOf[route] = van;
+  }
+
+  #countStray(stop, van, change) {
+    if (!isOffUsualVan(this.instance, stop, van)) return;
+    if (this.instance.isPinned[stop]) this.unpinned += change;
+    else this.moved += change;
+  }
+
   #attachTail(node, first) {
     const route = this.routeOf[node];
     let last = node;
-    for (let stop = first; stop < this.problem.stopCount; stop = this.next[stop]) {
+    for (let stop = first; stop < this.instance.stopCount; stop = this.next[stop]) {
       this.#unload(stop);
       this.#load(stop, route);
       last = stop;
@@ -143,7 +181,7 @@ export class Draft {
   }
 
   #link(from, to) {
-    const leg = this.problem.drive[from * this.problem.nodeCount + to];
+    const leg = this.instance.drive[from * this.instance.nodeCount + to];
     this.driving += leg - this.legFrom[from];
     this.legFrom[from] = leg;
     this.next[from] = to;
@@ -152,19 +190,23 @@ export class Draft {
 
   #load(stop, route) {
     this.routeOf[stop] = route;
-    this.roomKg[route] -= this.problem.kg[stop];
-    this.roomLitres[route] -= this.problem.litres[stop];
-    this.sizeOf[route]++;
-    this.unplanned--;
+    this.roomKg[route] -= this.instance.kg[stop];
+    this.roomLitres[route] -= this.instance.litres[stop];
+    if (this.sizeOf[route]++ === 0) this.vansUsed++;
+    this.plannedStops++;
+    this.unplanned -= this.instance.orderCount[stop];
+    this.#countStray(stop, this.vanOf[route], 1);
     if (route >= this.routeLimit) this.routeLimit = route + 1;
   }
 
   #unload(stop) {
     const route = this.routeOf[stop];
     this.routeOf[stop] = NO_ROUTE;
-    this.roomKg[route] += this.problem.kg[stop];
-    this.roomLitres[route] += this.problem.litres[stop];
-    this.sizeOf[route]--;
-    this.unplanned++;
+    this.roomKg[route] += this.instance.kg[stop];
+    this.roomLitres[route] += this.instance.litres[stop];
+    if (--this.sizeOf[route] === 0) this.vansUsed--;
+    this.plannedStops--;
+    this.unplanned += this.instance.orderCount[stop];
+    this.#countStray(stop, this.vanOf[route], -1);
   }
 }
