@@ -37,7 +37,7 @@ export const organizationSchema = record({
   ...organizationBasics,
   detourFactor: number({ min: 1, max: 5 }),
   serviceMinutes,
-  marginMinutes: integer(0, 120),
+  marginMinutes: optional(integer(0, 120), 10),
   speedKmhByHour: list(number({ min: 1, max: 200 }), { max: 24, noun: 'speeds' }).refine(
     (speeds) => speeds.length === 24,
     'Give one speed for each of the 24 hours',
