@@ -199,7 +199,11 @@ test('the margin is 10 minutes unless the office changes it', async (t) => {
 });
 
 test("a store's orders are one visit with one door time, planned or placed by hand", async (t) => {
-  const shops = [{ km: 2 }, { km: 5, windowStart: '04:30' }, { km: 9, windowStart: '04:40' }];
+  const shops = [
+    { km: 2, windowEnd: '04:20' },
+    { km: 5, windowStart: '04:30', windowEnd: '04:45' },
+    { km: 9, windowStart: '04:40' },
+  ];
   const { optimize, order, office } = await openNights(t, { shops });
   await order(0, 1);
   const [route] = (await optimize()).routes;
