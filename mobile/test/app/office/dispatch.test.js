@@ -1,9 +1,5 @@
 // The dashboard, planner, route and exception screens on the phones' own components.
 import 'react-native-gesture-handler/jestSetup';
-import { foldEvents } from '@bakery/domain/route/fold';
-import { loadOfStops } from '@bakery/domain/goods/loads';
-import { countStopsByStatus } from '@bakery/domain/route/states';
-import { at, sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
 import { fireEventAsync, screen, waitFor } from '@testing-library/react-native';
@@ -14,7 +10,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import ReorderableList from 'react-native-reorderable-list';
 import { SCREENS } from '../../../src/navigation/office/screens';
 import { OrganizationGate } from '../../../src/screens/dispatcher/queries/organization';
-import { http } from '../../../src/services/http';
+import { officeOnPhone } from '../../../../testkit/phone/officeOnPhone.js';
 import { renderScreen } from '../renderScreen';
 
 jest.mock('../../../src/components/map/PlaceMap', () => ({ PlaceMap: () => null }));
@@ -35,72 +31,11 @@ jest.mock('expo-file-system', () => ({
 }));
 
 const Stack = createNativeStackNavigator();
-const PDF = Uint8Array.from([37, 80, 68, 70]);
-const event = (type, stopId, fields) => ({
-  id: type,
-  type,
-  routeId: 'route-1',
-  stopId,
-  at: at('04:30'),
-  ...fields,
-});
 
-/** The first shop is delivered, with its signature still uploading, and the second is closed. */
-function routeOnTheRoad() {
-  const route = foldEvents(sampleRoute(), [
-    event('delivered', 'stop-1', { recipientName: 'Ada', signatureKey: 'signature' }),
-    event('problem', 'stop-2', { problemType: 'closed' }),
-  ]);
-  Object.assign(route.stops[0].pod, { receivedAt: at('04:31'), pendingKeys: ['signature'] });
-  const driver = { id: 'driver-1', displayName: 'Night Driver' };
-  return { ...route, ...loadOfStops(route.stops), driver, driverId: driver.id };
-}
-
-const ROUTE = routeOnTheRoad();
-const REPORT = {
-  ...ROUTE.stops[1].problems[0],
-  source: 'driver',
-  routeId: ROUTE.id,
-  routeDate: ROUTE.date,
-  storeName: 'Shop 2',
-  plate: 'VAN-1',
-  driverName: 'Night Driver',
-  stopStatus: 'exception',
-  receivedAt: at('04:31'),
-  utcOffsets: ROUTE.utcOffsets,
-};
-const listOf = (...items) => ({ items, total: items.length });
-const REPLIES = {
-  '/organization': {
-    name: 'Night Oven',
-    depotLat: 52,
-    depotLng: 10,
-    today: ROUTE.date,
-    utcOffsets: ROUTE.utcOffsets,
-  },
-  '/routes': listOf(ROUTE),
-  '/routes/overview': listOf({ ...ROUTE, counts: countStopsByStatus(ROUTE.stops) }),
-  '/routes/route-1': ROUTE,
-  '/positions/latest': listOf({ routeId: ROUTE.id, plate: 'VAN-1', lat: null, lng: null }),
-  '/vehicles': listOf({ ...ROUTE.vehicle, active: true }),
-  '/exceptions/problem': REPORT,
-  '/stops/stop-1/receipt': PDF.buffer,
-};
-
-/** Opens a screen, and gives the changes that the app sends. */
-function open(name, params) {
-  const sent = [];
-  http.defaults.adapter = async (config) => {
-    const { method, url, data } = config;
-    if (method !== 'get') sent.push([url, JSON.parse(data)]);
-    const isFeed = url === '/exceptions' && config.params.status === 'open';
-    return {
-      status: 200,
-      headers: {},
-      config,
-      data: isFeed ? listOf(REPORT) : (REPLIES[url] ?? listOf()),
-    };
-  };
+/** Opens a screen on a night that is under way. `paramsOf(route)` gives the screen's parameters. */
+async function open(name, paramsOf) {
+  const phone = await officeOnPhone('onTheRoad');
+  const params = paramsOf?.(phone.route);
   const client = new QueryClient({ defaultOptions: { queries: { gcTime: Infinity } } });
   renderScreen(
     <GestureHandlerRootView>
@@ -115,16 +50,23 @@ function open(name, params) {
       </QueryClientProvider>
     </GestureHandlerRootView>,
   );
-  return sent;
+  return phone;
 }
+
+const onItsDate = ({ date }) => ({ date });
+/** The call that leaves `route` with its stops at these indexes. */
+const arrangement = (route, ...indexes) => [
+  `/routes/${route.id}/stops`,
+  { orderIds: indexes.map((index) => route.stops[index].orderId) },
+];
 
 const press = async (name, role = 'button') =>
   fireEventAsync.press(await screen.findByRole(role, { name }));
 
 test('the dashboard leads from a report to the sheet that resolves it', async () => {
-  const sent = open('Dashboard');
+  const { sent, reportId } = await open('Dashboard');
   expect(await screen.findByText('VAN-1 · No location')).toBeOnTheScreen();
-  expect(screen.getByText('1 of 3 delivered · 1 with an exception')).toBeOnTheScreen();
+  expect(await screen.findByText('1 of 3 delivered · 1 with an exception')).toBeOnTheScreen();
 
   await press(/Closed store/);
   expect(await screen.findByText('Reported Tue 2 Mar, 04:30')).toBeOnTheScreen();
@@ -134,11 +76,16 @@ test('the dashboard leads from a report to the sheet that resolves it', async ()
   await press('Mark as resolved');
 
   await waitFor(() => expect(screen.queryByLabelText('Note')).toBeNull());
-  expect(sent).toEqual([['/exceptions/problem/resolve', { note: 'Open now', outcome: 'retry' }]]);
+  expect(sent).toEqual([
+    [`/exceptions/${reportId}/resolve`, { note: 'Open now', outcome: 'retry' }],
+  ]);
 });
 
 test('a receipt goes to the share sheet', async () => {
-  open('RouteDetail', { routeId: ROUTE.id, stopId: 'stop-1' });
+  const { route, replies } = await open('RouteDetail', ({ id, stops }) => ({
+    routeId: id,
+    stopId: stops[0].id,
+  }));
   expect(await screen.findByLabelText('Signature at Shop 1: Still uploading')).toBeOnTheScreen();
   await press('Receipt');
 
@@ -146,19 +93,21 @@ test('a receipt goes to the share sheet', async () => {
   await waitFor(() =>
     expect(shareAsync).toHaveBeenCalledWith(uri, { mimeType: 'application/pdf' }),
   );
-  expect(File.mock.results.at(-1).value.write).toHaveBeenCalledWith(PDF);
+  const pdf = new Uint8Array(replies[`/stops/${route.stops[0].id}/receipt`]);
+  expect(String.fromCharCode(...pdf.slice(0, 4))).toBe('%PDF');
+  expect(File.mock.results.at(-1).value.write).toHaveBeenCalledWith(pdf);
 });
 
 test('a drop in the planner sends the unfinished stops in their new order', async () => {
-  const sent = open('Planner', { date: ROUTE.date });
+  const { route, sent } = await open('Planner', onItsDate);
   await screen.findByText('3. Shop 3');
   await fireEventAsync(screen.UNSAFE_getByType(ReorderableList), 'reorder', { from: 3, to: 2 });
 
-  expect(sent).toEqual([['/routes/route-1/stops', { orderIds: ['order-3', 'order-2'] }]]);
+  expect(sent).toEqual([arrangement(route, 2, 1)]);
 });
 
 test('taking a stop off a van that has left asks first', async () => {
-  const sent = open('Planner', { date: ROUTE.date });
+  const { route, sent } = await open('Planner', onItsDate);
   await press('Move Shop 3');
   const menu = screen.UNSAFE_getByType(Modal);
   await press('Take off the route');
@@ -168,5 +117,5 @@ test('taking a stop off a van that has left asks first', async () => {
   expect(screen.UNSAFE_getByType(Modal)).toBe(menu);
 
   await press('Take it off');
-  await waitFor(() => expect(sent).toEqual([['/routes/route-1/stops', { orderIds: ['order-2'] }]]));
+  await waitFor(() => expect(sent).toEqual([arrangement(route, 1)]));
 });
