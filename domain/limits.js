@@ -5,6 +5,7 @@ export const LIMITS = Object.freeze({
   positionsPerCall: 1000,
   imageBytes: 10 * 1024 * 1024,
   imagePixels: 50_000_000,
+  mapBytes: 2 ** 30,
   ordersPerPlan: 2000,
   linesPerPlan: 50_000,
   vehiclesPerPlan: 200,

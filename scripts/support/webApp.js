@@ -1,4 +1,4 @@
-import { cpSync, existsSync, renameSync, rmSync, statSync } from 'node:fs';
+import { cpSync, existsSync, mkdirSync, renameSync, rmSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import { ROOT, runWithProgress } from './run.js';
 import { whenStale } from './stamp.js';
@@ -11,6 +11,8 @@ const INPUTS = [
   ...APP_FILES.split(' ').map((file) => join('mobile', file)),
   ...['domain', 'package-lock.json', 'scripts/support/webApp.js'],
 ];
+
+const ATLAS_INPUTS = ['scripts/buildAtlas.js', 'server/services/map/archive.js'];
 
 export const expoExport = (title, args) =>
   runWithProgress(title, 'expo', ['export', ...args], {
@@ -50,7 +52,7 @@ function keepLastBuild(folder) {
   });
 }
 
-export const buildWebApp = () =>
+const buildPages = () =>
   whenStale({ stamp: 'dist/web/.built', inputs: INPUTS }, async () => {
     // Built beside the old one, which keeps working if this fails.
     const fresh = `${WEB_DIR}-next`;
@@ -60,3 +62,12 @@ export const buildWebApp = () =>
     rmSync(WEB_DIR, { recursive: true, force: true });
     renameSync(fresh, WEB_DIR);
   });
+
+const buildAtlas = () =>
+  whenStale({ stamp: 'dist/.atlas-built', inputs: ATLAS_INPUTS }, async () => {
+    mkdirSync(join(ROOT, 'dist'), { recursive: true });
+    const args = ['--max-old-space-size=600', 'scripts/buildAtlas.js', 'dist/atlas.pmtiles'];
+    await runWithProgress('Building the map of the world', 'node', args);
+  });
+
+export const buildWebApp = () => buildPages().then(buildAtlas);

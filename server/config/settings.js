@@ -4,6 +4,7 @@ import { z } from 'zod';
 import { describeErrors, integer, optional, record, text } from '#domain/schemas/fields';
 
 const WEB_BUILD = fileURLToPath(new URL('../../dist/web', import.meta.url));
+const ATLAS = fileURLToPath(new URL('../../dist/atlas.pmtiles', import.meta.url));
 
 const setting = text(4096);
 
@@ -44,8 +45,10 @@ export function readSettings(environment) {
     databaseFile: path.join(dataDir, 'bakery.sqlite'),
     mediaDir: path.join(dataDir, 'media'),
     mapFile: path.join(dataDir, 'map.pmtiles'),
+    mapsDir: path.join(dataDir, 'maps'),
     signingKeyFile: path.join(dataDir, 'signing.key'),
     webDir: WEB_BUILD,
+    atlasFile: ATLAS,
     // OWASP's argon2id figures. The library's own take 64 MB for each sign-in under way.
     passwordCost: { memoryCost: 19_456, timeCost: 2, parallelism: 1 },
   };

@@ -1,7 +1,4 @@
-import { HttpError, notFound } from '../services/errors.js';
-
-// Node's, SQLite's and PostgreSQL's codes for it.
-const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', '53100'];
+import { HttpError, isDiskFull, notFound } from '../services/errors.js';
 
 const BODY_ERRORS = {
   'entity.too.large': 'The request is larger than 1 MB',
@@ -10,7 +7,7 @@ const BODY_ERRORS = {
 
 function refusalOf(error) {
   if (error instanceof HttpError) return error;
-  if (DISK_FULL.includes(error.code))
+  if (isDiskFull(error))
     return new HttpError(507, "The server's disk is full, so this was not saved");
   // Express and its parsers give a status to the faults that are the caller's.
   if (error.status >= 400 && error.status < 500)

@@ -1,4 +1,5 @@
 import { sessionReader } from '../services/accounts/sessions.js';
+import { HttpError } from '../services/errors.js';
 
 /** Sets `req.user` and `req.sessionId`, or answers 401 or 403. */
 export function signedIn(context) {
@@ -10,4 +11,11 @@ export function signedIn(context) {
     req.user = user;
     next();
   };
+}
+
+/** As `signedIn`, but a caller without a valid session goes on as nobody. */
+export function perhapsSignedIn(context) {
+  const check = signedIn(context);
+  return (req, res, next) =>
+    check(req, res, next).catch((error) => next(error instanceof HttpError ? undefined : error));
 }

@@ -18,6 +18,10 @@ export const notFound = (noun) => new HttpError(404, `${noun} not found`);
 
 export const conflict = (message, fields) => new HttpError(409, message, fields);
 
+// Node's, SQLite's and PostgreSQL's codes for it.
+const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', '53100'];
+export const isDiskFull = ({ code }) => DISK_FULL.includes(code);
+
 /** The clean form of a body or query. A call without a body counts as an empty object. */
 export function parse(schema, input = {}) {
   const { data, error } = schema.safeParse(input);

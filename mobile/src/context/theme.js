@@ -60,7 +60,19 @@ const LIGHT = {
   pressed: 'rgba(0, 0, 0, 0.1)',
   skeleton: ['#e5e5e5', '#f2f2f2'],
   sidebar: { background: '#696a8f', text: '#ecf0f1', current: '#484a83', onCurrent: '#ffffff' },
-  map: { water: '#dbe6ef', land: '#f1f0ec', outline: '#b8b8c8' },
+  map: {
+    water: '#bcd6e8',
+    land: '#f1f0ec',
+    green: '#dde8d5',
+    building: '#e0ddd6',
+    outline: '#b8b8c8',
+    road: '#ffffff',
+    mainRoad: '#fdf3d0',
+    highway: '#f7dcaa',
+    roadEdge: '#d2cec4',
+    name: '#45454f',
+    smallName: '#5e5e68',
+  },
 };
 
 const DARK = {
@@ -92,7 +104,19 @@ const DARK = {
   pressed: 'rgba(255, 255, 255, 0.14)',
   skeleton: ['#2a2a2a', '#3d3d3d'],
   sidebar: { background: '#1e1e1e', text: '#cccccc', current: '#484a83', onCurrent: '#ffffff' },
-  map: { water: '#151b22', land: '#232326', outline: '#4a4a5c' },
+  map: {
+    water: '#14283a',
+    land: '#232326',
+    green: '#212c25',
+    building: '#303035',
+    outline: '#4a4a5c',
+    road: '#424249',
+    mainRoad: '#57544e',
+    highway: '#6a604d',
+    roadEdge: '#34343a',
+    name: '#d0d0d8',
+    smallName: '#a8a8b2',
+  },
 };
 
 const paperTheme = (base, colors) => ({

@@ -1,5 +1,11 @@
 import { useTheme } from 'react-native-paper';
+import { create } from 'zustand';
 import { useSession } from '../../context/session';
+
+const useStreetsEdition = create(() => 0);
+
+/** Has the open maps load their streets afresh. */
+export const redrawStreets = () => useStreetsEdition.setState((edition) => edition + 1);
 
 /** What the Leaflet map needs of the app, as plain data: in a WebView it can reach nothing else. */
 export function useLeafletSettings() {
@@ -7,6 +13,8 @@ export function useLeafletSettings() {
   const { card, text, muted, border, onFill, cardShadow } = colors;
   return {
     serverUrl: useSession((session) => session.serverUrl),
+    token: useSession((session) => session.token),
+    streetsEdition: useStreetsEdition(),
     dark,
     palette: { ...colors.map, card, text, muted, border, onFill, cardShadow, ...colors.fill },
   };

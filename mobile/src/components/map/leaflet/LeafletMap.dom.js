@@ -9,7 +9,8 @@ import { showBackground } from './background.dom';
 import { createMap } from './createMap.dom';
 
 export default function LeafletMap(props) {
-  const { markers, lines, cluster, fitKey, serverUrl, dark, palette } = props;
+  const { markers, lines, cluster, fitKey, serverUrl, token, streetsEdition, dark, palette } =
+    props;
   const element = useRef(null);
   const latest = useRef(props);
   const [map, setMap] = useState(null);
@@ -35,10 +36,10 @@ export default function LeafletMap(props) {
     () => map?.showMarkers(markers, { cluster, pressable }),
     [map, markers, cluster, pressable],
   );
-  useEffect(
-    () => (map ? showBackground(map.leaflet, { serverUrl, dark }) : undefined),
-    [map, serverUrl, dark],
-  );
+  // The palette is a new object each time, and changes only with `dark`.
+  useEffect(() => {
+    if (map) return showBackground(map.leaflet, latest.current);
+  }, [map, serverUrl, token, streetsEdition, dark]);
 
   const variables = Object.entries(palette).map(([name, value]) => [`--${name}`, value]);
   return (

@@ -3,7 +3,9 @@ import { pickedPlace } from '../places';
 import { createPins } from './pins.dom';
 import { MAX_ZOOM } from './clusters';
 
-const FIT = { paddingTopLeft: [76, 32], paddingBottomRight: [40, 44], maxZoom: 15, animate: false };
+const FIT = { paddingTopLeft: [76, 32], paddingBottomRight: [40, 44], animate: false };
+// A lone pin is shown with the towns around it, to find one's way from.
+const CLOSEST_FIT = { lonePin: 12, several: 15 };
 
 function fitControl(onPress) {
   const control = L.control({ position: 'topleft' });
@@ -42,7 +44,8 @@ export function createMap(element, { points, onPick, onPressMarker }) {
     const places = points();
     wasHandled = false;
     isFitted = places.length > 0 && element.clientHeight > 0;
-    if (isFitted) leaflet.fitBounds(L.latLngBounds(places), FIT);
+    const maxZoom = places.length === 1 ? CLOSEST_FIT.lonePin : CLOSEST_FIT.several;
+    if (isFitted) leaflet.fitBounds(L.latLngBounds(places), { ...FIT, maxZoom });
   }
 
   // A view that someone has moved is theirs until the next fit.

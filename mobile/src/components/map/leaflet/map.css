@@ -11,20 +11,8 @@
     sans-serif;
   background: var(--land);
 }
-.place-map .leaflet-container.far-out {
-  background: var(--water);
-}
 .place-map[data-picks='true'] .leaflet-container {
   cursor: crosshair;
-}
-.place-map .leaflet-outlines-pane {
-  z-index: 100;
-}
-.place-map .country {
-  fill: var(--land);
-  fill-opacity: 1;
-  stroke: var(--outline);
-  stroke-width: 1;
 }
 .place-map[data-dark='true'] .leaflet-overlay-pane svg {
   filter: brightness(1.7);

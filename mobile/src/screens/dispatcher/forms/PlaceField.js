@@ -77,7 +77,7 @@ export function PlaceField({ form, names, kind, pinLabel, organization }) {
         keyboardType="numbers-and-punctuation"
         {...VERBATIM}
       />
-      <PlaceMap {...{ markers, fitKey }} onPick={pick} style={{ height: 280 }} />
+      <PlaceMap {...{ markers, fitKey }} onPick={pick} style={{ height: 360 }} />
     </>
   );
 }

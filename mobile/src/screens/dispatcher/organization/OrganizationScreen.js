@@ -15,6 +15,7 @@ import { useLeaveGuard } from '../forms/useLeaveGuard';
 import { useRecordForm } from '../forms/useRecordForm';
 import { Backups } from './Backups';
 import { BakeryFields } from './BakeryFields';
+import { StreetMap } from './StreetMap';
 
 const HOURS = Array.from({ length: 24 }, (_, hour) => `${String(hour).padStart(2, '0')}:00`);
 
@@ -69,6 +70,7 @@ export function OrganizationScreen({ onBack }) {
   return (
     <Screen title="Organization" onBack={onBack} footer={<SaveBar form={form} />}>
       <BakeryFields form={form} />
+      <StreetMap />
       <TravelFields form={form} />
       <Backups />
     </Screen>
