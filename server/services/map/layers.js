@@ -30,7 +30,7 @@ const PLACES = byWord([
   ['village', 'locality', 10],
   ['suburb', 'neighbourhood', 11],
   ['hamlet', 'locality', 12],
-  ['quarter neighbourhood', 'neighbourhood', 13],
+  ['quarter neighbourhood', 'neighbourhood', 12],
 ]);
 
 const GREENS = byWord([

@@ -27,7 +27,6 @@ export function createMap(element, { points, onPick, onPressMarker }) {
     zoom: 2,
     minZoom: 2,
     maxZoom: MAX_ZOOM,
-    zoomSnap: 0.25,
     scrollWheelZoom: false,
     // Leaflet throws when a map is removed in the middle of an animated zoom.
     zoomAnimation: false,
@@ -45,7 +44,10 @@ export function createMap(element, { points, onPick, onPressMarker }) {
     wasHandled = false;
     isFitted = places.length > 0 && element.clientHeight > 0;
     const maxZoom = places.length === 1 ? CLOSEST_FIT.lonePin : CLOSEST_FIT.several;
+    // Only a fit stops between zoom levels, where the map's names are stretched or shrunk.
+    leaflet.options.zoomSnap = 1 / 3;
     if (isFitted) leaflet.fitBounds(L.latLngBounds(places), { ...FIT, maxZoom });
+    leaflet.options.zoomSnap = 1;
   }
 
   // A view that someone has moved is theirs until the next fit.

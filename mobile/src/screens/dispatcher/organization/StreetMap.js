@@ -1,4 +1,4 @@
-import { formatInstant } from '@bakery/domain/clock';
+import { formatInstant } from '@bakery/domain/time/clock';
 import { LIMITS } from '@bakery/domain/limits';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { getDocumentAsync } from 'expo-document-picker';
@@ -13,8 +13,8 @@ import { useAction } from '../../../components/useAction';
 import { useSession } from '../../../context/session';
 import { mapApi } from '../../../services/api';
 import { warnBeforeUnload } from '../../../services/unloadWarning';
-import { notify } from '../parts/Notice';
-import { useOrganization } from '../parts/organization';
+import { notify } from '../layout/Notice';
+import { useOrganization } from '../queries/organization';
 
 const MOST = `${LIMITS.mapBytes / 2 ** 30} GB`;
 
