@@ -54,7 +54,8 @@ export function openScratch(file) {
       .map(([lng, lat]) => [lng / UNITS_PER_DEGREE, lat / UNITS_PER_DEGREE]);
 
   return {
-    close: () => db.close(),
+    // Without a journal, the rollback that an open transaction would get is undefined.
+    close: () => db.exec(db.inTransaction ? 'commit' : '').close(),
 
     addNode: ({ id, lon, lat }) =>
       sql('insert or ignore into nodes values (?, ?, ?)').run(

@@ -17,6 +17,7 @@ import { cutOff, MapProblem, notAMap } from './problem.js';
 const REPORT_EVERY_MS = 500;
 // A conversion that has not reported for this long has died with its server.
 const SILENT_MS = 60_000;
+const FAILURE_SHOWN_MS = 24 * 60 * 60_000;
 // A map never takes the room that a night's proofs need.
 const SPARE_BYTES = 200 * 2 ** 20;
 
@@ -47,12 +48,13 @@ async function writeStatus(folder, status) {
   await rename(`${file}.next`, file);
 }
 
-/** The upload that is being converted or has failed, or null. */
+/** The upload that is being converted or failed within the last day, or null. */
 export async function readUpload(settings, orgId) {
   for (const folder of (await uploadsIn(folderOf(settings, orgId))).reverse()) {
     const text = await readFile(path.join(folder, 'status.json')).catch(unlessAbsent);
     if (!text) continue;
     const { at, ...status } = JSON.parse(text);
+    if (Date.now() - at > FAILURE_SHOWN_MS) return discard(folder).then(() => null);
     const hasDied = status.state === 'working' && Date.now() - at > SILENT_MS;
     return hasDied ? { state: 'failed', fileName: status.fileName, message: INTERRUPTED } : status;
   }
