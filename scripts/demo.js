@@ -4,4 +4,4 @@ await setUp();
 
 const { runCommand } = await import('../server/commands/run.js');
 const { runDemo } = await import('./demo/runDemo.js');
-await runCommand(runDemo, process.argv[2]);
+await runCommand(runDemo, process.argv.slice(2));

@@ -1,5 +1,4 @@
 import { readFile } from 'node:fs/promises';
-import { resolve } from 'node:path';
 import { z } from 'zod';
 import { dateIn, isTimeZone, routeStartAt } from '#domain/time/calendar';
 import { addDays, MINUTE, toMillis } from '#domain/time/clock';
@@ -20,8 +19,7 @@ const nightSchema = z.object({
 
 export async function readNight(file) {
   try {
-    // npm runs scripts from the project's root, wherever it was called.
-    const bytes = await readFile(resolve(process.env.INIT_CWD ?? '.', file));
+    const bytes = await readFile(file);
     return nightSchema.parse(JSON.parse(new TextDecoder().decode(bytes)));
   } catch (cause) {
     const reason = cause instanceof z.ZodError ? describeErrors(cause) : cause.message;

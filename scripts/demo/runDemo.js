@@ -1,13 +1,14 @@
 import { randomBytes } from 'node:crypto';
-import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { accessSync, mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { join, resolve } from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { localUrl, phoneAdvice } from '../../server/commands/links.js';
 import { readSettings } from '../../server/config/settings.js';
 import { startServer } from '../../server/server.js';
 import { enterNight, publishNight } from '../night/enter.js';
 import { barcodeSheet } from './barcodeSheet.js';
+import { addMap, isMapFile, nightOnMap } from './demoMap.js';
 import { deliveryDateFor, nightUnderWay, readNight } from './demoNight.js';
 
 function describe(
@@ -30,10 +31,23 @@ ${phoneAdvice(address)}
 Use a private window to be the office and a driver at once. Ctrl-C stops the demo and deletes its data.`;
 }
 
+function nightFor(nightFile, mapFile, now) {
+  if (nightFile) return readNight(nightFile);
+  return mapFile ? nightOnMap(nightUnderWay(now), mapFile) : nightUnderWay(now);
+}
+
 /** Serves a published night from a throw-away folder. Of the settings it uses only the address. */
-export async function runDemo({ host, port }, file) {
+export async function runDemo({ host, port }, files) {
   const now = Date.now();
-  const night = file ? await readNight(file) : nightUnderWay(now);
+  // npm runs scripts from the project's root, wherever it was called.
+  const paths = files.map((file) => resolve(process.env.INIT_CWD ?? '.', file));
+  const mapFile = paths.find(isMapFile);
+  if (mapFile) accessSync(mapFile);
+  const night = await nightFor(
+    paths.find((file) => !isMapFile(file)),
+    mapFile,
+    now,
+  );
   const dataDir = mkdtempSync(join(tmpdir(), 'bakery-demo-'));
   process.on('exit', () => rmSync(dataDir, { recursive: true, force: true }));
   for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => process.exit());
@@ -52,6 +66,10 @@ export async function runDemo({ host, port }, file) {
       emailDomain: 'bakery.example',
       password: `demo-${randomBytes(3).toString('hex')}`,
     });
+    if (mapFile) {
+      console.log('Making the street map.');
+      await addMap(entered.office, mapFile);
+    }
     const sheetFile = join(dataDir, 'barcodes.html');
     writeFileSync(sheetFile, barcodeSheet(entered.products));
     console.log(describe(await publishNight(entered), sheetFile, server.address()));

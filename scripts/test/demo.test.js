@@ -4,7 +4,10 @@ import { join } from 'node:path';
 import { test } from 'node:test';
 import { DateTime } from 'luxon';
 import { temporaryFolder } from '../../testkit/server/folders.js';
+import { osmFile } from '../../testkit/map/osmWriter.js';
+import { town, TOWN_CENTRE } from '../../testkit/map/town.js';
 import { barcodeSheet } from '../demo/barcodeSheet.js';
+import { nightOnMap } from '../demo/demoMap.js';
 import { deliveryDateFor, nightUnderWay, readNight } from '../demo/demoNight.js';
 import { generateNight } from '../night/generate.js';
 
@@ -37,4 +40,14 @@ test('a night file saved on Windows is read, and a broken one says what is wrong
 test('a product name stays text on the barcode sheet', () => {
   const sheet = barcodeSheet([{ sku: '123', name: '<b>Rolls</b>' }]);
   assert.match(sheet, /<svg.*&lt;b&gt;Rolls/s);
+});
+
+test('with only a map, the generated night moves to its shops', async () => {
+  const region = town();
+  for (const east of [0.1, 0.2, 0.3]) region.node([east, 0], { shop: 'bakery' });
+  const file = join(temporaryFolder(), 'town.osm.pbf');
+  writeFileSync(file, osmFile(region.objects()));
+  const { organization, stores } = await nightOnMap(generateNight(), file);
+  for (const lat of [organization.depotLat, ...stores.map((store) => store.lat)])
+    assert.equal(lat, TOWN_CENTRE.lat);
 });

@@ -139,10 +139,11 @@ export function openScratch(file) {
         .raw()
         .get(),
     samplePointsOnRoads: () =>
-      sql(`select json ->> '$.geometry.coordinates[0]' from features where layer = 'roads'
+      sql(`select json ->> '$.geometry.coordinates' from features where layer = 'roads'
         order by id * 2654435761 % 4294967296 limit ${SAMPLE_SIZE}`)
         .pluck()
         .all()
-        .map((point) => JSON.parse(point)),
+        .map((text) => JSON.parse(text))
+        .map((line) => line[line.length >> 1]),
   };
 }
