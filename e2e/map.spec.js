@@ -1,6 +1,6 @@
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { openBakery } from '../testkit/bakery.js';
+import { newOffice } from '../testkit/bakery.js';
 import { townFile } from '../testkit/map/town.js';
 import { button, DESKTOP, signIn } from '../testkit/browser/browser.js';
 import { pin, publishedRoute, region } from '../testkit/browser/dispatch.js';
@@ -89,7 +89,7 @@ test('an admin uploads an extract, and places a store on its streets', async ({
 }) => {
   guard.allow(/400/);
   await recordNames(page);
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await signIn(page, office, 'organization');
   async function upload(name, buffer) {
     const chooser = page.waitForEvent('filechooser');

@@ -2,7 +2,7 @@
 // with a lake on its left half and a main road down its right.
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import Pbf from 'pbf';
+import { encoded } from '../map/osmWriter.js';
 
 const EXTENT = 4096;
 const MAX_ZOOM = 14;
@@ -37,12 +37,6 @@ function writeLayer([name, kind, type, ...path], pbf) {
   pbf.writeStringField(3, 'kind');
   pbf.writeMessage(4, () => pbf.writeStringField(1, kind));
   pbf.writeVarintField(5, EXTENT);
-}
-
-function encoded(write) {
-  const pbf = new Pbf();
-  write(pbf);
-  return pbf.finish();
 }
 
 export function writeStreetMap(dataDir) {

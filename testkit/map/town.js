@@ -1,5 +1,5 @@
 // A small town for the map's tests. Its points are [km east, km north] of its centre.
-import { until } from '../until.js';
+import { until } from '../waiting.js';
 import { osmFile } from './osmWriter.js';
 
 export const TOWN_CENTRE = { lat: 52.26, lng: 10.52 };

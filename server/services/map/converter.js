@@ -5,7 +5,7 @@ import { constants, setPriority } from 'node:os';
 import { convert } from './convert.js';
 import { MapProblem } from './problem.js';
 
-setPriority(constants.priority.PRIORITY_LOW);
+setPriority(constants.priority.PRIORITY_BELOW_NORMAL);
 process.on('disconnect', () => process.exit());
 
 let percent = 0;

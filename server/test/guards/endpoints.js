@@ -4,6 +4,7 @@ import { addDays } from '#domain/time/clock';
 import { DEFAULT_TRAVEL_SETTINGS } from '#domain/route/travel';
 import { productBody, storeBody, vehicleBody } from '../../../testkit/bodies.js';
 import { positionOn, proof, report, routeEvent, stopEvent } from '../../../testkit/events.js';
+import { mapForm, townFile } from '../../../testkit/map/town.js';
 import { ORGANIZATION } from '../../../testkit/nights.js';
 import { DEPOT } from '../../../testkit/route/sampleRoute.js';
 
@@ -80,8 +81,8 @@ function imageForm({ images }) {
 }
 
 const ACCOUNTS = [
-  ...['/', '/app{/*screen}', '/health', '/setup', '/map', '/map.pmtiles'].map((path) =>
-    endpoint(`GET ${path}`, PUBLIC),
+  ...['/', '/app{/*screen}', '/health', '/setup', '/map', '/map.pmtiles', '/atlas.pmtiles'].map(
+    (path) => endpoint(`GET ${path}`, PUBLIC),
   ),
   endpoint(
     'POST /setup',
@@ -113,6 +114,11 @@ const ACCOUNTS = [
   })),
   endpoint('GET /me', ALL),
   endpoint('GET /backups', ADMIN),
+  endpoint(
+    'PUT /map',
+    ADMIN,
+    withBody(() => mapForm(townFile())),
+  ),
   endpoint('GET /users', ADMIN),
   endpoint(
     'POST /users/invite',

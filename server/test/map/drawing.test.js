@@ -1,16 +1,17 @@
 // What an extract turns into.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { openBakery, standInForFile } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
 import { osmFile } from '../../../testkit/map/osmWriter.js';
 import { placeAt, square, town, uploadMap } from '../../../testkit/map/town.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
 import { streetMapOf } from './streetMap.js';
 
 const server = await standInForFile();
 const COAST = { natural: 'coastline' };
 
 async function mapOf(objects, stores = []) {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   for (const point of stores) await office.addStore(placeAt(point));
   assert.equal((await uploadMap(office, osmFile(objects))).upload, null);
   return streetMapOf(office);

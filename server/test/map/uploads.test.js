@@ -5,7 +5,7 @@ import path from 'node:path';
 import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
-import { openBakery, refused, standInFor, standInForFile } from '../../../testkit/bakery.js';
+import { newOffice } from '../../../testkit/bakery.js';
 import {
   mapForm,
   mapWhenSettled,
@@ -13,8 +13,10 @@ import {
   townFile,
   uploadMap,
 } from '../../../testkit/map/town.js';
+import { refused } from '../../../testkit/requests.js';
+import { standInFor, standInForFile } from '../../../testkit/server/lifetimes.js';
+import { until } from '../../../testkit/waiting.js';
 import { readUpload } from '../../services/map/uploads.js';
-import { until } from '../../../testkit/until.js';
 import { streetMapOf } from './streetMap.js';
 
 const server = await standInForFile();
@@ -25,7 +27,7 @@ const streetOf = async (caller) => (await streetMapOf(caller).namesAt([0, 0], 'r
 const withByte = (bytes, at, value) => Buffer.from(bytes).fill(value, at, at + 1);
 
 test('an upload tells its progress, and ends as a map and nothing else', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const { streets, upload } = await office.put('/map', mapForm(townFile(), 'zürich.osm.pbf'));
   assert.deepEqual(
     [streets, upload],
@@ -42,7 +44,7 @@ test('an upload tells its progress, and ends as a map and nothing else', async (
 });
 
 test('a bad file is named for what it is, and leaves the old map', async (t) => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await uploadMap(office, townFile());
   const tiles = await office.get('/map.pmtiles');
   const extract = townFile({ street: 'New Street' });
@@ -73,13 +75,13 @@ test('a bad file is named for what it is, and leaves the old map', async (t) => 
   const left = await readdir(folderOf(server, office), { recursive: true });
   assert.equal(left.length, 3, 'the map, and the last failure in its folder');
 
-  const faraway = await openBakery(server, { depotLat: ELSEWHERE.lat, depotLng: ELSEWHERE.lng });
+  const faraway = await newOffice(server, { depotLat: ELSEWHERE.lat, depotLng: ELSEWHERE.lng });
   assert.match((await uploadMap(faraway, tiles)).upload.message, /no streets near/);
   assert.equal((await uploadMap(office, tiles, 'wrongly-named.txt')).upload, null);
 });
 
 test('a file past the limit is refused before it is sent', async () => {
-  const { url, token } = await openBakery(server);
+  const { url, token } = await newOffice(server);
   const headers = { authorization: `Bearer ${token}`, 'content-length': 2 ** 31 };
   const sending = request(`${url}/map`, { method: 'PUT', headers });
   const reply = await new Promise((resolve) => sending.on('response', resolve).flushHeaders());
@@ -88,7 +90,7 @@ test('a file past the limit is refused before it is sent', async () => {
 });
 
 test('an upload that breaks off leaves nothing behind', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   const headers = {
     authorization: `Bearer ${office.token}`,
     'content-type': 'multipart/form-data; boundary=x',
@@ -102,7 +104,7 @@ test('an upload that breaks off leaves nothing behind', async () => {
 });
 
 test('the newer of two uploads wins', async () => {
-  const office = await openBakery(server);
+  const office = await newOffice(server);
   await office.put('/map', mapForm(townFile({ street: 'Older Street' })));
   await uploadMap(office, townFile({ street: 'Newer Street' }));
   assert.equal(await streetOf(office), 'Newer Street');
@@ -111,7 +113,7 @@ test('the newer of two uploads wins', async () => {
 
 test("an organization's map is its own, and everyone else keeps the server's", async (t) => {
   const shared = await standInFor(t);
-  const [first, second, third] = await Promise.all([1, 2, 3].map(() => openBakery(shared)));
+  const [first, second, third] = await Promise.all([1, 2, 3].map(() => newOffice(shared)));
   await Promise.all([
     uploadMap(first, townFile({ street: 'Rye Street' })),
     uploadMap(second, townFile({ street: 'Spelt Street' })),
@@ -135,7 +137,7 @@ test("an organization's map is its own, and everyone else keeps the server's", a
 
 test('a conversion that its server did not finish says so', async (t) => {
   const stopped = await standInFor(t);
-  const office = await openBakery(stopped);
+  const office = await newOffice(stopped);
   await office.put('/map', mapForm(townFile()));
   stopped.context.beginStopping();
   assert.match((await mapWhenSettled(office)).upload.message, /server stopped/);
