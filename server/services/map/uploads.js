@@ -8,7 +8,6 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import pLimit from 'p-limit';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict, HttpError, invalid, isDiskFull } from '../errors.js';
-import { listStorePins } from '../records/stores.js';
 import { HEADER_BYTES, isArchive, readBytes, withFile } from './archive.js';
 import { convertApart } from './convertApart.js';
 import { isOsmFile } from './osmFile.js';
@@ -82,10 +81,10 @@ async function formatOf(file) {
   return 'pmtiles';
 }
 
-export async function placesOf(db, user) {
-  const { depotLat, depotLng } = await getOrganization(db, user.orgId);
-  const { items } = await listStorePins(db, user, {});
-  return { depot: [depotLng, depotLat], stores: items.map(({ lat, lng }) => [lng, lat]) };
+export async function placesOf(db, { orgId }) {
+  const { depotLat, depotLng } = await getOrganization(db, orgId);
+  const stores = await db('stores').where({ orgId, deleted: false }).select('lat', 'lng');
+  return { depot: [depotLng, depotLat], stores: stores.map(({ lat, lng }) => [lng, lat]) };
 }
 
 /** Converts, and keeps the status fresh meanwhile. It stops when the status cannot be written. */

@@ -1,4 +1,4 @@
-import { formatInstant } from '@bakery/domain/time/clock';
+import { formatInstant } from '@bakery/domain/text/times';
 import { LIMITS } from '@bakery/domain/limits';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { getDocumentAsync } from 'expo-document-picker';
