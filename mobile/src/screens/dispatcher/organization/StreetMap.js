@@ -12,7 +12,7 @@ import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { useSession } from '../../../context/session';
 import { mapApi } from '../../../services/api';
-import { warnBeforeUnload } from '../../../';
+import { warnBeforeUnload } from '../../../services/appHost';
 import { notify } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';
 
