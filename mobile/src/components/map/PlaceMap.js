@@ -15,7 +15,7 @@ const NONE = [];
 export function PlaceMap({ markers = NONE, lines = NONE, style, ...props }) {
   return (
     <View style={[useStyles().frame, style]}>
-      <MapSurface {...{ markers, lines }} {...props} />
+      <MapSurface markers={markers} lines={lines} {...props} />
     </View>
   );
 }

@@ -1,9 +1,10 @@
+import { depotOf } from '@bakery/domain/route/places';
 import { parseCoordinates } from '@bakery/domain/text/parsing';
 import { useMemo, useState } from 'react';
 import { VERBATIM } from '../../../components/form';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { TextField } from '../../../components/TextField';
-import { depotMarker, depotOf } from '../route/markers';
+import { depotMarker } from '../route/markers';
 import { useField } from './fields';
 
 const HINT = 'Tap the map, or type or paste latitude and longitude, such as 52.27, 10.53';
@@ -12,7 +13,7 @@ const HINT = 'Tap the map, or type or paste latitude and longitude, such as 52.2
 const rounded = (degrees) => Number(degrees.toFixed(5));
 const isOnEarth = (lat, lng) => lat !== null && Math.abs(lat) <= 90 && Math.abs(lng) <= 180;
 
-function problemOf(lat, lng) {
+function errorOf(lat, lng) {
   if (lat.error && lat.value === null) return HINT;
   return (lat.error && `Latitude: ${lat.error}`) || (lng.error && `Longitude: ${lng.error}`);
 }
@@ -70,14 +71,14 @@ export function PlaceField({ form, names, kind, pinLabel, organization }) {
         ref={(input) => [lat, lng].forEach((field) => field.ref(input))}
         label="Coordinates"
         hint={HINT}
-        error={problemOf(lat, lng)}
+        error={errorOf(lat, lng)}
         value={text}
         onChangeText={type}
         onSubmitEditing={form.saving ? undefined : form.submit}
         keyboardType="numbers-and-punctuation"
         {...VERBATIM}
       />
-      <PlaceMap {...{ markers, fitKey }} onPick={pick} style={{ height: 360 }} />
+      <PlaceMap markers={markers} fitKey={fitKey} onPick={pick} style={{ height: 360 }} />
     </>
   );
 }
