@@ -32,6 +32,8 @@ async function backgroundLayer({ serverUrl, token, palette }) {
     ...mapStyle(palette, hasStreetsAt),
     backgroundColor: atlas.value ? palette.water : palette.land,
     maxZoom: Infinity,
+    // A fitted view stretches the tiles, which would blur them on an ordinary screen.
+    devicePixelRatio: Math.max(2, window.devicePixelRatio),
     attribution: streets.value ? CREDIT : `<span>${trouble}</span> · ${CREDIT}`,
   });
 }

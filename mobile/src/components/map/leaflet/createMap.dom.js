@@ -32,7 +32,7 @@ export function createMap(element, { points, onPick, onPressMarker }) {
     zoomAnimation: false,
   });
   leaflet.attributionControl.setPrefix(false);
-  L.control.scale({ imperial: false }).addTo(leaflet);
+  L.control.scale({ imperial: false, position: 'topright' }).addTo(leaflet);
   fitControl(fit).addTo(leaflet);
   const routes = L.layerGroup().addTo(leaflet);
   const showPins = createPins(leaflet, onPressMarker);
