@@ -13,6 +13,7 @@ import { LIMITS } from '../limits.js';
 import { isCountedSince, shortagesOf } from './loading.js';
 import { acceptedQty } from './quantities.js';
 import { isBlankText } from '../schemas/fields.js';
+import { hasChangedGoods, orderedOn } from '../route/changes.js';
 import { isLineIncomplete } from '../route/states.js';
 
 export const EMPTY_PROOF = Object.freeze({
@@ -50,6 +51,15 @@ export function suggestedShortQty({ quantity, uncountedQty, unloadedQty }, damag
   return smaller(missing, minus(quantity, damagedQty));
 }
 
+/** What the driver entered says how much was there, and that stays true when the order changes. */
+function enteredFor({ quantity }, { shortQty, damagedQty = '0', ofQuantity = quantity } = {}) {
+  if (ofQuantity === quantity) return { shortQty, damagedQty };
+  const short = shortQty && minus(quantity, minus(ofQuantity, shortQty));
+  const goodQty = minus(minus(ofQuantity, shortQty ?? 0), damagedQty);
+  // Of a smaller order, the damaged goods are the first to stay on the van.
+  return { shortQty: short, damagedQty: smaller(damagedQty, minus(quantity, goodQty)) };
+}
+
 function proofLines(stop, answers, loading) {
   const shortages = shortagesOf(stop, loading);
   return stop.lines.map((line) => {
@@ -59,7 +69,7 @@ function proofLines(stop, answers, loading) {
     const isOverruled = shortage && isCountedSince(stop, line, loading);
     const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
     const known = { ...line, uncountedQty, unloadedQty };
-    const { shortQty, damagedQty = '0' } = answers.amounts[line.id] ?? {};
+    const { shortQty, damagedQty } = enteredFor(line, answers.amounts[line.id]);
     return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
   });
 }
@@ -106,6 +116,8 @@ export function proofFrom({ stop, answers, loading, driverName }) {
   const unattended = answers.unattended && stop.store.keyDrop;
   const recipientName = unattended ? driverName : answers.recipientName;
   const damageReports = damageReportsOf(stop);
+  // Left out until they change, so that a signature that version 0.1 stored still holds.
+  const goods = hasChangedGoods(stop) ? [orderedOn(stop)] : [];
   return {
     lines,
     differences,
@@ -116,7 +128,7 @@ export function proofFrom({ stop, answers, loading, driverName }) {
     damageReports,
     damageStanding: damageStandingOf(damageReports, lines, answers.photographedDamage),
     ...photosOf(damageReports, answers),
-    ...signingOf(answers, [unattended, differences], recipientName),
+    ...signingOf(answers, [unattended, differences, ...goods], recipientName),
   };
 }
 
@@ -135,7 +147,7 @@ export function gapsOf(proof) {
 /** A short amount that the driver left out, or merely accepted, keeps following the count. */
 export function withAmounts(answers, line, { shortQty, damagedQty }) {
   const follows = !shortQty || compare(shortQty, suggestedShortQty(line, damagedQty)) === 0;
-  const entered = follows ? { damagedQty } : { shortQty, damagedQty };
+  const entered = { ...(!follows && { shortQty }), damagedQty, ofQuantity: line.quantity };
   const intact = answers.intact && !(line.fragile && isDamaged(entered));
   return { ...answers, intact, amounts: { ...answers.amounts, [line.id]: entered } };
 }
@@ -187,6 +199,7 @@ export const deliveredEvent = (stop, proof, signatureKey) =>
     signatureKey,
     photoKeys: proof.photoKeys,
     unattended: proof.unattended,
+    ordered: orderedOn(stop),
     lines: proof.differences,
   });
 

@@ -2,6 +2,7 @@
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
 import { arrivalFor, arrivalUndone, arrived, endsVisit, withArrivalsLapsed } from './arrivals.js';
+import { asSignedFor } from './changes.js';
 import { scanned, scanUndone } from './scanFold.js';
 import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
@@ -11,7 +12,7 @@ const placeOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
 
 /**
  * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` keep
- * the counts of that moment, and its images are named by key and travel separately. The server adds
+ * the amounts of that moment, and its images are named by key and travel separately. The server adds
  * `receivedAt`, the names of `originOf`, and whether the images have come: `uploaded`,
  * `pendingKeys` and `missingKeys`.
  */
@@ -29,8 +30,9 @@ function proofOf(stop, event) {
     doubtedTime: event.doubtedTime ?? null,
     receivedAt: null,
     uploaded: false,
-    lines: stop.lines.map(({ id, scannedQty, check }) => ({
+    lines: stop.lines.map(({ id, quantity, scannedQty, check }) => ({
       id,
+      quantity,
       scannedQty,
       check,
       shortQty: reported.get(id)?.shortQty ?? '0',
@@ -40,11 +42,12 @@ function proofOf(stop, event) {
 }
 
 /** A proof wins over whatever became of the stop. A second one is kept beside the first. */
-function delivered(stop, event, route) {
-  if (has(stop.pods, event.id)) return stop;
+function delivered(current, event, route) {
+  if (has(current.pods, event.id)) return current;
+  const stop = asSignedFor(current, event);
   const pod = proofOf(stop, event);
   const pods = [...stop.pods, pod];
-  if (stop.pod) return { ...stop, pods };
+  if (stop.pod) return { ...current, pods };
   const lines = stop.lines.map((line, index) => ({ ...line, ...pod.lines[index] }));
   const arrival = arrivalFor(route, stop, event);
   const done = { ...stop, ...arrival, doneAt: event.at, status: 'delivered', lines, pod, pods };

@@ -2,6 +2,7 @@
 // the server has nothing left to refuse.
 import { compare, sumOf } from '../goods/decimals.js';
 import { amountError, formatQuantity } from '../goods/quantities.js';
+import { goodsNamed, hasEverTakenKeyDrop, lineEverOn } from './changes.js';
 import { isDraftRoute } from './states.js';
 
 const UNKNOWN_LINE = 'That line is not on this stop';
@@ -15,26 +16,34 @@ export function shortfallError(line, { shortQty, damagedQty }) {
   return `Short and damaged add up to more than the ${formatQuantity(line.quantity, line.unitType)} ordered`;
 }
 
-function lineRefusal(stop, lineId, errorOf) {
-  const line = stop.lines.find(({ id }) => id === lineId);
+function lineRefusal(line, errorOf) {
   if (!line) return UNKNOWN_LINE;
   const error = errorOf(line);
   return error && `${line.name}: ${error}`;
 }
 
+/** Why a proof's short and damaged `entries` do not fit these goods, if they do not. */
+export function shortfallsRefusal({ lines }, entries) {
+  const lineOf = (entry) => lines.find(({ id }) => id === entry.id);
+  return entries
+    .map((entry) => lineRefusal(lineOf(entry), (line) => shortfallError(line, entry)))
+    .find(Boolean);
+}
+
+// An event may have been made before its phone heard of a change, so whatever the stop once said counts.
 const REFUSALS = {
   scanned: (stop, { matchedLineId, quantity }) =>
     matchedLineId &&
-    lineRefusal(stop, matchedLineId, (line) => amountError(quantity, line.unitType)),
+    lineRefusal(lineEverOn(stop, matchedLineId), (line) => amountError(quantity, line.unitType)),
 
   scan_undone: (stop, { scanId }) =>
     !stop.scans.some((scan) => scan.id === scanId) && 'That scan is not on this stop',
 
-  delivered(stop, { unattended, lines }) {
-    if (unattended && !stop.store.keyDrop) return 'This store does not take unattended deliveries';
-    return lines
-      .map((entry) => lineRefusal(stop, entry.id, (line) => shortfallError(line, entry)))
-      .find(Boolean);
+  delivered(stop, { unattended, ordered, lines }) {
+    if (unattended && !hasEverTakenKeyDrop(stop))
+      return 'This store does not take unattended deliveries';
+    const goods = goodsNamed(stop, ordered);
+    return goods ? shortfallsRefusal(goods, lines) : 'Those goods were never on this stop';
   },
 };
 

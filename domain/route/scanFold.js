@@ -20,7 +20,7 @@ function checkOf(scans) {
 }
 
 /** A line's `scannedQty`, and its `check`: scanned, manual or unchecked. */
-function tallyOf(lineId, scans) {
+export function tallyOf(lineId, scans) {
   const counted = scans.filter((scan) => scan.matchedLineId === lineId && !scan.undone);
   return { scannedQty: totalOf(counted), check: checkOf(counted) };
 }

@@ -20,9 +20,12 @@ const newLine = (line) => ({
   damagedQty: '0',
 });
 
+/** A stop's `lines` and load, from an order's lines. */
+export const goodsOfLines = (lines) => ({ ...loadOfLines(lines), lines: lines.map(newLine) });
+
 /**
- * A stop: one order on one route. It copies its `store` and `lines`, so that later edits never
- * change a proof. Beside those it holds:
+ * A stop: one order on one route. It copies its `store` and `lines`, which follow the office's edits
+ * until it ends (see changes.js), so that later ones never change a proof. Beside those it holds:
  * - `seq`, its place from 1, and `status` (see states.js);
  * - its window as instants, from `windowOn()`, its `serviceMinutes` and its load;
  * - `etaAt`, `late` and `lateMinutes`, planned until the visit, then `arrivedAt` and `doneAt`;
@@ -46,7 +49,7 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
     doneAt: null,
     ...window,
     serviceMinutes: store.serviceMinutes ?? serviceMinutes,
-    ...loadOfLines(lines),
+    ...goodsOfLines(lines),
     store: {
       id: store.id,
       code: store.code,
@@ -61,7 +64,6 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
       notes: store.notes ?? null,
       keyDrop: store.keyDrop ?? false,
     },
-    lines: lines.map(newLine),
     scans: [],
     pod: null,
     pods: [],

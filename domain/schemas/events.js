@@ -59,23 +59,21 @@ const recipientName = z
   .transform((input) => (isInvisible(input) ? NO_NAME : input))
   .pipe(text(LIMITS.nameLength, "The recipient's name is required"));
 
+const linesOf = (shape) =>
+  list(record({ id: reference(), ...shape }), { max: LIMITS.linesPerOrder, noun: 'lines' }).refine(
+    (lines) => new Set(lines.map((line) => line.id)).size === lines.length,
+    'A line is listed twice',
+  );
+
 const delivered = stopEvent('delivered', {
   recipientName,
   signatureKey: uuid('A signature is required'),
   photoKeys: optional(list(uuid(), { max: LIMITS.photosPerProof, noun: 'photos' }), []),
   unattended: flag(false),
+  // The goods as the phone showed them. Version 0.1 does not send them.
+  ordered: optional(linesOf({ productId: reference(), quantity: amount })),
   lines: optional(
-    list(
-      record({
-        id: reference(),
-        shortQty: optional(amount, '0'),
-        damagedQty: optional(amount, '0'),
-      }),
-      { max: LIMITS.linesPerOrder, noun: 'lines' },
-    ).refine(
-      (lines) => new Set(lines.map((line) => line.id)).size === lines.length,
-      'A line is listed twice',
-    ),
+    linesOf({ shortQty: optional(amount, '0'), damagedQty: optional(amount, '0') }),
     [],
   ),
   ...location,

@@ -79,11 +79,20 @@ async function refuseToOverwrite(settings) {
     throw new Error(`${dataDir} already holds data. Move it away or set another DATA_DIR.`);
 }
 
-async function readManifest(folder) {
+function isWholeBackup(folder) {
   const { media: _media, ...ownParts } = partsOf(folder);
-  if (!Object.values(ownParts).every(existsSync))
-    throw new Error(`${folder} is not a whole backup.`);
-  return JSON.parse(await readFile(ownParts.manifest, 'utf8'));
+  return Object.values(ownParts).every(existsSync);
+}
+
+async function readManifest(folder) {
+  if (isWholeBackup(folder)) return JSON.parse(await readFile(partsOf(folder).manifest, 'utf8'));
+  const names = await readdir(folder).catch(() => []);
+  const backups = names
+    .sort()
+    .map((name) => path.join(folder, name))
+    .filter(isWholeBackup);
+  if (backups.length === 0) throw new Error(`${folder} is not a whole backup.`);
+  throw new Error(`${folder} is a folder of backups. Restore one of them:\n${backups.join('\n')}`);
 }
 
 export async function restore(settings, folder) {

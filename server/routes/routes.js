@@ -21,6 +21,7 @@ import { listPlacements } from '../services/routing/placements.js';
 import { getPlan } from '../services/routing/plans.js';
 import { changeRoute, publishRoute } from '../services/routing/publish.js';
 import { getRoute, listRoutes } from '../services/routing/read.js';
+import { noteGoodsSent } from '../services/routing/sentGoods.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../db/sharedReads.js';
 import { sendInPieces } from './inPieces.js';
@@ -42,7 +43,7 @@ async function addDraft(db, { user, body }) {
   return getRoute(db, user, id);
 }
 
-export function routesRouter({ db }) {
+export function routesRouter({ db, logger }) {
   const router = Router();
   const outlineOf = outlineReader(db);
   const overviewOf = overviewReader(db);
@@ -58,7 +59,12 @@ export function routesRouter({ db }) {
   router.get('/routes/today', driversPastAndPresent(db), async (req, res) => {
     const outline = await outlineOf(req.user);
     const tag = tagOf(JSON.stringify(outline));
-    const makeBody = () => wholeDay(db, outline, req.get('Known-Routes')?.split(/, */) ?? []);
+    async function makeBody() {
+      const day = await wholeDay(db, outline, req.get('Known-Routes')?.split(/, */) ?? []);
+      const stops = day.routes.flatMap((sent) => sent.stops ?? []);
+      await noteGoodsSent({ db, logger }, req.user, stops);
+      return day;
+    }
     await sendTagged(req, res.vary('Known-Routes'), { tag, makeBody });
   });
 

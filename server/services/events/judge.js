@@ -1,10 +1,11 @@
 import { isDeepStrictEqual } from 'node:util';
 import { DAY, toIso, toMillis } from '#domain/time/clock';
+import { hasSameLines } from '#domain/goods/orders';
 import { foldEvent, reportOf } from '#domain/route/fold';
 import { refusalOf } from '#domain/route/refusals';
 import { eventSchema } from '#domain/schemas/events';
 import { uuid } from '#domain/schemas/fields';
-import { isStopOpen } from '#domain/route/states';
+import { isStopOpen, isStopTakenOff } from '#domain/route/states';
 import { replaceStop } from '#domain/route/routes';
 import { withProofs } from '#domain/route/stops';
 import { insertRows, selectByIds } from '../../db/rows.js';
@@ -13,6 +14,7 @@ import { awaitImages } from '../media/proofs.js';
 import { followStop } from '../orders/progress.js';
 import { originOf } from '../routing/origin.js';
 import { rememberRecipient } from '../routing/recipients.js';
+import { settleChanges, withSignedGoods } from './changedStops.js';
 import { settleLateProofs } from './lateProofs.js';
 import { openRoutes } from './openRoutes.js';
 import { keepRejected } from './rejectedProof.js';
@@ -31,6 +33,9 @@ async function takeProof({ trx, driver, routes, lateProofs }, before, route, eve
   const stop = withProofs(folded, [...earlier.pods, pod]);
   routes.set(replaceStop(route, stop));
   await rememberRecipient(trx, stop.store.id, pod);
+  if (!earlier.pod) await settleChanges(trx, { route, stop, driver }, earlier, event);
+  // Goods that had been taken off a van count towards its load again, and so do earlier amounts.
+  if (isStopTakenOff(earlier) || !hasSameLines(earlier, stop)) routes.markLoadChanged(route);
   if (isStopOpen(earlier)) await followStop(trx, stop);
   else lateProofs.push({ route, driver, earlier, stop });
 }
@@ -80,9 +85,10 @@ async function judge(session, entry) {
   if (!route) return rejected('That route is not one of yours');
   if (seen) return rejected('This id belongs to a different event');
 
-  const refusal = refusalOf(route, event);
+  const known = await withSignedGoods(session, route, withBelievableTime(event, route));
+  const refusal = refusalOf(known.route, known.event);
   if (refusal) return rejected(refusal);
-  await apply(session, route, withBelievableTime(event, route));
+  await apply(session, known.route, known.event);
   session.contents.set(event.id, JSON.stringify(event));
   return { status: 'applied' };
 }

@@ -1,15 +1,14 @@
 // A proof for a stop that had already ended. It wins, and the dispatcher is told what it overruled.
-import { isStopDelivered, isStopOpen, isStopTakenOff } from '#domain/route/states';
+import { isStopDelivered, isStopOpen } from '#domain/route/states';
 import { formatDate } from '#domain/text/times';
-import { recalculated } from '#domain/route/routes';
 import { isOrderCancelled, isOrderMerged } from '#domain/goods/orders';
 import { raiseNotice } from '../exceptions/raise.js';
 import { followStop } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { takeOffRoute } from '../routing/arrange.js';
 import { loadStops } from '../../db/loadRoutes.js';
-import { saveRoute } from '../../db/saveRoutes.js';
-import { findRouteOfStop, loadRoute } from '../routing/read.js';
+import { findRouteOfStop } from '../routing/read.js';
+import { describeSigned } from './changedStops.js';
 
 const OVERRULED = {
   failed: 'after the office had marked the stop as failed',
@@ -36,10 +35,10 @@ function fateOf(order, merged) {
   return 'The order now counts as delivered.';
 }
 
-async function wasEditedSince(trx, orgId, stop) {
+async function editsSince(trx, orgId, stop) {
   const [order] = await loadOrders(trx, orgId, [stop.orderId]);
-  const goodsOf = ({ lines }) => lines.map((line) => line.productId + line.quantity).sort();
-  return order.storeId !== stop.store.id || `${goodsOf(order)}` !== `${goodsOf(stop)}`;
+  const store = order.storeId !== stop.store.id && `It is now for ${order.storeName}`;
+  return [store, describeSigned(stop, order)].filter(Boolean).join('. ');
 }
 
 /** The stop that the order has been given since, if any, and its van. */
@@ -64,8 +63,9 @@ async function settleOrder(trx, order, { route, stop }) {
   const news = [fateOf(order, merged)];
   if (needless) news.push(`Its other stop has been taken off ${van}.`);
   else if (other) news.push(`Its stop on ${van} had been closed as ${other.status}.`);
-  if (await wasEditedSince(trx, order.orgId, stop))
-    news.push('It was edited in the meantime, and now differs from what was signed for.');
+  const edits = await editsSince(trx, order.orgId, stop);
+  if (edits)
+    news.push(`It was edited in the meantime, and now differs from what was signed for. ${edits}.`);
   return { news, needless, mergedOrderId: merged?.id };
 }
 
@@ -85,7 +85,7 @@ async function settle(trx, late, withdrawn) {
 
 /**
  * Each of `lateProofs` is `{ route, driver, earlier, stop }`: the stop before and after its proof,
- * which is already stored. However many there are, no route is rewritten more than twice.
+ * which is already stored. However many there are, no route is rewritten more than once.
  */
 export async function settleLateProofs(trx, orgId, lateProofs) {
   const withdrawn = [];
@@ -93,11 +93,4 @@ export async function settleLateProofs(trx, orgId, lateProofs) {
   const orderIds = withdrawn.map((stop) => stop.orderId);
   for (const routeId of new Set(withdrawn.map((stop) => stop.routeId)))
     await takeOffRoute(trx, orgId, routeId, orderIds);
-
-  // Goods that had been taken off a van count towards its load again.
-  const restored = lateProofs.filter(({ earlier }) => isStopTakenOff(earlier));
-  for (const routeId of new Set(restored.map(({ route }) => route.id))) {
-    const route = await loadRoute(trx, orgId, routeId);
-    await saveRoute(trx, route, recalculated(route));
-  }
 }

@@ -1,9 +1,11 @@
 import { endsVisit, mayHoldArrival } from '#domain/route/arrivals';
+import { recalculated } from '#domain/route/routes';
 import { hasHeld } from '../routing/holders.js';
+import { loadRoute } from '../routing/read.js';
 import { loadRouteAround } from '../../db/loadRoutes.js';
 import { saveRoute } from '../../db/saveRoutes.js';
 
-/** The routes that one transaction's `entries` fold into, each read once and written once. */
+/** The routes that one transaction's `entries` fold into, each read and written once as a rule. */
 export function openRoutes(trx, driver, entries) {
   const open = new Map();
   const stopIds = entries.map(({ stopId }) => stopId);
@@ -30,10 +32,18 @@ export function openRoutes(trx, driver, entries) {
     set(route) {
       open.get(route.id).current = route;
     },
+    /** Its sums need all its stops, so they are worked out once it is saved. */
+    markLoadChanged(route) {
+      open.get(route.id).hasNewLoad = true;
+    },
     /** Resolves to the ids of the stops that changed. */
     async save() {
       const loaded = [...open.values()].filter(Boolean);
       for (const { stored, current } of loaded) await saveRoute(trx, stored, current);
+      for (const { stored } of loaded.filter(({ hasNewLoad }) => hasNewLoad)) {
+        const whole = await loadRoute(trx, driver.orgId, stored.id);
+        await saveRoute(trx, whole, recalculated(whole));
+      }
       return loaded.flatMap(({ stored, current }) =>
         current.stops.filter((stop, index) => stop !== stored.stops[index]).map(({ id }) => id),
       );

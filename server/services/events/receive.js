@@ -1,9 +1,11 @@
+import { linesOfProof } from '#domain/route/changes';
 import { eventSchema } from '#domain/schemas/events';
 import { describeErrors, reference } from '#domain/schemas/fields';
 import { inTransaction } from '../../db/transactions.js';
 import { selectByIds } from '../../db/rows.js';
 import { loadStops, routeRows } from '../../db/loadRoutes.js';
 import { withRecentRecipients } from '../routing/recipients.js';
+import { noteGoodsSent } from '../routing/sentGoods.js';
 import { judgeEvents } from './judge.js';
 
 const RETRY = { status: 'retry', message: 'The server could not store this just now' };
@@ -47,7 +49,7 @@ function ownPartOf(stop, driver) {
   const isWhole = pods.length === stop.pods.length && problems.length === stop.problems.length;
   const part = { ...stop, recentRecipients: [] };
   if (isWhole) return [part];
-  const lines = stop.lines.map((line, index) => ({ ...line, ...pods[0]?.lines[index] }));
+  const lines = pods[0] ? linesOfProof(stop, pods[0]) : stop.lines;
   return [{ ...part, lines, pod: pods[0] ?? null, pods, problems, revision: stop.revision - 1 }];
 }
 
@@ -76,5 +78,7 @@ export async function receiveEvents({ db, logger }, driver, sentEvents) {
     logger.error({ err }, 'Could not store a batch of events');
     return judgeOneByOne(commit, entries);
   });
-  return { results, ...(await touchedState(db, driver, entries, stopIds)) };
+  const touched = await touchedState(db, driver, entries, stopIds);
+  await noteGoodsSent({ db, logger }, driver, touched.stops);
+  return { results, ...touched };
 }

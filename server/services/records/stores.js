@@ -3,6 +3,7 @@ import { caseless } from '#domain/text/parsing';
 import { invalid } from '../errors.js';
 import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
+import { passOnStore } from '../routing/inPlace.js';
 import { recordService } from './recordService.js';
 import { storeRows } from '../../db/recordRows.js';
 
@@ -10,6 +11,11 @@ async function checkUsualVan(trx, { orgId, usualVehicleId: id }, before) {
   if (!id || id === before?.usualVehicleId) return;
   if (await trx('vehicles').where({ orgId, id, deleted: false }).first('id')) return;
   throw invalid({ usualVehicleId: 'Choose one of your vehicles' });
+}
+
+async function passOn(trx, store) {
+  await passOnStore(trx, store);
+  refreshDrafts(trx, store.orgId, { storeId: store.id });
 }
 
 export const stores = recordService({
@@ -21,7 +27,7 @@ export const stores = recordService({
   searchFields: ['name', 'code', 'address'],
   check: checkUsualVan,
   useOf: useOfStore,
-  onChange: (trx, { id, orgId }) => refreshDrafts(trx, orgId, { storeId: id }),
+  onChange: passOn,
 });
 
 /** Every matching store, with no more than a map needs. */

@@ -10,6 +10,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound } from '../errors.js';
 import { planOrders, reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
+import { catchUpDays, detachDays } from '../orders/standingDays.js';
 import { refuseClash } from './availability.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
@@ -62,6 +63,8 @@ async function arrangeStops(trx, route, orderIds) {
   await saveEdit(trx, route, arranged);
   await reopenOrders(trx, leaving);
   await planOrders(trx, added);
+  if (isDraftRoute(route)) await detachDays(trx, route, joining);
+  else await catchUpDays(trx, route, leaving);
   await dropLapsedReasons(trx, route.orgId);
 }
 

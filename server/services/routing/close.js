@@ -6,6 +6,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict } from '../errors.js';
 import { followStop } from '../orders/progress.js';
 import { withStops } from '../../db/loadRoutes.js';
+import { withCurrentStores } from './inPlace.js';
 import { originOf } from './origin.js';
 import { saveEdit } from '../../db/saveRoutes.js';
 import { findRouteOfStop } from './read.js';
@@ -22,7 +23,8 @@ export async function saveOutcome(trx, route, stop) {
 
 /** Back on the driver's list, with the dispatcher's note. That can reopen a completed route. */
 export async function retryStop(trx, route, stop, user, note) {
-  const waiting = reopened(stop, user, note, Date.now());
+  // A failed stop has not followed its store.
+  const [waiting] = await withCurrentStores(trx, route, [reopened(stop, user, note, Date.now())]);
   await refuseClash(trx, route, recalculated(replaceStop(route, waiting)));
   await saveOutcome(trx, route, waiting);
 }

@@ -1,8 +1,8 @@
 // Turns standing orders into each day's orders.
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { dateIn } from '#domain/time/calendar';
-import { addDays, toMillis, weekdayOf } from '#domain/time/clock';
-import { hasSameGoods, isOrderMerged, isOrderPlanned } from '#domain/goods/orders';
+import { addDays, toMillis } from '#domain/time/clock';
+import { isOrderMerged, isOrderPlanned } from '#domain/goods/orders';
 import { isDraftRoute } from '#domain/route/states';
 import { inTransaction } from '../../db/transactions.js';
 import { selectByIds } from '../../db/rows.js';
@@ -11,14 +11,11 @@ import { refreshDrafts } from '../routing/drafts.js';
 import { reopenOrders } from '../orders/progress.js';
 import { selectOrders, withLines, withStore } from '../orders/read.js';
 import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
-import { changeOrder, insertOrders } from '../orders/write.js';
+import { bringInLine, goodsOf, isDueOn, isInLine } from '../orders/standingDays.js';
+import { insertOrders } from '../orders/write.js';
 
 const DAYS_AHEAD = 7;
 const STANDING_ORDERS_AT_ONCE = 100;
-
-const isDueOn = ({ active, weekdays }, date) => active && weekdays.includes(weekdayOf(date));
-
-const goodsOf = ({ storeId, type, lines }) => ({ storeId, type, lines });
 
 const orderOn = (standing, date) => ({
   ...goodsOf(standing),
@@ -73,11 +70,6 @@ async function comingDays(trx, standingOrderId, today) {
   }));
 }
 
-const isInLine = (order, standing) =>
-  isDueOn(standing, order.standingDate)
-    ? !order.deleted && hasSameGoods(order, standing)
-    : order.deleted;
-
 function reasonToKeep(order) {
   const { routeStatus, detached, deliveryDate, standingDate } = order;
   if (isOrderPlanned(order) && !isDraftRoute({ status: routeStatus })) return 'published';
@@ -85,13 +77,13 @@ function reasonToKeep(order) {
   return detached || deliveryDate !== standingDate ? 'changed' : null;
 }
 
-async function rewriteDay(trx, standing, { id, orgId, routeId, standingDate }) {
-  const deleted = !isDueOn(standing, standingDate);
-  if (deleted && routeId) {
+async function rewriteDay(trx, standing, order) {
+  const { id, orgId, routeId, standingDate } = order;
+  if (routeId && !isDueOn(standing, standingDate)) {
     await takeOffRoute(trx, orgId, routeId, [id]);
     await reopenOrders(trx, [id]);
   }
-  await changeOrder(trx, ORDERS, id, { ...goodsOf(standing), deleted });
+  await bringInLine(trx, order, standing);
 }
 
 /**

@@ -54,6 +54,11 @@ test('the server backs up by itself, keeps seven, shares their images and restor
   const shared = await imageIdentities(path.join(backups, 'media'));
   assert.deepEqual([shared.length, copied.every((image) => shared.includes(image))], [8, true]);
 
+  const { exitCode, stderr } = await copy.run('restore', backups);
+  const named = stderr.trim().split('\n').slice(1);
+  const restorable = nights.slice(-2).map((name) => path.join(backups, name));
+  assert.deepEqual([exitCode, named], [1, restorable]);
+
   assert.equal((await copy.run('restore', path.join(backups, nights.at(-1)))).stderr, '');
   const restored = await copy.start();
   const { email, password } = bakery.office;

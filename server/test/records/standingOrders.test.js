@@ -147,6 +147,46 @@ test('the reply names each day that was left alone, and why', async (t) => {
   assert.deepEqual(reasonsOf(deletion.body), kept);
 });
 
+async function withFirstDayPublished(t) {
+  const bakery = await withStandingOrder(t, [2, 3]);
+  const route = await draftFirstDay(bakery);
+  await bakery.office.post(`${route}/publish`);
+  await bakery.office.patch(bakery.path, { lines: linesOf([bakery.rolls, 12]) });
+  assert.equal(await bakery.days(), '2×10 3×12');
+  return { ...bakery, takeOff: () => bakery.office.put(`${route}/stops`, { orderIds: [] }) };
+}
+
+test('a day that is taken off a published route catches up with its standing order', async (t) => {
+  const { takeOff, days } = await withFirstDayPublished(t);
+  await takeOff();
+  assert.equal(await days(), '2×12 3×12');
+});
+
+test('such a day goes if the standing order was paused, and returns with it', async (t) => {
+  const { office, path, takeOff, days } = await withFirstDayPublished(t);
+  await office.patch(path, { active: false });
+  await takeOff();
+  assert.equal(await days(), '');
+  await office.patch(path, { active: true });
+  assert.equal(await days(), '2×12 3×12');
+});
+
+test('such a day keeps what was changed in place', async (t) => {
+  const { office, rolls, orders, takeOff, days } = await withFirstDayPublished(t);
+  await office.patch(`/orders/${(await orders())[0].id}`, { lines: linesOf([rolls, 7]) });
+  await takeOff();
+  assert.equal(await days(), '2×7 3×12');
+});
+
+test("a day that moves to another van's draft keeps its goods, and is marked", async (t) => {
+  const { office, orders, days } = await withFirstDayPublished(t);
+  const [{ id: orderId, deliveryDate: date }] = await orders();
+  const { id: vehicleId } = await office.addVehicle();
+  const draft = await office.post('/routes', { date, vehicleId, startTime: '04:00' });
+  await office.post(`/routes/${draft.id}/stops`, { orderId });
+  assert.deepEqual([await days(), (await orders())[0].detached], ['2×10 3×12', true]);
+});
+
 test('only a change detaches a day, and the list marks it', async (t) => {
   const { office, rolls, path, orders, days } = await withStandingOrder(t, [2, 3]);
   const [same, changed] = await orders();

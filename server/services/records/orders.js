@@ -1,15 +1,16 @@
-import { hasSameGoods, isOrderOpen, isOrderPlanned } from '#domain/goods/orders';
+import { hasSameGoods, isOrderMovable, isOrderOpen, isOrderPlanned } from '#domain/goods/orders';
 import { choice, date, optional, record, reference } from '#domain/schemas/fields';
 import { orderSchema } from '#domain/schemas/orders';
 import { ORDER_STATUSES } from '#domain/route/states';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, parse, withChanges } from '../errors.js';
 import { filtersIn } from '../paging.js';
+import { passOnOrder } from '../routing/inPlace.js';
 import { searchQuery } from '../search.js';
-import { matchesStoreEver } from './finished.js';
-import { findOrder, pageOfOrders, readSearch, selectOrders } from './read.js';
-import { ORDERS } from './rows.js';
-import { changeOrder, insertOrders, parseOrder } from './write.js';
+import { matchesStoreEver } from '../orders/finished.js';
+import { findOrder, pageOfOrders, readSearch, selectOrders } from '../orders/read.js';
+import { ORDERS } from '../orders/rows.js';
+import { changeOrder, insertOrders, parseOrder } from '../orders/write.js';
 
 const FILTERS = ['storeId', 'status'];
 
@@ -35,16 +36,42 @@ const differs = (before, after) =>
   ['deliveryDate', 'status', 'deleted'].some((name) => before[name] !== after[name]);
 
 /** Applies `changesTo(trx, order)`, and returns the order unless that deleted it. */
-const changeOpenOrder = (db, { orgId }, id, verb, changesTo) =>
+const changeOneOrder = (db, { orgId }, id, changesTo) =>
   inTransaction(db, orgId, async (trx) => {
     const order = await findOrder(trx, ORDERS, orgId, id);
-    requireOpen(order, verb);
     const changes = await changesTo(trx, order);
     // Saving a day as it is leaves it with its standing order.
     const mark = differs(order, { ...order, ...changes }) && { touched: true };
     await changeOrder(trx, ORDERS, id, { ...changes, ...mark });
-    return changes.deleted ? undefined : findOrder(trx, ORDERS, orgId, id);
+    if (changes.deleted) return undefined;
+    const changed = await findOrder(trx, ORDERS, orgId, id);
+    if (isOrderPlanned(changed)) await passOnOrder(trx, changed);
+    return changed;
   });
+
+const withdraw = (db, user, id, verb, changes) =>
+  changeOneOrder(db, user, id, (_, order) => {
+    requireOpen(order, verb);
+    return changes;
+  });
+
+// What a stop cannot follow, by the verb that its refusal uses.
+const FIXED_ON_ROUTE = {
+  storeId: 'given another store',
+  deliveryDate: 'given another date',
+  status: 'cancelled or reopened',
+};
+
+async function editsOf(trx, order, changes) {
+  if (!isOrderMovable(order))
+    throw conflict(`The order for ${order.storeName} is ${order.status}, so it cannot be edited`);
+  const changed = withChanges(order, changes);
+  const values = await parseOrder(trx, order.orgId, orderSchema, changed);
+  if (!isOrderPlanned(order)) return { ...values, ...parse(statusChangeSchema, changed) };
+  for (const [name, verb] of Object.entries(FIXED_ON_ROUTE))
+    if ({ ...changed, ...values }[name] !== order[name]) requireOpen(order, verb);
+  return values;
+}
 
 async function countOverAllDates(db, orgId, query) {
   const { total } = await db('order_counts')
@@ -81,14 +108,9 @@ export const orders = {
     ),
 
   update: (db, user, id, changes) =>
-    changeOpenOrder(db, user, id, 'edited', async (trx, order) => {
-      const changed = withChanges(order, changes);
-      const values = await parseOrder(trx, user.orgId, orderSchema, changed);
-      return { ...values, ...parse(statusChangeSchema, changed) };
-    }),
+    changeOneOrder(db, user, id, (trx, order) => editsOf(trx, order, changes)),
 
-  cancel: (db, user, id) =>
-    changeOpenOrder(db, user, id, 'cancelled', () => ({ status: 'cancelled' })),
+  cancel: (db, user, id) => withdraw(db, user, id, 'cancelled', { status: 'cancelled' }),
 
-  remove: (db, user, id) => changeOpenOrder(db, user, id, 'deleted', () => ({ deleted: true })),
+  remove: (db, user, id) => withdraw(db, user, id, 'deleted', { deleted: true }),
 };

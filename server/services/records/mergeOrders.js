@@ -5,7 +5,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { inBatches } from '../../db/rows.js';
 import { invalid, notFound } from '../errors.js';
 import { addOrder, requireOpen } from './orders.js';
-import { loadOrders } from './read.js';
+import { loadOrders } from '../orders/read.js';
 
 const refusal = (message) => invalid({ orderIds: message });
 
