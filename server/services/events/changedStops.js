@@ -15,6 +15,7 @@ import {
 import { shortfallsRefusal } from '#domain/route/refusals';
 import { replaceStop } from '#domain/route/routes';
 import { goodsOfLines } from '#domain/route/stops';
+import { shopName } from '#domain/text/shops';
 import { toMillis } from '#domain/time/clock';
 import { productRows } from '../../db/recordRows.js';
 import { selectByIds } from '../../db/rows.js';
@@ -101,6 +102,6 @@ export async function settleChanges(trx, scene, earlier, event) {
     event.unattended && !earlier.store.keyDrop && 'was left unattended, and key drop is now off.',
   ].filter(Boolean);
   if (news.length === 0) return;
-  const note = `The delivery to ${stop.store.name} ${news.join(' It ')}`;
+  const note = `The delivery to ${shopName(stop.store)} ${news.join(' It ')}`;
   await raiseNotice(trx, scene, { note, lat: event.lat, lng: event.lng });
 }
