@@ -3,7 +3,7 @@ import { MINUTE, toMillis } from '../time/clock.js';
 import { isStopAhead } from './states.js';
 import { greatCircleKm, travelSeconds } from './travel.js';
 
-const SAME_DOOR_KM = 0.5;
+export const SAME_DOOR_KM = 0.5;
 // No van beats its planned driving time by more than this factor.
 const TOP_PACE = 2;
 

@@ -69,6 +69,12 @@ async function assertInsideMargins(pdf) {
   }
 }
 
+test('a proof made far from the shop and long before its window says so', async () => {
+  const { text } = await receiptAfter([delivery({ lat: 52, lng: 10, at: at('02:00') })]);
+  assertShows(text, 'Right shop? This proof was made 10.0 km from the shop and 2 h before its');
+  assert.ok(!(await receiptAfter([delivery()])).text.includes('Right shop?'));
+});
+
 test('shows who received what, where and when, in the bakery’s zone', async () => {
   const { text, pages } = await receiptAfter([delivery({ lat: 52.09, lng: 10 })], {
     stored: ({ pod }) => ({ pod: { ...pod, receivedAt: at('05:45') } }),

@@ -1,5 +1,6 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
+import { doubtAbout } from '#domain/route/doubts';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
 import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
 import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/text/times';
@@ -65,7 +66,12 @@ export function stopFacts(stop, { timezone: zone, plate, driverName }) {
   ];
 }
 
-export const proofFacts = (proof, origin) => [
+function doubtFact(proof, stop) {
+  const doubt = doubtAbout(proof, stop);
+  return ['Right shop?', doubt && `This proof was made ${doubt}`];
+}
+
+export const proofFacts = (proof, stop, origin) => [
   proof.unattended
     ? ['Left unattended', `Nobody received the goods. Signed by the driver, ${proof.recipientName}`]
     : ['Received by', proof.recipientName],
@@ -73,6 +79,7 @@ export const proofFacts = (proof, origin) => [
   phoneTimeFact(proof, proof.capturedAt, origin.timezone),
   ['Time at the server', timeOf(proof.receivedAt, origin.timezone)],
   ['Place', placeOf(proof)],
+  doubtFact(proof, stop),
 ];
 
 export const closureFacts = (closure, zone) => [

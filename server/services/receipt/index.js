@@ -35,9 +35,9 @@ function drawSummary(sheet, { origin, stop }) {
   drawFacts(sheet, stopFacts(stop, origin));
 }
 
-async function drawProof(sheet, title, proof, { origin, readImage }) {
+async function drawProof(sheet, title, proof, { origin, stop, readImage }) {
   sheet.heading(title, ROOM_FOR_EVIDENCE);
-  drawFacts(sheet, proofFacts(proof, origin));
+  drawFacts(sheet, proofFacts(proof, stop, origin));
   const photos = proof.photoKeys.map((key, index) => ({ key, caption: `Photo ${index + 1}` }));
   const signature = { key: proof.signatureKey, caption: 'Signature' };
   await drawPictures(sheet, [signature, ...photos], proof, readImage);

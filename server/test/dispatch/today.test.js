@@ -107,6 +107,11 @@ test('a stop offers the last three names signed at its store, never from a key d
   await bakery.publish(0, [0]);
   const [route] = (await driver.get('/routes/today')).routes;
   assert.deepEqual(route.stops[0].recentRecipients, ['Cem', 'Ana', 'Ben']);
+  assert.equal(route.stops[0].wasLastUnattended, true);
+
+  const [inPerson] = (await perform(driver, proof(route.stops[0], { recipientName: 'Di' }))).stops;
+  assert.deepEqual(inPerson.recentRecipients, ['Di', 'Cem', 'Ana']);
+  assert.equal(inPerson.wasLastUnattended, undefined);
 });
 
 test('the overview counts stops without sending them, and keeps up with each change', async (t) => {

@@ -49,7 +49,9 @@ const factsOf = ({ id, status, version, seenVersion, startedAt, stops }) => ({
   version,
   seenVersion,
   startedAt,
-  stops: stops.map(({ etaAt, late, lateMinutes, recentRecipients, ...facts }) => facts),
+  stops: stops.map(
+    ({ etaAt, late, lateMinutes, recentRecipients, wasLastUnattended, ...facts }) => facts,
+  ),
 });
 
 export function assertSameRoutes(shown, served) {

@@ -1,3 +1,4 @@
+import { doubtAbout, formatDistance } from '@bakery/domain/route/doubts';
 import { placeOf } from '@bakery/domain/route/places';
 import { greatCircleKm } from '@bakery/domain/route/travel';
 import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/text/times';
@@ -13,9 +14,7 @@ function absenceOf({ missingKeys, pendingKeys }, key) {
 
 function placeText(pod, store) {
   if (!placeOf(pod)) return 'Taken without a location';
-  const km = greatCircleKm(pod, store);
-  const distance = km < 1 ? `${Math.round(km * 1000)} m` : `${km.toFixed(1)} km`;
-  return `${formatPlace(pod)}, ${distance} from the store`;
+  return `${formatPlace(pod)}, ${formatDistance(greatCircleKm(pod, store))} from the store`;
 }
 
 /** Who signed, who delivered, and the images. `inFull` adds both clocks and the place. */
@@ -29,6 +28,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
       signature={signature}
     />
   );
+  const doubt = doubtAbout(pod, stop);
   const signer = pod.unattended
     ? `Left unattended. The driver signed: ${pod.recipientName}`
     : `Signed by ${pod.recipientName}`;
@@ -39,6 +39,11 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
         {isRepeat ? `Another proof. ${signer}` : signer}
       </InfoRow>
       <InfoRow icon="truck-outline">{`Delivered by ${pod.driverName}, ${pod.plate}`}</InfoRow>
+      {doubt && (
+        <InfoRow icon="map-marker-alert-outline" tone="warning" bold>
+          {`Right shop? Made ${doubt}`}
+        </InfoRow>
+      )}
       {pod.doubtedTime && (
         <InfoRow icon="clock-alert-outline" tone="warning">
           {DOUBTED_TIME_REMARK}
