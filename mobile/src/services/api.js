@@ -65,19 +65,6 @@ export const organizationApi = {
   update: (_id, changes, tag) => patch('/organization', changes, tag),
 };
 
-export const mapApi = {
-  status: () => get('/map'),
-  /** A large file takes as long as it takes. `onProgress` gets the share that has been sent. */
-  upload(file, onProgress) {
-    const form = new FormData();
-    form.append('file', file);
-    // Android refuses a form under axios's default type. Each platform adds its own boundary.
-    const headers = { 'Content-Type': 'multipart/form-data' };
-    const onUploadProgress = ({ progress }) => onProgress(progress);
-    return replyOf(http.put('/map', form, { headers, timeout: 0, onUploadProgress }));
-  },
-};
-
 export const accountApi = {
   changePassword: (passwords) => post('/auth/password', passwords),
   // The invite may be for another server than the session's, which must not get its token.

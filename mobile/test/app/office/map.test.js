@@ -101,7 +101,7 @@ if (Platform.OS === 'android') {
 
     const { props, names } = injectedJavaScriptObject.initialProps;
     expect(props).toMatchObject({ markers: [DEPOT, VAN], serverUrl: 'https://bakery.example' });
-    expect(names).toEqual(['onPressMarker']);
+    expect(names).toEqual(['onPressMarker', 'mapStatus', 'readStreets']);
     expect(JSON.stringify(props)).not.toContain('secret');
 
     const call = { type: '$$native_action', data: { actionId: 'onPressMarker', args: [VAN] } };

@@ -9,8 +9,7 @@ import { showBackground } from './background.dom';
 import { createMap } from './createMap.dom';
 
 export default function LeafletMap(props) {
-  const { markers, lines, cluster, fitKey, serverUrl, token, streetsEdition, dark, palette } =
-    props;
+  const { markers, lines, cluster, fitKey, serverUrl, streetsEdition, dark, palette } = props;
   const element = useRef(null);
   const latest = useRef(props);
   const [map, setMap] = useState(null);
@@ -39,7 +38,7 @@ export default function LeafletMap(props) {
   // The palette is a new object each time, and changes only with `dark`.
   useEffect(() => {
     if (map) return showBackground(map.leaflet, latest.current);
-  }, [map, serverUrl, token, streetsEdition, dark]);
+  }, [map, serverUrl, streetsEdition, dark]);
 
   const variables = Object.entries(palette).map(([name, value]) => [`--${name}`, value]);
   return (

@@ -1,27 +1,34 @@
 import L from 'leaflet';
-import { FetchSource, PMTiles } from 'pmtiles';
+import { EtagMismatch, PMTiles } from 'pmtiles';
 import { leafletLayer } from 'protomaps-leaflet';
 import { mapStyle } from './style.dom';
 
 const CREDIT = '© OpenStreetMap contributors, GeoNames, Natural Earth';
 
-async function openTiles(url, headers) {
-  const archive = new PMTiles(new FetchSource(url, new Headers(headers)));
+async function openTiles(source) {
+  const archive = new PMTiles(source);
   const { maxZoom, minLat, minLon, maxLat, maxLon } = await archive.getHeader();
   const bounds = L.latLngBounds([minLat, minLon], [maxLat, maxLon]);
   return { url: archive, maxDataZoom: maxZoom, bounds };
 }
 
-async function openStreets(serverUrl, token) {
-  const headers = token ? { Authorization: `Bearer ${token}` } : {};
-  const { streets } = await (await fetch(`${serverUrl}/map`, { headers })).json();
-  return streets ? openTiles(`${serverUrl}/map.pmtiles`, headers) : null;
+async function openStreets({ mapStatus, readStreets }) {
+  if (!(await mapStatus()).streets) return null;
+  return openTiles({
+    getKey: () => 'streets',
+    async getBytes(offset, length, _signal, knownTag) {
+      const { base64, etag } = await readStreets(offset, length);
+      // The library then starts over with the new map.
+      if (knownTag && etag !== knownTag) throw new EtagMismatch();
+      return { data: Uint8Array.from(atob(base64), (byte) => byte.charCodeAt(0)).buffer, etag };
+    },
+  });
 }
 
-async function backgroundLayer({ serverUrl, token, palette }) {
+async function backgroundLayer({ serverUrl, palette, ...app }) {
   const [atlas, streets] = await Promise.allSettled([
     openTiles(`${serverUrl}/atlas.pmtiles`),
-    openStreets(serverUrl, token),
+    openStreets(app),
   ]);
   const sources = Object.entries({ atlas: atlas.value, streets: streets.value });
   const hasStreetsAt = ({ x, y }, zoom) =>

@@ -11,8 +11,8 @@ import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { useSession } from '../../../context/session';
-import { mapApi } from '../../../services/api';
 import { warnBeforeUnload } from '../../../services/appHost';
+import { mapApi } from '../../../services/mapApi';
 import { notify } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';
 
