@@ -98,7 +98,10 @@ test('the loading list runs last stop first, and its shortage is filled in on th
   await expect(shown(page, '1 of 6 stops loaded')).toBeVisible();
   await choice(page, 'Totals').click();
   await expect(shown(page, `${formatQuantity(1, line.unitType)} short at loading`)).toBeVisible();
-  await driver.startRoute(page);
+  await button(page, 'Start route').click();
+  await expect(shown(page, 'Nothing loaded for 5 stops')).toBeVisible();
+  await button(page, 'Start anyway').click();
+  await button(page, 'Open stop').waitFor();
 
   await page.goto(driver.stopAddress(server, last));
   await tickGoods(page);

@@ -35,14 +35,18 @@ export function crateCode({ orderId, date, number }) {
 
 const CRATE_CODE = /^CRT((\d\d)(\d\d)(\d\d)(\d{11})(\d{3}))(\d\d)$/i;
 
-/** `{ code, date, orderKey, number }`, or null for any other text. */
+/** `{ id, code, date, orderKey, number }`, or null for any other text. A reprint has the same `id`. */
 export function readCrate(text) {
   const [code, digits, year, month, day, orderKey, number, check] = CRATE_CODE.exec(text) ?? [];
   if (!code || checkDigitsOf(digits) !== check) return null;
   return {
+    id: orderKey + number,
     code: code.toUpperCase(),
     date: `20${year}-${month}-${day}`,
     orderKey,
     number: Number(number),
   };
 }
+
+/** The crate's code that someone typed, with or without its letters and spaces, or undefined. */
+export const typedCrateCode = (text) => readCrate(`CRT${text.replace(/^\s*CRT|\s/gi, '')}`)?.code;

@@ -1,5 +1,6 @@
 // A proof of delivery while it is being made. `answers` holds only what the driver entered;
 // everything else follows from the stop, so a later scan or report is never out of step with it.
+import { checkedLines } from './crateChecks.js';
 import {
   correctionNote,
   damageNote,
@@ -10,7 +11,7 @@ import {
 } from './damage.js';
 import { compare, minus } from './decimals.js';
 import { LIMITS } from '../limits.js';
-import { isCountedSince, shortagesOf } from './loading.js';
+import { isCountedSince, unloadedQty } from './loading.js';
 import { acceptedQty } from './quantities.js';
 import { isBlankText } from '../schemas/fields.js';
 import { hasChangedGoods, orderedOn } from '../route/changes.js';
@@ -32,6 +33,8 @@ const smaller = (a, b) => (compare(a, b) <= 0 ? a : b);
 const larger = (a, b) => (compare(a, b) >= 0 ? a : b);
 
 export const isUnchecked = (line) => line.check === 'unchecked';
+/** A crate's label says that a line is there, and counts nothing. */
+export const isCounted = (line) => !isUnchecked(line) && line.check !== 'crate';
 const isAtTheDoor = (line) => compare(line.shortQty, line.quantity) < 0;
 
 /** A line that is wholly short or damaged needs no check. */
@@ -60,15 +63,14 @@ function enteredFor({ quantity }, { shortQty, damagedQty = '0', ofQuantity = qua
   return { shortQty: short, damagedQty: smaller(damagedQty, minus(quantity, goodQty)) };
 }
 
-function proofLines(stop, answers, loading) {
-  const shortages = shortagesOf(stop, loading);
-  return stop.lines.map((line) => {
-    const uncountedQty = isUnchecked(line) ? '0' : minus(line.quantity, line.scannedQty);
-    const shortage = shortages[line.id];
+function proofLines(stop, answers) {
+  return checkedLines(stop).map((line) => {
+    const uncountedQty = isCounted(line) ? minus(line.quantity, line.scannedQty) : '0';
+    const shortage = unloadedQty(stop, line);
     // A count at the door replaces a shortage that was entered before it.
-    const isOverruled = shortage && isCountedSince(stop, line, loading);
-    const unloadedQty = isOverruled ? smaller(shortage, uncountedQty) : (shortage ?? '0');
-    const known = { ...line, uncountedQty, unloadedQty };
+    const isOverruled = shortage !== '0' && isCountedSince(stop, line);
+    const stillUnloaded = isOverruled ? smaller(shortage, uncountedQty) : shortage;
+    const known = { ...line, uncountedQty, unloadedQty: stillUnloaded };
     const { shortQty, damagedQty } = enteredFor(line, answers.amounts[line.id]);
     return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
   });
@@ -107,9 +109,9 @@ function signingOf(answers, agreed, name) {
   };
 }
 
-/** The proof as it stands. `loading` is the loading list's record, see `withShortage`. */
-export function proofFrom({ stop, answers, loading, driverName }) {
-  const lines = proofLines(stop, answers, loading);
+/** The proof as it stands. */
+export function proofFrom({ stop, answers, driverName }) {
+  const lines = proofLines(stop, answers);
   const differences = lines
     .filter(isLineIncomplete)
     .map(({ id, shortQty, damagedQty }) => ({ id, shortQty, damagedQty }));

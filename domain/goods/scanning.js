@@ -1,6 +1,9 @@
-// The events that checking goods at a stop makes. `shortages` holds, by line id, what the driver
-// found missing when loading. What cannot be counted throws an Error fit to show.
+// The events that checking goods at a door makes. `stops` are those of one visit. What cannot be
+// counted throws an Error fit to show.
+import { checkedLines, cratesOf, isCrateFor } from './crateChecks.js';
+import { readCrate } from './crates.js';
 import { compare, minus, parseDecimal } from './decimals.js';
+import { loadedQty } from './loading.js';
 import { findLine, readLabel } from './printedCodes.js';
 import { amountError, formatQuantity, quantityError } from './quantities.js';
 import { totalOf } from '../route/scanFold.js';
@@ -15,8 +18,8 @@ const scanned = (stop, line, fields) => ({
   ...fields,
 });
 
-export const undoScans = (stop, scans) =>
-  scans.map((scan) => ({ type: 'scan_undone', ...about(stop), scanId: scan.id }));
+export const undoScans = ({ routeId }, scans) =>
+  scans.map(({ id, stopId }) => ({ type: 'scan_undone', routeId, stopId, scanId: id }));
 
 export const scansOf = (stop, line) =>
   stop.scans.filter((scan) => scan.matchedLineId === line.id && !scan.undone);
@@ -30,9 +33,6 @@ export function startLineAgain(stop, line) {
   return undoScans(stop, scansOf(stop, line).flatMap(withReplaced));
 }
 
-/** How much of a line should be on the van. */
-export const loadedQty = (line, shortages) => minus(line.quantity, shortages[line.id] ?? 0);
-
 /** What one label is worth, or null where it only names the product. */
 function amountOnLabel(line, label) {
   if (line.unitType === 'weight') return label?.netKg ?? null;
@@ -45,44 +45,68 @@ const isFilledIn = (line, scan) => scan.manual || !amountOnLabel(line, readLabel
 export const hasFilledInAmount = (stop, line) =>
   line.check !== 'unchecked' && scansOf(stop, line).some((scan) => isFilledIn(line, scan));
 
-function amountToFillIn(stop, line, shortages) {
+function amountToFillIn(stop, line) {
   // A label that drifts back into view must not overwrite an amount that the driver corrected.
   if (hasFilledInAmount(stop, line)) return '0';
-  const loaded = loadedQty(line, shortages);
+  const loaded = loadedQty(stop, line);
   // A scan shows that goods reported as not loaded are on the van after all.
   return minus(loaded === '0' ? line.quantity : loaded, line.scannedQty);
 }
 
 /** A tick that made up all that was loaded has counted every label's goods already. */
-const isTickedInFull = (stop, line, shortages) =>
-  compare(line.scannedQty, loadedQty(line, shortages)) >= 0 &&
+const isTickedInFull = (stop, line) =>
+  compare(line.scannedQty, loadedQty(stop, line)) >= 0 &&
   scansOf(stop, line).some((scan) => scan.manual && scan.quantity !== '0');
 
-/** A code that is not on the order is recorded too, and counts for no line. */
-export function scanLabel(stop, label, shortages) {
-  const line = findLine(stop.lines, label);
-  if (!line) return [scanned(stop, null, { code: label.code })];
+function scanOfLine({ stop, line }, label) {
   const amount = amountOnLabel(line, label);
   const error = amount && quantityError(amount, line.unitType);
   if (error) throw new Error(`${line.name}: the label's amount is ${amount}. ${error}.`);
-  const quantity = isTickedInFull(stop, line, shortages)
-    ? '0'
-    : (amount ?? amountToFillIn(stop, line, shortages));
-  return [scanned(stop, line, { code: label.code, quantity })];
+  const quantity = isTickedInFull(stop, line) ? '0' : (amount ?? amountToFillIn(stop, line));
+  return scanned(stop, line, { code: label.code, quantity });
+}
+
+const isUnfilled = ({ stop, line }) =>
+  compare(line.scannedQty, loadedQty(stop, line)) < 0 && !hasFilledInAmount(stop, line);
+
+/** A crate is one of a kind, so seeing it again makes no event. */
+function scanCrate(stops, crate) {
+  const stop = stops.find((candidate) => isCrateFor(candidate, crate));
+  const isRepeat = stop && cratesOf(stop).some(({ id, isChecked }) => isChecked && id === crate.id);
+  return isRepeat ? [] : [scanned(stop ?? stops[0], null, { code: crate.code })];
+}
+
+/**
+ * A label with an amount counts for the first order that lacks the product, and one without fills
+ * in every order's. A code that is on none of them is recorded too, and counts for no line.
+ */
+export function scanLabel(stops, label) {
+  const crate = readCrate(label.code);
+  if (crate) return scanCrate(stops, crate);
+  const allLines = stops.flatMap(({ lines }) => lines);
+  const { productId } = findLine(allLines, label) ?? {};
+  const matches = stops.flatMap((stop) =>
+    stop.lines.filter((line) => line.productId === productId).map((line) => ({ stop, line })),
+  );
+  if (matches.length === 0) return [scanned(stops[0], null, { code: label.code })];
+  const unfilled = matches.filter(isUnfilled);
+  const fillsAll = unfilled.length > 0 && !amountOnLabel(unfilled[0].line, label);
+  const counted = fillsAll ? unfilled : [unfilled[0] ?? matches.at(-1)];
+  return counted.map((match) => scanOfLine(match, label));
 }
 
 /** The lines that "Tick the rest" fills. An amount that the driver set stays as it is. */
-export const remainingLines = (stop, shortages) =>
-  stop.lines.filter(
-    (line) =>
-      compare(line.scannedQty, loadedQty(line, shortages)) < 0 && !hasFilledInAmount(stop, line),
-  );
+export const remainingLines = (stop) =>
+  checkedLines(stop).filter((line) => line.check !== 'crate' && isUnfilled({ stop, line }));
 
-export const tickTheRest = (stop, reason, shortages) =>
-  remainingLines(stop, shortages).map((line) => {
-    const quantity = minus(loadedQty(line, shortages), line.scannedQty);
-    return scanned(stop, line, { quantity, manual: true, reason });
-  });
+export const restOf = (stop, line) => minus(loadedQty(stop, line), line.scannedQty);
+
+export const tickTheRest = (stops, reason) =>
+  stops.flatMap((stop) =>
+    remainingLines(stop).map((line) =>
+      scanned(stop, line, { quantity: restOf(stop, line), manual: true, reason }),
+    ),
+  );
 
 const countedByLabels = (stop, line) =>
   totalOf(scansOf(stop, line).filter((scan) => !isFilledIn(line, scan)));

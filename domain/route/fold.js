@@ -1,8 +1,10 @@
 // What each driver event does to a route. The phone folds its unsent events over the cached route,
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
+import { checkedLines, cratesOf } from '../goods/crateChecks.js';
 import { arrivalFor, arrivalUndone, arrived, endsVisit, withArrivalsLapsed } from './arrivals.js';
 import { asSignedFor } from './changes.js';
+import { marked } from './loadingFold.js';
 import { scanned, scanUndone } from './scanFold.js';
 import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
@@ -30,7 +32,8 @@ function proofOf(stop, event) {
     doubtedTime: event.doubtedTime ?? null,
     receivedAt: null,
     uploaded: false,
-    lines: stop.lines.map(({ id, quantity, scannedQty, check }) => ({
+    crates: cratesOf(stop).map(({ number, isChecked }) => ({ number, isChecked })),
+    lines: checkedLines(stop).map(({ id, quantity, scannedQty, check }) => ({
       id,
       quantity,
       scannedQty,
@@ -77,6 +80,9 @@ function problem(stop, event) {
 }
 
 const STOP_FOLDS = {
+  stop_loaded: marked,
+  crate_loaded: marked,
+  shortage: marked,
   arrived,
   arrival_undone: arrivalUndone,
   scanned,

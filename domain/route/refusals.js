@@ -1,5 +1,7 @@
 // The checks on a well-formed event that need its stop. The phone runs them before it saves, so
 // the server has nothing left to refuse.
+import { isCrateFor } from '../goods/crateChecks.js';
+import { readCrate } from '../goods/crates.js';
 import { compare, sumOf } from '../goods/decimals.js';
 import { amountError, formatQuantity } from '../goods/quantities.js';
 import { goodsNamed, hasEverTakenKeyDrop, lineEverOn } from './changes.js';
@@ -32,6 +34,18 @@ export function shortfallsRefusal({ lines }, entries) {
 
 // An event may have been made before its phone heard of a change, so whatever the stop once said counts.
 const REFUSALS = {
+  crate_loaded(stop, { code }) {
+    const crate = readCrate(code);
+    return !(crate && isCrateFor(stop, crate)) && 'That crate is not for this stop';
+  },
+
+  // The office may have taken the product off the order since.
+  shortage(stop, { productId, loadedQty }) {
+    const line = stop.lines.find((candidate) => candidate.productId === productId);
+    const error = line && loadedQty && amountError(loadedQty, line.unitType);
+    return error && `${line.name}: ${error}`;
+  },
+
   scanned: (stop, { matchedLineId, quantity }) =>
     matchedLineId &&
     lineRefusal(lineEverOn(stop, matchedLineId), (line) => amountError(quantity, line.unitType)),

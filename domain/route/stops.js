@@ -2,8 +2,8 @@ import { loadOfLines } from '../goods/loads.js';
 
 /**
  * A line: one product on a stop. It copies the product's fields and the ordered `quantity`. The scans
- * decide `scannedQty` and `check` (unchecked, scanned or manual), and the proof `shortQty` and
- * `damagedQty`. Amounts are decimal strings.
+ * decide `scannedQty` and `check` (unchecked, scanned or manual), and the proof `shortQty`,
+ * `damagedQty` and the check `crate`. Amounts are decimal strings.
  */
 const newLine = (line) => ({
   id: line.id,
@@ -31,6 +31,7 @@ export const goodsOfLines = (lines) => ({ ...loadOfLines(lines), lines: lines.ma
  * - `etaAt`, `late` and `lateMinutes`, planned until the visit, then `arrivedAt` and `doneAt`;
  * - from the driver: `scans`, `problems` (reports), and `pods` (proofs), of which `pod` is the first.
  *   An arrival adds `arrivalEventIds`;
+ * - from the dock: `loading` (see loadingFold.js), and the `mergedOrderIds` whose labels it takes;
  * - from the office: `closure` if it ended the stop, and `retry` if it sent the driver back;
  * - `revision`, raised by every stored change.
  */

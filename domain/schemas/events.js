@@ -33,6 +33,8 @@ const routeEvent = (type, shape) =>
   record({ type: z.literal(type), id: uuid(), routeId: reference(), at: instant, ...shape });
 const stopEvent = (type, shape) => routeEvent(type, { stopId: reference(), ...shape });
 
+const loadingEvent = (type, shape) => stopEvent(type, { replaces: optional(uuid()), ...shape });
+
 const about = (name, message) => ({ path: [name], message });
 
 const scanned = stopEvent('scanned', {
@@ -109,6 +111,9 @@ export const eventSchema = z
     [
       routeEvent('route_seen', { version: integer(0, 2 ** 31 - 1) }),
       routeEvent('route_started'),
+      loadingEvent('stop_loaded', { loaded: flag(true) }),
+      loadingEvent('crate_loaded', { code: text(LIMITS.barcodeLength), loaded: flag(true) }),
+      loadingEvent('shortage', { productId: reference(), loadedQty: optional(amount) }),
       stopEvent('arrived', location),
       stopEvent('arrival_undone'),
       scanned,

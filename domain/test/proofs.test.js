@@ -2,7 +2,6 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { withShortage } from '../goods/loading.js';
 import { isNothingAccepted } from '../route/outcomes.js';
 import {
   awaitsCheck,
@@ -158,13 +157,9 @@ test('damage explains boxes that were not scanned, but not boxes that were never
     const line = lineOf(proofOf(stop, answers, loading), CAKE);
     return [line.shortQty, line.damagedQty, acceptedQty(line)];
   }
-  assert.deepEqual(oneDamaged({}), ['0', '1', '5']);
-  assert.deepEqual(oneDamaged({}, { shortQty: '1' }), ['1', '1', '4']);
-  assert.deepEqual(oneDamaged(withShortage({}, { scans: [] }, lineOf(stop, CAKE), '1')), [
-    '1',
-    '1',
-    '4',
-  ]);
+  assert.deepEqual(oneDamaged([]), ['0', '1', '5']);
+  assert.deepEqual(oneDamaged([], { shortQty: '1' }), ['1', '1', '4']);
+  assert.deepEqual(oneDamaged(atDock({ [CAKE]: '1' }, { ...stop, scans: [] })), ['1', '1', '4']);
 });
 
 test('a shortage entered after the tick stands, until the goods are counted again', () => {

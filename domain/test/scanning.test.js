@@ -59,7 +59,7 @@ describe('a scan', () => {
     const door = atTheDoor();
     const other = atTheDoor();
     const unheard = [ROLLS, CAKE, CAKE, DOUGH].flatMap((code) => {
-      const events = scanLabel(other.stop(), readLabel(code), {});
+      const events = scanLabel([other.stop()], readLabel(code));
       other.record(events);
       return events;
     });
@@ -172,7 +172,7 @@ describe('an amount set by the driver', () => {
     assert.throws(() => door.set(CAKE, '3'), /with a reason/);
     door.set(CAKE, '3', 'No label');
     door.set(CAKE, '2');
-    const [{ quantity, manual, reason }] = lastScans(door.stop());
+    const [{ quantity, manual, reason }] = lastScans([door.stop()]);
     assert.deepEqual([quantity, manual, reason], ['1', true, 'No label']);
     assert.equal(door.line(CAKE).scannedQty, '2');
   });

@@ -12,12 +12,17 @@ export const NOTHING_ACCEPTED = 'Nothing accepted';
 
 export const CHECK_LABELS = {
   scanned: 'Scanned',
+  crate: 'Checked by crate label',
   manual: 'Ticked by hand',
   unchecked: 'Not checked',
 };
 
 /** "1 stop", "3 stops" */
 export const countOf = (count, one, many = `${one}s`) => `${count} ${count === 1 ? one : many}`;
+
+/** "1, 2 and 3" */
+export const allOf = (names) =>
+  [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ');
 
 /** Stands for the rest of a list that was cut short. */
 export const andMore = (count) => `and ${count} more`;

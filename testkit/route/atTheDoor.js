@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { foldEvent } from '#domain/route/fold';
+import { shortageEvent } from '#domain/goods/loading';
 import { readLabel } from '#domain/goods/printedCodes';
 import { refusalOf } from '#domain/route/refusals';
 import { scanLabel, setCount, tickTheRest, undoScans } from '#domain/goods/scanning';
@@ -22,19 +23,21 @@ export function atTheDoor(shortages = {}) {
       assert.equal(refusalOf(route, event), null);
       route = foldEvent(route, event);
     }
-    return lastResult(stop())?.verdict;
+    return lastResult([stop()])?.verdict;
   }
+
+  for (const short of stop().lines.filter(({ id }) => shortages[id]))
+    record([shortageEvent(stop(), short, shortages[short.id])]);
 
   return {
     stop,
     line,
     record,
     counts: () => stop().lines.map(({ scannedQty }) => scannedQty),
-    checklist: () =>
-      checklistOf(stop(), shortages).map((entry) => `${entry.line.name} ${entry.progress}`),
-    scan: (text) => record(scanLabel(stop(), readLabel(text), shortages)),
+    checklist: () => checklistOf([stop()]).map((entry) => `${entry.line.name} ${entry.progress}`),
+    scan: (text) => record(scanLabel([stop()], readLabel(text))),
     set: (sku, typed, reason) => record(setCount(stop(), line(sku), typed, reason)),
-    tickTheRest: (reason) => record(tickTheRest(stop(), reason, shortages)),
-    undo: () => record(undoScans(stop(), lastScans(stop()))),
+    tickTheRest: (reason) => record(tickTheRest([stop()], reason)),
+    undo: () => record(undoScans(stop(), lastScans([stop()]))),
   };
 }

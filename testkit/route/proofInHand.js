@@ -1,8 +1,9 @@
 // The sample route's first stop, and the proof that is being made there.
 import { randomUUID } from 'node:crypto';
 import { foldEvents } from '#domain/route/fold';
-import { withShortage } from '#domain/goods/loading';
+import { shortageEvent } from '#domain/goods/loading';
 import { EMPTY_PROOF, proofFrom } from '#domain/goods/proofs';
+import { marked } from '#domain/route/loadingFold';
 import { at, sampleRoute } from './sampleRoute.js';
 
 export const [ROLLS, CAKE, DOUGH] = ['line-1-1', 'line-1-2', 'line-1-3'];
@@ -21,13 +22,18 @@ export const damageReport = (photoKey, note) =>
 
 export const routeAfter = (events, shop) => foldEvents(sampleRoute([{ km: 1, ...shop }]), events);
 export const stopAfter = (events = [], shop = {}) => routeAfter(events, shop).stops[0];
-export const proofOf = (stop, answers, loading = {}) =>
-  proofFrom({ stop, answers: { ...EMPTY_PROOF, ...answers }, loading, driverName: 'Dana' });
-/** The loading list's record once these `{ [lineId]: shortQty }` were entered for `stop`. */
+export const proofOf = (stop, answers, loading) =>
+  proofFrom({
+    stop: { loading, ...stop },
+    answers: { ...EMPTY_PROOF, ...answers },
+    driverName: 'Dana',
+  });
+/** A stop's `loading` once these `{ [lineId]: shortQty }` were entered for it. */
 export const atDock = (shortages, stop = stopAfter()) =>
   Object.entries(shortages).reduce(
-    (loading, [lineId, shortQty]) => withShortage(loading, stop, lineOf(stop, lineId), shortQty),
-    {},
-  );
+    (before, [lineId, shortQty]) =>
+      marked(before, happened(shortageEvent(before, lineOf(stop, lineId), shortQty))),
+    stop,
+  ).loading;
 export const shortsOf = (proof) => proof.lines.map((line) => line.shortQty);
 export const lineOf = (proof, lineId) => proof.lines.find(({ id }) => id === lineId);

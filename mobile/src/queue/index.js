@@ -9,6 +9,7 @@ import {
   eventOf,
   InvalidAction,
 } from './items.js';
+import { changesForOldLoadingLists, oldLoadingListsOf } from './oldLoadingLists.js';
 import { createPositions } from './positions.js';
 import { createRecords } from './records.js';
 import { changesForSeenWithdrawal } from './routeCache.js';
@@ -49,6 +50,11 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
   });
   const onCount = (positionCount) => store.setState({ positionCount });
   const positions = createPositions({ storage, userId, newId, onCount });
+  async function upgrade() {
+    if (oldLoadingListsOf(records, shownRoutes()).length === 0) return;
+    const context = () => ({ shownRoutes: shownRoutes(), now: now(), newId });
+    await records.saveOrHold(() => changesForOldLoadingLists(records, context()));
+  }
   const { onNewItems, onNewPositions, ...sync } = createSync({
     store,
     records,
@@ -62,6 +68,7 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
     serverClock,
     shownRoutes,
     sweep,
+    upgrade,
   });
 
   return {

@@ -13,7 +13,7 @@ const IMAGES_AT_ONCE = 3;
 const LOCK_PATIENCE_MS = 20_000;
 const SYNC_TIME_STEP_MS = 30_000;
 
-export function createSync({ store, http, peers, userId, ...parts }) {
+export function createSync({ store, http, peers, userId, upgrade, ...parts }) {
   const { records, clock, serverClock } = parts;
   let isStarted = false;
   let calls = new AbortController();
@@ -31,7 +31,9 @@ export function createSync({ store, http, peers, userId, ...parts }) {
 
   async function open() {
     await records.catchUp();
-    if (!store.getState().isOpen) store.setState({ isOpen: true });
+    if (store.getState().isOpen) return;
+    await upgrade();
+    store.setState({ isOpen: true });
   }
 
   async function onContact() {

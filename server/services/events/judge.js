@@ -18,6 +18,7 @@ import { settleChanges, withSignedGoods } from './changedStops.js';
 import { settleLateProofs } from './lateProofs.js';
 import { openRoutes } from './openRoutes.js';
 import { keepRejected } from './rejectedProof.js';
+import { followShortfalls } from './shortfalls.js';
 
 const CLOCK_LEEWAY = 2 * DAY;
 
@@ -112,7 +113,9 @@ export async function judgeEvents(trx, driver, entries, touchedStopIds) {
     results.push({ id: entry.id, ...result });
   }
 
-  for (const id of await routes.save()) touchedStopIds.add(id);
+  const changes = await routes.save();
+  for (const { stop } of changes) touchedStopIds.add(stop.id);
+  await followShortfalls(trx, driver, changes);
   await settleLateProofs(trx, orgId, session.lateProofs);
   const receipt = { orgId, driverId: driver.id, receivedAt: Date.now() };
   const rows = results

@@ -36,7 +36,7 @@ export function openRoutes(trx, driver, entries) {
     markLoadChanged(route) {
       open.get(route.id).hasNewLoad = true;
     },
-    /** Resolves to the ids of the stops that changed. */
+    /** Resolves to `{ route, earlier, stop }` for each stop that changed. */
     async save() {
       const loaded = [...open.values()].filter(Boolean);
       for (const { stored, current } of loaded) await saveRoute(trx, stored, current);
@@ -45,7 +45,9 @@ export function openRoutes(trx, driver, entries) {
         await saveRoute(trx, whole, recalculated(whole));
       }
       return loaded.flatMap(({ stored, current }) =>
-        current.stops.filter((stop, index) => stop !== stored.stops[index]).map(({ id }) => id),
+        current.stops
+          .map((stop, index) => ({ route: current, earlier: stored.stops[index], stop }))
+          .filter(({ earlier, stop }) => stop !== earlier),
       );
     },
   };

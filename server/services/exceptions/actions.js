@@ -19,7 +19,7 @@ import { placeOrder, takeOffRoute } from '../routing/arrange.js';
 import { refuseFinished, retryStop, saveOutcome } from '../routing/close.js';
 import { loadRouteAround } from '../../db/loadRoutes.js';
 import { saveRoute } from '../../db/saveRoutes.js';
-import { announceChange } from '../../db/exceptionFeed.js';
+import { markResolved } from './raise.js';
 import { getException } from './read.js';
 import { loadRoute } from '../routing/read.js';
 
@@ -39,12 +39,7 @@ const resolveWith = (db, { orgId, ...user }, id, act) =>
     const stop = route?.stops.find((candidate) => candidate.id === exception.stopId);
     const resolution = await act(trx, route, stop);
     if (stop && exception.source === 'driver') await markReportResolved(trx, orgId, exception);
-    const by = { resolvedBy: user.id, resolvedByName: user.displayName, resolvedAt: Date.now() };
-    await trx('exceptions')
-      .where({ orgId, id })
-      .update({ status: 'resolved', resolution, ...by });
-    await announceChange(trx, orgId);
-    await trx('exception_feeds').where({ orgId }).increment('resolved');
+    await markResolved(trx, orgId, id, user, resolution);
     return getException(trx, orgId, id);
   });
 

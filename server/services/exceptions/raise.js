@@ -54,3 +54,32 @@ export const raiseNotice = (trx, scene, fields) =>
     reportedAt: Date.now(),
     ...fields,
   });
+
+/** Rewords an open notice, given as its row, and points it at the stop that it is now about. */
+export async function restateNotice(trx, { route, stop, driver }, { id, report }, fields) {
+  const now = Date.now();
+  const names = {
+    orderId: stop.orderId,
+    plate: route.vehicle.plate,
+    driverName: driver.displayName,
+  };
+  const restated = { ...JSON.parse(report), ...names, ...fields, receivedAt: toIso(now) };
+  await trx('exceptions')
+    .where({ orgId: route.orgId, id })
+    .update({
+      routeId: route.id,
+      stopId: stop.id,
+      reportedAt: now,
+      report: JSON.stringify(restated),
+    });
+  await announceChange(trx, route.orgId);
+}
+
+export async function markResolved(trx, orgId, id, user, resolution) {
+  const by = { resolvedBy: user.id, resolvedByName: user.displayName, resolvedAt: Date.now() };
+  await trx('exceptions')
+    .where({ orgId, id })
+    .update({ status: 'resolved', resolution, ...by });
+  await announceChange(trx, orgId);
+  await trx('exception_feeds').where({ orgId }).increment('resolved');
+}

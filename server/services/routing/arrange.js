@@ -12,6 +12,7 @@ import { planOrders, reopenOrders } from '../orders/progress.js';
 import { loadOrders } from '../orders/read.js';
 import { catchUpDays, detachDays } from '../orders/standingDays.js';
 import { refuseClash } from './availability.js';
+import { withEarlierLoading } from './loading.js';
 import { stopsForOrders } from './newStops.js';
 import { dropLapsedReasons } from './plans.js';
 import { saveEdit } from '../../db/saveRoutes.js';
@@ -43,7 +44,8 @@ async function stopsMovingTo(trx, route, orderIds) {
   const planned = orders.filter(isOrderPlanned);
   for (const routeId of new Set(planned.map((order) => order.routeId)))
     await takeOffRoute(trx, route.orgId, routeId, orderIds);
-  return stopsForOrders(trx, route, orders);
+  const stops = await stopsForOrders(trx, route, orders);
+  return isDraftRoute(route) ? stops : withEarlierLoading(trx, route.date, stops);
 }
 
 /** Makes `orderIds` the route's open stops, in that sequence. */

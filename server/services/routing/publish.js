@@ -4,6 +4,7 @@ import { conflict, invalid } from '../errors.js';
 import { refuseClash } from './availability.js';
 import { departureOf, withCurrentRecords } from './drafts.js';
 import { addHolder } from './holders.js';
+import { withEarlierLoading } from './loading.js';
 import { rememberVan } from './origin.js';
 import { dropLapsedReasons } from './plans.js';
 import { saveEdit } from '../../db/saveRoutes.js';
@@ -33,7 +34,8 @@ export const publishRoute = (db, orgId, id, { driverId: chosenId }) =>
     await loadUsableVehicles(trx, orgId, [draft.vehicleId], 'vehicleId');
     const current = await withCurrentRecords(trx, draft);
     refuseOverload(current);
-    const published = { ...current, status: 'published', driverId };
+    const stops = await withEarlierLoading(trx, draft.date, current.stops);
+    const published = { ...current, stops, status: 'published', driverId };
     await refuseClash(trx, draft, published);
     await saveEdit(trx, draft, published);
     await addHolder(trx, id, driverId);

@@ -135,5 +135,6 @@ test('a proof is quietly attached to a stop that the office closed as delivered'
   const [stop] = (await perform(driver, proof(stops[0], { lines }))).stops;
   assert.deepEqual([stop.pod.recipientName, stop.closure.byName], ['Ada', 'Office']);
   assert.equal((await order(0)).status, 'partial');
-  assert.deepEqual(await exceptions(), []);
+  const notes = (await exceptions()).map(({ note }) => note);
+  assert.deepEqual(notes, ['rolls: 2 pieces short of 12 ordered'], 'only its shortage is news');
 });

@@ -1,17 +1,14 @@
 // The calls that the driver's screens make, on the real queue.
 import { readLabel } from '@bakery/domain/goods/printedCodes';
-import { shortagesOf, withShortage } from '@bakery/domain/goods/loading';
+import { shortageEvent } from '@bakery/domain/goods/loading';
 import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';
 import { scanLabel, tickTheRest } from '@bakery/domain/goods/scanning';
 import { act, report } from '../../../../testkit/phone/driving.js';
 
 export function handsOn(app, routeId, driverName) {
-  let loading = {};
   const route = () => app.state().routesById.get(routeId);
   const stopOf = (shop) => route().stops.findLast(({ store }) => store.name === shop.name);
   const lineOf = (stop, product) => stop.lines.find(({ sku }) => sku === product);
-
-  const shortagesAt = (shop) => shortagesOf(stopOf(shop), loading);
 
   return {
     route,
@@ -21,19 +18,18 @@ export function handsOn(app, routeId, driverName) {
     arrive: (shop) => act(app, stopOf(shop), { type: 'arrived' }),
     undoArrival: (shop) => act(app, stopOf(shop), { type: 'arrival_undone' }),
     report: (shop, type, details) => report(app, stopOf(shop), type, details),
-    tick: (shop) => app.record(tickTheRest(stopOf(shop), 'No label', shortagesAt(shop))),
-    scan: (shop, product) =>
-      app.record(scanLabel(stopOf(shop), readLabel(product), shortagesAt(shop))),
+    tick: (shop) => app.record(tickTheRest([stopOf(shop)], 'No label')),
+    scan: (shop, product) => app.record(scanLabel([stopOf(shop)], readLabel(product))),
 
     enterShortage(shop, product, count) {
       const stop = stopOf(shop);
-      loading = withShortage(loading, stop, lineOf(stop, product), String(count));
+      return app.record([shortageEvent(stop, lineOf(stop, product), String(count))]);
     },
 
     /** `typed` has, by product, the amounts that the driver types. The rest is left as offered. */
     async takeProof(shop, typed) {
       const stop = stopOf(shop);
-      const proofOf = (answers) => proofFrom({ stop, answers, loading, driverName });
+      const proofOf = (answers) => proofFrom({ stop, answers, driverName });
       let answers = { ...EMPTY_PROOF, recipientName: 'Ada' };
       for (const [product, amounts] of Object.entries(typed)) {
         const line = lineOf(proofOf(answers), product);

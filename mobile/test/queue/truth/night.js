@@ -89,6 +89,7 @@ export async function runNight(server, { orders, dock, road }) {
     const night = await beginNight(server, ledger);
     for (const values of dock) await DOCK_STEPS[values.name].run(night, values);
     await night.atTheWheel().hands.start();
+    await night.sync();
     for (const values of road) {
       ledger.minute += 1;
       await ROAD_STEPS[values.name].run(night, values);

@@ -101,10 +101,6 @@ const DRIVER_STEPS = {
       const { ledger } = night;
       const { hands } = night.atTheWheel();
       const arrived = await callAt(night, shop, values);
-      // The loading list stayed on the first driver's phone, so a relief driver enters it anew.
-      if (ledger.van.driver !== 'Anna')
-        for (const [product, count] of Object.entries(shop.onVan))
-          await hands.enterShortage(shop, product, shop.ordered[product] - count);
       const brokenCakes = Math.min(values.broken, shop.onVan.cakes);
       await checkGoods(hands, shop, values, brokenCakes);
       await hands.takeProof(shop, brokenCakes ? { cakes: { damagedQty: `${brokenCakes}` } } : {});

@@ -36,9 +36,9 @@ export const typedAmount = (typed, { unitType }) =>
 
 /**
  * Edits the amounts named in `untyped` (shortQty, damagedQty), which stand until `entry` (see
- * `useAmountsEntry`) has text for them, and shows the `remainder`.
+ * `useAmountsEntry`) has text for them, and shows the `remainder`. Children are further buttons.
  */
-export function AmountsDialog({ line, entry, untyped, remainder, onSave }) {
+export function AmountsDialog({ line, entry, untyped, remainder, onSave, children }) {
   const typed = { ...untyped, ...entry.typed };
   const errors = mapValues(typed, (text) => amountError(orZero(text), line.unitType));
   const isReadable = !Object.values(errors).some(Boolean);
@@ -73,6 +73,7 @@ export function AmountsDialog({ line, entry, untyped, remainder, onSave }) {
       <Button main mode="filled" disabled={!isValid} onPress={save}>
         Save
       </Button>
+      {children}
       <Button onPress={entry.close}>Cancel</Button>
     </Dialog>
   );

@@ -12,8 +12,8 @@ const amountRemark = (line, amount, words, tone) =>
 
 export const packageRemark = (line) => ({ text: line.packageLabel });
 
-export const loadingRemark = (line, shortages) =>
-  amountRemark(line, shortages[line.id], 'short at loading', 'warning');
+export const loadingRemark = (line, unloadedQty) =>
+  amountRemark(line, unloadedQty, 'short at loading', 'warning');
 
 /** What lies between the ordered and the accepted amount. */
 export const differenceRemarks = (line) => [

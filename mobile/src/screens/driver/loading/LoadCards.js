@@ -1,11 +1,20 @@
 import { countOf } from '@bakery/domain/text/wording';
-import { productTotals, shortagesOf } from '@bakery/domain/goods/loading';
+import { shopName, shopStreet } from '@bakery/domain/text/shops';
+import { cratesOf, describeCrates } from '@bakery/domain/goods/crateChecks';
+import {
+  isShortAtDock,
+  isStopLoaded,
+  productTotals,
+  unloadedQty,
+} from '@bakery/domain/goods/loading';
 import { fragileFirst } from '@bakery/domain/goods/proofs';
-import { memo, useMemo } from 'react';
+import { memo, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Section } from '../../../components/Card';
+import { Chip } from '../../../components/Chips';
+import { confirm } from '../../../components/confirm';
 import { Icon } from '../../../components/Icon';
-import { Column } from '../../../components/Layout';
+import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
@@ -14,40 +23,85 @@ import { GoodsLine, loadingRemark, packageRemark } from '../goods/GoodsLine';
 
 const onTopRemark = (line) => line.fragile && { text: 'Load on top', tone: 'fragile' };
 
-/** One stop's goods. Once ticked, only its shortages stay in view. */
-export const StopLoad = memo(function StopLoad({ stop, isLoaded, loading, onTick, onShort }) {
-  const shortages = shortagesOf(stop, loading);
-  const isShort = (line) => Number(shortages[line.id]) > 0;
+async function askToUnload(stop, crate, onUnload) {
+  const question = {
+    title: `Take crate ${crate.number} off the van?`,
+    message: `Stop ${stop.seq}, ${shopName(stop.store)}`,
+    confirmLabel: 'Take it off',
+  };
+  if (await confirm(question)) onUnload(stop, crate);
+}
+
+function Crates({ stop, crates, onUnload }) {
+  const elsewhere = crates.filter(({ isOnVan }) => !isOnVan);
+  return (
+    <Column style={styles.crates}>
+      <Row wrap>
+        {crates
+          .filter(({ isOnVan }) => isOnVan)
+          .map((crate) => (
+            <Chip key={crate.id} icon="close" onPress={() => askToUnload(stop, crate, onUnload)}>
+              {`Crate ${crate.number}`}
+            </Chip>
+          ))}
+      </Row>
+      {elsewhere.length > 0 && (
+        <Text tone="warning" bold>
+          {`Loaded on another van: ${describeCrates(elsewhere)}. Scan each onto this one.`}
+        </Text>
+      )}
+    </Column>
+  );
+}
+
+/** One stop's goods. Once it is loaded, only its crates and shortages stay in view. */
+export const StopLoad = memo(function StopLoad({ stop, onTick, onUnload, onShort }) {
+  const [isExpanded, setIsExpanded] = useState(false);
+  const isLoaded = isStopLoaded(stop);
+  const crates = cratesOf(stop).filter(({ wasLoaded }) => wasLoaded);
+  const isShort = (line) => isShortAtDock(stop, line);
+  // Its crates say that it is loaded, so a tap shows its lines and leaves the tick.
+  const tap = crates.some(({ isOnVan }) => isOnVan)
+    ? { 'aria-expanded': isExpanded, onPress: () => setIsExpanded(!isExpanded) }
+    : { role: 'checkbox', 'aria-checked': isLoaded, onPress: () => onTick(stop) };
   return (
     <Section style={styles.card}>
-      <Touchable
-        role="checkbox"
-        aria-checked={isLoaded}
-        onPress={() => onTick({ [stop.id]: !isLoaded })}
-        style={styles.tick}
-      >
-        <Icon
-          name={isLoaded ? 'checkbox-marked' : 'checkbox-blank-outline'}
-          size={32}
-          tone={isLoaded ? 'success' : 'secondary'}
-        />
+      <Touchable {...tap} style={styles.tick}>
+        <Text
+          variant="display"
+          tone={isLoaded ? 'muted' : 'secondary'}
+          maxFontSizeMultiplier={1.2}
+          style={styles.number}
+        >
+          {stop.seq}
+        </Text>
         <Column grow gap={0}>
           <Text variant="large" bold tone={isLoaded ? 'muted' : 'text'}>
             {stop.store.name}
           </Text>
           <Text variant="detail" tone="muted">
-            {`Stop ${stop.seq} · ${stop.store.address}`}
+            {shopStreet(stop.store)}
           </Text>
         </Column>
+        <Icon
+          name={isLoaded ? 'checkbox-marked' : 'checkbox-blank-outline'}
+          size={32}
+          tone={isLoaded ? 'success' : 'secondary'}
+        />
       </Touchable>
+      {crates.length > 0 && <Crates stop={stop} crates={crates} onUnload={onUnload} />}
       <CollapsedLines
-        lines={isLoaded ? stop.lines.filter(isShort) : fragileFirst(stop.lines)}
+        lines={isLoaded && !isExpanded ? stop.lines.filter(isShort) : fragileFirst(stop.lines)}
         mustShow={isShort}
         renderLine={(line) => (
           <GoodsLine
             key={line.id}
             line={line}
-            remarks={[onTopRemark(line), packageRemark(line), loadingRemark(line, shortages)]}
+            remarks={[
+              onTopRemark(line),
+              packageRemark(line),
+              loadingRemark(line, unloadedQty(stop, line)),
+            ]}
             onPress={() => onShort(line)}
           />
         )}
@@ -56,8 +110,8 @@ export const StopLoad = memo(function StopLoad({ stop, isLoaded, loading, onTick
   );
 });
 
-export function ProductTotals({ stops, loading }) {
-  const totals = useMemo(() => productTotals(stops, loading), [stops, loading]);
+export function ProductTotals({ stops }) {
+  const totals = useMemo(() => productTotals(stops), [stops]);
   return (
     <Section title={countOf(totals.length, 'product')}>
       <Column gap={0}>
@@ -68,7 +122,7 @@ export function ProductTotals({ stops, loading }) {
             remarks={[
               packageRemark(total),
               { text: `for ${countOf(total.stopCount, 'stop')}` },
-              loadingRemark(total, { [total.id]: total.shortQty }),
+              loadingRemark(total, total.shortQty),
             ]}
           />
         ))}
@@ -79,6 +133,8 @@ export function ProductTotals({ stops, loading }) {
 
 const styles = StyleSheet.create({
   card: { paddingVertical: 0, gap: 0, overflow: 'hidden' },
+  number: { minWidth: 40, flexShrink: 0, textAlign: 'center' },
+  crates: { paddingBottom: 12 },
   tick: {
     flexDirection: 'row',
     alignItems: 'center',

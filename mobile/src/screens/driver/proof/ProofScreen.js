@@ -12,6 +12,7 @@ import { ReportProblemButton } from '../problem/ReportProblemButton';
 import { useAmountsEntry } from '../goods/AmountsDialog';
 import { withStop } from '../route/shownRoute';
 import { PhotoField } from '../photos/PhotoField';
+import { CratesLeft } from '../scan/CratesLeft';
 import { Acceptance } from './Acceptance';
 import { ConfirmBar } from './ConfirmBar';
 import { DamageOffer } from './DamageOffer';
@@ -97,6 +98,7 @@ function ProofForm({ stop, navigation }) {
     >
       <ProofLayout bar={bar} scrollProps={scroll.props}>
         <OfficeDecision stop={stop} />
+        <CratesLeft stops={[stop]} />
         {proof.fragileLines.length > 0 && (
           <FragileCondition
             stop={stop}

@@ -7,17 +7,15 @@ import {
 import { useMemo } from 'react';
 import { discardImage, keepImage, recordEvents } from '../../../context/queue';
 import { useSession } from '../../../context/session';
-import { useLoading } from '../loading/useShortages';
 import { useStoredForm } from '../../../context/useStoredForm';
 
 /** A stop's proof in the making. `save` queues it, or throws and leaves the form as it is. */
 export function useProof(stop) {
   const { answers, ...form } = useStoredForm(`proof:${stop.id}`, EMPTY_PROOF);
-  const loading = useLoading(stop.routeId).answers;
   const driverName = useSession((session) => session.user?.displayName ?? '');
   const proof = useMemo(
-    () => proofFrom({ stop, answers, loading, driverName }),
-    [stop, answers, loading, driverName],
+    () => proofFrom({ stop, answers, driverName }),
+    [stop, answers, driverName],
   );
 
   async function save() {

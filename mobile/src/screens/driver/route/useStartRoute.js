@@ -1,3 +1,6 @@
+import { isStopLoaded, unloadedStops } from '@bakery/domain/goods/loading';
+import { shopName } from '@bakery/domain/text/shops';
+import { countOf, someOf } from '@bakery/domain/text/wording';
 import { confirm } from '../../../components/confirm';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
@@ -13,10 +16,22 @@ export const mayStart = async (route, now) =>
     confirmLabel: 'Start it now',
   });
 
+/** A driver who does not use the loading list is not asked about it. */
+function mayLeaveGoods({ stops }) {
+  const unloaded = unloadedStops(stops);
+  if (unloaded.length === 0 || !stops.some(isStopLoaded)) return true;
+  return confirm({
+    title: `Nothing loaded for ${countOf(unloaded.length, 'stop')}`,
+    message: someOf(unloaded.map((stop) => `Stop ${stop.seq} (${shopName(stop.store)})`)),
+    confirmLabel: 'Start anyway',
+    cancelLabel: 'Go back',
+  });
+}
+
 export function useStartRoute(route, onStarted) {
   const now = useNow();
   const { run, busy, error } = useAction(async () => {
-    if (!(await mayStart(route, now))) return;
+    if (!(await mayStart(route, now)) || !(await mayLeaveGoods(route))) return;
     await recordEvents([{ type: 'route_started', routeId: route.id }]);
     swallowSecondTap();
     onStarted?.();

@@ -1,3 +1,4 @@
+import { unloadedQty } from '@bakery/domain/goods/loading';
 import { CHECK_LABELS } from '@bakery/domain/text/wording';
 import { memo } from 'react';
 import { Badge, FragileBadge } from '../../../components/Badge';
@@ -9,6 +10,7 @@ import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS, TARGET } from '../../../context/theme';
 import { loadingRemark } from '../goods/GoodsLine';
 import { LongList } from '../../../components/LongList';
+import { BESIDE_CAMERA } from './camera/Viewfinder';
 import { describeCount, describeExcess } from './wording';
 
 const MARKS = {
@@ -19,9 +21,9 @@ const MARKS = {
   repeated: { name: 'alert', tone: 'warning' },
 };
 
-const LineRow = memo(function LineRow({ line, progress, shortages, onPress }) {
+const LineRow = memo(function LineRow({ line, progress, shortQty, order, onPress }) {
   const styles = useStyles();
-  const shortage = loadingRemark(line, shortages);
+  const shortage = loadingRemark(line, shortQty);
   return (
     <Touchable onPress={() => onPress(line)} style={styles.row}>
       <Icon {...MARKS[progress]} size={28} />
@@ -35,7 +37,7 @@ const LineRow = memo(function LineRow({ line, progress, shortages, onPress }) {
         <Row wrap gap={6}>
           <Text variant="large">{describeCount(line)}</Text>
           <Text variant="detail" tone="muted">
-            {CHECK_LABELS[line.check]}
+            {[CHECK_LABELS[line.check], order].filter(Boolean).join(' · ')}
           </Text>
           {progress === 'over' && <Badge tone="warning">{describeExcess(line)}</Badge>}
           {progress === 'repeated' && <Badge tone="warning">Scanned again</Badge>}
@@ -47,8 +49,8 @@ const LineRow = memo(function LineRow({ line, progress, shortages, onPress }) {
   );
 });
 
-/** `entries` is `checklistOf`'s result. `onPress(line)` must keep its identity. */
-export function Checklist({ entries, shortages, notice, onPress }) {
+/** `entries` is `checklistOf`'s result, `isSeveral` if for several stops. `onPress(line)` must keep its identity. */
+export function Checklist({ entries, isSeveral, notice, onPress }) {
   const styles = useStyles();
   return (
     <LongList
@@ -57,18 +59,23 @@ export function Checklist({ entries, shortages, notice, onPress }) {
       data={entries}
       ListHeaderComponent={notice}
       keyExtractor={({ line }) => line.id}
-      renderItem={({ item }) => <LineRow {...item} shortages={shortages} onPress={onPress} />}
+      renderItem={({ item: { stop, line, progress } }) => (
+        <LineRow
+          line={line}
+          progress={progress}
+          shortQty={unloadedQty(stop, line)}
+          order={isSeveral && `Stop ${stop.seq}`}
+          onPress={onPress}
+        />
+      )}
       initialNumToRender={5}
-      // On a phone the scanner's unseen field has the focus, and the first tap would only blur it.
-      keyboardShouldPersistTaps="always"
-      style={styles.list}
+      {...BESIDE_CAMERA}
       contentContainerStyle={[contentStyle(), styles.content]}
     />
   );
 }
 
 const useStyles = makeStyles((colors) => ({
-  list: { flexGrow: 7, flexBasis: 112, flexShrink: 0 },
   content: { gap: 8 },
   row: {
     flexDirection: 'row',

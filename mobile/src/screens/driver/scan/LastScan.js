@@ -7,7 +7,7 @@ import { Column, Row } from '../../../components/Layout';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
-import { describeResult } from './wording';
+import { describeNothingYet, describeRepeatedCrate, describeResult } from './wording';
 
 const LOOKS = {
   none: { fill: 'neutral', icon: 'barcode-scan' },
@@ -15,15 +15,14 @@ const LOOKS = {
   fragile: { fill: 'fragile', icon: FRAGILE_ICON },
   wrong: { fill: 'error', icon: 'close-octagon' },
   tooMany: { fill: 'warning', icon: 'alert' },
+  repeated: { fill: 'neutral', icon: 'check-bold' },
   failed: { fill: 'error', icon: 'alert-circle' },
 };
-
-const NOTHING_YET = { headline: 'Scan a label', detail: 'Or tap a line to tick it by hand' };
 
 // Limits text scaling: this text is already large, and the checklist needs the room.
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.4 };
 
-function Strip({ verdict, headline, detail, action, ...props }) {
+export function Strip({ verdict, headline, detail, action, ...props }) {
   const { fill, icon } = LOOKS[verdict];
   const isNarrow = useWindowDimensions().width < 385;
   return (
@@ -49,24 +48,23 @@ function Strip({ verdict, headline, detail, action, ...props }) {
 }
 
 /** The last saved step, beside the button that takes it back. */
-export function LastScan({ deliveryRoute, stop, onUndo }) {
-  const result = lastResult(stop);
+export function LastScan({ deliveryRoute, stops, repeatedCrate, onUndo }) {
+  const result = lastResult(stops);
 
   function undo() {
     swallowSecondTap();
     onUndo(result.scans);
   }
 
-  return (
-    <Strip
-      role="status"
-      aria-live="polite"
-      aria-label="Last scan"
-      verdict={result?.verdict ?? 'none'}
-      {...(result ? describeResult(result, deliveryRoute) : NOTHING_YET)}
-      action={result && { label: 'Undo', onPress: undo }}
-    />
-  );
+  function shown() {
+    if (repeatedCrate)
+      return { verdict: 'repeated', ...describeRepeatedCrate(stops, repeatedCrate) };
+    if (!result) return { verdict: 'none', ...describeNothingYet(stops) };
+    const action = { label: 'Undo', onPress: undo };
+    return { verdict: result.verdict, ...describeResult(result, deliveryRoute, stops), action };
+  }
+
+  return <Strip role="status" aria-live="polite" aria-label="Last scan" {...shown()} />;
 }
 
 export const FailedScan = ({ message, onDismiss }) => (

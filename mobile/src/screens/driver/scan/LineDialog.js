@@ -1,6 +1,7 @@
 import { compare } from '@bakery/domain/goods/decimals';
+import { loadedQty } from '@bakery/domain/goods/loading';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { countError, hasFilledInAmount, loadedQty } from '@bakery/domain/goods/scanning';
+import { countError, hasFilledInAmount } from '@bakery/domain/goods/scanning';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
@@ -12,11 +13,11 @@ import { ReasonButtons } from './ReasonButtons';
 import { describeCount } from './wording';
 
 /** Ticks a line by hand, corrects the amount that was filled in, or starts the line again. */
-export function LineDialog({ stop, line, shortages, scanning, entry }) {
+export function LineDialog({ stop, line, scanning, entry }) {
   const onClose = entry.close;
   const isEditing = hasFilledInAmount(stop, line);
   const isFullyScanned = !isEditing && compare(line.scannedQty, line.quantity) >= 0;
-  const typed = entry.typed.amount ?? (isEditing ? line.scannedQty : loadedQty(line, shortages));
+  const typed = entry.typed.amount ?? (isEditing ? line.scannedQty : loadedQty(stop, line));
   const [error, setError] = useState(null);
 
   function save(reason) {

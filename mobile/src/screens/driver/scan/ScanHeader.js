@@ -10,23 +10,22 @@ import { ReportProblemButton } from '../problem/ReportProblemButton';
 const TEXT = { tone: 'onFill', maxFontSizeMultiplier: 1.4 };
 
 /** Lies over the camera's picture, so it is dark in both themes. */
-export function ScanHeader({ stop, entries, onBack }) {
+export function ScanHeader({ title, subtitle, routeId, stopId, onBack }) {
   const { top } = useSafeAreaInsets();
   const backgroundColor = useColors().cameraPanel;
-  const done = entries.filter(({ progress }) => !['waiting', 'partial'].includes(progress)).length;
   return (
     <Row gap={4} style={{ backgroundColor, padding: 6, paddingLeft: 4, paddingTop: top + 6 }}>
       {useIsFocused() && <StatusBar style="light" />}
       <IconButton icon="arrow-left" label="Back" tone="onFill" onPress={onBack} />
       <Column grow gap={0}>
         <Text {...TEXT} variant="lead" role="heading">
-          {`${done} of ${entries.length} done`}
+          {title}
         </Text>
         <Text {...TEXT} variant="detail">
-          {stop.store.name}
+          {subtitle}
         </Text>
       </Column>
-      <ReportProblemButton routeId={stop.routeId} stopId={stop.id} tone="onFill" />
+      <ReportProblemButton routeId={routeId} stopId={stopId} tone="onFill" />
     </Row>
   );
 }

@@ -1,15 +1,17 @@
 import { remainingLines } from '@bakery/domain/goods/scanning';
+import { shopName } from '@bakery/domain/text/shops';
 import { checklistOf } from '@bakery/domain/goods/scanProgress';
 import { isStopOpen } from '@bakery/domain/route/states';
+import { openStopsAt } from '@bakery/domain/route/visits';
 import { useIsFocused } from '@react-navigation/native';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
 import { useAction } from '../../../components/useAction';
-import { useShortages } from '../loading/useShortages';
+import { useLatest } from '../../../components/useLatest';
 import { addressOf } from '../route/navigation';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { useAmountsEntry } from '../goods/AmountsDialog';
@@ -25,9 +27,15 @@ import { TypeCodeDialog } from './TypeCodeDialog';
 import { useIsSideways } from './useIsSideways';
 import { useScanning } from './useScanning';
 
+// Long enough to read "3 of 3 crates".
+const PAUSE_BEFORE_PROOF_MS = 800;
+
+const isOutstanding = ({ progress }) => progress === 'waiting' || progress === 'partial';
+
 function Scanner({ deliveryRoute, stop, onBack, onDone }) {
-  const shortages = useShortages(stop);
-  const scanning = useScanning(stop, shortages);
+  // A stop that the office has ended can still be delivered, on its own.
+  const stops = isStopOpen(stop) ? openStopsAt(deliveryRoute, stop) : [stop];
+  const scanning = useScanning(stops);
   const isFocused = useIsFocused();
   const isSideways = useIsSideways();
   const [dialog, setDialog] = useState(null);
@@ -39,10 +47,24 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
 
   const onClose = () => setDialog(null);
 
-  const entries = checklistOf(stop, shortages);
-  const remaining = remainingLines(stop, shortages);
-  const line = stop.lines.find(({ id }) => id === entry.lineId);
+  const entries = checklistOf(stops);
+  const done = entries.length - entries.filter(isOutstanding).length;
+  const remaining = stops.flatMap((own) =>
+    remainingLines(own).map((line) => ({ stop: own, line })),
+  );
+  const scans = stops.flatMap((own) => own.scans);
+  const owner = stops.find(({ lines }) => lines.some(({ id }) => id === entry.lineId));
+  const line = owner?.lines.find(({ id }) => id === entry.lineId);
   const paused = !isFocused || Boolean(dialog || line);
+
+  const goesOn = scanning.isComplete && !scanning.failure && !paused;
+  const toProof = useLatest(goOn.run);
+  useEffect(() => {
+    if (!goesOn) return;
+    const timer = setTimeout(toProof, PAUSE_BEFORE_PROOF_MS);
+    return () => clearTimeout(timer);
+  }, [goesOn, toProof]);
+
   const tickRest = { label: 'Tick the rest', onPress: () => setDialog('rest') };
   const notice = isStopOpen(stop) ? null : <OfficeDecision stop={stop} />;
   const footer = (
@@ -56,40 +78,48 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
     <Screen scroll={false} footer={footer}>
       <View style={{ flex: 1, flexDirection: isSideways ? 'row' : 'column' }}>
         <Viewfinder
-          header={<ScanHeader stop={stop} entries={entries} onBack={onBack} />}
-          news={scanning.failure ?? stop.scans.length}
-          scans={stop.scans}
+          header={
+            <ScanHeader
+              title={`${done} of ${entries.length} done`}
+              subtitle={shopName(stop.store)}
+              {...addressOf(stop)}
+              onBack={onBack}
+            />
+          }
+          news={scanning.failure ?? scans.length}
+          scans={scans}
           paused={paused}
           onCode={scanning.scan}
           onType={() => setDialog('code')}
         >
-          <LastScan deliveryRoute={deliveryRoute} stop={stop} onUndo={scanning.undo} />
+          <LastScan
+            deliveryRoute={deliveryRoute}
+            stops={stops}
+            repeatedCrate={scanning.repeatedCrate}
+            onUndo={scanning.undo}
+          />
           {scanning.failure && (
             <FailedScan message={scanning.failure} onDismiss={scanning.dismissFailure} />
           )}
         </Viewfinder>
-        <Checklist entries={entries} shortages={shortages} notice={notice} onPress={entry.open} />
+        <Checklist
+          entries={entries}
+          isSeveral={stops.length > 1}
+          notice={notice}
+          onPress={entry.open}
+        />
       </View>
       <KeyboardScanner paused={paused} onCode={scanning.scanKeys} />
-      {line && (
-        <LineDialog
-          stop={stop}
-          line={line}
-          shortages={shortages}
-          scanning={scanning}
-          entry={entry}
-        />
-      )}
+      {line && <LineDialog stop={owner} line={line} scanning={scanning} entry={entry} />}
       {dialog === 'rest' && (
-        <TickRestDialog
-          lines={remaining}
-          onTick={scanning.tickTheRest}
-          shortages={shortages}
-          onClose={onClose}
-        />
+        <TickRestDialog lines={remaining} onTick={scanning.tickTheRest} onClose={onClose} />
       )}
       {dialog === 'code' && (
-        <TypeCodeDialog lines={stop.lines} onCode={scanning.scan} onClose={onClose} />
+        <TypeCodeDialog
+          lines={entries.map((each) => each.line)}
+          onCode={scanning.scan}
+          onClose={onClose}
+        />
       )}
     </Screen>
   );
@@ -103,7 +133,7 @@ export const ScanScreen = withStop(({ deliveryRoute, stop, navigation }) => {
     return <Scanner deliveryRoute={deliveryRoute} stop={stop} onBack={onBack} onDone={onDone} />;
   }
   return (
-    <Screen title={stop.store.name} onBack={onBack}>
+    <Screen title={shopName(stop.store)} onBack={onBack}>
       <EmptyState
         icon="check-circle-outline"
         title="Already delivered"

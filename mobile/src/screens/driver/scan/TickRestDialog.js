@@ -1,7 +1,6 @@
 import { andMore, countOf } from '@bakery/domain/text/wording';
-import { minus } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { loadedQty } from '@bakery/domain/goods/scanning';
+import { restOf } from '@bakery/domain/goods/scanning';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { Column } from '../../../components/Layout';
@@ -10,14 +9,21 @@ import { ReasonButtons } from './ReasonButtons';
 
 const MOST_LINES_NAMED = 4;
 
-export function TickRestDialog({ lines, shortages, onTick, onClose }) {
+const isUntouched = ({ line }) => line.check === 'unchecked';
+
+function describeRest(rest) {
+  const { stop, line } = rest;
+  const amount = formatQuantity(restOf(stop, line), line.unitType);
+  return `${line.name}: ${amount}${isUntouched(rest) ? '' : ' more'}`;
+}
+
+/** `lines` has `{ stop, line }` for each line to fill. */
+export function TickRestDialog({ lines, onTick, onClose }) {
   // A half-scanned line may really be short, so the driver sees those first.
   const named = [...lines]
-    .sort((a, b) => (a.check === 'unchecked') - (b.check === 'unchecked'))
+    .sort((a, b) => isUntouched(a) - isUntouched(b))
     .slice(0, MOST_LINES_NAMED);
   const more = lines.length - named.length;
-  const restOf = (line) =>
-    formatQuantity(minus(loadedQty(line, shortages), line.scannedQty), line.unitType);
 
   function tick(reason) {
     onTick(reason);
@@ -27,9 +33,9 @@ export function TickRestDialog({ lines, shortages, onTick, onClose }) {
   return (
     <Dialog title={`Tick ${countOf(lines.length, 'line')} by hand`} onDismiss={onClose}>
       <Column gap={2}>
-        {named.map((line) => (
-          <Text key={line.id} variant="large">
-            {`${line.name}: ${restOf(line)}${line.check === 'unchecked' ? '' : ' more'}`}
+        {named.map((rest) => (
+          <Text key={rest.line.id} variant="large">
+            {describeRest(rest)}
           </Text>
         ))}
         {more > 0 && (

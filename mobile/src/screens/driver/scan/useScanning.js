@@ -1,3 +1,4 @@
+import { readCrate } from '@bakery/domain/goods/crates';
 import { readLabel } from '@bakery/domain/goods/printedCodes';
 import {
   scanLabel,
@@ -6,76 +7,73 @@ import {
   tickTheRest,
   undoScans,
 } from '@bakery/domain/goods/scanning';
-import { codeTypedOn, lastResult } from '@bakery/domain/goods/scanProgress';
-import { useRef, useState } from 'react';
-import pLimit from 'p-limit';
+import { codeTypedOn, isEveryCrateIn, lastResult } from '@bakery/domain/goods/scanProgress';
+import { useState } from 'react';
 import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
+import { useSteps } from './useSteps';
 
-const lineOf = (stop, lineId) => stop.lines.find(({ id }) => id === lineId);
+const lineOf = (stops, lineId) =>
+  stops.flatMap(({ lines }) => lines).find(({ id }) => id === lineId);
 
-const stillCounting = (stop, scans) =>
-  stop.scans.filter(({ id, undone }) => !undone && scans.some((scan) => scan.id === id));
+const stillCounting = (stops, shown) =>
+  stops
+    .flatMap(({ scans }) => scans)
+    .filter(({ id, undone }) => !undone && shown.some((scan) => scan.id === id));
 
-async function save(stop, events) {
+async function save(stops, events) {
   try {
     await recordEvents(events);
   } catch (cause) {
     // In a burst of scans the driver must learn which one to repeat.
-    const line = events.length === 1 && lineOf(stop, events[0].matchedLineId);
+    const line = events.length === 1 && lineOf(stops, events[0].matchedLineId);
     throw line ? new Error(`${line.name}. ${cause.message}`, { cause }) : cause;
   }
 }
 
-/**
- * What the driver can do on the Scan screen. Steps run one after another, each judged against the
- * stop as the step before left it, and each is signalled only once it is saved.
- */
-export function useScanning({ id: stopId, routeId }, shortages) {
-  const [inTurn] = useState(() => pLimit(1));
-  const failures = useRef(0);
-  const [failure, setFailure] = useState(null);
-  const currentStop = () => currentRoute(routeId).stops.find(({ id }) => id === stopId);
+/** What the driver can do on the Scan screen of a visit. A step is signalled only once it is saved. */
+export function useScanning(visit) {
+  const { step, ...saving } = useSteps();
+  const [{ repeatedCrate, isComplete }, setLastStep] = useState({});
+  const [{ routeId }] = visit;
+  const currentStops = () =>
+    currentRoute(routeId).stops.filter(({ id }) => visit.some((stop) => stop.id === id));
 
-  async function take(eventsFor) {
-    try {
-      const stop = currentStop();
-      const events = eventsFor(stop);
-      if (events.length === 0) return;
-      await save(stop, events);
-      signal(events.at(-1).type === 'scanned' ? lastResult(currentStop()).verdict : 'notice');
-    } catch (error) {
-      failures.current += 1;
-      setFailure(error.message);
-      signal('wrong');
-    }
-  }
+  const record = (eventsFor, crate) =>
+    step(async () => {
+      const stops = currentStops();
+      const events = eventsFor(stops);
+      if (events.length === 0) return setLastStep((last) => ({ ...last, repeatedCrate: crate }));
+      await save(stops, events);
+      const result = events.at(-1).type === 'scanned' && lastResult(currentStops());
+      setLastStep({ isComplete: Boolean(result?.crate) && isEveryCrateIn(currentStops()) });
+      signal(result ? result.verdict : 'notice');
+    });
 
-  const step = (eventsFor) => inTurn(take, eventsFor);
-  const lineStep = (lineId, eventsFor) => step((stop) => eventsFor(stop, lineOf(stop, lineId)));
+  const recordOnLine = (lineId, eventsFor) =>
+    record((stops) => {
+      const stop = stops.find((candidate) => lineOf([candidate], lineId));
+      return eventsFor(stop, lineOf([stop], lineId));
+    });
 
   function scan(text) {
     const label = readLabel(text);
-    if (label) step((stop) => scanLabel(stop, label, shortages));
+    if (label) record((stops) => scanLabel(stops, label), readCrate(label.code));
   }
 
   return {
-    /** Stays until dismissed, so that the next good scan cannot hide a lost one. */
-    failure,
-    dismissFailure: () => setFailure(null),
-    /** Waits for the steps under way, and tells whether all of them were saved. */
-    async finishSaving() {
-      const before = failures.current;
-      await inTurn(() => {});
-      return failures.current === before;
-    },
+    ...saving,
+    /** The crate that was just seen for a second time, which saves nothing. */
+    repeatedCrate,
+    /** The last step checked the last of the visit's crates. */
+    isComplete,
     scan,
     scanKeys: (keys) => scan(codeTypedOn(currentRoute(routeId), keys)),
     /** Takes back the scans on show, so a second tap before they are saved takes no more. */
-    undo: (shown) => step((stop) => undoScans(stop, stillCounting(stop, shown))),
-    tickTheRest: (reason) => step((stop) => tickTheRest(stop, reason, shortages)),
+    undo: (shown) => record((stops) => undoScans(stops[0], stillCounting(stops, shown))),
+    tickTheRest: (reason) => record((stops) => tickTheRest(stops, reason)),
     setCount: (lineId, typed, reason) =>
-      lineStep(lineId, (stop, line) => setCount(stop, line, typed, reason)),
-    startAgain: (lineId) => lineStep(lineId, startLineAgain),
+      recordOnLine(lineId, (stop, line) => setCount(stop, line, typed, reason)),
+    startAgain: (lineId) => recordOnLine(lineId, startLineAgain),
   };
 }

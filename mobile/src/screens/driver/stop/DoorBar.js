@@ -10,14 +10,13 @@ import { Row } from '../../../components/Layout';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
-import { useShortages } from '../loading/useShortages';
 import { addressOf, moveOn, stopAfter, useNavigateButton } from '../route/navigation';
 import { mayStart } from '../route/useStartRoute';
 
 /** The names of the small buttons, of the main ones, and of the one to stress. */
-function layoutOf(stop, shortages) {
+function layoutOf(stop) {
   if (stop.pod) return { small: [], main: ['next'], stressed: 'next' };
-  const onward = remainingLines(stop, shortages).length > 0 ? 'scan' : 'proof';
+  const onward = remainingLines(stop).length > 0 ? 'scan' : 'proof';
   const other = onward === 'scan' ? 'proof' : 'scan';
   if (isStopPending(stop)) {
     return { small: ['arrived'], main: ['navigate', onward], stressed: 'navigate' };
@@ -59,7 +58,7 @@ export function DoorBar({ route, stop }) {
       onPress: () => moveOn(navigation, route, stop),
     },
   };
-  const { small, main, stressed } = layoutOf(stop, useShortages(stop));
+  const { small, main, stressed } = layoutOf(stop);
   const [primary, secondary] = [...main].reverse().map((name) => ({
     ...buttons[name],
     mode: name === stressed ? 'filled' : 'outlined',

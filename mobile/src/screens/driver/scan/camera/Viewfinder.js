@@ -13,6 +13,13 @@ import { useIsSideways } from '../useIsSideways';
 import { CameraFeed } from './CameraFeed';
 import { Frame } from './Frame';
 
+/** Props for the list that shares a screen with the viewfinder or the keyboard scanner. */
+export const BESIDE_CAMERA = {
+  style: { flexGrow: 7, flexBasis: 112, flexShrink: 0 },
+  // On a phone the scanner's unseen field has the focus, and the first tap would only blur it.
+  keyboardShouldPersistTaps: 'always',
+};
+
 function Unavailable({ failure, onRetry, onType }) {
   const styles = useStyles();
   const needsSettings = failure === HOW_TO_ALLOW_CAMERA && openCameraSettings;

@@ -1,0 +1,68 @@
+// A stop's crates: those that were scanned at the dock, and which of them were checked at the door.
+import { orderKeyOf, readCrate } from './crates.js';
+import { findMark, marksOf } from '../route/loadingFold.js';
+import { isStopOpen } from '../route/states.js';
+import { allOf } from '../text/wording.js';
+
+export const isCrateFor = ({ orderId, mergedOrderIds = [] }, { orderKey }) =>
+  [orderId, ...mergedOrderIds].some((id) => orderKeyOf(id) === orderKey);
+
+/**
+ * `{ crate, stop }` for a crate of this route, where the stop may have ended. Else `{ crate,
+ * elsewhere }`, which is `day` or `van`. The order decides before the date, since it may have moved.
+ */
+export function placeOfCrate(route, crate) {
+  const stops = route.stops.filter((stop) => isCrateFor(stop, crate));
+  const stop = stops.find(isStopOpen) ?? stops.at(-1);
+  if (stop) return { crate, stop };
+  return { crate, elsewhere: crate.date === route.date ? 'van' : 'day' };
+}
+
+/** The stop's own crate that a scan at its door has read, or null. */
+export function crateOfScan(stop, { code, matchedLineId }) {
+  const crate = matchedLineId ? null : readCrate(code);
+  return crate && isCrateFor(stop, crate) ? crate : null;
+}
+
+/**
+ * Each is `{ id, code, number, wasLoaded, isOnVan, isChecked }`. One that was loaded before its stop
+ * moved to this van is not on it until it is scanned again. One that turns up at the door without
+ * having been loaded counts too.
+ */
+export function cratesOf(stop) {
+  const crates = new Map();
+  for (const { crateId: id, code, number, loaded, routeId } of marksOf(stop)) {
+    const isOnVan = routeId === stop.routeId;
+    if (id && loaded)
+      crates.set(id, { id, code, number, wasLoaded: true, isOnVan, isChecked: false });
+  }
+  for (const scan of stop.scans) {
+    const { id, code, number } = (!scan.undone && crateOfScan(stop, scan)) || {};
+    const unloaded = { id, code, number, wasLoaded: false, isOnVan: false };
+    if (id) crates.set(id, { ...(crates.get(id) ?? unloaded), isChecked: true });
+  }
+  return [...crates.values()].sort((a, b) => a.number - b.number);
+}
+
+export function areCratesChecked(stop) {
+  const crates = cratesOf(stop);
+  return crates.length > 0 && crates.every(({ isChecked }) => isChecked);
+}
+
+/** The loaded crates that were not scanned at the door, to be named before the signature. */
+export const cratesLeftOnVan = (stops) =>
+  stops.flatMap(cratesOf).filter(({ isChecked }) => !isChecked);
+
+/** The stop's lines, where its crates stand for each line that is on the van and was not counted. */
+export function checkedLines(stop) {
+  if (stop.pod || !areCratesChecked(stop)) return stop.lines;
+  const isOnVan = ({ productId }) =>
+    findMark(stop, { type: 'shortage', productId })?.loadedQty !== '0';
+  return stop.lines.map((line) =>
+    line.check === 'unchecked' && isOnVan(line) ? { ...line, check: 'crate' } : line,
+  );
+}
+
+/** "crate 2", "crates 2 and 3" */
+export const describeCrates = (crates) =>
+  `${crates.length === 1 ? 'crate' : 'crates'} ${allOf(crates.map(({ number }) => number))}`;

@@ -1,0 +1,42 @@
+// What the office is told of a stop's missing and damaged goods.
+import { damageReportsOf, isDamaged } from './damage.js';
+import { compare } from './decimals.js';
+import { unloadedQty } from './loading.js';
+import { formatQuantity } from './quantities.js';
+import { isLineIncomplete } from '../route/states.js';
+
+/**
+ * `{ about, lines }`: the incomplete lines at `loading`, or once signed for on the `proof`. Damage
+ * that the driver reported is left out, since the office has that report.
+ */
+export function shortfallOf(stop) {
+  const isReported = damageReportsOf(stop).length > 0;
+  const lines = stop.lines.map((line) => ({
+    ...line,
+    shortQty: stop.pod ? line.shortQty : unloadedQty(stop, line),
+    damagedQty: isReported ? '0' : line.damagedQty,
+  }));
+  return { about: stop.pod ? 'proof' : 'loading', lines: lines.filter(isLineIncomplete) };
+}
+
+/** Whether someone who has dealt with the shortfall `before` must look again. */
+export function isWorse(after, before) {
+  const known = after.about === before.about ? before.lines : [];
+  const knownQty = ({ productId }) => known.find((line) => line.productId === productId)?.shortQty;
+  return after.lines.some(
+    (line) => knownQty(line) === undefined || compare(line.shortQty, knownQty(line)) > 0,
+  );
+}
+
+/** "Wheat roll: 20 pieces short of 120 ordered; Cream cake: 1 box damaged of 3 ordered" */
+export function describeShortfall({ lines }) {
+  function describe(line) {
+    const amount = (quantity) => formatQuantity(quantity, line.unitType);
+    const parts = [
+      line.shortQty !== '0' && `${amount(line.shortQty)} short`,
+      isDamaged(line) && `${amount(line.damagedQty)} damaged`,
+    ];
+    return `${line.name}: ${parts.filter(Boolean).join(' and ')} of ${line.quantity} ordered`;
+  }
+  return lines.map(describe).join('; ');
+}
