@@ -35,7 +35,11 @@ function resource(name) {
   };
 }
 
-export const storesApi = { ...resource('stores'), pins: (params) => get('/stores/pins', params) };
+export const storesApi = {
+  ...resource('stores'),
+  pins: (params) => get('/stores/pins', params),
+  doorTime: (id) => get(`/stores/${id}/door-time`),
+};
 export const productsApi = resource('products');
 export const vehiclesApi = resource('vehicles');
 export const driversApi = listed('drivers');
@@ -62,6 +66,7 @@ export const usersApi = {
 export const organizationApi = {
   get: () => get('/organization'),
   open: () => open('/organization'),
+  punctuality: () => get('/organization/punctuality'),
   update: (_id, changes, tag) => patch('/organization', changes, tag),
 };
 

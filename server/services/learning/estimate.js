@@ -1,27 +1,20 @@
 // From observations to learned times. docs/planner.md explains the method.
-import { greatest, group, mean, median, sum } from 'd3-array';
+import { group, mean, median, sum } from 'd3-array';
 import { legEstimator } from '#domain/route/learnedLegs';
-import {
-  greatCircleKm,
-  MINUTES_A_PACE,
-  paceAtMinute,
-  placeKey,
-  secondsOnLine,
-} from '#domain/route/travel';
+import { greatCircleKm, paceAtMinute, placeKey, secondsOnLine } from '#domain/route/travel';
+import { EVEN_PACES, refitPaces, speedAt } from './paces.js';
 
 // Only so many of the newest count, so that a new road or a new lift shows within two weeks.
 const NEWEST = 20;
 // The shortest break or jam that is told apart from a slow night.
 const SHORTEST_BREAK_SECONDS = 300;
-// What an expectation counts for beside observations: in visits, in doors and in trips.
+// What an expectation counts for beside observations: in visits, and in doors.
 const USUAL_DOOR_WEIGHT = 0.5;
 const DOOR_SETTING_WEIGHT = 1;
-const NEXT_PACE_WEIGHT = 5;
 // The settings enter the line as legs of these lengths.
 const SETTING_KM = [0.5, 5];
 const ENOUGH_SURE_DOORS = 3;
 const ROUNDS = 4;
-const PACES_A_DAY = (24 * 60) / MINUTES_A_PACE;
 
 const rounded = (value, places) => Number(value.toFixed(places));
 const clamp = (value, least, most) => Math.min(most, Math.max(least, value));
@@ -67,50 +60,6 @@ function fitLine(points, start) {
   return line;
 }
 
-const slotOf = ({ minute }) => Math.floor(minute / MINUTES_A_PACE);
-const speedIn = (slot, { speedKmhByHour }) =>
-  speedKmhByHour[Math.floor((slot * MINUTES_A_PACE) / 60)];
-
-/**
- * Improves `paces` by `misses`: for each half hour, the ratios of real to expected time. One with
- * few of them follows the nearest half hours that have some, by the ratio of their set speeds.
- */
-function refitPaces(paces, misses, settings) {
-  const known = misses.flatMap((ratios, slot) =>
-    ratios.length > 0 ? [{ slot, count: ratios.length, pace: paces[slot] * median(ratios) }] : [],
-  );
-  const refitted = paces.map((_, slot) => {
-    function weightOf(other) {
-      const apart = Math.min(
-        Math.abs(slot - other.slot),
-        PACES_A_DAY - Math.abs(slot - other.slot),
-      );
-      return apart === 0 ? other.count : Math.min(other.count, NEXT_PACE_WEIGHT) / 4 ** (apart - 1);
-    }
-    const paceHere = (other) =>
-      (other.pace * speedIn(other.slot, settings)) / speedIn(slot, settings);
-    return sum(known, (other) => weightOf(other) * paceHere(other)) / sum(known, weightOf);
-  });
-  const busiest = greatest(known, ({ count }) => count).slot;
-  return refitted.map((pace) => rounded(clamp(pace / refitted[busiest], 0.1, 10), 3));
-}
-
-/**
- * A leg that is always driven at one hour would hide that hour's pace. So legs are first held
- * against the `line`, once in each half hour, and only then trip by trip against themselves.
- */
-function missesOf(driven, paces, line) {
-  const misses = paces.map(() => []);
-  for (const { trips, km, seconds } of driven) {
-    const usual = line ? secondsOnLine(line, km) : seconds;
-    for (const [slot, then] of group(trips, slotOf)) {
-      const ratios = then.map((trip) => trip.seconds / usual / paceAtMinute(paces, trip.minute));
-      misses[slot].push(...(line ? [median(ratios)] : ratios));
-    }
-  }
-  return misses;
-}
-
 /** Fits the line, the paces and each driven leg in turn, since each needs the others. */
 function fitLegs(allTrips, settings) {
   const byLeg = group(allTrips, ({ from, to }) => `${placeKey(from)} ${placeKey(to)}`);
@@ -122,12 +71,12 @@ function fitLegs(allTrips, settings) {
     .filter(({ km }) => km > 0);
   if (legs.length === 0) return null;
 
-  const usualSpeed = median(allTrips, (trip) => speedIn(slotOf(trip), settings));
+  const usualSpeed = median(allTrips, (trip) => speedAt(trip.minute, settings));
   const secondsPerKm = (3600 * settings.detourFactor) / usualSpeed;
   const fromSettings = SETTING_KM.map((km) => ({ km, seconds: km * secondsPerKm }));
 
   let line = { baseSeconds: 0, secondsPerKm };
-  let paces = Array(PACES_A_DAY).fill(1);
+  let paces = EVEN_PACES;
   let driven;
   for (let round = 0; ; round++) {
     driven = legs.flatMap(({ trips, km }) => {
@@ -138,7 +87,8 @@ function fitLegs(allTrips, settings) {
     if (driven.length === 0) return null;
     line = fitLine([...driven, ...fromSettings], line);
     if (round === ROUNDS) break;
-    paces = refitPaces(paces, missesOf(driven, paces, round === 0 ? line : null), settings);
+    const onLine = driven.map((leg) => ({ ...leg, onLine: secondsOnLine(line, leg.km) }));
+    paces = refitPaces(paces, onLine, settings);
   }
 
   const places = new Map();
@@ -178,7 +128,7 @@ function doorsWithin(trips, legs, settings) {
     return fromThere.map((trip) => {
       const { from, to, minute, seconds, shutSeconds } = trip;
       const hours =
-        (greatCircleKm(from, to) * settings.detourFactor) / speedIn(slotOf(trip), settings);
+        (greatCircleKm(from, to) * settings.detourFactor) / speedAt(trip.minute, settings);
       const drive = legs
         ? row[numbers.get(placeKey(to))] * paceAtMinute(legs.paces, minute)
         : 3600 * hours;

@@ -12,6 +12,8 @@ const LABELS = {
   windowStart: 'Window opens',
   windowEnd: 'Window closes',
   serviceMinutes: 'Minutes per stop',
+  marginMinutes: 'Safety margin',
+  usualVehicleId: 'Usual van',
   contactLabel: 'Contact role',
   sku: 'SKU barcode',
   unitType: 'Ordered by',
@@ -34,7 +36,7 @@ function valueText(field, value, record) {
   if (value == null) return 'none';
   if (field === 'lines') return formatQuantity(value.quantity, value.unitType);
   if (field === 'weekdays') return value.map(weekdayName).join(', ');
-  if (field.endsWith('Id')) return record[field.replace(/Id$/, 'Name')];
+  if (field.endsWith('Id')) return record[field.replace(/Id$/, 'Name')] ?? 'another';
   if (typeof value === 'boolean') return value ? 'on' : 'off';
   return `“${value}”`;
 }

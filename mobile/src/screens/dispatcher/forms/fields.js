@@ -42,8 +42,7 @@ export function ChoiceField({ form, name, label, hint, options, onChange }) {
   );
 }
 
-export function SwitchField({ form, name, label, hint }) {
-  const { value, onChange } = useField(form, name);
+export function SwitchRow({ label, hint, value, onChange }) {
   return (
     <Row gap={12}>
       <Pressable
@@ -60,6 +59,11 @@ export function SwitchField({ form, name, label, hint }) {
       <Switch aria-label={label} value={value} onValueChange={onChange} />
     </Row>
   );
+}
+
+export function SwitchField({ form, name, ...text }) {
+  const { value, onChange } = useField(form, name);
+  return <SwitchRow {...text} value={value} onChange={onChange} />;
 }
 
 export function FormDateField({ form, name, label }) {

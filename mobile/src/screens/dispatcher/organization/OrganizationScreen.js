@@ -15,12 +15,19 @@ import { useLeaveGuard } from '../forms/useLeaveGuard';
 import { useRecordForm } from '../forms/useRecordForm';
 import { Backups } from './Backups';
 import { BakeryFields } from './BakeryFields';
+import { Punctuality } from './Punctuality';
 import { StreetMap } from './StreetMap';
 
 const HOURS = Array.from({ length: 24 }, (_, hour) => `${String(hour).padStart(2, '0')}:00`);
 
 const TravelFields = ({ form }) => (
   <Section title="Travel">
+    <NumberField
+      form={form}
+      name="marginMinutes"
+      label="Safety margin in minutes"
+      hint="Plans aim to arrive this long before a window closes. 0 turns it off."
+    />
     <FieldRow>
       <NumberField
         form={form}
@@ -49,7 +56,8 @@ const TravelFields = ({ form }) => (
       ))}
     </Row>
     <Text variant="detail" tone="muted">
-      Routes that are already planned keep the settings they were planned with.
+      Times learned from your own nights take over from these. Routes that are already planned keep
+      the times they were planned with.
     </Text>
   </Section>
 );
@@ -71,6 +79,7 @@ export function OrganizationScreen({ onBack }) {
     <Screen title="Organization" onBack={onBack} footer={<SaveBar form={form} />}>
       <BakeryFields form={form} />
       <StreetMap />
+      <Punctuality />
       <TravelFields form={form} />
       <Backups />
     </Screen>

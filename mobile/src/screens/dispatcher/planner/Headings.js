@@ -1,6 +1,8 @@
 import { countOf } from '@bakery/domain/text/wording';
 import { carriedStops, isStopAhead } from '@bakery/domain/route/states';
 import { punctualityOf } from '@bakery/domain/route/schedule';
+import { formatMinutes } from '@bakery/domain/text/times';
+import { clockTime } from '@bakery/domain/time/clock';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../../components/Button';
 import { Card } from '../../../components/Card';
@@ -28,6 +30,19 @@ const Expander = ({ isOpen, onToggle, children }) => (
   </Touchable>
 );
 
+function Pauses({ route: { finishAt, waitingMin, utcOffsets } }) {
+  const waiting = Math.round(waitingMin);
+  const facts = [
+    `Back ${clockTime(finishAt, utcOffsets)}`,
+    waiting > 0 ? `waits ${formatMinutes(waiting)}` : 'no waiting',
+  ];
+  return (
+    <Text variant="detail" tone="muted">
+      {facts.join(' · ')}
+    </Text>
+  );
+}
+
 export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
   const stops = carriedStops(route.stops);
   const { plate } = route.vehicle;
@@ -53,6 +68,7 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
             <Text variant="detail" tone={route.driver ? 'muted' : 'error'}>
               {[...facts, stops.length > 0 ? effortText(route) : 'drag some here'].join(' · ')}
             </Text>
+            {stops.length > 0 && <Pauses route={route} />}
           </Expander>
           <IconButton icon="dots-vertical" label={`Actions for ${plate}`} onPress={onMenu} />
         </Row>

@@ -1,9 +1,10 @@
 import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
+import { formatMinutes } from '@bakery/domain/text/times';
 import { Platform, Pressable, View } from 'react-native';
 import { useReorderableDrag } from 'react-native-reorderable-list';
-import { FragileBadge, StatusBadge } from '../../../components/Badge';
+import { Badge, FragileBadge, StatusBadge } from '../../../components/Badge';
 import { IconButton } from '../../../components/Button';
 import { Icon } from '../../../components/Icon';
 import { windowText } from '../../../components/wording';
@@ -53,20 +54,25 @@ function MovableRow({ row, title, detail, canMove, onMenu, badges, children }) {
   );
 }
 
-export function StopRow({ row, onMenu }) {
+export function StopRow({ row, plan, onMenu }) {
   const { stop, route } = row;
   const eta = isStopAhead(stop) && `ETA ${clockTime(stop.etaAt, route.utcOffsets)}`;
+  const minutes = Math.round(route.waitAt.get(stop.id));
+  const wait = eta && !route.startedAt && minutes > 0 && `waits ${formatMinutes(minutes)}`;
+  const lastVan = plan.lastVanOf.get(stop.store.id);
+  const hasChangedVan = lastVan && lastVan.id !== route.vehicleId;
   return (
     <MovableRow
       row={row}
       onMenu={onMenu}
       canMove={isStopOpen(stop)}
       title={`${stop.seq}. ${row.name}`}
-      detail={[eta, windowText(stop.store), loadText(stop)].filter(Boolean).join(' · ')}
+      detail={[eta, wait, windowText(stop.store), loadText(stop)].filter(Boolean).join(' · ')}
       badges={
         <>
           {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
           <PunctualityBadge stop={stop} />
+          {hasChangedVan && <Badge icon="swap-horizontal">{`Was ${lastVan.plate}`}</Badge>}
         </>
       }
     />

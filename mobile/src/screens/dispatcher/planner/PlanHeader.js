@@ -13,6 +13,7 @@ import { Choice } from '../forms/Choice';
 import { loadText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { PlanSettings } from './PlanSettings';
+import { Rounds } from './Rounds';
 import { draftsOf } from './usePlan';
 import { driverText } from '../vehicles/wording';
 
@@ -113,12 +114,14 @@ export function PlanHeader({ query, plan, settings, actions, onDate }) {
       <PlanSettings
         settings={settings}
         onDate={onDate}
+        needsOptimize={draftsOf(plan).length > 0 && settings.values.fewestVans !== plan.fewestVans}
         startsCollapsed={!query.data || routes.length > 0}
       />
       {!query.data && <QueryPlaceholder query={query} />}
       {query.data && isEmpty && <NoOrders date={settings.values.date} />}
       <Verdict plan={plan} />
       <OutdatedDrafts plan={plan} settings={settings} actions={actions} />
+      <Rounds plan={plan} settings={settings} actions={actions} />
       {!isEmpty && (
         <Row spread wrap style={{ minHeight: TARGET.other, marginBottom: -12 }}>
           <Text variant="section" role="heading" aria-level={2}>

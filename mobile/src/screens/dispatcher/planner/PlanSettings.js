@@ -14,6 +14,7 @@ import { Labelled, TextField } from '../../../components/TextField';
 import { useNow } from '../../../context/useNow';
 import { departureText } from '../route/RouteFacts';
 import { DateField } from '../forms/DateField';
+import { SwitchRow } from '../forms/fields';
 import { useOrganization } from '../queries/organization';
 import { DepotField } from './DepotField';
 
@@ -60,7 +61,7 @@ function Vans({ settings: { vehicles, values, errors, untick } }) {
   );
 }
 
-export function PlanSettings({ settings, startsCollapsed, onDate }) {
+export function PlanSettings({ settings, startsCollapsed, needsOptimize, onDate }) {
   const { values, errors, choose } = settings;
   const [expanded, setExpanded] = useState(null);
   const hasError = Boolean(settings.vehicles && errors.vehicleIds);
@@ -86,6 +87,12 @@ export function PlanSettings({ settings, startsCollapsed, onDate }) {
       </Row>
       {isOpen && <Vans settings={settings} />}
       {isOpen && <DepotField depot={values.depot} onChange={(depot) => choose({ depot })} />}
+      <SwitchRow
+        label="Use fewest vans"
+        hint={needsOptimize ? 'Optimize again to apply this.' : 'Off plans the least driving.'}
+        value={values.fewestVans}
+        onChange={(fewestVans) => choose({ fewestVans })}
+      />
       <Row>
         <Column grow>
           <Departure values={values} />

@@ -1,11 +1,12 @@
 import { isDraftRoute } from '@bakery/domain/route/states';
-import { withLiveEtas } from '@bakery/domain/route/schedule';
+import { plannedPauses, withLiveEtas } from '@bakery/domain/route/schedule';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
 import { routeColor } from '../route/markers';
 import { POLL_MS, useLiveQuery, useStorePins } from '../queries/routes';
+import { useFleet } from '../queries/vehicles';
 import { retryWhileFailing } from '../layout/QueryState';
 
 // A day's routes come with all their stops, and change mostly by the dispatcher's own hand.
@@ -13,23 +14,27 @@ const UNHURRIED = { refetchInterval: retryWhileFailing(3 * POLL_MS) };
 
 /** All in one query, so that a moved order never shows twice or not at all. */
 async function readPlan(date) {
-  const [routes, orders, { untickedVehicleIds, skippedVehicles }] = await Promise.all([
+  const [routes, orders, lastPlan] = await Promise.all([
     routesApi.onDate(date),
     routesApi.openOrders(date),
     routesApi.lastPlan(date),
   ]);
-  return { routes, orders, untickedVehicleIds, skippedVehicles };
+  return { ...lastPlan, routes, orders };
 }
 
 export const usePlanQuery = (date, options) =>
   useLiveQuery(['routes', 'plan', date], () => readPlan(date), { ...UNHURRIED, ...options });
 
-/** A date's routes, each with its `color`, and its open orders, each with its `store`. */
+/**
+ * A date's routes, each with its `color` and `plannedPauses`, and its open orders, each with its
+ * `store`. `lastVanOf` gives the van that served a store before this date.
+ */
 export function usePlan(date) {
   const colors = useColors();
   const now = useNow();
   const query = usePlanQuery(date);
   const { data: pins } = useStorePins();
+  const fleet = useFleet();
 
   const plan = useMemo(() => {
     const {
@@ -37,18 +42,25 @@ export function usePlan(date) {
       orders = [],
       untickedVehicleIds = [],
       skippedVehicles = [],
+      fewestVans = false,
+      lastVehicleIds = {},
     } = query.data ?? {};
     const stores = new Map(pins?.map((pin) => [pin.id, pin]));
+    const vans = new Map(fleet?.map((van) => [van.id, van]));
+    const lastVans = Object.entries(lastVehicleIds).map(([storeId, id]) => [storeId, vans.get(id)]);
     return {
       routes: routes.map((route, index) => ({
         ...withLiveEtas(route, now),
+        ...plannedPauses(route),
         color: routeColor(colors, index),
       })),
       orders: orders.map((order) => ({ ...order, store: stores.get(order.storeId) })),
       untickedVehicleIds,
       skippedVehicles,
+      fewestVans,
+      lastVanOf: new Map(lastVans.filter(([, van]) => van)),
     };
-  }, [query.data, pins, colors, now]);
+  }, [query.data, pins, fleet, colors, now]);
   return { query, plan };
 }
 

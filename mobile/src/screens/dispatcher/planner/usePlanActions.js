@@ -12,7 +12,7 @@ import { sendMove } from './sendMove';
 import { countToPlan, draftsOf } from './usePlan';
 import { rememberStartTime } from './usePlanSettings';
 
-const AS_PLANNED = { startTime: undefined, depot: undefined };
+const AS_PLANNED = { startTime: undefined, depot: undefined, fewestVans: undefined };
 
 function confirmMove({ name, route: from }, to, ask) {
   if (from?.id === to?.id) return true;

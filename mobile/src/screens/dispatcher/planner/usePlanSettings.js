@@ -7,11 +7,9 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
-import { vehiclesApi } from '../../../services/api';
 import { formatPlace } from '../route/markers';
-import { useLiveQuery } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
-import { retryWhileFailing } from '../layout/QueryState';
+import { useFleet } from '../queries/vehicles';
 
 /**
  * A bakery's vans leave at the same time most nights. `unticked` has the vans unticked here since a
@@ -33,7 +31,7 @@ const lackedBy = (draft, { startTime, depot }) => ({
 });
 
 /** What the plan for `date` is made with: as chosen, else as its routes were, else as usual. */
-export function usePlanSettings(date, { routes, untickedVehicleIds }) {
+export function usePlanSettings(date, { routes, untickedVehicleIds, fewestVans }) {
   const organization = useOrganization();
   const usual = useLastPlan();
   const [byDate, setByDate] = useState({});
@@ -41,16 +39,14 @@ export function usePlanSettings(date, { routes, untickedVehicleIds }) {
   const over = untickedVehicleIds.join();
   const unticked = usual.unticked.find((entry) => entry.date === date && entry.over === over);
   const leftOut = unticked?.ids ?? untickedVehicleIds;
-  const query = useLiveQuery([vehiclesApi.name, 'all'], () => vehiclesApi.list(), {
-    refetchInterval: retryWhileFailing(),
-  });
 
   const planned = routes.find(isDraftRoute) ?? routes[0];
-  const vehicles = query.data?.items.filter(({ active }) => active);
+  const vehicles = useFleet()?.filter(({ active }) => active);
   const values = {
     date,
     startTime: chosen.startTime ?? (planned ?? usual).startTime,
     depot: chosen.depot ?? planned?.depot ?? depotOf(organization),
+    fewestVans: chosen.fewestVans ?? fewestVans,
     vehicleIds: (vehicles ?? []).map(({ id }) => id).filter((id) => !leftOut.includes(id)),
   };
   const { data: request, error } = optimizeSchema.safeParse(values);

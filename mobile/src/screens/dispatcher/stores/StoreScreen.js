@@ -5,12 +5,13 @@ import { Section } from '../../../components/Card';
 import { choose } from '../../../components/confirm';
 import { FormField, VERBATIM } from '../../../components/form';
 import { storesApi } from '../../../services/api';
-import { FieldRow, NumberField, SwitchField } from '../forms/fields';
+import { FieldRow, SwitchField } from '../forms/fields';
 import { FormScreen } from '../forms/FormScreen';
 import { useOrganization } from '../queries/organization';
 import { PlaceField } from '../forms/PlaceField';
 import { RecordLoader } from '../forms/RecordLoader';
 import { useEditor } from '../forms/useEditor';
+import { DoorTimeField, UsualVanField } from './PlanningFields';
 import { WindowInWords } from './WindowInWords';
 
 const BLANK = {
@@ -23,6 +24,7 @@ const BLANK = {
   windowEnd: '',
   serviceMinutes: '',
   keyDrop: false,
+  usualVehicleId: null,
   contactLabel: '',
   phone: '',
   notes: '',
@@ -89,18 +91,14 @@ function StoreForm({ record }) {
           <TimeField form={form} name="windowEnd" label="Window closes" />
         </FieldRow>
         <WindowInWords form={form} />
-        <NumberField
-          form={form}
-          name="serviceMinutes"
-          label="Minutes per stop (optional)"
-          hint={`Leave empty for the usual ${organization.serviceMinutes}`}
-        />
+        <DoorTimeField form={form} store={record} />
         <SwitchField
           form={form}
           name="keyDrop"
           label="Key drop"
           hint="The driver may leave the goods unattended, with a photo."
         />
+        <UsualVanField form={form} store={record} />
       </Section>
       <Section title="For the driver">
         <FieldRow>
