@@ -9,6 +9,7 @@ export const LIMITS = Object.freeze({
   ordersPerPlan: 2000,
   linesPerPlan: 50_000,
   vehiclesPerPlan: 200,
+  labelsPerPrint: 3000,
   searchSeconds: 10,
   pageSize: 2000,
   photosPerProof: 5,

@@ -1,9 +1,11 @@
+import { MAX_CRATES } from '../goods/crates.js';
 import { LIMITS } from '../limits.js';
 import {
   choice,
   clockTime,
   date,
   flag,
+  integer,
   list,
   note,
   number,
@@ -49,6 +51,11 @@ export const routeChangeSchema = record({
 }).refine((changes) => Object.values(changes).some(Boolean), {
   path: ['driverId'],
   message: 'Choose a driver, or give a vehicleId, startTime or depot',
+});
+
+export const moreLabelsSchema = record({
+  orderId: reference('Choose an order'),
+  count: integer(1, MAX_CRATES),
 });
 
 export const closeStopSchema = record({ outcome: choice(['delivered', 'failed']), note });

@@ -56,6 +56,8 @@ export function formatAge(instant, now) {
 export const DOUBTED_TIME_REMARK =
   "The phone's clock was wrong, so this is the time of the upload.";
 
+export const windowText = ({ windowStart, windowEnd }) => `${windowStart}–${windowEnd}`;
+
 // Only the days' order matters to the words.
 const ANY_DATE = '2001-01-02';
 

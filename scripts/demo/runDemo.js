@@ -13,11 +13,12 @@ import { deliveryDateFor, nightUnderWay, readNight } from './demoNight.js';
 
 function describe(
   { date, night, office, orders, routes, unplanned, driverOf },
-  sheetFile,
+  { sheetFile, labelsFileOf },
   address,
 ) {
   const driverLine = (route) =>
-    `Driver    ${driverOf(route).email}  (${route.vehicle.plate}, ${route.stops.length} stops)`;
+    `Driver    ${driverOf(route).email}  (${route.vehicle.plate}, ${route.stops.length} stops)
+Labels    ${pathToFileURL(labelsFileOf(route))}`;
   return `
 Planned ${orders.length - unplanned.length} of ${orders.length} orders on ${routes.length} routes for ${date} (${night.organization.timezone}).
 
@@ -72,7 +73,12 @@ export async function runDemo({ host, port }, files) {
     }
     const sheetFile = join(dataDir, 'barcodes.html');
     writeFileSync(sheetFile, barcodeSheet(entered.products));
-    console.log(describe(await publishNight(entered), sheetFile, server.address()));
+    const published = await publishNight(entered);
+    const labelsFileOf = (route) =>
+      join(dataDir, `labels-${published.routes.indexOf(route) + 1}.pdf`);
+    for (const route of published.routes)
+      writeFileSync(labelsFileOf(route), await entered.office.get(`/routes/${route.id}/labels`));
+    console.log(describe(published, { sheetFile, labelsFileOf }, server.address()));
   } catch (error) {
     await stop();
     throw error;

@@ -27,6 +27,7 @@ const IS_INSTALLED = {
   [HEADLESS_SHELL]: findChromium,
   postgresql: () => findOnPath('initdb', 'pg_createcluster'),
   caddy: () => findOnPath('caddy'),
+  'poppler-utils': () => findOnPath('pdftoppm'),
   ...(process.platform === 'linux' && ON_LINUX),
 };
 

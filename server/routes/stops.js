@@ -6,7 +6,6 @@ import { parse } from '../services/errors.js';
 import { listAttempts } from '../services/routing/attempts.js';
 import { closeStop } from '../services/routing/close.js';
 import { getRoute } from '../services/routing/read.js';
-import { receiptOf } from '../services/receipt/stopReceipt.js';
 import { searchQuery } from '../services/search.js';
 
 const attemptsQuery = searchQuery({
@@ -15,8 +14,7 @@ const attemptsQuery = searchQuery({
   storeId: optional(reference()),
 });
 
-export function stopsRouter(context) {
-  const { db } = context;
+export function stopsRouter({ db }) {
   const router = Router();
 
   router.get('/stops/attempts', officeOnly, async (req, res) => {
@@ -26,11 +24,6 @@ export function stopsRouter(context) {
   router.post('/stops/:id/close', officeOnly, async (req, res) => {
     const routeId = await closeStop(db, req.user, req.params.id, parse(closeStopSchema, req.body));
     res.json(await getRoute(db, req.user, routeId));
-  });
-
-  router.get('/stops/:id/receipt', officeOnly, async (req, res) => {
-    const { fileName, pdf } = await receiptOf(context, req.user, req.params.id);
-    res.attachment(fileName).set('Cache-Control', 'private, no-store').send(pdf);
   });
 
   return router;

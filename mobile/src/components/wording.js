@@ -10,4 +10,4 @@ export const PROBLEMS = {
 
 export const ROLE_LABELS = { admin: 'Admin', dispatcher: 'Dispatcher', driver: 'Driver' };
 
-export const windowText = ({ windowStart, windowEnd }) => `${windowStart}–${windowEnd}`;
+export { windowText } from '@bakery/domain/text/times';

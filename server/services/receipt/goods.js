@@ -2,7 +2,7 @@ import { LIMITS } from '#domain/limits';
 import { acceptedQty, formatQuantity } from '#domain/goods/quantities';
 import { CHECK_LABELS } from '#domain/text/wording';
 import { manualTicksOf } from '#domain/route/scanFold';
-import { COLORS, FRAGILE_ICON, STYLES } from './styles.js';
+import { COLORS, FRAGILE_ICON, STYLES } from '../pdf/styles.js';
 
 const COLUMNS = [
   { title: 'Product', width: 0.3 },

@@ -1,21 +1,12 @@
-import { buffer } from 'node:stream/consumers';
-import PDFDocument from 'pdfkit';
 import { closureFacts, outcomeOf, problemFacts, proofFacts, stopFacts } from './facts.js';
-import { registerFonts } from './fonts.js';
+import { finishPdf, startPdf } from '../pdf/document.js';
 import { drawGoods } from './goods.js';
 import { drawPictures } from './pictures.js';
-import { Sheet } from './sheet.js';
-import { COLORS, STYLES } from './styles.js';
+import { Sheet } from '../pdf/sheet.js';
+import { COLORS, STYLES } from '../pdf/styles.js';
 
 // Enough for a proof's or a report's facts and first pictures to stay on one page.
 const ROOM_FOR_EVIDENCE = 270;
-
-const textIn = (value) =>
-  typeof value === 'object'
-    ? Object.values(value ?? {})
-        .map(textIn)
-        .join(' ')
-    : String(value);
 
 function drawFacts(sheet, facts) {
   for (const [label, value] of facts.filter(([, value]) => value)) {
@@ -76,8 +67,7 @@ async function drawProblems(sheet, { origin, stop, readImage }) {
 export async function renderReceipt(receipt) {
   const { origin, stop } = receipt;
   const info = { Title: `Proof of delivery: ${stop.store.name}`, Author: origin.bakeryName };
-  const pdf = new PDFDocument({ size: 'A4', margin: 0, bufferPages: true, lang: 'en', info });
-  await registerFonts(pdf, textIn([origin, stop]));
+  const pdf = await startPdf(info, [origin, stop]);
 
   const sheet = new Sheet(pdf);
   drawSummary(sheet, receipt);
@@ -85,6 +75,5 @@ export async function renderReceipt(receipt) {
   if (stop.closure) drawClosure(sheet, receipt);
   await drawProblems(sheet, receipt);
   sheet.numberPages(`Stop ${stop.id} · Times in ${origin.timezone}`);
-  pdf.end();
-  return buffer(pdf);
+  return finishPdf(pdf);
 }

@@ -1,5 +1,5 @@
 import { shrinkImage } from '../media/images.js';
-import { STYLES } from './styles.js';
+import { STYLES } from '../pdf/styles.js';
 
 const LONG_EDGE = 1000;
 const PER_ROW = 3;

@@ -209,6 +209,13 @@ const DISPATCH = [
     onDraft(({ openOrders }) => ({ orderId: openOrders[0].id })),
   ),
   endpoint('GET /routes/:id/availability', OFFICE, onRoute()),
+  endpoint('GET /routes/:id/labels', OFFICE, onRoute()),
+  endpoint(
+    'POST /routes/:id/labels',
+    OFFICE,
+    onRoute(({ pendingStop }) => ({ orderId: pendingStop.orderId, count: 1 })),
+  ),
+  endpoint('GET /routes/:id/sheet', OFFICE, onRoute()),
   endpoint('GET /routes/plan', OFFICE, ({ date }) => ({ query: `?date=${date}` })),
   endpoint(
     'GET /routes/placements',

@@ -9,6 +9,8 @@ const INVISIBLE = /(?![\u200c\u200d])[\p{Cc}\p{Default_Ignorable_Code_Point}]/gu
 const SEGMENTERS = ['word', 'grapheme'].map(
   (granularity) => new Intl.Segmenter('en', { granularity }),
 );
+const LINE_SPACING = 1.35;
+const INDENT_SHARES = { right: 1, center: 0.5 };
 const bidi = bidiFactory();
 
 /** `text` as runs of one font and one direction, from left to right. */
@@ -29,11 +31,11 @@ function runsOf(pdf, { text, isRightToLeft }, weight) {
 const widthOfRun = (pdf, { font, text, features }, size) =>
   pdf.font(font, size).widthOfString(text, { features });
 
-export const widthOf = (pdf, line, { size, weight }) =>
+const widthOf = (pdf, line, { size, weight }) =>
   runsOf(pdf, line, weight).reduce((width, run) => width + widthOfRun(pdf, run, size), 0);
 
 /** The lines that `text` takes, each `{ text, isRightToLeft }`. A word wider than `width` is broken. */
-export function wrap(pdf, text, width, style) {
+function wrap(pdf, text, width, style) {
   const plain = text.normalize().replace(/\s+/g, ' ').replace(INVISIBLE, '');
   const isRightToLeft = bidi.getEmbeddingLevels(plain).paragraphs[0]?.level === 1;
   const lineOf = (words) => ({ text: words.trimEnd(), isRightToLeft });
@@ -61,4 +63,49 @@ export function drawLine(pdf, line, x, baseline, { size, weight, color }) {
     pdf.font(run.font, size).fillColor(color).text(run.text, left, baseline, options);
     left += widthOfRun(pdf, run, size);
   }
+}
+
+/**
+ * `text` laid out in `width`, for `drawLines`. An `icon` goes before it. Past `most` lines, it ends
+ * in an ellipsis.
+ */
+export function linesOf(pdf, { text, style, icon, align, most = Infinity }, width) {
+  const iconWidth = icon ? 1.25 * style.size : 0;
+  const room = width - iconWidth;
+  let lines = wrap(pdf, text, room, style);
+  if (lines.length > most) {
+    const [last] = wrap(pdf, lines[most - 1].text, room - style.size, style);
+    lines = [...lines.slice(0, most - 1), { ...lines[most - 1], text: `${last.text}…` }];
+  }
+  // A single line stays beside its label in either direction.
+  const share = INDENT_SHARES[lines.length > 1 && lines[0].isRightToLeft ? 'right' : align];
+  return lines.map((line, index) => ({
+    ...line,
+    style,
+    icon: index === 0 && icon,
+    indent: iconWidth + (share ? share * (room - widthOf(pdf, line, style)) : 0),
+  }));
+}
+
+export const heightOf = (lines) =>
+  lines.reduce((sum, { style }) => sum + style.size * LINE_SPACING, 0);
+
+function drawIcon(pdf, path, x, baseline, { size, color }) {
+  pdf.save().translate(x - 1, baseline - 0.9 * size);
+  pdf
+    .scale(size / 10)
+    .path(path)
+    .fill(color)
+    .restore();
+}
+
+/** Returns the height at which the lines end. */
+export function drawLines(pdf, lines, x, top) {
+  let y = top;
+  for (const { style, icon, indent, ...line } of lines) {
+    if (icon) drawIcon(pdf, icon, x, y + style.size, style);
+    drawLine(pdf, line, x + indent, y + style.size, style);
+    y += style.size * LINE_SPACING;
+  }
+  return y;
 }

@@ -1,5 +1,6 @@
 export const COLORS = {
   ink: '#000000',
+  paper: '#ffffff',
   muted: '#666666',
   primary: '#4a4a6a',
   tint: '#e8e8f0',
@@ -8,7 +9,7 @@ export const COLORS = {
   alert: '#b71c1c',
 };
 
-const style = (size, weight, color) => ({ size, weight, color });
+export const style = (size, weight, color) => ({ size, weight, color });
 
 export const STYLES = {
   title: style(20, 'bold', COLORS.primary),

@@ -1,5 +1,5 @@
 // The font packages hold small slices by character range, as variable WOFF2 fonts, which pdfkit
-// cannot embed. A slice is turned into a plain font the first time that a receipt needs it.
+// cannot embed. A slice is turned into a plain font the first time that a PDF needs it.
 import { readFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
 import { LRUCache } from 'lru-cache';
@@ -51,7 +51,7 @@ const converted = new LRUCache({
   // A font that is pushed out while it converts is still awaited.
   ignoreFetchAbort: true,
   async fetchMethod(_name, _stale, { context: { slice, weight } }) {
-    // Their WebAssembly takes tens of megabytes, so they wait for the first receipt.
+    // Their WebAssembly takes tens of megabytes, so they wait for the first PDF.
     const { default: subsetFont } = await import('subset-font');
     const { shapedFont } = await import('./shaping.js');
     const plain = await subsetFont(await readFile(require.resolve(slice.file)), null, {
@@ -78,7 +78,7 @@ async function findSlice(slices, character) {
 /** For each PDF, the slice of each character that it may print. */
 const slicesByPdf = new WeakMap();
 
-/** Registers with `pdf` the fonts for `text` and for the receipt's own wording. */
+/** Registers with `pdf` the fonts for `text` and for our own wording. */
 export async function registerFonts(pdf, text) {
   const slices = slicesByPreference(text);
   const sliceOf = new Map();
