@@ -2,7 +2,7 @@
 import { orderKeyOf, readCrate } from './crates.js';
 import { findMark, marksOf } from '../route/loadingFold.js';
 import { isStopOpen } from '../route/states.js';
-import { allOf } from '../text/wording.js';
+import { allOf, countOf } from '../text/wording.js';
 
 export const isCrateFor = ({ orderId, mergedOrderIds = [] }, { orderKey }) =>
   [orderId, ...mergedOrderIds].some((id) => orderKeyOf(id) === orderKey);
@@ -66,3 +66,11 @@ export function checkedLines(stop) {
 /** "crate 2", "crates 2 and 3" */
 export const describeCrates = (crates) =>
   `${crates.length === 1 ? 'crate' : 'crates'} ${allOf(crates.map(({ number }) => number))}`;
+
+/** What a proof says of its crates, or null if it has none. */
+export function describeCratesOn({ crates = [] }) {
+  if (crates.length === 0) return null;
+  const left = crates.filter(({ isChecked }) => !isChecked);
+  const checked = `${crates.length - left.length} of ${countOf(crates.length, 'crate')} checked by crate label`;
+  return left.length > 0 ? `${checked}. Not checked: ${describeCrates(left)}` : checked;
+}

@@ -4,6 +4,9 @@ import { compare } from './decimals.js';
 import { unloadedQty } from './loading.js';
 import { formatQuantity } from './quantities.js';
 import { isLineIncomplete } from '../route/states.js';
+import { andMore } from '../text/wording.js';
+
+const MOST_LINES_NAMED = 20;
 
 /**
  * `{ about, lines }`: the incomplete lines at `loading`, or once signed for on the `proof`. Damage
@@ -38,5 +41,6 @@ export function describeShortfall({ lines }) {
     ];
     return `${line.name}: ${parts.filter(Boolean).join(' and ')} of ${line.quantity} ordered`;
   }
-  return lines.map(describe).join('; ');
+  const more = lines.length > MOST_LINES_NAMED ? [andMore(lines.length - MOST_LINES_NAMED)] : [];
+  return [...lines.slice(0, MOST_LINES_NAMED).map(describe), ...more].join('; ');
 }

@@ -12,6 +12,10 @@ test('proofs, receipts, orders, lateness and counts say what physically happened
 });
 
 const BUGS = {
+  "forgets a merged order's labels": {
+    plant: ['/crateChecks.js', '[orderId, ...mergedOrderIds]', '[orderId]'],
+    topic: 'crate',
+  },
   'counts a damaged box as short too': {
     plant: ['goods/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
     topic: 'amounts',

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
+import { isStopLoaded, unloadedQty } from '@bakery/domain/goods/loading';
 import { noticeOf } from '../../src/queue/routeChanges.js';
 import { answerWith, createPhone } from '../../../testkit/phone/phone.js';
 import { callsTo } from '../../../testkit/phone/shift.js';
@@ -78,4 +79,20 @@ test('a queue left by version 0.1 sends all that was waiting', async () => {
     app.state().uploads.map(({ status }) => status),
     ['refused'],
   );
+});
+
+test('a loading list that version 0.1 kept as forms becomes events, once', async () => {
+  const { app, phone } = await openFixture();
+  const [{ id: routeId, stops }] = app.state().routes;
+  const [line] = stops[1].lines;
+  await app.saveAnswers(`loaded:${routeId}`, { [stops[1].id]: true });
+  await app.saveAnswers(`shortages:${routeId}`, { [line.id]: '1' });
+
+  for (let launch = 0; launch < 2; launch += 1) {
+    const { routes, uploads } = (await phone.launch({ user: { id: fixture.userId } })).state();
+    const stop = routes[0].stops[1];
+    assert.deepEqual([isStopLoaded(stop), unloadedQty(stop, line)], [true, '1']);
+    const added = uploads.slice(4).map(({ event }) => event.type);
+    assert.deepEqual(added.sort(), ['shortage', 'stop_loaded']);
+  }
 });

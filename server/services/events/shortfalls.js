@@ -21,13 +21,18 @@ async function openNoticeOf(trx, { orderId, mergedOrderIds = [] }) {
   return rows.find(({ status, report }) => status === 'open' && JSON.parse(report).about);
 }
 
+const amountsOf = ({ lines }) =>
+  lines.map(({ productId, shortQty, damagedQty }) => [productId, shortQty, damagedQty]).join();
+
 async function tellOffice(trx, scene, earlier) {
   const { route, stop, driver } = scene;
   const [before, after] = [shortfallOf(earlier), shortfallOf(stop)];
   const fields = { about: after.about, note: describeShortfall(after) };
-  const hasChanged =
-    fields.note !== describeShortfall(before) || (fields.note && after.about !== before.about);
-  if (!hasChanged) return;
+  const isJustSigned = after.about !== before.about;
+  const hasNews = isJustSigned
+    ? fields.note || stop.loading
+    : amountsOf(after) !== amountsOf(before);
+  if (!hasNews) return;
   const open = await openNoticeOf(trx, stop);
   if (open && fields.note) await restateNotice(trx, scene, open, fields);
   else if (open) await markResolved(trx, route.orgId, open.id, driver, MENDED[after.about]);

@@ -1,5 +1,6 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
+import { describeCratesOn } from '#domain/goods/crateChecks';
 import { doubtAbout } from '#domain/route/doubts';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
 import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
@@ -80,6 +81,7 @@ export const proofFacts = (proof, stop, origin) => [
   ['Time at the server', timeOf(proof.receivedAt, origin.timezone)],
   ['Place', placeOf(proof)],
   doubtFact(proof, stop),
+  ['Crates', describeCratesOn(proof)],
 ];
 
 export const closureFacts = (closure, zone) => [

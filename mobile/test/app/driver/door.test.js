@@ -86,6 +86,7 @@ test('two cakes scanned of three and one damaged leave none short, even across a
 test('a shortage from the dock is never folded away at the door', async () => {
   const lines = Array.from({ length: 12 }, (_, at) => ({
     ...SAMPLE_LINES[0],
+    productId: `product-${at}`,
     name: `Roll ${at + 1}`,
   }));
   await openDriverApp({ route: sampleRoute([{ km: 10, lines }]) });
@@ -158,6 +159,7 @@ test('Confirm waits for a photo that is still being stored', async () => {
 test('a long order folds, but never a line that differs from the order', async () => {
   const lines = Array.from({ length: 60 }, (_, at) => ({
     ...SAMPLE_LINES[0],
+    productId: `product-${at}`,
     name: `Roll ${at + 1}`,
   }));
   const { record } = await openDriverApp({ route: sampleRoute([{ km: 10, lines }]) });

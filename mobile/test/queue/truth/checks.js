@@ -1,6 +1,7 @@
 // Compares the product's account of a night with the ledger. Each difference is noted under a topic.
 import { isDeepStrictEqual } from 'node:util';
 import { extractText } from 'unpdf';
+import { isStopLoaded } from '@bakery/domain/goods/loading';
 import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { minutesLate, outcomeOf } from './ledger.js';
@@ -43,6 +44,18 @@ function checkProof(night, shop, stop) {
       handOver.goods[sku],
     );
   }
+  const crates = shop.crates.map((crate) => ({
+    number: crate.number,
+    isChecked: handOver.shownCrates.includes(crate),
+  }));
+  compare('crates', stop.pod.crates, crates);
+  const wasEveryCrateShown = crates.length > 0 && crates.every(({ isChecked }) => isChecked);
+  if (!wasEveryCrateShown)
+    compare(
+      'crates',
+      stop.lines.filter(({ check }) => check === 'crate'),
+      [],
+    );
   compare('place', [stop.pod.lat, stop.pod.lng], [shop.lat, shop.lng]);
   compare('time', night.minuteOf(stop.pod.capturedAt), handOver.signed);
 }
@@ -65,11 +78,23 @@ function orderStateOf({ handOver, decision }) {
   return ORDER_STATES[decision] ?? 'planned';
 }
 
+/** The feed has one open word on a shop's goods, and only if something is missing or broken. */
+function checkFeed(night, shop, feed) {
+  const { handOver, ordered, onVan } = shop;
+  const told = feed.filter(({ about, storeName }) => about && storeName === shop.name);
+  const isShort = Object.keys(ordered).some((product) => onVan[product] < ordered[product]);
+  const compare = comparer(night, shop);
+  const said = told.map(({ about }) => about);
+  if (handOver) compare('feed', said, outcomeOf(handOver) === 'all' ? [] : ['proof']);
+  else if (isShort) compare('feed', said, ['loading']);
+}
+
 async function checkShop(night, shop, { stops }) {
   const compare = comparer(night, shop);
   const stop = stops.findLast(({ store }) => store.name === shop.name);
   const order = await night.office.get(`/orders/${night.orderIdOf(shop)}`);
   compare('order', order.status, orderStateOf(shop));
+  compare('loaded', isStopLoaded(stop), shop.wasTicked || shop.crates.length > 0);
   compare('proofs', stop.pods.length, shop.handOver ? 1 : 0);
   if (shop.handOver || shop.decision) {
     const onPhone = night.atTheWheel().hands.stopOf(shop);
@@ -101,5 +126,7 @@ export async function checkOutcome(night) {
     comparer(night)('uploads', app.state().uploads, []);
   const served = await night.served();
   for (const shop of night.ledger.shops) await checkShop(night, shop, served);
+  const { items: feed } = await night.office.get('/exceptions?status=open');
+  for (const shop of night.ledger.shops) checkFeed(night, shop, feed);
   await checkCounts(night, served);
 }

@@ -1,8 +1,9 @@
 // The calls that the driver's screens make, on the real queue.
 import { readLabel } from '@bakery/domain/goods/printedCodes';
-import { shortageEvent } from '@bakery/domain/goods/loading';
+import { scanAtDock, shortageEvent, tickEvent } from '@bakery/domain/goods/loading';
 import { deliveredEvent, EMPTY_PROOF, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';
 import { scanLabel, tickTheRest } from '@bakery/domain/goods/scanning';
+import { lastResult } from '@bakery/domain/goods/scanProgress';
 import { act, report } from '../../../../testkit/phone/driving.js';
 
 export function handsOn(app, routeId, driverName) {
@@ -20,6 +21,14 @@ export function handsOn(app, routeId, driverName) {
     report: (shop, type, details) => report(app, stopOf(shop), type, details),
     tick: (shop) => app.record(tickTheRest([stopOf(shop)], 'No label')),
     scan: (shop, product) => app.record(scanLabel([stopOf(shop)], readLabel(product))),
+
+    /** Resolves to whether the screen turned red. */
+    async scanCrate(shop, { label }) {
+      await app.record(scanLabel([stopOf(shop)], readLabel(label)));
+      return lastResult([stopOf(shop)]).verdict === 'wrong';
+    },
+    loadCrate: ({ label }) => app.record(scanAtDock(route(), label).events),
+    tickLoaded: (shop) => app.record([tickEvent(stopOf(shop), true)]),
 
     enterShortage(shop, product, count) {
       const stop = stopOf(shop);

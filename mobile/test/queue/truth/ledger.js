@@ -27,8 +27,11 @@ export function openLedger(orders) {
       ...WINDOWS[window],
       ordered: { cakes, rolls },
       onVan: { cakes, rolls },
+      /** The labelled crates that its goods are packed in, if any. */
+      crates: [],
       /** Once the goods are handed over: who, where, when, and what became of each product. */
       handOver: null,
+      wasTicked: false,
       wasFoundClosed: false,
       /** The office's last word, if any: delivered, failed or removed. */
       decision: null,
@@ -49,7 +52,7 @@ export function drive(ledger, place, extraMinutes) {
   van.place = place;
 }
 
-export function handOverGoods(ledger, shop, { arrived, brokenCakes }) {
+export function handOverGoods(ledger, shop, { arrived, brokenCakes, shownCrates }) {
   const goodsOf = (product, damaged) => ({
     short: shop.ordered[product] - shop.onVan[product],
     damaged,
@@ -58,6 +61,7 @@ export function handOverGoods(ledger, shop, { arrived, brokenCakes }) {
   shop.handOver = {
     driver: ledger.van.driver,
     arrived,
+    shownCrates,
     signed: ledger.minute,
     goods: { cakes: goodsOf('cakes', brokenCakes), rolls: goodsOf('rolls', 0) },
     /** The names of the bakery and the van when the office got the proof. */

@@ -55,6 +55,7 @@ async function beginNight(server, ledger) {
   const crew = {};
   for (const driver of drivers) crew[driver.user.displayName] = await launchPhone(driver, routeId);
 
+  const orderIds = new Map(ledger.shops.map((shop, index) => [shop, orders[index].id]));
   const night = {
     ledger,
     office,
@@ -65,7 +66,9 @@ async function beginNight(server, ledger) {
     mismatches: [],
     atTheWheel: () => crew[ledger.van.driver],
     served: () => office.get(`/routes/${routeId}`),
-    orderIdOf: (shop) => orders[ledger.shops.indexOf(shop)].id,
+    date: DATE,
+    orderIds,
+    orderIdOf: (shop) => orderIds.get(shop),
     minuteOf: (instant) => (Date.parse(instant) - MIDNIGHT) / 60_000,
 
     async sync(name = ledger.van.driver) {

@@ -1,6 +1,7 @@
 // What can happen at the dock and on the road. Each step changes the ledger, and has people tell
 // the app each fact once, where they would. Nobody corrects what the app makes of it.
 import fc from 'fast-check';
+import { crateCode } from '@bakery/domain/goods/crates';
 import { drive, handOverGoods, WINDOWS } from './ledger.js';
 
 const any = fc.nat(11);
@@ -33,6 +34,48 @@ async function putOnRoute(night, shops) {
 
 export const DOCK_STEPS = {
   tick: atShop(1, {}, isAny, (night, shop) => night.atTheWheel().hands.tick(shop)),
+
+  tickLoaded: atShop(1, {}, isAny, (night, shop) => {
+    shop.wasTicked = true;
+    return night.atTheWheel().hands.tickLoaded(shop);
+  }),
+
+  /** The office prints labels for the order as it is now, and the driver scans each crate on. */
+  loadCrates: atShop(
+    4,
+    { count: fc.integer({ min: 1, max: 3 }) },
+    isAny,
+    async (night, shop, { count }) => {
+      for (let added = 0; added < count; added++) {
+        const number = shop.crates.length + 1;
+        const label = crateCode({ orderId: night.orderIdOf(shop), date: night.date, number });
+        shop.crates.push({ number, label });
+        await night.atTheWheel().hands.loadCrate({ label });
+      }
+    },
+  ),
+
+  /** The shop rings for more rolls, which join its goods, and the office merges the two orders. */
+  mergeOrder: atShop(1, {}, isAny, async (night, shop) => {
+    const { ledger, office, products, orderIds } = night;
+    const { id, storeId } = await office.get(`/orders/${night.orderIdOf(shop)}`);
+    const lines = [{ productId: products.find(({ sku }) => sku === 'rolls').id, quantity: 10 }];
+    const more = await office.post('/orders', {
+      storeId,
+      deliveryDate: night.date,
+      type: 'B',
+      lines,
+    });
+    await putOnRoute(
+      night,
+      ledger.shops.filter((other) => other !== shop),
+    );
+    orderIds.set(shop, (await office.post('/orders/merge', { orderIds: [id, more.id] })).id);
+    await putOnRoute(night, ledger.shops);
+    for (const goods of [shop.ordered, shop.onVan]) goods.rolls += 10;
+    shop.wasTicked = false;
+    await night.sync();
+  }),
 
   findMissing: atShop(
     3,
@@ -79,6 +122,18 @@ async function callAt(night, shop, { extraMinutes }) {
   return arrived;
 }
 
+/** A crate of another shop comes to hand first, and the last of its own may stay unscanned. */
+async function showCrates(night, shop, { skipsCrate }) {
+  const { hands } = night.atTheWheel();
+  const stray = night.ledger.shops.find((other) => other !== shop && other.crates.length > 0);
+  const shown = shop.crates.slice(0, skipsCrate ? -1 : undefined);
+  for (const crate of [...(stray?.crates.slice(0, 1) ?? []), ...shown]) {
+    const [told, truth] = [await hands.scanCrate(shop, crate), !shown.includes(crate)];
+    if (told !== truth) night.mismatches.push({ topic: 'wrong crate', at: shop.name, told, truth });
+  }
+  return shown;
+}
+
 async function checkGoods(hands, shop, { check, scansBroken }, brokenCakes) {
   if (check === 'tick') await hands.tick(shop);
   if (check !== 'scan') return;
@@ -92,7 +147,8 @@ const DRIVER_STEPS = {
     8,
     {
       ...trip,
-      check: fc.constantFrom('none', 'scan', 'tick'),
+      check: fc.constantFrom('none', 'scan', 'tick', 'crates', 'crates'),
+      skipsCrate: fc.constantFrom(false, false, true),
       broken: fc.constantFrom(0, 0, 1, 6),
       scansBroken: fc.boolean(),
     },
@@ -102,9 +158,10 @@ const DRIVER_STEPS = {
       const { hands } = night.atTheWheel();
       const arrived = await callAt(night, shop, values);
       const brokenCakes = Math.min(values.broken, shop.onVan.cakes);
+      const shownCrates = values.check === 'crates' ? await showCrates(night, shop, values) : [];
       await checkGoods(hands, shop, values, brokenCakes);
       await hands.takeProof(shop, brokenCakes ? { cakes: { damagedQty: `${brokenCakes}` } } : {});
-      handOverGoods(ledger, shop, { arrived, brokenCakes });
+      handOverGoods(ledger, shop, { arrived, brokenCakes, shownCrates });
     },
   ),
 
@@ -191,6 +248,6 @@ const anyOrder = plain({
 
 export const anyNight = plain({
   orders: fc.array(anyOrder, { minLength: 2, maxLength: 4 }),
-  dock: someOf(DOCK_STEPS, 5),
+  dock: someOf(DOCK_STEPS, 7),
   road: someOf(ROAD_STEPS, 14),
 });

@@ -1,3 +1,4 @@
+import { describeCratesOn } from '@bakery/domain/goods/crateChecks';
 import { doubtAbout, formatDistance } from '@bakery/domain/route/doubts';
 import { placeOf } from '@bakery/domain/route/places';
 import { greatCircleKm } from '@bakery/domain/route/travel';
@@ -29,6 +30,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
     />
   );
   const doubt = doubtAbout(pod, stop);
+  const crates = describeCratesOn(pod);
   const signer = pod.unattended
     ? `Left unattended. The driver signed: ${pod.recipientName}`
     : `Signed by ${pod.recipientName}`;
@@ -39,6 +41,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
         {isRepeat ? `Another proof. ${signer}` : signer}
       </InfoRow>
       <InfoRow icon="truck-outline">{`Delivered by ${pod.driverName}, ${pod.plate}`}</InfoRow>
+      {crates && <InfoRow icon="package-variant-closed">{crates}</InfoRow>}
       {doubt && (
         <InfoRow icon="map-marker-alert-outline" tone="warning" bold>
           {`Right shop? Made ${doubt}`}
