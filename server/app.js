@@ -1,5 +1,6 @@
 import compression from 'compression';
 import express from 'express';
+import { usualDeadline } from './middleware/deadline.js';
 import { answerErrors, refuseNulInPath, unknownAddress } from './middleware/errors.js';
 import { crossOrigin, securityHeaders } from './middleware/headers.js';
 import { jsonBody } from './middleware/jsonBody.js';
@@ -31,6 +32,7 @@ const signedInRouters = (context) => [
 export function createApp(context) {
   const app = express();
   app.set('trust proxy', context.settings.trustProxy ?? false);
+  app.use(usualDeadline(context.settings.requestMs));
   app.use(securityHeaders, crossOrigin, compression(), refuseNulInPath);
   app.use([...publicRouters(context), signedIn(context), jsonBody, ...signedInRouters(context)]);
   app.use(unknownAddress, answerErrors(context.logger));

@@ -4,14 +4,13 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE } from '#domain/time/clock';
 import { createApp } from './app.js';
 import { openContext } from './context.js';
+import { LONGEST_REQUEST_MS } from './middleware/deadline.js';
 import { extendStandingOrders } from './services/standingOrders/days.js';
 
 // Longer than the longest plan, and shorter than most service managers' patience.
 const STOP_GRACE_MS = 25_000;
 // Longer than a phone's 30 s between positions, so that it keeps its connection.
 const KEEP_ALIVE_MS = 65_000;
-// Node's five minutes would cut off the upload of a large map on a slow link.
-const REQUEST_MS = 120 * MINUTE;
 // Plain HTTP would carry passwords across the network in the clear.
 const LOOPBACK = '127.0.0.1';
 
@@ -50,7 +49,10 @@ async function repeatUntil(signal, job) {
  */
 export async function startServer(settings, { handlerFor = createApp, logger, chore } = {}) {
   const context = await openContext(settings, logger);
-  const server = createServer({ keepAliveTimeout: KEEP_ALIVE_MS, requestTimeout: REQUEST_MS });
+  const server = createServer({
+    keepAliveTimeout: KEEP_ALIVE_MS,
+    requestTimeout: LONGEST_REQUEST_MS,
+  });
   try {
     server.on('request', handlerFor(context));
     await makeStandingOrders(context);

@@ -38,6 +38,7 @@ export function readSettings(environment) {
     databaseUrl: data.DATABASE_URL,
     // Less than a phone waits for its answer.
     databaseWaitMs: 10_000,
+    requestMs: 5 * 60_000,
     setupCode: data.SETUP_CODE,
     trustProxy: data.TRUST_PROXY,
     dataDir,

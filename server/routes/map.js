@@ -2,6 +2,7 @@ import { promisify } from 'node:util';
 import { Router } from 'express';
 import multer from 'multer';
 import { LIMITS } from '#domain/limits';
+import { longestDeadline } from '../middleware/deadline.js';
 import { adminOnly } from '../middleware/roles.js';
 import { perhapsSignedIn, signedIn } from '../middleware/signedIn.js';
 import { HttpError, invalid, isDiskFull, notFound } from '../services/errors.js';
@@ -51,7 +52,7 @@ export function mapRouter(context) {
 
   router.get('/atlas.pmtiles', (_req, res) => res.sendFile(settings.atlasFile, ANY_FOLDER));
 
-  router.put('/map', signedIn(context), adminOnly, async (req, res) => {
+  router.put('/map', signedIn(context), adminOnly, longestDeadline, async (req, res) => {
     const bytes = Number(req.headers['content-length'] ?? 0);
     if (bytes > LIMITS.mapBytes) throw tooLarge();
     const folder = await openUpload(context, req.user, bytes);
