@@ -61,7 +61,7 @@ test('the dispatcher judges a plan by its rounds, vans and waiting, and sees wha
 
   await openSection(page, 'Stores');
   await card(page, 'Shop 1').click();
-  await expect(shown(page, /Leave empty for the 7.\d learned from 1 visit/)).toBeVisible();
+  await expect(shown(page, /Learned from 1 visit: 7.\d min/)).toBeVisible();
   await chip(page, 'VAN-2').click();
   await save(page);
   const store = await bakery.office.get(`/stores/${bakery.stores[0].id}`);

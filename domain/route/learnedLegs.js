@@ -8,7 +8,7 @@ const NEAR_PLACES = 12;
 // A driven leg counts half when its ends are this far off in all, as a share of the leg's length.
 const HALF_WEIGHT_AT = 0.25;
 // Keeps a very short leg from having no like ones.
-const EXTRA_KM = 0.5;
+const EXTRA_KM = 0.25;
 // What the line counts for beside like legs, and they beside a leg's own trips.
 const LINE_WEIGHT = 0.25;
 const LIKE_LEGS_WEIGHT = 0.3;
@@ -70,7 +70,7 @@ export function legEstimator(learnedLegs, places) {
         for (const { to, km } of nearToKnown[leg.end]) {
           if (start.km + km === 0 && !leg.isReversed) own.set(to, leg);
           const offBy = (start.km + km) / (HALF_WEIGHT_AT * (kmTo[to] + EXTRA_KM));
-          const weight = leg.trust / (1 + offBy ** 3);
+          const weight = leg.trust / (1 + (offBy * offBy) ** 2);
           weights[to] += weight;
           corrections[to] += weight * leg.offLine;
         }

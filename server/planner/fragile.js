@@ -32,7 +32,9 @@ class Contest {
   }
 
   enter(stops, score) {
-    if (this.addsLateness(score) || score.driving > this.mostDriving) return;
+    // Coming closer to the windows' ends is paid for out of the same allowance.
+    const closer = Math.max(0, score.marginCost - this.original.marginCost);
+    if (this.addsLateness(score) || score.driving + closer > this.mostDriving) return;
     if (compareFragile(score, this.score) >= 0) return;
     this.stops = stops;
     this.score = score;

@@ -1,12 +1,6 @@
 import { NO_ROUTE } from './solution.js';
 import { legAt, minutesLate, NO_VAN, TICKS_PER_MINUTE } from './instance.js';
-import {
-  isOffUsualVan,
-  MOVE_PRICE,
-  SHORTFALL_PRICE,
-  shortfallAt,
-  UNPINNED_PRICE,
-} from './score.js';
+import { isOffUsualVan, marginCostOf, SHORTFALL_PRICE, UNPINNED_PRICE } from './score.js';
 
 export const NO_GAP = -1;
 
@@ -31,13 +25,14 @@ export class GapFinder {
 
   /** A gap that costs less than `limit`. With no limit, NO_GAP means that no van has room. */
   find(stop, limit) {
-    const { neighbours, neighbourCount, drive, nodeCount, usualVan } = this.solution.instance;
+    const { neighbours, neighbourCount, drive, nodeCount, usualVan, movePrice } =
+      this.solution.instance;
     const near = Math.min(NEAR_STOPS, neighbourCount);
     const radius = drive[stop * nodeCount + neighbours[stop * neighbourCount + near - 1]];
     this.bestGap = NO_GAP;
     this.bestCost = limit;
     this.#compare(stop, this.#listBesideNeighbours(stop, near));
-    if (usualVan[stop] !== NO_VAN && this.bestCost >= Math.min(limit, MOVE_PRICE)) {
+    if (usualVan[stop] !== NO_VAN && this.bestCost >= Math.min(limit, movePrice)) {
       this.#compare(stop, this.#listOnVan(usualVan[stop]));
     }
     if (this.bestCost > DEPOT_REACH * radius) this.#compare(stop, this.#listBesideDepot(stop));
@@ -141,15 +136,15 @@ export class GapFinder {
   #vanCost(stop, route) {
     const { instance, vanOf } = this.solution;
     if (!isOffUsualVan(instance, stop, vanOf[route])) return 0;
-    return instance.isPinned[stop] ? UNPINNED_PRICE : MOVE_PRICE;
+    return instance.isPinned[stop] ? UNPINNED_PRICE : instance.movePrice;
   }
 
-  /** The stop's own shortfall, and the least that it adds to those behind it. */
+  /** The stop's own, and the least that it takes of the margin of those behind it. */
   #marginCost(stop, start, following, arrival) {
     const { instance, safeUntil } = this.solution;
     if (!instance.hasMargin) return 0;
     const added = Math.max(0, arrival - safeUntil[following]);
-    return SHORTFALL_PRICE * (shortfallAt(instance, stop, start) + added);
+    return marginCostOf(instance, stop, start) + SHORTFALL_PRICE * added;
   }
 
   /** The stop's own lateness, and an estimate of what it adds to the late stops behind it. */

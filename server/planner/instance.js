@@ -29,6 +29,7 @@ export function legAt({ paceByMinute }, leg, time) {
  * - `ticksBetween` takes two stops or the depot. Unless `isOneWay`, it is the same both ways.
  * - `paceByMinute` stretches a leg by the minute in which it begins, over one day.
  * - `margin` is how many ticks before it closes a stop should be reached.
+ * - `movePrice` is how many ticks a stop has to save by leaving its usual van.
  */
 export function createInstance({
   depot,
@@ -38,11 +39,15 @@ export function createInstance({
   isOneWay = false,
   paceByMinute = null,
   margin = 0,
+  movePrice = 0,
   fewestVans = false,
 }) {
   const stops = inMapOrder(unordered, ticksBetween);
   const column = (records, field) => Float64Array.from(records, (record) => record[field]);
-  const aimOf = ({ opens, closes }) => Math.min(closes, Math.max(opens, closes - margin));
+  const beforeClosing = (ticks) =>
+    Float64Array.from(stops, ({ opens, closes }) =>
+      Math.min(closes, Math.max(opens, closes - ticks)),
+    );
   const instance = {
     ids: stops.map((stop) => stop.id),
     stopCount: stops.length,
@@ -50,11 +55,13 @@ export function createInstance({
     nodeCount: stops.length + vans.length,
     ...drivingTables(depot, stops, vans.length, ticksBetween, isOneWay),
     paceByMinute,
+    movePrice,
     fewestVans,
     hasMargin: margin > 0,
     opens: column(stops, 'opens'),
     closes: column(stops, 'closes'),
-    aims: Float64Array.from(stops, aimOf),
+    aims: beforeClosing(margin),
+    atEase: beforeClosing(2 * margin),
     orderCount: Int32Array.from(stops, (stop) => stop.orderCount ?? 1),
     usualVan: Int32Array.from(stops, (stop) => stop.usualVan ?? NO_VAN),
     isPinned: Uint8Array.from(stops, (stop) => stop.isPinned ?? false),

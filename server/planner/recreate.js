@@ -36,7 +36,7 @@ export function arrange(stops, keys, random) {
 }
 
 export const costOf = (solution, prices) =>
-  effortOf(solution) +
+  effortOf(solution.instance, solution) +
   UNPINNED_PRICE * solution.unpinned +
   prices.lateStop * solution.lateStops +
   prices.lateMinute * solution.lateMinutes;

@@ -5,10 +5,10 @@ import { legAt, minutesLate, NO_VAN, TICKS_PER_MINUTE } from './instance.js';
 const LATE_STOP_PRICE = 1e8 * TICKS_PER_MINUTE;
 /** For a pinned stop on another van. */
 export const UNPINNED_PRICE = 100 * LATE_STOP_PRICE;
-/** What a stop has to save by leaving its usual van. */
-export const MOVE_PRICE = 5 * TICKS_PER_MINUTE;
 /** For each tick by which a stop eats into the safety margin. */
 export const SHORTFALL_PRICE = 5;
+// For each tick past `atEase`. Delays add up along a route, so more room is worth a little too.
+const CLOSENESS_PRICE = 0.25;
 
 /** The value that moves from `first` to `last` by equal factors as `progress` goes from 0 to 1. */
 export const glide = (first, last, progress) => first * (last / first) ** progress;
@@ -23,8 +23,8 @@ export const pricesAt = (progress) => ({
 });
 
 /** Driving, weighed with the safety margin and the usual rounds. */
-export const effortOf = ({ driving, shortfall, moved }) =>
-  driving + SHORTFALL_PRICE * shortfall + MOVE_PRICE * moved;
+export const effortOf = ({ movePrice }, { driving, marginCost, moved }) =>
+  driving + marginCost + movePrice * moved;
 
 /** Compares records by `fields` in turn: negative when `a` is lower in the first that differs. */
 export const byFields =
@@ -38,15 +38,22 @@ export const byFields =
 export const compareFaults = byFields('unplanned', 'unpinned', 'lateStops', 'lateMinutes');
 
 /** Negative when `a` is the better plan for `instance`. */
-export const comparePlans = ({ fewestVans }, a, b) =>
-  compareFaults(a, b) || (fewestVans && a.vansUsed - b.vansUsed) || effortOf(a) - effortOf(b);
+export const comparePlans = (instance, a, b) =>
+  compareFaults(a, b) ||
+  (instance.fewestVans && a.vansUsed - b.vansUsed) ||
+  effortOf(instance, a) - effortOf(instance, b);
 
 export const isOffUsualVan = ({ usualVan }, stop, van) =>
   usualVan[stop] !== NO_VAN && usualVan[stop] !== van;
 
-/** How much of the safety margin is gone when hand-over begins at `time`. */
-export const shortfallAt = ({ aims, closes }, stop, time) =>
-  time > aims[stop] ? Math.min(time, closes[stop]) - aims[stop] : 0;
+/** Lateness has its own price, so time counts only until the stop closes. */
+const ticksPast = (marks, { closes }, stop, time) =>
+  time > marks[stop] ? Math.min(time, closes[stop]) - marks[stop] : 0;
+
+/** What it costs in safety that hand-over begins at `time`. */
+export const marginCostOf = (instance, stop, time) =>
+  CLOSENESS_PRICE * ticksPast(instance.atEase, instance, stop, time) +
+  SHORTFALL_PRICE * ticksPast(instance.aims, instance, stop, time);
 
 /** How many of `stops` would be `unpinned`, and how many others `moved`, by riding on `van`. */
 export function straysOf(instance, stops, van) {
@@ -64,6 +71,7 @@ export function scoreOf(instance, stops) {
     driving: 0,
     homeward: 0,
     shortfall: 0,
+    marginCost: 0,
     moved: 0,
     fragileTime: 0,
     fragileTurns: 0,
@@ -77,7 +85,8 @@ export function scoreOf(instance, stops) {
     score.driving += leg;
     if (time > closes[stop]) score.lateStops++;
     score.lateMinutes += minutesLate(time - closes[stop]);
-    score.shortfall += shortfallAt(instance, stop, time);
+    score.shortfall += ticksPast(instance.aims, instance, stop, time);
+    score.marginCost += marginCostOf(instance, stop, time);
     score.fragileTime += fragileKg[stop] * time;
     score.fragileTurns += fragileKg[stop] * turn;
     time += service[stop];

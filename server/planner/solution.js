@@ -29,7 +29,7 @@ export class Solution {
     this.vanOf = take(Int32Array, vanCount);
     this.sizeOf = take(Int32Array, vanCount);
     // By node; timing.js explains and maintains the first seven.
-    this.shortBy = take(Float64Array, marginNodes);
+    this.marginCostAt = take(Float64Array, marginNodes);
     this.safeUntil = take(Float64Array, marginNodes).fill(Infinity);
     this.leaveAt = take(Float64Array, nodeCount);
     this.onTimeUntil = take(Float64Array, nodeCount).fill(Infinity);
@@ -46,7 +46,7 @@ export class Solution {
     this.plannedStops = 0;
     this.unpinned = 0;
     this.moved = 0;
-    this.shortfall = 0;
+    this.marginCost = 0;
     this.vansUsed = 0;
     /** No further van is sent out once this many are. */
     this.mostVans = vanCount;
@@ -70,7 +70,7 @@ export class Solution {
     this.plannedStops = other.plannedStops;
     this.unpinned = other.unpinned;
     this.moved = other.moved;
-    this.shortfall = other.shortfall;
+    this.marginCost = other.marginCost;
     this.vansUsed = other.vansUsed;
     this.mostVans = other.mostVans;
     this.lateStops = other.lateStops;
@@ -115,8 +115,8 @@ export class Solution {
       if (this.lateBy[stop] > 0) this.lateStops--;
       this.lateBy[stop] = 0;
       if (this.instance.hasMargin) {
-        this.shortfall -= this.shortBy[stop];
-        this.shortBy[stop] = 0;
+        this.marginCost -= this.marginCostAt[stop];
+        this.marginCostAt[stop] = 0;
       }
       this.legFrom[stop] = NO_LEG;
       this.next[stop] = this.previous[stop] = stop;

@@ -4,11 +4,11 @@
 //   onTimeUntil    the last arrival that keeps the punctual stops from here on punctual
 //   harmlessUntil  the last arrival that makes no late stop from here on later
 //   lateAhead      how many stops from here on are late
-//   shortBy        how much of the safety margin is gone
+//   marginCostAt   what its closeness to the window's end costs
 //   safeUntil      the last arrival that takes no more of the margin of any stop from here on
 // Where the pace changes with the hour, the three limits are close estimates. The rest is exact.
 import { legAt, minutesLate } from './instance.js';
-import { shortfallAt } from './score.js';
+import { marginCostOf } from './score.js';
 
 /** Brings those up to date after the stops between `from` and `to` have changed. */
 export function retime(solution, from, to) {
@@ -18,8 +18,8 @@ export function retime(solution, from, to) {
 
 /** Ends once waiting has absorbed the change. Returns the last node whose limits may differ. */
 function passForward(solution, from, to) {
-  const { instance, next, legFrom, leaveAt, lateBy, shortBy } = solution;
-  const { stopCount, opens, closes, aims, service, hasMargin } = instance;
+  const { instance, next, legFrom, leaveAt, lateBy, marginCostAt } = solution;
+  const { stopCount, opens, closes, atEase, service, hasMargin } = instance;
   let lastChanged = solution.previous[to];
   let pastChange = false;
   let time = leaveAt[from] + legAt(instance, legFrom[from], leaveAt[from]);
@@ -30,10 +30,10 @@ function passForward(solution, from, to) {
       recordLateness(solution, stop, minutesLate(time - closes[stop]));
       if (pastChange) lastChanged = stop;
     }
-    if (hasMargin && (time > aims[stop] || shortBy[stop] > 0)) {
-      const shortfall = shortfallAt(instance, stop, time);
-      solution.shortfall += shortfall - shortBy[stop];
-      shortBy[stop] = shortfall;
+    if (hasMargin && (time > atEase[stop] || marginCostAt[stop] > 0)) {
+      const cost = marginCostOf(instance, stop, time);
+      solution.marginCost += cost - marginCostAt[stop];
+      marginCostAt[stop] = cost;
       if (pastChange) lastChanged = stop;
     }
     time += service[stop];
@@ -60,7 +60,7 @@ function lastArrival({ instance, legFrom }, stop, deadline) {
 /** Ends once a window before the change is the tighter limit, as it was before. */
 function passBackward(solution, lastChanged, from) {
   const { stopCount, closes, aims, service, hasMargin } = solution.instance;
-  const { shortBy, safeUntil } = solution;
+  const { safeUntil } = solution;
   const { previous, leaveAt, lateBy, onTimeUntil, harmlessUntil, lateAhead } = solution;
   const following = solution.next[lastChanged];
   let onTime = onTimeUntil[following];
@@ -80,7 +80,8 @@ function passBackward(solution, lastChanged, from) {
       onTime === onTimeUntil[stop] && harmless === harmlessUntil[stop] && late === lateAhead[stop];
     if (hasMargin) {
       safe = lastArrival(solution, stop, safe);
-      if (lateBy[stop] === 0) safe = Math.min(safe, aims[stop] + shortBy[stop]);
+      if (lateBy[stop] === 0)
+        safe = Math.min(safe, Math.max(aims[stop], leaveAt[stop] - service[stop]));
       same &&= safe === safeUntil[stop];
       safeUntil[stop] = safe;
     }

@@ -18,7 +18,7 @@ export function visitsOf(orders, vehicles) {
   return [...visitsByStore.values()].flat();
 }
 
-const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'shortfall'];
+const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'marginCost'];
 
 /** Each place for `stop` on a `route`, with what it would add to the route's figures. */
 function placesOn(instance, route, stop) {

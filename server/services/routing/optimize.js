@@ -38,8 +38,7 @@ async function readPast(db, orgId, request) {
 async function readSituation(db, orgId, request, { past, freeUntil, day: earlier }) {
   const chosen = await loadUsableVehicles(db, orgId, request.vehicleIds, 'vehicleIds');
   const departure = departingWith(past.times, await plainDepartureOf(db, orgId, request));
-  const keptVans = request.afresh ? new Map() : past.lastVanOf;
-  const day = await readDayStops(db, departure, keptVans, earlier);
+  const day = await readDayStops(db, departure, past.lastVanOf, earlier);
   const commitments = await loadCommitments(db, orgId);
   const from = toMillis(departure.startAt);
   const skippedVehicles = vehiclesNotFree(
@@ -53,8 +52,17 @@ async function readSituation(db, orgId, request, { past, freeUntil, day: earlier
     .map(({ id, capacityKg, capacityL }) => ({ id, capacityKg, capacityL }));
   const { depot, travel, startAt } = departure;
   const { marginMinutes } = await getOrganization(db, orgId);
-  const { fewestVans } = request;
-  const job = { depot, travel, startAt, marginMinutes, fewestVans, vehicles, orders: day.orders };
+  const { fewestVans, afresh } = request;
+  const job = {
+    depot,
+    travel,
+    startAt,
+    marginMinutes,
+    fewestVans,
+    afresh,
+    vehicles,
+    orders: day.orders,
+  };
   return { past, departure, day, freeUntil, chosen, commitments, skippedVehicles, job };
 }
 

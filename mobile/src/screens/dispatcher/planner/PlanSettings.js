@@ -89,7 +89,7 @@ export function PlanSettings({ settings, startsCollapsed, needsOptimize, onDate 
       {isOpen && <DepotField depot={values.depot} onChange={(depot) => choose({ depot })} />}
       <SwitchRow
         label="Use fewest vans"
-        hint={needsOptimize ? 'Optimize again to apply this.' : 'Off plans the least driving.'}
+        hint={needsOptimize ? 'Optimize again to apply this.' : 'They may then drive further.'}
         value={values.fewestVans}
         onChange={(fewestVans) => choose({ fewestVans })}
       />

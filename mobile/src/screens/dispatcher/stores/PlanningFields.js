@@ -14,7 +14,7 @@ export function DoorTimeField({ form, store }) {
     enabled: Boolean(store),
   });
   const hint = learned?.visits
-    ? `Leave empty for the ${Number(learned.minutes.toFixed(1))} learned from ${countOf(learned.visits, 'visit')}`
+    ? `Learned from ${countOf(learned.visits, 'visit')}: ${learned.minutes.toFixed(1)} min. Leave empty to use that.`
     : `Leave empty for the usual ${serviceMinutes}, until the time is learned from visits`;
   return (
     <NumberField
