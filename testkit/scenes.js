@@ -60,6 +60,7 @@ export async function enterWorld(server) {
     dispatcher: await addUser(office, 'dispatcher', 'Dispatcher'),
     openOrders: [orders[5], await office.post('/orders', { ...goods, deliveryDate: bakery.date })],
     standingOrder: await office.post('/standing-orders', { ...goods, weekdays: [1] }),
+    closedDays: await office.post('/closed-days', { from: '2099-12-25', to: '2099-12-26' }),
     unused: {
       store: await office.addStore(),
       product: await office.addProduct(),

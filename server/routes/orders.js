@@ -1,6 +1,7 @@
 import { Router } from 'express';
 import { mergeSchema } from '#domain/schemas/orders';
 import { officeOnly } from '../middleware/roles.js';
+import { closedDays } from '../services/closedDays/closedDays.js';
 import { parse } from '../services/errors.js';
 import { mergeOrders } from '../services/records/mergeOrders.js';
 import { orders } from '../services/records/orders.js';
@@ -20,5 +21,6 @@ export function ordersRouter({ db }) {
 
   addResource(router, db, '/orders', orders);
   addResource(router, db, '/standing-orders', standingOrders);
+  addResource(router, db, '/closed-days', closedDays);
   return router;
 }

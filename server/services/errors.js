@@ -38,10 +38,10 @@ const MAY_BE_EMPTIED =
  * For PATCH: the changes are laid over the record, and the whole is checked. Null empties a field
  * that may be empty, and otherwise counts as left out, so it never resets a flag to its default.
  */
-export function withChanges(current, changes = {}) {
+export function withChanges(current, changes = {}, mayBeEmptied = MAY_BE_EMPTIED) {
   if (Array.isArray(changes)) throw new HttpError(400, 'Must be an object');
   const named = Object.entries(changes).filter(
-    ([name, value]) => value !== null || MAY_BE_EMPTIED.includes(name),
+    ([name, value]) => value !== null || mayBeEmptied.includes(name),
   );
   return { ...current, ...Object.fromEntries(named) };
 }

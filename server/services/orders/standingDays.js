@@ -3,11 +3,20 @@ import { hasSameGoods } from '#domain/goods/orders';
 import { dateIn } from '#domain/time/calendar';
 import { weekdayOf } from '#domain/time/clock';
 import { selectByIds } from '../../db/rows.js';
+import { closedDaysFrom, isClosed } from './closedDates.js';
 import { withLines, withStore } from './read.js';
 import { ORDERS, STANDING_ORDERS } from './rows.js';
 import { changeOrder } from './write.js';
 
-export const isDueOn = ({ active, weekdays }, date) => active && weekdays.includes(weekdayOf(date));
+/** One organization's standing orders, each with the `closedDays` from `today` on for `isDueOn`. */
+export async function withClosedDays(db, standingOrders, today) {
+  if (standingOrders.length === 0) return [];
+  const closedDays = await closedDaysFrom(db, standingOrders[0].orgId, today);
+  return standingOrders.map((standing) => ({ ...standing, closedDays }));
+}
+
+export const isDueOn = ({ active, weekdays, storeId, closedDays }, date) =>
+  active && weekdays.includes(weekdayOf(date)) && !isClosed(closedDays, storeId, date);
 
 export const goodsOf = ({ storeId, type, lines }) => ({ storeId, type, lines });
 
@@ -30,7 +39,8 @@ async function daysLeftBehind(trx, { timezone }, orderIds) {
   for (const row of await selectByIds(following, 'orders.id', orderIds)) {
     const [order] = await withLines(trx, ORDERS, [row]);
     const source = await withStore(trx, STANDING_ORDERS).where('orders.id', row.standingOrderId);
-    const [standing] = await withLines(trx, STANDING_ORDERS, source);
+    const stored = await withLines(trx, STANDING_ORDERS, source);
+    const [standing] = await withClosedDays(trx, stored, row.standingDate);
     days.push({
       order: { ...order, standingDate: row.standingDate },
       standing: { ...standing, active: standing.active && !source[0].deleted },

@@ -11,7 +11,7 @@ import { refreshDrafts } from '../routing/drafts.js';
 import { reopenOrders } from '../orders/progress.js';
 import { selectOrders, withLines, withStore } from '../orders/read.js';
 import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
-import { bringInLine, goodsOf, isDueOn, isInLine } from '../orders/standingDays.js';
+import { bringInLine, goodsOf, isDueOn, isInLine, withClosedDays } from '../orders/standingDays.js';
 import { insertOrders } from '../orders/write.js';
 
 const DAYS_AHEAD = 7;
@@ -28,7 +28,7 @@ const orderOn = (standing, date) => ({
 });
 
 /** Makes the orders up to a week ahead that were never made before. */
-async function addMissingDays(trx, standingOrders, timezone) {
+export async function addMissingDays(trx, standingOrders, timezone) {
   const today = dateIn(timezone);
   const week = Array.from({ length: DAYS_AHEAD + 1 }, (_, days) => addDays(today, days));
   // Today's vans left before the office opened, so what is saved today begins tomorrow.
@@ -41,7 +41,7 @@ async function addMissingDays(trx, standingOrders, timezone) {
     ids,
   );
   const taken = new Set(made.map((order) => order.standingOrderId + order.standingDate));
-  const missing = standingOrders.flatMap((standing) =>
+  const missing = (await withClosedDays(trx, standingOrders, today)).flatMap((standing) =>
     daysOf(standing)
       .filter((date) => isDueOn(standing, date) && !taken.has(standing.id + date))
       .map((date) => orderOn(standing, date)),
@@ -70,7 +70,7 @@ async function comingDays(trx, standingOrderId, today) {
   }));
 }
 
-function reasonToKeep(order) {
+export function reasonToKeep(order) {
   const { routeStatus, detached, deliveryDate, standingDate } = order;
   if (isOrderPlanned(order) && !isDraftRoute({ status: routeStatus })) return 'published';
   if (isOrderMerged(order)) return 'merged';
@@ -90,9 +90,10 @@ async function rewriteDay(trx, standing, order) {
  * Brings the coming days in line with a standing order that was just saved or deleted, on drafts
  * too. Resolves to the days that now differ from it and were left alone, each with its reason.
  */
-export async function rewriteDays(trx, standing) {
-  const { id, orgId, storeId } = standing;
+export async function rewriteDays(trx, saved) {
+  const { id, orgId, storeId } = saved;
   const { timezone } = await trx('organizations').where({ id: orgId }).first('timezone');
+  const [standing] = await withClosedDays(trx, [saved], dateIn(timezone));
   const days = await comingDays(trx, id, dateIn(timezone));
   const differing = days.filter((order) => !isInLine(order, standing));
   const following = differing.filter((order) => !reasonToKeep(order));

@@ -141,6 +141,12 @@ const ACCOUNTS = [
 ];
 
 const RECORDS = [
+  ...resource(
+    '/closed-days',
+    ({ closedDays }) => closedDays,
+    ({ goods }) => ({ from: '2099-08-01', to: '2099-08-14', storeId: goods.storeId, note: 'Away' }),
+    400,
+  ),
   ...resource('/stores', ({ unused }) => unused.store, store),
   endpoint('GET /stores/pins', OFFICE),
   endpoint('GET /stores/:id/door-time', OFFICE, ({ unused }) => ({ id: unused.store.id })),
