@@ -6,7 +6,6 @@
 // Both are null for one that is kept only so that a proof can name it.
 import { compare } from '../goods/decimals.js';
 import { hasSameLines } from '../goods/orders.js';
-import { formatQuantity } from '../goods/quantities.js';
 import { toIso } from '../time/clock.js';
 import { tallyOf } from './scanFold.js';
 import { isDraftRoute } from './states.js';
@@ -142,7 +141,3 @@ export function differencesBetween(before, after) {
     }))
     .filter(({ from, to }) => compare(from, to) !== 0);
 }
-
-/** "Wheat roll 83 → 103", "Dough 2 → 2.5 kg" */
-export const describeDifference = ({ name, unitType, from, to }) =>
-  `${name} ${from} → ${unitType === 'piece' ? to : formatQuantity(to, unitType)}`;

@@ -1,3 +1,4 @@
+import { minus } from '../goods/decimals.js';
 import { exceeds, fitsVehicle, loadOfStops } from '../goods/loads.js';
 import { isStopDelivered } from './states.js';
 
@@ -7,6 +8,12 @@ export const loadOnBoard = (stops) => loadOfStops(stops.filter((stop) => !isStop
 /** Whether `goods`, which have `loadKg` and `loadL`, fit beside what the route's van still carries. */
 export const hasRoomFor = ({ stops, vehicle }, { loadKg, loadL }) =>
   fitsVehicle(loadOnBoard([...stops, { loadKg, loadL }]), vehicle);
+
+/** The `loadKg` and `loadL` that the route's van can still take. */
+export function roomLeft({ stops, vehicle }) {
+  const { loadKg, loadL } = loadOnBoard(stops);
+  return { loadKg: minus(vehicle.capacityKg, loadKg), loadL: minus(vehicle.capacityL, loadL) };
+}
 
 /** From `countStopsByStatus`: the office has taken every stop off a published route. */
 export const isEmptied = ({ rescheduled, ...others }) =>

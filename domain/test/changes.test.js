@@ -3,12 +3,8 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { deliveredEvent, EMPTY_PROOF, withAmounts, withSignature } from '../goods/proofs.js';
 import { acceptedQty } from '../goods/quantities.js';
-import {
-  asOfVersion,
-  describeDifference,
-  differencesBetween,
-  followingOrder,
-} from '../route/changes.js';
+import { followingOrder, followingStore } from '../route/changes.js';
+import { describeEditsSince } from '../route/changeWording.js';
 import { foldEvents } from '../route/fold.js';
 import { finishEdit } from '../route/officeEdits.js';
 import { refusalOf } from '../route/refusals.js';
@@ -24,7 +20,7 @@ import {
   routeAfter,
   scan,
 } from '../../testkit/route/proofInHand.js';
-import { at, SAMPLE_LINES } from '../../testkit/route/sampleRoute.js';
+import { at, SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 /** The route once its first stop's order is for `amounts`, by line id. */
 function ordering(route, amounts) {
@@ -39,12 +35,33 @@ const first = routeAfter([]);
 
 test('the changes since a version name each product once', () => {
   const second = ordering(first, { [ROLLS]: '140', [CAKE]: '3' });
-  const [stop] = ordering(second, { [ROLLS]: '150', [CAKE]: '1' }).stops;
-  const since = (version) =>
-    differencesBetween(asOfVersion(stop, version), stop).map(describeDifference);
-  assert.deepEqual(since(1), ['Rolls 120 → 150', 'Cream cake 3 → 1 box', 'Rye dough 5 → 0 kg']);
-  assert.deepEqual(since(2), ['Rolls 140 → 150', 'Cream cake 3 → 1 box']);
+  const { stops } = ordering(second, { [ROLLS]: '150', [CAKE]: '1' });
+  const since = (version) => describeEditsSince(stops, version).map((line) => line.join(': '));
+  const shop = 'Shop 1, 1 High Street';
+  assert.deepEqual(since(1), [
+    `${shop}: Rolls 120 → 150; Cream cake 3 → 1 box; Rye dough 5 → 0 kg`,
+  ]);
+  assert.deepEqual(since(2), [`${shop}: Rolls 140 → 150; Cream cake 3 → 1 box`]);
   assert.deepEqual(since(3), []);
+});
+
+test("a store's changes are named once, however many of its orders are on the van", () => {
+  const twice = (fields) =>
+    sampleRoute(Array(2).fill({ km: 1, id: 'one', name: 'Milkau', ...fields }));
+  const route = twice({ address: 'Celler Straße', phone: '123' });
+  const { stops } = twice({
+    address: 'Celler Straße',
+    notes: 'Key box 4711',
+    keyDrop: true,
+    windowEnd: '05:00',
+  });
+  const changed = route.stops.map((stop, index) => followingStore(route, stop, stops[index], 0));
+  assert.deepEqual(describeEditsSince(changed, 1), [
+    [
+      'Milkau, Celler Straße',
+      'New window: 04:00–05:00; Key drop is now allowed; No phone number any more; New notes: Key box 4711',
+    ],
+  ]);
 });
 
 test('a signature given before a change arrives is asked for again', () => {

@@ -1,4 +1,5 @@
 // What a driver does, as the screens would pass it to the queue.
+import { orderedOn } from '#domain/route/changes';
 
 export async function act(app, stop, action) {
   const [event] = await app.record([{ routeId: stop.routeId, stopId: stop.id, ...action }]);
@@ -12,7 +13,8 @@ export async function deliver(app, stop, { photos = 0, photoBytes, signatureByte
   const pictures = [signatureBytes, ...Array(photos).fill(photoBytes)];
   const [signatureKey, ...photoKeys] = await Promise.all(pictures.map(app.takePicture));
   const proof = { type: 'delivered', recipientName: 'Ada', signatureKey, photoKeys };
-  return act(app, stop, { ...proof, ...rest });
+  const shown = app.state().routesById.get(stop.routeId)?.stops.find(({ id }) => id === stop.id);
+  return act(app, stop, { ...proof, ordered: shown && orderedOn(shown), ...rest });
 }
 
 export const report = (app, stop, problemType, details) =>

@@ -94,7 +94,7 @@ test('an edit by the office buzzes once, and is listed until acknowledged', asyn
   server.route = { ...server.route, version: 2, stops: [third, first, second] };
   await act(queue.refresh);
   await act(queue.refresh);
-  screen.getByText('New place in the order: Shop 3');
+  screen.getByText('New place in the order: Shop 3, 3 High Street');
   expect(signal.mock.calls).toEqual([['notice']]);
   await act(async () => press('Got it'));
   expect([seenVersion(), screen.queryByText('Got it')]).toEqual([2, null]);
@@ -107,7 +107,7 @@ test('the change banner names a second try, a new van, and otherwise the stops t
   renderScreen(<RouteChangeBanner routeId="route-1" />);
   server.route = { ...server.route, version: 2 };
   await act(queue.refresh);
-  screen.getByText('Still to go, in this order: Shop 1, Shop 2, Shop 3');
+  screen.getByText(/^Still to go, in this order: Shop 1, 1 High Street; Shop 2, .*; Shop 3, /);
 
   const [first, ...others] = server.route.stops;
   const retry = { note: 'Use the back door', byName: 'Office', at: '2027-01-06T04:00:00.000Z' };
@@ -115,7 +115,7 @@ test('the change banner names a second try, a new van, and otherwise the stops t
   const vehicle = { ...server.route.vehicle, plate: 'SPARE-1' };
   server.route = { ...server.route, version: 3, stops, vehicle };
   await act(queue.refresh);
-  screen.getByText('Try again: Shop 1. Use the back door');
+  screen.getByText('Try again: Shop 1, 1 High Street. Use the back door');
   screen.getByText('New van: SPARE-1');
   expect(screen.queryByText(/Still to go/)).toBeNull();
 });

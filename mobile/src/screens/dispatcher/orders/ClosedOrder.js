@@ -1,11 +1,10 @@
-import { isOrderDelivered, isOrderMerged, isOrderPlanned } from '@bakery/domain/goods/orders';
+import { isOrderDelivered, isOrderMerged } from '@bakery/domain/goods/orders';
 import { dayLabel } from '@bakery/domain/text/times';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { StatusBadge } from '../../../components/Badge';
-import { Banner } from '../../../components/Banner';
 import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
@@ -58,9 +57,6 @@ export function ClosedOrder({ order }) {
       onBack={() => navigation.goBack()}
       footer={primary && <ActionBar primary={primary} />}
     >
-      {isOrderPlanned(order) && (
-        <Banner message="This order is on a route. To change it, take it off in the planner." />
-      )}
       <Attempts orderId={order.id} />
       <Section title={order.storeName} aside={<StatusBadge status={shownStatusOf(order)} />}>
         <InfoRow icon="calendar-outline">{dayLabel(order.deliveryDate, today)}</InfoRow>

@@ -67,8 +67,19 @@ function RunningLoad({ form }) {
   );
 }
 
-/** The form of a store's goods. `days` is the field that says when, `notices` stay in sight, and children go last. */
-export function GoodsForm({ form, days, onDone = form.submit, notices, children, ...screen }) {
+/**
+ * The form of a store's goods. `days` is the field that says when, `delivery` stands in for the
+ * fields where they are fixed, `notices` stay in sight, and children go last.
+ */
+export function GoodsForm({
+  form,
+  days,
+  delivery,
+  onDone = form.submit,
+  notices,
+  children,
+  ...screen
+}) {
   const searchRef = useRef(null);
   const goToGoods = () => searchRef.current.focus();
   return (
@@ -82,24 +93,26 @@ export function GoodsForm({ form, days, onDone = form.submit, notices, children,
       }
       {...screen}
     >
-      <Section title="Delivery">
-        <FieldRow minWidth={300}>
-          <PickerField
-            form={form}
-            name="storeId"
-            textName="storeName"
-            label="Store"
-            placeholder="Search stores"
-            autoFocus={!form.formState.defaultValues.storeId}
-            api={storesApi}
-            describe={describe}
-            onEntered={goToGoods}
-            onSubmitEditing={goToGoods}
-          />
-          <ChoiceField form={form} name="type" label="Order type" options={TYPE_OPTIONS} />
-        </FieldRow>
-        {days}
-      </Section>
+      {delivery ?? (
+        <Section title="Delivery">
+          <FieldRow minWidth={300}>
+            <PickerField
+              form={form}
+              name="storeId"
+              textName="storeName"
+              label="Store"
+              placeholder="Search stores"
+              autoFocus={!form.formState.defaultValues.storeId}
+              api={storesApi}
+              describe={describe}
+              onEntered={goToGoods}
+              onSubmitEditing={goToGoods}
+            />
+            <ChoiceField form={form} name="type" label="Order type" options={TYPE_OPTIONS} />
+          </FieldRow>
+          {days}
+        </Section>
+      )}
       <LinesSection form={form} searchRef={searchRef} onDone={form.saving ? undefined : onDone} />
       {children}
     </FormScreen>

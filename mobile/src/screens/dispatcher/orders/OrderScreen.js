@@ -1,4 +1,4 @@
-import { isOrderOpen } from '@bakery/domain/goods/orders';
+import { isOrderMovable, isOrderPlanned } from '@bakery/domain/goods/orders';
 import { dayLabel } from '@bakery/domain/text/times';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
@@ -17,6 +17,7 @@ import { RecordLoader } from '../forms/RecordLoader';
 import { Attempts } from './Attempts';
 import { ClosedOrder } from './ClosedOrder';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
+import { OnRoute } from './OnRoute';
 import { useOrderSeries } from './useOrderSeries';
 
 const nameOf = (order) => `the order for ${order.storeName}`;
@@ -80,11 +81,16 @@ function EditOrder({ record }) {
     record,
     deleteHint: 'It leaves the list. To keep a record of it, cancel it instead.',
   });
+  const isPlanned = isOrderPlanned(record);
+  // If a colleague plans the order meanwhile, a store or date that was typed stays in sight.
+  const { storeId, deliveryDate, type } = form.formState.dirtyFields;
+  const isFixed = isPlanned && !storeId && !deliveryDate && !type;
   return (
     <GoodsForm
       title="Edit order"
       form={form}
-      removal={removal}
+      removal={isPlanned ? undefined : removal}
+      delivery={isFixed ? <OnRoute order={record} /> : null}
       // "Cancel" would read as cancelling the order.
       secondary={{ label: 'Close', onPress: () => navigation.goBack() }}
       days={<DeliveryDate form={form} />}
@@ -93,7 +99,7 @@ function EditOrder({ record }) {
         <Banner message="A standing order made this order. Changes here are for this day only." />
       )}
       <Attempts orderId={record.id} />
-      <CancelOrder order={record} finish={finish} />
+      {!isPlanned && <CancelOrder order={record} finish={finish} />}
     </GoodsForm>
   );
 }
@@ -155,9 +161,9 @@ function NewOrders() {
 }
 
 function Order({ record }) {
-  // The form stays if a colleague plans the order meanwhile, so that nothing typed vanishes.
+  // The form stays if the order is delivered or cancelled meanwhile, so that nothing typed vanishes.
   const [hasForm, setHasForm] = useState(false);
-  if (!hasForm && record && isOrderOpen(record)) setHasForm(true);
+  if (!hasForm && record && isOrderMovable(record)) setHasForm(true);
   if (!record) return <NewOrders />;
   return hasForm ? <EditOrder record={record} /> : <ClosedOrder order={record} />;
 }

@@ -1,4 +1,5 @@
 import { isStopOpen } from '@bakery/domain/route/states';
+import { useNavigation } from '@react-navigation/native';
 import { Text } from '../../../components/Text';
 import { Choice } from '../forms/Choice';
 import { placementChoice, usePlacements } from '../route/moving';
@@ -26,17 +27,23 @@ const toOtherVan = (placement) => ({
   target: { route: { ...placement, id: placement.routeId } },
 });
 
-/** Everything that dragging does. On another van, the stop goes where the fewest turn late. */
+/** Everything that dragging does, and the way to the order. On another van, the stop goes where the fewest turn late. */
 export function MoveMenu({ row, actions, onDismiss }) {
+  const navigation = useNavigation();
   const canMove = !row.stop || isStopOpen(row.stop);
   const placements = usePlacements({ orderId: row.orderId }, { enabled: canMove });
   const moves = canMove ? [...stepsWithin(row), ...(placements.data ?? []).map(toOtherVan)] : [];
   const where = row.route ? `${row.route.vehicle.plate}, ${row.stop.status}` : 'Unplanned';
+  function changeOrder() {
+    onDismiss();
+    navigation.navigate('Order', { id: row.orderId });
+  }
   return (
     <MenuSheet title={row.name} onDismiss={onDismiss}>
       {(act) => (
         <>
           <Text tone="muted">{`${row.code} · ${where} · ${loadText(row.goods)}`}</Text>
+          {canMove && <Choice title="Change order" icon="pencil-outline" onPress={changeOrder} />}
           {moves.map(({ target, ...choice }) => (
             <Choice
               key={`${choice.title} ${target.route?.id}`}

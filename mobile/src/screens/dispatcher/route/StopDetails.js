@@ -78,7 +78,7 @@ export function StopDetails({ route, stop }) {
         )}
         {!isDraftRoute(route) && isStopOpen(stop) && <CloseStopButton stop={stop} />}
         <Button mode="text" onPress={() => navigation.navigate('Order', { id: stop.orderId })}>
-          Open order
+          {isStopOpen(stop) ? 'Change order' : 'Open order'}
         </Button>
       </Row>
     </Column>

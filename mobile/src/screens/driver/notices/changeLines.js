@@ -1,43 +1,47 @@
-import { someOf } from '@bakery/domain/text/wording';
-import { isStopAhead } from '@bakery/domain/route/states';
-import { windowText } from '../../../components/wording';
+import { describeEditsSince } from '@bakery/domain/route/changeWording';
+import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
+import { shopName } from '@bakery/domain/text/shops';
+import { andMore } from '@bakery/domain/text/wording';
 import { Text } from '../../../components/Text';
 import { changesSince, tripOf } from '../../../queue/routeChanges';
 
 const MOST_NAMES = 6;
 
-const nameOf = (stop) => stop.store.name;
+const nameOf = (stop) => shopName(stop.store);
 
-/** Each kind of change to stops: its heading, and how it names a stop. */
-const KINDS = {
-  added: ['Added', nameOf],
-  removed: ['Removed', nameOf],
-  moved: ['New place in the order', nameOf],
-  goods: ['Other goods or amounts', nameOf],
-  window: ['New window', ({ store }) => `${store.name} (${windowText(store)})`],
-  address: ['New address or pin', ({ store }) => `${store.name} (${store.address})`],
-  shop: ['New shop details or notes', nameOf],
+const HEADINGS = {
+  added: 'Added',
+  removed: 'Removed',
+  delivered: 'Closed by the office as delivered',
+  failed: 'Closed by the office as failed',
+  moved: 'New place in the order',
 };
 
-export const listLine = (heading, names) =>
-  names.length > 0 && [heading, someOf(names, MOST_NAMES)];
+/** A shop's name holds a comma, and its two orders are one name. */
+export function listLine(heading, allNames) {
+  const names = [...new Set(allNames)];
+  const rest = names.length > MOST_NAMES ? [andMore(names.length - MOST_NAMES)] : [];
+  return names.length > 0 && [heading, [...names.slice(0, MOST_NAMES), ...rest].join('; ')];
+}
 
 /** `[heading, text]` for each change. With nothing to compare, it lists the route as it is now. */
 export function describeChanges(route, { seenPlan, seenTrip }) {
   const { retried = [], ...changes } = changesSince(seenPlan, route);
   const trip = tripOf(route);
   const hasNew = (name) => Boolean(seenTrip) && seenTrip[name] !== trip[name];
+  const known = route.stops.filter((stop) => isStopOpen(stop) && !changes.added?.includes(stop));
   const lines = [
     hasNew('plate') && ['New van', trip.plate],
     hasNew('startTime') && ['New start', trip.startTime],
+    ...describeEditsSince(known, seenTrip?.version ?? route.seenVersion),
     ...retried.map((stop) => ['Try again', `${nameOf(stop)}. ${stop.retry.note}`]),
-    ...Object.entries(KINDS).map(([kind, [heading, label]]) =>
-      listLine(heading, changes[kind]?.map(label) ?? []),
+    ...Object.entries(HEADINGS).map(([kind, heading]) =>
+      listLine(heading, changes[kind]?.map(nameOf) ?? []),
     ),
   ].filter(Boolean);
-  if (lines.length > 0) return lines;
+  if (seenPlan && lines.length > 0) return lines;
   const ahead = route.stops.filter(isStopAhead).map(nameOf);
-  return [listLine('Still to go, in this order', ahead) || ['Still to go', 'nothing']];
+  return [...lines, listLine('Still to go, in this order', ahead) || ['Still to go', 'nothing']];
 }
 
 export const ChangeLines = ({ lines }) =>
