@@ -16,7 +16,11 @@ async function askForRolls(page, quantity) {
 test.describe('the office', () => {
   test.use(DESKTOP);
 
-  test('changes a published order from its route, within capacity', async ({ page, server, guard }) => {
+  test('changes a published order from its route, within capacity', async ({
+    page,
+    server,
+    guard,
+  }) => {
     guard.allow(/409/);
     const bakery = await publishedRoute(server, { vans: [{ capacityKg: '60' }] });
     const { office, driver, route, stops } = bakery;
@@ -29,11 +33,11 @@ test.describe('the office', () => {
 
     await askForRolls(page, '46');
     await expect(shown(page, /VAN-1 would be overloaded: 60.5 kg/)).toBeVisible();
-    await page.screenshot({ path: '/tmp/changes-1.png' }); // SHOT
-    await page.setViewportSize({ width: 360, height: 700 }); await page.emulateMedia({ colorScheme: 'dark' }); await page.waitForTimeout(800); await page.screenshot({ path: '/tmp/changes-2.png' }); await page.setViewportSize(DESKTOP.viewport); // SHOT
     await askForRolls(page, '45');
     await expect(group(page, /^Shop 2/)).toContainText('45 pieces');
-    expect((await bakery.reread(route)).stops.map(({ id }) => id)).toEqual(stops.map(({ id }) => id));
+    expect((await bakery.reread(route)).stops.map(({ id }) => id)).toEqual(
+      stops.map(({ id }) => id),
+    );
   });
 
   test('changes an order on a draft from the planner', async ({ page, server }) => {
@@ -49,7 +53,10 @@ test.describe('the office', () => {
   });
 });
 
-test('the driver reads what changed, and a signature from before is asked for again', async ({ page, night }) => {
+test('the driver reads what changed, and a signature from before is asked for again', async ({
+  page,
+  night,
+}) => {
   const { route, office } = await setOut(page, night);
   const [stop] = route.stops;
   await openStop(page, stop);
@@ -61,10 +68,11 @@ test('the driver reads what changed, and a signature from before is asked for ag
   await office.patch(`/orders/${stop.orderId}`, { lines: [{ ...line, quantity }, ...others] });
   await office.patch(`/stores/${stop.store.id}`, { notes: 'Key box 4711' });
   await expect(shown(page, /Sign again/)).toBeVisible();
-  await page.screenshot({ path: '/tmp/changes-3.png' }); // SHOT
 
   await openToday(page);
-  const change = shown(page, `${shopName(stop.store)}: ${line.name} ${line.quantity} → ${quantity}`);
+  const change = shown(
+    page,
+    `${shopName(stop.store)}: ${line.name} ${line.quantity} → ${quantity}`,
+  );
   await expect(change).toContainText('New notes: Key box 4711');
-  await page.screenshot({ path: '/tmp/changes-4.png' }); // SHOT
 });

@@ -24,7 +24,7 @@ function describeStoreEdits(before, now) {
   ].filter(Boolean);
 }
 
-/** `[shop, edits]` for each shop among `stops` that has changed since that version of their route. */
+/** `[shop, edits]`, with an edit a line, for each shop among `stops` that has changed since that version of their route. */
 export function describeEditsSince(stops, version) {
   const stores = new Map(stops.map(({ store }) => [store.id, store]));
   return [...stores.values()].flatMap((store) => {
@@ -34,6 +34,6 @@ export function describeEditsSince(stops, version) {
       describeStoreEdits(asOfVersion(stop, version).store, store),
     );
     const edits = [...goods.map(describeDifference), ...new Set(details)];
-    return edits.length > 0 ? [[shopName(store), edits.join('; ')]] : [];
+    return edits.length > 0 ? [[shopName(store), edits.join('\n')]] : [];
   });
 }

@@ -39,9 +39,9 @@ test('the changes since a version name each product once', () => {
   const since = (version) => describeEditsSince(stops, version).map((line) => line.join(': '));
   const shop = 'Shop 1, 1 High Street';
   assert.deepEqual(since(1), [
-    `${shop}: Rolls 120 → 150; Cream cake 3 → 1 box; Rye dough 5 → 0 kg`,
+    `${shop}: Rolls 120 → 150\nCream cake 3 → 1 box\nRye dough 5 → 0 kg`,
   ]);
-  assert.deepEqual(since(2), [`${shop}: Rolls 140 → 150; Cream cake 3 → 1 box`]);
+  assert.deepEqual(since(2), [`${shop}: Rolls 140 → 150\nCream cake 3 → 1 box`]);
   assert.deepEqual(since(3), []);
 });
 
@@ -59,7 +59,7 @@ test("a store's changes are named once, however many of its orders are on the va
   assert.deepEqual(describeEditsSince(changed, 1), [
     [
       'Milkau, Celler Straße',
-      'New window: 04:00–05:00; Key drop is now allowed; No phone number any more; New notes: Key box 4711',
+      'New window: 04:00–05:00\nKey drop is now allowed\nNo phone number any more\nNew notes: Key box 4711',
     ],
   ]);
 });

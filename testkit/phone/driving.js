@@ -13,7 +13,10 @@ export async function deliver(app, stop, { photos = 0, photoBytes, signatureByte
   const pictures = [signatureBytes, ...Array(photos).fill(photoBytes)];
   const [signatureKey, ...photoKeys] = await Promise.all(pictures.map(app.takePicture));
   const proof = { type: 'delivered', recipientName: 'Ada', signatureKey, photoKeys };
-  const shown = app.state().routesById.get(stop.routeId)?.stops.find(({ id }) => id === stop.id);
+  const shown = app
+    .state()
+    .routesById.get(stop.routeId)
+    ?.stops.find(({ id }) => id === stop.id);
   return act(app, stop, { ...proof, ordered: shown && orderedOn(shown), ...rest });
 }
 

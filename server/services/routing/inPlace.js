@@ -16,8 +16,7 @@ function refuseMoreOverload(route, stop, changed) {
   const loadFor = { capacityKg: 'loadKg', capacityL: 'loadL' };
   const grows = ({ field }) => exceeds(changed[loadFor[field]], stop[loadFor[field]]);
   if (!overloadsOf(route.stops, route.vehicle).some(grows)) return;
-  const message = `${describeOverload(route)}. Order less, or move a stop to another van first.`;
-  throw conflict(message, { lines: message });
+  throw conflict(`${describeOverload(route)}. Order less, or move a stop to another van first.`);
 }
 
 /** For a planned order whose lines were just saved. */

@@ -11,7 +11,7 @@ import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { useRouteQuery } from '../queries/routes';
-import { exactLoadLabel, typeText } from './orderLabels';
+import { exactLoadText, typeText } from './wording';
 
 const VanHasLeft = ({ route: { vehicle, startedAt, utcOffsets } }) => (
   <Banner
@@ -23,7 +23,6 @@ const VanHasLeft = ({ route: { vehicle, startedAt, utcOffsets } }) => (
 
 /** Where a planned order rides. Its store and date are fixed for as long as it does. */
 export function OnRoute({ order }) {
-  const navigation = useNavigation();
   const { today } = useOrganization();
   const { routeId, stopId } = order;
   const { data: route } = useRouteQuery(routeId);
@@ -37,18 +36,25 @@ export function OnRoute({ order }) {
         </InfoRow>
         {stop && (
           <InfoRow icon="truck-outline">
-            {`Stop ${stop.seq} on ${route.vehicle.plate}${isDraftRoute(route) ? ' (draft)' : ''}, which has room for ${exactLoadLabel(roomLeft(route))} more`}
+            {`Stop ${stop.seq} on ${route.vehicle.plate}${isDraftRoute(route) ? ' (draft)' : ''}, which has room for ${exactLoadText(roomLeft(route))} more`}
           </InfoRow>
         )}
-        <Row wrap spread>
-          <Text variant="detail" tone="muted">
-            To change its store or date, or to cancel it, take it off in the planner.
-          </Text>
-          <Button mode="text" onPress={() => navigation.push('RouteDetail', { routeId, stopId })}>
-            View route
-          </Button>
-        </Row>
       </Section>
     </>
+  );
+}
+
+/** Stands where an open order can be cancelled. */
+export function WayToRoute({ order: { routeId, stopId } }) {
+  const navigation = useNavigation();
+  return (
+    <Row wrap spread>
+      <Text variant="detail" tone="muted">
+        To change its store or date, or to cancel it, take it off in the planner.
+      </Text>
+      <Button mode="text" onPress={() => navigation.push('RouteDetail', { routeId, stopId })}>
+        View route
+      </Button>
+    </Row>
   );
 }

@@ -17,7 +17,7 @@ import { RecordLoader } from '../forms/RecordLoader';
 import { Attempts } from './Attempts';
 import { ClosedOrder } from './ClosedOrder';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
-import { OnRoute } from './OnRoute';
+import { OnRoute, WayToRoute } from './OnRoute';
 import { useOrderSeries } from './useOrderSeries';
 
 const nameOf = (order) => `the order for ${order.storeName}`;
@@ -99,7 +99,7 @@ function EditOrder({ record }) {
         <Banner message="A standing order made this order. Changes here are for this day only." />
       )}
       <Attempts orderId={record.id} />
-      {!isPlanned && <CancelOrder order={record} finish={finish} />}
+      {isPlanned ? <WayToRoute order={record} /> : <CancelOrder order={record} finish={finish} />}
     </GoodsForm>
   );
 }
