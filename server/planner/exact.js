@@ -4,7 +4,15 @@ import { comparePlans, scoreOf, straysOf } from './score.js';
 /** Up to this many stops, trying every order is quicker than searching. */
 export const EXACT_LIMIT = 7;
 
-const TOTALS = ['unpinned', 'lateStops', 'lateMinutes', 'driving', 'marginCost', 'moved'];
+const TOTALS = [
+  'unpinned',
+  'lateStops',
+  'lateMinutes',
+  'driving',
+  'shortfall',
+  'marginCost',
+  'moved',
+];
 
 /** Visits every sequence of some of `stops`, but extends only those that `visit` returns true for. */
 export function forEachSequence(stops, visit, start = []) {

@@ -35,12 +35,14 @@ export const byFields =
   };
 
 /** What no saving can make up for, most important first. */
-export const compareFaults = byFields('unplanned', 'unpinned', 'lateStops', 'lateMinutes');
+const compareFaults = byFields('unplanned', 'unpinned', 'lateStops', 'lateMinutes');
+
+/** What a van may not be saved at the cost of. */
+export const compareSafety = (a, b) => compareFaults(a, b) || a.shortfall - b.shortfall;
 
 /** Negative when `a` is the better plan for `instance`. */
 export const comparePlans = (instance, a, b) =>
-  compareFaults(a, b) ||
-  (instance.fewestVans && a.vansUsed - b.vansUsed) ||
+  (instance.fewestVans ? compareSafety(a, b) || a.vansUsed - b.vansUsed : compareFaults(a, b)) ||
   effortOf(instance, a) - effortOf(instance, b);
 
 export const isOffUsualVan = ({ usualVan }, stop, van) =>
@@ -50,10 +52,13 @@ export const isOffUsualVan = ({ usualVan }, stop, van) =>
 const ticksPast = (marks, { closes }, stop, time) =>
   time > marks[stop] ? Math.min(time, closes[stop]) - marks[stop] : 0;
 
+/** How much of the safety margin is gone when hand-over begins at `time`. */
+export const shortfallOf = (instance, stop, time) => ticksPast(instance.aims, instance, stop, time);
+
 /** What it costs in safety that hand-over begins at `time`. */
 export const marginCostOf = (instance, stop, time) =>
   CLOSENESS_PRICE * ticksPast(instance.atEase, instance, stop, time) +
-  SHORTFALL_PRICE * ticksPast(instance.aims, instance, stop, time);
+  SHORTFALL_PRICE * shortfallOf(instance, stop, time);
 
 /** How many of `stops` would be `unpinned`, and how many others `moved`, by riding on `van`. */
 export function straysOf(instance, stops, van) {
@@ -85,7 +90,7 @@ export function scoreOf(instance, stops) {
     score.driving += leg;
     if (time > closes[stop]) score.lateStops++;
     score.lateMinutes += minutesLate(time - closes[stop]);
-    score.shortfall += ticksPast(instance.aims, instance, stop, time);
+    score.shortfall += shortfallOf(instance, stop, time);
     score.marginCost += marginCostOf(instance, stop, time);
     score.fragileTime += fragileKg[stop] * time;
     score.fragileTurns += fragileKg[stop] * turn;

@@ -1,6 +1,6 @@
 import { sum } from './instance.js';
 import { isOffUsualVan } from './score.js';
-import { retime } from './timing.js';
+import { recordMargin, retime } from './timing.js';
 
 export const NO_ROUTE = -1;
 // As the leg of a stop that is on no route, this makes the gap after it too dear to choose.
@@ -15,7 +15,7 @@ export class Solution {
     const { stopCount, vanCount, nodeCount } = instance;
     this.instance = instance;
     const marginNodes = instance.hasMargin ? nodeCount : 0;
-    this.bytes = new Uint8Array(48 * nodeCount + 16 * marginNodes + 24 * vanCount);
+    this.bytes = new Uint8Array(48 * nodeCount + 24 * marginNodes + 24 * vanCount);
     let offset = 0;
     const take = (Type, length) => {
       const array = new Type(this.bytes.buffer, offset, length);
@@ -28,7 +28,8 @@ export class Solution {
     this.roomLitres = take(Float64Array, vanCount);
     this.vanOf = take(Int32Array, vanCount);
     this.sizeOf = take(Int32Array, vanCount);
-    // By node; timing.js explains and maintains the first seven.
+    // By node; timing.js explains and maintains the first eight.
+    this.shortBy = take(Float64Array, marginNodes);
     this.marginCostAt = take(Float64Array, marginNodes);
     this.safeUntil = take(Float64Array, marginNodes).fill(Infinity);
     this.leaveAt = take(Float64Array, nodeCount);
@@ -46,6 +47,7 @@ export class Solution {
     this.plannedStops = 0;
     this.unpinned = 0;
     this.moved = 0;
+    this.shortfall = 0;
     this.marginCost = 0;
     this.vansUsed = 0;
     /** No further van is sent out once this many are. */
@@ -70,6 +72,7 @@ export class Solution {
     this.plannedStops = other.plannedStops;
     this.unpinned = other.unpinned;
     this.moved = other.moved;
+    this.shortfall = other.shortfall;
     this.marginCost = other.marginCost;
     this.vansUsed = other.vansUsed;
     this.mostVans = other.mostVans;
@@ -114,10 +117,7 @@ export class Solution {
       this.lateMinutes -= this.lateBy[stop];
       if (this.lateBy[stop] > 0) this.lateStops--;
       this.lateBy[stop] = 0;
-      if (this.instance.hasMargin) {
-        this.marginCost -= this.marginCostAt[stop];
-        this.marginCostAt[stop] = 0;
-      }
+      if (this.instance.hasMargin) recordMargin(this, stop, -Infinity);
       this.legFrom[stop] = NO_LEG;
       this.next[stop] = this.previous[stop] = stop;
       removed.push(stop);

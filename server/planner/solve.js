@@ -4,7 +4,7 @@ import { EXACT_LIMIT, solveExactly } from './exact.js';
 import { bringFragileForward } from './fragile.js';
 import { sum } from './instance.js';
 import { packMore } from './packing.js';
-import { compareFaults, comparePlans } from './score.js';
+import { comparePlans, compareSafety } from './score.js';
 import { Solution } from './solution.js';
 
 // Shares of the effort that is left when a stage begins. Fragile goods get what routing leaves.
@@ -40,7 +40,7 @@ function withoutOneVan(solution, random) {
 function onFewestVans(start, budget, typicalLeg, random) {
   let fewest = start;
   while (fewest.vansUsed > 1 && budget.expectedSteps > 0) {
-    const isGoodEnough = (solution) => compareFaults(solution, fewest) <= 0;
+    const isGoodEnough = (solution) => compareSafety(solution, fewest) <= 0;
     const stage = { advance: budget.begin(1), typicalLeg, retryUnplanned: true, isGoodEnough };
     const smaller = anneal(withoutOneVan(fewest, random), stage, random);
     if (!isGoodEnough(smaller)) break;

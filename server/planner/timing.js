@@ -4,11 +4,12 @@
 //   onTimeUntil    the last arrival that keeps the punctual stops from here on punctual
 //   harmlessUntil  the last arrival that makes no late stop from here on later
 //   lateAhead      how many stops from here on are late
+//   shortBy        how much of the safety margin is gone
 //   marginCostAt   what its closeness to the window's end costs
 //   safeUntil      the last arrival that takes no more of the margin of any stop from here on
 // Where the pace changes with the hour, the three limits are close estimates. The rest is exact.
 import { legAt, minutesLate } from './instance.js';
-import { marginCostOf } from './score.js';
+import { marginCostOf, shortfallOf } from './score.js';
 
 /** Brings those up to date after the stops between `from` and `to` have changed. */
 export function retime(solution, from, to) {
@@ -31,9 +32,7 @@ function passForward(solution, from, to) {
       if (pastChange) lastChanged = stop;
     }
     if (hasMargin && (time > atEase[stop] || marginCostAt[stop] > 0)) {
-      const cost = marginCostOf(instance, stop, time);
-      solution.marginCost += cost - marginCostAt[stop];
-      marginCostAt[stop] = cost;
+      recordMargin(solution, stop, time);
       if (pastChange) lastChanged = stop;
     }
     time += service[stop];
@@ -50,6 +49,15 @@ function recordLateness(solution, stop, minutes) {
   solution.lateBy[stop] = minutes;
 }
 
+export function recordMargin(solution, stop, time) {
+  const shortfall = shortfallOf(solution.instance, stop, time);
+  const cost = marginCostOf(solution.instance, stop, time);
+  solution.shortfall += shortfall - solution.shortBy[stop];
+  solution.marginCost += cost - solution.marginCostAt[stop];
+  solution.shortBy[stop] = shortfall;
+  solution.marginCostAt[stop] = cost;
+}
+
 /** The last arrival at `stop` from which the van reaches the next node by `deadline`. */
 function lastArrival({ instance, legFrom }, stop, deadline) {
   if (deadline === Infinity) return deadline;
@@ -60,7 +68,7 @@ function lastArrival({ instance, legFrom }, stop, deadline) {
 /** Ends once a window before the change is the tighter limit, as it was before. */
 function passBackward(solution, lastChanged, from) {
   const { stopCount, closes, aims, service, hasMargin } = solution.instance;
-  const { safeUntil } = solution;
+  const { shortBy, safeUntil } = solution;
   const { previous, leaveAt, lateBy, onTimeUntil, harmlessUntil, lateAhead } = solution;
   const following = solution.next[lastChanged];
   let onTime = onTimeUntil[following];
@@ -80,8 +88,7 @@ function passBackward(solution, lastChanged, from) {
       onTime === onTimeUntil[stop] && harmless === harmlessUntil[stop] && late === lateAhead[stop];
     if (hasMargin) {
       safe = lastArrival(solution, stop, safe);
-      if (lateBy[stop] === 0)
-        safe = Math.min(safe, Math.max(aims[stop], leaveAt[stop] - service[stop]));
+      if (lateBy[stop] === 0) safe = Math.min(safe, aims[stop] + shortBy[stop]);
       same &&= safe === safeUntil[stop];
       safeUntil[stop] = safe;
     }

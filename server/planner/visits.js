@@ -18,7 +18,7 @@ export function visitsOf(orders, vehicles) {
   return [...visitsByStore.values()].flat();
 }
 
-const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'marginCost'];
+const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'shortfall', 'marginCost'];
 
 /** Each place for `stop` on a `route`, with what it would add to the route's figures. */
 function placesOn(instance, route, stop) {

@@ -203,12 +203,13 @@ for (const extras of [0, 12]) {
         shop('near', 10, { window: [0, 22] }),
         shop('far', 11, { window: [0, 22] }),
       ]);
-      const figuresOn = (vans, marginMinutes) => {
-        const { routes, figures } = planned(orders, vans, { marginMinutes });
+      const figuresOn = (vans, marginMinutes, fewestVans) => {
+        const { routes, figures } = planned(orders, vans, { marginMinutes, fewestVans });
         return [routes.length, figures.tightStops, figures.lateStops, figures.unplanned];
       };
       assert.deepEqual(figuresOn(two, 0), [1, 0, 0, 0]);
       assert.deepEqual(figuresOn(two, 11), [2, 0, 0, 0]);
+      assert.deepEqual(figuresOn(two, 11, true), [2, 0, 0, 0]);
       assert.deepEqual(figuresOn([van('a')], 120), [1, 2, 0, 0]);
     });
 

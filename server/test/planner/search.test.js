@@ -107,7 +107,14 @@ for (const [name, shape] of Object.entries(SHAPES)) {
         ...straysOf(instance, stops, van),
         vansUsed: Math.sign(stops.length),
       }));
-      for (const field of ['lateMinutes', 'marginCost', 'moved', 'unpinned', 'vansUsed']) {
+      for (const field of [
+        'lateMinutes',
+        'shortfall',
+        'marginCost',
+        'moved',
+        'unpinned',
+        'vansUsed',
+      ]) {
         assert.equal(
           solution[field],
           total(scores, (score) => score[field]),
