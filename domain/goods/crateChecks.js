@@ -1,6 +1,6 @@
 // A stop's crates: those that were scanned at the dock, and which of them were checked at the door.
 import { orderKeyOf, readCrate } from './crates.js';
-import { findMark, marksOf } from '../route/loadingFold.js';
+import { hasGrownSinceLoading, loadedQty, marksOf } from '../route/loadingFold.js';
 import { isStopOpen } from '../route/states.js';
 import { allOf, countOf } from '../text/wording.js';
 
@@ -53,13 +53,12 @@ export function areCratesChecked(stop) {
 export const cratesLeftOnVan = (stops) =>
   stops.flatMap(cratesOf).filter(({ isChecked }) => !isChecked);
 
-/** The stop's lines, where its crates stand for each line that is on the van and was not counted. */
+/** The stop's lines, where its crates stand for each uncounted line that was packed in them. */
 export function checkedLines(stop) {
   if (stop.pod || !areCratesChecked(stop)) return stop.lines;
-  const isOnVan = ({ productId }) =>
-    findMark(stop, { type: 'shortage', productId })?.loadedQty !== '0';
+  const isPacked = (line) => loadedQty(stop, line) !== '0' && !hasGrownSinceLoading(stop, line);
   return stop.lines.map((line) =>
-    line.check === 'unchecked' && isOnVan(line) ? { ...line, check: 'crate' } : line,
+    line.check === 'unchecked' && isPacked(line) ? { ...line, check: 'crate' } : line,
   );
 }
 

@@ -2,7 +2,8 @@
 import { cratesOf, placeOfCrate } from './crateChecks.js';
 import { readCrate } from './crates.js';
 import { minus, sumOf } from './decimals.js';
-import { findMark } from '../route/loadingFold.js';
+import { allGoodsOf } from '../route/changes.js';
+import { findMark, hasGrownSinceLoading, loadedQty } from '../route/loadingFold.js';
 import { isStopOpen, isStopTakenOff } from '../route/states.js';
 
 /** The last stop goes in first, so that the first stop's goods are by the door. */
@@ -14,13 +15,15 @@ function loadingEvent(stop, subject, fields) {
   return { ...named, routeId: stop.routeId, stopId: stop.id, replaces, ...fields };
 }
 
+const loadingOf = (stop, loaded) => ({ loaded, orderChanges: allGoodsOf(stop).length - 1 });
+
 const TICK = { type: 'stop_loaded' };
 const shortageOf = ({ productId }) => ({ type: 'shortage', productId });
 
-export const tickEvent = (stop, loaded) => loadingEvent(stop, TICK, { loaded });
+export const tickEvent = (stop, loaded) => loadingEvent(stop, TICK, loadingOf(stop, loaded));
 
 export const crateEvent = (stop, { id, code }, loaded) =>
-  loadingEvent(stop, { type: 'crate_loaded', crateId: id }, { code, loaded });
+  loadingEvent(stop, { type: 'crate_loaded', crateId: id }, { code, ...loadingOf(stop, loaded) });
 
 export const shortageEvent = (stop, line, shortQty) =>
   loadingEvent(stop, shortageOf(line), {
@@ -44,15 +47,13 @@ export function scanAtDock(route, code) {
 }
 
 /** How much of a line was found missing at the dock. */
-export function unloadedQty(stop, line) {
-  const onVan = findMark(stop, shortageOf(line))?.loadedQty;
-  return onVan ? minus(line.quantity, onVan) : '0';
-}
+export const unloadedQty = (stop, line) => minus(line.quantity, loadedQty(stop, line));
 
 export const isShortAtDock = (stop, line) => unloadedQty(stop, line) !== '0';
 
-/** How much of a line should be on the van. */
-export const loadedQty = (stop, line) => minus(line.quantity, unloadedQty(stop, line));
+/** The lines of a loaded stop that the office has raised or added since. */
+export const linesToTopUp = (stop) =>
+  isStopLoaded(stop) ? stop.lines.filter((line) => hasGrownSinceLoading(stop, line)) : [];
 
 /** Whether goods of this line were counted at the door after its shortage was entered. */
 export function isCountedSince(stop, line) {

@@ -4,9 +4,9 @@ import { areCratesChecked, checkedLines, crateOfScan, cratesOf } from './crateCh
 import { readCrate } from './crates.js';
 import { compare } from './decimals.js';
 import { readingsOfKeys } from './keyboards.js';
-import { loadedQty } from './loading.js';
 import { findLine, readLabel } from './printedCodes.js';
-import { scansOf } from './scanning.js';
+import { remainingLines, scansOf } from './scanning.js';
+import { loadedQty } from '../route/loadingFold.js';
 import { isStopOpen } from '../route/states.js';
 import { toMillis } from '../time/clock.js';
 
@@ -34,9 +34,14 @@ export function checklistOf(stops) {
     .sort((a, b) => rank(a) - rank(b));
 }
 
-/** Whether the dock says how many crates each stop has, and all of them have been checked. */
+/** The dock says how many crates each stop has, all are checked, and they stand for every line. */
 export const isEveryCrateIn = (stops) =>
-  stops.every((stop) => areCratesChecked(stop) && cratesOf(stop).some((crate) => crate.wasLoaded));
+  stops.every(
+    (stop) =>
+      areCratesChecked(stop) &&
+      remainingLines(stop).length === 0 &&
+      cratesOf(stop).some((crate) => crate.wasLoaded),
+  );
 
 /** The scans that Undo takes back: the last one, or all that one tap or one label made. */
 export function lastScans(stops) {

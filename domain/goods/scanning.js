@@ -3,9 +3,9 @@
 import { checkedLines, cratesOf, isCrateFor } from './crateChecks.js';
 import { readCrate } from './crates.js';
 import { compare, minus, parseDecimal } from './decimals.js';
-import { loadedQty } from './loading.js';
 import { findLine, readLabel } from './printedCodes.js';
 import { amountError, formatQuantity, quantityError } from './quantities.js';
+import { loadedQty } from '../route/loadingFold.js';
 import { totalOf } from '../route/scanFold.js';
 
 const about = (stop) => ({ routeId: stop.routeId, stopId: stop.id });

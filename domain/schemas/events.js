@@ -33,6 +33,7 @@ const routeEvent = (type, shape) =>
   record({ type: z.literal(type), id: uuid(), routeId: reference(), at: instant, ...shape });
 const stopEvent = (type, shape) => routeEvent(type, { stopId: reference(), ...shape });
 
+const loading = { loaded: flag(true), orderChanges: optional(integer(0, 2 ** 31 - 1)) };
 const loadingEvent = (type, shape) => stopEvent(type, { replaces: optional(uuid()), ...shape });
 
 const about = (name, message) => ({ path: [name], message });
@@ -111,8 +112,8 @@ export const eventSchema = z
     [
       routeEvent('route_seen', { version: integer(0, 2 ** 31 - 1) }),
       routeEvent('route_started'),
-      loadingEvent('stop_loaded', { loaded: flag(true) }),
-      loadingEvent('crate_loaded', { code: text(LIMITS.barcodeLength), loaded: flag(true) }),
+      loadingEvent('stop_loaded', loading),
+      loadingEvent('crate_loaded', { code: text(LIMITS.barcodeLength), ...loading }),
       loadingEvent('shortage', { productId: reference(), loadedQty: optional(amount) }),
       stopEvent('arrived', location),
       stopEvent('arrival_undone'),

@@ -1,3 +1,4 @@
+import { readCrate } from '../goods/crates.js';
 import { CATEGORIES, UNIT_TYPES } from '../route/states.js';
 import { serviceMinutes } from './accounts.js';
 import {
@@ -31,7 +32,10 @@ export const storeSchema = record({
 });
 
 export const productSchema = record({
-  sku: text(64),
+  // Empty for a product without a barcode: released phones and programs count on text.
+  sku: optional(text(64))
+    .transform((sku) => sku ?? '')
+    .refine((sku) => !readCrate(sku), "That is a crate's label, not a product's barcode"),
   name: text(),
   category: choice(CATEGORIES),
   unitType: choice(UNIT_TYPES),

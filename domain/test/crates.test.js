@@ -178,3 +178,13 @@ describe('two orders at one door', () => {
     assert.deepEqual([CAKE, CAKE, CAKE].map(door.scan), ['fragile', 'fragile', 'tooMany']);
   });
 });
+
+it('a product without a barcode matches no label, and its crate checks it', () => {
+  const door = withCrates(
+    [1],
+    [{ km: 1, lines: SAMPLE_LINES.map((line) => ({ ...line, sku: '' })) }],
+  );
+  assert.equal(door.scan(ROLLS), 'wrong');
+  door.scanCrate(1, 1);
+  assert.deepEqual(checksOf(door.sign()), ['crate', 'crate', 'crate']);
+});

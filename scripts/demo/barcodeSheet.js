@@ -12,4 +12,7 @@ function label({ sku, name }) {
 /** A page with each product's barcode, to show or print for the camera. */
 export const barcodeSheet = (products) =>
   `<!doctype html><meta charset="utf-8"><title>Barcodes</title><style>${STYLE}</style>
-  ${products.map(label).join('\n')}`;
+  ${products
+    .filter(({ sku }) => sku)
+    .map(label)
+    .join('\n')}`;

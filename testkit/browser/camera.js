@@ -65,17 +65,21 @@ export async function denyCamera(page) {
 
 export const allowCamera = (page) => page.evaluate(() => (window.testCamera.isDenied = false));
 
-async function print(label) {
+function barcodeOf(label) {
   const text = label.text ?? label;
   const bcid = label.bcid ?? (/^\d{13}$/.test(text) ? 'ean13' : 'code128');
   const size = /qrcode|matrix/.test(bcid) ? { scale: 3 } : { scale: 3, height: 12 };
-  const png = await bwipjs.toBuffer({ bcid, text, ...size, backgroundcolor: 'ffffff' });
+  return bwipjs.toBuffer({ bcid, text, ...size, backgroundcolor: 'ffffff' });
+}
+
+async function print(label) {
+  const png = label.png ?? (await barcodeOf(label));
   return { src: `data:image/png;base64,${png.toString('base64')}`, offset: label.offset ?? 0 };
 }
 
 /**
- * Holds labels in front of the camera: each a SKU, or `{ bcid, text }` in bwip-js's terms with an
- * optional `offset` in pixels below the middle.
+ * Holds labels in front of the camera: each a SKU, a `{ png }`, or `{ bcid, text }` in bwip-js's
+ * terms with an optional `offset` in pixels below the middle.
  */
 export async function showLabels(page, ...labels) {
   await page.evaluate(

@@ -12,9 +12,9 @@ test('proofs, receipts, orders, lateness and counts say what physically happened
 });
 
 const BUGS = {
-  "forgets a merged order's labels": {
-    plant: ['/crateChecks.js', '[orderId, ...mergedOrderIds]', '[orderId]'],
-    topic: 'crate',
+  "takes another shop's crate": {
+    plant: ['/crateChecks.js', 'crate && isCrateFor(stop, crate)', 'crate'],
+    topic: 'wrong crate',
   },
   'counts a damaged box as short too': {
     plant: ['goods/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],

@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { barcodeKey } from '#domain/goods/barcodes';
 import { skuKeysIn } from '#domain/goods/printedCodes';
 import { choice, optional } from '#domain/schemas/fields';
@@ -17,13 +18,16 @@ async function checkUnitType(trx, product, before) {
   throw conflict(message, { unitType: message });
 }
 
+/** Products without a barcode never clash, so each gets a key that no code has. */
+const keyOf = (sku) => (sku ? barcodeKey(sku) : ` ${randomUUID()}`);
+
 export const products = recordService({
   table: 'products',
   noun: 'Product',
   schema: productSchema,
   rows: productRows,
   // Two SKUs that one scan would match are the same SKU.
-  unique: { field: 'sku', label: 'SKU', keyOf: barcodeKey, keysIn: skuKeysIn },
+  unique: { field: 'sku', label: 'SKU', keyOf, keysIn: skuKeysIn },
   searchFields: ['name', 'sku', 'packageLabel'],
   filters: { category: optional(choice(CATEGORIES)) },
   check: checkUnitType,

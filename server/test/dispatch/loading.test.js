@@ -2,8 +2,14 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { describe, it } from 'node:test';
 import { cratesOf } from '#domain/goods/crateChecks';
-import { crateCode } from '#domain/goods/crates';
-import { isStopLoaded, unloadedQty } from '#domain/goods/loading';
+import { crateCode, readCrate } from '#domain/goods/crates';
+import {
+  crateEvent,
+  isStopLoaded,
+  linesToTopUp,
+  tickEvent,
+  unloadedQty,
+} from '#domain/goods/loading';
 import { isStopOpen } from '#domain/route/states';
 import { addDays } from '#domain/time/clock';
 import { linesOf } from '../../../testkit/bodies.js';
@@ -91,8 +97,27 @@ describe('what was loaded', () => {
     assert.deepEqual([rollsOf(merged).quantity, stateOf(merged)], ['20', LOADED]);
 
     const { stops } = await perform(driver, stopEvent('scanned', merged, { code }), proof(merged));
-    assert.equal(rollsOf(stops[0]).check, 'crate');
+    const checks = Object.fromEntries(stops[0].lines.map(({ sku, check }) => [sku, check]));
+    // Nobody has said that the added rolls went into the crate.
+    assert.deepEqual(checks, { rolls: 'unchecked', cake: 'crate', dough: 'crate' });
     assert.deepEqual(await night.feed(), []);
+  });
+
+  it('does not stand for what the office added while the phone was loading', async () => {
+    const { office, driver, stop, code, shopOn } = await atTheDock();
+    const raise = ({ productId, quantity }, index) => ({
+      productId,
+      quantity: index ? quantity : 20,
+    });
+    await office.patch(`/orders/${stop.orderId}`, { lines: stop.lines.map(raise) });
+    await perform(driver, {
+      ...stopEvent('crate_loaded', stop),
+      ...crateEvent(stop, readCrate(code), true),
+    });
+    const raised = await shopOn();
+    assert.deepEqual(linesToTopUp(raised), [raised.lines[0]]);
+    await perform(driver, { ...stopEvent('stop_loaded', stop), ...tickEvent(raised, true) });
+    assert.deepEqual(linesToTopUp(await shopOn()), []);
   });
 
   it('stays behind when the order is put off to another day', async () => {

@@ -125,3 +125,14 @@ test('a store or product in use is not deleted, nor is the unit type changed', a
     [store.name, product.name, 'box'],
   );
 });
+
+test('any number of products may have no barcode, and none has a crate label for one', async () => {
+  const office = await newOffice(server);
+  const plain = await office.addProduct({ name: 'Plain roll', sku: undefined });
+  const coded = await office.addProduct({ name: 'Seeded roll', sku: 'ROLL' });
+  const cleared = await office.patch(`/products/${coded.id}`, { sku: ' ' });
+  assert.deepEqual([plain.sku, cleared.sku], ['', '']);
+  assert.equal((await office.get('/products?q=roll')).total, 2);
+  await office.addProduct({ sku: 'ROLL' });
+  await refused(400, office.addProduct({ sku: 'CRT2701065170107972700249' }));
+});

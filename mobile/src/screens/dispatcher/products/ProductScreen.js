@@ -47,7 +47,7 @@ function ProductForm({ record }) {
             form={form}
             name="sku"
             label="SKU barcode"
-            hint="The code that drivers scan"
+            hint="Optional. Without one, drivers check the crate's label."
             // A barcode reader ends with Enter, which must not save half a form.
             onSubmitEditing={undefined}
             {...VERBATIM}

@@ -18,7 +18,7 @@ function ProductCard({ product, onPress }) {
   return (
     <RecordCard onPress={onPress}>
       <CardTitle title={product.name}>{product.fragile && <FragileBadge />}</CardTitle>
-      <InfoRow icon="barcode">{product.sku}</InfoRow>
+      <InfoRow icon="barcode">{product.sku || 'No barcode'}</InfoRow>
       <InfoRow icon="weight-kilogram">{sizeText(product)}</InfoRow>
       <CardFooter>
         <Text variant="detail" bold>

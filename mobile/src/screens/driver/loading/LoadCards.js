@@ -4,12 +4,15 @@ import { cratesOf, describeCrates } from '@bakery/domain/goods/crateChecks';
 import {
   isShortAtDock,
   isStopLoaded,
+  linesToTopUp,
   productTotals,
   unloadedQty,
 } from '@bakery/domain/goods/loading';
 import { fragileFirst } from '@bakery/domain/goods/proofs';
 import { memo, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
+import { Banner } from '../../../components/Banner';
+import { Button } from '../../../components/Button';
 import { Section } from '../../../components/Card';
 import { Chip } from '../../../components/Chips';
 import { confirm } from '../../../components/confirm';
@@ -35,7 +38,7 @@ async function askToUnload(stop, crate, onUnload) {
 function Crates({ stop, crates, onUnload }) {
   const elsewhere = crates.filter(({ isOnVan }) => !isOnVan);
   return (
-    <Column style={styles.crates}>
+    <Column style={styles.part}>
       <Row wrap>
         {crates
           .filter(({ isOnVan }) => isOnVan)
@@ -54,12 +57,13 @@ function Crates({ stop, crates, onUnload }) {
   );
 }
 
-/** One stop's goods. Once it is loaded, only its crates and shortages stay in view. */
-export const StopLoad = memo(function StopLoad({ stop, onTick, onUnload, onShort }) {
+/** One stop's goods. Once it is loaded, only its crates, shortages and raised lines stay in view. */
+export const StopLoad = memo(function StopLoad({ stop, onTick, onTopUp, onUnload, onShort }) {
   const [isExpanded, setIsExpanded] = useState(false);
   const isLoaded = isStopLoaded(stop);
   const crates = cratesOf(stop).filter(({ wasLoaded }) => wasLoaded);
-  const isShort = (line) => isShortAtDock(stop, line);
+  const grown = linesToTopUp(stop);
+  const needsLook = (line) => isShortAtDock(stop, line) || grown.includes(line);
   // Its crates say that it is loaded, so a tap shows its lines and leaves the tick.
   const tap = crates.some(({ isOnVan }) => isOnVan)
     ? { 'aria-expanded': isExpanded, onPress: () => setIsExpanded(!isExpanded) }
@@ -90,9 +94,16 @@ export const StopLoad = memo(function StopLoad({ stop, onTick, onUnload, onShort
         />
       </Touchable>
       {crates.length > 0 && <Crates stop={stop} crates={crates} onUnload={onUnload} />}
+      {grown.length > 0 && (
+        <Column style={styles.part}>
+          <Banner tone="warning" title="More was ordered after you loaded">
+            <Button onPress={() => onTopUp(stop)}>It is on the van</Button>
+          </Banner>
+        </Column>
+      )}
       <CollapsedLines
-        lines={isLoaded && !isExpanded ? stop.lines.filter(isShort) : fragileFirst(stop.lines)}
-        mustShow={isShort}
+        lines={isLoaded && !isExpanded ? stop.lines.filter(needsLook) : fragileFirst(stop.lines)}
+        mustShow={needsLook}
         renderLine={(line) => (
           <GoodsLine
             key={line.id}
@@ -134,7 +145,7 @@ export function ProductTotals({ stops }) {
 const styles = StyleSheet.create({
   card: { paddingVertical: 0, gap: 0, overflow: 'hidden' },
   number: { minWidth: 40, flexShrink: 0, textAlign: 'center' },
-  crates: { paddingBottom: 12 },
+  part: { paddingBottom: 12 },
   tick: {
     flexDirection: 'row',
     alignItems: 'center',

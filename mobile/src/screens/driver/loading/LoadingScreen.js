@@ -142,6 +142,7 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
             <StopLoad
               stop={stop}
               onTick={loading.toggle}
+              onTopUp={loading.topUp}
               onUnload={loading.unload}
               onShort={entry.open}
             />

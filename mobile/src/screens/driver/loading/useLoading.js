@@ -13,7 +13,7 @@ import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';
 import { useSteps } from '../scan/useSteps';
 
-/** What the driver can do on the loading list. `toggle` and `unload` keep their identity. */
+/** What the driver can do on the loading list. `toggle`, `topUp` and `unload` keep their identity. */
 export function useLoading(routeId) {
   const { step, ...saving } = useSteps();
   const [lastScan, setLastScan] = useState(null);
@@ -41,6 +41,7 @@ export function useLoading(routeId) {
     scan,
     scanKeys: (keys) => scan(codeTypedOn(currentRoute(routeId), keys)),
     toggle: useLatest((shown) => record(shown, (stop) => tickEvent(stop, !isStopLoaded(stop)))),
+    topUp: useLatest((shown) => record(shown, (stop) => tickEvent(stop, true))),
     unload: useLatest((shown, crate) => {
       setLastScan(null);
       record(shown, (stop) => crateEvent(stop, crate, false));

@@ -26,12 +26,12 @@ function StopButton({ routeId, stopId, tone = 'error' }) {
   );
 }
 
-function NextStopButton({ routeId }) {
+function NextStopButton({ routeId, tone }) {
   const { routes } = useToday();
   const now = useNow();
   const route = routes.find(({ id }) => id === routeId) ?? leadingRoute(routes, now);
   const stop = route && (stopsAhead(route)[0] ?? route.stops.at(-1));
-  return stop ? <StopButton routeId={route.id} stopId={stop.id} /> : null;
+  return stop ? <StopButton routeId={route.id} stopId={stop.id} tone={tone} /> : null;
 }
 
 /** In every driver screen's header. Without a `stopId` the report is about the next stop. */

@@ -8,7 +8,7 @@ export function CratesLeft({ stops }) {
   return (
     <Banner
       tone="warning"
-      title={`Still on the van? ${describeCrates(crates)}`}
+      title={`Still on the van: ${describeCrates(crates)}`}
       message="Scanned at loading, but not at this door."
     />
   );

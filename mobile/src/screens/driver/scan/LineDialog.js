@@ -1,5 +1,5 @@
 import { compare } from '@bakery/domain/goods/decimals';
-import { loadedQty } from '@bakery/domain/goods/loading';
+import { loadedQty } from '@bakery/domain/route/loadingFold';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 import { countError, hasFilledInAmount } from '@bakery/domain/goods/scanning';
 import { useState } from 'react';

@@ -26,11 +26,10 @@ import { TickRestDialog } from './TickRestDialog';
 import { TypeCodeDialog } from './TypeCodeDialog';
 import { useIsSideways } from './useIsSideways';
 import { useScanning } from './useScanning';
+import { describeProgress } from './wording';
 
 // Long enough to read "3 of 3 crates".
 const PAUSE_BEFORE_PROOF_MS = 800;
-
-const isOutstanding = ({ progress }) => progress === 'waiting' || progress === 'partial';
 
 function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   // A stop that the office has ended can still be delivered, on its own.
@@ -48,7 +47,6 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const onClose = () => setDialog(null);
 
   const entries = checklistOf(stops);
-  const done = entries.length - entries.filter(isOutstanding).length;
   const remaining = stops.flatMap((own) =>
     remainingLines(own).map((line) => ({ stop: own, line })),
   );
@@ -80,7 +78,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
         <Viewfinder
           header={
             <ScanHeader
-              title={`${done} of ${entries.length} done`}
+              title={describeProgress(stops, entries)}
               subtitle={shopName(stop.store)}
               {...addressOf(stop)}
               onBack={onBack}

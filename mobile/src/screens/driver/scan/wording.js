@@ -9,8 +9,10 @@ import {
 import { readCrate } from '@bakery/domain/goods/crates';
 import { minus, sumOf } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
+import { remainingLines } from '@bakery/domain/goods/scanning';
 import { stopsWithCode } from '@bakery/domain/goods/scanProgress';
 import { isStopTakenOff } from '@bakery/domain/route/states';
+import { visitNumber } from '@bakery/domain/route/visits';
 import { formatDate } from '@bakery/domain/text/times';
 
 /** "2 of 3 boxes". A crate's label counts nothing. */
@@ -55,14 +57,26 @@ function describeCrateCount(stops) {
     : `${countOf(checked, 'crate')} checked`;
 }
 
+function describeRest(stops) {
+  const crates = cratesLeftOnVan(stops);
+  if (crates.length > 0) return `Still to scan: ${describeCrates(crates)}`;
+  const names = stops.flatMap(remainingLines).map(({ name }) => name);
+  return names.length > 0 ? `Still to check: ${someOf(names)}` : 'That is all';
+}
+
 function describeCheckedCrate(stops, crate) {
-  const left = cratesLeftOnVan(stops);
   const { wasLoaded } = stops.flatMap(cratesOf).find(({ id }) => id === crate.id);
-  const rest = left.length > 0 ? `Still to scan: ${describeCrates(left)}` : 'That is all';
   return {
     headline: describeCrateCount(stops),
-    detail: wasLoaded ? rest : `Crate ${crate.number} was not scanned at loading`,
+    detail: wasLoaded ? describeRest(stops) : `Crate ${crate.number} was not scanned at loading`,
   };
+}
+
+/** With crates the lines are done all at once, so the heading is the number on their labels. */
+export function describeProgress(stops, entries) {
+  if (stops.some((stop) => cratesOf(stop).length > 0)) return `Stop ${visitNumber(stops)}`;
+  const done = entries.filter(({ progress }) => !['waiting', 'partial'].includes(progress));
+  return `${done.length} of ${entries.length} done`;
 }
 
 export const describeRepeatedCrate = (stops, { number }) => ({

@@ -6,6 +6,9 @@ import { isParked } from '../../../queue/items';
 const EVENT_LABELS = {
   route_seen: 'Route acknowledged',
   route_started: 'Route started',
+  stop_loaded: 'Loading list',
+  crate_loaded: 'Crate at loading',
+  shortage: 'Shortage at loading',
   arrived: 'Arrival',
   arrival_undone: 'Arrival undone',
   scanned: 'Scan',
@@ -23,7 +26,7 @@ export function imageLabel(event, key) {
   return event.photoKeys ? `Photo ${event.photoKeys.indexOf(key) + 1}` : 'Photo';
 }
 
-const NOUNS = { delivered: 'proof', problem: 'report', scanned: 'scan' };
+const NOUNS = { delivered: 'proof', problem: 'report', scanned: 'scan', crate_loaded: 'scan' };
 
 /** "2 proofs, 1 report, 14 scans", or '' when nothing waits. */
 export function describeWaiting(uploads) {
