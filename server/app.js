@@ -7,6 +7,7 @@ import { jsonBody } from './middleware/jsonBody.js';
 import { signedIn } from './middleware/signedIn.js';
 import { accountsRouter } from './routes/accounts.js';
 import { dispatchRouters } from './routes/dispatch.js';
+import { exportsRouter } from './routes/exports.js';
 import { entranceRouter } from './routes/signIn.js';
 import { mapRouter } from './routes/map.js';
 import { backupsRouter, healthRouter } from './routes/operation.js';
@@ -27,6 +28,7 @@ const signedInRouters = (context) => [
   recordsRouter(context),
   ordersRouter(context),
   backupsRouter(context),
+  exportsRouter(context),
 ];
 
 export function createApp(context) {

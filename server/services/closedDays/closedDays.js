@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { closedDaysSchema } from '#domain/schemas/closedDays';
+import { closedDaysSchema } from '#domain/schemas/dates';
 import { date, optional, reference } from '#domain/schemas/fields';
 import { shopName } from '#domain/text/shops';
 import { twinColumn } from '../../db/recordRows.js';

@@ -222,6 +222,12 @@ const DISPATCH = [
     onRoute(({ pendingStop }) => ({ orderId: pendingStop.orderId, count: 1 })),
   ),
   endpoint('GET /routes/:id/sheet', OFFICE, onRoute()),
+  endpoint('GET /exports/deliveries', OFFICE, ({ date }) => ({
+    query: `?from=${date}&to=${date}&format=csv`,
+  })),
+  ...['/production', '/exports/production'].map((path) =>
+    endpoint(`GET ${path}`, OFFICE, ({ date }) => ({ query: `?date=${date}&format=csv` })),
+  ),
   endpoint('GET /routes/plan', OFFICE, ({ date }) => ({ query: `?date=${date}` })),
   endpoint(
     'GET /routes/placements',

@@ -10,6 +10,7 @@ import { apiClient } from '../../../scripts/night/client.js';
 import { statusesOf } from '../../../testkit/events.js';
 import { standInFor } from '../../../testkit/server/lifetimes.js';
 import { FIXTURE_ADMIN } from '../fixtures/admin.js';
+import { fetchAs } from '../../../testkit/requests.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 
 const FIXTURES = fileURLToPath(new URL('../fixtures', import.meta.url));
@@ -47,6 +48,14 @@ for (const release of releases) {
     const twin = await office.post('/stores', { ...store, code: `${store.code}x` });
     const { items } = await office.get(`/stores?q=${encodeURIComponent(store.name)}`);
     assert.deepEqual([items[0].id, items[1].id], [store.id, twin.id]);
+  });
+
+  test(`the deliveries of ${release} export with their proofs and reports`, async (t) => {
+    const office = await openRelease(t, release);
+    const path = '/exports/deliveries?from=2001-01-01&to=2099-01-01&format=csv';
+    const sheet = await (await fetchAs(office, path)).text();
+    assert.match(sheet, /,pieces,12,0,0,12,Driver 1,VAN-1,.*,Delivered,Ada,/);
+    assert.match(sheet, /,Problem reported,,Closed store/);
   });
 
   test(`the data of ${release} opens whole`, async (t) => {
