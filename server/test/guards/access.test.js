@@ -6,7 +6,8 @@ import { createApp } from '../../app.js';
 import { newOffice } from '../../../testkit/bakery.js';
 import { enterWorld } from '../../../testkit/scenes.js';
 import { standInForFile } from '../../../testkit/server/lifetimes.js';
-import { call, ENDPOINTS, PUBLIC } from './endpoints.js';
+import { call } from './call.js';
+import { ENDPOINTS, PUBLIC } from './endpoints.js';
 
 const server = await standInForFile();
 const GUARDED = ENDPOINTS.filter(({ roles }) => roles !== PUBLIC);

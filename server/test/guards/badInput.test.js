@@ -5,7 +5,8 @@ import fc from 'fast-check';
 import { createLogger } from '../../context.js';
 import { enterWorld } from '../../../testkit/scenes.js';
 import { standInForFile } from '../../../testkit/server/lifetimes.js';
-import { call, ENDPOINTS } from './endpoints.js';
+import { call } from './call.js';
+import { ENDPOINTS } from './endpoints.js';
 
 const RUNS = { seed: 2027, numRuns: 30, endOnFailure: true };
 
