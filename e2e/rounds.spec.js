@@ -30,9 +30,9 @@ test('the dispatcher judges a plan by its rounds, vans and waiting, and sees wha
   page,
   server,
 }) => {
-  const shops = [{ km: 1 }, { km: 9 }, { km: 10, windowStart: '05:00' }];
+  const shops = [{ km: 0.5 }, { km: 9 }, { km: 10, windowStart: '05:00' }];
   const bakery = await tomorrowsBakery(server, { shops });
-  await serveEarlier(bakery, 1, 0, 1);
+  await serveEarlier(bakery, 1, 0, 0.5);
   await serveEarlier(bakery, 0, 1, 9);
   await openPlanner(page, bakery);
   async function planAgain(name) {

@@ -13,6 +13,9 @@ const EXTRA_KM = 0.25;
 const LINE_WEIGHT = 0.25;
 const LIKE_LEGS_WEIGHT = 0.3;
 
+const KM_PER_DEGREE = 111;
+const isFurtherNorthOrSouth = (a, b, km) => Math.abs(a.lat - b.lat) * KM_PER_DEGREE > km;
+
 function nearestTo(place, known) {
   const nearest = [];
   known.forEach((other, index) => {
@@ -21,14 +24,12 @@ function nearestTo(place, known) {
     }
     const km = greatCircleKm(place, other);
     const rank = nearest.findLastIndex((near) => near.km <= km) + 1;
+    if (rank === NEAR_PLACES) return;
     nearest.splice(rank, 0, { index, km });
     nearest.length = Math.min(nearest.length, NEAR_PLACES);
   });
   return nearest;
 }
-
-const KM_PER_DEGREE = 111;
-const isFurtherNorthOrSouth = (a, b, km) => Math.abs(a.lat - b.lat) * KM_PER_DEGREE > km;
 
 /** By known place, the legs driven from it. One driven towards it says much the same. */
 function legsByStart({ line, places, driven }) {
@@ -61,7 +62,7 @@ export function legEstimator(learnedLegs, places) {
   );
 
   return function secondsFrom(from) {
-    const kmTo = Float64Array.from(places, (place) => greatCircleKm(places[from], place));
+    const kmTo = places.map((place) => greatCircleKm(places[from], place));
     const weights = new Float64Array(places.length).fill(LINE_WEIGHT);
     const corrections = new Float64Array(places.length);
     const own = new Map();
@@ -76,12 +77,13 @@ export function legEstimator(learnedLegs, places) {
         }
       }
     }
-    return Int32Array.from(kmTo, (km, to) => {
+    const seconds = kmTo.map((km, to) => {
       const borrowed = corrections[to] / weights[to];
       const { offLine = 0, trust = 0 } = own.get(to) ?? {};
       const correction = trust * offLine + (1 - trust) * borrowed;
       return Math.round(secondsOnLine(learnedLegs.line, km) * Math.exp(correction));
     });
+    return Int32Array.from(seconds);
   };
 }
 

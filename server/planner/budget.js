@@ -38,12 +38,16 @@ class Budget {
   }
 }
 
-/** The effort for one plan. With `iterations` no clock is read, so a seed repeats its plan. */
-export function createBudget({ seconds, iterations }, orderCount) {
+/**
+ * The effort for one plan. What the caller has `spentSeconds` on preparing it takes up to half of
+ * its time. With `iterations` no clock is read, so a seed repeats its plan.
+ */
+export function createBudget({ seconds, spentSeconds = 0, iterations }, orderCount) {
   if (iterations != null) {
     let done = 0;
     return new Budget({ read: (steps = 0) => (done += steps), stepsPerUnit: 1 }, iterations);
   }
   const clock = { read: () => performance.now(), stepsPerUnit: USUAL_STEPS_PER_MILLISECOND };
-  return new Budget(clock, clock.read() + 1000 * searchSeconds(seconds, orderCount));
+  const allowed = searchSeconds(seconds, orderCount);
+  return new Budget(clock, clock.read() + 1000 * Math.max(allowed / 2, allowed - spentSeconds));
 }

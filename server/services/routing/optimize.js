@@ -26,9 +26,14 @@ const NO_VEHICLE_FREE = 'No room left: every chosen vehicle is on a published ro
 
 /** What earlier nights tell. It is read once, so a proof that arrives meanwhile restarts nothing. */
 async function readPast(db, orgId, request) {
+  const start = performance.now();
   const history = await readHistory(db, orgId, request.date);
   const times = await learnTimes(db, await plainDepartureOf(db, orgId, request), history);
-  return { times, lastVanOf: lastVansIn(history) };
+  return {
+    times,
+    lastVanOf: lastVansIn(history),
+    spentSeconds: (performance.now() - start) / 1000,
+  };
 }
 
 /**
@@ -78,7 +83,8 @@ async function search({ job, past }, seconds) {
     const unplanned = job.orders.map(({ id }) => ({ orderId: id, reason: NO_VEHICLE_FREE }));
     return { routes: [], unplanned };
   }
-  return planRoutes({ ...job, learnedLegs: past.times?.legs, seconds }).catch((error) => {
+  const { times, spentSeconds } = past;
+  return planRoutes({ ...job, learnedLegs: times?.legs, seconds, spentSeconds }).catch((error) => {
     throw error.code === 'PLANNER_BUSY' ? conflict(error.message) : error;
   });
 }

@@ -148,7 +148,8 @@ describe('learned times', () => {
 
 describe('usual rounds', () => {
   test('shops stay on their last van, until a plan is made afresh', async (t) => {
-    const { work, optimize, office, date, stores, vehicles } = await openNights(t);
+    const shops = SHOPS.with(0, { km: 0.5 });
+    const { work, optimize, office, date, stores, vehicles } = await openNights(t, { shops });
     const asSet = { minutesPerKm: 1, doorMinutes: 5 };
     await work(-1, { ...asSet, shops: [0], van: 1 });
     await work(-1, { ...asSet, shops: [1, 2] });
