@@ -29,7 +29,7 @@ export function legAt({ paceByMinute }, leg, time) {
  * - `ticksBetween` takes two stops or the depot. Unless `isOneWay`, it is the same both ways.
  * - `paceByMinute` stretches a leg by the minute in which it begins, over one day.
  * - `margin` is how many ticks before it closes a stop should be reached.
- * - `movePrice` is how many ticks a stop has to save by leaving its usual van.
+ * - `movePrices` are the least and the most ticks that a stop has to save by leaving its usual van.
  */
 export function createInstance({
   depot,
@@ -39,7 +39,7 @@ export function createInstance({
   isOneWay = false,
   paceByMinute = null,
   margin = 0,
-  movePrice = 0,
+  movePrices = [0, 0],
   fewestVans = false,
 }) {
   const stops = inMapOrder(unordered, ticksBetween);
@@ -55,7 +55,6 @@ export function createInstance({
     nodeCount: stops.length + vans.length,
     ...drivingTables(depot, stops, vans.length, ticksBetween, isOneWay),
     paceByMinute,
-    movePrice,
     fewestVans,
     hasMargin: margin > 0,
     opens: column(stops, 'opens'),
@@ -76,7 +75,20 @@ export function createInstance({
   const bulk = bulkOf(instance);
   const perOrder = (stop) => bulk[stop] / instance.orderCount[stop];
   const smallestFirst = [...bulk.keys()].sort((a, b) => perOrder(a) - perOrder(b));
-  return { ...instance, bulk, smallestFirst, neighbours: nearestNeighbours(instance) };
+  const neighbours = nearestNeighbours(instance);
+  const [least, most] = movePrices;
+  // Where shops lie far apart, chance savings are larger too.
+  const movePrice = Math.min(most, Math.max(least, spacingOf(instance, neighbours)));
+  return { ...instance, bulk, smallestFirst, neighbours, movePrice };
+}
+
+/** The mean drive from a stop to the third of its neighbours, which is about a leg of a round. */
+function spacingOf({ ids, drive, nodeCount, neighbourCount }, neighbours) {
+  if (neighbourCount < 3) return 0;
+  const legs = ids.map(
+    (_, stop) => drive[stop * nodeCount + neighbours[stop * neighbourCount + 2]],
+  );
+  return Math.round(sum(legs) / legs.length);
 }
 
 /**

@@ -14,8 +14,8 @@ const millionths = (amount) => new Decimal(amount).times(1e6).toNumber();
 
 const MINUTES_A_DAY = DAY / MINUTE;
 // What a shop has to save by changing van. A fresh plan keeps vans only where that is all but free.
-const MOVE_SECONDS = 120;
-const AFRESH_MOVE_SECONDS = 2;
+const MOVE_SECONDS = [120, 240];
+const AFRESH_MOVE_SECONDS = [2, 2];
 
 /** The legs as `travelSeconds` gives them on a route that is planned with these times. */
 function legsOf({ travel, learnedLegs, startAt }, places) {
@@ -68,7 +68,9 @@ export function instanceOf(job, visits) {
     })),
     ...legsOf(job, [...stops, depot]),
     margin: (job.marginMinutes ?? 0) * TICKS_PER_MINUTE,
-    movePrice: (job.afresh ? AFRESH_MOVE_SECONDS : MOVE_SECONDS) * TICKS_PER_SECOND,
+    movePrices: (job.afresh ? AFRESH_MOVE_SECONDS : MOVE_SECONDS).map(
+      (seconds) => seconds * TICKS_PER_SECOND,
+    ),
     fewestVans: job.fewestVans,
   });
 }
