@@ -84,9 +84,10 @@ export function createInstance({
 
 /** The mean drive from a stop to the third of its neighbours, which is about a leg of a round. */
 function spacingOf({ ids, drive, nodeCount, neighbourCount }, neighbours) {
-  if (neighbourCount < 3) return 0;
+  if (neighbourCount === 0) return 0;
+  const rank = Math.min(2, neighbourCount - 1);
   const legs = ids.map(
-    (_, stop) => drive[stop * nodeCount + neighbours[stop * neighbourCount + 2]],
+    (_, stop) => drive[stop * nodeCount + neighbours[stop * neighbourCount + rank]],
   );
   return Math.round(sum(legs) / legs.length);
 }

@@ -14,7 +14,7 @@ const millionths = (amount) => new Decimal(amount).times(1e6).toNumber();
 
 const MINUTES_A_DAY = DAY / MINUTE;
 // What a shop has to save by changing van. A fresh plan keeps vans only where that is all but free.
-const MOVE_SECONDS = [120, 240];
+const MOVE_SECONDS = [60, 240];
 const AFRESH_MOVE_SECONDS = [2, 2];
 
 /** The legs as `travelSeconds` gives them on a route that is planned with these times. */
