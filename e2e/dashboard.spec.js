@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { perform, report, routeEvent } from '../testkit/events.js';
 import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
 import {
@@ -52,7 +53,9 @@ test('Acceptance check 10: damaged goods need a photo, and then reach the feed',
   await card(feed(page), 'Damaged goods').filter({ hasText: stop.store.name }).click();
   await expect(button(page, "The driver's photo")).toBeVisible();
   await button(page, 'Open the route').click();
-  await expect(group(page, stop.store.name).getByText('Exception', { exact: true })).toBeVisible();
+  await expect(
+    group(page, shopName(stop.store)).getByText('Exception', { exact: true }),
+  ).toBeVisible();
 });
 
 test('Acceptance check 11: with location denied the route runs, and the map says "No location"', async ({

@@ -101,7 +101,7 @@ test('rescheduling opens the order on another day, but not on one that has passe
   expect((await firstStop()).status).toBe('rescheduled');
 
   await page.goto(`${server.url}/app/orders?date=${date}&q=Shop+1`);
-  await expect(shown(page, 'Shop 1: rescheduled')).toBeVisible();
+  await expect(shown(page, 'Shop 1, High Street: rescheduled')).toBeVisible();
   await expect(shown(page, '0 orders')).toBeVisible();
   await expect(shown(page, 'No orders match')).toBeHidden();
   await button(page, 'Open the order').click();

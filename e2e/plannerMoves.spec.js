@@ -125,7 +125,7 @@ test('on a phone a finger drags by the handle, and scrolls anywhere else', async
   await expect(card(page, 'Unplanned')).toBeInViewport();
   expect(await saved()).toEqual(['S2 S1 S3', 'S4']);
 
-  await button(page, 'Move Shop 4').click();
+  await button(page, 'Move Shop 4, High Street').click();
   await expectAccessible(page);
 });
 
@@ -141,7 +141,7 @@ test('moving a stop off a van that has left warns where the goods are', async ({
   await button(page, 'Edit stops').click();
   const before = ['VAN-1', 'Shop 1', 'Shop 2', 'Shop 3', 'VAN-2', 'Shop 4'];
   await expectPlan(page, before);
-  await expect(button(page, 'Move Shop 1')).toBeHidden();
+  await expect(button(page, 'Move Shop 1, High Street')).toBeHidden();
 
   await dragPast(page, 'Shop 3', group(page, 'VAN-2'));
   await expect(shown(page, 'VAN-1 has already left with these goods')).toBeVisible();
@@ -159,7 +159,7 @@ test('a move keeps a stop that a colleague has just added', async ({ page, serve
   const bakery = await tomorrowsBakery(server);
   const route = await bakery.draft(0, [0, 1]);
   await openPlanner(page, bakery);
-  await button(page, 'Move Shop 2').click();
+  await button(page, 'Move Shop 2, High Street').click();
 
   await bakery.arrange(route, [0, 1, 2]);
   await page.getByRole('button', { name: 'Move up' }).click();
@@ -187,7 +187,7 @@ test("a move that clashes with a colleague's says so, and undoes nothing", async
   await expect(page.getByRole('alert')).toContainText('Someone else has just changed VAN-1');
   await expectPlan(page, ['VAN-1', 'Shop 1', 'Shop 3', 'Shop 2']);
 
-  await button(page, 'Move Shop 3').click();
+  await button(page, 'Move Shop 3, High Street').click();
   await bakery.optimize();
   await page.getByRole('button', { name: 'Move up' }).click();
   await expect(page.getByRole('alert')).toContainText('someone has optimized that day again');

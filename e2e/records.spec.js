@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import * as office from '../testkit/browser/office.js';
@@ -209,7 +210,7 @@ test.describe('at a desk', () => {
 
     await searchBox(page).fill(stores[0].code);
     await expect(shown(page, '1 store', { exact: true })).toBeVisible();
-    await button(map, stores[0].name).click();
+    await button(map, shopName(stores[0])).click();
     await expect(field(page, 'Coordinates')).toHaveValue(`${stores[0].lat}, ${stores[0].lng}`);
     await map.click({ position: { x: 650, y: 60 } });
     const [lat, lng] = (await field(page, 'Coordinates').inputValue()).split(', ').map(Number);

@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { publishNight } from '../scripts/night/enter.js';
 import { generateNight } from '../scripts/night/generate.js';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
@@ -33,7 +34,7 @@ test('after a restore the driver is told, and a proof whose route is gone reache
   await page.getByLabel('Password', { exact: true }).fill(published.driverOf(route).password);
   await button(page, 'Sign in').click();
   await expect(shown(page, 'The office went back to a backup')).toBeVisible();
-  await expect(shown(page, `Call the office about: ${undelivered.store.name}`)).toBeVisible();
+  await expect(shown(page, `Call the office about: ${shopName(undelivered.store)}`)).toBeVisible();
   await button(page, 'Got it').click();
 
   const desk = await newDevice(DESKTOP);

@@ -53,10 +53,10 @@ test('a proof shows its images, both clocks and the shortfall, and gives a recei
   await expect(entry).toContainText(`server: ${formatInstant(receivedAt, route.utcOffsets)}`);
   await expect(entry).toContainText('Taken without a location');
   await expect(entry).toContainText('2 pieces short · 10 pieces accepted');
-  await expect(button(entry, 'Signature at Shop 1')).toBeVisible();
+  await expect(button(entry, 'Signature at Shop 1, High Street')).toBeVisible();
   await expectAccessible(page);
 
-  await button(entry, 'Photo 1 at Shop 1').click();
+  await button(entry, 'Photo 1 at Shop 1, High Street').click();
   await expect(page.getByRole('dialog').locator('img')).toHaveJSProperty('naturalWidth', 800);
   await button(page, 'Close').click();
 
@@ -83,11 +83,11 @@ test('an unattended drop says so, as do images that are uploading or lost', asyn
 
   const image = (name) => page.getByRole('img', { name });
   await expect(group(page, 'Shop 1')).toContainText('Left unattended. The driver signed: Ada');
-  await expect(image('Photo 1 at Shop 1: Still uploading')).toBeVisible();
-  await expect(image('Photo 2 at Shop 1: Lost on the phone')).toBeVisible();
+  await expect(image('Photo 1 at Shop 1, High Street: Still uploading')).toBeVisible();
+  await expect(image('Photo 2 at Shop 1, High Street: Lost on the phone')).toBeVisible();
 
   await storeImage(driver, photoKeys[0]);
-  await expect(button(page, 'Photo 1 at Shop 1')).toBeVisible();
+  await expect(button(page, 'Photo 1 at Shop 1, High Street')).toBeVisible();
 });
 
 /** Runs in the page: no image is ready until `count` are, as on a computer that was busy. */

@@ -1,5 +1,6 @@
 // What a phone sends along with a proof or report, so that the office can read it even when the
 // server no longer has the stop.
+import { shopName } from '../text/shops.js';
 import { LIMITS } from '../limits.js';
 import {
   choice,
@@ -19,6 +20,7 @@ export const summaryOfLines = (lines) =>
 
 export const summaryOfStop = (route, stop) => ({
   storeName: stop.store.name,
+  shopName: shopName(stop.store),
   plate: route.vehicle.plate,
   date: route.date,
   lines: summaryOfLines(stop.lines),
@@ -26,6 +28,8 @@ export const summaryOfStop = (route, stop) => ({
 
 export const stopSummarySchema = record({
   storeName: text(),
+  // Room for a name, a street and a code.
+  shopName: text(600),
   plate: optional(text()),
   date,
   lines: list(

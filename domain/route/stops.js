@@ -56,6 +56,7 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
       code: store.code,
       name: store.name,
       address: store.address,
+      ...(store.hasTwin && { hasTwin: true }),
       lat: store.lat,
       lng: store.lng,
       windowStart: store.windowStart,

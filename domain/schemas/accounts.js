@@ -23,12 +23,28 @@ const password = z.string('Enter a password').max(1024, 'At most 1024 characters
 const newPassword = password.min(MIN_PASSWORD_LENGTH, `At least ${MIN_PASSWORD_LENGTH} characters`);
 const code = text(500, 'Enter the code from your link');
 
+// A number pasted from a contact card has invisible marks around it.
+const phone = optional(
+  text(40)
+    .transform((typed) =>
+      typed
+        .normalize('NFKC')
+        .replace(/\p{Cf}/gu, '')
+        .trim(),
+    )
+    .refine(
+      (number) => /^\(?\+?([\s\p{Pd}()./]*\d){3,16}$/u.test(number),
+      'Enter one phone number, such as +49 531 123456',
+    ),
+);
+
 const organizationBasics = {
   name: text(),
   // Only the server has the time-zone database, so it checks that the zone exists.
   timezone: text(64),
   depotLat: latitude,
   depotLng: longitude,
+  phone,
 };
 
 export const serviceMinutes = number({ min: 0, max: 240, places: 2 });
@@ -52,7 +68,7 @@ export const setupSchema = record({
 
 export const loginSchema = record({ email, password: password.min(1, 'Enter a password') });
 
-export const inviteSchema = record({ email, displayName: text(), role: choice(ROLES) });
+export const inviteSchema = record({ email, displayName: text(), phone, role: choice(ROLES) });
 
 export const acceptInviteSchema = record({ code, password: newPassword });
 
@@ -63,12 +79,13 @@ export const passwordChangeSchema = record({
   password: newPassword,
 });
 
-export const userDetailsSchema = record({ email, displayName: text() });
+export const userDetailsSchema = record({ email, displayName: text(), phone });
 
 export const userChangeSchema = record({
   // Unlike an optional field, these two cannot be emptied.
   email: email.nullish(),
   displayName: text().nullish(),
+  phone,
   role: optional(choice(ROLES)),
   active: flag(null),
 });

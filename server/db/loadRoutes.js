@@ -10,7 +10,8 @@ const selectRoutes = (db) =>
   db('routes')
     .join('vehicles', 'vehicles.id', 'routes.vehicleId')
     .leftJoin('users', 'users.id', db.raw('coalesce(routes."driverId", vehicles."driverId")'))
-    .select('routes.*', 'plate', 'capacityKg', 'capacityL', 'users.id as userId', 'displayName')
+    .select('routes.*', 'plate', 'capacityKg', 'capacityL', 'users.id as userId')
+    .select('displayName', 'phone')
     .orderBy(['routes.startAt', 'vehicles.sortKey', 'routes.id']);
 
 /** An organization's routes in the order in which they leave, each with its van and driver. */
@@ -23,10 +24,10 @@ export const routesOf = (db, orgId) => selectRoutes(db).where('routes.orgId', or
 export const routesWithIds = (db, ids) => selectRoutes(db).whereIn('routes.id', ids);
 
 /** A row of those queries as a route without its stops. */
-export function routeFromRow({ plate, capacityKg, capacityL, userId, displayName, ...row }) {
+export function routeFromRow({ plate, capacityKg, capacityL, userId, displayName, phone, ...row }) {
   const route = routeRows.fromRow(row);
   route.vehicle = vehicleRows.fromRow({ id: row.vehicleId, plate, capacityKg, capacityL });
-  route.driver = userId && { id: userId, displayName };
+  route.driver = userId && { id: userId, displayName, phone };
   return route;
 }
 

@@ -1,11 +1,18 @@
+import { shopName } from '#domain/text/shops';
+import { twinKeyOf } from '../migrations/twinForms.js';
 import { rowCodec } from './rows.js';
 
 const hidden = ['uniqueKey', 'sortKey', 'searchText'];
 
-export const storeRows = rowCodec({
+const storeCodec = rowCodec({
   hidden: [...hidden, 'twinKey'],
   flags: ['keyDrop', 'deleted', 'hasTwin'],
 });
+
+export const storeRows = {
+  ...storeCodec,
+  toRow: (store) => ({ ...storeCodec.toRow(store), twinKey: twinKeyOf(store) }),
+};
 
 /** The column `hasTwin` for a query of `stores`: another store has the same name and street. */
 export function twinColumn(db) {
@@ -26,4 +33,17 @@ export const vehicleRows = rowCodec({
   hidden,
   decimals: ['capacityKg', 'capacityL'],
   flags: ['active', 'deleted', 'driverActive'],
+});
+
+/** For a query that joins `stores`. `withShopName` turns its rows into ones with a `shopName`. */
+export const shopColumns = (db) => [
+  'stores.name as storeName',
+  'stores.code as storeCode',
+  'stores.address as storeAddress',
+  twinColumn(db),
+];
+
+export const withShopName = ({ storeAddress: address, hasTwin, ...row }) => ({
+  ...row,
+  shopName: shopName({ name: row.storeName, code: row.storeCode, address, hasTwin }),
 });

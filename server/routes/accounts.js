@@ -14,7 +14,7 @@ import {
   listUsers,
   updateUser,
 } from '../services/accounts/users.js';
-import { parse } from '../services/errors.js';
+import { parse, withChanges } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
 import { creating, versioned } from './saving.js';
 import { punctuality } from '../services/learning/times.js';
@@ -27,8 +27,10 @@ const driversQuery = searchQuery();
 
 const invite = (db, { user, body }) => inviteUser(db, user.orgId, parse(inviteSchema, body));
 const readUser = (db, { user, params }) => getUser(db, user.orgId, params.id);
-const editUser = (db, { user, params, body }) =>
-  updateUser(db, user.orgId, params.id, parse(userChangeSchema, body));
+async function editUser(db, req) {
+  const { id, orgId, phone } = await readUser(db, req);
+  return updateUser(db, orgId, id, parse(userChangeSchema, withChanges({ phone }, req.body)));
+}
 
 const readOrganization = (db, { user }) => getOrganization(db, user.orgId).then(withCalendar);
 const editOrganization = (db, { user, body }) =>

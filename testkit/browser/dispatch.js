@@ -31,7 +31,11 @@ export const sendPosition = (driver, route, { lat, lng }, minutesAgo = 0) => {
   return driver.post('/positions', { positions: [{ routeId: route.id, lat, lng, recordedAt }] });
 };
 
-export const group = (page, name) => page.getByRole('group', { name, exact: true });
+/** How the screens name a `roadNight`'s "Shop 1". Any other name stays as it is. */
+export const withStreet = (name) => (/^Shop \d+$/.test(name) ? `${name}, High Street` : name);
+
+export const group = (page, name) =>
+  page.getByRole('group', { name: withStreet(name), exact: true });
 export const region = (page, name) => page.getByRole('region', { name, exact: true });
 export const pin = (page, name) => region(page, 'Map').getByRole('button', { name });
 

@@ -1,21 +1,21 @@
 // A dispatcher's steps in the Route Planner.
 import { expect } from '@playwright/test';
 import { button, signIn } from './browser.js';
-import { choose, group } from './dispatch.js';
+import { choose, group, withStreet } from './dispatch.js';
 
 export const openPlanner = (page, { office, date }) => signIn(page, office, `planner?date=${date}`);
 
 /** Waits until the list shows these vans and shops, top to bottom, and is ready for more. */
 export async function expectPlan(page, names) {
-  const rows = page.getByRole('group', { name: /^(VAN-|Shop )\d+$/ });
+  const rows = page.getByRole('group', { name: /^(VAN-\d+$|Shop \d+)/ });
   await expect
     .poll(() => rows.evaluateAll((all) => all.map((row) => row.ariaLabel)))
-    .toEqual(names);
+    .toEqual(names.map(withStreet));
   await expect(page.locator('[aria-busy="true"]')).toHaveCount(0);
 }
 
 export async function move(page, shop, where) {
-  await button(page, `Move ${shop}`).click();
+  await button(page, `Move ${withStreet(shop)}`).click();
   await choose(page, where);
 }
 

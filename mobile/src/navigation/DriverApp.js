@@ -1,6 +1,7 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
 import { useDriverRuntime } from '../context/driverRuntime';
+import { CallOfficeButton } from '../screens/driver/problem/CallOfficeButton';
 import { ReportProblemButton } from '../screens/driver/problem/ReportProblemButton';
 import { Waiting } from '../screens/driver/route/shownRoute';
 import { DeactivatedNotice } from '../screens/driver/notices/DeactivatedNotice';
@@ -17,7 +18,11 @@ const ADDRESSES = {
   screens: { Deliveries: DELIVERY_ADDRESSES, Uploads: 'uploads', Account: 'account' },
 };
 
-const DriverAccountScreen = () => <AccountScreen actions={<ReportProblemButton />} />;
+const DriverAccountScreen = () => (
+  <AccountScreen actions={<ReportProblemButton />}>
+    <CallOfficeButton />
+  </AccountScreen>
+);
 
 const deliveriesOptions = ({ route }) => ({
   ...tabOptions('Today', 'truck-delivery-outline'),

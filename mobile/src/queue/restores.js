@@ -1,5 +1,6 @@
 // A server that is restored from a backup has forgotten work that it confirmed, and its versions
 // and revisions have gone back. Each reply of `GET /routes/today` names the last restore.
+import { shopName } from '@bakery/domain/text/shops';
 import { isStopAhead, isStopOpen } from '@bakery/domain/route/states';
 import { isRecordOfVisit } from './items.js';
 import { changesForToday } from './routeCache.js';
@@ -43,7 +44,7 @@ function noticeOfRestore(records, today, shownRoutes) {
   const after = today.routes.flatMap((route) => route.stops);
   const namesOf = (stops, others) => {
     const otherIds = new Set(others.map(({ id }) => id));
-    return stops.filter(({ id }) => !otherIds.has(id)).map(({ store }) => store.name);
+    return stops.filter(({ id }) => !otherIds.has(id)).map(({ store }) => shopName(store));
   };
   const isAccountedFor = (stop) => isStopOpen(stop) || Boolean(stop.pod);
   const gone = namesOf(before.filter(isStopAhead), after.filter(isStopOpen));

@@ -8,7 +8,7 @@ const URGENCY = { pending: 1, incomplete: 2, refused: 3 };
 export const createQueueStore = () =>
   createStore(() => ({
     isOpen: false,
-    /** `{ date, vehicle, utcOffsets }` of the server's last reply. */
+    /** `{ date, vehicle, utcOffsets, officePhone }` of the server's last reply. */
     day: null,
     /** When the routes were stored; null while the phone is too full to hold them. */
     savedAt: null,

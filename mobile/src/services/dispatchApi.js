@@ -2,7 +2,7 @@
 import { LIMITS } from '@bakery/domain/limits';
 
 import { get, post, postOnce } from './api';
-import { http, replyOf } from './http';
+import { bytesOf, http, replyOf } from './http';
 
 const HOLD_SECONDS = 5;
 /** For a search, a PDF or a full-size photo. */
@@ -40,14 +40,17 @@ export const routesApi = {
   setStops: (id, orderIds, tag) =>
     replyOf(http.put(`${route(id)}/stops`, { orderIds }, { headers: { 'If-Match': tag } })),
   publish: (id) => post(`${route(id)}/publish`, {}),
+  labels: (id) => bytesOf({ ...PATIENT, url: `${route(id)}/labels` }),
+  moreLabels: (id, data) =>
+    bytesOf({ ...PATIENT, url: `${route(id)}/labels`, method: 'post', data }),
+  runSheet: (id) => bytesOf({ ...PATIENT, url: `${route(id)}/sheet` }),
   change: (id, changes) => replyOf(http.patch(route(id), changes)),
 };
 
 export const stopsApi = {
   attempts: (params) => getAll('/stops/attempts', params),
   close: (id, closing) => post(`${stop(id)}/close`, closing),
-  receipt: async (id) =>
-    (await http.get(`${stop(id)}/receipt`, { ...PATIENT, responseType: 'arraybuffer' })).data,
+  receipt: (id) => bytesOf({ ...PATIENT, url: `${stop(id)}/receipt` }),
 };
 
 export const positionsApi = {

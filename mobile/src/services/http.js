@@ -8,12 +8,27 @@ export function connectHttp({ serverUrl, token }) {
   http.defaults.headers.common.Authorization = token ? `Bearer ${token}` : undefined;
 }
 
+const NOT_THE_SERVER = 'Something other than the server answered. Check the address and the Wi-Fi.';
+
 /** The reply's JSON. A Wi-Fi login page answers 200 too, but with HTML. */
 export async function replyOf(request) {
   const { data, status } = await request;
   if (status !== 204 && typeof data !== 'object') {
-    throw new Error('Something other than the server answered. Check the address and the Wi-Fi.');
+    throw new Error(NOT_THE_SERVER);
   }
+  return data;
+}
+
+/** The file that an axios `request` answers with. A refusal is JSON, though it comes as bytes too. */
+export async function bytesOf(request) {
+  const transformResponse = (bytes, { 'content-type': type }) =>
+    type?.includes('json') ? JSON.parse(new TextDecoder().decode(bytes)) : bytes;
+  const { data, headers } = await http({
+    ...request,
+    responseType: 'arraybuffer',
+    transformResponse,
+  });
+  if (headers['content-type']?.includes('html')) throw new Error(NOT_THE_SERVER);
   return data;
 }
 

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
@@ -89,7 +90,7 @@ test("the phone takes the restored route, and the office's edits from then on", 
     aheadOnPhone(),
     stops.map(({ id }) => id),
   );
-  assert.deepEqual(app.state().restoreNotice, { gone: [], back: [stops[0].store.name] });
+  assert.deepEqual(app.state().restoreNotice, { gone: [], back: [shopName(stops[0].store)] });
 
   await putStops([stops[2], stops[0]]);
   await catchUp(app);

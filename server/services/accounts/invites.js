@@ -28,7 +28,7 @@ export const inviteUser = (db, orgId, { email, ...details }) =>
     const row =
       (await trx('users').where({ orgId, email }).first()) ??
       (await insertUser(trx, { orgId, email, ...details }, 'email'));
-    return issueInvite(trx, row, details);
+    return issueInvite(trx, row, { ...details, phone: details.phone ?? row.phone });
   });
 
 /** The operator's way in for a locked-out admin. */

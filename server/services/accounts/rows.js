@@ -11,6 +11,7 @@ export const userFromRow = (row) => ({
   authSubject: row.id,
   email: row.email,
   displayName: row.displayName,
+  phone: row.phone,
   role: row.role,
   active: Boolean(row.active),
   invitePending: row.inviteHash !== null,

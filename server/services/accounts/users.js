@@ -60,12 +60,13 @@ async function findUserRow(db, orgId, id) {
 
 export const getUser = async (db, orgId, id) => userFromRow(await findUserRow(db, orgId, id));
 
-export const updateUser = (db, orgId, id, { email, displayName, role, active }) =>
+export const updateUser = (db, orgId, id, { email, displayName, phone, role, active }) =>
   inTransaction(db, orgId, async (trx) => {
     const row = await findUserRow(trx, orgId, id);
     const changes = {
       email: email ?? row.email,
       displayName: displayName ?? row.displayName,
+      phone,
       role: role ?? row.role,
       active: active ?? Boolean(row.active),
     };

@@ -1,4 +1,5 @@
 // A proof for a stop that had already ended. It wins, and the dispatcher is told what it overruled.
+import { shopName } from '#domain/text/shops';
 import { isStopDelivered, isStopOpen } from '#domain/route/states';
 import { formatDate } from '#domain/text/times';
 import { isOrderCancelled, isOrderMerged } from '#domain/goods/orders';
@@ -37,7 +38,7 @@ function fateOf(order, merged) {
 
 async function editsSince(trx, orgId, stop) {
   const [order] = await loadOrders(trx, orgId, [stop.orderId]);
-  const store = order.storeId !== stop.store.id && `It is now for ${order.storeName}`;
+  const store = order.storeId !== stop.store.id && `It is now for ${order.shopName}`;
   return [store, describeSigned(stop, order)].filter(Boolean).join('. ');
 }
 
@@ -78,7 +79,7 @@ async function settle(trx, late, withdrawn) {
   const outcome = earlier.pod ? { news: [BOTH_KEPT] } : await settleOrder(trx, order, late);
   const { news, needless, mergedOrderId = null } = outcome;
   if (needless) withdrawn.push(needless);
-  const opening = `A proof of delivery for ${stop.store.name} arrived ${OVERRULED[earlier.status]}.`;
+  const opening = `A proof of delivery for ${shopName(stop.store)} arrived ${OVERRULED[earlier.status]}.`;
   const { lat, lng } = stop.pods.at(-1);
   return raiseNotice(trx, late, { note: [opening, ...news].join(' '), lat, lng, mergedOrderId });
 }

@@ -31,8 +31,8 @@ async function summaryFromOrder(trx, orgId, { lines = [] }) {
     await trx('order_lines').whereIn('id', ids).limit(1).pluck('orderId'),
   );
   if (!order) return null;
-  const { storeName, deliveryDate: date } = order;
-  return { storeName, plate: null, date, lines: summaryOfLines(order.lines) };
+  const { storeName, shopName, deliveryDate: date } = order;
+  return { storeName, shopName, plate: null, date, lines: summaryOfLines(order.lines) };
 }
 
 /** Version 0.1 sends no summary. The backup may still hold its stop on a draft, or its order. */
@@ -47,7 +47,7 @@ export async function sceneOfLostStop({ trx, driver }, summary) {
   const vehicle = { plate: summary?.plate ?? null };
   return {
     route: { id: null, orgId: driver.orgId, vehicle, date: summary?.date ?? today, utcOffsets },
-    stop: summary && { store: { name: summary.storeName } },
+    names: summary,
     driver,
   };
 }

@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { hash } from 'node:crypto';
 import { configure } from 'safe-stable-stringify';
 import { raiseNotice } from '../exceptions/raise.js';
@@ -23,7 +24,7 @@ async function sceneOf({ trx, driver, routes }, { routeId, stopId }) {
 async function keepRejectedProof(session, entry, reason) {
   const scene = entry.sent?.type === 'delivered' && (await sceneOf(session, entry));
   if (!scene) return;
-  const where = scene.stop ? ` for ${scene.stop.store.name}` : '';
+  const where = scene.stop ? ` for ${shopName(scene.stop.store)}` : '';
   await raiseNotice(session.trx, scene, {
     id: exceptionIdOf(entry.sent),
     note: `A proof of delivery${where} was rejected (${reason}). What the phone sent is kept with this exception.`,
@@ -40,7 +41,7 @@ const REPORTED = {
 };
 
 function lostWorkFields({ sent, event }, stopSummary) {
-  const where = stopSummary ? ` for ${stopSummary.storeName}` : '';
+  const where = stopSummary ? ` for ${stopSummary.shopName}` : '';
   if (event.type === 'problem') {
     const what = `The driver reported ${REPORTED[event.problemType] ?? 'a problem'}${where}`;
     const note = `${what}${event.note ? `: “${event.note}”` : ''}. ${LOST}`;

@@ -1,12 +1,15 @@
+import { shopName } from '#domain/text/shops';
 import { randomUUID } from 'node:crypto';
 import { toIso, toMillis } from '#domain/time/clock';
 import { announceChange } from '../../db/exceptionFeed.js';
+
+const namesOf = ({ store }) => ({ storeName: store.name, shopName: shopName(store) });
 
 /**
  * Stores an exception once, however often it is raised under the same id. The names are copied, so
  * that it reads the same after a van is renamed or the route is handed on.
  */
-async function raise(trx, { route, stop, driver }, fields) {
+async function raise(trx, { route, stop, driver, names = stop && namesOf(stop) }, fields) {
   const { id, reportedAt, photoKey = null, rejectedProof = null, ...details } = fields;
   const report = {
     note: null,
@@ -17,7 +20,8 @@ async function raise(trx, { route, stop, driver }, fields) {
     ...details,
     receivedAt: toIso(Date.now()),
     orderId: stop?.orderId ?? null,
-    storeName: stop?.store.name ?? null,
+    storeName: names?.storeName ?? null,
+    shopName: names?.shopName ?? null,
     plate: route.vehicle.plate,
     driverName: driver.displayName,
     routeDate: route.date,

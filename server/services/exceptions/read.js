@@ -32,6 +32,8 @@ function exceptionFromRow(row) {
   return {
     ...exception,
     ...report,
+    // One from version 0.1 has only the name.
+    shopName: report.shopName ?? report.storeName,
     photoStored: photoState !== null && !photoMissing,
     photoMissing,
   };

@@ -1,4 +1,5 @@
 // A finished order reads as it was delivered, whatever becomes of its store and products.
+import { shopName } from '#domain/text/shops';
 import { barcodeKey } from '#domain/goods/barcodes';
 import { skuKeysIn } from '#domain/goods/printedCodes';
 import { hasSameLines, isOrderFinished } from '#domain/goods/orders';
@@ -63,7 +64,7 @@ function asDelivered(order, stop) {
     ? stop
     : loadOfLines(lines);
   const { id, name: storeName, code: storeCode } = stop.store;
-  const store = id === order.storeId && { storeName, storeCode };
+  const store = id === order.storeId && { storeName, storeCode, shopName: shopName(stop.store) };
   return { ...order, ...store, lines, loadKg, loadL, fragileKg, fragile };
 }
 

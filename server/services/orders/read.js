@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { loadOfLines } from '#domain/goods/loads';
+import { shopColumns, withShopName } from '../../db/recordRows.js';
 import { selectByIds } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { pageOf } from '../paging.js';
@@ -13,7 +14,7 @@ const PRODUCT_COLUMNS = ['sku', 'name', 'packageLabel', 'fragile', 'unitWeightKg
 export const withStore = (db, { table }) =>
   db(`${table} as orders`)
     .leftJoin('stores', 'stores.id', 'orders.storeId')
-    .select('orders.*', 'stores.name as storeName', 'stores.code as storeCode');
+    .select('orders.*', ...shopColumns(db));
 
 export const selectOrders = (db, kind, orgId) =>
   withStore(db, kind).where({ 'orders.orgId': orgId, 'orders.deleted': false });
@@ -33,7 +34,12 @@ export async function withLines(db, { linesTable, rows, marksOf }, orderRows) {
   const orders = orderRows.map((row) => {
     const ownLines = linesByOrder.get(row.id);
     const load = loadOfLines(ownLines);
-    return { ...rows.fromRow(row), ...marksOf?.(row, load), lines: ownLines, ...load };
+    return {
+      ...rows.fromRow(withShopName(row)),
+      ...marksOf?.(row, load),
+      lines: ownLines,
+      ...load,
+    };
   });
   return withDeliveredFacts(db, orders);
 }

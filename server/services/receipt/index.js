@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { closureFacts, outcomeOf, problemFacts, proofFacts, stopFacts } from './facts.js';
 import { finishPdf, startPdf } from '../pdf/document.js';
 import { drawGoods } from './goods.js';
@@ -66,7 +67,7 @@ async function drawProblems(sheet, { origin, stop, readImage }) {
  */
 export async function renderReceipt(receipt) {
   const { origin, stop } = receipt;
-  const info = { Title: `Proof of delivery: ${stop.store.name}`, Author: origin.bakeryName };
+  const info = { Title: `Proof of delivery: ${shopName(stop.store)}`, Author: origin.bakeryName };
   const pdf = await startPdf(info, [origin, stop]);
 
   const sheet = new Sheet(pdf);

@@ -19,11 +19,9 @@ const statusChangeSchema = record({ status: choice(['open', 'cancelled']) });
 
 export function requireOpen(order, verb) {
   if (isOrderOpen(order)) return;
-  const { status, storeName } = order;
+  const { status, shopName } = order;
   const advice = isOrderPlanned(order) ? ' Take it off its route first.' : '';
-  throw conflict(
-    `Only open orders can be ${verb}: the one for ${storeName} is ${status}.${advice}`,
-  );
+  throw conflict(`Only open orders can be ${verb}: the one for ${shopName} is ${status}.${advice}`);
 }
 
 export async function addOrder(trx, { id: createdBy, orgId }, values) {
@@ -64,7 +62,7 @@ const FIXED_ON_ROUTE = {
 
 async function editsOf(trx, order, changes) {
   if (!isOrderMovable(order))
-    throw conflict(`The order for ${order.storeName} is ${order.status}, so it cannot be edited`);
+    throw conflict(`The order for ${order.shopName} is ${order.status}, so it cannot be edited`);
   const changed = withChanges(order, changes);
   const values = await parseOrder(trx, order.orgId, orderSchema, changed);
   if (!isOrderPlanned(order)) return { ...values, ...parse(statusChangeSchema, changed) };

@@ -5,7 +5,7 @@ import { useOfStore } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
 import { passOnStore } from '../routing/inPlace.js';
 import { recordService } from './recordService.js';
-import { storeRows } from '../../db/recordRows.js';
+import { storeRows, twinColumn } from '../../db/recordRows.js';
 
 async function checkUsualVan(trx, { orgId, usualVehicleId: id }, before) {
   if (!id || id === before?.usualVehicleId) return;
@@ -23,6 +23,7 @@ export const stores = recordService({
   noun: 'Store',
   schema: storeSchema,
   rows: storeRows,
+  addColumns: (query, db) => query.select(twinColumn(db)),
   unique: { field: 'code', label: 'code', keyOf: caseless },
   searchFields: ['name', 'code', 'address'],
   check: checkUsualVan,
@@ -32,8 +33,10 @@ export const stores = recordService({
 
 /** Every matching store, with no more than a map needs. */
 export async function listStorePins(db, { orgId }, { q }) {
-  const items = await stores
+  const rows = await stores
     .matching(db, orgId, q)
-    .select('id', 'code', 'name', 'lat', 'lng', 'windowStart', 'windowEnd');
+    .select('id', 'code', 'name', 'address', 'lat', 'lng', 'windowStart', 'windowEnd')
+    .select(twinColumn(db));
+  const items = rows.map((row) => ({ ...row, hasTwin: Boolean(row.hasTwin) }));
   return { items, total: items.length };
 }

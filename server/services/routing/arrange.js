@@ -29,11 +29,11 @@ async function loadMovableOrders(trx, route, ids) {
   const orders = await loadOrders(trx, route.orgId, ids);
   if (orders.length < ids.length) throw notFound('Order');
   for (const order of orders) {
-    const { storeName, status, deliveryDate } = order;
+    const { shopName, status, deliveryDate } = order;
     if (!isOrderMovable(order))
-      throw conflict(`The order for ${storeName} is ${status}, so it cannot go on a route`);
+      throw conflict(`The order for ${shopName} is ${status}, so it cannot go on a route`);
     if (deliveryDate !== route.date)
-      throw conflict(`The order for ${storeName} is for another date, ${formatDate(deliveryDate)}`);
+      throw conflict(`The order for ${shopName} is for another date, ${formatDate(deliveryDate)}`);
   }
   return orders;
 }

@@ -1,3 +1,4 @@
+import { shopColumns, withShopName } from '../../db/recordRows.js';
 import { pageOf } from '../paging.js';
 import { matchesSearch } from '../search.js';
 
@@ -12,14 +13,17 @@ export function listAttempts(db, orgId, { date, orderId, storeId, q, ...page }) 
     .whereNot('orders.deliveryDate', db.ref('routes.date'))
     .modify(matchesSearch, 'stores', q)
     .select('stops.id as stopId', 'stops.routeId', 'stops.orderId', 'routes.date', 'plate')
-    .select('stores.name as storeName', 'orders.deliveryDate as movedTo')
+    .select(...shopColumns(db), 'orders.deliveryDate as movedTo')
     .select('orders.deleted as orderDeleted')
     .orderBy(['routes.date', 'stores.sortKey', 'stops.id']);
   if (date) query.where('routes.date', date);
   if (orderId) query.where('stops.orderId', orderId);
   if (storeId) query.where('orders.storeId', storeId);
   return pageOf(query, page).then(({ items, total }) => ({
-    items: items.map((item) => ({ ...item, orderDeleted: Boolean(item.orderDeleted) })),
+    items: items.map((item) => ({
+      ...withShopName(item),
+      orderDeleted: Boolean(item.orderDeleted),
+    })),
     total,
   }));
 }

@@ -1,4 +1,5 @@
 // The office's word on how a stop ended.
+import { shopName } from '#domain/text/shops';
 import { isDraftRoute, isStopOpen } from '#domain/route/states';
 import { recalculated, replaceStop } from '#domain/route/routes';
 import { closedByOffice, reopened } from '#domain/route/officeEdits';
@@ -30,7 +31,8 @@ export async function retryStop(trx, route, stop, user, note) {
 }
 
 export function refuseFinished(stop) {
-  if (!isStopOpen(stop)) throw conflict(`The stop at ${stop.store.name} is already ${stop.status}`);
+  if (!isStopOpen(stop))
+    throw conflict(`The stop at ${shopName(stop.store)} is already ${stop.status}`);
 }
 
 /** For a dead phone. Resolves to the route's id. */

@@ -3,7 +3,7 @@ import { windowOn } from '#domain/time/calendar';
 import { newStop } from '#domain/route/stops';
 import { learnedTimesOf } from '../../db/learnedTimes.js';
 import { selectByIds } from '../../db/rows.js';
-import { storeRows } from '../../db/recordRows.js';
+import { storeRows, twinColumn } from '../../db/recordRows.js';
 
 /** Returns `stopsFor(db, orders)`, for making one route's stops a few at a time. */
 export function stopMaker(route) {
@@ -17,7 +17,7 @@ export function stopMaker(route) {
 
   return async function stopsFor(db, orders) {
     const storeIds = orders.map((order) => order.storeId);
-    const rows = await selectByIds(db('stores'), 'id', storeIds);
+    const rows = await selectByIds(db('stores').select('*', twinColumn(db)), 'id', storeIds);
     const stores = new Map(rows.map((row) => [row.id, storeRows.fromRow(row)]));
     const { doors } = await learnedTimesOf(db, route);
     return orders.map(({ id: orderId, storeId, lines }) =>

@@ -22,6 +22,7 @@ const STAMP = [
   'capacityL',
   'vehicles.driverId',
   'displayName',
+  'phone',
 ];
 
 async function pageOfStamps(db, orgId, { date, ...page }) {

@@ -1,4 +1,5 @@
 // What putting an order on each route would do, for the menus that offer those routes.
+import { shopName } from '#domain/text/shops';
 import { dateIn } from '#domain/time/calendar';
 import { addDays } from '#domain/time/clock';
 import { isCurrentRoute } from '#domain/route/availability';
@@ -27,7 +28,7 @@ async function placementOn(db, outline, order) {
     vehicle,
     driver,
     ...place,
-    turnLate: turnLate.map(({ store }) => store.name),
+    turnLate: turnLate.map(({ store }) => shopName(store)),
     fits: hasRoomFor(route, stop),
   };
 }

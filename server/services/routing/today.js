@@ -10,10 +10,14 @@ import { presentRoute } from './read.js';
 import { withRecentRecipients } from './recipients.js';
 
 async function addOutlines(db, orgId, driverIds, outlines) {
-  const { today: date, utcOffsets } = withCalendar(await getOrganization(db, orgId));
+  const {
+    today: date,
+    utcOffsets,
+    phone: officePhone,
+  } = withCalendar(await getOrganization(db, orgId));
   const restoreId = await lastRestoreId(db);
   for (const id of driverIds)
-    outlines.set(id, { date, utcOffsets, restoreId, vehicle: null, routes: [] });
+    outlines.set(id, { date, utcOffsets, restoreId, officePhone, vehicle: null, routes: [] });
   const ofTheseDrivers = (query) => query.whereIn('driverId', driverIds);
   const [vehicles, routes] = await Promise.all([
     db('vehicles').where(ofTheseDrivers),

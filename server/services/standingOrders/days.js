@@ -104,6 +104,7 @@ export async function rewriteDays(trx, saved) {
     orderId: order.id,
     date: order.deliveryDate,
     storeName: order.storeName,
+    shopName: order.shopName,
     reason: reasonToKeep(order),
   }));
 }

@@ -89,8 +89,8 @@ test('a refused move changes neither route', async (t) => {
   orders.push((await server.bakery()).orders[0]);
 
   await refused(409, arrange(to, [2, 1]), /VAN-2 would be overloaded/);
-  await refused(409, arrange(to, [0]), /Shop 1 is delivered/);
-  await refused(409, arrange(to, [3]), /Shop 4 is cancelled/);
+  await refused(409, arrange(to, [0]), /Shop 1, High Street is delivered/);
+  await refused(409, arrange(to, [3]), /Shop 4, High Street is cancelled/);
   await refused(409, arrange(to, [4]), /another date/);
   await refused(404, arrange(to, [5]), /Order not found/);
   await refused(400, arrange(to, [2, 2]), /only once/);

@@ -25,7 +25,10 @@ async function deliverLate({ driver, route, stops: [stop], reread, order, except
 test('a proof wins over a failed stop', async () => {
   const night = await server.onTheRoad();
   await close(night.office, night.stops[0], 'failed');
-  assert.match((await deliverLate(night)).note, /Shop 1 arrived after .* failed.*delivered\.$/);
+  assert.match(
+    (await deliverLate(night)).note,
+    /Shop 1, High Street arrived after .* failed.*delivered\.$/,
+  );
 });
 
 test('a proof wins over a move to another van, and that van is told', async () => {

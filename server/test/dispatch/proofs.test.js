@@ -95,7 +95,10 @@ test('a rejected proof is kept, with one exception however often it is sent', as
   await Promise.all([send(driver, sent, sent), send(driver, reordered)]);
   const [raised, ...more] = await exceptions();
   assert.deepEqual([more, raised.source, raised.stopId], [[], 'system', stops[0].id]);
-  assert.match(raised.note, /for Shop 1 was rejected \(signatureKey: Must be a UUID\)/);
+  assert.match(
+    raised.note,
+    /for Shop 1, High Street was rejected \(signatureKey: Must be a UUID\)/,
+  );
   assert.deepEqual((await office.get(`/exceptions/${raised.id}`)).rejectedProof, sent);
 
   await office.post(`/exceptions/${raised.id}/resolve`, { note: 'Checked with the shop' });

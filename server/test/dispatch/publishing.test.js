@@ -19,7 +19,11 @@ test("publishing gives the route to the van's driver, or to the one chosen", asy
 
   const published = await publish(office, first);
   assert.deepEqual([published.status, published.version], ['published', 1]);
-  assert.deepEqual(published.driver, { id: drivers[0].user.id, displayName: 'Driver 1' });
+  assert.deepEqual(published.driver, {
+    id: drivers[0].user.id,
+    displayName: 'Driver 1',
+    phone: null,
+  });
   assert.deepEqual(await drivers[0].get(`/routes/${first.id}`), published);
   await refused(404, drivers[1].get(`/routes/${first.id}`));
   await refused(409, publish(office, first), /already published/);
@@ -78,8 +82,9 @@ test('a published stop keeps its products, and a finished one its store too', as
   const copiesOf = ({ stops }) => stops.map(({ store, lines, pod }) => ({ store, lines, pod }));
   const before = copiesOf(await reread(route));
   await office.patch(`/products/${products[1].id}`, { name: 'Torte', fragile: false });
-  for (const { id } of stores) await office.patch(`/stores/${id}`, { name: 'Renamed', lat: 1 });
-  const renamed = (copy) => ({ ...copy, store: { ...copy.store, name: 'Renamed', lat: 1 } });
+  const editOf = ({ code }) => ({ name: `Renamed ${code}`, lat: 1 });
+  for (const store of stores) await office.patch(`/stores/${store.id}`, editOf(store));
+  const renamed = (copy) => ({ ...copy, store: { ...copy.store, ...editOf(copy.store) } });
   assert.deepEqual(copiesOf(await reread(route)), [before[0], ...before.slice(1).map(renamed)]);
 });
 

@@ -15,7 +15,7 @@ export default function OfficeSetupScreen({ link: { serverUrl, code }, onDone })
     schema: setupSchema,
     defaultValues: {
       code,
-      organization: { name: '', timezone: timeZone, depotLat: null, depotLng: null },
+      organization: { name: '', phone: '', timezone: timeZone, depotLat: null, depotLng: null },
       admin: { displayName: '', email: '', password: '' },
     },
     save: (setup) => setUpOrganization({ serverUrl, ...setup }).then(onDone),

@@ -13,11 +13,12 @@ const APPEARANCES = [
   { value: 'dark', label: 'Dark', icon: 'weather-night' },
 ];
 
-export function AccountScreen(header) {
+export function AccountScreen({ children, ...header }) {
   const { user, serverUrl } = useSession();
   const appearance = useAppearance();
   return (
     <Screen title="Account" {...header}>
+      {children}
       <Section title={user?.displayName}>
         <InfoRow icon="email-outline">{user?.email}</InfoRow>
         <InfoRow icon="badge-account-outline">{ROLE_LABELS[user?.role]}</InfoRow>

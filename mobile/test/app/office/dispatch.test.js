@@ -86,7 +86,9 @@ test('a receipt goes to the share sheet', async () => {
     routeId: id,
     stopId: stops[0].id,
   }));
-  expect(await screen.findByLabelText('Signature at Shop 1: Still uploading')).toBeOnTheScreen();
+  expect(
+    await screen.findByLabelText('Signature at Shop 1, High Street: Still uploading'),
+  ).toBeOnTheScreen();
   await press('Receipt');
 
   const uri = 'file:///cache/receipt-2027-03-02-S1.pdf';
@@ -100,7 +102,7 @@ test('a receipt goes to the share sheet', async () => {
 
 test('a drop in the planner sends the unfinished stops in their new order', async () => {
   const { route, sent } = await open('Planner', onItsDate);
-  await screen.findByText('3. Shop 3');
+  await screen.findByText('3. Shop 3, High Street');
   await fireEventAsync(screen.UNSAFE_getByType(ReorderableList), 'reorder', { from: 3, to: 2 });
 
   expect(sent).toEqual([arrangement(route, 2, 1)]);
@@ -108,7 +110,7 @@ test('a drop in the planner sends the unfinished stops in their new order', asyn
 
 test('taking a stop off a van that has left asks first', async () => {
   const { route, sent } = await open('Planner', onItsDate);
-  await press('Move Shop 3');
+  await press('Move Shop 3, High Street');
   const menu = screen.UNSAFE_getByType(Modal);
   await press('Take off the route');
   expect(await screen.findByText(/^VAN-1 has already left with these goods/)).toBeOnTheScreen();

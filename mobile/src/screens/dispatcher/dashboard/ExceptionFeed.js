@@ -20,7 +20,7 @@ function ExceptionCard({ exception }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const now = useNow();
-  const { id, storeName, note, reportedAt, utcOffsets } = exception;
+  const { id, shopName, note, reportedAt, utcOffsets } = exception;
   const { icon, label } = kindOf(exception);
   const isOpen = isUnresolved(exception);
   const age = isOpen ? ` · ${formatAge(reportedAt, now)}` : '';
@@ -36,7 +36,7 @@ function ExceptionCard({ exception }) {
         </Text>
         <StatusBadge status={exception.status} />
       </Row>
-      {storeName && <Text bold>{storeName}</Text>}
+      {shopName && <Text bold>{shopName}</Text>}
       {note && <Text numberOfLines={2}>{note}</Text>}
       <InfoRow icon="truck-outline">{senderOf(exception)}</InfoRow>
       <InfoRow icon="clock-outline">{formatInstant(reportedAt, utcOffsets) + age}</InfoRow>

@@ -11,6 +11,7 @@ import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { exceptionsApi } from '../../../services/dispatchApi';
+import { CallDriverButton } from '../route/CallDriverButton';
 import { formatPlace, stopMarker } from '../route/markers';
 import { InlineMap } from '../layout/Panes';
 import { useLiveQuery, useRouteQuery } from '../queries/routes';
@@ -23,7 +24,7 @@ import { StopInQuestion } from './StopInQuestion';
 
 const WIDTH = 1100;
 
-function Report({ exception }) {
+function Report({ exception, route }) {
   const { source, status, note, reportedAt, receivedAt, utcOffsets } = exception;
   const [reported, received] = [reportedAt, receivedAt].map((at) => formatInstant(at, utcOffsets));
   return (
@@ -39,6 +40,7 @@ function Report({ exception }) {
           <InfoRow icon="server">{`Reached the server ${received}`}</InfoRow>
         )}
       </Column>
+      {route && <CallDriverButton route={route} />}
     </Section>
   );
 }
@@ -100,7 +102,7 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
   return (
     <Screen
       title={kindOf(exception).label}
-      subtitle={exception.storeName ?? exception.plate}
+      subtitle={exception.shopName ?? exception.plate}
       onBack={navigation.goBack}
       width={WIDTH}
       footer={
@@ -119,7 +121,7 @@ export function ExceptionDetailScreen({ navigation, route: { params } }) {
       {!isOpen && <Resolution exception={exception} />}
       <Halves gap={12} style={wide && { alignItems: 'flex-start' }}>
         <Column grow={wide} gap={12}>
-          <Report exception={exception} />
+          <Report exception={exception} route={route} />
           {!wide && <Photo exception={exception} />}
           {exception.rejectedProof && <RejectedProof exception={exception} stop={stop} />}
           {exception.mergedOrderId && (

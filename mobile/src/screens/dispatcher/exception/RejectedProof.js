@@ -54,7 +54,7 @@ export function RejectedProof({ exception, stop }) {
     <Section title="What the phone sent">
       {summary && (
         <InfoRow icon="storefront-outline" tone="text">
-          {`${summary.storeName}, ${formatDate(summary.date)}`}
+          {`${summary.shopName}, ${formatDate(summary.date)}`}
         </InfoRow>
       )}
       {proof && (

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { useNavigation } from '@react-navigation/native';
@@ -23,7 +24,7 @@ export function StopInQuestion({ exception: { routeId, stopId }, stop }) {
   const { store } = stop;
   const contact = [store.contactLabel, store.phone].filter(Boolean).join(' · ');
   return (
-    <Section title={store.name} aside={<StatusBadge status={shownStatusOf(stop)} />}>
+    <Section title={shopName(store)} aside={<StatusBadge status={shownStatusOf(stop)} />}>
       <Column gap={6}>
         <InfoRow icon="storefront-outline">{store.address}</InfoRow>
         <InfoRow icon="clock-outline">{`Window ${windowText(store)}`}</InfoRow>

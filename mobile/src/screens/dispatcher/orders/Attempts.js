@@ -23,7 +23,7 @@ export function Attempts({ date, q, orderId }) {
     <Banner
       key={stopId}
       icon="calendar-arrow-right"
-      title={`${attempt.storeName}: rescheduled`}
+      title={`${attempt.shopName}: rescheduled`}
       message={`It was on ${attempt.plate} on ${formatDate(attempt.date)}, and is now for ${formatDate(attempt.movedTo)}.`}
     >
       <Button onPress={() => navigation.push('RouteDetail', { routeId, stopId })}>

@@ -58,7 +58,7 @@ export function ClosedOrder({ order }) {
       footer={primary && <ActionBar primary={primary} />}
     >
       <Attempts orderId={order.id} />
-      <Section title={order.storeName} aside={<StatusBadge status={shownStatusOf(order)} />}>
+      <Section title={order.shopName} aside={<StatusBadge status={shownStatusOf(order)} />}>
         <InfoRow icon="calendar-outline">{dayLabel(order.deliveryDate, today)}</InfoRow>
         <InfoRow icon="storefront-outline">
           {order.storeCode} · {typeText(order.type)}

@@ -30,7 +30,7 @@ export function OnRoute({ order }) {
   return (
     <>
       {route && isRouteUnderWay(route) && <VanHasLeft route={route} />}
-      <Section title={stop ? shopName(stop.store) : order.storeName}>
+      <Section title={stop ? shopName(stop.store) : order.shopName}>
         <InfoRow icon="calendar-outline">
           {`${dayLabel(order.deliveryDate, today)} · ${typeText(order.type)}`}
         </InfoRow>

@@ -19,8 +19,8 @@ const WHY_KEPT = {
 function tellOfKeptDays({ keptDays = [] }) {
   if (keptDays.length === 0) return;
   const lines = keptDays.map(
-    ({ date, storeName, reason }) =>
-      `${formatDate(date)}: the order for ${storeName} ${WHY_KEPT[reason]}.`,
+    ({ date, shopName, reason }) =>
+      `${formatDate(date)}: the order for ${shopName} ${WHY_KEPT[reason]}.`,
   );
   tell({
     title:
@@ -38,7 +38,7 @@ function StandingOrderForm({ record }) {
     schemaOf: standingOrderSchema,
     record,
     blank: { weekdays: [], active: true },
-    nameOf: (order) => `the standing order for ${order.storeName}`,
+    nameOf: (order) => `the standing order for ${order.shopName}`,
     deleteHint:
       'Its coming orders go too, except those that are changed, merged or on a published route.',
     onRemoved: tellOfKeptDays,

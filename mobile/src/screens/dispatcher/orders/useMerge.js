@@ -20,7 +20,7 @@ export function useMerge(date) {
     const orderIds = chosen.map(({ id }) => id);
     const { record: merged } = await ordersApi.merge(orderIds, key);
     changed(merged.id, merged);
-    notify(`Merged ${chosen.length} orders for ${merged.storeName}`);
+    notify(`Merged ${chosen.length} orders for ${merged.shopName}`);
     setChosen(null);
   });
 

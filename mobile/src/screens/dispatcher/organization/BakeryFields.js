@@ -9,6 +9,13 @@ export const BakeryFields = ({ form, prefix = '' }) => (
       <FormField form={form} name={`${prefix}name`} label="Bakery name" />
       <FormField
         form={form}
+        name={`${prefix}phone`}
+        label="Office phone (optional)"
+        hint="Drivers ring it from the app, so give one that is answered at night."
+        inputMode="tel"
+      />
+      <FormField
+        form={form}
         name={`${prefix}timezone`}
         label="Time zone"
         hint="Such as Europe/Berlin. Every date and window follows it."

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { carriedStops, isDraftRoute } from '@bakery/domain/route/states';
 import { countOf, someOf } from '@bakery/domain/text/wording';
 import { Banner } from '../../../components/Banner';
@@ -16,7 +17,7 @@ export function Rounds({ plan: { routes, lastVanOf }, settings: { request }, act
   const changes = new Set(
     visits
       .filter(({ store, vehicle }) => lastVanOf.get(store.id).id !== vehicle.id)
-      .map(({ store, vehicle }) => `${store.name} (${store.code}) to ${vehicle.plate}`),
+      .map(({ store, vehicle }) => `${shopName(store)} to ${vehicle.plate}`),
   );
   return (
     <Banner

@@ -4,6 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { ASSIGNMENTS } from '../route/assignments';
 import { Choice } from '../forms/Choice';
+import { PaperChoices } from '../route/papers';
 import { driverName } from '../route/RouteFacts';
 import { MenuSheet } from './MenuSheet';
 
@@ -42,6 +43,7 @@ export function RouteMenu({ row: { route }, actions, onDismiss }) {
           />
         </>
       )}
+      <PaperChoices route={route} />
       <Choice icon="map-marker-path" title="Open the route" onPress={open} />
       {isDraft && (
         <Choice

@@ -1,4 +1,5 @@
 // The plan as one flat list, so that a stop can be dragged from any van to any other.
+import { shopName } from '@bakery/domain/text/shops';
 import { carriedStops, isStopOpen } from '@bakery/domain/route/states';
 
 export const UNPLANNED = 'unplanned';
@@ -10,7 +11,7 @@ export const stopRow = (route, stop) => ({
   route,
   stop,
   orderId: stop.orderId,
-  name: stop.store.name,
+  name: shopName(stop.store),
   code: stop.store.code,
   goods: stop,
 });
@@ -20,7 +21,7 @@ export const orderRow = (order) => ({
   key: order.id,
   route: null,
   orderId: order.id,
-  name: order.storeName,
+  name: order.shopName,
   code: order.storeCode,
   goods: order,
 });

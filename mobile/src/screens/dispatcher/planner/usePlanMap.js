@@ -18,10 +18,10 @@ function planMap({ routes, orders, depot, isOpen, colors }) {
   const isLeftOver = routes.length > 0;
   const unplanned = orders
     .filter(({ store }) => store)
-    .map(({ id, storeName, store }) => ({
+    .map(({ id, shopName, store }) => ({
       id,
       kind: 'store',
-      label: storeName,
+      label: shopName,
       ...placeOf(store),
       ...(isLeftOver && { badge: '!', color: colors.fill.error }),
     }));

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { closeStopSchema } from '@bakery/domain/schemas/dispatch';
 import { Button } from '../../../components/Button';
 import { FormField } from '../../../components/form';
@@ -21,7 +22,11 @@ export function CloseStopButton({ stop }) {
       <Button icon="cellphone-off" onPress={() => form.setOpen(true)}>
         Close stop
       </Button>
-      <SheetForm form={form} title={`Close ${stop.store.name}`} submitLabel="Close without proof">
+      <SheetForm
+        form={form}
+        title={`Close ${shopName(stop.store)}`}
+        submitLabel="Close without proof"
+      >
         <Text tone="muted">
           For a driver whose phone is dead. If a proof arrives later, it is attached.
         </Text>

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { describeCratesOn } from '@bakery/domain/goods/crateChecks';
 import { doubtAbout, formatDistance } from '@bakery/domain/route/doubts';
 import { placeOf } from '@bakery/domain/route/places';
@@ -24,7 +25,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
     <StoredImage
       key={key}
       mediaKey={key}
-      label={`${name} at ${stop.store.name}`}
+      label={`${name} at ${shopName(stop.store)}`}
       absence={absenceOf(pod, key)}
       signature={signature}
     />

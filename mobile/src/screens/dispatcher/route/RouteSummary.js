@@ -8,6 +8,8 @@ import { Button } from '../../../components/Button';
 import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ASSIGNMENTS, AssignmentSheet } from './assignments';
+import { CallDriverButton } from './CallDriverButton';
+import { PaperButtons } from './papers';
 import {
   departureText,
   effortText,
@@ -68,6 +70,8 @@ export function RouteSummary({ route, position }) {
           </Button>
         </Row>
       )}
+      <PaperButtons route={route} />
+      <CallDriverButton route={route} />
       {assignment && (
         <AssignmentSheet
           route={route}

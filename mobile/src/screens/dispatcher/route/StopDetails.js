@@ -12,8 +12,8 @@ import { Text } from '../../../components/Text';
 import { useAction } from '../../../components/useAction';
 import { makeStyles } from '../../../context/theme';
 import { stopsApi } from '../../../services/dispatchApi';
-import { saveFile } from '../../../services/saveFile';
 import { CloseStopButton } from './CloseStopButton';
+import { MoreLabelsButton, savePdf } from './papers';
 
 function checkText(line, { scans, pod }) {
   const reasons = manualTicksOf(line, scans, pod).map((scan) => scan.reason);
@@ -54,11 +54,7 @@ export function StopDetails({ route, stop }) {
   const navigation = useNavigation();
   const { store } = stop;
   const receipt = useAction(async () =>
-    saveFile({
-      name: `receipt-${route.date}-${store.code.replace(/[^\w-]+/g, '_')}.pdf`,
-      mimeType: 'application/pdf',
-      bytes: await stopsApi.receipt(stop.id),
-    }),
+    savePdf(['receipt', route.date, store.code], await stopsApi.receipt(stop.id)),
   );
 
   return (
@@ -76,6 +72,7 @@ export function StopDetails({ route, stop }) {
             Receipt
           </Button>
         )}
+        {isStopOpen(stop) && <MoreLabelsButton route={route} stop={stop} />}
         {!isDraftRoute(route) && isStopOpen(stop) && <CloseStopButton stop={stop} />}
         <Button mode="text" onPress={() => navigation.navigate('Order', { id: stop.orderId })}>
           {isStopOpen(stop) ? 'Change order' : 'Open order'}

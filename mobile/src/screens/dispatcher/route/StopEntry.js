@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { isDriverAtStop, isStopAhead, isUnresolved } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
@@ -64,14 +65,14 @@ export function StopEntry({ route, stop, isLast, isOpen, onToggle }) {
   const navigation = useNavigation();
   const { utcOffsets } = route;
   return (
-    <Row role="group" aria-label={stop.store.name} style={styles.entry}>
+    <Row role="group" aria-label={shopName(stop.store)} style={styles.entry}>
       <Rail stop={stop} isLast={isLast} />
       <Card style={styles.card}>
         <Touchable aria-expanded={isOpen} onPress={onToggle} style={styles.heading}>
           <Column grow gap={4}>
             <Row wrap gap={6}>
               <Text variant="section" tone="secondary">
-                {stop.store.name}
+                {shopName(stop.store)}
               </Text>
               <Text variant="detail" tone="muted">
                 {stop.store.code}

@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { placeOf, plannedPath } from '@bakery/domain/route/places';
 import { formatAge } from '@bakery/domain/text/times';
 
@@ -21,10 +22,17 @@ export const vanMarker = (position, color, now) => ({
   ...placeOf(position),
 });
 
+export const storeMarker = (store) => ({
+  id: store.id,
+  kind: 'store',
+  label: shopName(store),
+  ...placeOf(store),
+});
+
 export const stopMarker = (stop, color) => ({
   id: stop.id,
   kind: 'stop',
-  label: stop.store.name,
+  label: shopName(stop.store),
   badge: stop.seq,
   color,
   ...placeOf(stop.store),

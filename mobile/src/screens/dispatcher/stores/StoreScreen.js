@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { depotOf } from '@bakery/domain/route/places';
 import { storeSchema } from '@bakery/domain/schemas/records';
 import { farFromDepot } from '@bakery/domain/records/slips';
@@ -60,7 +61,7 @@ function StoreForm({ record }) {
     schema: storeSchema,
     record,
     blank: BLANK,
-    nameOf: (store) => store.name,
+    nameOf: shopName,
     review: (store, form) => reviewPlace(store, form, organization),
   });
 

@@ -7,14 +7,12 @@ import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { storesApi } from '../../../services/api';
-import { depotMarker } from '../route/markers';
+import { depotMarker, storeMarker } from '../route/markers';
 import { useFilters } from '../lists/ListFilters';
 import { Notice } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';
 import { QueryPlaceholder, retryWhileFailing, StaleBanner } from '../layout/QueryState';
 import { LIST_WIDTH } from '../lists/RecordList';
-
-const markerOf = ({ id, name, lat, lng }) => ({ id, kind: 'store', label: name, lat, lng });
 
 /** Every store that matches the search, clustered. Children are the search and filters. */
 export function StoresMap({ onOpen, children, ...screen }) {
@@ -29,7 +27,7 @@ export function StoresMap({ onOpen, children, ...screen }) {
   });
   const pins = query.data;
   const markers = useMemo(
-    () => pins && [depotMarker(depotOf(organization)), ...pins.items.map(markerOf)],
+    () => pins && [depotMarker(depotOf(organization)), ...pins.items.map(storeMarker)],
     [organization, pins],
   );
 

@@ -22,7 +22,7 @@ export function InviteForm() {
   const [sending] = useState(() => ({ key: newId(), emails: new Set() }));
   const form = useSchemaForm({
     schema: inviteSchema,
-    defaultValues: { displayName: '', email: '', role: 'driver' },
+    defaultValues: { displayName: '', email: '', phone: '', role: 'driver' },
     save,
   });
   const role = useWatch({ control: form.control, name: 'role' });

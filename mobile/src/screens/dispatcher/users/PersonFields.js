@@ -12,5 +12,12 @@ export const PersonFields = ({ form, autoFocus }) => (
       inputMode="email"
       {...VERBATIM}
     />
+    <FormField
+      form={form}
+      name="phone"
+      label="Phone (optional)"
+      hint="The office rings a driver on it."
+      inputMode="tel"
+    />
   </FieldRow>
 );

@@ -5,6 +5,7 @@ import { Screen } from '../../../components/Screen';
 import { useSecondTapGuard } from '../../../components/TapShield';
 import { useQueueState } from '../../../context/queueState';
 import { PendingBadge } from '../uploads/PendingBadge';
+import { CallOfficeButton } from './CallOfficeButton';
 
 const ARRIVED = {
   title: 'The office has your report',
@@ -26,6 +27,7 @@ export function BreakdownSent({ id, onBack }) {
     >
       <EmptyState icon={PROBLEMS.breakdown.icon} {...(isWaiting ? WAITING : ARRIVED)}>
         <PendingBadge id={id} />
+        <CallOfficeButton />
       </EmptyState>
     </Screen>
   );

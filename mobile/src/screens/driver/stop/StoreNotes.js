@@ -1,21 +1,13 @@
-import { Linking, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
+import { useCall } from '../../../components/CallButton';
 import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { useAction } from '../../../components/useAction';
-
-/** "+49 (0)531 12-34" → "tel:+495311234": a bracketed zero is dialled only without the country. */
-const dialLink = (phone) =>
-  `tel:${phone.replace(/^(\s*\+\d+\W*)\(0\)/, '$1').replace(/[^\d+]/g, '')}`;
 
 /** How to get in, and whom to call when that fails. */
 export function StoreNotes({ store: { notes, keyDrop, phone, contactLabel } }) {
-  const call = useAction(() =>
-    Linking.openURL(dialLink(phone)).catch(() => {
-      throw new Error(`This device cannot call. The number is ${phone}.`);
-    }),
-  );
+  const call = useCall(phone);
   if (!notes && !keyDrop && !phone) return null;
   return (
     <Section style={styles.card}>

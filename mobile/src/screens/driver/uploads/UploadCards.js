@@ -1,3 +1,4 @@
+import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { Button } from '../../../components/Button';
@@ -12,9 +13,9 @@ import { UploadBadge } from './PendingBadge';
 import { describeWaiting, eventText, imageLabel } from './wording';
 
 function useTitleOf({ event: { stopId }, stopSummary }) {
-  return (
-    useStop(stopId)?.store.name ?? stopSummary?.storeName ?? (stopId ? 'An earlier stop' : 'Route')
-  );
+  const stop = useStop(stopId);
+  if (stop) return shopName(stop.store);
+  return stopSummary?.shopName ?? (stopId ? 'An earlier stop' : 'Route');
 }
 
 function ImageProgress({ images }) {
