@@ -33,9 +33,24 @@ export async function checkEtas(night) {
   }
 }
 
+/** With signal, the phone has each open stop's latest notes. */
+export function checkNotes(night) {
+  const { hands, phone } = night.atTheWheel();
+  if (!phone.isOnline) return;
+  for (const shop of night.ledger.shops.filter(({ handOver }) => !handOver))
+    comparer(night, shop)('notes', hands.stopOf(shop).store.notes, shop.notes);
+}
+
+const orderedIn = ({ lines }) => ({
+  cakes: 0,
+  ...Object.fromEntries(lines.map(({ sku, quantity }) => [sku, Number(quantity)])),
+});
+
 function checkProof(night, shop, stop) {
   const compare = comparer(night, shop);
   const { handOver } = shop;
+  compare('signed for', orderedIn(stop), handOver.ordered);
+  compare('notes', stop.store.notes, shop.notes);
   for (const { sku, quantity, shortQty, damagedQty } of stop.lines) {
     const [short, damaged] = [Number(shortQty), Number(damagedQty)];
     compare(
@@ -80,13 +95,19 @@ function orderStateOf({ handOver, decision }) {
 
 /** The feed has one open word on a shop's goods, and only if something is missing or broken. */
 function checkFeed(night, shop, feed) {
-  const { handOver, ordered, onVan } = shop;
+  const { handOver, ordered, onVan, toldOnVan } = shop;
   const told = feed.filter(({ about, storeName }) => about && storeName === shop.name);
-  const isShort = Object.keys(ordered).some((product) => onVan[product] < ordered[product]);
+  const isShort = [...toldOnVan].some((product) => onVan[product] < ordered[product]);
   const compare = comparer(night, shop);
   const said = told.map(({ about }) => about);
   if (handOver) compare('feed', said, outcomeOf(handOver) === 'all' ? [] : ['proof']);
   else if (isShort) compare('feed', said, ['loading']);
+
+  const differences = feed.filter(
+    ({ storeName, note }) => storeName === shop.name && note?.includes('on the proof,'),
+  );
+  const differs = Boolean(handOver) && !isDeepStrictEqual(handOver.ordered, ordered);
+  compare('difference', differences.length, Number(differs));
 }
 
 async function checkShop(night, shop, { stops }) {
@@ -95,6 +116,9 @@ async function checkShop(night, shop, { stops }) {
   const order = await night.office.get(`/orders/${night.orderIdOf(shop)}`);
   compare('order', order.status, orderStateOf(shop));
   compare('loaded', isStopLoaded(stop), shop.wasTicked || shop.crates.length > 0);
+  // An order that had left its route stays as the office left it.
+  const isAsSigned = shop.handOver && shop.decision !== 'removed';
+  compare('ordered', orderedIn(order), isAsSigned ? shop.handOver.ordered : shop.ordered);
   compare('proofs', stop.pods.length, shop.handOver ? 1 : 0);
   if (shop.handOver || shop.decision) {
     const onPhone = night.atTheWheel().hands.stopOf(shop);

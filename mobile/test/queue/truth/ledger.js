@@ -26,7 +26,12 @@ export function openLedger(orders) {
       lng: DEPOT.lng,
       ...WINDOWS[window],
       ordered: { cakes, rolls },
+      /** By driver, the order as it was when their phone last had signal. */
+      shownTo: {},
       onVan: { cakes, rolls },
+      /** The products of which a driver has told the app how much is on the van. */
+      toldOnVan: new Set(),
+      notes: null,
       /** The labelled crates that its goods are packed in, if any. */
       crates: [],
       /** Once the goods are handed over: who, where, when, and what became of each product. */
@@ -52,14 +57,20 @@ export function drive(ledger, place, extraMinutes) {
   van.place = place;
 }
 
+/** What the driver carries in: the order as the phone shows it, as far as the van has it. */
+export const carriedIn = ({ van }, { shownTo, onVan }, product) =>
+  Math.min(shownTo[van.driver][product], onVan[product]);
+
 export function handOverGoods(ledger, shop, { arrived, brokenCakes, shownCrates }) {
+  const ordered = shop.shownTo[ledger.van.driver];
   const goodsOf = (product, damaged) => ({
-    short: shop.ordered[product] - shop.onVan[product],
+    short: ordered[product] - carriedIn(ledger, shop, product),
     damaged,
-    accepted: shop.onVan[product] - damaged,
+    accepted: carriedIn(ledger, shop, product) - damaged,
   });
   shop.handOver = {
     driver: ledger.van.driver,
+    ordered,
     arrived,
     shownCrates,
     signed: ledger.minute,

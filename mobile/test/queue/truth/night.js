@@ -3,7 +3,7 @@ import { addUser } from '../../../../scripts/night/enter.js';
 import { openBakery } from '../../../../testkit/bakery.js';
 import { driveClock } from '../../../../testkit/clock.js';
 import { createPhone } from '../../../../testkit/phone/phone.js';
-import { checkEtas, checkOutcome } from './checks.js';
+import { checkEtas, checkNotes, checkOutcome } from './checks.js';
 import { handsOn } from './hands.js';
 import { DEPOT, openLedger } from './ledger.js';
 import { DOCK_STEPS, ROAD_STEPS } from './steps.js';
@@ -33,13 +33,24 @@ const nightFileOf = ({ shops, names }) => ({
   })),
 });
 
-async function launchPhone(driver, routeId) {
+/** Version 0.1 does not say in a proof which amounts it showed. */
+const asReleased = (app) => ({
+  ...app,
+  record: (events) => app.record(events.map(({ ordered, ...event }) => event)),
+});
+
+async function launchPhone(driver, routeId, isReleased) {
   const phone = createPhone();
   const app = await phone.launch(driver);
-  return { driver, phone, app, hands: handsOn(app, routeId, driver.user.displayName) };
+  return {
+    driver,
+    phone,
+    app,
+    hands: handsOn(isReleased ? asReleased(app) : app, routeId, driver.user.displayName),
+  };
 }
 
-async function beginNight(server, ledger) {
+async function beginNight(server, ledger, isReleased) {
   const bakery = await openBakery(server, { night: nightFileOf(ledger), date: DATE });
   const { office, orders, products } = bakery;
   const drivers = [await addUser(office, 'driver', 'Anna'), await addUser(office, 'driver', 'Ben')];
@@ -53,7 +64,8 @@ async function beginNight(server, ledger) {
   await office.put(`/routes/${routeId}/stops`, { orderIds: orders.map(({ id }) => id) });
   await office.post(`/routes/${routeId}/publish`, { driverId: drivers[0].user.id });
   const crew = {};
-  for (const driver of drivers) crew[driver.user.displayName] = await launchPhone(driver, routeId);
+  for (const driver of drivers)
+    crew[driver.user.displayName] = await launchPhone(driver, routeId, isReleased);
 
   const orderIds = new Map(ledger.shops.map((shop, index) => [shop, orders[index].id]));
   const night = {
@@ -76,6 +88,8 @@ async function beginNight(server, ledger) {
       if (!phone.isOnline) return;
       await app.sendNow();
       await app.refresh();
+      if (name === ledger.van.driver)
+        for (const shop of ledger.shops) shop.shownTo[name] = { ...shop.ordered };
       for (const { handOver } of ledger.shops)
         if (handOver?.driver === name) handOver.names ??= { ...ledger.names };
     },
@@ -85,11 +99,11 @@ async function beginNight(server, ledger) {
 }
 
 /** Resolves to the ledger and to each way in which the product's account differs from it. */
-export async function runNight(server, { orders, dock, road }) {
+export async function runNight(server, { orders, dock, road, isReleased }) {
   const ledger = openLedger(orders);
   const releaseClock = driveClock(() => MIDNIGHT + ledger.minute * 60_000);
   try {
-    const night = await beginNight(server, ledger);
+    const night = await beginNight(server, ledger, isReleased);
     for (const values of dock) await DOCK_STEPS[values.name].run(night, values);
     await night.atTheWheel().hands.start();
     await night.sync();
@@ -98,6 +112,7 @@ export async function runNight(server, { orders, dock, road }) {
       await ROAD_STEPS[values.name].run(night, values);
       await night.sync();
       await checkEtas(night);
+      checkNotes(night);
     }
     for (const { phone } of Object.values(night.crew)) phone.isOnline = true;
     for (const name of [...Object.keys(night.crew), ledger.van.driver]) await night.sync(name);

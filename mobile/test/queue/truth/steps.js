@@ -2,7 +2,8 @@
 // the app each fact once, where they would. Nobody corrects what the app makes of it.
 import fc from 'fast-check';
 import { crateCode } from '@bakery/domain/goods/crates';
-import { drive, handOverGoods, WINDOWS } from './ledger.js';
+import { changeOrder, changeStore, saveOrder } from './changeSteps.js';
+import { carriedIn, drive, handOverGoods, WINDOWS } from './ledger.js';
 
 const any = fc.nat(11);
 const pick = (list, index) => list[index % list.length];
@@ -84,25 +85,21 @@ export const DOCK_STEPS = {
     (night, shop, { product, share }) => {
       shop.onVan[product] -= Math.ceil(shop.onVan[product] * share);
       const missing = shop.ordered[product] - shop.onVan[product];
+      shop.toldOnVan.add(product);
       return night.atTheWheel().hands.enterShortage(shop, product, missing);
     },
   ),
 
-  /** The office hears of a shortage, and cuts the order down to what is there. */
+  /** The office hears of a shortage, and cuts the order down to what is there, on its route or off it. */
   correctOrder: atShop(
-    1,
-    {},
+    2,
+    { inPlace: fc.boolean() },
     ({ onVan }) => onVan.cakes > 0 && onVan.rolls > 0,
-    async (night, shop) => {
-      const { ledger, office, products } = night;
-      shop.ordered = { ...shop.onVan };
-      const lines = products.map(({ id, sku }) => ({ productId: id, quantity: shop.ordered[sku] }));
-      await putOnRoute(
-        night,
-        ledger.shops.filter((other) => other !== shop),
-      );
-      await office.patch(`/orders/${night.orderIdOf(shop)}`, { lines });
-      await putOnRoute(night, ledger.shops);
+    async (night, shop, { inPlace }) => {
+      const { shops } = night.ledger;
+      await putOnRoute(night, inPlace ? shops : shops.filter((other) => other !== shop));
+      await saveOrder(night, shop, { ...shop.onVan });
+      await putOnRoute(night, shops);
       await night.sync();
     },
   ),
@@ -134,10 +131,20 @@ async function showCrates(night, shop, { skipsCrate }) {
   return shown;
 }
 
-async function checkGoods(hands, shop, { check, scansBroken }, brokenCakes) {
+/** An order that has grown since the dock asks for more than the van has. */
+async function tellWhatIsMissing({ ledger, atTheWheel }, shop) {
+  for (const [product, ordered] of Object.entries(shop.shownTo[ledger.van.driver])) {
+    const missing = ordered - shop.onVan[product];
+    if (missing > 0 && !shop.toldOnVan.has(product))
+      await atTheWheel().hands.enterShortage(shop, product, missing);
+  }
+}
+
+async function checkGoods({ ledger, atTheWheel }, shop, { check, scansBroken }, brokenCakes) {
+  const { hands } = atTheWheel();
   if (check === 'tick') await hands.tick(shop);
   if (check !== 'scan') return;
-  const boxes = shop.onVan.cakes - (scansBroken ? 0 : brokenCakes);
+  const boxes = carriedIn(ledger, shop, 'cakes') - (scansBroken ? 0 : brokenCakes);
   for (let box = 0; box < boxes; box++) await hands.scan(shop, 'cakes');
   if (shop.onVan.rolls > 0) await hands.scan(shop, 'rolls');
 }
@@ -157,9 +164,10 @@ const DRIVER_STEPS = {
       const { ledger } = night;
       const { hands } = night.atTheWheel();
       const arrived = await callAt(night, shop, values);
-      const brokenCakes = Math.min(values.broken, shop.onVan.cakes);
+      await tellWhatIsMissing(night, shop);
+      const brokenCakes = Math.min(values.broken, carriedIn(ledger, shop, 'cakes'));
       const shownCrates = values.check === 'crates' ? await showCrates(night, shop, values) : [];
-      await checkGoods(hands, shop, values, brokenCakes);
+      await checkGoods(night, shop, values, brokenCakes);
       await hands.takeProof(shop, brokenCakes ? { cakes: { damagedQty: `${brokenCakes}` } } : {});
       handOverGoods(ledger, shop, { arrived, brokenCakes, shownCrates });
     },
@@ -183,7 +191,7 @@ const DRIVER_STEPS = {
     return night.atTheWheel().hands.report(shop, 'traffic', { delayMinutes: values.minutes });
   }),
 
-  loseOrFindSignal: step(2, {}, (night) => {
+  loseOrFindSignal: step(4, {}, (night) => {
     const { phone } = night.atTheWheel();
     phone.isOnline = !phone.isOnline;
   }),
@@ -210,6 +218,9 @@ const OFFICE_STEPS = {
       shop.decision = outcome;
     },
   ),
+
+  changeOrder: atShop(5, changeOrder.takes, looksUnfinished, changeOrder.run),
+  changeStore: atShop(2, changeStore.takes, looksUnfinished, changeStore.run),
 
   removeStop: atShop(1, {}, looksUnfinished, (night, shop) => {
     shop.decision = 'removed';
@@ -249,5 +260,6 @@ const anyOrder = plain({
 export const anyNight = plain({
   orders: fc.array(anyOrder, { minLength: 2, maxLength: 4 }),
   dock: someOf(DOCK_STEPS, 7),
-  road: someOf(ROAD_STEPS, 14),
+  road: someOf(ROAD_STEPS, 18),
+  isReleased: fc.boolean(),
 });

@@ -19,6 +19,7 @@ import { LongList } from '../../../components/LongList';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { AmountsDialog, useAmountsEntry } from '../goods/AmountsDialog';
+import { RouteChangeBanner } from '../notices/RouteChangeBanner';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
 import { withRoute } from '../route/shownRoute';
 import { useStartRoute } from '../route/useStartRoute';
@@ -110,6 +111,7 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
   );
   const listHeader = (
     <Column>
+      <RouteChangeBanner routeId={route.id} />
       <ToUnload route={route} />
       {!hasCamera && <ChipGroup label="Show" options={VIEWS} value={view} onChange={setView} />}
       {!hasCamera && <Text tone="muted">{HINTS[view]}</Text>}
