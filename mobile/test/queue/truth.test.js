@@ -20,6 +20,10 @@ const BUGS = {
     plant: ['goods/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
     topic: 'amounts',
   },
+  'stores a proof for amounts that its phone never showed': {
+    plant: ['/changes.js', 'const goods = goodsNamed(stop, ordered) ?? stop', 'const goods = stop'],
+    topic: 'signed for',
+  },
   'lets an arrival at a closed shop stand': {
     plant: ['/arrivals.js', "|| problemType === 'closed'", ''],
     topic: 'lateness',

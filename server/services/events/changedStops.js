@@ -23,6 +23,7 @@ import { raiseNotice } from '../exceptions/raise.js';
 import { ORDERS } from '../orders/rows.js';
 import { changeOrder } from '../orders/write.js';
 import { lastRestoreId } from '../restores.js';
+import { wasHandedOver } from '../routing/holders.js';
 import { changesSentBy } from '../routing/sentGoods.js';
 
 /**
@@ -33,8 +34,10 @@ import { changesSentBy } from '../routing/sentGoods.js';
 async function inferGoods({ trx, driver }, route, stop, event) {
   const isAcknowledged = ({ replacedIn, replacedAt }) =>
     replacedIn && replacedIn <= route.seenVersion && replacedAt <= event.at;
-  const seen = route.driverId === driver.id ? stop.earlierGoods.filter(isAcknowledged).length : 0;
-  const shown = Math.max(seen, await changesSentBy(trx, stop.id, driver.id, toMillis(event.at)));
+  const seen = stop.earlierGoods.filter(isAcknowledged).length;
+  const sent = await changesSentBy(trx, stop.id, driver.id, toMillis(event.at));
+  // After a hand-over, the acknowledgement may be another driver's.
+  const shown = (await wasHandedOver(trx, route.id)) ? sent : Math.max(seen, sent);
   const all = allGoodsOf(stop);
   const distance = (goods) => Math.abs(all.indexOf(goods) - shown);
   const [goods = stop] = all

@@ -7,3 +7,6 @@ export const hasHeld = async (db, routeId, driverId) =>
 
 export const hasEverDriven = async (db, driverId) =>
   Boolean(await db('route_holders').where({ driverId }).first());
+
+export const wasHandedOver = async (db, routeId) =>
+  (await db('route_holders').where({ routeId }).pluck('driverId')).length > 1;

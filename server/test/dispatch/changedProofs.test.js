@@ -111,6 +111,19 @@ test('the office is told when version 0.1 was sent a change and never confirmed 
   assert.match((await notes())[0], /had not confirmed the change/);
 });
 
+test('version 0.1 is not held to a change that only a relief driver acknowledged', async (t) => {
+  const bakery = await changingNight(server, t);
+  const { office, driver, route, stops, order, changeOrder } = bakery;
+  const handTo = ({ user }) => office.patch(`/routes/${route.id}`, { driverId: user.id });
+  const relief = await bakery.addSpareDriver();
+  await changeOrder({ rolls: '32' });
+  const { version } = await handTo(relief);
+  await perform(relief, routeEvent('route_seen', route, { version }));
+  await handTo(driver);
+  await perform(driver, proof(stops[0]));
+  assert.deepEqual(amountsOf(await order(0)), USUAL);
+});
+
 test('a proof from version 0.1 shows by its lines that a sent change never reached it', async (t) => {
   const { driver, stops, order, changeOrder } = await changingNight(server, t);
   await changeOrder({ rolls: '32' });
