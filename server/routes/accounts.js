@@ -13,16 +13,18 @@ import {
   listDrivers,
   listUsers,
   updateUser,
+  USER_SORTS,
 } from '../services/accounts/users.js';
 import { parse, withChanges } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
+import { sortFilter } from '../services/sorting.js';
 import { creating, versioned } from './saving.js';
 import { punctuality } from '../services/learning/times.js';
 import { updateOrganization } from '../services/records/organization.js';
 
 const WRONG_PASSWORDS = 10;
 
-const usersQuery = searchQuery({ role: optional(choice(ROLES)) });
+const usersQuery = searchQuery({ role: optional(choice(ROLES)), sort: sortFilter(USER_SORTS) });
 const driversQuery = searchQuery();
 
 const invite = (db, { user, body }) => inviteUser(db, user.orgId, parse(inviteSchema, body));

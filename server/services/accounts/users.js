@@ -3,6 +3,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict, HttpError, notFound } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
 import { bestMatchFirst, matchesSearch } from '../search.js';
+import { sortedBy } from '../sorting.js';
 import { hashPassword, isPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
 import { listingOf } from '../../migrations/listingForms.js';
@@ -91,16 +92,25 @@ export async function changePassword({ db, settings }, { id, orgId }, sessionId,
   });
 }
 
-const usersOf = (db, orgId, q) =>
+export const USER_SORTS = {
+  name: ['users."sortKey"'],
+  email: ['users.email'],
+  role: ['users.role'],
+  active: ['users.active'],
+  lastSyncAt: ['coalesce(users."lastSyncAt", 0)'],
+};
+
+const usersOf = (db, orgId, { q, sort }) =>
   db('users')
     .select('users.*')
     .where('users.orgId', orgId)
     .modify(matchesSearch, 'users', q)
+    .modify(sortedBy, USER_SORTS, sort)
     .modify(bestMatchFirst, 'users', q)
     .orderBy(['users.sortKey', 'users.id']);
 
 export async function listUsers(db, orgId, query) {
-  const users = usersOf(db, orgId, query.q).where(filtersIn(query, ['role']));
+  const users = usersOf(db, orgId, query).where(filtersIn(query, ['role']));
   const { items, total } = await pageOf(users, query);
   return { items: items.map(userFromRow), total };
 }
@@ -109,7 +119,7 @@ export async function listDrivers(db, orgId, query) {
   const vehicle = db('vehicles')
     .select('id')
     .where({ driverId: db.ref('users.id'), deleted: false });
-  const drivers = usersOf(db, orgId, query.q).where({ role: 'driver' });
+  const drivers = usersOf(db, orgId, query).where({ role: 'driver' });
   const { items, total } = await pageOf(drivers.select(vehicle.as('vehicleId')), query);
   return { items: items.map((row) => ({ ...userFromRow(row), vehicleId: row.vehicleId })), total };
 }

@@ -7,6 +7,8 @@ import { conflict, parse, withChanges } from '../errors.js';
 import { filtersIn } from '../paging.js';
 import { passOnOrder } from '../routing/inPlace.js';
 import { searchQuery } from '../search.js';
+import { sortedBy, sortFilter } from '../sorting.js';
+import { ORDER_SORTS } from '../orders/sorts.js';
 import { matchesStoreEver } from '../orders/finished.js';
 import { findOrder, pageOfOrders, readSearch, selectOrders } from '../orders/read.js';
 import { ORDERS } from '../orders/rows.js';
@@ -86,10 +88,14 @@ export const orders = {
     date: optional(date),
     storeId: optional(reference()),
     status: optional(choice(ORDER_STATUSES)),
+    sort: sortFilter(ORDER_SORTS),
   }),
 
   async list(db, { orgId }, query) {
-    const selected = selectOrders(db, ORDERS, orgId).orderBy('deliveryDate', 'desc');
+    // The date always leads, so that no sort reads through years of orders.
+    const selected = selectOrders(db, ORDERS, orgId)
+      .orderBy('deliveryDate', query.sort === 'date' ? 'asc' : 'desc')
+      .modify(sortedBy, ORDER_SORTS, query.sort);
     if (query.date) selected.where({ deliveryDate: query.date });
     selected.where(filtersIn(query, FILTERS));
     const search = await readSearch(db, orgId, query.q);

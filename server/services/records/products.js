@@ -30,6 +30,7 @@ export const products = recordService({
   unique: { field: 'sku', label: 'SKU', keyOf, keysIn: skuKeysIn },
   searchFields: ['name', 'sku', 'packageLabel'],
   filters: { category: optional(choice(CATEGORIES)) },
+  sorts: { category: ['category'], fragile: ['fragile'] },
   check: checkUnitType,
   useOf: useOfProduct,
   onChange: (trx, { id, orgId }) => refreshDrafts(trx, orgId, { productId: id }),

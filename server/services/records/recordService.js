@@ -3,6 +3,7 @@ import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
 import { bestMatchFirst, matchesSearch, searchQuery } from '../search.js';
+import { byCode, sortedBy, sortFilter } from '../sorting.js';
 import { raiseRecordsRevision } from '../../db/recordsRevision.js';
 import { listingOf } from '../../migrations/listingForms.js';
 
@@ -13,11 +14,16 @@ import { listingOf } from '../../migrations/listingForms.js';
  *   `keysIn(q)` if a search can spell it in more ways than one;
  * - `searchFields`, the first of which names a record and orders the list;
  * - `useOf(trx, record)`, which says what keeps it from being deleted, if anything;
- * - optionally `filters`, the columns that narrow its list, `addColumns(query, db)`,
- *   `check(trx, record, before)` and `onChange(trx, record)`.
+ * - optionally `filters`, the columns that narrow its list, `sorts` beside its name and unique
+ *   field, `addColumns(query, db)`, `check(trx, record, before)` and `onChange(trx, record)`.
  */
 export function recordService(kind) {
   const { table, noun, schema, rows, unique, searchFields, filters = {} } = kind;
+  const sorts = {
+    [unique.field]: byCode('"uniqueKey"'),
+    [searchFields[0]]: ['"sortKey"'],
+    ...kind.sorts,
+  };
 
   const keysIn = (q) => (q ? (unique.keysIn?.(q) ?? [unique.keyOf(q)]) : []);
   const matching = (db, orgId, q) =>
@@ -37,7 +43,9 @@ export function recordService(kind) {
 
   async function list(db, { orgId }, query) {
     const found = select(db, orgId, query.q).where(filtersIn(query, Object.keys(filters)));
-    found.modify(bestMatchFirst, table, query.q, keysIn(query.q));
+    found
+      .modify(sortedBy, sorts, query.sort)
+      .modify(bestMatchFirst, table, query.q, keysIn(query.q));
     const { items, total } = await pageOf(found.orderBy(['sortKey', 'id']), query);
     return { items: items.map(rows.fromRow), total };
   }
@@ -82,5 +90,6 @@ export function recordService(kind) {
       await trx(table).where({ id }).update({ deleted: true });
     });
 
-  return { querySchema: searchQuery(filters), matching, list, get, create, update, remove };
+  const querySchema = searchQuery({ ...filters, sort: sortFilter(sorts) });
+  return { querySchema, matching, list, get, create, update, remove };
 }

@@ -26,6 +26,7 @@ export const stores = recordService({
   addColumns: (query, db) => query.select(twinColumn(db)),
   unique: { field: 'code', label: 'code', keyOf: caseless },
   searchFields: ['name', 'code', 'address'],
+  sorts: { window: ['"windowStart"', '"windowEnd"'], keyDrop: ['"keyDrop"'] },
   check: checkUsualVan,
   useOf: useOfStore,
   onChange: passOn,

@@ -36,6 +36,12 @@ export const vehicles = recordService({
   unique: { field: 'plate', label: 'plate', keyOf: caseless },
   searchFields: ['plate'],
   filters: { active: flagFilter },
+  sorts: {
+    capacityKg: ['"capacityKg"'],
+    capacityL: ['"capacityL"'],
+    driver: [`coalesce((select "sortKey" from users where users.id = vehicles."driverId"), '')`],
+    active: ['active'],
+  },
   addColumns: addDriver,
   check,
   onChange: (trx, { orgId }) => dropLapsedReasons(trx, orgId),

@@ -4,6 +4,8 @@ import { inTransaction } from '../../db/transactions.js';
 import { withChanges } from '../errors.js';
 import { filtersIn, flagFilter } from '../paging.js';
 import { searchQuery } from '../search.js';
+import { sortedBy, sortFilter } from '../sorting.js';
+import { STANDING_ORDER_SORTS } from '../orders/sorts.js';
 import { findOrder, pageOfOrders, readSearch, selectOrders } from '../orders/read.js';
 import { STANDING_ORDERS } from '../orders/rows.js';
 import { rewriteDays } from './days.js';
@@ -17,12 +19,16 @@ async function withDaysRewritten(trx, user, id) {
 }
 
 export const standingOrders = {
-  querySchema: searchQuery({ storeId: optional(reference()), active: flagFilter }),
+  querySchema: searchQuery({
+    storeId: optional(reference()),
+    active: flagFilter,
+    sort: sortFilter(STANDING_ORDER_SORTS),
+  }),
 
   async list(db, { orgId }, query) {
-    const selected = selectOrders(db, STANDING_ORDERS, orgId).where(
-      filtersIn(query, ['storeId', 'active']),
-    );
+    const selected = selectOrders(db, STANDING_ORDERS, orgId)
+      .where(filtersIn(query, ['storeId', 'active']))
+      .modify(sortedBy, STANDING_ORDER_SORTS, query.sort);
     const search = await readSearch(db, orgId, query.q);
     return pageOfOrders(db, STANDING_ORDERS, selected, { ...query, search });
   },
