@@ -7,14 +7,22 @@ import { VERBATIM } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useOrganization } from '../queries/organization';
+import { Calendar } from './Calendar';
 
 const dateOf = (text) => dateSchema.safeParse(text).data;
 
-/** A date as typed, with a step to either side. For forms, whose schema judges the text. */
+/** A date as typed or picked, with a step to either side. For forms, whose schema judges the text. */
 export function DateInput({ label, value, onChangeText, error, style, ...input }) {
   const { today } = useOrganization();
   const date = dateOf(value);
+  const [isPicking, setPicking] = useState(false);
   const step = (days) => onChangeText(date ? addDays(date, days) : today);
+
+  function pick(picked) {
+    setPicking(false);
+    onChangeText(picked);
+  }
+
   return (
     <Labelled label={label} error={error} style={style} hint={date && dayLabel(date, today)}>
       <Row gap={0}>
@@ -28,9 +36,17 @@ export function DateInput({ label, value, onChangeText, error, style, ...input }
           {...VERBATIM}
           {...input}
         />
+        <IconButton
+          icon="calendar-month-outline"
+          label="Open the calendar"
+          onPress={() => setPicking(true)}
+        />
         <IconButton icon="chevron-left" label="Day before" onPress={() => step(-1)} />
         <IconButton icon="chevron-right" label="Day after" onPress={() => step(1)} />
       </Row>
+      {isPicking && (
+        <Calendar title={label} date={date} onPick={pick} onDismiss={() => setPicking(false)} />
+      )}
     </Labelled>
   );
 }

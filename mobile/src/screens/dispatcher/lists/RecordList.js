@@ -1,6 +1,6 @@
 import { countOf } from '@bakery/domain/text/wording';
 import { useState } from 'react';
-import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { FlatList, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
@@ -8,16 +8,20 @@ import { Column } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/LongList';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { Skeleton } from '../../../components/Skeleton';
+import { WIDE_FROM } from '../../../context/theme';
 import { useFilters } from './ListFilters';
 import { Notice } from '../layout/Notice';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
+import { RecordTable } from './RecordTable';
 import { useRecordPages } from './useRecordPages';
 
 export const LIST_WIDTH = 1400;
+const TWO_CARDS_FROM = 700;
 
-function useColumnCount() {
+/** The width that text has: large text makes a screen narrow. */
+function useTextWidth() {
   const { width, fontScale } = useWindowDimensions();
-  return 1 + [700, 1300].filter((from) => width / fontScale >= from).length;
+  return width / fontScale;
 }
 
 export const AddButton = ({ children, onPress }) => (
@@ -25,9 +29,6 @@ export const AddButton = ({ children, onPress }) => (
     {children}
   </Button>
 );
-
-/** A list's card, as high as its neighbours. */
-export const RecordCard = ({ style, ...props }) => <Card {...props} style={[styles.card, style]} />;
 
 function NoRecords({ noun, narrowedBy, empty }) {
   const [filters, setFilters] = useFilters();
@@ -40,18 +41,54 @@ function NoRecords({ noun, narrowedBy, empty }) {
   );
 }
 
+function RecordCards({ renderCard, pressOf, children, ...list }) {
+  const across = useTextWidth() >= TWO_CARDS_FROM ? 2 : 1;
+  function renderItem({ item }) {
+    const { style, ...press } = pressOf(item);
+    return (
+      <View style={[styles.cell, { width: `${100 / across}%` }]}>
+        <Card {...press} style={[styles.grow, style]}>
+          {renderCard(item)}
+        </Card>
+      </View>
+    );
+  }
+  return (
+    <FlatList
+      key={across}
+      numColumns={across}
+      renderItem={renderItem}
+      CellRendererComponent={MeasuredRow}
+      initialNumToRender={7}
+      windowSize={2}
+      contentContainerStyle={[contentStyle(LIST_WIDTH), styles.grid]}
+      ListHeaderComponent={
+        <Column gap={12} style={styles.cell}>
+          {children}
+        </Column>
+      }
+      {...list}
+    />
+  );
+}
+
 /**
- * The one list of the office: the records of `api`, drawn by `renderCard(record)`. Children are its
- * search and filters, and `narrowedBy` names the filters that they set; `scope` adds fixed ones.
- * `empty` is what EmptyState says when there are no records at all, unless the children found
- * something themselves (`showsOtherResults`). The rest goes to Screen.
+ * The one list of the office: the records of `api`, as rows of `columns` at a desk, and otherwise as
+ * cards filled by `renderCard(record)`. `pressOf(record)` gives what a row or card does, and
+ * `usualSort` is the server's order when none is asked for.
+ * Children are its search and filters, and `narrowedBy` names the filters that they set; `scope` adds
+ * fixed ones. `empty` is what EmptyState says when there are no records at all, unless the children
+ * found something themselves (`showsOtherResults`). The rest goes to Screen.
  */
-export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ...props }) {
-  const { children, showsOtherResults, ...screen } = props;
-  const [filters] = useFilters();
+export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResults, ...props }) {
+  const { columns, usualSort, renderCard, pressOf, children, ...screen } = props;
+  const [filters, setFilters] = useFilters();
+  const isAtDesk = useTextWidth() >= WIDE_FROM;
+  const sort = columns.some(({ sort: name }) => name && [name, `-${name}`].includes(filters.sort))
+    ? filters.sort
+    : undefined;
   const chosen = Object.fromEntries(narrowedBy.map((name) => [name, filters[name]]));
-  const { query, records, total } = useRecordPages(api, { ...scope, ...chosen });
-  const columns = useColumnCount();
+  const { query, records, total } = useRecordPages(api, { ...scope, ...chosen, sort });
   const [pulled, setPulled] = useState(false);
 
   function refresh() {
@@ -59,40 +96,46 @@ export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ..
     query.refetch().then(() => setPulled(false));
   }
 
-  const cell = [styles.cell, { width: `${100 / columns}%` }];
   const { hasNextPage, isFetchingNextPage, isError } = query;
+  const list = {
+    data: records,
+    pressOf,
+    onEndReached: () => hasNextPage && !isFetchingNextPage && !isError && query.fetchNextPage(),
+    refreshing: pulled,
+    onRefresh: refresh,
+    keyboardShouldPersistTaps: 'handled',
+    ListEmptyComponent: (
+      <View style={[styles.cell, styles.grow]}>
+        {query.data ? (
+          !showsOtherResults && <NoRecords noun={noun} narrowedBy={narrowedBy} empty={empty} />
+        ) : (
+          <QueryPlaceholder query={query} />
+        )}
+      </View>
+    ),
+    ListFooterComponent: isFetchingNextPage ? <Skeleton cards={1} /> : null,
+    ListFooterComponentStyle: styles.cell,
+  };
+
   return (
     <Screen scroll={false} subtitle={query.data ? countOf(total, noun) : ' '} {...screen}>
-      <FlatList
-        key={columns}
-        numColumns={columns}
-        data={records}
-        renderItem={({ item }) => <View style={cell}>{renderCard(item)}</View>}
-        CellRendererComponent={MeasuredRow}
-        initialNumToRender={7}
-        windowSize={2}
-        onEndReached={() => hasNextPage && !isFetchingNextPage && !isError && query.fetchNextPage()}
-        refreshing={pulled}
-        onRefresh={refresh}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[contentStyle(LIST_WIDTH), styles.grid]}
-        ListHeaderComponent={
-          <Column gap={12} style={styles.cell}>
-            {children}
-          </Column>
-        }
-        ListEmptyComponent={
-          <View style={[styles.cell, styles.card]}>
-            {query.data ? (
-              !showsOtherResults && <NoRecords noun={noun} narrowedBy={narrowedBy} empty={empty} />
-            ) : (
-              <QueryPlaceholder query={query} />
-            )}
-          </View>
-        }
-        ListFooterComponent={isFetchingNextPage ? <Skeleton cards={1} /> : null}
-        ListFooterComponentStyle={styles.cell}
-      />
+      {isAtDesk ? (
+        <Column grow style={contentStyle(LIST_WIDTH)}>
+          <ScrollView keyboardShouldPersistTaps="handled" style={styles.filters}>
+            <Column>{children}</Column>
+          </ScrollView>
+          <RecordTable
+            {...list}
+            columns={columns}
+            sort={sort ?? usualSort}
+            onSort={(next) => setFilters({ sort: next })}
+          />
+        </Column>
+      ) : (
+        <RecordCards {...list} renderCard={renderCard}>
+          {children}
+        </RecordCards>
+      )}
       <Notice />
       <StaleBanner query={query} />
     </Screen>
@@ -103,5 +146,6 @@ export function RecordList({ api, noun, scope, narrowedBy, renderCard, empty, ..
 const styles = StyleSheet.create({
   grid: { padding: 6, gap: 0 },
   cell: { padding: 6 },
-  card: { flexGrow: 1 },
+  grow: { flexGrow: 1 },
+  filters: { flexGrow: 0, maxHeight: '50%' },
 });

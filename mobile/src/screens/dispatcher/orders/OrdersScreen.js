@@ -18,7 +18,7 @@ import { useOrganization } from '../queries/organization';
 import { AddButton, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
 import { Attempts, useAttempts } from './Attempts';
-import { OrderCard } from './OrderCard';
+import { OrderCard, orderColumns } from './listing';
 import { useMerge } from './useMerge';
 
 const ANY_DATE = 'any';
@@ -38,18 +38,29 @@ function MergeBar({ merge: { chosen, run, busy, error, stop } }) {
   );
 }
 
-/** What turns an order's card into a checkbox. */
-function choosing(merge, order) {
-  const [checked, accepted] = [merge.has(order), merge.accepts(order)];
-  const box = checked ? 'checkbox-marked' : 'checkbox-blank-outline';
-  return {
-    role: 'checkbox',
-    'aria-checked': checked,
-    disabled: !accepted,
-    onPress: () => merge.toggle(order),
-    style: !accepted && { opacity: 0.45 },
-    ...(accepted && { badge: <Icon name={box} size={24} tone="secondary" /> }),
-  };
+/** What turns an order's row or card into a checkbox. */
+const choosing = (merge, order) => ({
+  role: 'checkbox',
+  'aria-checked': merge.has(order),
+  disabled: !merge.accepts(order),
+  onPress: () => merge.toggle(order),
+  style: !merge.accepts(order) && { opacity: 0.45 },
+});
+
+function OrderBadge({ merge, order }) {
+  if (!merge.chosen || !merge.accepts(order)) return <StatusBadge status={shownStatusOf(order)} />;
+  const box = merge.has(order) ? 'checkbox-marked' : 'checkbox-blank-outline';
+  return <Icon name={box} size={24} tone="secondary" />;
+}
+
+/** A list of one day needs no date. One of all days is sorted by nothing else. */
+function columnsOf(date, parts) {
+  const state = { title: 'Status', sort: 'status', width: 136 };
+  if (date) return orderColumns({ ...parts, state });
+  const days = { title: 'Date', sort: 'date', share: 1.5 };
+  return orderColumns({ ...parts, state, days }).map((column) =>
+    column.sort === days.sort ? column : { ...column, sort: undefined },
+  );
 }
 
 export function OrdersScreen({ navigation }) {
@@ -63,15 +74,14 @@ export function OrdersScreen({ navigation }) {
   // Today's vans have usually left, so an order for today takes choosing that date.
   const newOrderDate = filters.date && date >= today ? date : addDays(today, 1);
 
-  const renderCard = (order) => (
-    <OrderCard
-      order={order}
-      when={dayLabel(order.deliveryDate, today)}
-      badge={<StatusBadge status={shownStatusOf(order)} />}
-      onPress={() => navigation.navigate('Order', { id: order.id })}
-      {...(merge.chosen && choosing(merge, order))}
-    />
-  );
+  const parts = {
+    when: (order) => dayLabel(order.deliveryDate, today),
+    badge: (order) => <OrderBadge merge={merge} order={order} />,
+  };
+  const pressOf = (order) =>
+    merge.chosen
+      ? choosing(merge, order)
+      : { onPress: () => navigation.navigate('Order', { id: order.id }) };
 
   return (
     <RecordList
@@ -101,7 +111,10 @@ export function OrdersScreen({ navigation }) {
         hint: 'Add an order, or choose another date. Standing orders add each day’s by themselves.',
       }}
       showsOtherResults={hasAttempts}
-      renderCard={renderCard}
+      columns={columnsOf(date, parts)}
+      usualSort={date ? 'store' : '-date'}
+      renderCard={(order) => <OrderCard order={order} {...parts} />}
+      pressOf={pressOf}
     >
       <FieldRow minWidth={300}>
         <DateField

@@ -4,7 +4,7 @@ import { standingOrdersApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { AddButton, RecordList } from '../lists/RecordList';
 import { NEW } from '../forms/RecordLoader';
-import { OrderCard } from './OrderCard';
+import { OrderCard, orderColumns } from './listing';
 
 const STATES = [
   { value: 'true', label: 'Running' },
@@ -17,8 +17,17 @@ const EMPTY = {
   hint: 'Enter once what a store takes every week, and its orders appear a week ahead.',
 };
 
-const daysText = (weekdays) =>
-  weekdays.length === 7 ? 'Every day' : weekdays.map(weekdayName).join(', ');
+const PARTS = {
+  when: ({ weekdays }) =>
+    weekdays.length === 7 ? 'Every day' : weekdays.map(weekdayName).join(', '),
+  badge: ({ active }) => (active ? <Badge tone="success">Running</Badge> : <Badge>Paused</Badge>),
+};
+
+const COLUMNS = orderColumns({
+  ...PARTS,
+  days: { title: 'Days', share: 2 },
+  state: { title: 'State', sort: 'active', width: 92 },
+});
 
 export function StandingOrdersScreen({ navigation, onBack }) {
   const open = (id) => navigation.navigate('StandingOrder', { id });
@@ -31,14 +40,10 @@ export function StandingOrdersScreen({ navigation, onBack }) {
       noun="standing order"
       narrowedBy={['q', 'active']}
       empty={EMPTY}
-      renderCard={(order) => (
-        <OrderCard
-          order={order}
-          when={daysText(order.weekdays)}
-          badge={order.active ? <Badge tone="success">Running</Badge> : <Badge>Paused</Badge>}
-          onPress={() => open(order.id)}
-        />
-      )}
+      columns={COLUMNS}
+      usualSort="store"
+      renderCard={(order) => <OrderCard order={order} {...PARTS} />}
+      pressOf={({ id }) => ({ onPress: () => open(id) })}
     >
       <SearchField label="Search store name or code" />
       <FilterChips name="active" label="State" options={STATES} />

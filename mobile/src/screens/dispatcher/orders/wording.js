@@ -1,4 +1,5 @@
 import { someOf } from '@bakery/domain/text/wording';
+import { isLineIncomplete } from '@bakery/domain/route/states';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
 
 export const TYPE_OPTIONS = [
@@ -14,4 +15,18 @@ export const exactLoadText = ({ loadKg, loadL }) => `${loadKg} kg · ${loadL} li
 export const goodsText = (lines) =>
   someOf(
     lines.map(({ quantity, unitType, name }) => `${formatQuantity(quantity, unitType)} ${name}`),
+  );
+
+const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
+
+/** ["2 boxes short", "1 box damaged"] */
+export const lossesOf = (line) =>
+  Object.entries(LOSSES)
+    .filter(([field]) => Number(line[field]) > 0)
+    .map(([field, word]) => `${formatQuantity(line[field], line.unitType)} ${word}`);
+
+/** "Croissants: 2 boxes short and 1 box damaged", or nothing for a whole delivery. */
+export const lossesText = (lines) =>
+  someOf(
+    lines.filter(isLineIncomplete).map((line) => `${line.name}: ${lossesOf(line).join(' and ')}`),
   );

@@ -3,7 +3,8 @@ import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { productsApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { AddButton, RecordList } from '../lists/RecordList';
+import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { CATEGORY_OPTIONS, sizeText } from './wording';
 
@@ -13,19 +14,32 @@ const EMPTY = {
   hint: 'Add what you bake, with the barcode that drivers scan and the room it takes in a van.',
 };
 
-function ProductCard({ product, onPress }) {
-  const category = CATEGORY_OPTIONS.find(({ value }) => value === product.category);
+const categoryText = ({ category }) =>
+  CATEGORY_OPTIONS.find(({ value }) => value === category).label;
+const skuText = ({ sku }) => sku || 'No barcode';
+const fragileBadge = ({ fragile }) => fragile && <FragileBadge />;
+
+const COLUMNS = [
+  { title: 'Name', sort: 'name', share: 1.5, cell: ({ name }) => <CellText bold>{name}</CellText> },
+  { title: 'SKU', sort: 'sku', width: 140, cell: skuText },
+  { title: 'Category', sort: 'category', width: 100, cell: categoryText },
+  { title: 'Package', cell: ({ packageLabel }) => packageLabel },
+  { title: 'Size', share: 1.5, cell: sizeText },
+  { title: 'Handling', sort: 'fragile', width: 104, cell: fragileBadge },
+];
+
+function ProductCard({ product }) {
   return (
-    <RecordCard onPress={onPress}>
-      <CardTitle title={product.name}>{product.fragile && <FragileBadge />}</CardTitle>
-      <InfoRow icon="barcode">{product.sku || 'No barcode'}</InfoRow>
+    <>
+      <CardTitle title={product.name}>{fragileBadge(product)}</CardTitle>
+      <InfoRow icon="barcode">{skuText(product)}</InfoRow>
       <InfoRow icon="weight-kilogram">{sizeText(product)}</InfoRow>
       <CardFooter>
         <Text variant="detail" bold>
-          {[category.label, product.packageLabel].filter(Boolean).join(' · ')}
+          {[categoryText(product), product.packageLabel].filter(Boolean).join(' · ')}
         </Text>
       </CardFooter>
-    </RecordCard>
+    </>
   );
 }
 
@@ -40,7 +54,10 @@ export function ProductsScreen({ navigation, onBack }) {
       noun="product"
       narrowedBy={['q', 'category']}
       empty={EMPTY}
-      renderCard={(product) => <ProductCard product={product} onPress={() => open(product.id)} />}
+      columns={COLUMNS}
+      usualSort="name"
+      renderCard={(product) => <ProductCard product={product} />}
+      pressOf={({ id }) => ({ onPress: () => open(id) })}
     >
       <SearchField label="Search name or barcode" />
       <FilterChips name="category" label="Category" options={CATEGORY_OPTIONS} />

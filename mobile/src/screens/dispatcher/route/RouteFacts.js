@@ -6,6 +6,7 @@ import { exceeds } from '@bakery/domain/goods/loads';
 import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
+import { shareText } from '@bakery/domain/text/loads';
 import { formatAge, formatDate, formatMinutes } from '@bakery/domain/text/times';
 import { Badge, StatusBadge } from '../../../components/Badge';
 import { InfoRow } from '../../../components/Card';
@@ -26,11 +27,7 @@ const amounts = (...parts) => parts.map((part) => part.replaceAll(' ', '\u00a0')
 export const effortText = ({ totalKm, totalMin }) =>
   amounts(`${totalKm.toFixed(1)} km`, formatMinutes(Math.round(totalMin)));
 
-// Rounded up, so that a load a little over never reads as one that fits.
-const rounded = (load) => Math.ceil(load * 10 - 1e-9) / 10;
-
-export const loadText = ({ loadKg, loadL }) =>
-  amounts(`${rounded(loadKg)} kg`, `${rounded(loadL)} litres`);
+export { loadText } from '@bakery/domain/text/loads';
 
 /** The route's colour on the map. */
 export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
@@ -98,7 +95,7 @@ function LoadBar({ label, load, capacity, unit }) {
   return (
     <Column grow gap={4}>
       <Text variant="detail" tone={isOver ? 'error' : 'muted'} bold={isOver}>
-        {`${rounded(load)} of ${capacity} ${unit}${isOver ? ' · Overloaded' : ''}`}
+        {`${shareText(load, capacity, unit)}${isOver ? ' · Overloaded' : ''}`}
       </Text>
       <ProgressBar label={label} tone={isOver ? 'error' : 'primary'} fraction={load / capacity} />
     </Column>
@@ -110,7 +107,7 @@ export function LoadBars({ route: { stops, vehicle } }) {
   return (
     <Row gap={16} style={styles.bars}>
       <LoadBar label="Weight" unit="kg" load={loadKg} capacity={vehicle.capacityKg} />
-      <LoadBar label="Volume" unit="litres" load={loadL} capacity={vehicle.capacityL} />
+      <LoadBar label="Volume" unit="L" load={loadL} capacity={vehicle.capacityL} />
     </Row>
   );
 }

@@ -4,7 +4,8 @@ import { windowText } from '../../../components/wording';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { AddButton, RecordList } from '../lists/RecordList';
+import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { StoresMap } from './StoresMap';
 
@@ -16,15 +17,24 @@ const EMPTY = {
   hint: 'Add each shop that you deliver to, with its place on the map and its receiving window.',
 };
 
-const StoreCard = ({ store, onPress }) => (
-  <RecordCard onPress={onPress}>
-    <CardTitle title={store.name}>
-      {store.keyDrop && (
-        <Badge tone="info" icon="key-variant">
-          Key drop
-        </Badge>
-      )}
-    </CardTitle>
+const keyDropBadge = ({ keyDrop }) =>
+  keyDrop && (
+    <Badge tone="info" icon="key-variant">
+      Key drop
+    </Badge>
+  );
+
+const COLUMNS = [
+  { title: 'Name', sort: 'name', cell: ({ name }) => <CellText bold>{name}</CellText> },
+  { title: 'Code', sort: 'code', width: 110, cell: ({ code }) => code },
+  { title: 'Address', share: 1.5, cell: ({ address }) => address },
+  { title: 'Window', sort: 'window', width: 120, cell: windowText },
+  { title: 'Access', sort: 'keyDrop', width: 120, cell: keyDropBadge },
+];
+
+const StoreCard = ({ store }) => (
+  <>
+    <CardTitle title={store.name}>{keyDropBadge(store)}</CardTitle>
     <InfoRow icon="map-marker-outline">{store.address}</InfoRow>
     <InfoRow icon="clock-outline">{windowText(store)}</InfoRow>
     <CardFooter>
@@ -32,7 +42,7 @@ const StoreCard = ({ store, onPress }) => (
         {store.code}
       </Text>
     </CardFooter>
-  </RecordCard>
+  </>
 );
 
 export function StoresScreen({ navigation }) {
@@ -57,7 +67,10 @@ export function StoresScreen({ navigation }) {
       noun="store"
       narrowedBy={['q']}
       empty={EMPTY}
-      renderCard={(store) => <StoreCard store={store} onPress={() => open(store.id)} />}
+      columns={COLUMNS}
+      usualSort="name"
+      renderCard={(store) => <StoreCard store={store} />}
+      pressOf={({ id }) => ({ onPress: () => open(id) })}
     />
   );
 }

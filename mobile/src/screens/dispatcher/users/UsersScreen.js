@@ -4,18 +4,32 @@ import { Text } from '../../../components/Text';
 import { usersApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { useOrganization } from '../queries/organization';
-import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { AddButton, RecordList } from '../lists/RecordList';
+import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { ROLE_OPTIONS, syncText, UserBadge } from './wording';
 
 const EMPTY = { icon: 'account-multiple-outline', title: 'No users yet' };
+
+const columnsOf = (organization) => [
+  { title: 'Name', sort: 'name', cell: (user) => <CellText bold>{user.displayName}</CellText> },
+  { title: 'Email', sort: 'email', share: 1.3, cell: ({ email }) => email },
+  { title: 'Role', sort: 'role', width: 100, cell: ({ role }) => ROLE_LABELS[role] },
+  {
+    title: 'Phone',
+    sort: 'lastSyncAt',
+    share: 1.7,
+    cell: (user) => user.role === 'driver' && syncText(user, organization),
+  },
+  { title: 'State', sort: 'active', width: 120, cell: (user) => <UserBadge user={user} /> },
+];
 
 export function UsersScreen({ navigation, onBack }) {
   const organization = useOrganization();
   const open = (id) => navigation.navigate('User', { id });
 
   const renderCard = (user) => (
-    <RecordCard onPress={() => open(user.id)}>
+    <>
       <CardTitle title={user.displayName}>
         <UserBadge user={user} />
       </CardTitle>
@@ -26,7 +40,7 @@ export function UsersScreen({ navigation, onBack }) {
           {ROLE_LABELS[user.role]}
         </Text>
       </CardFooter>
-    </RecordCard>
+    </>
   );
 
   return (
@@ -38,7 +52,10 @@ export function UsersScreen({ navigation, onBack }) {
       noun="user"
       narrowedBy={['q', 'role']}
       empty={EMPTY}
+      columns={columnsOf(organization)}
+      usualSort="name"
       renderCard={renderCard}
+      pressOf={({ id }) => ({ onPress: () => open(id) })}
     >
       <SearchField label="Search users" />
       <FilterChips name="role" label="Role" options={ROLE_OPTIONS} />

@@ -2,7 +2,8 @@ import { Badge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
 import { vehiclesApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
-import { AddButton, RecordCard, RecordList } from '../lists/RecordList';
+import { AddButton, RecordList } from '../lists/RecordList';
+import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { driverText } from './wording';
 
@@ -17,18 +18,42 @@ const EMPTY = {
   hint: 'Add each van with what it can carry, and say who drives it.',
 };
 
-const VehicleCard = ({ vehicle, onPress }) => (
-  <RecordCard onPress={onPress}>
-    <CardTitle title={vehicle.plate}>{!vehicle.active && <Badge>Inactive</Badge>}</CardTitle>
+const stateBadge = ({ active }) => !active && <Badge>Inactive</Badge>;
+const driverTone = ({ driverActive }) => (driverActive ? 'text' : 'warning');
+
+const capacityColumn = (title, field, unit) => ({
+  title,
+  sort: field,
+  width: 120,
+  isNumber: true,
+  cell: (vehicle) => `${vehicle[field]} ${unit}`,
+});
+
+const COLUMNS = [
+  { title: 'Plate', sort: 'plate', cell: ({ plate }) => <CellText bold>{plate}</CellText> },
+  {
+    title: 'Driver',
+    sort: 'driver',
+    share: 2,
+    cell: (vehicle) => <CellText tone={driverTone(vehicle)}>{driverText(vehicle)}</CellText>,
+  },
+  capacityColumn('Payload', 'capacityKg', 'kg'),
+  capacityColumn('Volume', 'capacityL', 'L'),
+  { title: 'State', sort: 'active', width: 120, cell: stateBadge },
+];
+
+const VehicleCard = ({ vehicle }) => (
+  <>
+    <CardTitle title={vehicle.plate}>{stateBadge(vehicle)}</CardTitle>
     <InfoRow icon="weight-kilogram">
       Carries {vehicle.capacityKg} kg and {vehicle.capacityL} litres
     </InfoRow>
     <CardFooter>
-      <InfoRow icon="account-outline" tone={vehicle.driverActive ? 'text' : 'warning'} bold>
+      <InfoRow icon="account-outline" tone={driverTone(vehicle)} bold>
         {driverText(vehicle)}
       </InfoRow>
     </CardFooter>
-  </RecordCard>
+  </>
 );
 
 export function VehiclesScreen({ navigation, onBack }) {
@@ -42,7 +67,10 @@ export function VehiclesScreen({ navigation, onBack }) {
       noun="vehicle"
       narrowedBy={['q', 'active']}
       empty={EMPTY}
-      renderCard={(vehicle) => <VehicleCard vehicle={vehicle} onPress={() => open(vehicle.id)} />}
+      columns={COLUMNS}
+      usualSort="plate"
+      renderCard={(vehicle) => <VehicleCard vehicle={vehicle} />}
+      pressOf={({ id }) => ({ onPress: () => open(id) })}
     >
       <SearchField label="Search plates" />
       <FilterChips name="active" label="State" options={STATES} />

@@ -1,0 +1,107 @@
+import { useEffect, useRef } from 'react';
+import { FlatList, View } from 'react-native';
+import { Icon } from '../../../components/Icon';
+import { Row } from '../../../components/Layout';
+import { MeasuredRow } from '../../../components/LongList';
+import { Text } from '../../../components/Text';
+import { Touchable } from '../../../components/Touchable';
+import { makeStyles, RADIUS } from '../../../context/theme';
+
+const ROW_HEIGHT = 30;
+
+const sizeOf = ({ width, share = 1, isNumber }) => [
+  width ? { width } : { flex: share },
+  isNumber && { justifyContent: 'flex-end' },
+];
+
+/** One line of a cell. What does not fit is in the record that the row opens. */
+export const CellText = (props) => <Text variant="detail" numberOfLines={1} {...props} />;
+
+function ColumnHead({ column, sort, onSort }) {
+  const styles = useStyles();
+  const style = [styles.cell, styles.columnHead, sizeOf(column)];
+  const title = (
+    <CellText bold tone="secondary">
+      {column.title}
+    </CellText>
+  );
+  if (!column.sort) return <View style={style}>{title}</View>;
+
+  const direction = { [column.sort]: 'ascending', [`-${column.sort}`]: 'descending' }[sort];
+  const icon = { ascending: 'arrow-up', descending: 'arrow-down' }[direction];
+  return (
+    <Touchable
+      aria-label={`Sort by ${column.title}${direction ? `, now ${direction}` : ''}`}
+      onPress={() => onSort(direction === 'ascending' ? `-${column.sort}` : column.sort)}
+      style={style}
+    >
+      {title}
+      <Icon name={icon ?? 'unfold-more-horizontal'} size={14} tone={icon ? 'text' : 'muted'} />
+    </Touchable>
+  );
+}
+
+function Cell({ column, record }) {
+  const content = column.cell(record);
+  return (
+    <View style={[useStyles().cell, sizeOf(column)]}>
+      {typeof content === 'string' ? <CellText>{content}</CellText> : content}
+    </View>
+  );
+}
+
+function RecordRow({ columns, record, style, ...press }) {
+  return (
+    <Touchable {...press} style={[useStyles().row, style]}>
+      {columns.map((column) => (
+        <Cell key={column.title} column={column} record={record} />
+      ))}
+    </Touchable>
+  );
+}
+
+/**
+ * A list at a desk. Each of `columns` has a `title`, `cell(record)`, a `width` or its `share` of
+ * the rest, and optionally `isNumber` and the `sort` that the server knows it by.
+ */
+export function RecordTable({ columns, sort, onSort, pressOf, ...list }) {
+  const styles = useStyles();
+  const rows = useRef(null);
+  useEffect(() => {
+    rows.current.scrollToOffset({ offset: 0, animated: false });
+  }, [sort]);
+
+  const head = (
+    <Row gap={0} style={styles.head}>
+      {columns.map((column) => (
+        <ColumnHead key={column.title} column={column} sort={sort} onSort={onSort} />
+      ))}
+    </Row>
+  );
+  return (
+    <FlatList
+      ref={rows}
+      style={styles.frame}
+      contentContainerStyle={styles.content}
+      ListHeaderComponent={head}
+      stickyHeaderIndices={[0]}
+      renderItem={({ item }) => <RecordRow columns={columns} record={item} {...pressOf(item)} />}
+      CellRendererComponent={MeasuredRow}
+      initialNumToRender={24}
+      windowSize={2}
+      {...list}
+    />
+  );
+}
+
+const useStyles = makeStyles((colors) => {
+  const ruled = { borderBottomWidth: 1, borderBottomColor: colors.border, paddingHorizontal: 4 };
+  return {
+    frame: { flex: 1, borderWidth: 1, borderColor: colors.border, borderRadius: RADIUS.input },
+    content: { flexGrow: 1 },
+    head: { ...ruled, backgroundColor: colors.surface },
+    columnHead: { minHeight: 34, gap: 2 },
+    row: { ...ruled, flexDirection: 'row', minHeight: ROW_HEIGHT, paddingVertical: 2 },
+    cell: { flexDirection: 'row', alignItems: 'center', gap: 6, minWidth: 0, paddingHorizontal: 8 },
+  };
+});
