@@ -1,7 +1,6 @@
-import { countStopsByStatus, isStopAhead, routeStatusOf } from './states.js';
-import { punctualityOf, withPlannedTimes } from './schedule.js';
+import { isStopAhead, routeStatusOf } from './states.js';
+import { withPlannedTimes } from './schedule.js';
 import { loadOfStops } from '../goods/loads.js';
-import { countNothingAccepted } from './outcomes.js';
 
 /**
  * A route: one van's trip for one delivery date. It begins as a draft, and holds:
@@ -42,16 +41,3 @@ export function recalculated(route) {
   const stops = numbered.map((stop, index) => (isStopAhead(stop) ? timed.stops[index] : stop));
   return { ...timed, stops, ...loadOfStops(stops), status: routeStatusOf(route) };
 }
-
-const isAtRisk = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
-
-/** The route with counts in place of its stops and their legs. */
-export const summaryOfRoute = ({ stops, travel: { learned, ...travel }, ...route }) => ({
-  ...route,
-  travel,
-  counts: countStopsByStatus(stops),
-  stopCount: stops.length,
-  nothingAcceptedStops: countNothingAccepted(stops),
-  lateStops: stops.filter((stop) => stop.late).length,
-  atRiskStops: stops.filter(isAtRisk).length,
-});

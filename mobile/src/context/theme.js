@@ -28,7 +28,16 @@ const FIXED = {
   cameraPanel: 'rgba(0, 0, 0, 0.72)',
   cameraFrame: '#22c55e',
   cardShadow: '0 1px 4px rgba(0, 0, 0, 0.16)',
-  routeLines: ['#5b5c9e', '#00796b', '#c2410c', '#0f5cad', '#8e2466', '#557a12', '#7a5230'],
+  routeLines: [
+    '#5b5c9e',
+    '#00796b',
+    '#c2410c',
+    '#0f5cad',
+    '#8e2466',
+    '#557a12',
+    '#7a5230',
+    '#37474f',
+  ],
 };
 
 const LIGHT = {

@@ -2,7 +2,7 @@ import { randomInt } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import { dateIn } from '#domain/time/calendar';
-import { summaryOfRoute } from '#domain/route/routes';
+import { summaryOfRoute } from '#domain/route/summary';
 import { getOrganization } from '../accounts/organization.js';
 import { pageOf } from '../paging.js';
 import { currentRouteIds } from './current.js';
@@ -50,7 +50,8 @@ export function overviewReader(db) {
     const outdated = [...summaries.keys()].filter((id) => !summaries.get(id));
     while (outdated.length > 0) {
       const next = routesWithIds(db, outdated.splice(0, ROUTES_AT_ONCE));
-      for (const summary of (await loadRoutes(db, next)).map(presentRoute).map(summaryOfRoute)) {
+      for (const route of await loadRoutes(db, next)) {
+        const summary = summaryOfRoute(presentRoute(route), Date.now());
         summaries.set(summary.id, summary);
         known.set(summary.id, { stamp: stamps.get(summary.id), summary }, { ttl: lifetimeMs() });
       }

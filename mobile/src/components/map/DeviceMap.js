@@ -5,11 +5,13 @@ import { Marker, Polyline } from 'react-native-maps';
 import { useTheme } from 'react-native-paper';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
+import { MARKS } from './marks';
 import { allPoints, isClustered, pickedPlace } from './places';
 
 const WORLD = { latitude: 30, longitude: 0, latitudeDelta: 100, longitudeDelta: 100 };
 const SMALLEST_SPAN = 0.01;
 const ICONS = { depot: 'home', van: 'truck', store: 'storefront', stop: 'storefront' };
+const STACKING = { van: 2, depot: 1 };
 
 const coordinateOf = ({ lat, lng }) => ({ latitude: lat, longitude: lng });
 
@@ -26,13 +28,14 @@ function regionOf(points) {
   return { latitude, longitude, latitudeDelta, longitudeDelta };
 }
 
-function Pin({ marker: { kind, badge, color } }) {
+function Pin({ marker: { kind, badge, color, mark } }) {
   const { colors } = useTheme();
-  const looks = { backgroundColor: color ?? colors.fill.primary, borderColor: colors.onFill };
+  const fill = MARKS[mark]?.isTrouble ? colors.fill.error : color;
+  const looks = { backgroundColor: fill ?? colors.fill.primary, borderColor: colors.onFill };
   return (
     <View style={[styles.pin, looks]}>
       {badge == null ? (
-        <Icon name={ICONS[kind]} size={16} tone="onFill" />
+        <Icon name={MARKS[mark]?.icon ?? ICONS[kind]} size={16} tone="onFill" />
       ) : (
         <Text variant="badge" tone="onFill">
           {badge}
@@ -76,12 +79,12 @@ export function DeviceMap({ markers, lines, cluster = false, onPressMarker, onPi
       animationEnabled={false}
       spiralEnabled={false}
     >
-      {lines.map(({ id, points, color, dashed }) => (
+      {lines.map(({ id, points, color, dashed, faded }) => (
         <Polyline
           key={id}
           coordinates={points.map(coordinateOf)}
           strokeColor={color}
-          strokeWidth={3}
+          strokeWidth={faded ? 1 : 3}
           lineDashPattern={dashed ? [4, 8] : undefined}
         />
       ))}
@@ -89,9 +92,10 @@ export function DeviceMap({ markers, lines, cluster = false, onPressMarker, onPi
         <Marker
           key={marker.id}
           coordinate={coordinateOf(marker)}
-          title={marker.label}
+          title={marker.title ?? marker.label}
+          opacity={marker.faded && marker.kind !== 'van' ? 0.3 : 1}
           anchor={{ x: 0.5, y: 0.5 }}
-          zIndex={isClustered(marker) ? 0 : 1}
+          zIndex={STACKING[marker.kind] ?? 0}
           cluster={isClustered(marker)}
           onPress={() => onPressMarker?.(marker)}
         >

@@ -6,8 +6,11 @@ const NONE = [];
 
 /**
  * The one map of the app.
- * - `markers`: `{ id, lat, lng, kind: 'depot' | 'store' | 'stop' | 'van', label, badge?, color? }`
+ * - `markers`: `{ id, lat, lng, kind: 'depot' | 'store' | 'stop' | 'van', label, badge?, color? }`.
+ *   A stop may have a `mark` (see marks.js), a fuller `title`, and a `quiet` label that shows only
+ *   when pointed at.
  * - `lines`: `{ id, points: [{ lat, lng }], color, dashed? }`
+ * - Markers and lines that are `faded` step back, and a fitted view need not hold them.
  * - `cluster` groups stores and stops that lie close together.
  * - `onPressMarker(marker)`, and `onPick({ lat, lng })` for a tap anywhere else.
  * - The view is fitted to everything on it whenever `fitKey` changes.

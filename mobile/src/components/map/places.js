@@ -1,9 +1,12 @@
-/** The depot and the vans are never hidden in a cluster. */
-export const isClustered = ({ kind }) => kind === 'store' || kind === 'stop';
+/** The depot, the vans and the stops that say how they stand are never hidden in a cluster. */
+export const isClustered = ({ kind, mark }) => kind === 'store' || (kind === 'stop' && !mark);
 
+const isInFront = ({ faded }) => !faded;
+
+/** What a fitted view must hold. */
 export const allPoints = ({ markers, lines }) => [
-  ...markers,
-  ...lines.flatMap((line) => line.points),
+  ...markers.filter(isInFront),
+  ...lines.filter(isInFront).flatMap((line) => line.points),
 ];
 
 /** Six decimals are about ten centimetres. */

@@ -74,9 +74,10 @@ export function createMap(element, { points, onPick, onPressMarker }) {
     },
     showLines(lines) {
       routes.clearLayers();
-      for (const { points, color, dashed } of lines) {
+      for (const { points, color, dashed, faded } of lines) {
         const stroke = dashed ? { weight: 2, dashArray: '3 6' } : { weight: 3.5 };
-        routes.addLayer(L.polyline(points, { color, interactive: false, ...stroke }));
+        const opacity = faded ? 0.2 : 1;
+        routes.addLayer(L.polyline(points, { color, opacity, interactive: false, ...stroke }));
       }
     },
     remove() {

@@ -76,7 +76,7 @@
   font-size: 11px;
   font-weight: 700;
   color: var(--onFill);
-  background: var(--primary);
+  background: var(--own, var(--primary));
   box-shadow: var(--cardShadow);
 }
 .place-map .dot:not(:empty) {
@@ -109,6 +109,52 @@
   mask: var(--shape);
 }
 
+/* A stop's mark differs in shape, so that it reads without its colour. */
+.place-map .toDo .dot {
+  min-width: 13px;
+  height: 13px;
+  border: 3px solid var(--own);
+  color: var(--own);
+  background: var(--onFill);
+}
+.place-map .toDo .dot:not(:empty) {
+  border-width: 2px;
+}
+.place-map .delivered .dot {
+  border-width: 1px;
+  --shape: url("data:image/svg+xml,%3Csvg xmlns='http://www.w3.org/2000/svg' viewBox='0 0 20 20' fill='none' stroke='black' stroke-width='3'%3E%3Cpath d='M4.5 10.5l4 4 7-8'/%3E%3C/svg%3E");
+}
+.place-map :is(.late, .exception) .dot {
+  min-width: 22px;
+  height: 22px;
+  background: var(--error);
+}
+.place-map .late .dot {
+  --shape: url("data:image/svg+xml,%3Csvg xmlns='http://www.w3.org/2000/svg' viewBox='0 0 20 20' fill='none' stroke='black' stroke-width='2.6'%3E%3Cpath d='M9.5 2v9l6 3.5'/%3E%3C/svg%3E");
+}
+.place-map .exception .dot {
+  min-width: 28px;
+  height: 25px;
+  padding-top: 8px;
+  border: 0;
+  border-radius: 0;
+  clip-path: polygon(50% 0, 100% 100%, 0 100%);
+  --shape: url("data:image/svg+xml,%3Csvg xmlns='http://www.w3.org/2000/svg' viewBox='0 0 20 20'%3E%3Cpath d='M8 0h4v12H8zM8 15h4v4H8z'/%3E%3C/svg%3E");
+}
+.place-map .exception {
+  filter: drop-shadow(0 0 1px var(--onFill)) drop-shadow(0 0 1px var(--onFill));
+}
+.place-map :is(.delivered, .late, .exception) .dot::before {
+  content: '';
+  width: 13px;
+  height: 13px;
+  background: currentColor;
+  mask: var(--shape);
+}
+.place-map .faded:not(.van) .dot {
+  opacity: 0.3;
+}
+
 .place-map .label {
   position: absolute;
   top: 0;
@@ -127,6 +173,6 @@
   box-shadow: var(--cardShadow);
 }
 
-.place-map .leaflet-marker-icon:not(:hover, :focus) .crowded {
+.place-map .leaflet-marker-icon:not(:hover, :focus) :is(.crowded, .quiet .label, .faded .label) {
   visibility: hidden;
 }

@@ -1,20 +1,30 @@
 import L from 'leaflet';
 import { clusterIndex } from './clusters';
+import { fanOut } from './fanOut';
 import { placeLabels } from './labels.dom';
 
-const STACKING = { van: 3000, depot: 2000 };
+// Leaflet adds a pin's distance from the top, so each step is higher than any screen.
+const STEP = 5000;
+const STACKING = { van: 6, depot: 5, exception: 4, late: 3 };
 const PIN_SIZE = 32;
+const LOOKS = ['kind', 'label', 'badge', 'color', 'mark', 'faded', 'quiet'];
 
-const stackingOf = ({ kind, badge }) => STACKING[kind] ?? (badge == null ? 0 : 1000);
+function stackingOf({ kind, mark, badge, faded }) {
+  const step = faded ? 0 : (STACKING[mark] ?? (badge == null ? 1 : 2));
+  return STEP * (STACKING[kind] ?? step);
+}
 
 /** Built from text nodes, so that a name is never read as HTML. */
-function iconOf({ kind, label, badge, color }) {
-  const html = L.DomUtil.create('div', `pin ${kind}`);
+function iconOf({ kind, label, badge, color, mark, faded, quiet }) {
+  const classes = ['pin', kind, mark, faded && 'faded', quiet && 'quiet'];
+  const html = L.DomUtil.create('div', classes.filter(Boolean).join(' '));
   const dot = L.DomUtil.create('span', 'dot', html);
   dot.textContent = badge ?? '';
-  if (color) dot.style.backgroundColor = color;
+  if (color) dot.style.setProperty('--own', color);
   if (kind !== 'cluster') L.DomUtil.create('span', 'label', html).textContent = label;
-  return L.divIcon({ html, className: '', iconSize: [PIN_SIZE, PIN_SIZE] });
+  // A stop among many takes no more room than its mark, or it would catch its neighbours' taps.
+  const size = mark ? 24 : PIN_SIZE;
+  return L.divIcon({ html, className: '', iconSize: [size, size] });
 }
 
 /** Gives `show(markers, { cluster, pressable })`, which touches only the pins that changed. */
@@ -48,10 +58,19 @@ export function createPins(leaflet, onPressMarker) {
   function updatePin(pin, marker) {
     const changed = (...fields) => fields.some((field) => pin.marker[field] !== marker[field]);
     if (pin.marker && changed('lat', 'lng')) pin.layer.setLatLng(marker);
-    if (pin.marker && changed('kind', 'label', 'badge', 'color'))
+    if (pin.marker && changed(...LOOKS))
       pin.layer.setIcon(iconOf(marker)).setZIndexOffset(stackingOf(marker));
-    Object.assign(pin.layer.getElement(), { title: marker.label, ariaLabel: marker.label });
+    const { title = marker.label } = marker;
+    Object.assign(pin.layer.getElement(), { title, ariaLabel: title });
     return Object.assign(pin, { marker });
+  }
+
+  function keepVansInSight() {
+    const ofKind = (kind) => [...pins.values()].filter(({ marker }) => marker.kind === kind);
+    const apart = [...ofKind('depot'), ...ofKind('van')];
+    const shifts = fanOut(apart.map(({ marker }) => leaflet.latLngToLayerPoint(marker)));
+    for (const [index, { x, y }] of shifts.entries())
+      apart[index].layer.getElement().style.translate = `${x}px ${y}px`;
   }
 
   function draw() {
@@ -64,6 +83,7 @@ export function createPins(leaflet, onPressMarker) {
       ]),
     );
     for (const [id, { layer }] of before) if (!pins.has(id)) layer.remove();
+    keepVansInSight();
     const byRank = [...pins.values()].map((pin) => pin.layer);
     byRank.sort((a, b) => b.options.zIndexOffset - a.options.zIndexOffset);
     placeLabels(

@@ -7,6 +7,7 @@ import { useOrganization } from '../queries/organization';
 import { StaleBanner } from '../layout/QueryState';
 import { OpenExceptions, ResolvedExceptions } from './ExceptionFeed';
 import { FleetMap } from './FleetMap';
+import { NightSummary } from './NightSummary';
 import { RouteList } from './RouteList';
 import { UnsentWork } from './UnsentWork';
 import { useFeed } from './useFeed';
@@ -20,44 +21,49 @@ function Board({ feed, fleet }) {
   const hasFeedColumn = useWindowDimensions().width >= THREE_COLUMNS_FROM;
   const open = <OpenExceptions query={feed.open} first={hasFeedColumn ? 25 : 3} />;
   const resolved = <ResolvedExceptions exceptions={feed.resolved} />;
+  const openCount = feed.open.data?.total;
 
   if (fleet.routes.length === 0)
-    return <RouteList fleet={fleet} above={feed.open.data?.total > 0 && open} below={resolved} />;
+    return <RouteList fleet={fleet} above={openCount > 0 && open} below={resolved} />;
 
+  const summary = (
+    <NightSummary night={fleet.night} openExceptions={openCount} style={wide && styles.summary} />
+  );
   const map = <FleetMap fleet={fleet} style={wide ? styles.wideMap : styles.map} />;
   if (!wide) {
     const above = (
       <>
+        {summary}
         {open}
-        {map}
       </>
     );
-    return <RouteList fleet={fleet} above={above} below={resolved} />;
+    return <RouteList fleet={fleet} above={above} map={map} below={resolved} />;
   }
   return (
-    <View style={styles.columns}>
-      <View style={styles.column}>
+    <>
+      {summary}
+      <View style={styles.columns}>
         {hasFeedColumn ? (
-          <ScrollView tabIndex={0} contentContainerStyle={contentStyle()}>
+          <ScrollView tabIndex={0} style={styles.feed} contentContainerStyle={contentStyle()}>
             {open}
             {resolved}
           </ScrollView>
         ) : (
-          <RouteList fleet={fleet} above={open} below={resolved} />
+          <View style={styles.margin} />
         )}
+        {map}
+        <View style={styles.routes}>
+          <RouteList fleet={fleet} {...(!hasFeedColumn && { above: open, below: resolved })} />
+        </View>
       </View>
-      {map}
-      <View style={hasFeedColumn ? styles.column : styles.margin}>
-        {hasFeedColumn && <RouteList fleet={fleet} />}
-      </View>
-    </View>
+    </>
   );
 }
 
 export function DashboardScreen() {
   const { name, today } = useOrganization();
   const feed = useFeed();
-  const fleet = useFleet(feed.open.data?.tag);
+  const fleet = useFleet(feed.open.data);
   const failing = [fleet.overview, feed.open, fleet.positions].find(({ error }) => error);
   return (
     <Screen title="Dashboard" subtitle={`${name} · ${dayLabel(today, today)}`} scroll={false}>
@@ -71,8 +77,10 @@ export function DashboardScreen() {
 
 const styles = StyleSheet.create({
   columns: { flex: 1, flexDirection: 'row' },
-  column: { width: '25%', minWidth: 310 },
+  summary: { flexShrink: 0, paddingHorizontal: 12, paddingTop: 12 },
+  feed: { width: '21%', flexGrow: 0, flexShrink: 0 },
+  routes: { width: 410 },
   margin: { width: 12 },
-  map: { height: 360 },
+  map: { height: 400 },
   wideMap: { flex: 1, marginVertical: 12 },
 });

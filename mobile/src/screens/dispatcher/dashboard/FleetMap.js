@@ -2,57 +2,95 @@ import { depotOf, placeOf } from '@bakery/domain/route/places';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
+import { InfoRow } from '../../../components/Card';
 import { Chip } from '../../../components/Chips';
-import { Column } from '../../../components/Layout';
+import { Column, Row } from '../../../components/Layout';
+import { MARKS } from '../../../components/map/marks';
 import { PlaceMap } from '../../../components/map/PlaceMap';
+import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { depotMarker, vanMarker } from '../route/markers';
 import { useStorePins } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
+import { linesOf, otherStoreMarkers, stopMarkersOf } from './fleetDrawing';
+import { useDrawnRoutes } from './useDrawnRoutes';
 
-/** The vans on the road among the stores. One without a position is named beneath the map. */
-export function FleetMap({ fleet: { vans: positions, colorOf }, style }) {
-  const navigation = useNavigation();
+const Legend = () => (
+  <Row wrap gap={12}>
+    {Object.values(MARKS).map(({ icon, label, isTrouble }) => (
+      <InfoRow key={label} icon={icon} tone={isTrouble ? 'error' : 'muted'}>
+        {label}
+      </InfoRow>
+    ))}
+  </Row>
+);
+
+/** Where not every route is drawn, the other `stores` show as clusters. */
+function useDrawing({ vans, colorOf, chosen }, routes, stores) {
   const organization = useOrganization();
   const { fill } = useColors();
   const now = useNow();
-  const { data: stores } = useStorePins();
-  const unlocated = positions.filter((position) => !placeOf(position));
-  const openRoute = (routeId) => navigation.navigate('RouteDetail', { routeId });
+  const chosenId = chosen?.id;
 
-  const markers = useMemo(
-    () => [
+  return useMemo(() => {
+    const hasFocus = routes.some(({ id }) => id === chosenId);
+    const looksOf = (id) => ({
+      color: colorOf(id),
+      isChosen: id === chosenId,
+      faded: hasFocus && id !== chosenId,
+    });
+    const markers = [
       depotMarker(depotOf(organization)),
-      ...(stores ?? []).map(({ id, name, lat, lng }) => ({
-        id,
-        lat,
-        lng,
-        kind: 'store',
-        label: name,
-        color: fill.neutral,
-      })),
-      ...positions.filter(placeOf).map((van) => vanMarker(van, colorOf(van.routeId), now)),
-    ],
-    [organization, stores, positions, colorOf, fill, now],
-  );
+      ...otherStoreMarkers(stores ?? [], routes, { color: fill.neutral, faded: hasFocus }),
+      ...routes.flatMap((route) => stopMarkersOf(route, looksOf(route.id))),
+      ...vans.filter(placeOf).map((van) => {
+        const { color, faded } = looksOf(van.routeId);
+        return { ...vanMarker(van, color, now), faded };
+      }),
+    ];
+    const lines = routes.flatMap((route) => linesOf(route, looksOf(route.id)));
+    const isLocated = vans.some(placeOf);
+    const fitKey = hasFocus ? chosenId : [stores?.length ?? routes.length, isLocated].join();
+    return { markers, lines, fitKey };
+  }, [organization, stores, routes, vans, colorOf, chosenId, fill, now]);
+}
 
-  function open({ kind, id, routeId }) {
+/** The night's routes and their vans. A van without a position is named beneath the map. */
+export function FleetMap({ fleet, style }) {
+  const navigation = useNavigation();
+  const { vans, chosen, toggle } = fleet;
+  const { drawn, drawnCount, undrawnCount } = useDrawnRoutes(fleet);
+  const showsStores = undrawnCount > 0 || drawnCount === 0;
+  const { data: stores } = useStorePins({ enabled: showsStores });
+  const drawing = useDrawing(fleet, drawn, showsStores ? stores : undefined);
+  const unlocated = vans.filter((position) => !placeOf(position));
+  const openRoute = (routeId, stopId) => navigation.navigate('RouteDetail', { routeId, stopId });
+
+  function press({ kind, id, routeId }) {
     if (kind === 'van') openRoute(routeId);
     if (kind === 'store') navigation.navigate('Store', { id });
+    if (kind !== 'stop') return;
+    if (routeId === chosen?.id) openRoute(routeId, id);
+    else toggle(routeId);
   }
 
   return (
     <Column role="region" aria-label="Vans on the road" style={style}>
-      <PlaceMap
-        cluster
-        markers={markers}
-        fitKey={`${stores?.length} ${positions.length > unlocated.length}`}
-        onPressMarker={open}
-        style={styles.map}
-      />
-      {unlocated.length > 0 && (
+      <PlaceMap cluster {...drawing} onPressMarker={press} style={styles.map} />
+      <Legend />
+      {undrawnCount > 0 && (
+        <Text variant="detail" tone="muted">
+          {`${drawnCount} of ${drawnCount + undrawnCount} routes are drawn. Choose any other to see it.`}
+        </Text>
+      )}
+      {(Boolean(chosen) || unlocated.length > 0) && (
         <ScrollView horizontal style={styles.strip} contentContainerStyle={styles.chips}>
+          {chosen && (
+            <Chip icon="close" onPress={() => toggle(chosen.id)}>
+              Show all routes
+            </Chip>
+          )}
           {unlocated.map(({ routeId, plate }) => (
             <Chip key={routeId} icon="crosshairs-off" onPress={() => openRoute(routeId)}>
               {`${plate} · No location`}

@@ -1,6 +1,6 @@
-import { isRouteCompleted, isRouteInProgress } from '@bakery/domain/route/states';
-import { isEmptied } from '@bakery/domain/route/onBoard';
-import { FlatList } from 'react-native';
+import { formatDate } from '@bakery/domain/text/times';
+import { useRef } from 'react';
+import { FlatList, StyleSheet, View } from 'react-native';
 import { Column } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/LongList';
 import { contentStyle } from '../../../components/Screen';
@@ -9,42 +9,61 @@ import { Heading } from './Heading';
 import { NoRoutes } from './NoRoutes';
 import { RouteCard } from './RouteCard';
 
-const GROUPS = ['in progress', 'planned', 'done', 'emptied'];
+const datesOf = (routes) => [...new Set(routes.map(({ date }) => formatDate(date)))].join(' and ');
 
-function groupOf(route) {
-  if (isEmptied(route.counts)) return 'emptied';
-  if (isRouteInProgress(route)) return 'in progress';
-  return isRouteCompleted(route) ? 'done' : 'planned';
-}
+/** The route cards, with whatever else shares their column `above` and `below`, and a phone's `map`. */
+export function RouteList({ fleet, above, map, below }) {
+  const { overview, night, vans, colorOf, chosen, toggle } = fleet;
+  const list = useRef(null);
+  const mapTop = useRef(0);
 
-/** The route cards, with whatever else shares their column `above` and `below`. */
-export function RouteList({ fleet: { overview, routes, vans, colorOf }, above, below }) {
-  const groups = GROUPS.map((name) => [
-    name,
-    routes.filter((route) => groupOf(route) === name),
-  ]).filter(([, members]) => members.length > 0);
-  const summary = groups.map(([name, members]) => `${members.length} ${name}`).join(' · ');
+  function choose(routeId) {
+    toggle(routeId);
+    if (map) list.current.scrollToOffset({ offset: mapTop.current });
+  }
+
+  const renderItem = ({ item: route }) => (
+    <>
+      {route === night.others[0] && (
+        <View style={styles.apart}>
+          <Heading title={`Routes for ${datesOf(night.others)}`} />
+        </View>
+      )}
+      <RouteCard
+        route={route}
+        color={colorOf(route.id)}
+        position={vans.find(({ routeId }) => routeId === route.id)}
+        isChosen={route.id === chosen?.id}
+        onToggle={choose}
+      />
+    </>
+  );
 
   return (
     <FlatList
-      data={groups.flatMap(([, members]) => members)}
+      ref={list}
+      data={[...night.routes, ...night.others]}
+      renderItem={renderItem}
       CellRendererComponent={MeasuredRow}
-      contentContainerStyle={contentStyle()}
+      windowSize={3}
+      contentContainerStyle={[contentStyle(), styles.content]}
       ListHeaderComponent={
         <Column gap={12}>
           {above}
-          {routes.length > 0 && <Heading title="Routes" count={summary} />}
+          {map && (
+            <View onLayout={({ nativeEvent }) => (mapTop.current = nativeEvent.layout.y)}>
+              {map}
+            </View>
+          )}
+          {night.routes.length > 0 && <Heading title="Routes" count="Trouble first" />}
         </Column>
       }
       ListEmptyComponent={overview.data ? <NoRoutes /> : <QueryPlaceholder query={overview} />}
       ListFooterComponent={below}
-      renderItem={({ item: route }) => (
-        <RouteCard
-          route={route}
-          color={colorOf(route.id)}
-          position={vans.find(({ routeId }) => routeId === route.id)}
-        />
-      )}
+      ListFooterComponentStyle={styles.apart}
     />
   );
 }
+
+// Cards are spaced from within: the list would leave a `gap` out of their offsets.
+const styles = StyleSheet.create({ content: { gap: 0 }, apart: { paddingTop: 16 } });

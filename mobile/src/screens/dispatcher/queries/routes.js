@@ -26,9 +26,10 @@ export const useOverview = (date) =>
 
 export const usePositions = (options) => useLiveQuery(['positions'], positionsApi.latest, options);
 
-export const useStorePins = () =>
+export const useStorePins = (options) =>
   useLiveQuery(['stores', 'places'], async () => (await storesApi.pins()).items, {
     refetchInterval: 60_000,
+    ...options,
   });
 
 /**

@@ -8,7 +8,7 @@ import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
 import { shareText } from '@bakery/domain/text/loads';
 import { formatAge, formatDate, formatMinutes } from '@bakery/domain/text/times';
-import { Badge, StatusBadge } from '../../../components/Badge';
+import { Badge, StatusBadge, statusLabel } from '../../../components/Badge';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
@@ -32,13 +32,18 @@ export { loadText } from '@bakery/domain/text/loads';
 /** The route's colour on the map. */
 export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
 
-/** For a whole route, or one of the overview. */
+const EMPTIED = 'Emptied';
+
 export const RouteStatusBadge = ({ route }) =>
   isEmptied(route.counts ?? countStopsByStatus(route.stops)) ? (
-    <Badge>Emptied</Badge>
+    <Badge>{EMPTIED}</Badge>
   ) : (
     <StatusBadge status={route.status} />
   );
+
+/** For a route of the overview. */
+export const routeStatusText = ({ counts, status }) =>
+  isEmptied(counts) ? EMPTIED : statusLabel(status);
 
 export function NotSeenBadge({ route }) {
   if (!isRouteUnseen(route)) return null;
@@ -71,21 +76,26 @@ export function PositionAge({ position }) {
 }
 
 /** `counts` is `countStopsByStatus`'s result, in which `nothingAccepted` stops count as delivered. */
-export function StopProgress({ counts, nothingAccepted = 0 }) {
-  if (isEmptied(counts)) return <Text variant="detail">Every stop was taken off this route</Text>;
+export function progressText(counts, nothingAccepted) {
+  if (isEmptied(counts)) return 'Every stop was taken off this route';
   const { failed, exception } = counts;
-  const delivered = counts.delivered - nothingAccepted;
-  const total = progressOf(counts).due;
   const parts = [
-    `${delivered} of ${total} delivered`,
+    `${counts.delivered - nothingAccepted} of ${progressOf(counts).due} delivered`,
     nothingAccepted > 0 && `${nothingAccepted} with nothing accepted`,
     failed > 0 && `${failed} failed`,
     exception > 0 && `${exception} with an exception`,
   ];
+  return parts.filter(Boolean).join(' · ');
+}
+
+export function StopProgress({ counts, nothingAccepted = 0 }) {
+  const fraction = (counts.delivered - nothingAccepted) / progressOf(counts).due;
   return (
     <Column gap={4}>
-      <Text variant="detail">{parts.filter(Boolean).join(' · ')}</Text>
-      <ProgressBar label="Stops delivered" tone="success" fraction={delivered / total} />
+      <Text variant="detail">{progressText(counts, nothingAccepted)}</Text>
+      {!isEmptied(counts) && (
+        <ProgressBar label="Stops delivered" tone="success" fraction={fraction} />
+      )}
     </Column>
   );
 }

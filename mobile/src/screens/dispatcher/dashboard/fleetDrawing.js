@@ -1,0 +1,42 @@
+import { placeOf } from '@bakery/domain/route/places';
+import { lastPlaceOf, stopsAhead } from '@bakery/domain/route/schedule';
+import { carriedStops } from '@bakery/domain/route/states';
+import { markOf } from '@bakery/domain/route/summary';
+import { shopName } from '@bakery/domain/text/shops';
+import { MARKS } from '../../../components/map/marks';
+import { plannedLine, stopMarker } from '../route/markers';
+
+/** The whole round is dashed, and what is left of it solid. */
+export function linesOf(route, { color, faded }) {
+  const whole = { ...plannedLine(route, color), dashed: true, faded };
+  const ahead = stopsAhead(route).map(({ store }) => store);
+  if (ahead.length === 0) return [whole];
+  const points = [lastPlaceOf(route), ...ahead, route.depot].map(placeOf);
+  return [whole, { id: `${route.id} ahead`, points, color, faded }];
+}
+
+/** Only trouble is named and only the chosen route numbered, so that both stand out. */
+export const stopMarkersOf = (route, { color, faded, isChosen }) =>
+  carriedStops(route.stops).map((stop) => {
+    const mark = markOf(stop);
+    const { label, isTrouble } = MARKS[mark];
+    return {
+      ...stopMarker(stop, color),
+      routeId: route.id,
+      mark,
+      faded,
+      quiet: !isChosen && !isTrouble,
+      badge: isChosen && mark === 'toDo' ? stop.seq : null,
+      title: `${shopName(stop.store)}: ${label}`,
+    };
+  });
+
+/** The stores that none of `routes` calls at. */
+export function otherStoreMarkers(stores, routes, { color, faded }) {
+  const served = new Set(
+    routes.flatMap(({ stops }) => carriedStops(stops)).map(({ store }) => store.id),
+  );
+  return stores
+    .filter(({ id }) => !served.has(id))
+    .map(({ id, name, lat, lng }) => ({ id, lat, lng, kind: 'store', label: name, color, faded }));
+}
