@@ -136,7 +136,7 @@ test('stores that lie close together are one pin, which opens on a click', async
 }) => {
   const shops = [{ km: 10 }, { km: 10.2 }, { km: 10.4 }, { km: 60 }];
   const { office } = await publishedRoute(server, { shops });
-  await signIn(page, office, 'dashboard');
+  await signIn(page, office, 'stores?view=map');
 
   await expect(pin(page, 'Shop 4')).toBeVisible();
   await expect(pin(page, 'Shop 1')).toBeHidden();

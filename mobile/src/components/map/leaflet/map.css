@@ -118,6 +118,8 @@
   background: var(--onFill);
 }
 .place-map .toDo .dot:not(:empty) {
+  min-width: 22px;
+  height: 22px;
   border-width: 2px;
 }
 .place-map .delivered .dot {

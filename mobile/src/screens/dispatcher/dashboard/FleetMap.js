@@ -1,7 +1,7 @@
 import { depotOf, placeOf } from '@bakery/domain/route/places';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { InfoRow } from '../../../components/Card';
 import { Chip } from '../../../components/Chips';
 import { Column, Row } from '../../../components/Layout';
@@ -10,10 +10,10 @@ import { PlaceMap } from '../../../components/map/PlaceMap';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
-import { depotMarker, vanMarker } from '../route/markers';
+import { depotMarker } from '../route/markers';
 import { useStorePins } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
-import { linesOf, otherStoreMarkers, stopMarkersOf } from './fleetDrawing';
+import { linesOf, otherStoreMarkers, stopMarkersOf, vanMarkerOf } from './fleetDrawing';
 import { useDrawnRoutes } from './useDrawnRoutes';
 
 const Legend = () => (
@@ -44,10 +44,7 @@ function useDrawing({ vans, colorOf, chosen }, routes, stores) {
       depotMarker(depotOf(organization)),
       ...otherStoreMarkers(stores ?? [], routes, { color: fill.neutral, faded: hasFocus }),
       ...routes.flatMap((route) => stopMarkersOf(route, looksOf(route.id))),
-      ...vans.filter(placeOf).map((van) => {
-        const { color, faded } = looksOf(van.routeId);
-        return { ...vanMarker(van, color, now), faded };
-      }),
+      ...vans.filter(placeOf).map((van) => vanMarkerOf(van, looksOf(van.routeId), now)),
     ];
     const lines = routes.flatMap((route) => linesOf(route, looksOf(route.id)));
     const isLocated = vans.some(placeOf);
@@ -78,19 +75,21 @@ export function FleetMap({ fleet, style }) {
   return (
     <Column role="region" aria-label="Vans on the road" style={style}>
       <PlaceMap cluster {...drawing} onPressMarker={press} style={styles.map} />
+      {chosen && (
+        <View style={styles.overMap}>
+          <Chip icon="close" onPress={() => toggle(chosen.id)}>
+            Show all routes
+          </Chip>
+        </View>
+      )}
       <Legend />
       {undrawnCount > 0 && (
         <Text variant="detail" tone="muted">
           {`${drawnCount} of ${drawnCount + undrawnCount} routes are drawn. Choose any other to see it.`}
         </Text>
       )}
-      {(Boolean(chosen) || unlocated.length > 0) && (
+      {unlocated.length > 0 && (
         <ScrollView horizontal style={styles.strip} contentContainerStyle={styles.chips}>
-          {chosen && (
-            <Chip icon="close" onPress={() => toggle(chosen.id)}>
-              Show all routes
-            </Chip>
-          )}
           {unlocated.map(({ routeId, plate }) => (
             <Chip key={routeId} icon="crosshairs-off" onPress={() => openRoute(routeId)}>
               {`${plate} · No location`}
@@ -104,6 +103,7 @@ export function FleetMap({ fleet, style }) {
 
 const styles = StyleSheet.create({
   map: { flex: 1 },
+  overMap: { position: 'absolute', top: 10, left: 70 },
   strip: { flexGrow: 0 },
   chips: { gap: 8 },
 });

@@ -32,7 +32,7 @@ export function NightSummary({ night: { date, routes }, openExceptions, style })
     date !== today && { text: dayLabel(date, today) },
     { text: vansText(routes) },
     due > 0 && { text: `${delivered} of ${due} delivered${lateRemark}`, bold: true },
-    lateAhead > 0 && { text: `${lateAhead} running late`, bold: true, tone: 'error' },
+    lateAhead > 0 && { text: `${lateAhead}\u00a0running\u00a0late`, bold: true, tone: 'error' },
     openExceptions > 0 && { text: countOf(openExceptions, 'exception'), bold: true, tone: 'error' },
     lastBack && { text: `last van back at ${clockTime(lastBack.finishAt, lastBack.utcOffsets)}` },
   ];

@@ -1,10 +1,10 @@
-import { placeOf } from '@bakery/domain/route/places';
+import { isPositionStale, placeOf } from '@bakery/domain/route/places';
 import { lastPlaceOf, stopsAhead } from '@bakery/domain/route/schedule';
 import { carriedStops } from '@bakery/domain/route/states';
 import { markOf } from '@bakery/domain/route/summary';
 import { shopName } from '@bakery/domain/text/shops';
 import { MARKS } from '../../../components/map/marks';
-import { plannedLine, stopMarker } from '../route/markers';
+import { plannedLine, stopMarker, vanMarker } from '../route/markers';
 
 /** The whole round is dashed, and what is left of it solid. */
 export function linesOf(route, { color, faded }) {
@@ -30,6 +30,13 @@ export const stopMarkersOf = (route, { color, faded, isChosen }) =>
       title: `${shopName(stop.store)}: ${label}`,
     };
   });
+
+/** Among many vans, only an old position is worth the room for its age. */
+export function vanMarkerOf(position, { color, faded }, now) {
+  const marker = vanMarker(position, color, now);
+  const label = isPositionStale(position, now) ? marker.label : position.plate;
+  return { ...marker, label, title: marker.label, faded };
+}
 
 /** The stores that none of `routes` calls at. */
 export function otherStoreMarkers(stores, routes, { color, faded }) {

@@ -1,5 +1,5 @@
 import { useEffect, useRef } from 'react';
-import { FlatList, View } from 'react-native';
+import { FlatList, useWindowDimensions, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/LongList';
@@ -8,6 +8,7 @@ import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS } from '../../../context/theme';
 
 const ROW_HEIGHT = 30;
+const MINOR_COLUMNS_FROM = 1280;
 
 const sizeOf = ({ width, share = 1, isNumber }) => [
   width ? { width } : { flex: share },
@@ -62,10 +63,13 @@ function RecordRow({ columns, record, style, ...press }) {
 
 /**
  * A list at a desk. Each of `columns` has a `title`, `cell(record)`, a `width` or its `share` of
- * the rest, and optionally `isNumber` and the `sort` that the server knows it by.
+ * the rest, and optionally `isNumber` and the `sort` that the server knows it by. One that `isMinor`
+ * gives way on a small screen.
  */
-export function RecordTable({ columns, sort, onSort, pressOf, ...list }) {
+export function RecordTable({ columns: allColumns, sort, onSort, pressOf, ...list }) {
   const styles = useStyles();
+  const hasRoom = useWindowDimensions().width >= MINOR_COLUMNS_FROM;
+  const columns = allColumns.filter(({ isMinor }) => hasRoom || !isMinor);
   const rows = useRef(null);
   useEffect(() => {
     rows.current.scrollToOffset({ offset: 0, animated: false });

@@ -57,7 +57,7 @@ function OrderBadge({ merge, order }) {
 function columnsOf(date, parts) {
   const state = { title: 'Status', sort: 'status', width: 136 };
   if (date) return orderColumns({ ...parts, state });
-  const days = { title: 'Date', sort: 'date', share: 1.5 };
+  const days = { title: 'Date', sort: 'date', width: 160 };
   return orderColumns({ ...parts, state, days }).map((column) =>
     column.sort === days.sort ? column : { ...column, sort: undefined },
   );

@@ -25,7 +25,7 @@ const PARTS = {
 
 const COLUMNS = orderColumns({
   ...PARTS,
-  days: { title: 'Days', share: 2 },
+  days: { title: 'Days', share: 2.5 },
   state: { title: 'State', sort: 'active', width: 92 },
 });
 

@@ -8,6 +8,8 @@ import { Text } from '../../../components/Text';
 import { CellText } from '../lists/RecordTable';
 import { goodsText, lossesText, typeText } from './wording';
 
+const GROWS = { flexGrow: 1 };
+
 const calendarIcon = (order) =>
   order.standingOrderId ? 'calendar-sync-outline' : 'calendar-outline';
 
@@ -46,11 +48,11 @@ function Goods({ order: { lines, fragile, detached } }) {
   return (
     <>
       {losses ? (
-        <Text variant="detail" tone="error" bold>
+        <Text variant="detail" tone="error" bold style={GROWS}>
           {losses}
         </Text>
       ) : (
-        <CellText>
+        <CellText style={GROWS}>
           {detached && <CellText bold>Changed for this day: </CellText>}
           {goodsText(lines)}
         </CellText>
@@ -73,10 +75,10 @@ export const orderColumns = ({ when, badge, days, state }) => [
   {
     title: 'Store',
     sort: 'store',
-    share: 2,
+    share: 3,
     cell: (order) => <CellText bold>{order.storeName}</CellText>,
   },
-  { title: 'Code', sort: 'code', width: 76, cell: (order) => order.storeCode },
+  { title: 'Code', sort: 'code', width: 76, isMinor: true, cell: (order) => order.storeCode },
   ...(days ? [{ ...days, cell: when }] : []),
   {
     title: 'Type',
@@ -89,8 +91,8 @@ export const orderColumns = ({ when, badge, days, state }) => [
       </>
     ),
   },
-  { title: 'Goods', share: 3, cell: (order) => <Goods order={order} /> },
+  { title: 'Goods', share: 3.5, cell: (order) => <Goods order={order} /> },
   loadColumn('Weight', 'loadKg', 'kg'),
-  loadColumn('Volume', 'loadL', 'L'),
+  { ...loadColumn('Volume', 'loadL', 'L'), isMinor: true },
   { ...state, cell: badge },
 ];

@@ -1,3 +1,4 @@
+import { loadText } from '@bakery/domain/text/loads';
 import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
@@ -12,7 +13,6 @@ import { Column, Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { makeStyles, TARGET } from '../../../context/theme';
-import { loadText } from '../route/RouteFacts';
 
 /** For a mouse or a finger. The keyboard and screen readers have the row's menu. */
 function Handle() {

@@ -1,3 +1,4 @@
+import { capacityText } from '@bakery/domain/text/loads';
 import { isDraftRoute, isRouteCompleted } from '@bakery/domain/route/states';
 import { countOf } from '@bakery/domain/text/wording';
 import { useNavigation } from '@react-navigation/native';
@@ -10,7 +11,6 @@ import { Sheet } from '../../../components/Sheet';
 import { Text } from '../../../components/Text';
 import { TARGET } from '../../../context/theme';
 import { Choice } from '../forms/Choice';
-import { loadText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { PlanSettings } from './PlanSettings';
 import { Rounds } from './Rounds';
@@ -40,7 +40,7 @@ function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
               key={van.id}
               icon="truck-outline"
               title={van.plate}
-              detail={`${driverText(van)} · ${loadText({ loadKg: van.capacityKg, loadL: van.capacityL })}`}
+              detail={`${driverText(van)} · ${capacityText(van)}`}
               onPress={() => add(van)}
             />
           ))}

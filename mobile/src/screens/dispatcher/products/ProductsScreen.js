@@ -23,7 +23,7 @@ const COLUMNS = [
   { title: 'Name', sort: 'name', share: 1.5, cell: ({ name }) => <CellText bold>{name}</CellText> },
   { title: 'SKU', sort: 'sku', width: 140, cell: skuText },
   { title: 'Category', sort: 'category', width: 100, cell: categoryText },
-  { title: 'Package', cell: ({ packageLabel }) => packageLabel },
+  { title: 'Package', isMinor: true, cell: ({ packageLabel }) => packageLabel },
   { title: 'Size', share: 1.5, cell: sizeText },
   { title: 'Handling', sort: 'fragile', width: 104, cell: fragileBadge },
 ];

@@ -1,4 +1,5 @@
 // Choosing a route's driver or van, as the contents of a sheet.
+import { capacityText } from '@bakery/domain/text/loads';
 import { isDraftRoute } from '@bakery/domain/route/states';
 import { ErrorBanner } from '../../../components/Banner';
 import { Sheet } from '../../../components/Sheet';
@@ -9,7 +10,6 @@ import { routesApi } from '../../../services/dispatchApi';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { Choice } from '../forms/Choice';
 import { useChange, useLiveQuery } from '../queries/routes';
-import { loadText } from './RouteFacts';
 
 const useAvailability = ({ id }) =>
   useLiveQuery(['routes', 'availability', id], () => routesApi.availability(id));
@@ -85,7 +85,7 @@ function VanChoices({ route, onDone }) {
       id,
       icon: 'truck-outline',
       title: plate,
-      detail: `${clash ? '' : 'Free · '}${loadText({ loadKg: capacityKg, loadL: capacityL })}`,
+      detail: `${clash ? '' : 'Free · '}${capacityText({ capacityKg, capacityL })}`,
       warning: clash ?? (fits ? null : 'Not enough room'),
       changes: { vehicleId: id },
     }));
