@@ -1,0 +1,164 @@
+// Stores and products from a table. A row is matched by its code, or without one by its name.
+import { randomUUID } from 'node:crypto';
+import { hasValidCheckDigit } from '#domain/goods/barcodes';
+import { fieldErrors } from '#domain/schemas/fields';
+import { productSchema, storeSchema } from '#domain/schemas/records';
+import { cellOf } from '#domain/spreadsheets/cells';
+import { isTotal } from '#domain/spreadsheets/headings';
+import { HttpError } from '../errors.js';
+import { products } from '../records/products.js';
+import { stores } from '../records/stores.js';
+import { loadCatalogue } from './catalogue.js';
+
+const isSumRow = ({ cells }) => {
+  const words = cells.filter((cell) => typeof cell === 'string' && /\p{L}/u.test(cell));
+  return words.length === 1 && isTotal(words[0]);
+};
+
+/** Sets `before` on each entry that is an existing record, which keeps its own spelling of the code. */
+function matchByCode(entries, catalogue, reading) {
+  const { code, keyOf } = catalogue;
+  const rowOfCode = new Map();
+  for (const entry of entries.filter(({ values }) => values[code])) {
+    const key = keyOf(entry.values[code]);
+    if (rowOfCode.has(key)) reading.fail(entry.row, code, `Row ${rowOfCode.get(key)} has this too`);
+    else rowOfCode.set(key, entry.row);
+    [entry.before] = catalogue.withCode(entry.values[code]);
+  }
+}
+
+/** For the rows that no code has matched. A code that is new never takes the place of another. */
+function matchByName(entries, catalogue, reading, isUnchanged) {
+  const { code, detail, nameKey } = catalogue;
+  const taken = new Set(entries.map(({ before }) => before));
+  const rowOfName = new Map();
+  for (const entry of entries.filter(({ before, values }) => !before && values.name)) {
+    const { row, values } = entry;
+    const free = (records) => records.filter((record) => !taken.has(record));
+    const padded = values[code] ? free(catalogue.withDigits(values[code])) : [];
+    const namesakes = free(catalogue.named(values.name, values[detail])).filter(
+      (record) => !values[code] || !record[code] || padded.includes(record),
+    );
+    entry.before =
+      namesakes.length > 1 ? namesakes.find((record) => isUnchanged(record, values)) : namesakes[0];
+    taken.add(entry.before);
+
+    const identity = [values[code], values.name, values[detail]].map(nameKey).join('\0');
+    const twinRow = rowOfName.get(identity);
+    rowOfName.set(identity, twinRow ?? row);
+    if (entry.before) continue;
+    if (namesakes.length > 1)
+      reading.fail(row, 'name', `${namesakes.length} have this name. Give the code as well.`);
+    else if (padded.length > 0)
+      reading.fail(row, code, `${padded[0].name} has ${padded[0][code]}. Were zeros lost here?`);
+    else if (twinRow && !values[code]) reading.fail(row, 'name', `Row ${twinRow} has this too`);
+  }
+}
+
+// A text file has its own line ends.
+const comparable = (value) => String(value ?? '').replace(/\r\n?/g, '\n');
+
+const differingFields = (kind, before, after) =>
+  kind.fields.filter(({ key }) => key in after && comparable(before[key]) !== comparable(after[key]));
+
+/** `list` has the `table`, `service` and `schema`, and what is special to it: see below. */
+async function planRecords({ trx, user, kind, reading }, list) {
+  const catalogue = await loadCatalogue(trx, user.orgId, list.table);
+  const { code } = catalogue;
+  const entries = reading.table.rows
+    .filter((row) => !isSumRow(row))
+    .map((row) => ({ row: row.row, values: list.fieldsOf(reading.valuesOf(row), row.row) }));
+
+  function laidOver(before, values) {
+    const base = before ?? reading.given;
+    return list.schema.safeParse({ ...base, ...values, [code]: base[code] || values[code] });
+  }
+  function isUnchanged(before, values) {
+    const { data } = laidOver(before, values);
+    return data && differingFields(kind, before, data).length === 0;
+  }
+
+  matchByCode(entries, catalogue, reading);
+  matchByName(entries, catalogue, reading, isUnchanged);
+  list.prepareNew(entries, catalogue);
+
+  const plan = { created: [], updated: [], unchanged: 0 };
+  for (const { row, values, before } of entries) {
+    const { data, error } = laidOver(before, values);
+    for (const [key, message] of Object.entries(error ? fieldErrors(error) : {}))
+      reading.fail(row, key, message);
+    if (error) continue;
+    const record = { ...data, id: before?.id ?? randomUUID(), orgId: user.orgId };
+    const shown = ({ key, type }, source) => list.shown(key, cellOf(type, source[key])) || 'empty';
+    const changes = (before ? differingFields(kind, before, data) : []).map(
+      (field) => `${field.heading}: ${shown(field, before)} → ${shown(field, data)}`,
+    );
+    const name = record[code] ? `${record.name} (${record[code]})` : record.name;
+    if (!before) plan.created.push({ row, name, record });
+    else if (changes.length > 0) plan.updated.push({ row, name, changes, record, before });
+    else plan.unchanged += 1;
+  }
+
+  for (const { row, record, before } of plan.updated)
+    await list.service.check(trx, record, before).catch((error) => {
+      if (!(error instanceof HttpError)) throw error;
+      reading.fail(row, Object.keys(error.fields)[0], error.message);
+    });
+
+  const recordsOf = (items) => items.map(({ record }) => record);
+  const save = () => list.service.saveAll(trx, recordsOf(plan.created), recordsOf(plan.updated));
+  return { ...plan, save };
+}
+
+/** S001, S002 and so on, for new stores that have no code. */
+function giveCodes(entries, { keyOf, withCode }) {
+  const inFile = new Set(entries.map(({ values }) => keyOf(values.code ?? '')));
+  let serial = 0;
+  for (const { values } of entries.filter((entry) => !entry.before && !entry.values.code)) {
+    do values.code = `S${String((serial += 1)).padStart(3, '0')}`;
+    while (inFile.has(keyOf(values.code)) || withCode(values.code).length > 0);
+  }
+}
+
+export async function planStores(job) {
+  const vans = await loadCatalogue(job.trx, job.user.orgId, 'vehicles');
+
+  function fieldsOf({ postcode, town, place, window, ...values }, row) {
+    const locality = [postcode, town].filter(Boolean).join(' ');
+    if (values.address && locality && !values.address.includes(locality))
+      values.address += `, ${locality}`;
+    if (values.usualVehicleId) {
+      const { record, error } = vans.find(values.usualVehicleId);
+      if (error) job.reading.fail(row, 'usualVehicleId', error);
+      values.usualVehicleId = record?.id;
+    }
+    return { ...place, ...window, ...values };
+  }
+
+  return planRecords(job, {
+    table: 'stores',
+    service: stores,
+    schema: storeSchema,
+    fieldsOf,
+    prepareNew: giveCodes,
+    shown: (key, cell) => (key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? '')),
+  });
+}
+
+export function planProducts(job) {
+  /** An article number can look the same, so this is no error. */
+  function warnOfLostZeros(entries) {
+    for (const { row, values, before } of entries)
+      if (!before && /^\d{10,11}$/.test(values.sku) && hasValidCheckDigit(values.sku))
+        job.reading.warn(row, `${values.sku} looks like a barcode that has lost its first zeros.`);
+  }
+
+  return planRecords(job, {
+    table: 'products',
+    service: products,
+    schema: productSchema,
+    fieldsOf: (values) => values,
+    prepareNew: warnOfLostZeros,
+    shown: (_key, cell) => String(cell ?? ''),
+  });
+}

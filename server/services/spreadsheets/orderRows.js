@@ -1,0 +1,97 @@
+// Gathers a table's rows into orders, from a row for each line or from a grid of shops and products.
+import { LIMITS } from '#domain/limits';
+import { parseDecimal } from '#domain/goods/decimals';
+import { date, fieldErrors } from '#domain/schemas/fields';
+import { isEmptyCell, readCell } from '#domain/spreadsheets/cells';
+import { isTotal } from '#domain/spreadsheets/headings';
+import { HttpError } from '../errors.js';
+
+const LINE_FIELDS = ['sku', 'productName', 'quantity'];
+
+const isNone = (quantity) =>
+  quantity === null || /^\p{Pd}$/u.test(quantity) || parseDecimal(quantity)?.isZero();
+
+/** The columns of a grid's products. None means a row for each line. */
+export const gridColumns = ({ columns }, products) =>
+  columns.some(({ holds }) => LINE_FIELDS.includes(holds))
+    ? []
+    : columns.filter(({ holds }) => products.byId.has(holds));
+
+/** A grid's corner is often left empty above its shops. */
+export function withGridCorner(table, products) {
+  const [first] = table.columns;
+  const hasStore = table.columns.some(({ holds }) => ['storeCode', 'storeName'].includes(holds));
+  if (hasStore || gridColumns(table, products).length === 0 || first.holds || first.isPicked)
+    return table;
+  return { ...table, columns: table.columns.with(0, { ...first, holds: 'storeName' }) };
+}
+
+/** Amounts under a heading that is no product would be lost without a word. */
+function refuseUnknownProducts({ table, failAt }, products) {
+  for (const column of table.columns) {
+    if (column.holds || column.isPicked || isTotal(column.heading)) continue;
+    if (!table.rows.some(({ cells }) => parseDecimal(cells[column.index])?.gt(0))) continue;
+    const cause = products.find(undefined, column.heading).error ?? 'Another column has this too';
+    const advice = 'Pick its product, or leave the column out.';
+    failAt(table.headerRow, column, `${cause.replace(/\.$/, '')}. ${advice}`);
+  }
+}
+
+/**
+ * Gives the orders as `{ row, store, values, lines }`, unchecked, and the ids of the products that a
+ * grid speaks of. Each line knows its row, and the key of its product's and its quantity's column.
+ */
+export function gatherOrders(reading, { stores, products }) {
+  const { table, has, fail } = reading;
+  const grid = gridColumns(table, products);
+  if (grid.length > 0) refuseUnknownProducts(reading, products);
+  const keyFor = (values, code, name) => (values[code] || !has(name) ? code : name);
+
+  function gridLines({ row, cells }) {
+    return grid.flatMap(({ index, holds }) => {
+      const quantity = readCell('number', cells[index]);
+      if (quantity?.error) fail(row, holds, quantity.error);
+      const at = { productId: holds, quantity: holds };
+      return isNone(quantity) ? [] : { row, at, productId: holds, quantity };
+    });
+  }
+
+  function rowLines({ row }, values) {
+    const at = { productId: keyFor(values, 'sku', 'productName'), quantity: 'quantity' };
+    const { record, error } = products.find(values.sku, values.productName, values.packageLabel);
+    if (error) fail(row, at.productId, error);
+    return [{ row, at, productId: record?.id ?? 'unknown', quantity: values.quantity }];
+  }
+
+  const dates = new Map();
+  function dateOf(row, typed) {
+    if (!dates.has(typed)) dates.set(typed, date.safeParse(typed));
+    const { data, error } = dates.get(typed);
+    return error ? fail(row, 'deliveryDate', fieldErrors(error)['']) : data;
+  }
+
+  const orders = new Map();
+  let lineCount = 0;
+  for (const tableRow of table.rows) {
+    const { row, cells } = tableRow;
+    const values = { ...reading.given, ...reading.valuesOf(tableRow) };
+    const { record: store, error } = stores.find(values.storeCode, values.storeName, values.address);
+    if (error && isTotal(cells.find((cell) => !isEmptyCell(cell)))) continue;
+    const lines = grid.length > 0 ? gridLines(tableRow) : rowLines(tableRow, values);
+    // Such as the name of a round, above its shops.
+    if (error && lines.length === 0) continue;
+    if ((lineCount += lines.length) > LIMITS.importRows)
+      throw new HttpError(413, `The file has more than ${LIMITS.importRows} order lines`);
+
+    const storeKey = keyFor(values, 'storeCode', 'storeName');
+    if (error) fail(row, storeKey, error);
+    if ('deliveryDate' in values) values.deliveryDate = dateOf(row, values.deliveryDate);
+    const { deliveryDate, weekdays, active, number, type } = values;
+    const identity = [store?.id ?? row, deliveryDate, weekdays, active, number ?? '1'];
+    const key = [...identity, type?.toLowerCase() ?? 'store'].join();
+    if (!orders.has(key)) orders.set(key, { row, store, storeKey, values, lines: [] });
+    orders.get(key).lines.push(...lines);
+  }
+  const gridProducts = grid.length > 0 ? new Set(grid.map(({ holds }) => holds)) : null;
+  return { orders: [...orders.values()], gridProducts };
+}

@@ -1,0 +1,126 @@
+// Turns a file's bytes into sheets of cells. It runs in a worker thread, under a cap on memory.
+import { finished } from 'node:stream/promises';
+import chardet from 'chardet';
+import { greatest } from 'd3-array';
+import { readXlsx } from 'hucre/xlsx';
+import iconv from 'iconv-lite';
+import Papa from 'papaparse';
+import yauzl from 'yauzl';
+import { LIMITS } from '#domain/limits';
+import { isEmptyCell } from '#domain/spreadsheets/cells';
+import { HttpError } from '../errors.js';
+import { unguardText } from './formulas.js';
+
+const ZIP_START = '504b0304';
+// Excel's format before 2007, and any workbook with a password.
+const OLE_START = 'd0cf11e0';
+
+const FAILURES = /^#(N\/A|NV|DIV\/0!|NAME\?|(REF|BEZUG|VALUE|WERT|NUM|ZAHL|NULL)!)$/;
+
+const unreadable = () =>
+  new HttpError(400, 'This file cannot be read. Save it as .xlsx or .csv, without a password.');
+
+const tooLarge = (what) => new HttpError(413, `The file has more than ${what}. Split it up.`);
+
+/** Collects the rows that hold something, and refuses the first one past a limit. */
+function rowCollector() {
+  let count = 0;
+  return (rows, row, cells) => {
+    const width = cells.findLastIndex((cell) => !isEmptyCell(cell)) + 1;
+    if (width === 0) return;
+    if (width > LIMITS.importColumns) throw tooLarge(`${LIMITS.importColumns} columns`);
+    if ((count += 1) > LIMITS.importRows) throw tooLarge(`${LIMITS.importRows} rows`);
+    rows.push({ row, cells: cells.slice(0, LIMITS.importColumns) });
+  };
+}
+
+/** Unpacks every part once without keeping it: yauzl fails one that is larger than it claims. */
+async function checkUnpackedSize(bytes) {
+  const zip = await yauzl.fromBufferPromise(bytes);
+  let size = 0;
+  for await (const entry of zip.eachEntry()) {
+    size += entry.uncompressedSize;
+    if (size > LIMITS.importUnpackedBytes)
+      throw tooLarge(`${LIMITS.importUnpackedBytes / 2 ** 20} MB when unpacked`);
+    await finished((await zip.openReadStreamPromise(entry)).resume());
+  }
+}
+
+const failedFormula = (shown) => ({ error: `The formula gives ${shown}` });
+
+function workbookCell(value, { type, formula, style } = {}) {
+  if (type === 'error' || (formula !== undefined && FAILURES.test(value)))
+    return failedFormula(value);
+  if (formula !== undefined && value === null)
+    return { error: 'The formula has no result yet. Open the file and save it again.' };
+  if (typeof value !== 'number') return value;
+  // The format "00000" shows the zeros that the number has lost.
+  if (Number.isInteger(value) && value >= 0 && /^00+$/.test(style?.numFmt))
+    return String(value).padStart(style.numFmt.length, '0');
+  // A spreadsheet shows 15 digits, which hides that 0.1 * 3 is 0.30000000000000004.
+  return Number(value.toPrecision(15));
+}
+
+async function readWorkbook(bytes) {
+  await checkUnpackedSize(bytes);
+  const isShown = ({ hidden, veryHidden }) => !hidden && !veryHidden;
+  const { sheets } = await readXlsx(bytes, { readStyles: true, sheets: isShown });
+  const collect = rowCollector();
+  return sheets.map(({ name, rows: values, cells: details, merges = [] }) => {
+    // A cell merged downwards, such as a shop beside its lines, stands in each of its rows.
+    for (const { startRow, endRow, startCol } of merges)
+      for (const below of values.slice(startRow + 1, endRow + 1))
+        if (!below.every(isEmptyCell)) below[startCol] = values[startRow][startCol];
+    const rows = [];
+    values.forEach((cells, index) => {
+      const read = (value, column) => workbookCell(value, details?.get(`${index},${column}`));
+      collect(rows, index + 1, cells.map(read));
+    });
+    return { name, rows };
+  });
+}
+
+function textCell(text) {
+  if (FAILURES.test(text)) return failedFormula(text);
+  // Other programs write ="0012" to keep the zeros.
+  return /^="([^"]*)"$/.exec(text)?.[1] ?? unguardText(text);
+}
+
+/** The one that splits the most rows. A comma comes last, since numbers and addresses hold it too. */
+function delimiterOf(text) {
+  const start = text.trimStart().slice(0, 20_000);
+  const splitRows = (delimiter) =>
+    Papa.parse(start, { delimiter, preview: 50 }).data.filter((cells) => cells.length > 1).length;
+  return greatest(['\t', ';', '|', ','], splitRows);
+}
+
+function readText(bytes) {
+  const text = iconv.decode(bytes, chardet.detect(bytes)).replace(/\r\n?/g, '\n');
+  if (text.includes('\0')) throw unreadable();
+  const [rows, collect] = [[], rowCollector()];
+  let row = 0;
+  Papa.parse(text.trimEnd(), {
+    delimiter: delimiterOf(text),
+    newline: '\n',
+    step({ data, errors }) {
+      row += 1;
+      if (errors.length > 0) throw new HttpError(400, `A quotation mark in row ${row} is not closed.`);
+      collect(rows, row, data.map(textCell));
+    },
+  });
+  return [{ name: '', rows }];
+}
+
+/** Gives `{ sheets }` without the empty ones, or a `{ refusal }`, since a thrown one loses its class. */
+export async function readFile(data) {
+  const bytes = Buffer.from(data.buffer, data.byteOffset, data.length);
+  const start = bytes.toString('hex', 0, 4);
+  try {
+    if (start === OLE_START) throw unreadable();
+    const sheets = start === ZIP_START ? await readWorkbook(bytes) : readText(bytes);
+    return { sheets: sheets.filter(({ rows }) => rows.length > 0) };
+  } catch (error) {
+    const { status, message } = error instanceof HttpError ? error : unreadable();
+    return { refusal: { status, message } };
+  }
+}
