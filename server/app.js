@@ -9,6 +9,7 @@ import { accountsRouter } from './routes/accounts.js';
 import { dispatchRouters } from './routes/dispatch.js';
 import { exportsRouter } from './routes/exports.js';
 import { entranceRouter } from './routes/signIn.js';
+import { importsRouter } from './routes/imports.js';
 import { mapRouter } from './routes/map.js';
 import { backupsRouter, healthRouter } from './routes/operation.js';
 import { ordersRouter } from './routes/orders.js';
@@ -27,6 +28,7 @@ const signedInRouters = (context) => [
   accountsRouter(context),
   recordsRouter(context),
   ordersRouter(context),
+  importsRouter(context),
   backupsRouter(context),
   exportsRouter(context),
 ];

@@ -8,7 +8,7 @@ export function barcodeKey(sku) {
   return GTIN.test(text) ? text.padStart(14, '0') : text.normalize('NFC').toLowerCase();
 }
 
-const hasValidCheckDigit = (gtin) =>
+export const hasValidCheckDigit = (gtin) =>
   [...gtin].reverse().reduce((sum, digit, at) => sum + digit * (at % 2 ? 3 : 1), 0) % 10 === 0;
 
 // The last of a UPC-E's six inner digits says where its zeros were left out.

@@ -6,7 +6,8 @@ import { caseless, parseCoordinates } from '../text/parsing.js';
 import { weekdayName } from '../text/times.js';
 import { DAY, MINUTE, toIso } from '../time/clock.js';
 
-export const isEmptyCell = (cell) => cell == null || (typeof cell === 'string' && isBlankText(cell));
+export const isEmptyCell = (cell) =>
+  cell == null || (typeof cell === 'string' && isBlankText(cell));
 
 const AS_TEXT = 'Format the column as text and type it again.';
 

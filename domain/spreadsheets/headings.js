@@ -64,7 +64,9 @@ function columnsOf(header, rows, meaningOf, picked) {
   const taken = new Set(Object.values(picked));
   return columns
     .filter(({ heading, isEmpty }) => heading || !isEmpty)
-    .map((column) => (!column.isPicked && taken.has(column.holds) ? { ...column, holds: null } : column));
+    .map((column) =>
+      !column.isPicked && taken.has(column.holds) ? { ...column, holds: null } : column,
+    );
 }
 
 /**

@@ -25,7 +25,9 @@ const fileForm = (req, res, next) =>
 
 const SWITCHES = { 1: true, true: true, 0: false, false: false };
 const onOrOff = optional(
-  field((input) => (Object.hasOwn(SWITCHES, input) ? SWITCHES[input] : fieldError('Must be 1 or 0'))),
+  field((input) =>
+    Object.hasOwn(SWITCHES, input) ? SWITCHES[input] : fieldError('Must be 1 or 0'),
+  ),
 );
 
 /** "C=name,D=" says what column C holds, and leaves D out. */

@@ -29,7 +29,7 @@ export const STANDING_ORDERS = {
   table: 'standing_orders',
   linesTable: 'standing_order_lines',
   rows: rowCodec({
-    hidden: ['deleted', 'filledThrough'],
+    hidden: ['deleted', 'filledThrough', 'daysOutdated'],
     instants: ['updatedAt'],
     flags: ['active'],
     json: ['weekdays'],

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#domain/limits';
-import { insertRows, selectByIds } from '../../db/rows.js';
+import { inBatches, insertRows, selectByIds } from '../../db/rows.js';
 import { conflict, invalid, parse } from '../errors.js';
 import { raiseRecordsRevision } from '../../db/recordsRevision.js';
 import { lineRows } from './rows.js';
@@ -40,9 +40,11 @@ export async function parseOrder(trx, orgId, schemaFor, body) {
   return { ...order, lines };
 }
 
+const idsOf = (orders) => orders.map(({ id }) => id);
+
 const rowsOfLines = (orderId, lines, keptIds) =>
   lines.map(({ productId, quantity, unitType }, position) => {
-    const id = keptIds?.get(productId) ?? randomUUID();
+    const id = keptIds?.get(orderId + productId) ?? randomUUID();
     return lineRows.toRow({ id, orderId, productId, position, quantity, unitType });
   });
 
@@ -59,15 +61,26 @@ export async function insertOrders(trx, { table, linesTable, rows }, orders) {
   return ids;
 }
 
-/** Changes the given fields. A line keeps its id for as long as its product stays on the order. */
-export async function changeOrder(trx, { table, linesTable, rows }, id, { lines, ...changes }) {
-  const [{ orgId }] = await trx(table)
-    .where({ id })
-    .update(rows.toRow({ ...changes, updatedAt: Date.now() }), ['orgId']);
-  await raiseRecordsRevision(trx, orgId);
-  if (!lines) return;
-  const oldLines = await trx(linesTable).where({ orderId: id }).select('id', 'productId');
-  const keptIds = new Map(oldLines.map((line) => [line.productId, line.id]));
-  await trx(linesTable).where({ orderId: id }).delete();
-  await insertRows(trx, linesTable, rowsOfLines(id, lines, keptIds));
+/**
+ * Makes the same `changes` to each of `orders`, and gives those that have `lines` these. A line keeps
+ * its id for as long as its product stays on the order.
+ */
+export async function changeOrders(trx, { table, linesTable, rows }, orders, changes) {
+  for (const batch of inBatches(orders)) {
+    const [{ orgId }] = await trx(table)
+      .whereIn('id', idsOf(batch))
+      .update(rows.toRow({ ...changes, updatedAt: Date.now() }), ['orgId']);
+    await raiseRecordsRevision(trx, orgId);
+    const relined = batch.filter(({ lines }) => lines);
+    if (relined.length === 0) continue;
+    const oldLines = () => trx(linesTable).whereIn('orderId', idsOf(relined));
+    const kept = await oldLines().select('id', 'orderId', 'productId');
+    const keptIds = new Map(kept.map((line) => [line.orderId + line.productId, line.id]));
+    await oldLines().delete();
+    const newLines = relined.flatMap(({ id, lines }) => rowsOfLines(id, lines, keptIds));
+    await insertRows(trx, linesTable, newLines);
+  }
 }
+
+export const changeOrder = (trx, kind, id, { lines, ...changes }) =>
+  changeOrders(trx, kind, [{ id, lines }], changes);

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { insertRows } from '../../db/rows.js';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
 import { filtersIn, pageOf } from '../paging.js';
@@ -50,23 +51,40 @@ export function recordService(kind) {
     return { items: items.map(rows.fromRow), total };
   }
 
-  async function checkedRow(trx, record, before) {
-    const { id, orgId } = record;
-    const uniqueKey = unique.keyOf(record[unique.field]);
+  const rowOf = (record) => ({
+    ...rows.toRow(record),
+    uniqueKey: unique.keyOf(record[unique.field]),
+    ...listingOf(searchFields.map((field) => record[field])),
+  });
+
+  /** Stores records that have passed their schema, `kind.check` and the search for a twin. */
+  async function saveAll(trx, created, changed) {
+    const newRows = created.map((record) => ({ ...rowOf(record), deleted: false }));
+    await insertRows(trx, table, newRows);
+    for (const record of changed) {
+      // Writing the id again would have SQLite check every row in history that refers to it.
+      const { id, ...row } = rowOf(record);
+      await trx(table).where({ id }).update(row);
+    }
+    if (changed.length > 0) await raiseRecordsRevision(trx, changed[0].orgId);
+    for (const record of changed) await kind.onChange?.(trx, record);
+  }
+
+  async function check(trx, record, before) {
+    const { id, orgId, uniqueKey } = rowOf(record);
     const twin = await matching(trx, orgId).where({ uniqueKey }).whereNot({ id }).first();
     if (twin) {
       const message = `${twin[searchFields[0]]} already has this ${unique.label}`;
       throw conflict(message, { [unique.field]: message });
     }
     await kind.check?.(trx, record, before);
-    const listing = listingOf(searchFields.map((field) => record[field]));
-    return { ...rows.toRow(record), uniqueKey, ...listing };
   }
 
   const create = (db, user, body) =>
     inTransaction(db, user.orgId, async (trx) => {
       const record = { ...parse(schema, body), id: randomUUID(), orgId: user.orgId };
-      await trx(table).insert({ ...(await checkedRow(trx, record)), deleted: false });
+      await check(trx, record);
+      await saveAll(trx, [record], []);
       return get(trx, user, record.id);
     });
 
@@ -74,11 +92,8 @@ export function recordService(kind) {
     inTransaction(db, user.orgId, async (trx) => {
       const before = await get(trx, user, id);
       const record = { ...parse(schema, withChanges(before, changes)), id, orgId: user.orgId };
-      // Writing the id again would have SQLite check every row in history that refers to it.
-      const { id: _id, ...row } = await checkedRow(trx, record, before);
-      await trx(table).where({ id }).update(row);
-      await raiseRecordsRevision(trx, user.orgId);
-      await kind.onChange?.(trx, record);
+      await check(trx, record, before);
+      await saveAll(trx, [], [record]);
       return get(trx, user, id);
     });
 
@@ -91,5 +106,5 @@ export function recordService(kind) {
     });
 
   const querySchema = searchQuery({ ...filters, sort: sortFilter(sorts) });
-  return { querySchema, matching, list, get, create, update, remove };
+  return { querySchema, matching, list, get, create, update, remove, saveAll, check: kind.check };
 }

@@ -14,7 +14,7 @@ import { loadOrders } from '../orders/read.js';
 import { lineRows, ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
 import { passOnOrder } from '../routing/inPlace.js';
-import { updateImportedDays } from '../standingOrders/days.js';
+import { updateDays } from '../standingOrders/days.js';
 import { gatherOrders } from './orderRows.js';
 
 /** The orders of these rows, with no more of their lines than a comparison needs. */
@@ -186,6 +186,25 @@ export async function planOrders(job) {
 const daysOf = ({ weekdays }) => cellOf('weekdays', weekdays);
 const sharesDay = (a, b) => a.weekdays.some((day) => b.weekdays?.includes(day));
 
+/** The forms allow two for one day, so it is no error. */
+function warnOfDoubledDays({ reading }, { created, updated }, standingAt, keyOf) {
+  const replaced = new Set(updated.map(({ before }) => before));
+  const coming = group([...updated, ...created], ({ order }) => keyOf(order));
+  for (const [key, entries] of coming) {
+    const kept = (standingAt.get(key) ?? []).filter((one) => one.active && !replaced.has(one));
+    const taken = new Set(kept.flatMap(({ weekdays }) => weekdays));
+    for (const { row, store, order } of entries.filter((entry) => entry.order.active)) {
+      const weekdays = order.weekdays.filter((day) => taken.has(day));
+      if (weekdays.length > 0)
+        reading.warn(
+          row,
+          `${shopName(store)} gets two standing orders on ${daysOf({ weekdays })}.`,
+        );
+      for (const day of order.weekdays) taken.add(day);
+    }
+  }
+}
+
 export async function planStandingOrders(job) {
   const { trx, user, reading } = job;
   const { entries, empty } = checkedEntries(job, standingOrderSchema);
@@ -202,6 +221,7 @@ export async function planStandingOrders(job) {
   warnOfEmptyRows(job, empty, (order) =>
     standingAt.get(keyOf(order))?.some((standing) => sharesDay(standing, order)),
   );
+  warnOfDoubledDays(job, plan, standingAt, keyOf);
   // A file for Saturdays must not take the week's other days away.
   for (const { row, storeKey, before, order } of reading.has('weekdays') ? [] : plan.updated) {
     const message = `It has a standing order for ${daysOf(before)}. Choose those days, or edit it first.`;
@@ -216,12 +236,11 @@ export async function planStandingOrders(job) {
       await changeOrders(trx, STANDING_ORDERS, alike, { weekdays, active, daysOutdated: true });
     }
     await insertOrders(trx, STANDING_ORDERS, newOrders(plan, user, { filledThrough: '' }));
-    const rowOf = new Map(plan.updated.map(({ row, order }) => [order.id, row]));
     afterCommit(trx, async (db) => {
-      for (const { standingOrderId, storeName, date, reason } of await updateImportedDays(db, user.orgId)) {
-        const message = `The order for ${storeName} on ${formatDate(date)} is ${reason}, so it stays as it was.`;
-        if (rowOf.has(standingOrderId)) reading.warn(rowOf.get(standingOrderId), message);
-      }
+      const keptDays = await updateDays(db, user.orgId);
+      for (const { row, name, order } of plan.updated)
+        for (const { date, reason } of keptDays.get(order.id) ?? [])
+          reading.warn(row, `${name}: the order for ${formatDate(date)} is ${reason}, and stays.`);
     });
   }
   return { ...plan, save };

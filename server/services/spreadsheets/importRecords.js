@@ -59,7 +59,9 @@ function matchByName(entries, catalogue, reading, isUnchanged) {
 const comparable = (value) => String(value ?? '').replace(/\r\n?/g, '\n');
 
 const differingFields = (kind, before, after) =>
-  kind.fields.filter(({ key }) => key in after && comparable(before[key]) !== comparable(after[key]));
+  kind.fields.filter(
+    ({ key }) => key in after && comparable(before[key]) !== comparable(after[key]),
+  );
 
 /** `list` has the `table`, `service` and `schema`, and what is special to it: see below. */
 async function planRecords({ trx, user, kind, reading }, list) {
@@ -141,7 +143,8 @@ export async function planStores(job) {
     schema: storeSchema,
     fieldsOf,
     prepareNew: giveCodes,
-    shown: (key, cell) => (key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? '')),
+    shown: (key, cell) =>
+      key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? ''),
   });
 }
 

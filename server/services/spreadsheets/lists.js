@@ -19,7 +19,9 @@ async function* productRows(db, orgId) {
 /** A row for each line. An order with a deleted store or product could not come back, and is left out. */
 async function* lineRows(db, orgId, kind, selected) {
   const products = await loadCatalogue(db, orgId, 'products');
-  const rows = await selected.where('stores.deleted', false).orderBy(['stores.sortKey', 'orders.id']);
+  const rows = await selected
+    .where('stores.deleted', false)
+    .orderBy(['stores.sortKey', 'orders.id']);
   const counts = new Map();
   for await (const orders of inSlices(db, rows, (some) => withLines(db, kind, some)))
     for (const order of orders) {

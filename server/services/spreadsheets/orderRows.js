@@ -75,7 +75,11 @@ export function gatherOrders(reading, { stores, products }) {
   for (const tableRow of table.rows) {
     const { row, cells } = tableRow;
     const values = { ...reading.given, ...reading.valuesOf(tableRow) };
-    const { record: store, error } = stores.find(values.storeCode, values.storeName, values.address);
+    const { record: store, error } = stores.find(
+      values.storeCode,
+      values.storeName,
+      values.address,
+    );
     if (error && isTotal(cells.find((cell) => !isEmptyCell(cell)))) continue;
     const lines = grid.length > 0 ? gridLines(tableRow) : rowLines(tableRow, values);
     // Such as the name of a round, above its shops.

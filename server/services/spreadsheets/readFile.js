@@ -104,7 +104,8 @@ function readText(bytes) {
     newline: '\n',
     step({ data, errors }) {
       row += 1;
-      if (errors.length > 0) throw new HttpError(400, `A quotation mark in row ${row} is not closed.`);
+      if (errors.length > 0)
+        throw new HttpError(400, `A quotation mark in row ${row} is not closed.`);
       collect(rows, row, data.map(textCell));
     },
   });

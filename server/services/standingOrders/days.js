@@ -109,7 +109,25 @@ export async function rewriteDays(trx, saved) {
   }));
 }
 
-async function extendDaysOf(db, { id: orgId, timezone }) {
+/** Rewrites the days of the standing orders that an import has changed, each in a turn of its own. */
+async function rewriteOutdatedDays(db, orgId) {
+  const outdated = (handle) =>
+    selectOrders(handle, STANDING_ORDERS, orgId).where({ daysOutdated: true });
+  const keptDays = new Map();
+  for (const { id } of await outdated(db)) {
+    await inTransaction(db, orgId, async (trx) => {
+      const rows = await outdated(trx).where('orders.id', id);
+      for (const standing of await withLines(trx, STANDING_ORDERS, rows))
+        keptDays.set(id, await rewriteDays(trx, standing));
+      await trx('standing_orders').where({ id }).update({ daysOutdated: false });
+    });
+    await nextTurn();
+  }
+  return keptDays;
+}
+
+async function extendDaysOf(db, orgId) {
+  const { timezone } = await db('organizations').where({ id: orgId }).first('timezone');
   const behind = (handle) =>
     selectOrders(handle, STANDING_ORDERS, orgId)
       .where({ active: true })
@@ -127,8 +145,17 @@ async function extendDaysOf(db, { id: orgId, timezone }) {
   }
 }
 
+/**
+ * Makes and rewrites the days that are owed, in short transactions, so an import need not hold the
+ * lock for them. Resolves to the days left alone, by the id of their standing order.
+ */
+export async function updateDays(db, orgId) {
+  const keptDays = await rewriteOutdatedDays(db, orgId);
+  await extendDaysOf(db, orgId);
+  return keptDays;
+}
+
 /** Keeps every standing order a week ahead. Any number of processes may call it at once. */
 export async function extendStandingOrders(db) {
-  for (const organization of await db('organizations').select('id', 'timezone'))
-    await extendDaysOf(db, organization);
+  for (const orgId of await db('organizations').pluck('id')) await updateDays(db, orgId);
 }

@@ -7,6 +7,7 @@ import { positionOn, proof, report, routeEvent, stopEvent } from '../../../testk
 import { mapForm, townFile } from '../../../testkit/map/town.js';
 import { ORGANIZATION } from '../../../testkit/nights.js';
 import { DEPOT } from '../../../testkit/route/sampleRoute.js';
+import { fileForm, SMALL_FILES } from '../../../testkit/spreadsheets.js';
 
 const ALL = ['admin', 'dispatcher', 'driver'];
 const OFFICE = ['admin', 'dispatcher'];
@@ -284,4 +285,9 @@ const DRIVING = [
   endpoint('GET /media/:key', ALL, ({ images }) => ({ id: Object.keys(images)[0] })),
 ];
 
-export const ENDPOINTS = [...ACCOUNTS, ...RECORDS, ...DISPATCH, ...DRIVING];
+const IMPORTS = Object.entries(SMALL_FILES).flatMap(([name, text]) => [
+  endpoint(`POST /imports/${name}`, OFFICE, () => ({ body: fileForm(text) })),
+  endpoint(`GET /exports/${name}`, OFFICE),
+]);
+
+export const ENDPOINTS = [...ACCOUNTS, ...RECORDS, ...IMPORTS, ...DISPATCH, ...DRIVING];

@@ -1,0 +1,142 @@
+// Files as people save them, and the limits on them.
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import iconv from 'iconv-lite';
+import { LIMITS } from '#domain/limits';
+import { newOffice } from '../../../testkit/bakery.js';
+import { refused } from '../../../testkit/requests.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
+import { csvOf, importFile, xlsxOf } from '../../../testkit/spreadsheets.js';
+import { counts, errorsOf, itemsOf } from './support.js';
+
+const server = await standInForFile();
+
+const HEADINGS = ['Code', 'Name', 'Address', 'Lat', 'Lon', 'From', 'To', 'Key drop'];
+const SHOPS = [
+  [
+    '007',
+    'Bäckerei Groß',
+    'Celler Straße 1, Braunschweig',
+    '52.27',
+    '10.5',
+    '04:30',
+    '06:00',
+    'yes',
+  ],
+  ['012', 'Café d’Or', 'Crème-Gasse 2, Wolfenbüttel', '52.16', '10.53', '05:00', '07:00', 'no'],
+];
+const TABLE = [HEADINGS, ...SHOPS];
+const withCommas = TABLE.map((row) => row.map((cell) => cell.replace(/(?<=\d)\.(?=\d)/, ',')));
+const german = csvOf(withCommas, { delimiter: ';' });
+const styled = (value, numFmt) => ({ value, style: { numFmt } });
+
+const FILES = {
+  'plain text': () => csvOf(TABLE),
+  'semicolons and decimal commas': () => german,
+  "Excel's Windows text": () => iconv.encode(german, 'windows-1252'),
+  "Excel's Unicode text": () => iconv.encode(csvOf(TABLE, { delimiter: '\t' }), 'utf-16'),
+  'a title, empty rows and a sum': () =>
+    `sep=;\nOur shops, 2027\n\n${german.replaceAll('\r\n', '\r\n;;;\r\n')}\nTotal;2`,
+  'headings on every page': () => csvOf([HEADINGS, SHOPS[0], HEADINGS, SHOPS[1]]),
+  'codes written as formulas': () => csvOf(TABLE).replace('007', '"=""007"""'),
+  'a window, a place and a town in columns of their own': () =>
+    csvOf([
+      ['Kundennr.', 'Filiale', 'Straße', 'Ort', 'GPS', 'Zeitfenster', 'Schlüssel'],
+      ['007', SHOPS[0][1], 'Celler Straße 1', 'Braunschweig', '52.27, 10.5', '4.30 – 6 Uhr', 'x'],
+      ['012', SHOPS[1][1], 'Crème-Gasse 2', 'Wolfenbüttel', '52.16, 10.53', '5-7', ''],
+    ]),
+  'number, time and formula cells, on the second sheet': () =>
+    xlsxOf([['Read me'], ['Ask the office']], {
+      name: 'Shops',
+      rows: [['Shops'], [], ...TABLE],
+      cells: new Map([
+        ['3,0', styled(7, '000')],
+        ['3,3', { formula: '52+0.27', formulaResult: 52.27 + 1e-14 }],
+        ['3,5', styled(4.5 / 24, 'h:mm')],
+        ['3,6', { value: 0.25 }],
+        ['3,7', { value: true }],
+      ]),
+    }),
+};
+
+for (const [name, fileOf] of Object.entries(FILES))
+  test(`${name} gives the clean result`, async () => {
+    const office = await newOffice(server);
+    assert.deepEqual(await importFile(office, 'stores', await fileOf()), counts(2, 0, 0));
+    const shown = ({ code, name, address, lat, lng, windowStart, windowEnd, keyDrop }) =>
+      [code, name, address, lat, lng, windowStart, windowEnd, keyDrop ? 'yes' : 'no'].map(String);
+    assert.deepEqual((await itemsOf(office, 'stores')).map(shown), SHOPS);
+  });
+
+test('what a spreadsheet has spoiled is named, and never stored', async () => {
+  const office = await newOffice(server);
+  const skus = [
+    '4,01235E+12',
+    4012350000000,
+    new Date('2027-01-02'),
+    12345678901234567e3,
+    'A',
+    'B',
+  ];
+  const file = await xlsxOf({
+    name: 'Products',
+    rows: [['EAN', 'Name', 'kg'], ...skus.map((sku) => [sku, 'Bun', 1])],
+    cells: new Map([
+      ['5,2', { formula: '1/0', formulaResult: '#DIV/0!' }],
+      ['6,2', { value: null, formula: '1+1' }],
+    ]),
+  });
+  const answers = { category: 'pastry', unitType: 'piece', unitVolumeL: '1' };
+  const errors = await errorsOf(importFile(office, 'products', file, answers));
+  const expected = [
+    /^2 EAN: .*4,01235E\+12 and lost digits/,
+    /^3 EAN: .*rounded/,
+    /^4 EAN: .*date/,
+    /^5 EAN: .*lost digits/,
+    /^6 kg: .*#DIV\/0!/,
+    /^7 kg: .*no result/,
+  ];
+  assert.equal(errors.length, expected.length, errors.join('\n'));
+  expected.forEach((pattern, index) => assert.match(errors[index], pattern));
+  assert.deepEqual(await itemsOf(office, 'products'), []);
+});
+
+test('of two likely sheets, the dispatcher picks one', async () => {
+  const office = await newOffice(server);
+  const file = await xlsxOf(TABLE, TABLE.slice(0, 2));
+  await refused(400, importFile(office, 'stores', file), /Sheet1, Sheet2/);
+  assert.deepEqual(await importFile(office, 'stores', file, { sheet: 'Sheet2' }), counts(1, 0, 0));
+});
+
+test('a comma or quotation mark that shifts the cells is an error', async () => {
+  const office = await newOffice(server);
+  const start = 'name,lat,lng,window,address\nKiosk,52,10,4-6,';
+  const [error] = await errorsOf(importFile(office, 'stores', `${start}Mill Lane, Bath`));
+  assert.match(error, /^2 address: .*more cells/);
+  await refused(400, importFile(office, 'stores', `${start}"Mill Lane\nDeli`), /row 2/);
+});
+
+test('a file that is no spreadsheet is refused', async () => {
+  const office = await newOffice(server);
+  const cutOff = (await xlsxOf(TABLE)).subarray(0, 900);
+  for (const bytes of [cutOff, Buffer.from('d0cf11e0a1b11ae1', 'hex'), Buffer.alloc(99)])
+    await refused(400, importFile(office, 'stores', bytes), /cannot be read/);
+  await refused(400, importFile(office, 'stores', ''), /empty/);
+});
+
+test('a file past a limit is refused, by its unpacked size too', async () => {
+  const office = await newOffice(server);
+  const send = (content) => importFile(office, 'stores', content);
+  await refused(413, send(Buffer.alloc(LIMITS.importBytes + 1, 'a')), /10 MB/);
+  await refused(413, send('a,b\n'.repeat(LIMITS.importRows + 1)), /rows/);
+  await refused(413, send('a,'.repeat(LIMITS.importColumns + 1)), /columns/);
+
+  // The directory at the end of a zip gives each part's unpacked size.
+  const claiming = async (size) => {
+    const file = await xlsxOf(TABLE);
+    file.writeUInt32LE(size, file.lastIndexOf('PK\x01\x02') + 24);
+    return file;
+  };
+  await refused(413, send(await claiming(LIMITS.importUnpackedBytes + 1)), /unpacked/);
+  await refused(400, send(await claiming(1)), /cannot be read/);
+});

@@ -1,0 +1,142 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { addDays } from '#domain/time/clock';
+import { extendStandingOrders } from '../../services/standingOrders/days.js';
+import { openBakery } from '../../../testkit/bakery.js';
+import { roadNight } from '../../../testkit/nights.js';
+import { standInForFile } from '../../../testkit/server/lifetimes.js';
+import { importFile, xlsxOf } from '../../../testkit/spreadsheets.js';
+import { counts, errorsOf, itemsOf } from './support.js';
+
+const server = await standInForFile();
+
+const DAY = { deliveryDate: '2030-03-04' };
+
+const newBakery = async () =>
+  (await openBakery(server, { night: { ...roadNight({}), orders: [] } })).office;
+
+const goodsOf = ({ lines }) => lines.map(({ sku, quantity }) => `${quantity} ${sku}`).join(', ');
+const ordersOf = async (office, path = 'orders') =>
+  (await itemsOf(office, path)).map((order) => `${order.storeCode}: ${goodsOf(order)}`);
+
+test('a row for each line: the rows of a store and day are its whole order', async () => {
+  const office = await newBakery();
+  const file = await xlsxOf({
+    name: 'Monday',
+    rows: [
+      ['Shop', 'Date', 'Product', 'Qty'],
+      ['Shop 1', new Date('2030-03-04'), 'rolls', 12],
+      [null, '4.3.2030', 'dough', '2,5'],
+      ['s2', '2030-03-04', 'CAKE', 1],
+    ],
+    merges: [{ startRow: 1, endRow: 2, startCol: 0, endCol: 0 }],
+  });
+  assert.deepEqual(await importFile(office, 'orders', file), counts(2, 0, 0));
+  assert.deepEqual(await importFile(office, 'orders', file), counts(0, 0, 2));
+  assert.deepEqual(await ordersOf(office), ['S1: 12 rolls, 2.5 dough', 'S2: 1 cake']);
+
+  const edit = 'storeCode,sku,quantity\nS1,rolls,15';
+  const { changes } = await importFile(office, 'orders', edit, { ...DAY, details: 1 });
+  assert.deepEqual(changes[0].changes, ['rolls: 12 → 15', 'dough: 2.5 → none']);
+  assert.deepEqual(await ordersOf(office), ['S1: 15 rolls', 'S2: 1 cake']);
+});
+
+test('each wrong line is named by its own row', async () => {
+  const office = await newBakery();
+  const file = `store,date,sku,quantity
+S1,2030-03-04,rolls,2.5\nS9,2030-03-04,bun,1\nS2,3/4/2030,rolls,1
+S3,2030-03-04,cake,1\nS3,2030-03-04,cake,2`;
+  assert.deepEqual(await errorsOf(importFile(office, 'orders', file)), [
+    '2 quantity: Whole number required',
+    '3 sku: No product is known as "bun"',
+    '3 store: No store is known as "S9"',
+    '4 date: That can be read two ways: write 2030-04-03 or 2030-03-04',
+    '6 sku: This product is already on the order',
+  ]);
+  assert.deepEqual(await ordersOf(office), []);
+});
+
+test('a grid: sums are skipped, and a product without a column stays', async () => {
+  const office = await newBakery();
+  const grid =
+    ';rolls;cake;dough;Total\nNorth\nShop 1;12;0;1,5;13,5\nS2;;2;-;2\nS3\nTotal;12;2;1,5';
+  assert.match((await errorsOf(importFile(office, 'orders', grid))).join(), /^1 Delivery date/);
+  assert.deepEqual(await importFile(office, 'orders', grid, DAY), counts(2, 0, 0));
+  assert.deepEqual(await ordersOf(office), ['S1: 12 rolls, 1.5 dough', 'S2: 2 cake']);
+
+  const { warnings } = await importFile(office, 'orders', 'Shop,rolls,cake\nS1,,3\nS2,,', DAY);
+  assert.deepEqual(await ordersOf(office), ['S1: 3 cake, 1.5 dough', 'S2: 2 cake']);
+  assert.match(warnings[0].message, /Shop 2.*stays/);
+});
+
+test('amounts under an unknown heading need a product, or to be left out', async () => {
+  const office = await newBakery();
+  const send = (columns) =>
+    importFile(office, 'orders', 'Shop,rolls,Torte,Tour\nS1,5,2,1', { ...DAY, columns });
+  assert.match((await errorsOf(send('D='))).join(), /^1 Torte: No product is known as "Torte"/);
+  const [cake] = await itemsOf(office, 'products?q=cake');
+  await send(`C=${cake.id},D=`);
+  assert.deepEqual(await ordersOf(office), ['S1: 5 rolls, 2 cake']);
+});
+
+test('a published stop follows its order, unless the van would be overloaded', async () => {
+  const shops = [1, 2].map((km) => ({ km, goods: { rolls: '10' } }));
+  const bakery = await openBakery(server, { shops, vans: [{ capacityKg: '10' }] });
+  const route = await bakery.publish(0, [0, 1]);
+  const send = (grid, more) =>
+    importFile(bakery.office, 'orders', `Shop,rolls\n${grid}`, {
+      deliveryDate: bakery.date,
+      ...more,
+    });
+  const onRoute = async () => (await bakery.reread(route)).stops.map(goodsOf);
+
+  assert.match((await errorsOf(send('S1,15', { preview: 1 }))).join(), /^2 Shop: .*Order less/);
+  assert.deepEqual(await send('S1,15\nS2,5', { preview: 1 }), counts(0, 2, 0));
+  assert.deepEqual(await onRoute(), ['10 rolls', '10 rolls']);
+  await send('S1,15\nS2,5');
+  assert.deepEqual(await onRoute(), ['15 rolls', '5 rolls']);
+});
+
+test('standing orders make their days, which follow the next import unless changed by hand', async () => {
+  const office = await newBakery();
+  const send = (amount) =>
+    importFile(office, 'standing-orders', `Shop,rolls\nS1,${amount}`, { weekdays: 'daily' });
+  assert.deepEqual(await send(10), counts(1, 0, 0));
+  assert.deepEqual(await ordersOf(office), Array(7).fill('S1: 10 rolls'));
+
+  const lastDay = { deliveryDate: addDays(office.today, 7) };
+  assert.deepEqual(
+    await importFile(office, 'orders', 'Shop,rolls\nS1,3', lastDay),
+    counts(0, 1, 0),
+  );
+  const { updated, warnings } = await send(20);
+  assert.deepEqual([updated, warnings.length], [1, 1]);
+  assert.deepEqual(await ordersOf(office), ['S1: 3 rolls', ...Array(6).fill('S1: 20 rolls')]);
+});
+
+test('days that a stopped server left behind follow at its next round', async () => {
+  const office = await newBakery();
+  await importFile(office, 'standing-orders', 'Shop,days,rolls\nS1,Mon-Sun,10');
+  const [{ id }] = await itemsOf(office, 'standing-orders');
+  const { db } = server.context;
+  await db('standing_orders').where({ id }).update({ active: false, daysOutdated: true });
+  await extendStandingOrders(db);
+  assert.deepEqual(await ordersOf(office), []);
+});
+
+test('other weekdays are another standing order, and overlapping ones never double a day unsaid', async () => {
+  const office = await newBakery();
+  const send = (weekdays) =>
+    importFile(office, 'standing-orders', 'Shop,rolls\nS1,10', { weekdays });
+  await send('Mo.-Fr.');
+  assert.deepEqual(await send('Sat'), counts(1, 0, 0));
+  assert.match((await errorsOf(send('Fri'))).join(), /standing order for Mon, Tue, Wed, Thu, Fri/);
+  const doubling = 'Shop,days,rolls\nS1,Mon-Fri,10\nS1,Fri-Sat,10';
+  const { warnings } = await importFile(office, 'standing-orders', doubling, { preview: 1 });
+  assert.match(warnings.at(-1).message, /two standing orders on Fri/);
+  await importFile(office, 'standing-orders', 'Shop,days,rolls\nS1,Mon to Thu,10');
+  const weekdays = (await itemsOf(office, 'standing-orders')).map((order) =>
+    order.weekdays.join(''),
+  );
+  assert.deepEqual(weekdays.sort(), ['1234', '6']);
+});
