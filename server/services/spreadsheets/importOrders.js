@@ -1,5 +1,5 @@
 // Orders and standing orders from a table. They have no code, so they are matched by store and day.
-import { group } from 'd3-array';
+import { group, min } from 'd3-array';
 import { compare } from '#domain/goods/decimals';
 import { hasSameLines, isOrderMovable, isOrderPlanned } from '#domain/goods/orders';
 import { fieldErrors } from '#domain/schemas/fields';
@@ -10,6 +10,7 @@ import { formatDate } from '#domain/text/times';
 import { selectByIds } from '../../db/rows.js';
 import { afterCommit } from '../../db/transactions.js';
 import { HttpError } from '../errors.js';
+import { closedDaysFrom, isClosed } from '../orders/closedDates.js';
 import { loadOrders } from '../orders/read.js';
 import { lineRows, ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
@@ -143,6 +144,15 @@ async function passOnToRoutes({ trx, user, reading }, updates) {
     reading.fail(entryOf.get(id).row, entryOf.get(id).storeKey, message);
 }
 
+async function warnOfClosedDays({ trx, user, reading }, created) {
+  if (created.length === 0) return;
+  const firstDate = min(created, ({ order }) => order.deliveryDate);
+  const ranges = await closedDaysFrom(trx, user.orgId, firstDate);
+  for (const { row, name, order } of created)
+    if (isClosed(ranges, order.storeId, order.deliveryDate))
+      reading.warn(row, `${name} is a closed day.`);
+}
+
 const newOrders = ({ created }, { id: createdBy, orgId }, more) =>
   created.map(({ order }) => ({ ...order, orgId, createdBy, ...more }));
 
@@ -163,6 +173,7 @@ export async function planOrders(job) {
     dayOf: ({ deliveryDate }) => formatDate(deliveryDate),
   });
 
+  await warnOfClosedDays(job, plan.created);
   const ordered = new Set(sameDays.map(keyOf));
   warnOfEmptyRows(job, empty, (order) => ordered.has(keyOf(order)));
   for (const { row, storeKey, before } of plan.updated)

@@ -34,6 +34,8 @@ function matchByName(entries, catalogue, reading, isUnchanged) {
   const rowOfName = new Map();
   for (const entry of entries.filter(({ before, values }) => !before && values.name)) {
     const { row, values } = entry;
+    // A code that could not be read has its error already.
+    if (code in values && values[code] === undefined) continue;
     const free = (records) => records.filter((record) => !taken.has(record));
     const padded = values[code] ? free(catalogue.withDigits(values[code])) : [];
     const namesakes = free(catalogue.named(values.name, values[detail])).filter(
@@ -55,8 +57,9 @@ function matchByName(entries, catalogue, reading, isUnchanged) {
   }
 }
 
-// A text file has its own line ends.
-const comparable = (value) => String(value ?? '').replace(/\r\n?/g, '\n');
+// A spreadsheet keeps 15 digits, and a text file has its own line ends.
+const comparable = (value) =>
+  typeof value === 'number' ? value.toPrecision(15) : String(value ?? '').replace(/\r\n?/g, '\n');
 
 const differingFields = (kind, before, after) =>
   kind.fields.filter(

@@ -12,10 +12,13 @@ function partOfDay(time) {
   return (hours * 60 + minutes) / MINUTES_IN_A_DAY;
 }
 
+// In .xlsx, "_x0041_" stands for "A", and hucre does not escape text that looks like that.
+const escapeCodes = (text) => String(text).replace(/_(?=x[\dA-Fa-f]{4}_)/g, '_x005F_');
+
 // Values are in the API's forms: 2.5 or "2.5", "2027-01-31", "04:30".
 const TYPES = {
   // The format "@" keeps what is typed into the cell later as text too.
-  text: { xlsx: String, csv: (text) => guardText(String(text)), numFmt: '@', width: 24 },
+  text: { xlsx: escapeCodes, csv: (text) => guardText(String(text)), numFmt: '@', width: 24 },
   number: { xlsx: Number, csv: Number, width: 12 },
   date: { xlsx: (date) => new Date(date), csv: String, numFmt: 'yyyy-mm-dd', width: 12 },
   time: { xlsx: partOfDay, csv: String, numFmt: 'hh:mm', width: 12 },

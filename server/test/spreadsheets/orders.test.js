@@ -79,6 +79,15 @@ test('amounts under an unknown heading need a product, or to be left out', async
   assert.deepEqual(await ordersOf(office), ['S1: 5 rolls, 2 cake']);
 });
 
+test('a preview names the orders that fall on a closed day', async () => {
+  const office = await newBakery();
+  const [{ id: storeId }] = await itemsOf(office, 'stores');
+  await office.post('/closed-days', { from: DAY.deliveryDate, to: DAY.deliveryDate, storeId });
+  const preview = await importFile(office, 'orders', 'Shop,rolls\nS1,1\nS2,1', { ...DAY, preview: 1 });
+  const message = 'Shop 1, High Street, Mon 4 Mar is a closed day.';
+  assert.deepEqual(preview, { ...counts(2, 0, 0), warnings: [{ row: 2, message }] });
+});
+
 test('a published stop follows its order, unless the van would be overloaded', async () => {
   const shops = [1, 2].map((km) => ({ km, goods: { rolls: '10' } }));
   const bakery = await openBakery(server, { shops, vans: [{ capacityKg: '10' }] });

@@ -109,7 +109,7 @@ const AWKWARD = [
   '@a',
   '="7"',
   '007',
-  'a;b,"c"\r\nd',
+  'a;b,"c"\nd',
   '_x0041_',
   '<&>\u0001🥐',
 ];
@@ -118,7 +118,8 @@ for (const format of ['xlsx', 'csv'])
   test(`each list as ${format} imports unchanged, and whole into another bakery`, async () => {
     const { office, vehicles, stores, orders, date } = await openBakery(server);
     for (const text of AWKWARD) {
-      await office.addStore({ code: text, name: text, notes: text, windowEnd: '00:00' });
+      const notes = `${text}\r\n${text}`;
+      await office.addStore({ code: text, name: text, notes, lat: 0.1 + 0.2, windowEnd: '00:00' });
       await office.addProduct({ sku: text, name: text, unitWeightKg: '1.25' });
     }
     for (const quantity of [1, 2]) {
