@@ -1,5 +1,6 @@
 // Stores and products from a table. A row is matched by its code, or without one by its name.
 import { randomUUID } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
 import { hasValidCheckDigit } from '#domain/goods/barcodes';
 import { fieldErrors } from '#domain/schemas/fields';
 import { productSchema, storeSchema } from '#domain/schemas/records';
@@ -27,33 +28,50 @@ function matchByCode(entries, catalogue, reading) {
   }
 }
 
+// A code that could not be read has its error already.
+const canBeNamed = (values, code) => values.name && !(code in values && values[code] === undefined);
+
 /** For the rows that no code has matched. A code that is new never takes the place of another. */
 function matchByName(entries, catalogue, reading, isUnchanged) {
-  const { code, detail, nameKey } = catalogue;
+  const { code, detail } = catalogue;
   const taken = new Set(entries.map(({ before }) => before));
-  const rowOfName = new Map();
-  for (const entry of entries.filter(({ before, values }) => !before && values.name)) {
-    const { row, values } = entry;
-    // A code that could not be read has its error already.
-    if (code in values && values[code] === undefined) continue;
-    const free = (records) => records.filter((record) => !taken.has(record));
-    const padded = values[code] ? free(catalogue.withDigits(values[code])) : [];
-    const namesakes = free(catalogue.named(values.name, values[detail])).filter(
-      (record) => !values[code] || !record[code] || padded.includes(record),
+  const free = (records) => records.filter((record) => !taken.has(record));
+  const paddedOf = (values) => (values[code] ? free(catalogue.withDigits(values[code])) : []);
+  const namesakesOf = (values) =>
+    free(catalogue.named(values.name, values[detail])).filter(
+      (record) => !values[code] || !record[code] || paddedOf(values).includes(record),
     );
-    entry.before =
-      namesakes.length > 1 ? namesakes.find((record) => isUnchanged(record, values)) : namesakes[0];
-    taken.add(entry.before);
+  const unmatched = () =>
+    entries.filter(({ before, values }) => !before && canBeNamed(values, code));
 
-    const identity = [values[code], values.name, values[detail]].map(nameKey).join('\0');
-    const twinRow = rowOfName.get(identity);
-    rowOfName.set(identity, twinRow ?? row);
-    if (entry.before) continue;
-    if (namesakes.length > 1)
+  // Two shops can share a name and an address, so the rows that fit exactly choose first.
+  for (const entry of unmatched()) {
+    entry.before = namesakesOf(entry.values).find((record) => isUnchanged(record, entry.values));
+    taken.add(entry.before);
+  }
+  for (const entry of unmatched()) {
+    const { row, values } = entry;
+    const [namesakes, [padded]] = [namesakesOf(values), paddedOf(values)];
+    if (namesakes.length === 1) taken.add((entry.before = namesakes[0]));
+    else if (namesakes.length > 1)
       reading.fail(row, 'name', `${namesakes.length} have this name. Give the code as well.`);
-    else if (padded.length > 0)
-      reading.fail(row, code, `${padded[0].name} has ${padded[0][code]}. Were zeros lost here?`);
-    else if (twinRow && !values[code]) reading.fail(row, 'name', `Row ${twinRow} has this too`);
+    else if (padded)
+      reading.fail(row, code, `${padded.name} has ${padded[code]}. Were zeros lost here?`);
+  }
+}
+
+/** A new record without a code may be an earlier row, typed again. */
+function checkRepeats(entries, { code, detail, nameKey }, reading) {
+  const firstOf = new Map();
+  for (const entry of entries.filter(({ values }) => canBeNamed(values, code) && !values[code])) {
+    const { row, values, before } = entry;
+    const identity = `${nameKey(values.name)}\0${nameKey(values[detail])}`;
+    const first = firstOf.get(identity);
+    if (!first) firstOf.set(identity, entry);
+    if (!first || before) continue;
+    if (isDeepStrictEqual(first.values, values))
+      reading.fail(row, 'name', `Row ${first.row} is the same`);
+    else reading.warn(row, `Row ${first.row} is ${values.name} too. Each is kept by itself.`);
   }
 }
 
@@ -85,6 +103,7 @@ async function planRecords({ trx, user, kind, reading }, list) {
 
   matchByCode(entries, catalogue, reading);
   matchByName(entries, catalogue, reading, isUnchanged);
+  checkRepeats(entries, catalogue, reading);
   list.prepareNew(entries, catalogue);
 
   const plan = { created: [], updated: [], unchanged: 0 };

@@ -83,7 +83,10 @@ test('a preview names the orders that fall on a closed day', async () => {
   const office = await newBakery();
   const [{ id: storeId }] = await itemsOf(office, 'stores');
   await office.post('/closed-days', { from: DAY.deliveryDate, to: DAY.deliveryDate, storeId });
-  const preview = await importFile(office, 'orders', 'Shop,rolls\nS1,1\nS2,1', { ...DAY, preview: 1 });
+  const preview = await importFile(office, 'orders', 'Shop,rolls\nS1,1\nS2,1', {
+    ...DAY,
+    preview: 1,
+  });
   const message = 'Shop 1, High Street, Mon 4 Mar is a closed day.';
   assert.deepEqual(preview, { ...counts(2, 0, 0), warnings: [{ row: 2, message }] });
 });

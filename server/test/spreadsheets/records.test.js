@@ -35,6 +35,20 @@ test('stores without codes or windows: the window is asked once, and twice chang
   assert.deepEqual(await importFile(office, 'stores', UNCODED), counts(0, 0, 2));
 });
 
+test('two shops at one address stay two, and a row typed twice is an error', async () => {
+  const office = await newOffice(server);
+  const send = (...places) => {
+    const rows = places.map((lat) => `Schaper,Mill Lane,${lat},10`);
+    return importFile(office, 'stores', ['name,address,lat,lon', ...rows].join('\n'), WINDOW);
+  };
+  assert.deepEqual(await errorsOf(send(51, 51)), ['3 name: Row 2 is the same']);
+  const { created, warnings } = await send(51, 52);
+  assert.deepEqual([created, warnings.length], [2, 1]);
+  assert.deepEqual(await send(52, 51), counts(0, 0, 2));
+  assert.deepEqual(await send(53, 51), counts(0, 1, 1));
+  assert.match((await errorsOf(send(54, 55)))[0], /2 have this name/);
+});
+
 test('the same file sent twice at once makes its records once', async () => {
   const office = await newOffice(server);
   await Promise.all([1, 2].map(() => importFile(office, 'stores', UNCODED, WINDOW)));

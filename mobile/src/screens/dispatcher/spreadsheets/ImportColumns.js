@@ -65,7 +65,10 @@ export function ImportColumns({ kind, columns, onPick }) {
     </Button>
   );
   return (
-    <Section title={`${columns.length - leftOut.length} of ${columns.length} columns matched`} aside={toggle}>
+    <Section
+      title={`${columns.length - leftOut.length} of ${columns.length} columns matched`}
+      aside={toggle}
+    >
       {shown.length > 0 && (
         <>
           <Text tone="muted">Choose a column to say what is in it.</Text>
@@ -82,7 +85,9 @@ export function ImportColumns({ kind, columns, onPick }) {
           </Row>
         </>
       )}
-      {open && <ColumnSheet kind={kind} column={open} onPick={pick} onDismiss={() => setOpen(null)} />}
+      {open && (
+        <ColumnSheet kind={kind} column={open} onPick={pick} onDismiss={() => setOpen(null)} />
+      )}
     </Section>
   );
 }

@@ -21,7 +21,12 @@ function Question({ field: { heading: label, type }, value, error, onChange }) {
   }
   const input = { label, value: value ?? '', error, onChangeText: onChange };
   if (type === 'date') return <DateInput {...input} />;
-  return <TextField {...input} {...(type === 'time' ? { hint: 'Such as 04:30' } : { inputMode: 'decimal' })} />;
+  return (
+    <TextField
+      {...input}
+      {...(type === 'time' ? { hint: 'Such as 04:30' } : { inputMode: 'decimal' })}
+    />
+  );
 }
 
 /** What the file lacks for every row. `errorOf(field)` says what is wrong with an answer. */

@@ -29,7 +29,9 @@ function Findings({ title, hint, items }) {
         </Row>
       ))}
       {items.length > count && (
-        <Button onPress={() => setCount(count * 5)}>{`Show more (${items.length - count} left)`}</Button>
+        <Button
+          onPress={() => setCount(count * 5)}
+        >{`Show more (${items.length - count} left)`}</Button>
       )}
     </Section>
   );

@@ -23,11 +23,14 @@ const KIND_OPTIONS = Object.entries(IMPORT_KINDS).map(([value, { title }]) => ({
   label: title,
 }));
 
-const LAYOUTS = 'shops down and products across, or a row for each line with its shop, product and quantity';
+const LAYOUTS =
+  'shops down and products across, or a row for each line with its shop, product and quantity';
 
 const HINTS = {
-  stores: 'A row for each store, with its name, address, latitude and longitude. A store without a code gets one.',
-  products: 'A row for each product, with its name, barcode, unit, weight in kg and volume in litres.',
+  stores:
+    'A row for each store, with its name, address, latitude and longitude. A store without a code gets one.',
+  products:
+    'A row for each product, with its name, barcode, unit, weight in kg and volume in litres.',
   orders: `Either ${LAYOUTS}. Import stores and products first.`,
   'standing-orders': `Either ${LAYOUTS}. Import stores and products first.`,
 };
@@ -160,7 +163,11 @@ export function ImportScreen({ route, navigation }) {
     <Screen {...frame}>
       {imported && (
         <>
-          <Banner tone="success" title={`${importedKind.title} imported`} message={countsText(imported)}>
+          <Banner
+            tone="success"
+            title={`${importedKind.title} imported`}
+            message={countsText(imported)}
+          >
             {importedKind.hasGrid && (
               <Button onPress={() => navigation.navigate('Planner')}>Plan routes</Button>
             )}
