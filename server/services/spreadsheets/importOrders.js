@@ -2,8 +2,6 @@
 import { group, min } from 'd3-array';
 import { compare } from '#domain/goods/decimals';
 import { hasSameLines, isOrderMovable, isOrderPlanned } from '#domain/goods/orders';
-import { fieldErrors } from '#domain/schemas/fields';
-import { orderSchema, standingOrderSchema } from '#domain/schemas/orders';
 import { cellOf } from '#domain/spreadsheets/cells';
 import { shopName } from '#domain/text/shops';
 import { formatDate } from '#domain/text/times';
@@ -16,7 +14,6 @@ import { lineRows, ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
 import { passOnOrder } from '../routing/inPlace.js';
 import { updateDays } from '../standingOrders/days.js';
-import { gatherOrders } from './orderRows.js';
 
 /** The orders of these rows, with no more of their lines than a comparison needs. */
 async function withAmounts(trx, { linesTable, rows }, orderRows) {
@@ -25,27 +22,6 @@ async function withAmounts(trx, { linesTable, rows }, orderRows) {
   const found = await selectByIds(lines.orderBy('position'), 'orderId', ids);
   const linesOf = group(found.map(lineRows.fromRow), ({ orderId }) => orderId);
   return orderRows.map((row) => ({ ...rows.fromRow(row), lines: linesOf.get(row.id) ?? [] }));
-}
-
-/** The file's orders that the form's schema takes, each with its clean `order`. */
-function checkedEntries({ reading, catalogues }, schemaFor) {
-  const unitTypeOf = (id) => catalogues.products.byId.get(id)?.unitType;
-  const schema = schemaFor(unitTypeOf);
-  const { orders, gridProducts } = gatherOrders(reading, catalogues);
-  const entries = orders.flatMap((entry) => {
-    const { row, store, storeKey, values, lines } = entry;
-    if (lines.length === 0) return [];
-    const { data, error } = schema.safeParse({ ...values, storeId: store?.id, lines });
-    for (const [path, message] of Object.entries(error ? fieldErrors(error) : {})) {
-      const [key, index, part] = path.split('.');
-      if (part) reading.fail(lines[index].row, lines[index].at[part], message);
-      else reading.fail(row, ['storeId', 'lines'].includes(key) ? storeKey : key, message);
-    }
-    if (error) return [];
-    for (const line of data.lines) line.unitType = unitTypeOf(line.productId);
-    return { ...entry, order: data, gridProducts };
-  });
-  return { entries, empty: orders.filter(({ lines }) => lines.length === 0) };
 }
 
 /** What `before` becomes. A field without a column stays, and so does a product that a grid lacks. */
@@ -157,8 +133,7 @@ const newOrders = ({ created }, { id: createdBy, orgId }, more) =>
   created.map(({ order }) => ({ ...order, orgId, createdBy, ...more }));
 
 export async function planOrders(job) {
-  const { trx, user, reading } = job;
-  const { entries, empty } = checkedEntries(job, orderSchema);
+  const { trx, user, reading, entries, empty } = job;
   const live = trx('orders')
     .where({ orgId: user.orgId, deleted: false })
     .whereNotIn('status', ['cancelled', 'merged']);
@@ -217,8 +192,7 @@ function warnOfDoubledDays({ reading }, { created, updated }, standingAt, keyOf)
 }
 
 export async function planStandingOrders(job) {
-  const { trx, user, reading } = job;
-  const { entries, empty } = checkedEntries(job, standingOrderSchema);
+  const { trx, user, reading, entries, empty } = job;
   const rows = await trx('standing_orders').where({ orgId: user.orgId, deleted: false });
   const existing = await withAmounts(trx, STANDING_ORDERS, rows);
   const keyOf = ({ storeId, type }) => [storeId, type].join();

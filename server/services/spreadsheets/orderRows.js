@@ -5,6 +5,9 @@ import { date, fieldErrors } from '#domain/schemas/fields';
 import { isEmptyCell, readCell } from '#domain/spreadsheets/cells';
 import { isTotal } from '#domain/spreadsheets/headings';
 import { HttpError } from '../errors.js';
+import { giveWay } from '../slices.js';
+
+const ROWS_IN_A_TURN = 500;
 
 const LINE_FIELDS = ['sku', 'productName', 'quantity'];
 
@@ -41,7 +44,7 @@ function refuseUnknownProducts({ table, failAt }, products) {
  * Gives the orders as `{ row, store, values, lines }`, unchecked, and the ids of the products that a
  * grid speaks of. Each line knows its row, and the key of its product's and its quantity's column.
  */
-export function gatherOrders(reading, { stores, products }) {
+async function gatherOrders(db, reading, { stores, products }) {
   const { table, has, fail } = reading;
   const grid = gridColumns(table, products);
   if (grid.length > 0) refuseUnknownProducts(reading, products);
@@ -72,7 +75,8 @@ export function gatherOrders(reading, { stores, products }) {
 
   const orders = new Map();
   let lineCount = 0;
-  for (const tableRow of table.rows) {
+  for (const [index, tableRow] of table.rows.entries()) {
+    if (index % ROWS_IN_A_TURN === 0) await giveWay(db);
     const { row, cells } = tableRow;
     const values = { ...reading.given, ...reading.valuesOf(tableRow) };
     const { record: store, error } = stores.find(
@@ -98,4 +102,26 @@ export function gatherOrders(reading, { stores, products }) {
   }
   const gridProducts = grid.length > 0 ? new Set(grid.map(({ holds }) => holds)) : null;
   return { orders: [...orders.values()], gridProducts };
+}
+
+/** The `entries` that the form's schema takes, each with its clean `order`, and a grid's `empty` rows. */
+export async function readOrders(db, { reading, catalogues }, schemaFor) {
+  const unitTypeOf = (id) => catalogues.products.byId.get(id)?.unitType;
+  const schema = schemaFor(unitTypeOf);
+  const { orders, gridProducts } = await gatherOrders(db, reading, catalogues);
+  const entries = [];
+  for (const entry of orders.filter(({ lines }) => lines.length > 0)) {
+    await giveWay(db);
+    const { row, store, storeKey, values, lines } = entry;
+    const { data, error } = schema.safeParse({ ...values, storeId: store?.id, lines });
+    for (const [path, message] of Object.entries(error ? fieldErrors(error) : {})) {
+      const [key, index, part] = path.split('.');
+      if (part) reading.fail(lines[index].row, lines[index].at[part], message);
+      else reading.fail(row, ['storeId', 'lines'].includes(key) ? storeKey : key, message);
+    }
+    if (error) continue;
+    for (const line of data.lines) line.unitType = unitTypeOf(line.productId);
+    entries.push({ ...entry, order: data, gridProducts });
+  }
+  return { entries, empty: orders.filter(({ lines }) => lines.length === 0) };
 }
