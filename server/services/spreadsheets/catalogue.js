@@ -3,7 +3,7 @@ import { group } from 'd3-array';
 import { barcodeKey } from '#domain/goods/barcodes';
 import { withoutZeros } from '#domain/spreadsheets/cells';
 import { caseless } from '#domain/text/parsing';
-import { productRows, storeRows, vehicleRows } from '../../db/recordRows.js';
+import { productRows, storeRows, twinColumn, vehicleRows } from '../../db/recordRows.js';
 import { searchForm } from '../../migrations/listingForms.js';
 
 // `detail` tells two records of one name apart.
@@ -32,8 +32,9 @@ function indexOf(records, textOf, keyOf) {
 
 export async function loadCatalogue(db, orgId, table) {
   const { rows, noun, code, keyOf, detail } = LISTS[table];
-  const found = await db(table).where({ orgId, deleted: false }).orderBy(['sortKey', 'id']);
-  const records = found.map(rows.fromRow);
+  const found = db(table).where({ orgId, deleted: false }).orderBy(['sortKey', 'id']).select('*');
+  if (table === 'stores') found.select(twinColumn(db));
+  const records = (await found).map(rows.fromRow);
   const byId = new Map(records.map((record) => [record.id, record]));
   const codeOf = (record) => record[code];
   const withCode = indexOf(records, codeOf, keyOf);
