@@ -100,6 +100,32 @@ test('a code that has lost its zeros is its record, or else a question', async (
   assert.equal((await itemsOf(office, 'products'))[0].sku, '0040000001034');
 });
 
+test('products without a barcode are matched by name and package, and may get one later', async () => {
+  const office = await newOffice(server);
+  await office.addStore({ code: 'S1' });
+  const answers = { category: 'finished', unitType: 'piece', unitWeightKg: '1', unitVolumeL: '2' };
+  const send = (rows) => importFile(office, 'products', `name,package,EAN\n${rows}`, answers);
+  assert.deepEqual(await send('Rye,500 g,\nRye,1 kg,'), counts(2, 0, 0));
+  assert.deepEqual(await send('Rye,500 g,\nRye,1 kg,R1'), counts(0, 1, 1));
+
+  const order = (grid) => importFile(office, 'orders', grid, { deliveryDate: '2030-03-04' });
+  await order('Shop,Rye (500 g),Rye 1 kg\nS1,3,4');
+  const [{ lines }] = await itemsOf(office, 'orders');
+  assert.deepEqual(
+    lines.map((line) => `${line.quantity} × ${line.packageLabel}`),
+    ['3 × 500 g', '4 × 1 kg'],
+  );
+  assert.match((await errorsOf(order('Shop,R1,Rye\nS1,1,1')))[0], /^1 Rye: 2 products/);
+  for (const [kind, total] of [
+    ['products', 2],
+    ['orders', 1],
+  ])
+    assert.deepEqual(
+      await importFile(office, kind, await office.get(`/exports/${kind}`)),
+      counts(0, 0, total),
+    );
+});
+
 test('a product that orders count keeps its unit', async () => {
   const { office } = await openBakery(server);
   assert.deepEqual(await errorsOf(importFile(office, 'products', 'sku,unit\ncake,kg')), [

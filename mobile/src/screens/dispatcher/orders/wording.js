@@ -1,3 +1,4 @@
+import { weekdayName } from '@bakery/domain/text/times';
 import { someOf } from '@bakery/domain/text/wording';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
@@ -6,6 +7,11 @@ export const TYPE_OPTIONS = [
   { value: 'store', label: 'Store order' },
   { value: 'B', label: 'B order' },
 ];
+
+export const WEEKDAY_OPTIONS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({
+  value,
+  label: weekdayName(value),
+}));
 
 export const typeText = (type) => TYPE_OPTIONS.find(({ value }) => value === type).label;
 
