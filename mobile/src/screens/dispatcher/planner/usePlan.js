@@ -6,7 +6,7 @@ import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
 import { routeColor } from '../route/markers';
 import { POLL_MS, useLiveQuery, useStorePins } from '../queries/routes';
-import { useFleet } from '../queries/vehicles';
+import { useVehicles } from '../queries/vehicles';
 import { retryWhileFailing } from '../layout/QueryState';
 
 // A day's routes come with all their stops, and change mostly by the dispatcher's own hand.
@@ -34,7 +34,7 @@ export function usePlan(date) {
   const now = useNow();
   const query = usePlanQuery(date);
   const { data: pins } = useStorePins();
-  const fleet = useFleet();
+  const fleet = useVehicles();
 
   const plan = useMemo(() => {
     const {

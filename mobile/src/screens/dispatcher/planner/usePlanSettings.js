@@ -9,7 +9,7 @@ import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { formatPlace } from '../route/markers';
 import { useOrganization } from '../queries/organization';
-import { useFleet } from '../queries/vehicles';
+import { useVehicles } from '../queries/vehicles';
 
 /**
  * A bakery's vans leave at the same time most nights. `unticked` has the vans unticked here since a
@@ -41,7 +41,7 @@ export function usePlanSettings(date, { routes, untickedVehicleIds, fewestVans }
   const leftOut = unticked?.ids ?? untickedVehicleIds;
 
   const planned = routes.find(isDraftRoute) ?? routes[0];
-  const vehicles = useFleet()?.filter(({ active }) => active);
+  const vehicles = useVehicles()?.filter(({ active }) => active);
   const values = {
     date,
     startTime: chosen.startTime ?? (planned ?? usual).startTime,

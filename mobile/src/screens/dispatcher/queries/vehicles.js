@@ -3,7 +3,7 @@ import { retryWhileFailing } from '../layout/QueryState';
 import { useLiveQuery } from './routes';
 
 /** The whole fleet, active or not. Undefined until it has loaded. */
-export const useFleet = () =>
+export const useVehicles = () =>
   useLiveQuery([vehiclesApi.name, 'all'], () => vehiclesApi.list(), {
     refetchInterval: retryWhileFailing(),
   }).data?.items;

@@ -4,12 +4,13 @@ import { useQuery } from '@tanstack/react-query';
 import { storesApi } from '../../../services/api';
 import { ChoiceField, NumberField } from '../forms/fields';
 import { useOrganization } from '../queries/organization';
-import { useFleet } from '../queries/vehicles';
+import { recordKey } from '../queries/useRecordChanged';
+import { useVehicles } from '../queries/vehicles';
 
 export function DoorTimeField({ form, store }) {
   const { serviceMinutes } = useOrganization();
   const { data: learned } = useQuery({
-    queryKey: ['door-time', store?.id],
+    queryKey: [...recordKey(storesApi, store?.id), 'door-time'],
     queryFn: () => storesApi.doorTime(store.id),
     enabled: Boolean(store),
   });
@@ -27,7 +28,7 @@ export function DoorTimeField({ form, store }) {
 }
 
 export function UsualVanField({ form, store }) {
-  const vans = useFleet()?.filter(({ id, active }) => active || id === store?.usualVehicleId);
+  const vans = useVehicles()?.filter(({ id, active }) => active || id === store?.usualVehicleId);
   if (!vans?.length) return null;
   return (
     <ChoiceField
