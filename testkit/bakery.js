@@ -78,6 +78,14 @@ export async function openBakery(server, { night: given, date = given?.date, ...
   withShortcuts(office, (await office.get('/organization')).today);
   let spareDrivers = 0;
 
+  async function signInAgain(users) {
+    for (const user of users) {
+      const { email, password } = user;
+      const { token } = await apiClient(url).post('/auth/login', { email, password });
+      Object.assign(user, apiClient(url, token));
+    }
+  }
+
   return {
     ...entered,
     ...planning(entered),
@@ -86,15 +94,12 @@ export async function openBakery(server, { night: given, date = given?.date, ...
     order: (index) => office.get(`/orders/${orders[index].id}`),
     exceptions: async (query = '') => (await office.get(`/exceptions${query}`)).items,
     addSpareDriver: () => addUser(office, 'driver', `Spare ${(spareDrivers += 1)}`),
+    signInAgain,
     backUp: server.backUp,
     /** Restores a stand-in's backup, and signs the office and `others` in again. */
     async restoreBackup(backup, others) {
       await server.restore(backup);
-      for (const user of [office, ...others]) {
-        const { email, password } = user;
-        const { token } = await apiClient(url).post('/auth/login', { email, password });
-        Object.assign(user, apiClient(url, token));
-      }
+      await signInAgain([office, ...others]);
     },
   };
 }
