@@ -6,6 +6,7 @@ import * as office from '../testkit/browser/office.js';
 
 const { addLine, answer, card, chip, errorOf, field, openSection, save, searchBox } = office;
 const STORE = 'Market Square Bakery';
+const changedThatDay = new RegExp(`the order for ${STORE}, .+ was changed for that day`);
 
 const test = base.extend({
   /** Signed in on the empty order list of `date`, with three stores and a 2 kg box of buns. */
@@ -136,14 +137,14 @@ test('a day that was changed is marked, and named when its standing order change
   await card(page, STORE).click();
   await page.getByRole('switch', { name: 'Running' }).click();
   await button(page, 'Save').click();
-  await expect(shown(page, `the order for ${STORE} was changed for that day`)).toBeVisible();
+  await expect(shown(page, changedThatDay)).toBeVisible();
   await button(page, 'OK').click();
   await expect(card(page, STORE)).toContainText('Paused');
 
   await card(page, STORE).click();
   await button(page, 'Delete').click();
   await answer(page, 'Delete');
-  await expect(shown(page, `the order for ${STORE} was changed for that day`)).toBeVisible();
+  await expect(shown(page, changedThatDay)).toBeVisible();
   await button(page, 'OK').click();
 });
 

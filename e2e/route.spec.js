@@ -112,7 +112,7 @@ test('sixty thumbnails can arrive in the same instant', async ({ page, server })
   await page.addInitScript(readImagesTogether, 60);
   await openRoute(page, { ...bakery, route });
 
-  await expect(page.getByRole('button', { name: / at Shop \d+$/ })).toHaveCount(60);
+  await expect(page.getByRole('button', { name: / at Shop \d+, High Street$/ })).toHaveCount(60);
 });
 
 test('the track grows as the van drives, and a pin opens its stop', async ({ page, server }) => {
