@@ -13,6 +13,7 @@ const USUAL_DOOR_WEIGHT = 0.5;
 const DOOR_SETTING_WEIGHT = 1;
 // The settings enter the line as legs of these lengths.
 const SETTING_KM = [0.5, 5];
+const NEAR_ENDS_KM = 1;
 const ENOUGH_SURE_DOORS = 3;
 const ROUNDS = 4;
 
@@ -26,7 +27,7 @@ const isLike = (seconds, usual) =>
 
 /**
  * `{ seconds, count }`: the mean of the `samples` that lie around their median. A single one that
- * is far from `expected` may be a break, so it gives null until a second agrees with it.
+ * is far from `expected` may be a break, and `isSuspect`.
  */
 function typicalOf(samples, expected) {
   const sorted = samples.slice(0, NEWEST).sort((a, b) => a - b);
@@ -34,8 +35,19 @@ function typicalOf(samples, expected) {
   const middle = low * high > expected ** 2 ? low : high;
   const alike = sorted.filter((seconds) => isLike(seconds, middle));
   const isFarOff = middle > 1.5 * expected + SHORTEST_BREAK_SECONDS || middle < expected / 4;
-  if (alike.length === 0 || (alike.length === 1 && isFarOff)) return null;
-  return { seconds: mean(alike), count: alike.length };
+  return { seconds: mean(alike), count: alike.length, isSuspect: alike.length === 1 && isFarOff };
+}
+
+/** Whether another leg with much the same ends took about as long, as two over one river would. */
+function isBorneOut(leg, legs) {
+  const [{ from, to }] = leg.trips;
+  const hasEnds = (a, b) => greatCircleKm(from, a) + greatCircleKm(to, b) < leg.km + NEAR_ENDS_KM;
+  return legs.some(
+    ({ seconds, trips: [other] }) =>
+      other !== leg.trips[0] &&
+      Math.abs(seconds - leg.seconds) < leg.seconds / 3 &&
+      (hasEnds(other.from, other.to) || hasEnds(other.to, other.from)),
+  );
 }
 
 /** Least squares on relative errors, in which no leg counts as more than twice or half the line. */
@@ -79,11 +91,11 @@ function fitLegs(allTrips, settings) {
   let paces = EVEN_PACES;
   let driven;
   for (let round = 0; ; round++) {
-    driven = legs.flatMap(({ trips, km }) => {
+    const timed = legs.map(({ trips, km }) => {
       const samples = trips.map(({ seconds, minute }) => seconds / paceAtMinute(paces, minute));
-      const typical = typicalOf(samples, secondsOnLine(line, km));
-      return typical ? [{ ...typical, trips, km }] : [];
+      return { ...typicalOf(samples, secondsOnLine(line, km)), trips, km };
     });
+    driven = timed.filter((leg) => !leg.isSuspect || isBorneOut(leg, timed));
     if (driven.length === 0) return null;
     line = fitLine([...driven, ...fromSettings], line);
     if (round === ROUNDS) break;
@@ -162,7 +174,7 @@ function fitDoors({ doors, tripsWithDoor }, legs, settings) {
       own.map(({ seconds }) => seconds),
       expected,
     );
-    return typical ? [{ ...typical, storeId }] : [];
+    return typical.isSuspect ? [] : [{ ...typical, storeId }];
   });
   if (typicals.length === 0) return null;
 

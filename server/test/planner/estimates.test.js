@@ -135,3 +135,18 @@ test('a very long route carries the legs around each stop, and no table of them 
   const secondsTo = (turn) => travelSeconds(stops[turn].store, DEPOT, travel);
   assert.deepEqual([0, 74, 149].map(secondsTo), [120, 6780, 13530]);
 });
+
+test('two slow crossings, each driven once, bear each other out', () => {
+  const place = (north, east) => ({ lat: 52 + north / 111, lng: 10 + east / 68 });
+  const trip = (from, to, seconds) => ({ from, to, minute: 270, seconds });
+  const onOneBank = [1, 2, 3, 4, 5, 6].map((km) => trip(place(-5, 0), place(-5, km), 60 * km));
+  const crossing = (east, seconds) => trip(place(0, east), place(0.5, east), seconds);
+  const believed = (...crossings) => {
+    const trips = [...onOneBank, ...crossings];
+    const { legs } = estimateTimes({ trips, doors: [], tripsWithDoor: [] }, SETTINGS);
+    return legs.driven.length - onOneBank.length;
+  };
+  assert.equal(believed(crossing(0, 900)), 0);
+  assert.equal(believed(crossing(0, 900), crossing(0.3, 840)), 2);
+  assert.equal(believed(crossing(0, 900), crossing(6, 840)), 0);
+});
