@@ -4,7 +4,7 @@ import { carriedStops } from '@bakery/domain/route/states';
 import { markOf } from '@bakery/domain/route/summary';
 import { shopName } from '@bakery/domain/text/shops';
 import { MARKS } from '../../../components/map/marks';
-import { plannedLine, stopMarker, vanMarker } from '../route/markers';
+import { plannedLine, stopMarker, storeMarker, vanMarker } from '../route/markers';
 
 /** The whole round is dashed, and what is left of it solid. */
 export function linesOf(route, { color, faded }) {
@@ -45,5 +45,5 @@ export function otherStoreMarkers(stores, routes, { color, faded }) {
   );
   return stores
     .filter(({ id }) => !served.has(id))
-    .map(({ id, name, lat, lng }) => ({ id, lat, lng, kind: 'store', label: name, color, faded }));
+    .map((store) => ({ ...storeMarker(store), color, faded }));
 }

@@ -17,7 +17,7 @@ export function OrderCard({ order, when, badge }) {
   const losses = lossesText(order.lines);
   return (
     <>
-      <CardTitle title={order.storeName}>{badge(order)}</CardTitle>
+      <CardTitle title={order.shopName}>{badge(order)}</CardTitle>
       <InfoRow icon={calendarIcon(order)}>
         {[when(order), order.storeCode, typeText(order.type)].join(' · ')}
       </InfoRow>
@@ -76,7 +76,7 @@ export const orderColumns = ({ when, badge, days, state }) => [
     title: 'Store',
     sort: 'store',
     share: 3,
-    cell: (order) => <CellText bold>{order.storeName}</CellText>,
+    cell: (order) => <CellText bold>{order.shopName}</CellText>,
   },
   { title: 'Code', sort: 'code', width: 76, isMinor: true, cell: (order) => order.storeCode },
   ...(days ? [{ ...days, cell: when }] : []),
