@@ -1,14 +1,21 @@
 // The inputs that name a day, or a range of days with both ends included.
 import { date, note, optional, record, reference } from './fields.js';
 
-const storeAndDates = (more) =>
-  record({ from: date, to: date, storeId: optional(reference()), ...more }).refine(
-    ({ from, to }) => from <= to,
-    { path: ['to'], message: 'Cannot be before the first day' },
-  );
+const storeId = optional(reference());
 
-export const closedDaysSchema = storeAndDates({ note: optional(note) });
+const inOrder = (schema) =>
+  schema.refine(({ from, to }) => from <= to, {
+    path: ['to'],
+    message: 'Cannot be before the first day',
+  });
 
-export const deliveriesQuery = storeAndDates();
+export const closedDaysSchema = inOrder(
+  record({ from: date, to: optional(date), storeId, note: optional(note) }).transform((range) => ({
+    ...range,
+    to: range.to ?? range.from,
+  })),
+);
+
+export const deliveriesQuery = inOrder(record({ from: date, to: date, storeId }));
 
 export const productionQuery = record({ date });

@@ -42,6 +42,7 @@ export const storesApi = {
 };
 export const productsApi = resource('products');
 export const vehiclesApi = resource('vehicles');
+export const closedDaysApi = resource('closed-days');
 export const driversApi = listed('drivers');
 
 export const standingOrdersApi = {

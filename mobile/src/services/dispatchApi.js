@@ -12,7 +12,7 @@ const pathOf = (name) => (id) => `/${name}/${encodeURIComponent(id)}`;
 const [route, stop, exception, media] = ['routes', 'stops', 'exceptions', 'media'].map(pathOf);
 
 /** Every item of a paged list. */
-async function getAll(path, params) {
+export async function getAll(path, params) {
   const items = [];
   for (;;) {
     const page = await get(path, { ...params, limit: LIMITS.pageSize, offset: items.length });

@@ -1,10 +1,7 @@
 // Whether a store takes deliveries on a date.
+import { closedRangeOn } from '#domain/time/closedDays';
 
-/** Whether one of these ranges covers the date, for the store or for the whole bakery. */
-export const isClosed = (ranges, storeId, date) =>
-  ranges.some(
-    (range) => range.from <= date && date <= range.to && (range.storeId ?? storeId) === storeId,
-  );
+export const isClosed = (ranges, storeId, date) => Boolean(closedRangeOn(ranges, storeId, date));
 
 /** The organization's closed days that end on `date` or later. */
 export const closedDaysFrom = (db, orgId, date) =>

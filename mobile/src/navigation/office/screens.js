@@ -1,3 +1,5 @@
+import { ClosedDayScreen } from '../../screens/dispatcher/closedDays/ClosedDayScreen';
+import { ClosedDaysScreen } from '../../screens/dispatcher/closedDays/ClosedDaysScreen';
 import { DashboardScreen } from '../../screens/dispatcher/dashboard/DashboardScreen';
 import { ExceptionDetailScreen } from '../../screens/dispatcher/exception/ExceptionDetailScreen';
 import { OrderScreen } from '../../screens/dispatcher/orders/OrderScreen';
@@ -11,6 +13,8 @@ import { ProductsScreen } from '../../screens/dispatcher/products/ProductsScreen
 import { RouteDetailScreen } from '../../screens/dispatcher/route/RouteDetailScreen';
 import { StoreScreen } from '../../screens/dispatcher/stores/StoreScreen';
 import { StoresScreen } from '../../screens/dispatcher/stores/StoresScreen';
+import { ExportScreen } from '../../screens/dispatcher/spreadsheets/ExportScreen';
+import { ProductionScreen } from '../../screens/dispatcher/spreadsheets/ProductionScreen';
 import { UserScreen } from '../../screens/dispatcher/users/UserScreen';
 import { UsersScreen } from '../../screens/dispatcher/users/UsersScreen';
 import { VehicleScreen } from '../../screens/dispatcher/vehicles/VehicleScreen';
@@ -27,6 +31,10 @@ export const SCREENS = {
   Order: OrderScreen,
   StandingOrders: StandingOrdersScreen,
   StandingOrder: StandingOrderScreen,
+  ClosedDays: ClosedDaysScreen,
+  ClosedDay: ClosedDayScreen,
+  Production: ProductionScreen,
+  Export: ExportScreen,
   Stores: StoresScreen,
   Store: StoreScreen,
   Products: ProductsScreen,

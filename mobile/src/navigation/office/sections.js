@@ -28,6 +28,10 @@ export const SECTIONS = [
   section('StandingOrders', 'Standing orders', 'calendar-sync-outline', 'standing-orders', {
     details: ['StandingOrder'],
   }),
+  section('ClosedDays', 'Closed days', 'calendar-remove-outline', 'closed-days', {
+    details: ['ClosedDay'],
+  }),
+  section('Production', 'Production', 'chef-hat', 'production'),
   section('Stores', 'Stores', 'storefront-outline', 'stores', {
     details: ['Store'],
     inTabBar: true,
@@ -38,6 +42,7 @@ export const SECTIONS = [
     details: ['User'],
     adminOnly: true,
   }),
+  section('Export', 'Export', 'download', 'export'),
   section('Organization', 'Organization', 'domain', 'organization'),
   section('Account', 'Account', 'account-circle-outline', 'account'),
   section('More', 'More', 'dots-horizontal', 'more', { inTabBar: true }),
@@ -49,6 +54,7 @@ export const DETAILS = {
   ExceptionDetail: { title: 'Exception', path: 'exceptions/:exceptionId', home: 'Dashboard' },
   Order: { title: 'Order', path: 'orders/:id', home: 'Orders' },
   StandingOrder: { title: 'Standing order', path: 'standing-orders/:id', home: 'StandingOrders' },
+  ClosedDay: { title: 'Closed days', path: 'closed-days/:id', home: 'ClosedDays' },
   Store: { title: 'Store', path: 'stores/:id', home: 'Stores' },
   Product: { title: 'Product', path: 'products/:id', home: 'Products' },
   Vehicle: { title: 'Vehicle', path: 'vehicles/:id', home: 'Vehicles' },

@@ -11,6 +11,7 @@ import { FormField } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { exceptionsApi } from '../../../services/dispatchApi';
+import { ClosedDayBanner } from '../closedDays/warnings';
 import { goodsWarning } from '../route/moving';
 import { OutcomeField, SheetForm, useSheetForm } from '../forms/SheetForm';
 import { FormDateField } from '../forms/fields';
@@ -75,6 +76,7 @@ export function ExceptionActions({ exception, route, stop, width }) {
         <Text tone="muted">The order becomes open on that day, to be planned with the others.</Text>
         {warning}
         <FormDateField form={reschedule} name="date" label="New delivery date" />
+        <ClosedDayBanner form={reschedule} name="date" storeId={stop?.store.id} />
       </SheetForm>
       {isReassigning && (
         <ReassignSheet exception={exception} stop={stop} onDismiss={() => setReassigning(false)}>

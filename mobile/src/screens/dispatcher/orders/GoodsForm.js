@@ -11,13 +11,12 @@ import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { ChoiceField, FieldRow, PickerField } from '../forms/fields';
 import { FormScreen } from '../forms/FormScreen';
+import { storeOption } from '../forms/OptionalStore';
 import { useEditor } from '../forms/useEditor';
 import { LinesSection } from './LinesSection';
 import { exactLoadText, TYPE_OPTIONS } from './wording';
 
 const NO_GOODS = { storeId: null, storeName: null, type: 'store', lines: [], productSearch: null };
-
-const describe = ({ name, code, address }) => ({ title: name, detail: `${code} · ${address}` });
 
 async function leavesNoProductOut(form) {
   const typed = form.getValues('productSearch')?.trim();
@@ -104,7 +103,7 @@ export function GoodsForm({
               placeholder="Search stores"
               autoFocus={!form.formState.defaultValues.storeId}
               api={storesApi}
-              describe={describe}
+              describe={storeOption}
               onEntered={goToGoods}
               onSubmitEditing={goToGoods}
             />

@@ -11,6 +11,7 @@ import { Button } from '../../../components/Button';
 import { confirm } from '../../../components/confirm';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
+import { useClosedDays } from '../closedDays/warnings';
 import { FormDateField } from '../forms/fields';
 import { useOrganization } from '../queries/organization';
 import { RecordLoader } from '../forms/RecordLoader';
@@ -53,22 +54,28 @@ function useOrderEditor({ record, ...options }) {
   const { today } = useOrganization();
   const isBackdated = ({ deliveryDate }) =>
     deliveryDate < today && deliveryDate !== record?.deliveryDate;
+  const closedDays = useClosedDays();
+  const isMoved = ({ storeId, deliveryDate }) =>
+    storeId !== record?.storeId || deliveryDate !== record?.deliveryDate;
   const editor = useGoodsEditor({
     ...options,
     api: ordersApi,
     schemaOf: orderSchema,
     record,
     nameOf,
-    isMeant: (order) =>
-      !isBackdated(order) ||
-      confirm({
+    isMeant: (order) => {
+      if (!isBackdated(order)) return !isMoved(order) || closedDays.askIfClosed(order);
+      return confirm({
         title: 'Save an order for a past date?',
         message: `${dayLabel(order.deliveryDate, today)} is over, so no coming plan will include it.`,
         confirmLabel: 'Save for that date',
         cancelLabel: 'Keep editing',
-      }),
+      });
+    },
   });
-  return { ...editor, isBackdated };
+  const needsQuestion = (order) =>
+    isBackdated(order) || Boolean(closedDays.rangeOn(order.storeId, order.deliveryDate));
+  return { ...editor, needsQuestion };
 }
 
 const DeliveryDate = ({ form }) => (
@@ -107,7 +114,7 @@ function EditOrder({ record }) {
 function NewOrder({ entry, series }) {
   const navigation = useNavigation();
   const isInFront = entry === series.front;
-  const { form, schema, isBackdated } = useOrderEditor({
+  const { form, schema, needsQuestion } = useOrderEditor({
     blank: { deliveryDate: entry.date },
     asksToLeave: (isDirty) => isInFront && (isDirty || series.entries.length > 1),
     leaveWith({ deliveryDate }) {
@@ -121,7 +128,8 @@ function NewOrder({ entry, series }) {
   function looksRight() {
     const typed = form.getValues();
     const deliveryDate = dateSchema.safeParse(typed.deliveryDate).data;
-    if (!deliveryDate || isBackdated({ deliveryDate }) || typed.productSearch) return false;
+    if (!deliveryDate || needsQuestion({ ...typed, deliveryDate }) || typed.productSearch)
+      return false;
     return (form.isLookingUp() && Boolean(typed.storeName)) || schema.safeParse(typed).success;
   }
 

@@ -1,0 +1,32 @@
+// A store field that may stay empty, which means every store.
+import { record } from '@bakery/domain/schemas/fields';
+import { storesApi } from '../../../services/api';
+import { PickerField } from './fields';
+
+export const NO_STORE = { storeId: null, storeName: null };
+
+export const storeOption = ({ name, code, address }) => ({
+  title: name,
+  detail: `${code} · ${address}`,
+});
+
+/** A name that was typed but never picked must not pass as "every store". */
+export const withPickedStore = (schema) =>
+  record({})
+    .loose()
+    .refine(({ storeId, storeName }) => storeId || !storeName?.trim(), {
+      path: ['storeId'],
+      message: 'Pick a store from the list, or clear the field',
+    })
+    .pipe(schema);
+
+export const OptionalStore = (props) => (
+  <PickerField
+    name="storeId"
+    textName="storeName"
+    label="Store"
+    api={storesApi}
+    describe={storeOption}
+    {...props}
+  />
+);
