@@ -1,8 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { closedDaysSchema } from '#domain/schemas/dates';
 import { date, optional, reference } from '#domain/schemas/fields';
-import { shopName } from '#domain/text/shops';
-import { twinColumn } from '../../db/recordRows.js';
+import { shopColumns, withShopName } from '../../db/recordRows.js';
 import { inTransaction } from '../../db/transactions.js';
 import { invalid, notFound, parse, withChanges } from '../errors.js';
 import { listQuery, pageOf } from '../paging.js';
@@ -13,13 +12,9 @@ const select = (db, orgId) =>
     .leftJoin('stores', 'stores.id', 'closed_days.storeId')
     .where('closed_days.orgId', orgId)
     .where((either) => either.whereNull('storeId').orWhere('stores.deleted', false))
-    .select('closed_days.*', 'name', 'code', 'address', twinColumn(db));
+    .select('closed_days.*', ...shopColumns(db));
 
-const fromRow = ({ name, code, address, hasTwin, ...range }) => ({
-  ...range,
-  storeName: name,
-  shopName: name && shopName({ name, code, address, hasTwin }),
-});
+const fromRow = (row) => ({ ...withShopName(row), ...(!row.storeId && { shopName: null }) });
 
 async function get(db, { orgId }, id) {
   const row = await select(db, orgId).where('closed_days.id', id).first();

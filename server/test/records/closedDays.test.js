@@ -62,7 +62,7 @@ test("a holiday removes every shop's orders, and deleting it brings them back", 
   const { cafe, kiosk, close, reopen } = await twoShops(t);
   const { id } = await cafe.orderOn(3);
   const holiday = await close(3, 4);
-  assert.deepEqual([holiday.removedOrders, holiday.keptOrders, holiday.storeId], [4, [], null]);
+  assert.deepEqual([holiday.removedOrders, holiday.keptOrders, holiday.shopName], [4, [], null]);
   assert.deepEqual([await cafe.days(), await kiosk.days()], ['2 5 6 7 8', '2 5 6 7 8']);
   await reopen(holiday);
   assert.deepEqual([await cafe.days(), await kiosk.days()], [WHOLE_WEEK, WHOLE_WEEK]);

@@ -1,35 +1,21 @@
 import { standingOrderSchema } from '@bakery/domain/schemas/orders';
 import { useNavigation } from '@react-navigation/native';
-import { formatDate, weekdayName } from '@bakery/domain/text/times';
+import { weekdayName } from '@bakery/domain/text/times';
 import { Section } from '../../../components/Card';
-import { tell } from '../../../components/confirm';
 import { standingOrdersApi } from '../../../services/api';
 import { ChoiceField, SwitchField } from '../forms/fields';
 import { RecordLoader } from '../forms/RecordLoader';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
+import { tellOfKept } from './keptOrders';
 
 const WEEKDAYS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({ value, label: weekdayName(value) }));
 
-const WHY_KEPT = {
-  published: 'is on a published route',
-  changed: 'was changed for that day',
-  merged: 'was merged with another order',
-};
-
-function tellOfKeptDays({ keptDays = [] }) {
-  if (keptDays.length === 0) return;
-  const lines = keptDays.map(
-    ({ date, shopName, reason }) =>
-      `${formatDate(date)}: the order for ${shopName} ${WHY_KEPT[reason]}.`,
+const tellOfKeptDays = ({ keptDays = [] }) =>
+  tellOfKept(
+    keptDays,
+    keptDays.length === 1 ? 'One day stays as it was' : `${keptDays.length} days stay as they were`,
+    'If that is wrong, change it under Orders.',
   );
-  tell({
-    title:
-      keptDays.length === 1
-        ? 'One day stays as it was'
-        : `${keptDays.length} days stay as they were`,
-    message: [...lines, 'If that is wrong, change it under Orders.'].join('\n'),
-  });
-}
 
 function StandingOrderForm({ record }) {
   const navigation = useNavigation();
