@@ -3,7 +3,7 @@ import { record } from '@bakery/domain/schemas/fields';
 import { storesApi } from '../../../services/api';
 import { PickerField } from './fields';
 
-export const NO_STORE = { storeId: null, storeName: null };
+export const NO_STORE = { storeId: null, shopName: null };
 
 export const storeOption = ({ name, code, address }) => ({
   title: name,
@@ -14,7 +14,7 @@ export const storeOption = ({ name, code, address }) => ({
 export const withPickedStore = (schema) =>
   record({})
     .loose()
-    .refine(({ storeId, storeName }) => storeId || !storeName?.trim(), {
+    .refine(({ storeId, shopName }) => storeId || !shopName?.trim(), {
       path: ['storeId'],
       message: 'Pick a store from the list, or clear the field',
     })
@@ -23,7 +23,7 @@ export const withPickedStore = (schema) =>
 export const OptionalStore = (props) => (
   <PickerField
     name="storeId"
-    textName="storeName"
+    textName="shopName"
     label="Store"
     api={storesApi}
     describe={storeOption}

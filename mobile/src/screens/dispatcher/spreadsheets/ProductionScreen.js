@@ -37,18 +37,18 @@ function amountOf({ total, unplanned, byVan }, van) {
 function ProductRow({ product, van, showsUnplanned }) {
   const { name, packageLabel, unitType, unplanned, fragile } = product;
   return (
-    <Row role="listitem" wrap spread style={useStyles().row}>
-      <Row wrap style={{ flexShrink: 1 }}>
+    <Row role="listitem" gap={12} style={useStyles().row}>
+      <Row wrap grow>
         <Text variant="large">{packageLabel ? `${name}, ${packageLabel}` : name}</Text>
         {fragile && <FragileBadge />}
       </Row>
-      <Column gap={0} style={{ marginLeft: 'auto', alignItems: 'flex-end' }}>
+      <Column gap={0} style={{ maxWidth: '50%', alignItems: 'flex-end' }}>
         <Text variant="large" bold>
           {formatQuantity(amountOf(product, van), unitType)}
         </Text>
         {showsUnplanned && unplanned !== '0' && (
           <Text variant="detail" tone="warning">
-            {unplanned} of them not planned
+            {formatQuantity(unplanned, unitType)} not planned
           </Text>
         )}
       </Column>
