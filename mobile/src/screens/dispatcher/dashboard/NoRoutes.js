@@ -6,6 +6,7 @@ import { Text } from '../../../components/Text';
 import { driversApi, ordersApi, productsApi, storesApi, vehiclesApi } from '../../../services/api';
 import { Choice } from '../forms/Choice';
 import { useLiveQuery } from '../queries/routes';
+import { ImportButton } from '../spreadsheets/ImportButton';
 import { QueryPlaceholder } from '../layout/QueryState';
 
 const STEPS = [
@@ -50,6 +51,9 @@ export function NoRoutes() {
           onPress={() => navigate(screen)}
         />
       ))}
+      <ImportButton
+        kind={['stores', 'products'].find((_, step) => !done[step]) ?? 'standing-orders'}
+      />
     </Section>
   );
 }

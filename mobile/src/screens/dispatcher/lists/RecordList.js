@@ -13,6 +13,7 @@ import { useFilters } from './ListFilters';
 import { Notice } from '../layout/Notice';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
 import { RecordTable } from './RecordTable';
+import { ImportButton } from '../spreadsheets/ImportButton';
 import { useRecordPages } from './useRecordPages';
 
 export const LIST_WIDTH = 1400;
@@ -78,10 +79,12 @@ function RecordCards({ renderCard, pressOf, children, ...list }) {
  * `usualSort` is the server's order when none is asked for.
  * Children are its search and filters, and `narrowedBy` names the filters that they set; `scope` adds
  * fixed ones. `empty` is what EmptyState says when there are no records at all, unless the children
- * found something themselves (`showsOtherResults`). The rest goes to Screen.
+ * found something themselves (`showsOtherResults`). `importKind` offers its import. The rest goes to
+ * Screen.
  */
 export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResults, ...props }) {
-  const { columns, usualSort, renderCard, pressOf, children, ...screen } = props;
+  const { columns, usualSort, renderCard, pressOf, children, importKind, actions, ...screen } =
+    props;
   const [filters, setFilters] = useFilters();
   const isAtDesk = useTextWidth() >= WIDE_FROM;
   const sort = columns.some(({ sort: name }) => name && [name, `-${name}`].includes(filters.sort))
@@ -117,8 +120,21 @@ export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResu
     ListFooterComponentStyle: styles.cell,
   };
 
+  // A phone's header has no room for the import.
+  const headerActions = (
+    <>
+      {isAtDesk && importKind && <ImportButton kind={importKind} mode="text" />}
+      {actions}
+    </>
+  );
+
   return (
-    <Screen scroll={false} subtitle={query.data ? countOf(total, noun) : ' '} {...screen}>
+    <Screen
+      scroll={false}
+      subtitle={query.data ? countOf(total, noun) : ' '}
+      actions={headerActions}
+      {...screen}
+    >
       {isAtDesk ? (
         <Column grow style={contentStyle(LIST_WIDTH)}>
           <ScrollView keyboardShouldPersistTaps="handled" style={styles.filters}>
@@ -134,6 +150,7 @@ export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResu
       ) : (
         <RecordCards {...list} renderCard={renderCard}>
           {children}
+          {importKind && <ImportButton kind={importKind} mode="text" />}
         </RecordCards>
       )}
       <Notice />

@@ -102,6 +102,7 @@ export function OrdersScreen({ navigation }) {
       }
       footer={merge.chosen && <MergeBar merge={merge} />}
       api={ordersApi}
+      importKind="orders"
       noun="order"
       scope={{ date }}
       narrowedBy={['q', 'status']}

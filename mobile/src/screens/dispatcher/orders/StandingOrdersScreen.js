@@ -37,6 +37,7 @@ export function StandingOrdersScreen({ navigation, onBack }) {
       onBack={onBack}
       actions={<AddButton onPress={() => open(NEW)}>Add</AddButton>}
       api={standingOrdersApi}
+      importKind="standing-orders"
       noun="standing order"
       narrowedBy={['q', 'active']}
       empty={EMPTY}

@@ -51,6 +51,7 @@ export function ProductsScreen({ navigation, onBack }) {
       onBack={onBack}
       actions={<AddButton onPress={() => open(NEW)}>Add product</AddButton>}
       api={productsApi}
+      importKind="products"
       noun="product"
       narrowedBy={['q', 'category']}
       empty={EMPTY}

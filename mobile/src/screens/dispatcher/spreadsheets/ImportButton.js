@@ -1,18 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import { Button, IconButton } from '../../../components/Button';
-import { useIsWide } from '../../../components/Layout';
+import { Button } from '../../../components/Button';
 
-const ICON = 'file-import-outline';
-
-/** For a list's header, where a phone has room for the icon alone. */
-export function ImportButton({ kind }) {
+export function ImportButton({ kind, ...button }) {
   const { navigate } = useNavigation();
-  const open = () => navigate('Import', { kind });
-  return useIsWide() ? (
-    <Button icon={ICON} onPress={open}>
-      Import
+  return (
+    <Button icon="file-import-outline" onPress={() => navigate('Import', { kind })} {...button}>
+      Import a spreadsheet
     </Button>
-  ) : (
-    <IconButton icon={ICON} label="Import" onPress={open} />
   );
 }

@@ -64,6 +64,7 @@ export function StoresScreen({ navigation }) {
     <RecordList
       {...frame}
       api={storesApi}
+      importKind="stores"
       noun="store"
       narrowedBy={['q']}
       empty={EMPTY}
