@@ -94,8 +94,15 @@ function delimiterOf(text) {
   return greatest(['\t', ';', '|', ','], splitRows);
 }
 
+/** Telling the encoding takes half a second a megabyte, and plain ASCII says nothing about it. */
+function sampleOf(bytes) {
+  const firstAccent = bytes.findIndex((byte) => byte > 127);
+  const start = Math.max(0, firstAccent - 1000);
+  return bytes.subarray(start, start + 50_000);
+}
+
 function readText(bytes) {
-  const text = iconv.decode(bytes, chardet.detect(bytes)).replace(/\r\n?/g, '\n');
+  const text = iconv.decode(bytes, chardet.detect(sampleOf(bytes))).replace(/\r\n?/g, '\n');
   if (text.includes('\0')) throw unreadable();
   const [rows, collect] = [[], rowCollector()];
   let row = 0;

@@ -37,6 +37,8 @@ const FILES = {
   "Excel's Unicode text": () => iconv.encode(csvOf(TABLE, { delimiter: '\t' }), 'utf-16'),
   'a title, empty rows and a sum': () =>
     `sep=;\nOur shops, 2027\n\n${german.replaceAll('\r\n', '\r\n;;;\r\n')}\nTotal;2`,
+  'Windows text whose first accent comes late': () =>
+    iconv.encode(`${';'.repeat(99)}\n`.repeat(600) + german, 'windows-1252'),
   'headings on every page': () => csvOf([HEADINGS, SHOPS[0], HEADINGS, SHOPS[1]]),
   'codes written as formulas': () => csvOf(TABLE).replace('007', '"=""007"""'),
   'a window, a place and a town in columns of their own': () =>
