@@ -62,7 +62,7 @@ function detailsOf({ kind, catalogues, reading: { table } }, { created, updated 
     holds,
     label: labelOf(holds),
   });
-  const change = ({ row, name, changes = null }) => ({ row, name, changes });
+  const change = ({ row, name, changes, before }) => ({ row, name, isNew: !before, changes });
   return {
     sheet: table.sheet,
     columns: table.columns.map(column),

@@ -5,8 +5,11 @@ import { hasSameLines, isOrderMovable, isOrderPlanned } from '#domain/goods/orde
 import { cellOf } from '#domain/spreadsheets/cells';
 import { shopName } from '#domain/text/shops';
 import { formatDate } from '#domain/text/times';
+import { someOf } from '#domain/text/wording';
+import { dateIn } from '#domain/time/calendar';
 import { selectByIds } from '../../db/rows.js';
 import { afterCommit } from '../../db/transactions.js';
+import { getOrganization } from '../accounts/organization.js';
 import { HttpError } from '../errors.js';
 import { closedDaysFrom, isClosed } from '../orders/closedDates.js';
 import { loadOrders } from '../orders/read.js';
@@ -93,7 +96,17 @@ function pairUp({ reading, catalogues }, entries, existing, { keyOf, tests, dayO
       return false;
     });
 
-  plan.created = left.map((entry) => ({ ...entry, name: nameOf(entry) }));
+  const goodsOf = ({ lines }) =>
+    someOf(
+      lines.map(
+        (line) => `${line.quantity} × ${catalogues.products.byId.get(line.productId).name}`,
+      ),
+    );
+  plan.created = left.map((entry) => ({
+    ...entry,
+    name: nameOf(entry),
+    changes: [goodsOf(entry.order)],
+  }));
   return plan;
 }
 
@@ -120,12 +133,15 @@ async function passOnToRoutes({ trx, user, reading }, updates) {
     reading.fail(entryOf.get(id).row, entryOf.get(id).storeKey, message);
 }
 
-async function warnOfClosedDays({ trx, user, reading }, created) {
+/** What the order form asks about before it saves. */
+async function warnOfOddDays({ trx, user, reading }, created) {
   if (created.length === 0) return;
   const firstDate = min(created, ({ order }) => order.deliveryDate);
   const ranges = await closedDaysFrom(trx, user.orgId, firstDate);
+  const today = dateIn((await getOrganization(trx, user.orgId)).timezone);
   for (const { row, name, order } of created)
-    if (isClosed(ranges, order.storeId, order.deliveryDate))
+    if (order.deliveryDate < today) reading.warn(row, `${name} is in the past.`);
+    else if (isClosed(ranges, order.storeId, order.deliveryDate))
       reading.warn(row, `${name} is a closed day.`);
 }
 
@@ -148,7 +164,7 @@ export async function planOrders(job) {
     dayOf: ({ deliveryDate }) => formatDate(deliveryDate),
   });
 
-  await warnOfClosedDays(job, plan.created);
+  await warnOfOddDays(job, plan.created);
   const ordered = new Set(sameDays.map(keyOf));
   warnOfEmptyRows(job, empty, (order) => ordered.has(keyOf(order)));
   for (const { row, storeKey, before } of plan.updated)

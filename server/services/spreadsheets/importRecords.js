@@ -2,10 +2,12 @@
 import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { hasValidCheckDigit } from '#domain/goods/barcodes';
+import { farFromDepot } from '#domain/records/slips';
 import { fieldErrors } from '#domain/schemas/fields';
 import { productSchema, storeSchema } from '#domain/schemas/records';
 import { cellOf } from '#domain/spreadsheets/cells';
 import { isTotal } from '#domain/spreadsheets/headings';
+import { getOrganization } from '../accounts/organization.js';
 import { HttpError } from '../errors.js';
 import { products } from '../records/products.js';
 import { stores } from '../records/stores.js';
@@ -84,7 +86,10 @@ const differingFields = (kind, before, after) =>
     ({ key }) => key in after && comparable(before[key]) !== comparable(after[key]),
   );
 
-/** `list` has the `table`, `service` and `schema`, and what is special to it: see below. */
+/**
+ * `list` has its `table`, `service` and `schema`, `fieldsOf(values, row)` to turn a row into fields,
+ * `prepareNew(entries, catalogue)`, and for the preview `describe(record)` and `shown(key, cell)`.
+ */
 async function planRecords({ trx, user, kind, reading }, list) {
   const catalogue = await loadCatalogue(trx, user.orgId, list.table);
   const { code } = catalogue;
@@ -118,7 +123,7 @@ async function planRecords({ trx, user, kind, reading }, list) {
       (field) => `${field.heading}: ${shown(field, before)} → ${shown(field, data)}`,
     );
     const name = record[code] ? `${record.name} (${record[code]})` : record.name;
-    if (!before) plan.created.push({ row, name, record });
+    if (!before) plan.created.push({ row, name, changes: [list.describe(record)], record });
     else if (changes.length > 0) plan.updated.push({ row, name, changes, record, before });
     else plan.unchanged += 1;
   }
@@ -144,6 +149,16 @@ function giveCodes(entries, { keyOf, withCode }) {
   }
 }
 
+async function warnOfFarStores({ trx, user, reading }, { created, updated }) {
+  const { depotLat, depotLng } = await getOrganization(trx, user.orgId);
+  for (const { row, name, record, before } of [...updated, ...created]) {
+    const far = farFromDepot(record, { lat: depotLat, lng: depotLng });
+    if (!far || (before?.lat === record.lat && before.lng === record.lng)) continue;
+    const cause = far.swapped ? ' Are latitude and longitude swapped?' : '';
+    reading.warn(row, `${name} is ${far.km} km from the depot.${cause}`);
+  }
+}
+
 export async function planStores(job) {
   const vans = await loadCatalogue(job.trx, job.user.orgId, 'vehicles');
 
@@ -159,8 +174,9 @@ export async function planStores(job) {
     return { ...place, ...window, ...values };
   }
 
-  return planRecords(job, {
+  const plan = await planRecords(job, {
     table: 'stores',
+    describe: ({ address, windowStart, windowEnd }) => `${address} · ${windowStart}–${windowEnd}`,
     service: stores,
     schema: storeSchema,
     fieldsOf,
@@ -168,6 +184,8 @@ export async function planStores(job) {
     shown: (key, cell) =>
       key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? ''),
   });
+  await warnOfFarStores(job, plan);
+  return plan;
 }
 
 export function planProducts(job) {
@@ -180,6 +198,8 @@ export function planProducts(job) {
 
   return planRecords(job, {
     table: 'products',
+    describe: ({ unitType, unitWeightKg, unitVolumeL }) =>
+      `By ${unitType} · ${unitWeightKg} kg · ${unitVolumeL} litres`,
     service: products,
     schema: productSchema,
     fieldsOf: (values) => values,

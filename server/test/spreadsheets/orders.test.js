@@ -79,7 +79,7 @@ test('amounts under an unknown heading need a product, or to be left out', async
   assert.deepEqual(await ordersOf(office), ['S1: 5 rolls, 2 cake']);
 });
 
-test('a preview names the orders that fall on a closed day', async () => {
+test('a preview names the orders that fall on a closed or past day', async () => {
   const office = await newBakery();
   const [{ id: storeId }] = await itemsOf(office, 'stores');
   await office.post('/closed-days', { from: DAY.deliveryDate, to: DAY.deliveryDate, storeId });
@@ -89,6 +89,11 @@ test('a preview names the orders that fall on a closed day', async () => {
   });
   const message = 'Shop 1, High Street, Mon 4 Mar is a closed day.';
   assert.deepEqual(preview, { ...counts(2, 0, 0), warnings: [{ row: 2, message }] });
+  const past = await importFile(office, 'orders', 'Shop,rolls\nS1,1', {
+    deliveryDate: '2020-03-04',
+    preview: 1,
+  });
+  assert.match(past.warnings[0].message, /in the past/);
 });
 
 test('a published stop follows its order, unless the van would be overloaded', async () => {

@@ -42,11 +42,18 @@ test('two shops at one address stay two, and a row typed twice is an error', asy
     return importFile(office, 'stores', ['name,address,lat,lon', ...rows].join('\n'), WINDOW);
   };
   assert.deepEqual(await errorsOf(send(51, 51)), ['3 name: Row 2 is the same']);
-  const { created, warnings } = await send(51, 52);
+  const { created, warnings } = await send(51.5, 52);
   assert.deepEqual([created, warnings.length], [2, 1]);
-  assert.deepEqual(await send(52, 51), counts(0, 0, 2));
-  assert.deepEqual(await send(53, 51), counts(0, 1, 1));
+  assert.deepEqual(await send(52, 51.5), counts(0, 0, 2));
+  assert.deepEqual(await send(53, 51.5), counts(0, 1, 1));
   assert.match((await errorsOf(send(54, 55)))[0], /2 have this name/);
+});
+
+test('a preview doubts coordinates that look swapped', async () => {
+  const office = await newOffice(server);
+  const file = 'name,address,lat,lon\nKiosk,Lane,10.5,52.3';
+  const { warnings } = await importFile(office, 'stores', file, { ...WINDOW, preview: 1 });
+  assert.match(warnings[0].message, /^Kiosk \(S001\) is \d+ km from the depot.*swapped/);
 });
 
 test('the same file sent twice at once makes its records once', async () => {
@@ -159,7 +166,7 @@ for (const format of ['xlsx', 'csv'])
     const { office, vehicles, stores, orders, date } = await openBakery(server);
     for (const text of AWKWARD) {
       const notes = `${text}\r\n${text}`;
-      await office.addStore({ code: text, name: text, notes, lat: 0.1 + 0.2, windowEnd: '00:00' });
+      await office.addStore({ code: text, name: text, notes, lat: 52.1 + 0.2, windowEnd: '00:00' });
       await office.addProduct({ sku: text, name: text, unitWeightKg: '1.25' });
     }
     for (const quantity of [1, 2]) {

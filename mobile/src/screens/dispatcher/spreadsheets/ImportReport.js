@@ -68,11 +68,11 @@ export const ImportChanges = ({ report }) => (
   <Findings
     title={countsText(report)}
     hint={report.changes.length === 0 && 'There is nothing in this file to import.'}
-    items={report.changes.map(({ row, name, changes }) => ({
-      icon: changes ? 'pencil-outline' : 'plus',
-      tone: changes ? 'secondary' : 'success',
+    items={report.changes.map(({ row, name, isNew, changes }) => ({
+      icon: isNew ? 'plus' : 'pencil-outline',
+      tone: isNew ? 'success' : 'secondary',
       title: name,
-      detail: [`Row ${row}`, ...(changes ?? ['New'])].join(' · '),
+      detail: [`Row ${row}, ${isNew ? 'new' : 'changed'}`, ...changes].join('\n'),
     }))}
   />
 );
