@@ -15,6 +15,7 @@ import { StoreScreen } from '../../screens/dispatcher/stores/StoreScreen';
 import { StoresScreen } from '../../screens/dispatcher/stores/StoresScreen';
 import { ExportScreen } from '../../screens/dispatcher/spreadsheets/ExportScreen';
 import { ProductionScreen } from '../../screens/dispatcher/spreadsheets/ProductionScreen';
+import { ImportScreen } from '../../screens/dispatcher/spreadsheets/ImportScreen';
 import { UserScreen } from '../../screens/dispatcher/users/UserScreen';
 import { UsersScreen } from '../../screens/dispatcher/users/UsersScreen';
 import { VehicleScreen } from '../../screens/dispatcher/vehicles/VehicleScreen';
@@ -35,6 +36,7 @@ export const SCREENS = {
   ClosedDay: ClosedDayScreen,
   Production: ProductionScreen,
   Export: ExportScreen,
+  Import: ImportScreen,
   Stores: StoresScreen,
   Store: StoreScreen,
   Products: ProductsScreen,

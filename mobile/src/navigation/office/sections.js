@@ -14,7 +14,7 @@ const section = (name, title, icon, path, more) => ({
 
 export const SECTIONS = [
   section('Dashboard', 'Dashboard', 'view-dashboard-outline', 'dashboard', {
-    details: DELIVERY_DETAILS,
+    details: [...DELIVERY_DETAILS, 'Import'],
     inTabBar: true,
   }),
   section('Planner', 'Planner', 'map-marker-path', 'planner', {
@@ -22,21 +22,21 @@ export const SECTIONS = [
     inTabBar: true,
   }),
   section('Orders', 'Orders', 'clipboard-list-outline', 'orders', {
-    details: DELIVERY_DETAILS,
+    details: [...DELIVERY_DETAILS, 'Import'],
     inTabBar: true,
   }),
   section('StandingOrders', 'Standing orders', 'calendar-sync-outline', 'standing-orders', {
-    details: ['StandingOrder'],
+    details: ['StandingOrder', 'Import'],
   }),
   section('ClosedDays', 'Closed days', 'calendar-remove-outline', 'closed-days', {
     details: ['ClosedDay'],
   }),
   section('Production', 'Production', 'chef-hat', 'production'),
   section('Stores', 'Stores', 'storefront-outline', 'stores', {
-    details: ['Store'],
+    details: ['Store', 'Import'],
     inTabBar: true,
   }),
-  section('Products', 'Products', 'baguette', 'products', { details: ['Product'] }),
+  section('Products', 'Products', 'baguette', 'products', { details: ['Product', 'Import'] }),
   section('Vehicles', 'Vehicles', 'truck-outline', 'vehicles', { details: ['Vehicle'] }),
   section('Users', 'Users', 'account-multiple-outline', 'users', {
     details: ['User'],
@@ -58,6 +58,7 @@ export const DETAILS = {
   Store: { title: 'Store', path: 'stores/:id', home: 'Stores' },
   Product: { title: 'Product', path: 'products/:id', home: 'Products' },
   Vehicle: { title: 'Vehicle', path: 'vehicles/:id', home: 'Vehicles' },
+  Import: { title: 'Import', path: 'import/:kind', home: 'Dashboard' },
   User: { title: 'User', path: 'users/:id', home: 'Users' },
 };
 

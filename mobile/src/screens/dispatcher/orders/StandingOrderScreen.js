@@ -1,14 +1,12 @@
 import { standingOrderSchema } from '@bakery/domain/schemas/orders';
 import { useNavigation } from '@react-navigation/native';
-import { weekdayName } from '@bakery/domain/text/times';
 import { Section } from '../../../components/Card';
 import { standingOrdersApi } from '../../../services/api';
 import { ChoiceField, SwitchField } from '../forms/fields';
 import { RecordLoader } from '../forms/RecordLoader';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
+import { WEEKDAY_OPTIONS } from './wording';
 import { tellOfKept } from './keptOrders';
-
-const WEEKDAYS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({ value, label: weekdayName(value) }));
 
 const tellOfKeptDays = ({ keptDays = [] }) =>
   tellOfKept(
@@ -39,7 +37,9 @@ function StandingOrderForm({ record }) {
       title={record ? 'Edit standing order' : 'New standing order'}
       form={form}
       removal={removal}
-      days={<ChoiceField form={form} name="weekdays" label="Delivery days" options={WEEKDAYS} />}
+      days={
+        <ChoiceField form={form} name="weekdays" label="Delivery days" options={WEEKDAY_OPTIONS} />
+      }
     >
       <Section>
         <SwitchField
