@@ -1,4 +1,5 @@
 // The office's navigation and forms on the phones' own components.
+import { shopName } from '@bakery/domain/text/shops';
 import 'react-native-gesture-handler/jestSetup';
 import { fireEventAsync, render, screen, waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
@@ -69,7 +70,7 @@ test('the order form checks quantities, sums the load and sends clean values', a
   await openTab('Orders');
   await press('Add order');
   await type('Store', 'corner');
-  await fireEventAsync.press(await screen.findByText(store.name));
+  await fireEventAsync.press(await screen.findByText(shopName(store)));
   await type('Add product', 'cake');
   await fireEventAsync(screen.getByLabelText('Add product'), 'submitEditing');
   await type('Quantity of Cream cake', '2,5');

@@ -1,13 +1,14 @@
 // A store field that may stay empty, which means every store.
+import { shopName } from '@bakery/domain/text/shops';
 import { record } from '@bakery/domain/schemas/fields';
 import { storesApi } from '../../../services/api';
 import { PickerField } from './fields';
 
 export const NO_STORE = { storeId: null, shopName: null };
 
-export const storeOption = ({ name, code, address }) => ({
-  title: name,
-  detail: `${code} · ${address}`,
+export const storeOption = (store) => ({
+  title: shopName(store),
+  detail: `${store.code} · ${store.address}`,
 });
 
 /** A name that was typed but never picked must not pass as "every store". */

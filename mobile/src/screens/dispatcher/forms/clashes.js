@@ -36,6 +36,7 @@ function valueText(field, value, record) {
   if (value == null) return 'none';
   if (field === 'lines') return formatQuantity(value.quantity, value.unitType);
   if (field === 'weekdays') return value.map(weekdayName).join(', ');
+  if (field === 'storeId') return record.shopName;
   if (field.endsWith('Id')) return record[field.replace(/Id$/, 'Name')] ?? 'another';
   if (typeof value === 'boolean') return value ? 'on' : 'off';
   return `“${value}”`;

@@ -16,7 +16,7 @@ import { useEditor } from '../forms/useEditor';
 import { LinesSection } from './LinesSection';
 import { exactLoadText, TYPE_OPTIONS } from './wording';
 
-const NO_GOODS = { storeId: null, storeName: null, type: 'store', lines: [], productSearch: null };
+const NO_GOODS = { storeId: null, shopName: null, type: 'store', lines: [], productSearch: null };
 
 async function leavesNoProductOut(form) {
   const typed = form.getValues('productSearch')?.trim();
@@ -98,7 +98,7 @@ export function GoodsForm({
             <PickerField
               form={form}
               name="storeId"
-              textName="storeName"
+              textName="shopName"
               label="Store"
               placeholder="Search stores"
               autoFocus={!form.formState.defaultValues.storeId}

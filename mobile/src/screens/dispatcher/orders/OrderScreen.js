@@ -21,7 +21,7 @@ import { GoodsForm, useGoodsEditor } from './GoodsForm';
 import { OnRoute, WayToRoute } from './OnRoute';
 import { useOrderSeries } from './useOrderSeries';
 
-const nameOf = (order) => `the order for ${order.storeName}`;
+const nameOf = (order) => `the order for ${order.shopName}`;
 
 /** Sets the Orders list behind this form to the new order's day. */
 function showInList(navigation, date) {
@@ -130,7 +130,7 @@ function NewOrder({ entry, series }) {
     const deliveryDate = dateSchema.safeParse(typed.deliveryDate).data;
     if (!deliveryDate || needsQuestion({ ...typed, deliveryDate }) || typed.productSearch)
       return false;
-    return (form.isLookingUp() && Boolean(typed.storeName)) || schema.safeParse(typed).success;
+    return (form.isLookingUp() && Boolean(typed.shopName)) || schema.safeParse(typed).success;
   }
 
   async function saveAndAdd() {
@@ -139,7 +139,7 @@ function NewOrder({ entry, series }) {
     if (movesOn) series.moveOn(entry, dateSchema.parse(form.getValues('deliveryDate')));
     await form.submit();
     addsNext.current = false;
-    if (movesOn) series.markUnsaved(entry, form.getValues('storeName'));
+    if (movesOn) series.markUnsaved(entry, form.getValues('shopName'));
   }
 
   const notices = series.unsaved.map((other) => (

@@ -34,10 +34,10 @@ export function useOrderSeries(firstDate) {
     unsaved: without(entries, front).filter(({ state }) => state === 'unsaved'),
     moveOn: (entry, date) =>
       setEntries((all) => withNext(changed(all, entry, { state: 'saving' }), date)),
-    markUnsaved: (entry, storeName) =>
+    markUnsaved: (entry, shopName) =>
       setEntries((all) =>
         all.some(({ id, state }) => id === entry.id && state === 'saving')
-          ? changed(all, entry, { state: 'unsaved', storeName })
+          ? changed(all, entry, { state: 'unsaved', shopName })
           : all,
       ),
     open: (entry) => setEntries((all) => [...without(all, entry), entry]),
