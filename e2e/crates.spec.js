@@ -2,9 +2,9 @@ import { crateCode } from '#domain/goods/crates';
 import { addDays } from '#domain/time/clock';
 import { shopName } from '#domain/text/shops';
 import { button, DESKTOP, PHONE, shown, signIn } from '../testkit/browser/browser.js';
-import { installCamera, lastScan, scanLabel } from '../testkit/browser/camera.js';
+import { installCamera, keyIn, lastScan, scanLabel } from '../testkit/browser/camera.js';
 import * as driver from '../testkit/browser/driver.js';
-import { DOUGH, nightWith, ROLLS } from '../testkit/browser/firstStop.js';
+import { DOUGH, nightWith, ROLLS, scanRow } from '../testkit/browser/firstStop.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { loseSignal, NO_SIGNAL, regainSignal } from '../testkit/browser/offline.js';
 import { printedLabels } from '../testkit/printed.js';
@@ -84,4 +84,32 @@ test('"All missing" at the dock shows in the office, and on a second phone', asy
   await driver.signInAsDriver(second, published);
   await button(second, 'Loading list').click();
   await expect(shown(second, '120 pieces short at loading')).toBeVisible();
+});
+
+test('one screen checks both orders of a shop, and what was ordered after loading', async ({
+  page,
+  night,
+}) => {
+  await installCamera(page);
+  const entered = nightWith([ROLLS], [DOUGH]);
+  entered.orders[1] = { ...entered.orders[1], storeCode: entered.orders[0].storeCode, type: 'B' };
+  const published = await night.publish(entered);
+  const { date, stops } = await driver.signInAsDriver(page, published);
+  const codes = stops.map(({ orderId }) => crateCode({ orderId, date, number: 1 }));
+  await button(page, 'Loading list').click();
+  await expect(shown(page, '0 of 2 stops loaded')).toBeVisible();
+  await keyIn(page, ...codes);
+  await expect(shown(page, '2 of 2 stops loaded')).toBeVisible();
+
+  const raised = stops.find(({ lines }) => lines[0].sku === ROLLS.sku);
+  const lines = [{ productId: raised.lines[0].productId, quantity: 140 }];
+  await published.office.patch(`/orders/${raised.orderId}`, { lines });
+  await page.reload();
+  await expect(shown(page, 'More was ordered after you loaded')).toBeVisible();
+
+  await page.goto(page.url().replace(/loading$/, `stops/${stops[1].id}/scan`));
+  await expect(lastScan(page)).toContainText('Scan 2 crates');
+  await keyIn(page, ...codes);
+  await expect(lastScan(page)).toContainText('2 of 2 cratesStill to check: Kaiser roll');
+  await expect(scanRow(page, DOUGH)).toContainText('Checked by crate label');
 });

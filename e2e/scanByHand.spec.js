@@ -1,5 +1,5 @@
 import { button, shown } from '../testkit/browser/browser.js';
-import { installCamera, lastScan, waitForLooks } from '../testkit/browser/camera.js';
+import { installCamera, keyIn, lastScan, waitForLooks } from '../testkit/browser/camera.js';
 import { openStop, signInAsDriver, startRoute } from '../testkit/browser/driver.js';
 import {
   CAKE,
@@ -12,8 +12,6 @@ import {
 } from '../testkit/browser/firstStop.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { accessibilityFaults } from '../testkit/browser/layoutChecks.js';
-
-const keyIn = (page, ...codes) => page.keyboard.type(codes.map((code) => `${code}\n`).join(''));
 
 test.beforeEach(({ page }) => installCamera(page));
 

@@ -49,9 +49,16 @@ export function areCratesChecked(stop) {
   return crates.length > 0 && crates.every(({ isChecked }) => isChecked);
 }
 
-/** The loaded crates that were not scanned at the door, to be named before the signature. */
+/**
+ * The loaded crates that were not scanned at the door, to be named before the signature. Each order
+ * numbers its crates from 1, so those of several `stops` also have their stop's `seq`.
+ */
 export const cratesLeftOnVan = (stops) =>
-  stops.flatMap(cratesOf).filter(({ isChecked }) => !isChecked);
+  stops.flatMap((stop) =>
+    cratesOf(stop)
+      .filter(({ isChecked }) => !isChecked)
+      .map((crate) => (stops.length > 1 ? { ...crate, seq: stop.seq } : crate)),
+  );
 
 /** The stop's lines, where its crates stand for each uncounted line that was packed in them. */
 export function checkedLines(stop) {
@@ -62,9 +69,15 @@ export function checkedLines(stop) {
   );
 }
 
-/** "crate 2", "crates 2 and 3" */
-export const describeCrates = (crates) =>
-  `${crates.length === 1 ? 'crate' : 'crates'} ${allOf(crates.map(({ number }) => number))}`;
+/** "crate 2", "crates 2 and 3", "crate 1 of stop 3, crate 1 of stop 4" */
+export function describeCrates(crates) {
+  function describeOwn(seq) {
+    const numbers = crates.filter((crate) => crate.seq === seq).map(({ number }) => number);
+    const named = `${numbers.length === 1 ? 'crate' : 'crates'} ${allOf(numbers)}`;
+    return seq ? `${named} of stop ${seq}` : named;
+  }
+  return [...new Set(crates.map(({ seq }) => seq))].map(describeOwn).join(', ');
+}
 
 /** What a proof says of its crates, or null if it has none. */
 export function describeCratesOn({ crates = [] }) {

@@ -106,6 +106,10 @@ export async function removeLabels(page) {
   await waitForLooks(page, LOOKS_TO_FORGET);
 }
 
+/** As a Bluetooth scanner types its codes. */
+export const keyIn = (page, ...codes) =>
+  page.keyboard.type(codes.map((code) => `${code}\n`).join(''));
+
 export const lastScan = (page) => page.getByRole('status', { name: 'Last scan' });
 
 const lastShown = new WeakMap();
