@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { amountText, capacityText, loadText, shareText } from '../text/loads.js';
+import { amountText, capacityText, loadText, roomText, shareText } from '../text/loads.js';
 
 const reads = (text, expected) => assert.equal(text.replaceAll('\u00a0', ' '), expected);
 
@@ -13,6 +13,7 @@ test('a load is rounded for reading, and never to nothing', () => {
 });
 
 test('a rounded load stays on its own side of the capacity', () => {
+  reads(roomText({ loadKg: '9.99', loadL: '71.9' }), '9.9 kg · 71 L');
   reads(shareText('712.4', '800', 'kg'), '712 of 800 kg');
   reads(shareText('800.001', '800', 'kg'), '801 of 800 kg');
   reads(shareText('800.6', '800.7', 'kg'), '800.7 of 800.7 kg');

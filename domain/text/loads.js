@@ -19,6 +19,13 @@ export const amountText = (load, unit) => withUnit(rounded(load, unit), unit);
 export const loadText = ({ loadKg, loadL }) =>
   `${amountText(loadKg, 'kg')} · ${amountText(loadL, 'L')}`;
 
+/** Room that is left is never overstated. */
+export const roomText = ({ loadKg, loadL }) =>
+  capacityText({
+    capacityKg: rounded(loadKg, 'kg', Decimal.ROUND_FLOOR),
+    capacityL: rounded(loadL, 'L', Decimal.ROUND_FLOOR),
+  });
+
 /** A capacity reads as it was entered. */
 export const capacityText = ({ capacityKg, capacityL }) =>
   `${withUnit(capacityKg, 'kg')} · ${withUnit(capacityL, 'L')}`;

@@ -7,6 +7,7 @@ import { CATEGORIES } from '#domain/route/states';
 import { conflict } from '../errors.js';
 import { isProductCounted, useOfProduct } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
+import { byCode } from '../sorting.js';
 import { recordService } from './recordService.js';
 import { productRows } from '../../db/recordRows.js';
 
@@ -30,7 +31,12 @@ export const products = recordService({
   unique: { field: 'sku', label: 'SKU', keyOf, keysIn: skuKeysIn },
   searchFields: ['name', 'sku', 'packageLabel'],
   filters: { category: optional(choice(CATEGORIES)) },
-  sorts: { category: ['category'], fragile: ['fragile'] },
+  // A product without a barcode has a random key, and comes after the others.
+  sorts: {
+    sku: ["sku = ''", ...byCode('"uniqueKey"')],
+    category: ['category'],
+    fragile: ['fragile'],
+  },
   check: checkUnitType,
   useOf: useOfProduct,
   onChange: (trx, { id, orgId }) => refreshDrafts(trx, orgId, { productId: id }),

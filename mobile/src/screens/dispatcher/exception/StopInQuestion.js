@@ -1,3 +1,4 @@
+import { amountText } from '@bakery/domain/text/loads';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
@@ -36,7 +37,7 @@ export function StopInQuestion({ exception: { routeId, stopId }, stop }) {
         {store.notes && <InfoRow icon="note-text-outline">{store.notes}</InfoRow>}
         <Row wrap>
           <InfoRow icon="package-variant-closed">
-            {`${countOf(stop.lines.length, 'line')}, ${stop.loadKg} kg`}
+            {`${countOf(stop.lines.length, 'line')}, ${amountText(stop.loadKg, 'kg')}`}
           </InfoRow>
           {stop.fragile && <FragileBadge />}
         </Row>

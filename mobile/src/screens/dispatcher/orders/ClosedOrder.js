@@ -1,3 +1,4 @@
+import { loadText } from '@bakery/domain/text/loads';
 import { isOrderDelivered, isOrderMerged } from '@bakery/domain/goods/orders';
 import { dayLabel } from '@bakery/domain/text/times';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
@@ -12,22 +13,18 @@ import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
-import { exactLoadText, typeText } from './wording';
-
-const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
+import { lossesOf, typeText } from './wording';
 
 const Line = ({ line }) => (
   <Row>
     <LineProduct line={line} />
     <Column gap={2} style={{ alignItems: 'flex-end' }}>
       <Text bold>{formatQuantity(line.quantity, line.unitType)}</Text>
-      {Object.entries(LOSSES)
-        .filter(([field]) => Number(line[field]) > 0)
-        .map(([field, word]) => (
-          <Text key={field} variant="detail" tone="error">
-            {formatQuantity(line[field], line.unitType)} {word}
-          </Text>
-        ))}
+      {lossesOf(line).map((loss) => (
+        <Text key={loss} variant="detail" tone="error">
+          {loss}
+        </Text>
+      ))}
     </Column>
   </Row>
 );
@@ -63,7 +60,7 @@ export function ClosedOrder({ order }) {
         <InfoRow icon="storefront-outline">
           {order.storeCode} · {typeText(order.type)}
         </InfoRow>
-        <InfoRow icon="weight-kilogram">{exactLoadText(order)}</InfoRow>
+        <InfoRow icon="weight-kilogram">{loadText(order)}</InfoRow>
       </Section>
       <Section title="Goods">
         {order.lines.map((line) => (

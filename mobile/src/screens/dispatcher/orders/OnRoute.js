@@ -1,3 +1,4 @@
+import { roomText } from '@bakery/domain/text/loads';
 import { roomLeft } from '@bakery/domain/route/onBoard';
 import { isDraftRoute, isRouteUnderWay } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
@@ -11,7 +12,7 @@ import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { useRouteQuery } from '../queries/routes';
-import { exactLoadText, typeText } from './wording';
+import { typeText } from './wording';
 
 const VanHasLeft = ({ route: { vehicle, startedAt, utcOffsets } }) => (
   <Banner
@@ -36,7 +37,7 @@ export function OnRoute({ order }) {
         </InfoRow>
         {stop && (
           <InfoRow icon="truck-outline">
-            {`Stop ${stop.seq} on ${route.vehicle.plate}${isDraftRoute(route) ? ' (draft)' : ''}, which has room for ${exactLoadText(roomLeft(route))} more`}
+            {`Stop ${stop.seq} on ${route.vehicle.plate}${isDraftRoute(route) ? ' (draft)' : ''}, which has room for ${roomText(roomLeft(route))} more`}
           </InfoRow>
         )}
       </Section>

@@ -1,9 +1,9 @@
+import { loadText } from '@bakery/domain/text/loads';
 import { isStopOpen } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { Text } from '../../../components/Text';
 import { Choice } from '../forms/Choice';
 import { placementChoice, usePlacements } from '../route/moving';
-import { loadText } from '../route/RouteFacts';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { MenuSheet } from './MenuSheet';
 

@@ -27,8 +27,6 @@ const amounts = (...parts) => parts.map((part) => part.replaceAll(' ', '\u00a0')
 export const effortText = ({ totalKm, totalMin }) =>
   amounts(`${totalKm.toFixed(1)} km`, formatMinutes(Math.round(totalMin)));
 
-export { loadText } from '@bakery/domain/text/loads';
-
 /** The route's colour on the map. */
 export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
 
