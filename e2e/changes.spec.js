@@ -28,7 +28,7 @@ test.describe('the office', () => {
     await signIn(page, office, `routes/${route.id}?stopId=${stops[1].id}`);
     await button(page, 'Change order').click();
     await expect(shown(page, /^VAN-1 left at /)).toBeVisible();
-    await expect(shown(page, /Stop 2 on VAN-1, which has room for 16.5 kg/)).toBeVisible();
+    await expect(shown(page, /Stop 2 on VAN-1, which has room for 16.5\skg/)).toBeVisible();
     await expectAccessible(page);
 
     await askForRolls(page, '46');

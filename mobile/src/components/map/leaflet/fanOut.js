@@ -9,11 +9,11 @@ const IN_PLACE = { x: 0, y: 0 };
 const SHIFTS = [IN_PLACE, ...AROUND, ...AROUND.map(({ x, y }) => ({ x: 2 * x, y: 2 * y }))];
 
 /**
- * How far to shift each of `points`, in pixels, so that it covers none before it. Vans at the depot
- * then stand around it. One that finds no room nearby stays in its place.
+ * How far to shift each of `points`, in pixels, so that it covers neither one before it nor one of
+ * `fixed`. Vans at the depot then stand around it. One that finds no room nearby stays in its place.
  */
-export function fanOut(points) {
-  const taken = [];
+export function fanOut(points, fixed) {
+  const taken = [...fixed];
   return points.map(({ x, y }) => {
     const isFree = (shift) =>
       taken.every((other) => Math.hypot(x + shift.x - other.x, y + shift.y - other.y) >= CLEARANCE);

@@ -37,7 +37,7 @@ export function placeLabels(container, pins) {
       size: label?.getBoundingClientRect(),
     };
   });
-  const dots = boxes.map(({ dot }) => dot);
+  const dots = boxes.filter(({ is }) => !is('faded')).map(({ dot }) => dot);
   const taken = [...container.querySelectorAll('.leaflet-control, .van .dot')].map((element) =>
     element.getBoundingClientRect(),
   );

@@ -1,4 +1,5 @@
 import L from 'leaflet';
+import { MARKS } from '../marks';
 import { clusterIndex } from './clusters';
 import { fanOut } from './fanOut';
 import { placeLabels } from './labels.dom';
@@ -66,11 +67,14 @@ export function createPins(leaflet, onPressMarker) {
   }
 
   function keepVansInSight() {
-    const ofKind = (kind) => [...pins.values()].filter(({ marker }) => marker.kind === kind);
-    const apart = [...ofKind('depot'), ...ofKind('van')];
-    const shifts = fanOut(apart.map(({ marker }) => leaflet.latLngToLayerPoint(marker)));
-    for (const [index, { x, y }] of shifts.entries())
-      apart[index].layer.getElement().style.translate = `${x}px ${y}px`;
+    const pointOf = ({ marker }) => leaflet.latLngToLayerPoint(marker);
+    const shown = [...pins.values()];
+    const vans = shown.filter(({ marker }) => marker.kind === 'van');
+    const uncovered = shown.filter(
+      ({ marker: { kind, mark } }) => kind === 'depot' || MARKS[mark]?.isTrouble,
+    );
+    for (const [index, { x, y }] of fanOut(vans.map(pointOf), uncovered.map(pointOf)).entries())
+      vans[index].layer.getElement().style.translate = `${x}px ${y}px`;
   }
 
   function draw() {

@@ -1,14 +1,15 @@
 import { depotOf, placeOf } from '@bakery/domain/route/places';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
+import { Button } from '../../../components/Button';
 import { InfoRow } from '../../../components/Card';
 import { Chip } from '../../../components/Chips';
 import { Column, Row } from '../../../components/Layout';
 import { MARKS } from '../../../components/map/marks';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { Text } from '../../../components/Text';
-import { useColors } from '../../../context/theme';
+import { TARGET, useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { depotMarker } from '../route/markers';
 import { useStorePins } from '../queries/routes';
@@ -17,7 +18,7 @@ import { linesOf, otherStoreMarkers, stopMarkersOf, vanMarkerOf } from './fleetD
 import { useDrawnRoutes } from './useDrawnRoutes';
 
 const Legend = () => (
-  <Row wrap gap={12}>
+  <Row wrap gap={12} style={styles.marks}>
     {Object.values(MARKS).map(({ icon, label, isTrouble }) => (
       <InfoRow key={label} icon={icon} tone={isTrouble ? 'error' : 'muted'}>
         {label}
@@ -73,16 +74,16 @@ export function FleetMap({ fleet, style }) {
   }
 
   return (
-    <Column role="region" aria-label="Vans on the road" style={style}>
+    <Column gap={0} role="region" aria-label="Vans on the road" style={style}>
       <PlaceMap cluster {...drawing} onPressMarker={press} style={styles.map} />
-      {chosen && (
-        <View style={styles.overMap}>
-          <Chip icon="close" onPress={() => toggle(chosen.id)}>
+      <Row wrap spread gap={0} style={styles.legend}>
+        <Legend />
+        {chosen && (
+          <Button mode="text" icon="close" onPress={() => toggle(chosen.id)}>
             Show all routes
-          </Chip>
-        </View>
-      )}
-      <Legend />
+          </Button>
+        )}
+      </Row>
       {undrawnCount > 0 && (
         <Text variant="detail" tone="muted">
           {`${drawnCount} of ${drawnCount + undrawnCount} routes are drawn. Choose any other to see it.`}
@@ -103,7 +104,8 @@ export function FleetMap({ fleet, style }) {
 
 const styles = StyleSheet.create({
   map: { flex: 1 },
-  overMap: { position: 'absolute', top: 10, left: 70 },
+  legend: { minHeight: TARGET.other },
+  marks: { flexShrink: 1 },
   strip: { flexGrow: 0 },
   chips: { gap: 8 },
 });
