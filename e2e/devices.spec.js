@@ -11,7 +11,7 @@ import {
   takePhoto,
   thumbnails,
 } from '../testkit/browser/door.js';
-import { confirmDelivery, fillProof } from '../testkit/browser/driver.js';
+import { confirmDelivery, fillProof, toSignature } from '../testkit/browser/driver.js';
 import {
   driveToFirstStop,
   nightWith,
@@ -52,7 +52,7 @@ test.describe('photos', () => {
         .png()
         .toBuffer(),
     );
-    await fillProof(page, visit.stop);
+    await fillProof(page);
     await confirmDelivery(page);
 
     const { photoKeys } = await uploadedProof(visit);
@@ -111,7 +111,7 @@ test.describe('the signature', () => {
       await page.emulateMedia({ colorScheme });
       const published = await night.publish(NIGHT);
       const visit = await openProof(page, published);
-      await fillProof(page, visit.stop);
+      await fillProof(page);
       const inkOnScreen = async () =>
         (await greyLevelsOf(await signaturePad(page).screenshot())).darkShare;
       await expect.poll(inkOnScreen).toBeGreaterThan(0.01);
@@ -132,6 +132,7 @@ test.describe('the signature', () => {
 
   test('is not a dot, nor a cleared pad', async ({ page, night }) => {
     await openProof(page, await night.publish(NIGHT));
+    await toSignature(page);
     await page.getByLabel("Recipient's name").fill('Ana Berg');
     const refusal = shown(page, 'A signature is required');
 
@@ -151,8 +152,8 @@ test.describe('the signature', () => {
   test('does not scroll the page under the finger', async ({ page, context, night }) => {
     await page.setViewportSize({ width: 360, height: 560 });
     await openProof(page, await night.publish(NIGHT));
+    await toSignature(page);
     const pad = signaturePad(page);
-    await pad.evaluate((canvas) => canvas.scrollIntoView({ block: 'end' }));
     // Waits out the moment after a screen opens in which a double tap is swallowed.
     await pad.hover();
     const { x, y } = await pad.boundingBox();
@@ -171,8 +172,8 @@ test.describe('the signature', () => {
       .poll(async () => (await greyLevelsOf(await pad.screenshot())).darkShare)
       .toBeGreaterThan(0.001);
     expect((await pad.boundingBox()).y).toBe(y);
-    await swipeDown(y - 60);
-    await expect.poll(async () => (await pad.boundingBox()).y).toBeGreaterThan(y);
+    await swipeDown(y - 120);
+    expect((await pad.boundingBox()).y).toBe(y);
   });
 });
 
@@ -215,7 +216,7 @@ test('on an insecure address Scan says why there is no camera, and the stop can 
     await button(page, 'Tick the rest').click();
     await button(page, 'No camera').click();
     await button(page, 'Continue to proof').click();
-    await fillProof(page, visit.stop, { photos: 1 });
+    await fillProof(page, { photos: 1 });
     await confirmDelivery(page);
     expect((await uploadedProof(visit)).photoKeys).toHaveLength(1);
   } finally {

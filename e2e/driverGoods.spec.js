@@ -33,10 +33,9 @@ test('Acceptance check 10: damaged goods need a photo; the stop then shows "exce
   await test.step('the rest is delivered, with that photo attached', async () => {
     await tickGoods(page);
     await expect(thumbnails(page)).toHaveCount(1);
-    await choice(page, 'Damaged').click();
+    await button(page, 'Damaged').click();
     await button(page, 'Save').click();
-    await page.getByLabel("Recipient's name").fill('Ana Berg');
-    await sign(page);
+    await fillProof(page);
     await confirmDelivery(page);
     const { pod, problems } = await storedStop(published.office, stop);
     expect(pod.photoKeys).toEqual([problems[0].photoKey]);
@@ -52,8 +51,9 @@ test('damage entered on the proof is photographed and reported in one tap, and v
   const stop = await driveTo(isFragile);
   const cake = stop.lines.find((line) => line.fragile);
   await tickGoods(page);
-  await fillProof(page, stop);
-  await choice(page, 'Damaged').click();
+  await fillProof(page);
+  await driver.toDriversStep(page);
+  await button(page, 'Damaged').click();
   await page.getByLabel('Damaged', { exact: true }).fill('0,5');
   await expect(shown(page, 'Whole number required')).toBeVisible();
   await expect(button(page, 'Save')).toBeDisabled();
@@ -65,6 +65,7 @@ test('damage entered on the proof is photographed and reported in one tap, and v
 
   await takePhoto(page, button(page, 'Photograph and report the damage'));
   await expect(shown(page, 'Damage reported, with its photo')).toBeVisible();
+  await driver.toSignature(page);
   await button(page, 'Confirm delivery').click();
   await expect(shown(page, 'The delivery changed after signing. Sign again.')).toBeInViewport();
   await sign(page);
@@ -106,7 +107,7 @@ test('the loading list runs last stop first, and its shortage is filled in on th
   await page.goto(driver.stopAddress(server, last));
   await tickGoods(page);
   await expect(lineOn(page, line)).toContainText(`${formatQuantity(1, line.unitType)} short`);
-  await fillProof(page, last);
+  await fillProof(page);
   await confirmDelivery(page);
   const { lines } = await storedStop(published.office, last);
   expect(lines.map(({ shortQty }) => shortQty)).toEqual(
@@ -122,10 +123,13 @@ test('unchecked lines are asked about once, and are not short', async ({
   const stop = await driveTo(isPlain);
   await button(page, 'Arrived').click();
   await button(page, 'Take proof').click();
-  await fillProof(page, stop);
-  await button(page, 'Confirm delivery').click();
+  await button(page, 'To signature').click();
   await expect(driver.heading(page, '3 lines not checked')).toBeVisible();
-  await button(page, 'Confirm anyway').click();
+  await button(page, 'Go on anyway').click();
+  await driver.heading(page, 'Signature').waitFor();
+  await driver.toDriversStep(page);
+  await fillProof(page);
+  await confirmDelivery(page);
 
   const { pod } = await storedStop(published.office, stop);
   expect(pod.lines).toMatchObject(stop.lines.map(() => ({ check: 'unchecked', shortQty: '0' })));
@@ -138,10 +142,10 @@ test("a key drop needs a photo and is signed in the driver's name", async ({
 }) => {
   const stop = await driveTo(({ store }) => store.keyDrop);
   await tickGoods(page);
-  await fillProof(page, stop, { unattended: true });
-  await button(page, 'Confirm delivery').click();
-  await expect(shown(page, 'An unattended delivery needs a photo')).toBeInViewport();
-  await addPhoto(page);
+  await choice(page, 'Left unattended').click();
+  await expect(driver.proofButton(page)).toHaveText(/take photo$/i);
+  await takePhoto(page, driver.proofButton(page));
+  await sign(page);
   await confirmDelivery(page);
 
   const { pod } = await storedStop(published.office, stop);

@@ -30,6 +30,9 @@ test('offline, an arrival is undone or lapses, and the return visit is the one t
   await button(page, 'Not here yet').click();
   await button(page, 'Arrived').click();
   await driver.reportProblem(page, { type: 'Closed store' });
+  await driver.atStop(page, route.stops[1]);
+  await button(page, 'Back').click();
+  await driver.openStop(page, stop);
   await expect(shown(page, 'You can still deliver this stop.')).toBeVisible();
   await expect(button(page, 'Not here yet')).toBeHidden();
   await driver.deliverStop(page, stop);

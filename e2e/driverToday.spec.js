@@ -129,13 +129,13 @@ test('a closed store can be delivered later, after the stops that follow it', as
   const closed = await driveTo((stop) => stop.seq === 1);
   const second = published.routes[0].stops[1];
   await driver.reportProblem(page, { type: 'Closed store' });
-  await expect(shown(page, 'Exception', { exact: true })).toBeVisible();
-  await button(page, 'Next stop').click();
   await driver.atStop(page, second);
+  await expect(shown(page, `Problem reported at ${closed.store.name}`)).toBeVisible();
   await driver.deliverStop(page, second);
 
   await button(page, 'Back').click();
   await driver.openStop(page, closed);
+  await expect(shown(page, 'Exception', { exact: true })).toBeVisible();
   await driver.deliverStop(page, closed);
   const stored = await driver.storedStop(published.office, closed);
   expect(stored).toMatchObject({
@@ -177,11 +177,14 @@ test.describe('with the app stored on the phone', () => {
     await button(page, 'Scan goods').click();
     await reloads(/\/scan$/, button(page, 'Continue to proof'));
     await button(page, 'Continue to proof').click();
-    await reloads(/\/proof$/, button(page, 'Confirm delivery'));
+    await reloads(/\/proof$/, driver.proofButton(page));
+    await driver.toSignature(page, 'Go on anyway');
+    await reloads(/\/sign$/, button(page, 'Confirm delivery'));
+    await driver.toDriversStep(page);
     await button(page, 'Report problem').click();
     await reloads(/\/problem$/, button(page, 'Send report'));
     await page.goBack();
-    await expect(button(page, 'Confirm delivery')).toBeVisible();
+    await expect(heading(page, 'Proof of delivery')).toBeVisible();
   });
 });
 

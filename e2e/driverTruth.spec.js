@@ -1,12 +1,20 @@
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import { installCamera } from '../testkit/browser/camera.js';
-import { addPhoto, drawStroke, sign, signaturePad, takePhoto } from '../testkit/browser/door.js';
+import {
+  addPhoto,
+  drawStroke,
+  inkReach,
+  signaturePad,
+  takePhoto,
+} from '../testkit/browser/door.js';
 import {
   choice,
   confirmDelivery,
   fillProof,
   heading,
+  proofButton,
   storedStop,
+  toSignature,
 } from '../testkit/browser/driver.js';
 import { OFFLINE } from '../testkit/browser/driverFixtures.js';
 import {
@@ -38,35 +46,23 @@ async function doubleTap(target, result) {
   }, result === 'dialog');
 }
 
-/** How far to the right the ink reaches, as a share of the pad. */
-const inkReach = (page) =>
-  signaturePad(page).evaluate((canvas) => {
-    const { width, height } = canvas;
-    const { data } = canvas.getContext('2d').getImageData(0, 0, width, height);
-    let reach = 0;
-    for (let pixel = 0; pixel < width * height; pixel += 1)
-      if (data[pixel * 4] < 160) reach = Math.max(reach, pixel % width);
-    return reach / width;
-  });
-
 test('the pad stays still after a refused Confirm, and a turned phone keeps the whole signature', async ({
   page,
   night,
 }) => {
   await openProof(page, await night.publish(nightWith([ROLLS])));
   const name = page.getByLabel("Recipient's name");
-  const toTheEnd = () => signaturePad(page).evaluate((pad) => pad.scrollIntoView());
   async function expectStillUnderStroke() {
-    await toTheEnd();
     await signaturePad(page).hover();
     const before = await signaturePad(page).boundingBox();
     await page.mouse.down();
     await page.mouse.move(before.x + 20, before.y + 20, { steps: 5 });
     await page.mouse.up();
-    await expect(shown(page, 'Sign above with a finger')).toBeVisible();
+    await expect(shown(page, 'Sign below with a finger')).toBeVisible();
     expect(await signaturePad(page).boundingBox()).toEqual(before);
   }
   await page.setViewportSize({ width: 360, height: 640 });
+  await toSignature(page);
   await name.fill('Ana');
   await button(page, 'Confirm delivery').click();
   await expect(shown(page, 'A signature is required')).toBeInViewport();
@@ -90,7 +86,6 @@ test('the pad stays still after a refused Confirm, and a turned phone keeps the 
   await page.setViewportSize({ width: 360, height: 640 });
   await expect.poll(() => inkReach(page)).toBeCloseTo(reach, 1);
   expect(reach).toBeGreaterThan(0.85);
-  await toTheEnd();
   await confirmDelivery(page);
 });
 
@@ -100,16 +95,20 @@ test('double taps act once, and a proof that differs from its damage report corr
 }) => {
   const published = await night.publish(nightWith([CAKE, ROLLS]));
   const { stop } = await openProof(page, published);
-  await doubleTap(choice(page, 'Damaged'), 'dialog');
+  await doubleTap(button(page, 'Damaged'), 'dialog');
   await expect(shown(page, 'Accepted: 2 boxes')).toBeVisible();
   await doubleTap(button(page, 'Save'), 'page');
   await takePhoto(page, button(page, 'Photograph and report the damage'));
   await expect(shown(page, 'Damage reported, with its photo')).toBeVisible();
 
-  await fillProof(page, stop);
-  await doubleTap(button(page, 'Confirm delivery'), 'dialog');
+  await button(page, /Cream cake/).click();
+  await page.getByLabel('Damaged', { exact: true }).fill('0');
+  await button(page, 'Save').click();
+  await doubleTap(proofButton(page), 'dialog');
   await expect(heading(page, 'The proof differs from your damage report')).toBeVisible();
-  await button(page, 'The proof is right').click();
+  await button(page, 'Go back').click();
+  await fillProof(page, { answers: ['The proof is right'] });
+  await confirmDelivery(page);
   const { status, problems } = await storedStop(published.office, stop);
   expect(status).toBe('delivered');
   expect(problems.map(({ note }) => note)).toEqual([
@@ -120,8 +119,8 @@ test('double taps act once, and a proof that differs from its damage report corr
 
 test('a quick tap at another spot is never swallowed', async ({ page, night }) => {
   await openProof(page, await night.publish(nightWith([CAKE])));
-  await choice(page, 'Damaged').click({ trial: true });
-  await choice(page, 'Damaged').evaluate(async (opener) => {
+  await button(page, 'Damaged').click({ trial: true });
+  await button(page, 'Damaged').evaluate(async (opener) => {
     function tap(element) {
       const { left, top, width, height } = element.getBoundingClientRect();
       const [clientX, clientY] = [left + width / 2, top + height / 2];
@@ -146,9 +145,9 @@ test('a stop with everything short is "Nothing accepted" on both sides', async (
   await button(page, /Cream cake/).click();
   await page.getByLabel('Short', { exact: true }).fill('3');
   await button(page, 'Save').click();
-  await expect(choice(page, 'Intact')).toBeHidden();
-  await page.getByLabel("Recipient's name").fill('Ana');
-  await sign(page);
+  await expect(button(page, 'To signature')).toBeVisible();
+  await expect(button(page, 'Damaged')).toBeHidden();
+  await fillProof(page);
   await confirmDelivery(page);
   await expect(shown(page, '0 of 1 stop delivered')).toBeVisible();
   await expect(page.getByLabel('Nothing accepted: 1')).toBeVisible();

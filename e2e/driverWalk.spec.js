@@ -51,6 +51,8 @@ test('a whole route with real barcodes, half of it offline, and the office opens
   await installCamera(page);
   await context.grantPermissions(['geolocation']);
   await context.setGeolocation({ latitude: depot.lat, longitude: depot.lng });
+  // The phone stays at the depot, and the walk is faster than any van.
+  await page.addLocatorHandler(button(page, 'Yes, this shop'), (yes) => yes.click());
   await driver.signInAsDriver(page, published, route);
   await waitForOfflineStart(page);
   await driver.startRoute(page);

@@ -7,9 +7,15 @@ import {
   shown,
   signIn,
 } from '../testkit/browser/browser.js';
-import { thumbnails } from '../testkit/browser/door.js';
+import { inkReach, thumbnails } from '../testkit/browser/door.js';
 import { confirmDelivery, deliverStop, fillProof, heading } from '../testkit/browser/driver.js';
-import { openStop, stopRow, tickGoods } from '../testkit/browser/driver.js';
+import {
+  openStop,
+  stopRow,
+  tickGoods,
+  toDriversStep,
+  toSignature,
+} from '../testkit/browser/driver.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { expectAllUploaded, loseSignal, NO_SIGNAL, openTab } from '../testkit/browser/offline.js';
 import { openToday, regainSignal, setOut } from '../testkit/browser/offline.js';
@@ -57,13 +63,16 @@ test('a half-made proof survives the page being closed offline', async ({ page, 
   await loseSignal(page);
   await openStop(page, stop);
   await tickGoods(page);
-  await fillProof(page, stop, { recipient: 'Żaneta 李', photos: 1 });
+  await fillProof(page, { recipient: 'Żaneta 李', photos: 1 });
 
   const reopened = await page.context().newPage();
   await reopened.goto(page.url());
-  await expect(thumbnails(reopened)).toHaveCount(1);
+  await expect.poll(() => inkReach(reopened)).toBeGreaterThan(0);
   await page.close();
   await reopened.reload();
+  await toDriversStep(reopened);
+  await expect(thumbnails(reopened)).toHaveCount(1);
+  await toSignature(reopened);
   await expect(reopened.getByLabel("Recipient's name")).toHaveValue('Żaneta 李');
   await confirmDelivery(reopened);
 
@@ -77,7 +86,7 @@ test('a proof that the phone cannot store stays on screen', async ({ page, night
   const [stop] = route.stops;
   await openStop(page, stop);
   await tickGoods(page);
-  await fillProof(page, stop);
+  await fillProof(page);
   const fullDisk = await page.evaluateHandle(() => {
     const { put } = IDBObjectStore.prototype;
     IDBObjectStore.prototype.put = () => {
@@ -87,7 +96,7 @@ test('a proof that the phone cannot store stays on screen', async ({ page, night
   });
   await button(page, 'Confirm delivery').click();
   await expect(shown(page, /^Not saved: /)).toBeVisible();
-  await expect(heading(page, 'Proof of delivery')).toBeVisible();
+  await expect(heading(page, 'Signature')).toBeVisible();
 
   await fullDisk.evaluate((disk) => void disk.free());
   await confirmDelivery(page);

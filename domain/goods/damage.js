@@ -1,11 +1,15 @@
-// Keeps a stop's damage reports and its proof in agreement.
+// Keeps a visit's damage reports and its proof in agreement.
 import { LIMITS } from '../limits.js';
 import { acceptedQty, formatQuantity } from './quantities.js';
 import { caseless } from '../text/parsing.js';
 
 export const isDamaged = (line) => Number(line.damagedQty) > 0;
 
-export const damageReportsOf = (stop) => stop.problems.filter(({ type }) => type === 'damaged');
+export const damageReportsOf = (stops) =>
+  stops
+    .flatMap(({ problems }) => problems)
+    .filter(({ type }) => type === 'damaged')
+    .sort((a, b) => a.reportedAt.localeCompare(b.reportedAt));
 
 /** The damaged amounts, in a form that can be stored and compared. */
 export const damageOn = (lines) =>

@@ -1,5 +1,5 @@
-// A proof of delivery while it is being made. `answers` holds only what the driver entered;
-// everything else follows from the stop, so a later scan or report is never out of step with it.
+// A visit's proof while it is being made. `answers` holds only what the driver entered;
+// everything else follows from the stops, so a later scan or report is never out of step with it.
 import { checkedLines } from './crateChecks.js';
 import {
   correctionNote,
@@ -16,17 +16,22 @@ import { acceptedQty } from './quantities.js';
 import { isBlankText } from '../schemas/fields.js';
 import { hasChangedGoods, orderedOn } from '../route/changes.js';
 import { isLineIncomplete } from '../route/states.js';
+import { eventAt, joiningEvents } from '../route/visits.js';
 
 export const EMPTY_PROOF = Object.freeze({
   amounts: {},
   intact: false,
-  unattended: false,
-  recipientName: '',
+  // Until these two are answered, they are as the store had them last time.
+  unattended: null,
+  recipientName: null,
   photoKeys: [],
   declinedPhotoKeys: [],
   photographedDamage: {},
   signature: null,
   signedFor: null,
+  signedStopIds: [],
+  // The questions before signing to which the driver said to go on.
+  answered: [],
 });
 
 const smaller = (a, b) => (compare(a, b) <= 0 ? a : b);
@@ -70,7 +75,7 @@ function proofLines(stop, answers) {
     // A count at the door replaces a shortage that was entered before it.
     const isOverruled = shortage !== '0' && isCountedSince(stop, line);
     const stillUnloaded = isOverruled ? smaller(shortage, uncountedQty) : shortage;
-    const known = { ...line, uncountedQty, unloadedQty: stillUnloaded };
+    const known = { ...line, stopId: stop.id, uncountedQty, unloadedQty: stillUnloaded };
     const { shortQty, damagedQty } = enteredFor(line, answers.amounts[line.id]);
     return { ...known, shortQty: shortQty ?? suggestedShortQty(known, damagedQty), damagedQty };
   });
@@ -109,32 +114,41 @@ function signingOf(answers, agreed, name) {
   };
 }
 
-/** The proof as it stands. */
-export function proofFrom({ stop, answers, driverName }) {
-  const lines = proofLines(stop, answers);
-  const differences = lines
+const differencesOf = (lines) =>
+  lines
     .filter(isLineIncomplete)
     .map(({ id, shortQty, damagedQty }) => ({ id, shortQty, damagedQty }));
-  const unattended = answers.unattended && stop.store.keyDrop;
-  const recipientName = unattended ? driverName : answers.recipientName;
-  const damageReports = damageReportsOf(stop);
-  // Left out until they change, so that a signature that version 0.1 stored still holds.
-  const goods = hasChangedGoods(stop) ? [orderedOn(stop)] : [];
+
+/** The proof of a visit's `stops` as it stands. A `driverSignature` serves for any key drop. */
+export function proofFrom({ stops, answers, driverName, driverSignature }) {
+  const [{ store, recentRecipients = [], wasLastUnattended = false }] = stops;
+  const lines = stops.flatMap((stop) => proofLines(stop, answers));
+  const differences = differencesOf(lines);
+  const unattended = (answers.unattended ?? wasLastUnattended) && store.keyDrop;
+  const recipientName = unattended
+    ? driverName
+    : (answers.recipientName ?? recentRecipients[0] ?? '');
+  const damageReports = damageReportsOf(stops);
+  // Left out for one unchanged order, so that a signature that version 0.1 stored still holds.
+  const goods = stops.length > 1 || stops.some(hasChangedGoods) ? stops.map(orderedOn) : [];
   return {
+    stops,
     lines,
     differences,
     unattended,
     recipientName,
+    recentRecipients,
     fragileLines: lines.filter((line) => line.fragile && isAtTheDoor(line)),
     condition: conditionOf(lines, answers),
     damageReports,
     damageStanding: damageStandingOf(damageReports, lines, answers.photographedDamage),
     ...photosOf(damageReports, answers),
     ...signingOf(answers, [unattended, differences, ...goods], recipientName),
+    ...(unattended && driverSignature && { signature: driverSignature, signatureVoided: false }),
   };
 }
 
-/** What still blocks confirming, as messages by field, in the order of the screen. */
+/** What still blocks confirming, as messages by field. */
 export function gapsOf(proof) {
   const { fragileLines, condition, unattended, ownPhotoKeys } = proof;
   const gaps = {
@@ -154,21 +168,20 @@ export function withAmounts(answers, line, { shortQty, damagedQty }) {
   return { ...answers, intact, amounts: { ...answers.amounts, [line.id]: entered } };
 }
 
-export function withFragileIntact(answers, stop) {
-  const mended = stop.lines
-    .filter((line) => line.fragile && answers.amounts[line.id])
-    .map(({ id }) => [id, { ...answers.amounts[id], damagedQty: '0' }]);
-  return {
-    ...answers,
-    intact: true,
-    amounts: { ...answers.amounts, ...Object.fromEntries(mended) },
-  };
-}
+/** The driver's step is done: fragile goods that are not marked as damaged are intact. */
+export const withHandOver = (answers, proof) => ({
+  ...answers,
+  intact: proof.condition !== 'damaged',
+  unattended: proof.unattended,
+});
 
+/** What was only offered is now signed for, whatever the office or another van does meanwhile. */
 export const withSignature = (answers, proof, signature) => ({
   ...answers,
+  ...(!proof.unattended && { recipientName: proof.recipientName }),
   signature,
   signedFor: proof.terms,
+  signedStopIds: signature ? proof.stops.map(({ id }) => id) : [],
 });
 
 /** Call before the name is edited: a signature that waited for a name now belongs to this one. */
@@ -185,15 +198,11 @@ export const withDamagePhoto = (answers, proof, photoKey) => ({
   photographedDamage: { ...answers.photographedDamage, [photoKey]: damageOn(proof.lines) },
 });
 
-const eventAt = (stop, type, fields) => ({
-  type,
-  routeId: stop.routeId,
-  stopId: stop.id,
-  ...fields,
-});
-
-export const damageEvent = (stop, proof, photoKey) =>
-  eventAt(stop, 'problem', { problemType: 'damaged', note: damageNote(proof.lines), photoKey });
+/** One report for the visit, on the first order that has damage. */
+export function damageEvent({ stops, lines }, photoKey) {
+  const stop = stops.find(({ id }) => id === lines.find(isDamaged)?.stopId) ?? stops[0];
+  return eventAt(stop, 'problem', { problemType: 'damaged', note: damageNote(lines), photoKey });
+}
 
 export const deliveredEvent = (stop, proof, signatureKey) =>
   eventAt(stop, 'delivered', {
@@ -202,11 +211,19 @@ export const deliveredEvent = (stop, proof, signatureKey) =>
     photoKeys: proof.photoKeys,
     unattended: proof.unattended,
     ordered: orderedOn(stop),
-    lines: proof.differences,
+    lines: differencesOf(proof.lines.filter(({ stopId }) => stopId === stop.id)),
   });
 
-/** The report to send after the `deliveredEvent` if the proof differs from a damage report. */
-export const correctionEvents = (stop, proof) =>
-  proof.damageStanding === 'differs'
-    ? [eventAt(stop, 'problem', { problemType: 'other', note: correctionNote(proof.lines) })]
-    : [];
+/** Tells the office that the proof is right, if it differs from a damage report. */
+export function correctionEvents({ stops, lines, damageStanding, damageReports }) {
+  if (damageStanding !== 'differs') return [];
+  const stop = stops.find(({ id }) => id === damageReports.at(-1).stopId);
+  return [eventAt(stop, 'problem', { problemType: 'other', note: correctionNote(lines) })];
+}
+
+/** To be saved together: a proof for each order, all under one signature. */
+export const proofEvents = (proof, signatureKey) => [
+  ...joiningEvents(proof.stops),
+  ...proof.stops.map((stop) => deliveredEvent(stop, proof, signatureKey)),
+  ...correctionEvents(proof),
+];

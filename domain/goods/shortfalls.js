@@ -13,7 +13,7 @@ const MOST_LINES_NAMED = 20;
  * that the driver reported is left out, since the office has that report.
  */
 export function shortfallOf(stop) {
-  const isReported = damageReportsOf(stop).length > 0;
+  const isReported = damageReportsOf([stop]).length > 0;
   const lines = stop.lines.map((line) => ({
     ...line,
     shortQty: stop.pod ? line.shortQty : unloadedQty(stop, line),

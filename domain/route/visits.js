@@ -25,12 +25,12 @@ export const leadOf = (visit) =>
 
 /**
  * The stops that a proof begun at `stop` covers. One that the office has ended stays in it if it is
- * `stop`, or among the `handedOverIds`, since its goods are at the door. No order is in it twice.
+ * `stop`, or among the `signedStopIds`, since its goods are at the door. No order is in it twice.
  */
-export function stopsToProve(route, stop, handedOverIds = []) {
+export function stopsToProve(route, stop, signedStopIds = []) {
   if (stop.pod) return [stop];
   const unproven = route.stops.filter((it) => it.store.id === stop.store.id && !it.pod);
-  const held = unproven.filter(({ id }) => id === stop.id || handedOverIds.includes(id));
+  const held = unproven.filter(({ id }) => id === stop.id || signedStopIds.includes(id));
   const isNewOrder = ({ orderId }) => held.every((it) => it.orderId !== orderId);
   return unproven.filter((it) => held.includes(it) || (isStopOpen(it) && isNewOrder(it)));
 }

@@ -1,13 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { damageNote } from '../goods/damage.js';
-import {
-  correctionEvents,
-  damageEvent,
-  EMPTY_PROOF,
-  withDamagePhoto,
-  withFragileIntact,
-} from '../goods/proofs.js';
+import { correctionEvents, damageEvent, EMPTY_PROOF, withDamagePhoto } from '../goods/proofs.js';
 import {
   CAKE,
   damageReport,
@@ -25,15 +19,15 @@ test('damage reported from the proof differs as soon as the damaged amounts do',
   const proof = proofOf(stopAfter(), damaged(CAKE));
   assert.equal(proof.damageStanding, 'unreported');
   const answers = withDamagePhoto({ ...EMPTY_PROOF, ...damaged(CAKE) }, proof, 'dent');
-  const stop = stopAfter([happened(damageEvent(stopAfter(), proof, 'dent'))]);
-  const correctionOf = (changed) => correctionEvents(stop, proofOf(stop, changed))[0]?.note;
+  const stop = stopAfter([happened(damageEvent(proof, 'dent'))]);
+  const correctionOf = (changed) => correctionEvents(proofOf(stop, changed))[0]?.note;
 
   assert.equal(correctionOf(answers), undefined);
   assert.match(
     correctionOf({ ...answers, ...damaged(CAKE, ROLLS) }),
     /Rolls: 1 piece damaged.*Cream cake/,
   );
-  assert.match(correctionOf(withFragileIntact(answers, stop)), /Nothing was damaged/);
+  assert.match(correctionOf({ ...answers, amounts: {} }), /Nothing was damaged/);
 });
 
 test("a report in the driver's own words covers the products it names, or else one", () => {

@@ -9,8 +9,10 @@ import {
   EMPTY_PROOF,
   fragileFirst,
   gapsOf,
+  proofEvents,
+  proofFrom,
   withAmounts,
-  withFragileIntact,
+  withHandOver,
   withNameSettled,
   withPhotos,
   withSignature,
@@ -32,7 +34,7 @@ import {
   shortsOf,
   stopAfter,
 } from '../../testkit/route/proofInHand.js';
-import { SAMPLE_LINES } from '../../testkit/route/sampleRoute.js';
+import { SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
 test('a line that nobody checked is not short', () => {
   assert.deepEqual(proofOf(stopAfter()).differences, []);
@@ -95,13 +97,16 @@ test('a fragile stop needs its condition, and damage and "intact" replace each o
   assert.equal(gapsOf(proofOf(plain)).condition, undefined);
 
   const cake = lineOf(proofOf(stop), CAKE);
-  const intact = withFragileIntact(EMPTY_PROOF, stop);
+  const intact = withHandOver(EMPTY_PROOF, proofOf(stop));
   const damaged = withAmounts(intact, cake, { shortQty: '1', damagedQty: '1' });
   assert.equal(proofOf(stop, intact).condition, 'intact');
   assert.equal(proofOf(stop, damaged).condition, 'damaged');
 
-  const mended = proofOf(stop, withFragileIntact(damaged, stop));
-  assert.equal(mended.condition, 'intact');
+  const handedOver = withHandOver(damaged, proofOf(stop, damaged));
+  assert.equal(proofOf(stop, handedOver).condition, 'damaged');
+
+  const mended = proofOf(stop, withAmounts(handedOver, cake, { shortQty: '1', damagedQty: '0' }));
+  assert.ok(gapsOf(mended).condition, 'the condition is asked for again');
   assert.deepEqual(mended.differences, [{ id: CAKE, shortQty: '1', damagedQty: '0' }]);
 });
 
@@ -224,6 +229,45 @@ test("a damage photo is not the key drop's photo, and never keeps that one out",
   const after = proofOf(stop, withPhotos(answers, before, [...before.photoKeys, 'door']));
   assert.equal(gapsOf(after).photoKeys, undefined);
   assert.deepEqual([after.photoKeys, after.surplusPhotoKeys], [['door', ...'vwxy'], ['z']]);
+});
+
+test('a proof opens on what the store had last time, and a signature makes that final', () => {
+  const known = (fields) => ({ ...stopAfter([], { keyDrop: true }), ...fields });
+  const offered = proofOf(known({ recentRecipients: ['Ana', 'Bo'] }));
+  assert.deepEqual([offered.recipientName, offered.unattended], ['Ana', false]);
+  assert.equal(proofOf(known({ wasLastUnattended: true })).unattended, true);
+  assert.equal(proofOf({ ...stopAfter(), wasLastUnattended: true }).unattended, false);
+
+  const signed = withSignature(withHandOver(EMPTY_PROOF, offered), offered, 'ink');
+  const later = proofOf(known({ recentRecipients: ['Cem'], wasLastUnattended: true }), signed);
+  assert.deepEqual([later.recipientName, later.signature], ['Ana', 'ink']);
+});
+
+test("the driver's signature serves for a key drop, and never for a recipient", () => {
+  const stops = [stopAfter([], { keyDrop: true })];
+  const signatureIf = (unattended) =>
+    proofFrom({
+      stops,
+      answers: { ...EMPTY_PROOF, unattended },
+      driverName: 'Dana',
+      driverSignature: 'ink',
+    }).signature;
+  assert.deepEqual([true, false].map(signatureIf), ['ink', null]);
+});
+
+test('each order of a visit gets its own amounts, and one that joins needs a new signature', () => {
+  const { stops } = sampleRoute([{ km: 1 }, { km: 1, id: 'store-1' }]);
+  const answers = { ...EMPTY_PROOF, amounts: { 'line-2-1': { shortQty: '20' } } };
+  const events = proofEvents(proofFrom({ stops, answers }), 'key');
+  assert.deepEqual(
+    events.map(({ stopId, signatureKey, lines }) => [stopId, signatureKey, lines]),
+    [
+      ['stop-1', 'key', []],
+      ['stop-2', 'key', [{ id: 'line-2-1', shortQty: '20', damagedQty: '0' }]],
+    ],
+  );
+  const signed = withSignature(EMPTY_PROOF, proofOf(stops[0]), 'ink');
+  assert.equal(proofFrom({ stops, answers: signed }).signatureVoided, true);
 });
 
 test('fragile lines come first, each kind in its own order', () => {

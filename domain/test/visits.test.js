@@ -35,7 +35,7 @@ test('the stop with the most left to do leads its visit', () => {
   assert.deepEqual([twoOrders(), halted, withStatus(halted, 2, 'failed')].map(lead), [1, 3, 1]);
 });
 
-test('a proof covers the open orders, and those that the office ended after the hand-over', () => {
+test('a proof covers the open orders, and those that the office ended after the signature', () => {
   const covered = (route, index, ids) => visitNumber(stopsToProve(route, route.stops[index], ids));
   const ended = withStatus(twoOrders(), 2, 'rescheduled');
   assert.equal(covered(twoOrders(), 2), '1+3');

@@ -11,7 +11,7 @@ import { temporaryFolder } from '../../testkit/server/folders.js';
 import { startStandIn } from '../../testkit/server/standIn.js';
 import { FLOURISH, photoOfGoods } from '../../testkit/browser/door.js';
 import { atDawn } from '../../testkit/clock.js';
-import { control, openWebKit, text } from './browser.js';
+import { openWebKit, text } from './browser.js';
 
 async function publishKeyDrops(server) {
   const night = generateNight({ stores: 2 });
@@ -20,18 +20,19 @@ async function publishKeyDrops(server) {
   return publishNight(bakery, { seconds: 0.1 });
 }
 
-async function openProof({ tap }, stop) {
+async function openProof({ tap }) {
   for (const name of ['Scan goods', 'Tick the rest', 'Counted by hand', 'Continue to proof']) {
     await tap(name);
   }
-  if (stop.fragile) await tap('Intact');
 }
+
+const onward = (stop, label) => (stop.fragile ? `All intact, ${label.toLowerCase()}` : label);
 
 /**
  * Under WebDriver, WebKit cancels each picker that it really opens, and ignores a click that came
  * too late. So the cancelling is the evidence. It is kept from the app, which gets a photo instead.
  */
-async function addPhoto({ driver, tap, until, find }) {
+async function takePhoto({ driver, tap, until }, buttonName) {
   await driver.executeScript(() => {
     function holdBack(event) {
       event.stopPropagation();
@@ -39,12 +40,11 @@ async function addPhoto({ driver, tap, until, find }) {
     }
     window.addEventListener('cancel', holdBack, { capture: true, once: true });
   });
-  await tap('Add photo');
+  await tap(buttonName);
   await until(() => driver.executeScript(() => window.wasPickerOpened), 'the camera to open');
   const file = join(temporaryFolder(), 'photo.jpg');
   await writeFile(file, await photoOfGoods());
   await driver.findElement(By.css('input[type=file]')).sendKeys(file);
-  await find(control('Photo 1'));
 }
 
 async function sign({ driver, reach }) {
@@ -80,9 +80,9 @@ test('a driver signs in, leaves a key drop with a photo, and uploads an offline 
   await type('Password', password);
   for (const name of ['Sign in', 'Start route', 'Open stop']) await tap(name);
 
-  await openProof(phone, first);
+  await openProof(phone);
   await tap('Left unattended');
-  await addPhoto(phone);
+  await takePhoto(phone, onward(first, 'Take photo'));
   await sign(phone);
   await tap('Confirm delivery');
   const drop = await uploaded(first);
@@ -93,7 +93,8 @@ test('a driver signs in, leaves a key drop with a photo, and uploads an offline 
     'the offline start',
   );
   server.faults.set({ kind: 'offline', path: '/' });
-  await openProof(phone, second);
+  await openProof(phone);
+  await tap(onward(second, 'To signature'));
   await type("Recipient's name", 'Ana Berg');
   await sign(phone);
   await tap('Confirm delivery');

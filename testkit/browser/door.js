@@ -7,7 +7,6 @@ export const signaturePad = (page) => page.getByRole('img', { name: 'Signature p
 /** Draws one stroke through `points`, given as fractions of the pad. */
 export async function drawStroke(page, points) {
   const pad = signaturePad(page);
-  await pad.evaluate((canvas) => canvas.scrollIntoView({ block: 'center' }));
   await pad.hover();
   const { x, y, width, height } = await pad.boundingBox();
   const [first, ...rest] = points.map(([across, down]) => [x + across * width, y + down * height]);
@@ -23,6 +22,17 @@ export const FLOURISH = Array.from({ length: 16 }, (_, step) => [
 ]);
 
 export const sign = (page) => drawStroke(page, FLOURISH);
+
+/** How far to the right the ink reaches, as a share of the pad. */
+export const inkReach = (page) =>
+  signaturePad(page).evaluate((canvas) => {
+    const { width, height } = canvas;
+    const { data } = canvas.getContext('2d').getImageData(0, 0, width, height);
+    let reach = 0;
+    for (let pixel = 0; pixel < width * height; pixel += 1)
+      if (data[pixel * 4] < 160) reach = Math.max(reach, pixel % width);
+    return reach / width;
+  });
 
 /** A drawn crate of loaves as a JPEG. `orientation` is the EXIF tag that a phone would set. */
 export function photoOfGoods({ width = 800, height = 600, orientation = 1 } = {}) {

@@ -4,7 +4,7 @@ import { addDays } from '#domain/time/clock';
 import { publishNight } from '../../scripts/night/enter.js';
 import { button, shown, signIn } from './browser.js';
 import { scanLines } from './camera.js';
-import { addPhoto, sign } from './door.js';
+import { addPhoto, sign, signaturePad } from './door.js';
 
 export const heading = (page, name) => page.getByRole('heading', { name, exact: true });
 export const choice = (page, name) => page.getByRole('radio', { name, exact: true });
@@ -14,7 +14,7 @@ export const stopRows = (page) => page.getByTestId('stop').filter({ visible: tru
 export const stopRow = (page, stop) => stopRows(page).filter({ hasText: stop.store.name });
 
 export const atStop = (page, stop) =>
-  shown(page, new RegExp(`^Stop ${stop.seq} of \\d+$`)).waitFor();
+  shown(page, new RegExp(`^Stop ${stop.seq}(\\+\\d+)* of \\d+$`)).waitFor();
 
 /** Signs in as the driver of a published night's route, and ends on Today. */
 export async function signInAsDriver(page, published, route = published.routes[0]) {
@@ -35,11 +35,15 @@ export async function openStop(page, stop) {
   await atStop(page, stop);
 }
 
+/** The main button of the driver's step, whatever comes next. */
+export const proofButton = (page) =>
+  page.getByRole('button', { name: /(to signature|take photo|confirm delivery)$/i });
+
 async function throughScan(page, check) {
   await button(page, 'Scan goods').click();
   await check();
   await button(page, 'Continue to proof').click();
-  await button(page, 'Confirm delivery').waitFor();
+  await proofButton(page).waitFor();
 }
 
 /** From Stop Detail to the proof, with real labels. Needs `installCamera`. */
@@ -52,22 +56,34 @@ export const tickGoods = (page) =>
     await button(page, 'Counted by hand').click();
   });
 
-/** On the proof: everything but Confirm. An `unattended` drop needs `photos`. */
-export async function fillProof(
-  page,
-  stop,
-  { recipient = 'Ana Berg', photos = 0, unattended } = {},
-) {
-  if (stop.fragile) await choice(page, 'Intact').click();
+/** From the driver's step to the recipient's. `answers` are the replies to what is asked between. */
+export async function toSignature(page, ...answers) {
+  await proofButton(page).click();
+  for (const answer of answers) await button(page, answer).click();
+  await signaturePad(page).waitFor();
+}
+
+/** From the recipient's step back to the driver's. */
+export async function toDriversStep(page) {
+  await button(page, 'Back').click();
+  await heading(page, 'Proof of delivery').waitFor();
+}
+
+/** From the driver's step: everything but Confirm. An `unattended` drop needs `photos`. */
+export async function fillProof(page, options = {}) {
+  const { recipient = 'Ana Berg', photos = 0, unattended, answers = [] } = options;
   if (unattended) await choice(page, 'Left unattended').click();
-  else await page.getByLabel("Recipient's name").fill(recipient);
   for (let photo = 0; photo < photos; photo += 1) await addPhoto(page);
+  const hasSignedBefore = unattended && /confirm/i.test(await proofButton(page).textContent());
+  if (hasSignedBefore) return;
+  await toSignature(page, ...answers);
+  if (!unattended) await page.getByLabel("Recipient's name").fill(recipient);
   await sign(page);
 }
 
 /** From the proof to the next stop, or to Route complete. */
 export async function confirmDelivery(page) {
-  await button(page, 'Confirm delivery').click();
+  await proofButton(page).click();
   await shown(page, /^Delivered to /)
     .or(heading(page, 'Route complete'))
     .waitFor();
@@ -76,7 +92,7 @@ export async function confirmDelivery(page) {
 /** From Stop Detail to the next stop. `proof` is `fillProof`'s options. */
 export async function deliverStop(page, stop, { camera, ...proof } = {}) {
   await (camera ? scanGoods(page, stop) : tickGoods(page));
-  await fillProof(page, stop, proof);
+  await fillProof(page, proof);
   await confirmDelivery(page);
 }
 

@@ -24,7 +24,7 @@ export const routeAfter = (events, shop) => foldEvents(sampleRoute([{ km: 1, ...
 export const stopAfter = (events = [], shop = {}) => routeAfter(events, shop).stops[0];
 export const proofOf = (stop, answers, loading) =>
   proofFrom({
-    stop: { loading, ...stop },
+    stops: [{ loading, ...stop }],
     answers: { ...EMPTY_PROOF, ...answers },
     driverName: 'Dana',
   });

@@ -52,11 +52,13 @@ function Header({ title, subtitle, onBack, actions }) {
  * The frame of every screen: a header, content that scrolls, and a `footer` that sticks above the
  * keyboard. With `scroll={false}` the child fills the space and scrolls by itself.
  */
-export function Screen({ scroll = true, scrollProps, width, footer, children, ...header }) {
+export function Screen({ scroll = true, avoidsKeyboard = true, scrollProps, ...props }) {
+  const { width, footer, children, ...header } = props;
   const styles = useStyles();
   const { left, right } = useSafeAreaInsets();
   return (
     <KeyboardAvoidingView
+      enabled={avoidsKeyboard}
       behavior={Platform.OS === 'web' ? undefined : 'padding'}
       style={[styles.screen, { paddingLeft: left, paddingRight: right }]}
     >

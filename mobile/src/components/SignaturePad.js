@@ -1,18 +1,21 @@
 import { useEffect, useRef, useState } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import { makeStyles, RADIUS } from '../context/theme';
 import { Button } from './Button';
-import { Column, Row } from './Layout';
+import { Row } from './Layout';
 import { InkCanvas } from './signature/InkCanvas';
-import { SteadyHeight } from './SteadyHeight';
 import { Text } from './Text';
 
+// One shape at every size, so that a signature is never cut or stretched.
+const ASPECT = 1.6;
+const WIDEST = 560;
+
 /**
- * Dark ink on white in both themes. `value` is a PNG data URI or null; `onChange` gets one after
- * each stroke, and null for dots alone. Stop the page scrolling while `onDrawingChange` says true.
+ * Dark ink on white in both themes, as large as fits in `room`. `value` is a PNG data URI or null;
+ * `onChange` gets one after each stroke, and null for dots alone. Keep it out of anything that scrolls.
  */
-export function SignaturePad({ value, error, onChange, onDrawingChange }) {
-  const { width, height } = useWindowDimensions();
+export function SignaturePad({ room, value, error, onChange }) {
+  const width = Math.floor(Math.min(room.width, room.height * ASPECT, WIDEST));
   const styles = useStyles();
   const canvas = useRef(null);
   const [onlyDots, setOnlyDots] = useState(false);
@@ -37,42 +40,31 @@ export function SignaturePad({ value, error, onChange, onDrawingChange }) {
 
   const failure = [onlyDots && 'A dot is not a signature', error].filter(Boolean).join('. ');
   return (
-    <Column gap={0}>
-      <View style={[styles.paper, width > height && styles.sideways]}>
+    <View style={{ width: Math.min(room.width, WIDEST) }}>
+      <Row spread>
+        <Text
+          variant="detail"
+          tone={failure ? 'error' : 'muted'}
+          role={failure ? 'alert' : 'status'}
+        >
+          {failure || 'Sign below with a finger'}
+        </Text>
+        <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
+          Clear
+        </Button>
+      </Row>
+      <View style={[styles.paper, { width }]}>
         {/* Strokes keep their pixels, so a turned phone starts a new canvas from the picture. */}
-        <InkCanvas
-          key={width}
-          ref={canvas}
-          value={value}
-          onChange={onStroke}
-          onDrawingChange={(drawing) => onDrawingChange?.(drawing)}
-        />
+        <InkCanvas key={width} ref={canvas} value={value} onChange={onStroke} />
         <View style={styles.rule} />
       </View>
-      <SteadyHeight>
-        <Row spread>
-          <Text
-            variant="detail"
-            tone={failure ? 'error' : 'muted'}
-            role={failure ? 'alert' : 'status'}
-          >
-            {failure || 'Sign above with a finger'}
-          </Text>
-          <Button mode="text" icon="eraser" aria-label="Clear signature" onPress={clear}>
-            Clear
-          </Button>
-        </Row>
-      </SteadyHeight>
-    </Column>
+    </View>
   );
 }
 
 const useStyles = makeStyles((colors) => ({
-  // One shape at every size, so that a signature is never cut or stretched.
   paper: {
-    aspectRatio: 1.85,
-    width: '100%',
-    maxWidth: 520,
+    aspectRatio: ASPECT,
     alignSelf: 'center',
     overflow: 'hidden',
     borderRadius: RADIUS.input,
@@ -80,7 +72,6 @@ const useStyles = makeStyles((colors) => ({
     borderColor: colors.muted,
     backgroundColor: colors.paper,
   },
-  sideways: { maxWidth: 360 },
   rule: {
     position: 'absolute',
     left: 16,

@@ -44,6 +44,9 @@ export const useIsPending = (id) => useQueueState((state) => state.statusById.ha
 export const currentRoute = (routeId) =>
   currentQueue().store.getState().routesById.get(routeId) ?? null;
 
+/** `{ now, place }`: what an event would be stamped with. */
+export const currentMoment = () => currentQueue().moment();
+
 export const sendNow = () => currentQueue().syncNow();
 export const refreshToday = () => currentQueue().refresh();
 export const recordEvents = (actions) => currentQueue().record(actions);

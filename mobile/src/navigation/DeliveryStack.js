@@ -5,6 +5,7 @@ import { CompleteScreen } from '../screens/driver/complete/CompleteScreen';
 import { LoadingScreen } from '../screens/driver/loading/LoadingScreen';
 import { ProblemScreen } from '../screens/driver/problem/ProblemScreen';
 import { ProofScreen } from '../screens/driver/proof/ProofScreen';
+import { SignScreen } from '../screens/driver/proof/SignScreen';
 import { ScanScreen } from '../screens/driver/scan/ScanScreen';
 import { StopScreen } from '../screens/driver/stop/StopScreen';
 import { TodayScreen } from '../screens/driver/today/TodayScreen';
@@ -24,6 +25,7 @@ export const DELIVERY_ADDRESSES = {
     Stop: STOP,
     Scan: `${STOP}/scan`,
     Proof: `${STOP}/proof`,
+    Sign: `${STOP}/sign`,
     Problem: `${STOP}/problem`,
     Complete: `${ROUTE}/complete`,
     // Any other address is an office screen.
@@ -62,11 +64,12 @@ export const DeliveryStack = () => (
     <Stack.Screen name="Loading" component={LoadingScreen} options={{ title: 'Loading list' }} />
     <Stack.Screen name="Stop" component={StopScreen} options={{ title: 'Stop' }} />
     <Stack.Screen name="Scan" component={ScanScreen} options={{ title: 'Scan goods' }} />
+    <Stack.Screen name="Proof" component={ProofScreen} options={{ title: 'Proof of delivery' }} />
     <Stack.Screen
-      name="Proof"
-      component={ProofScreen}
+      name="Sign"
+      component={SignScreen}
       // A signature that starts at the edge must not swipe the screen away.
-      options={{ title: 'Proof of delivery', gestureEnabled: false }}
+      options={{ title: 'Signature', gestureEnabled: false }}
     />
     <Stack.Screen name="Problem" component={ProblemScreen} options={{ title: 'Report problem' }} />
     <Stack.Screen

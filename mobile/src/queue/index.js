@@ -70,10 +70,12 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
     sweep,
     upgrade,
   });
+  const moment = () => ({ now: now(), place: tracking.freshPlace() });
 
   return {
     store,
     now,
+    moment,
     ...sync,
     discardImage,
     answersTo: forms.get,
@@ -81,8 +83,8 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
 
     /** Saves all of the actions or none, and resolves to their events. */
     async record(actions) {
-      const moment = { now: now(), place: tracking.freshPlace() };
-      const events = actions.map((action) => eventOf(action, { id: newId(), ...moment }));
+      const stamps = moment();
+      const events = actions.map((action) => eventOf(action, { id: newId(), ...stamps }));
       const context = () => ({ shownRoutes: shownRoutes(), now: now() });
       await records.save(() => changesForNewEvents(records, events, context())).catch(failToSave);
       onNewItems();

@@ -1,5 +1,4 @@
 import { useImperativeHandle, useRef } from 'react';
-import { View } from 'react-native';
 import SignatureView from 'react-native-signature-canvas';
 import { useColors } from '../../context/theme';
 import { isSignature, PEN } from './pen';
@@ -9,7 +8,7 @@ const CANVAS_ONLY = `
   .m-signature-pad--footer { display: none; }`;
 
 /** The pad lives in a web view, so each answer is asked for and comes back through a callback. */
-export function InkCanvas({ ref, value, onChange, onDrawingChange }) {
+export function InkCanvas({ ref, value, onChange }) {
   const { ink, paper } = useColors();
   const pad = useRef(null);
   useImperativeHandle(ref, () => ({ clear: () => pad.current.clearSignature() }), []);
@@ -19,31 +18,19 @@ export function InkCanvas({ ref, value, onChange, onDrawingChange }) {
     else onChange(null);
   }
 
-  // The web view's own messages come too late to stop a scroll, and never for a cancelled touch.
-  const lift = () => onDrawingChange(false);
   return (
-    <View
-      style={{ flex: 1 }}
-      onTouchStart={() => onDrawingChange(true)}
-      onTouchEnd={lift}
-      onTouchCancel={lift}
-    >
-      <SignatureView
-        ref={pad}
-        {...PEN}
-        dataURL={value ?? ''}
-        penColor={ink}
-        backgroundColor={paper}
-        webStyle={CANVAS_ONLY}
-        nestedScrollEnabled
-        onEnd={() => {
-          lift();
-          pad.current.getData();
-        }}
-        onGetData={judge}
-        onOK={onChange}
-        onEmpty={() => onChange(null)}
-      />
-    </View>
+    <SignatureView
+      ref={pad}
+      {...PEN}
+      dataURL={value ?? ''}
+      penColor={ink}
+      backgroundColor={paper}
+      webStyle={CANVAS_ONLY}
+      nestedScrollEnabled
+      onEnd={() => pad.current.getData()}
+      onGetData={judge}
+      onOK={onChange}
+      onEmpty={() => onChange(null)}
+    />
   );
 }

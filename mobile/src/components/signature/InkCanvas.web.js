@@ -15,22 +15,19 @@ function fit(canvas, pad) {
   pad.redraw();
 }
 
-export function InkCanvas({ ref, value, onChange, onDrawingChange }) {
+export function InkCanvas({ ref, value, onChange }) {
   const { ink, paper } = useColors();
   const canvas = useRef(null);
   const pad = useRef(null);
   useImperativeHandle(ref, () => ({ clear: () => pad.current.clear() }), []);
 
-  const onBegin = useLatest(() => onDrawingChange(true));
   const onEnd = useLatest(() => {
-    onDrawingChange(false);
     onChange(value || isSignature(pad.current.toData()) ? pad.current.toDataURL() : null);
   });
 
   useEffect(() => {
     const element = canvas.current;
     const drawing = new Pad(element, { ...PEN, penColor: ink, backgroundColor: paper });
-    drawing.addEventListener('beginStroke', onBegin);
     drawing.addEventListener('endStroke', onEnd);
     fit(element, drawing);
     const observer = new ResizeObserver(() => fit(element, drawing));
@@ -40,7 +37,7 @@ export function InkCanvas({ ref, value, onChange, onDrawingChange }) {
       observer.disconnect();
       drawing.off();
     };
-  }, [ink, paper, onBegin, onEnd]);
+  }, [ink, paper, onEnd]);
 
   useEffect(() => {
     if (value && pad.current.isEmpty()) pad.current.fromDataURL(value);

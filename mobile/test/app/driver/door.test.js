@@ -13,32 +13,38 @@ import {
 } from './driverApp';
 import { shrinkPhoto } from '../../../src/services/photoFiles';
 
+/** From the driver's step, past the question about unchecked lines. */
+async function toSignature() {
+  await press(/to signature$/i);
+  await press('Go on anyway');
+}
+
 async function signAs(name) {
-  await choose('Intact');
+  await toSignature();
   await type("Recipient's name", name);
   await sign();
 }
 
-async function confirmUnchecked() {
-  await press('Confirm delivery');
-  await press('Confirm anyway');
-}
+const confirmDelivery = () => press('Confirm delivery');
 
 test('a proof moves on to the next stop, and the last one to the summary', async () => {
   const { stop } = await openDriverApp({ route: sampleRoute([{ km: 10 }, { km: 20 }]) });
   await openProof('Shop 1');
-  await press('Confirm delivery');
-  expect(screen.getByText('Still needed: condition, name, signature')).toBeOnTheScreen();
-  await signAs('  Ana Berg ');
-  await confirmUnchecked();
+  expect(screen.getByRole('button', { name: 'All intact, to signature' })).toBeOnTheScreen();
+  await toSignature();
+  await confirmDelivery();
+  for (const gap of ["The recipient's name is required", 'A signature is required'])
+    expect(screen.getByText(gap)).toBeOnTheScreen();
+  await type("Recipient's name", '  Ana Berg ');
+  await sign();
+  await confirmDelivery();
   expect(stop(1).pod).toMatchObject({ recipientName: 'Ana Berg', lat: null });
-  expect(screen.getByText('Delivered to Shop 1')).toBeOnTheScreen();
+  expect(screen.getByText('Delivered to Shop 1, 1 High Street')).toBeOnTheScreen();
   expect(screen.getByText('Pending upload')).toBeOnTheScreen();
 
   await press('Report problem');
   await choose('Closed store');
   await press('Send report');
-  await press('Summary');
   expect(screen.getByRole('heading', { name: 'Route complete' })).toBeOnTheScreen();
   for (const tally of ['Delivered: 1', 'Exception: 1', 'Failed: 0']) {
     expect(screen.getByLabelText(tally)).toBeOnTheScreen();
@@ -58,7 +64,7 @@ test('typed amounts take a decimal comma, and never add up to more than the orde
   expect(screen.getByText('Accepted: 3.75 kg')).toBeOnTheScreen();
   await press('Save');
   await signAs('Ana');
-  await confirmUnchecked();
+  await confirmDelivery();
   expect(stop(1).lines[2]).toMatchObject({ shortQty: '1.25', damagedQty: '0' });
 });
 
@@ -68,7 +74,7 @@ test('two cakes scanned of three and one damaged leave none short, even across a
     record({ type: 'scanned', stopId: 'stop-1', matchedLineId: 'line-1-2', quantity: '2' }),
   );
   await openProof('Shop 1');
-  await choose('Damaged');
+  await press('Damaged');
   expect(screen.getByLabelText('Short')).toHaveDisplayValue('0');
   await type('Damaged', '2');
   await restart();
@@ -77,9 +83,8 @@ test('two cakes scanned of three and one damaged leave none short, even across a
   expect(screen.getByLabelText('Damaged')).toHaveDisplayValue('2');
   await type('Damaged', '1');
   await press('Save');
-  await type("Recipient's name", 'Ana');
-  await sign();
-  await confirmUnchecked();
+  await signAs('Ana');
+  await confirmDelivery();
   expect(stop(1).lines[1]).toMatchObject({ shortQty: '0', damagedQty: '1' });
 });
 
@@ -100,30 +105,30 @@ test('a shortage from the dock is never folded away at the door', async () => {
   expect(screen.getByText('40 pieces short at loading')).toBeOnTheScreen();
 });
 
-test('the page is held while the recipient draws', async () => {
+test('nothing that scrolls holds the pad', async () => {
   await openDriverApp();
   await openProof('Shop 1');
-  const isHeld = () =>
-    screen.UNSAFE_getAllByType(ScrollView).some(({ props }) => props.scrollEnabled === false);
-  fireEvent(screen.getByTestId('pad'), 'drawingChange', true);
-  expect(isHeld()).toBe(true);
-  fireEvent(screen.getByTestId('pad'), 'drawingChange', false);
-  expect(isHeld()).toBe(false);
+  await toSignature();
+  const holdsPad = (scroller) => scroller.findAllByProps({ testID: 'pad' }).length > 0;
+  expect(screen.getByTestId('pad')).toBeOnTheScreen();
+  expect(screen.UNSAFE_getAllByType(ScrollView).filter(holdsPad)).toEqual([]);
 });
 
 test('a half-made proof is there after a restart, and does not leak into the next stop', async () => {
   const { restart, stop } = await openDriverApp();
   await openProof('Shop 1');
-  await signAs('Ana');
   await press('Add photo');
+  await signAs('Ana');
   await restart();
   await press('Open stop');
   await press('Take proof');
-  await confirmUnchecked();
+  await press('To signature');
+  await confirmDelivery();
   expect(stop(1).pod).toMatchObject({ recipientName: 'Ana', photoKeys: [expect.any(String)] });
 
   await press('Arrived');
   await press('Take proof');
+  await toSignature();
   expect(screen.getByLabelText("Recipient's name")).toHaveDisplayValue('');
   expect(screen.getByTestId('pad')).toHaveProp('value', null);
 });
@@ -133,26 +138,28 @@ test('a failed save stays on the proof, and unchecked lines are not asked about 
   await openProof('Shop 1');
   await signAs('Ana');
   jest.spyOn(queue, 'record').mockRejectedValueOnce(new Error('Not saved: the phone is full.'));
-  await confirmUnchecked();
+  await confirmDelivery();
   expect(screen.getByText('Not saved: the phone is full.')).toBeOnTheScreen();
   expect(stop(1).pod).toBeNull();
-  await press('Confirm delivery');
+  await press('Back');
+  await press('To signature');
+  await confirmDelivery();
   expect(stop(1).pods).toHaveLength(1);
 });
 
-test('Confirm waits for a photo that is still being stored', async () => {
+test('the signature waits for a photo that is still being stored', async () => {
   const { stop } = await openDriverApp();
   await openProof('Shop 1');
-  await signAs('Ana');
   let finish;
   shrinkPhoto.mockImplementationOnce(
     (uri) => new Promise((resolve) => (finish = () => resolve(uri))),
   );
   await press('Add photo');
-  expect(screen.getByRole('button', { name: 'Confirm delivery' })).toBeDisabled();
+  expect(screen.getByRole('button', { name: /to signature$/ })).toBeDisabled();
   finish();
   await letTimePass();
-  await confirmUnchecked();
+  await signAs('Ana');
+  await confirmDelivery();
   expect(stop(1).pod.photoKeys).toHaveLength(1);
 });
 
@@ -184,15 +191,53 @@ test('a stop that the office closed says so, and still takes a proof', async () 
   expect(screen.getByText('The office closed this stop as failed')).toBeOnTheScreen();
   await press('Take proof');
   await signAs('Ana');
-  await confirmUnchecked();
+  await confirmDelivery();
   expect(stop(2).status).toBe('delivered');
   expect(screen.getByText('Stop 1 of 3')).toBeOnTheScreen();
 });
 
-test('a second order for the same store is pointed out at its door', async () => {
-  await openDriverApp({ route: sampleRoute([{ km: 10 }, { km: 20 }, { km: 10, id: 'store-1' }]) });
+const TWO_ORDERS = [{ km: 10 }, { km: 20 }, { km: 10, id: 'store-1', name: 'Shop 1' }];
+
+test("a store's two orders take one signature, and each gets its own proof", async () => {
+  const { stop } = await openDriverApp({ route: sampleRoute(TWO_ORDERS) });
+  expect(screen.getAllByTestId('stop')).toHaveLength(2);
   await press(/Shop 1/);
-  expect(screen.getByText('More goods for this store: stop 3')).toBeOnTheScreen();
+  expect(screen.getByText('Order 2 of 2 · stop 3')).toBeOnTheScreen();
+  await press('Take proof');
+  await press('Damaged');
+  expect(screen.getByText('Tap what is damaged')).toBeOnTheScreen();
+  fireEvent.press(screen.getAllByRole('button', { name: /Cream cake/ })[1]);
+  await letTimePass();
+  await press('Save');
+  await signAs('Ana');
+  await confirmDelivery();
+  expect([1, 3].map((seq) => stop(seq).lines[1].damagedQty)).toEqual(['0', '1']);
+  expect(stop(3).pod.signatureKey).toBe(stop(1).pod.signatureKey);
+  expect(screen.getByText('Stop 2 of 3')).toBeOnTheScreen();
+});
+
+test('a closed shop halts both of its orders, and the next stop opens', async () => {
+  const { stop } = await openDriverApp({ route: sampleRoute(TWO_ORDERS) });
+  await press('Report problem');
+  await choose('Closed store');
+  await press('Send report');
+  expect([1, 2, 3].map((seq) => stop(seq).status)).toEqual(['exception', 'pending', 'exception']);
+  expect(screen.getByText('Stop 2 of 3')).toBeOnTheScreen();
+});
+
+test('a proof long before the window asks "Right shop?" once, and goes through', async () => {
+  const { stop } = await openDriverApp({ route: sampleRoute([{ km: 10, windowStart: '05:30' }]) });
+  await openProof('Shop 1');
+  await press(/to signature$/);
+  expect(screen.getByText(/You are 1 h 30 min before its window/)).toBeOnTheScreen();
+  await press('Yes, this shop');
+  await press('Go on anyway');
+  await press('Back');
+  await press('To signature');
+  await type("Recipient's name", 'Ana');
+  await sign();
+  await confirmDelivery();
+  expect(stop(1).status).toBe('delivered');
 });
 
 test('at the door the tabs go, and the action bar clears the home bar in their place', async () => {

@@ -38,7 +38,7 @@ export function handsOn(app, routeId, driverName) {
     /** `typed` has, by product, the amounts that the driver types. The rest is left as offered. */
     async takeProof(shop, typed) {
       const stop = stopOf(shop);
-      const proofOf = (answers) => proofFrom({ stop, answers, driverName });
+      const proofOf = (answers) => proofFrom({ stops: [stop], answers, driverName });
       let answers = { ...EMPTY_PROOF, recipientName: 'Ada' };
       for (const [product, amounts] of Object.entries(typed)) {
         const line = lineOf(proofOf(answers), product);

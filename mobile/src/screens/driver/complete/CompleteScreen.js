@@ -1,5 +1,6 @@
 import { isDeliveredInFull } from '@bakery/domain/route/standing';
 import { isRouteCompleted } from '@bakery/domain/route/states';
+import { visitsOf } from '@bakery/domain/route/visits';
 import { useCallback } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { formatDate } from '@bakery/domain/text/times';
@@ -14,7 +15,7 @@ import { LongList } from '../../../components/LongList';
 import { addressOf } from '../route/navigation';
 import { Notices } from '../notices/Notices';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
-import { StopRow } from '../stop/StopRow';
+import { keyOfVisit, StopRow } from '../stop/StopRow';
 import { withRoute } from '../route/shownRoute';
 import { UploadLine } from '../uploads/UploadLine';
 import { Outcomes } from './Outcomes';
@@ -26,7 +27,9 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
     useShallow(({ statusById }) => stops.filter((stop) => statusById.has(stop.id))),
   );
   const open = useCallback((stop) => navigation.navigate('Stop', addressOf(stop)), [navigation]);
-  const noteworthy = stops.filter((stop) => !isDeliveredInFull(stop) || unsent.includes(stop));
+  const noteworthy = visitsOf(stops).filter((visit) =>
+    visit.some((stop) => !isDeliveredInFull(stop) || unsent.includes(stop)),
+  );
   const back = { label: 'Back to Today', onPress: () => navigation.popTo('Today') };
   const upload = { label: 'Send now', icon: 'cloud-upload', busy: send.busy, onPress: send.run };
 
@@ -45,6 +48,7 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
     >
       <LongList
         data={noteworthy}
+        keyExtractor={keyOfVisit}
         ListHeaderComponent={
           <Column gap={12}>
             <Notices routes={[deliveryRoute]} />
@@ -57,8 +61,8 @@ export const CompleteScreen = withRoute(function RouteComplete({ deliveryRoute, 
             )}
           </Column>
         }
-        renderItem={({ item: stop }) => (
-          <StopRow stop={stop} utcOffsets={utcOffsets} isLast onOpen={open} />
+        renderItem={({ item: visit }) => (
+          <StopRow visit={visit} utcOffsets={utcOffsets} isLast onOpen={open} />
         )}
       />
     </Screen>

@@ -1,5 +1,7 @@
 import { LIMITS } from '@bakery/domain/limits';
 import { isAboutVan, isStopAhead, PROBLEM_TYPES } from '@bakery/domain/route/states';
+import { reportEvents, visitNumber, visitOf } from '@bakery/domain/route/visits';
+import { shopName } from '@bakery/domain/text/shops';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -11,9 +13,9 @@ import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useAction } from '../../../components/useAction';
-import { recordEvents } from '../../../context/queue';
+import { currentRoute, recordEvents } from '../../../context/queue';
 import { Choices } from '../../../components/Choices';
-import { addressOf, showStop } from '../route/navigation';
+import { moveOn, showStop } from '../route/navigation';
 import { useStoredForm } from '../../../context/useStoredForm';
 import { withStop } from '../route/shownRoute';
 import { PhotoField } from '../photos/PhotoField';
@@ -28,7 +30,7 @@ function consequenceOf(problemType, stop) {
   if (problemType === 'traffic') return 'The office is told, and your ETAs move by the delay.';
   if (isAboutVan({ problemType })) return 'The office is told. Your stops stay as they are.';
   if (!problemType || !isStopAhead(stop)) return null;
-  return `${stop.store.name} will be marked as an exception. You can still deliver there.`;
+  return `${shopName(stop.store)} will be marked as an exception. You can still deliver there.`;
 }
 
 const DelayButtons = ({ disabled, onSend }) => (
@@ -50,14 +52,14 @@ const DelayButtons = ({ disabled, onSend }) => (
   </Labelled>
 );
 
-/** Back to the work in hand. A stop that the report has halted shows what can be done next. */
+/** On from a closed shop, else back to the work in hand or to what can be done at the stop. */
 function leave(navigation, stop, problemType) {
   const isMidProof = navigation
     .getState()
     .routes.some(({ name }) => ['Scan', 'Proof'].includes(name));
-  if (problemType === 'traffic' || (isMidProof && problemType !== 'closed')) {
-    navigation.goBack();
-  } else showStop(navigation, stop);
+  if (problemType === 'closed') moveOn(navigation, currentRoute(stop.routeId), stop);
+  else if (problemType === 'traffic' || isMidProof) navigation.goBack();
+  else showStop(navigation, stop);
 }
 
 export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, stop, navigation }) {
@@ -69,8 +71,9 @@ export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, st
 
   const send = useAction(async (delayMinutes) => {
     if (!problemType) throw new Error('Choose what is wrong');
-    const about = isAboutVan(answers) ? { routeId: stop.routeId } : addressOf(stop);
-    const [report] = await recordEvents([{ type: 'problem', ...about, ...answers, delayMinutes }]);
+    const [report] = await recordEvents(
+      reportEvents(deliveryRoute, stop, { ...answers, delayMinutes }),
+    );
     if (isAboutVan(report)) setBreakdownId(report.id);
     else leave(navigation, stop, problemType);
     discard();
@@ -94,7 +97,9 @@ export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, st
     <Screen
       title="Report problem"
       subtitle={
-        isAboutVan(answers) ? deliveryRoute.vehicle.plate : `Stop ${stop.seq} · ${stop.store.name}`
+        isAboutVan(answers)
+          ? deliveryRoute.vehicle.plate
+          : `Stop ${visitNumber(visitOf(deliveryRoute, stop))} · ${shopName(stop.store)}`
       }
       onBack={() => navigation.goBack()}
       footer={

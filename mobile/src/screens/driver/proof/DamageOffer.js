@@ -11,7 +11,7 @@ function ReportButton({ stop, proof, edit }) {
   const report = useAction(async (photoKey) => {
     // On the proof first, so that the photo is kept even if the report cannot be saved.
     await edit((answers) => withDamagePhoto(answers, proof, photoKey));
-    await recordEvents([damageEvent(stop, proof, photoKey)]);
+    await recordEvents([damageEvent(proof, photoKey)]);
   });
   const camera = usePhotoCapture({ slot: `damage:${stop.id}`, onPhoto: report.run });
   return (

@@ -1,29 +1,31 @@
-import { countOf } from '@bakery/domain/text/wording';
+import { isDamaged } from '@bakery/domain/goods/damage';
+import { withAmounts, withPhotos } from '@bakery/domain/goods/proofs';
 import { LIMITS } from '@bakery/domain/limits';
-import { gapsOf, withAmounts, withPhotos, withSignature } from '@bakery/domain/goods/proofs';
-import { useEffect, useState } from 'react';
+import { isLineIncomplete } from '@bakery/domain/route/states';
+import { shopName } from '@bakery/domain/text/shops';
+import { countOf } from '@bakery/domain/text/wording';
+import { useState } from 'react';
 import { InfoRow, Section } from '../../../components/Card';
+import { Choices } from '../../../components/Choices';
 import { Screen } from '../../../components/Screen';
-import { currentRoute } from '../../../context/queue';
-import { signal } from '../../../services/feedback';
-import { addressOf, moveOn, showStop } from '../route/navigation';
-import { OfficeDecision } from '../notices/OfficeDecision';
-import { ReportProblemButton } from '../problem/ReportProblemButton';
+import { Text } from '../../../components/Text';
 import { useAmountsEntry } from '../goods/AmountsDialog';
-import { withStop } from '../route/shownRoute';
+import { OfficeDecision } from '../notices/OfficeDecision';
 import { PhotoField } from '../photos/PhotoField';
+import { ReportProblemButton } from '../problem/ReportProblemButton';
+import { addressOf } from '../route/navigation';
 import { CratesLeft } from '../scan/CratesLeft';
-import { Acceptance } from './Acceptance';
-import { ConfirmBar } from './ConfirmBar';
-import { DamageOffer } from './DamageOffer';
-import { FragileCondition } from './FragileCondition';
 import { LineAmounts } from './LineAmounts';
-import { ProofLayout } from './ProofLayout';
-import { Recipient } from './Recipient';
-import { useProof } from './useProof';
-import { useProofScroll } from './useProofScroll';
+import { ProofBar } from './ProofBar';
+import { ProofLines } from './ProofLines';
+import { useProof, withUnprovenStop } from './useProof';
 
-function Photos({ stop, proof, error, onChange }) {
+const HAND_OVERS = [
+  { value: false, label: 'In person', icon: 'account-outline' },
+  { value: true, label: 'Left unattended', icon: 'key-variant' },
+];
+
+function Photos({ stop, proof, edit }) {
   const { unattended, photoKeys, ownPhotoKeys, surplusPhotoKeys } = proof;
   const ofDamage = photoKeys.length - ownPhotoKeys.length;
   return (
@@ -32,8 +34,7 @@ function Photos({ stop, proof, error, onChange }) {
         slot={`proof:${stop.id}`}
         photoKeys={photoKeys}
         max={LIMITS.photosPerProof + ofDamage}
-        error={error}
-        onChange={onChange}
+        onChange={(keys) => edit((answers) => withPhotos(answers, proof, keys))}
       />
       {surplusPhotoKeys.length > 0 && (
         <InfoRow icon="information-outline" tone="warning" role="status">
@@ -44,86 +45,63 @@ function Photos({ stop, proof, error, onChange }) {
   );
 }
 
-function ProofForm({ stop, navigation }) {
-  const { proof, edit, save, discard, failure } = useProof(stop);
+const isFragileOrIncomplete = (line) => line.fragile || isLineIncomplete(line);
+
+/** The proof's first step, which is the driver's: hand-over, amounts, condition and photos. */
+export const ProofScreen = withUnprovenStop(function DriversStep(props) {
+  const { deliveryRoute, stop, navigation } = props;
+  const form = useProof(deliveryRoute, stop);
+  const { proof, edit } = form;
   const entry = useAmountsEntry(stop.id);
   const edited = proof.lines.find(({ id }) => id === entry.lineId);
-  const [hasTried, setHasTried] = useState(false);
-  const gaps = gapsOf(proof);
-  const errors = hasTried ? gaps : {};
-  const scroll = useProofScroll(gaps);
+  const [isPickingDamage, setIsPickingDamage] = useState(false);
 
-  function validate() {
-    if (Object.keys(gaps).length === 0) return true;
-    setHasTried(true);
-    scroll.toFirstGap();
-    return false;
+  // One damaged box is the likeliest answer, so that is filled in.
+  function enterDamage(line) {
+    setIsPickingDamage(false);
+    entry.open(line, isDamaged(line) || Number(line.quantity) < 1 ? {} : { damagedQty: '1' });
   }
+  const onDamaged = () =>
+    proof.fragileLines.length === 1 ? enterDamage(proof.fragileLines[0]) : setIsPickingDamage(true);
 
-  async function onConfirm() {
-    await save();
-    signal('right');
-    moveOn(navigation, currentRoute(stop.routeId), stop);
-    discard();
-  }
-
-  const answer = (patch) => {
-    edit(patch);
-    scroll.toSignatureWhenReady();
-  };
-  function changePhotos(keys) {
-    edit((answers) => withPhotos(answers, proof, keys));
-    // One photo is all that a key drop asks for.
-    if (gaps.photoKeys) scroll.toSignatureWhenReady();
-  }
-
-  const bar = (
-    <ConfirmBar
-      proof={proof}
-      errors={errors}
-      failure={failure}
-      validate={validate}
-      onConfirm={onConfirm}
-    >
-      <DamageOffer stop={stop} proof={proof} edit={edit} />
-    </ConfirmBar>
-  );
+  const photos = <Photos stop={stop} proof={proof} edit={edit} />;
   return (
     <Screen
-      scroll={false}
       title="Proof of delivery"
-      subtitle={stop.store.name}
+      subtitle={shopName(stop.store)}
       onBack={() => navigation.popTo('Stop', addressOf(stop))}
       actions={<ReportProblemButton {...addressOf(stop)} />}
+      footer={
+        <ProofBar stop={stop} form={form} onDamaged={onDamaged}>
+          {isPickingDamage && (
+            <InfoRow icon="gesture-tap" variant="large" tone="warning" bold role="status">
+              Tap what is damaged
+            </InfoRow>
+          )}
+        </ProofBar>
+      }
     >
-      <ProofLayout bar={bar} scrollProps={scroll.props}>
-        <OfficeDecision stop={stop} />
-        <CratesLeft stops={[stop]} />
-        {proof.fragileLines.length > 0 && (
-          <FragileCondition
-            stop={stop}
-            proof={proof}
-            error={errors.condition}
-            onAnswer={answer}
-            onEditLine={entry.open}
-          />
-        )}
-        <Recipient
-          stop={stop}
-          proof={proof}
-          error={errors.recipientName}
-          onType={edit}
-          onAnswer={answer}
+      {proof.stops.map((it) => (
+        <OfficeDecision key={it.id} stop={it} />
+      ))}
+      <CratesLeft stops={proof.stops} />
+      {stop.store.keyDrop && (
+        <Choices
+          label="Hand-over"
+          options={HAND_OVERS}
+          value={proof.unattended}
+          onChange={(unattended) => edit({ unattended })}
         />
-        <Photos stop={stop} proof={proof} error={errors.photoKeys} onChange={changePhotos} />
-        <Acceptance
+      )}
+      {proof.unattended && photos}
+      <Section title="Goods" aside={<Text tone="muted">Tap a line to change it</Text>}>
+        <ProofLines
           proof={proof}
-          error={errors.signature}
-          onEditLine={entry.open}
-          onSign={(signature) => edit((answers) => withSignature(answers, proof, signature))}
-          onDrawingChange={scroll.hold}
+          mustShow={isPickingDamage ? isFragileOrIncomplete : isLineIncomplete}
+          onPress={isPickingDamage ? enterDamage : entry.open}
         />
-      </ProofLayout>
+      </Section>
+      {!proof.unattended && photos}
       {edited && (
         <LineAmounts
           line={edited}
@@ -133,14 +111,4 @@ function ProofForm({ stop, navigation }) {
       )}
     </Screen>
   );
-}
-
-/** The browser's Forward button, or a reload, can lead here after the proof was taken. */
-export const ProofScreen = withStop(function ProofUnlessTaken(props) {
-  const { stop, navigation } = props;
-  const [signedStop] = useState(stop.pod && stop);
-  useEffect(() => {
-    if (signedStop) showStop(navigation, signedStop);
-  }, [signedStop, navigation]);
-  return signedStop ? null : <ProofForm {...props} />;
 });

@@ -1,35 +1,55 @@
-import {
-  correctionEvents,
-  deliveredEvent,
-  EMPTY_PROOF,
-  proofFrom,
-} from '@bakery/domain/goods/proofs';
-import { useMemo } from 'react';
-import { discardImage, keepImage, recordEvents } from '../../../context/queue';
+import { EMPTY_PROOF, proofEvents, proofFrom } from '@bakery/domain/goods/proofs';
+import { stopsToProve } from '@bakery/domain/route/visits';
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, useMemo, useState } from 'react';
+import { currentRoute, discardImage, keepImage, recordEvents } from '../../../context/queue';
 import { useSession } from '../../../context/session';
 import { useStoredForm } from '../../../context/useStoredForm';
+import { signal } from '../../../services/feedback';
+import { moveOn, showStop } from '../route/navigation';
+import { withStop } from '../route/shownRoute';
 
-/** A stop's proof in the making. `save` queues it, or throws and leaves the form as it is. */
-export function useProof(stop) {
-  const { answers, ...form } = useStoredForm(`proof:${stop.id}`, EMPTY_PROOF);
+const UNSIGNED = { signature: null };
+
+/**
+ * A visit's proof in the making, which both steps share. `deliver` queues a proof for each order
+ * and goes on to the next stop, or throws, queues none and leaves the form as it is.
+ */
+export function useProof(route, stop) {
+  const navigation = useNavigation();
+  const { answers, edit, discard, failure } = useStoredForm(`proof:${stop.id}`, EMPTY_PROOF);
+  const keyDrops = useStoredForm(`keyDrops:${route.id}`, UNSIGNED);
+  const driverSignature = keyDrops.answers.signature;
   const driverName = useSession((session) => session.user?.displayName ?? '');
-  const proof = useMemo(
-    () => proofFrom({ stop, answers, driverName }),
-    [stop, answers, driverName],
-  );
+  const proof = useMemo(() => {
+    const stops = stopsToProve(route, stop, answers.signedStopIds);
+    return proofFrom({ stops, answers, driverName, driverSignature });
+  }, [route, stop, answers, driverName, driverSignature]);
 
-  async function save() {
+  async function deliver() {
     const signatureKey = await keepImage(proof.signature);
     try {
-      await recordEvents([
-        deliveredEvent(stop, proof, signatureKey),
-        ...correctionEvents(stop, proof),
-      ]);
+      await recordEvents(proofEvents(proof, signatureKey));
     } catch (error) {
       discardImage(signatureKey);
       throw error;
     }
+    signal('right');
+    moveOn(navigation, currentRoute(route.id), stop);
+    if (proof.unattended && !driverSignature) keyDrops.edit({ signature: proof.signature });
+    discard();
   }
 
-  return { ...form, proof, save };
+  return { proof, answers, edit, failure, deliver };
 }
+
+/** The browser's Forward button, or a reload, can lead to a step after the proof was taken. */
+export const withUnprovenStop = (Step) =>
+  withStop(function StepUnlessProven(props) {
+    const { stop, navigation } = props;
+    const [signedStop] = useState(stop.pod && stop);
+    useEffect(() => {
+      if (signedStop) showStop(navigation, signedStop);
+    }, [signedStop, navigation]);
+    return signedStop ? null : <Step {...props} />;
+  });

@@ -1,11 +1,15 @@
 // The ways from one of the driver's screens to another that several screens share.
 import { stopsAhead } from '@bakery/domain/route/schedule';
+import { visitOf } from '@bakery/domain/route/visits';
 import { useAction } from '../../../components/useAction';
 import { openDirections } from '../../../services/directions';
 
 export const addressOf = (stop) => ({ routeId: stop.routeId, stopId: stop.id });
 
-export const stopAfter = (route, stop) => stopsAhead(route).find(({ id }) => id !== stop.id);
+export function stopAfter(route, stop) {
+  const visit = visitOf(route, stop);
+  return stopsAhead(route).find((other) => !visit.some(({ id }) => id === other.id));
+}
 
 /** Leaves only Today behind the screen, so that Back never leads into a finished stop. */
 function startAfresh(navigation, name, params) {

@@ -1,87 +1,85 @@
-import { hasRestToDeliver } from '@bakery/domain/route/standing';
-import { isDriverAtStop, isStopPending } from '@bakery/domain/route/states';
 import { remainingLines } from '@bakery/domain/goods/scanning';
+import { hasRestToDeliver } from '@bakery/domain/route/standing';
+import { isDriverAtStop, isStopAhead, isStopPending } from '@bakery/domain/route/states';
+import { arrivalEvents, eventAt, stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Row } from '../../../components/Layout';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
-import { recordEvents, useNow } from '../../../context/queue';
+import { currentMoment, recordEvents } from '../../../context/queue';
 import { addressOf, moveOn, stopAfter, useNavigateButton } from '../route/navigation';
 import { mayStart } from '../route/useStartRoute';
 
-/** The names of the small buttons, of the main ones, and of the one to stress. */
-function layoutOf(stop) {
-  if (stop.pod) return { small: [], main: ['next'], stressed: 'next' };
-  const onward = remainingLines(stop).length > 0 ? 'scan' : 'proof';
-  const other = onward === 'scan' ? 'proof' : 'scan';
-  if (isStopPending(stop)) {
-    return { small: ['arrived'], main: ['navigate', onward], stressed: 'navigate' };
-  }
-  if (isDriverAtStop(stop)) {
-    return { small: [other], main: ['navigate', onward], stressed: onward };
-  }
-  const hasRest = hasRestToDeliver(stop);
-  return {
-    small: ['navigate', other],
-    main: hasRest ? ['next', onward] : [onward, 'next'],
-    stressed: hasRest ? onward : 'next',
-  };
+// Past this text size two labels no longer fit side by side.
+const LARGE_TEXT = 1.5;
+
+function stressedOf(stop, stops) {
+  if (isStopPending(stop)) return 'navigate';
+  if (!isStopAhead(stop) && !hasRestToDeliver(stop)) return 'onward';
+  return stops.some((it) => remainingLines(it).length > 0) ? 'scan' : 'proof';
 }
 
-/** Stop Detail's actions, which follow the stop from the road to the signature. */
+/** A visit's four actions. Each keeps its place in every state, so that a thumb finds it unseen. */
 export function DoorBar({ route, stop }) {
   const navigation = useNavigation();
-  const now = useNow();
+  const { fontScale } = useWindowDimensions();
   const directions = useNavigateButton(stop);
+  const stops = stopsToProve(route, stop);
 
   // Whoever scans or signs has arrived, so that takes no tap of its own. An earlier arrival
   // stands, unless this one shows that it was tapped somewhere else.
   const atDoor = useAction(async (screen) => {
-    if (!(await mayStart(route, now))) return;
-    await recordEvents([{ type: 'arrived', ...addressOf(stop) }]);
+    if (!(await mayStart(route, currentMoment().now))) return;
+    await recordEvents(arrivalEvents(stops));
     swallowSecondTap();
     if (screen) navigation.navigate(screen, addressOf(stop));
   });
+  const undo = useAction(async () => {
+    await recordEvents(stops.map((it) => eventAt(it, 'arrival_undone')));
+    swallowSecondTap();
+  });
 
+  function onward() {
+    if (isStopPending(stop)) return { label: 'Arrived', onPress: () => atDoor.run() };
+    if (isDriverAtStop(stop)) return { label: 'Not here yet', onPress: undo.run };
+    const label = stopAfter(route, stop) ? 'Next stop' : 'Summary';
+    return { label, onPress: () => moveOn(navigation, route, stop) };
+  }
+  const opens = (screen) => ({ disabled: Boolean(stop.pod), onPress: () => atDoor.run(screen) });
   const buttons = {
+    onward: onward(),
+    proof: { label: 'Take proof', icon: 'draw-pen', ...opens('Proof') },
     navigate: directions.button,
-    arrived: { label: 'Arrived', icon: 'map-marker-check-outline', onPress: () => atDoor.run() },
-    scan: { label: 'Scan goods', icon: 'barcode-scan', onPress: () => atDoor.run('Scan') },
-    proof: { label: 'Take proof', icon: 'draw-pen', onPress: () => atDoor.run('Proof') },
-    next: {
-      label: stopAfter(route, stop) ? 'Next stop' : 'Summary',
-      icon: 'arrow-right',
-      onPress: () => moveOn(navigation, route, stop),
-    },
+    scan: { label: 'Scan goods', icon: 'barcode-scan', ...opens('Scan') },
   };
-  const { small, main, stressed } = layoutOf(stop);
-  const [primary, secondary] = [...main].reverse().map((name) => ({
-    ...buttons[name],
-    mode: name === stressed ? 'filled' : 'outlined',
-    style: styles.even,
-  }));
+  const stressed = stressedOf(stop, stops);
 
   return (
-    <ActionBar primary={primary} secondary={secondary}>
-      <ErrorBanner message={atDoor.error ?? directions.error} />
-      {small.length > 0 && (
-        <Row wrap gap={12}>
-          {small.map((name) => {
-            const { label, ...button } = buttons[name];
-            return (
-              <Button key={name} {...button} style={styles.even}>
-                {label}
-              </Button>
-            );
-          })}
-        </Row>
-      )}
+    <ActionBar>
+      <ErrorBanner message={atDoor.error ?? undo.error ?? directions.error} />
+      <Row wrap style={styles.grid}>
+        {Object.entries(buttons).map(([name, { label, ...button }]) => (
+          <Button
+            key={name}
+            main
+            mode={name === stressed ? 'filled' : 'outlined'}
+            style={[styles.button, fontScale > LARGE_TEXT && styles.wide]}
+            {...button}
+          >
+            {label}
+          </Button>
+        ))}
+      </Row>
     </ActionBar>
   );
 }
 
-const styles = StyleSheet.create({ even: { flexGrow: 1 } });
+const styles = StyleSheet.create({
+  grid: { alignItems: 'stretch' },
+  button: { flexGrow: 1, flexBasis: '40%', paddingHorizontal: 6, borderWidth: 1 },
+  wide: { flexBasis: 240 },
+});

@@ -2,23 +2,28 @@ import { isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { isDeliveredInPart, shownStatusOf } from '@bakery/domain/route/outcomes';
 import { Badge, FragileBadge, StatusBadge } from '../../../components/Badge';
 
-/** Nothing for a stop that is simply waiting its turn. */
-export const StopStatusBadge = ({ stop }) => (
-  <>
-    {!isStopPending(stop) && <StatusBadge status={shownStatusOf(stop)} />}
-    {isDeliveredInPart(stop) && <StatusBadge status="partial" />}
-  </>
-);
+const statusesOf = (stop) => [
+  ...(isStopPending(stop) ? [] : [shownStatusOf(stop)]),
+  ...(isDeliveredInPart(stop) ? ['partial'] : []),
+];
+
+/** Each status that one of `stops` has. Nothing for a stop that is simply waiting its turn. */
+export const StatusBadges = ({ stops }) =>
+  [...new Set(stops.flatMap(statusesOf))].map((status) => (
+    <StatusBadge key={status} status={status} />
+  ));
 
 /** What to know before reaching the door. */
-export const HandlingBadges = ({ stop }) =>
-  isStopOpen(stop) && (
+export function HandlingBadges({ visit }) {
+  const open = visit.filter(isStopOpen);
+  return (
     <>
-      {stop.fragile && <FragileBadge />}
-      {stop.store.keyDrop && (
+      {open.some(({ fragile }) => fragile) && <FragileBadge />}
+      {open[0]?.store.keyDrop && (
         <Badge tone="primary" icon="key-variant">
           Key drop
         </Badge>
       )}
     </>
   );
+}

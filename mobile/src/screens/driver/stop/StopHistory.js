@@ -2,6 +2,8 @@ import { isStopHalted } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { mediaKeysOf } from '@bakery/domain/route/fold';
 import { isNothingAccepted } from '@bakery/domain/route/outcomes';
+import { visitOf } from '@bakery/domain/route/visits';
+import { shopName } from '@bakery/domain/text/shops';
 import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
 import { Image } from 'react-native';
 import { InfoRow, Section } from '../../../components/Card';
@@ -12,27 +14,28 @@ import { useImageSource } from '../../../context/queue';
 import { makeStyles, RADIUS } from '../../../context/theme';
 import { PendingBadge } from '../uploads/PendingBadge';
 
-/** The word that the last proof is safe, shown on the way to the next stop. */
-export const JustDelivered = ({ stop }) => (
-  <Row wrap role="status">
-    {isNothingAccepted(stop.lines) ? (
-      <InfoRow
-        icon="alert"
-        tone="warning"
-        variant="body"
-        bold
-      >{`${NOTHING_ACCEPTED} at ${stop.store.name}`}</InfoRow>
-    ) : (
-      <InfoRow
-        icon="check-circle"
-        tone="success"
-        variant="body"
-        bold
-      >{`Delivered to ${stop.store.name}`}</InfoRow>
-    )}
-    <PendingBadge id={stop.id} />
-  </Row>
-);
+function newsOf(visit) {
+  const shop = shopName(visit[0].store);
+  const proven = visit.filter(({ pod }) => pod);
+  if (visit.some(isStopHalted))
+    return { icon: 'alert', tone: 'warning', children: `Problem reported at ${shop}` };
+  if (proven.length === 0) return null;
+  return isNothingAccepted(proven.flatMap(({ lines }) => lines))
+    ? { icon: 'alert', tone: 'warning', children: `${NOTHING_ACCEPTED} at ${shop}` }
+    : { icon: 'check-circle', tone: 'success', children: `Delivered to ${shop}` };
+}
+
+/** The word that the last proof or report is safe, shown on the way to the next stop. */
+export function LastVisit({ route, stop }) {
+  const news = newsOf(visitOf(route, stop));
+  if (!news) return null;
+  return (
+    <Row wrap role="status">
+      <InfoRow variant="body" bold {...news} />
+      <PendingBadge id={stop.id} />
+    </Row>
+  );
+}
 
 function Picture({ mediaKey, label }) {
   const styles = useStyles();

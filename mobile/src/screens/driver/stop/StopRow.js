@@ -1,9 +1,10 @@
-import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { isStopAhead } from '@bakery/domain/route/states';
+import { leadOf, visitNumber } from '@bakery/domain/route/visits';
 import { memo } from 'react';
 import { View } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import { statusTone } from '../../../components/Badge';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
@@ -13,7 +14,8 @@ import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { makeStyles, useColors } from '../../../context/theme';
 import { PendingBadge } from '../uploads/PendingBadge';
-import { HandlingBadges, StopStatusBadge } from './StopBadges';
+import { HandlingBadges, StatusBadges } from './StopBadges';
+import { goodsText } from './wording';
 
 const OUTCOME_ICONS = {
   delivered: 'check-bold',
@@ -23,10 +25,10 @@ const OUTCOME_ICONS = {
   rescheduled: 'arrow-right-thick',
 };
 
-function Marker({ stop, isNext }) {
+function Marker({ visit, isNext }) {
   const styles = useStyles();
   const { fill } = useColors();
-  const status = shownStatusOf(stop);
+  const status = shownStatusOf(leadOf(visit));
   const icon = OUTCOME_ICONS[status];
   const tone = icon ? statusTone(status) : isNext && 'primary';
   return (
@@ -35,22 +37,22 @@ function Marker({ stop, isNext }) {
         <Icon name={icon} size={18} tone="onFill" />
       ) : (
         <Text bold tone={tone ? 'onFill' : 'secondary'} maxFontSizeMultiplier={1.2}>
-          {stop.seq}
+          {visitNumber(visit)}
         </Text>
       )}
     </View>
   );
 }
 
-/** One stop on the route's timeline. */
-export const StopRow = memo(function StopRow({ stop, utcOffsets, isNext, isLast, onOpen }) {
+function VisitCard({ visit, utcOffsets, isNext, isLast, onOpen }) {
   const styles = useStyles();
+  const stop = leadOf(visit);
   const isAhead = isStopAhead(stop);
   const time = isAhead ? stop.etaAt : stop.doneAt;
   return (
     <Row top gap={10} testID="stop">
       {!isLast && <View style={[styles.connector, !isAhead && styles.driven]} />}
-      <Marker stop={stop} isNext={isNext} />
+      <Marker visit={visit} isNext={isNext} />
       <Card onPress={() => onOpen(stop)} style={styles.card}>
         <Row spread top>
           <Text variant="large" bold tone={isAhead ? 'text' : 'muted'}>
@@ -72,17 +74,25 @@ export const StopRow = memo(function StopRow({ stop, utcOffsets, isNext, isLast,
         </Text>
         <Row wrap gap={6}>
           <Text variant="detail" tone={isAhead ? 'text' : 'muted'}>
-            {`${windowText(stop.store)} · ${countOf(stop.lines.length, 'item')}`}
+            {`${windowText(stop.store)} · ${goodsText(visit)}`}
           </Text>
-          <StopStatusBadge stop={stop} />
+          <StatusBadges stops={visit} />
           <PunctualityBadge stop={stop} />
-          <HandlingBadges stop={stop} />
+          <HandlingBadges visit={visit} />
           <PendingBadge id={stop.id} />
         </Row>
       </Card>
     </Row>
   );
-});
+}
+
+/** One visit on the route's timeline. It is drawn again only when one of its stops changes. */
+export const StopRow = memo(
+  VisitCard,
+  ({ visit: was, ...before }, { visit, ...now }) => shallow(was, visit) && shallow(before, now),
+);
+
+export const keyOfVisit = ([{ id }]) => id;
 
 const useStyles = makeStyles((colors) => ({
   marker: {

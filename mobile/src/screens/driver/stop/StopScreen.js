@@ -1,4 +1,5 @@
 import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
+import { leadOf, visitNumber, visitOf } from '@bakery/domain/route/visits';
 import { clockTime } from '@bakery/domain/time/clock';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
@@ -10,15 +11,15 @@ import { Text } from '../../../components/Text';
 import { Notices } from '../notices/Notices';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
-import { StopStatusBadge } from './StopBadges';
+import { StatusBadges } from './StopBadges';
 import { StopTiming } from './StopTiming';
+import { addressOf } from '../route/navigation';
 import { useLiveRoute, withStop } from '../route/shownRoute';
 import { PendingBadge } from '../uploads/PendingBadge';
 import { DoorBar } from './DoorBar';
-import { JustDelivered, ProofSummary, Reports } from './StopHistory';
+import { LastVisit, ProofSummary, Reports } from './StopHistory';
 import { StopGoods } from './StopGoods';
 import { StoreNotes } from './StoreNotes';
-import { UndoArrival } from './UndoArrival';
 
 function WhereAndWhen({ route, stopId }) {
   const stop = useLiveRoute(route).stops.find(({ id }) => id === stopId);
@@ -35,50 +36,59 @@ function WhereAndWhen({ route, stopId }) {
           {`Window ${windowText(stop.store)}${arrival}`}
         </InfoRow>
       )}
-      {stop.arrivedAt && isStopOpen(stop) && <UndoArrival stop={stop} />}
     </Section>
   );
 }
 
-/** Two orders that the office did not merge are two stops at one door. */
-function OtherOrders({ stop, stops }) {
-  const others = stops.filter(
-    (other) => other !== stop && other.store.id === stop.store.id && isStopOpen(other),
-  );
-  if (others.length === 0) return null;
-  const numbers = others.map(({ seq }) => `stop ${seq}`).join(', ');
-  return <Banner icon="package-variant-plus" title={`More goods for this store: ${numbers}`} />;
-}
+/** One order of a visit. Its heading is needed only beside another. */
+const Order = ({ stop, visit, utcOffsets }) => (
+  <>
+    {visit.length > 1 && (
+      <Row wrap>
+        <Text variant="lead" role="heading" aria-level={2}>
+          {`Order ${visit.indexOf(stop) + 1} of ${visit.length} · stop ${stop.seq}`}
+        </Text>
+        <StatusBadges stops={[stop]} />
+      </Row>
+    )}
+    <Reports stop={stop} utcOffsets={utcOffsets} />
+    {stop.pod && <ProofSummary pod={stop.pod} utcOffsets={utcOffsets} />}
+    {stop.fragile && isStopOpen(stop) && (
+      <Banner tone="fragile" icon={FRAGILE_ICON} title="Fragile: handle with care" />
+    )}
+    <StopGoods stop={stop} />
+  </>
+);
 
-export const StopScreen = withStop(function StopDetail({ deliveryRoute, stop, route, navigation }) {
-  const { id: routeId, stops, utcOffsets } = deliveryRoute;
+/** The whole visit, whichever of its stops the address names. */
+export const StopScreen = withStop(function StopDetail(props) {
+  const { deliveryRoute, route, navigation } = props;
+  const { stops, utcOffsets } = deliveryRoute;
+  const visit = visitOf(deliveryRoute, props.stop);
+  const stop = leadOf(visit);
   const previous = stops.find(({ id }) => id === route.params.after);
   return (
     <Screen
-      title={`Stop ${stop.seq} of ${stops.length}`}
+      title={`Stop ${visitNumber(visit)} of ${stops.length}`}
       onBack={() => navigation.goBack()}
-      actions={<ReportProblemButton routeId={routeId} stopId={stop.id} />}
+      actions={<ReportProblemButton {...addressOf(stop)} />}
       footer={<DoorBar route={deliveryRoute} stop={stop} />}
     >
-      {previous?.pod && isStopPending(stop) && <JustDelivered stop={previous} />}
+      {previous && isStopPending(stop) && <LastVisit route={deliveryRoute} stop={previous} />}
       <Notices routes={[deliveryRoute]} />
       <Row wrap>
         <Text variant="title" role="heading" aria-level={2}>
           {stop.store.name}
         </Text>
-        <StopStatusBadge stop={stop} />
+        {visit.length === 1 && <StatusBadges stops={visit} />}
         <PendingBadge id={stop.id} />
       </Row>
       <OfficeDecision stop={stop} />
       <StoreNotes store={stop.store} />
       <WhereAndWhen route={deliveryRoute} stopId={stop.id} />
-      <OtherOrders stop={stop} stops={stops} />
-      <Reports stop={stop} utcOffsets={utcOffsets} />
-      {stop.pod && <ProofSummary pod={stop.pod} utcOffsets={utcOffsets} />}
-      {stop.fragile && isStopOpen(stop) && (
-        <Banner tone="fragile" icon={FRAGILE_ICON} title="Fragile: handle with care" />
-      )}
-      <StopGoods stop={stop} />
+      {visit.map((it) => (
+        <Order key={it.id} stop={it} visit={visit} utcOffsets={utcOffsets} />
+      ))}
     </Screen>
   );
 });

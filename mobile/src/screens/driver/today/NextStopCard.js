@@ -1,10 +1,11 @@
 import { isDriverAtStop, isRouteReadyToStart } from '@bakery/domain/route/states';
-import { countOf } from '@bakery/domain/text/wording';
+import { visitNumber, visitOf } from '@bakery/domain/route/visits';
 import { Card, CardFooter, InfoRow } from '../../../components/Card';
 import { Text } from '../../../components/Text';
 import { makeStyles } from '../../../context/theme';
 import { HandlingBadges } from '../stop/StopBadges';
 import { StopTiming } from '../stop/StopTiming';
+import { goodsText } from '../stop/wording';
 
 function headingOf(route, stop) {
   if (isDriverAtStop(stop)) return 'You are here';
@@ -12,10 +13,11 @@ function headingOf(route, stop) {
 }
 
 export function NextStopCard({ route, stop, onOpen }) {
+  const visit = visitOf(route, stop);
   return (
     <Card testID="next-stop" onPress={() => onOpen(stop)} style={useStyles().card}>
       <Text variant="detail" tone="secondary" bold>
-        {`${headingOf(route, stop)} · ${stop.seq} of ${route.stops.length}`}
+        {`${headingOf(route, stop)} · ${visitNumber(visit)} of ${route.stops.length}`}
       </Text>
       <Text variant="title">{stop.store.name}</Text>
       <InfoRow icon="map-marker-outline" variant="body">
@@ -23,8 +25,8 @@ export function NextStopCard({ route, stop, onOpen }) {
       </InfoRow>
       <StopTiming stop={stop} utcOffsets={route.utcOffsets} />
       <CardFooter>
-        <Text bold>{countOf(stop.lines.length, 'item')}</Text>
-        <HandlingBadges stop={stop} />
+        <Text bold>{goodsText(visit)}</Text>
+        <HandlingBadges visit={visit} />
       </CardFooter>
     </Card>
   );

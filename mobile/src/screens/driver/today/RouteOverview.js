@@ -1,5 +1,6 @@
 import { isRouteInProgress, isStopAhead, isStopDelivered } from '@bakery/domain/route/states';
 import { stopsAhead } from '@bakery/domain/route/schedule';
+import { visitsOf } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import { formatDate } from '@bakery/domain/text/times';
@@ -11,7 +12,7 @@ import { refreshToday, useNow } from '../../../context/queue';
 import { LongList } from '../../../components/LongList';
 import { addressOf } from '../route/navigation';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
-import { StopRow } from '../stop/StopRow';
+import { keyOfVisit, StopRow } from '../stop/StopRow';
 import { useLiveRoute } from '../route/shownRoute';
 import { UploadLine } from '../uploads/UploadLine';
 import { NextStopCard } from './NextStopCard';
@@ -22,10 +23,12 @@ import { RouteProgress } from './RouteProgress';
 const WORTH_HIDING = 4;
 
 /** Halfway through the night, what is done would push what is coming off the screen. */
-function withoutEarlierDeliveries(stops) {
-  const lastVisited = stops.findIndex(isStopAhead) - 1;
-  const rest = stops.filter((stop, index) => index >= lastVisited || !isStopDelivered(stop));
-  return stops.length - rest.length >= WORTH_HIDING ? rest : stops;
+function withoutEarlierDeliveries(visits) {
+  const lastVisited = visits.findIndex((visit) => visit.some(isStopAhead)) - 1;
+  const rest = visits.filter(
+    (visit, index) => index >= lastVisited || !visit.every(isStopDelivered),
+  );
+  return visits.length - rest.length >= WORTH_HIDING ? rest : visits;
 }
 
 /** Today with a route to show. Children go above the next stop. */
@@ -38,7 +41,8 @@ export function RouteOverview({ route: savedRoute, children }) {
   const { stops, utcOffsets } = route;
   const [next] = stopsAhead(route);
   const [showsAll, setShowsAll] = useState(false);
-  const listed = showsAll ? stops : withoutEarlierDeliveries(stops);
+  const visits = visitsOf(stops);
+  const listed = showsAll ? visits : withoutEarlierDeliveries(visits);
 
   return (
     <Screen
@@ -52,6 +56,7 @@ export function RouteOverview({ route: savedRoute, children }) {
         // Back at the top whenever there is a new stop to lead with.
         key={next?.id}
         data={listed}
+        keyExtractor={keyOfVisit}
         refreshing={refresh.busy}
         onRefresh={refresh.run}
         ListHeaderComponent={
@@ -60,9 +65,9 @@ export function RouteOverview({ route: savedRoute, children }) {
             {next && <NextStopCard route={route} stop={next} onOpen={open} />}
             <UploadLine />
             <RouteProgress route={route} />
-            {listed.length < stops.length && (
+            {listed.length < visits.length && (
               <Button mode="text" icon="chevron-down" onPress={() => setShowsAll(true)}>
-                {`Show ${stops.length - listed.length} earlier deliveries`}
+                {`Show ${visits.length - listed.length} earlier deliveries`}
               </Button>
             )}
           </Column>
@@ -78,11 +83,11 @@ export function RouteOverview({ route: savedRoute, children }) {
             </Button>
           )
         }
-        renderItem={({ item: stop, index }) => (
+        renderItem={({ item: visit, index }) => (
           <StopRow
-            stop={stop}
+            visit={visit}
             utcOffsets={utcOffsets}
-            isNext={stop === next}
+            isNext={visit.includes(next)}
             isLast={index === listed.length - 1}
             onOpen={open}
           />
