@@ -49,7 +49,7 @@ test('a proof moves on to the next stop, and the last one to the summary', async
   for (const tally of ['Delivered: 1', 'Exception: 1', 'Failed: 0']) {
     expect(screen.getByLabelText(tally)).toBeOnTheScreen();
   }
-  expect(screen.getAllByText('Pending upload')).toHaveLength(2);
+  expect(screen.getAllByText('Pending upload').length).toBe(2);
 });
 
 test('typed amounts take a decimal comma, and never add up to more than the order', async () => {
@@ -111,7 +111,7 @@ test('nothing that scrolls holds the pad', async () => {
   await toSignature();
   const holdsPad = (scroller) => scroller.findAllByProps({ testID: 'pad' }).length > 0;
   expect(screen.getByTestId('pad')).toBeOnTheScreen();
-  expect(screen.UNSAFE_getAllByType(ScrollView).filter(holdsPad)).toEqual([]);
+  expect(screen.UNSAFE_getAllByType(ScrollView).some(holdsPad)).toBe(false);
 });
 
 test('a half-made proof is there after a restart, and does not leak into the next stop', async () => {
@@ -200,7 +200,7 @@ const TWO_ORDERS = [{ km: 10 }, { km: 20 }, { km: 10, id: 'store-1', name: 'Shop
 
 test("a store's two orders take one signature, and each gets its own proof", async () => {
   const { stop } = await openDriverApp({ route: sampleRoute(TWO_ORDERS) });
-  expect(screen.getAllByTestId('stop')).toHaveLength(2);
+  expect(screen.getAllByTestId('stop').length).toBe(2);
   await press(/Shop 1/);
   expect(screen.getByText('Order 2 of 2 · stop 3')).toBeOnTheScreen();
   await press('Take proof');
