@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
 import { sign, signaturePad } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
@@ -34,7 +35,7 @@ test('Acceptance check 8: no signature blocks the delivery; signed, the office s
   const entry = desk.getByRole('group', { name: stop.store.name });
   await expect(entry).toContainText('Delivered');
   await expect(entry).toContainText('Signed by Żaneta 李');
-  await expect(button(entry, `Signature at ${stop.store.name}`)).toBeVisible();
+  await expect(button(entry, `Signature at ${shopName(stop.store)}`)).toBeVisible();
 });
 
 test('a double tap on Confirm makes one proof and leaves the next stop alone', async ({
@@ -49,7 +50,12 @@ test('a double tap on Confirm makes one proof and leaves the next stop alone', a
   // The worst moments for a second tap: at once, and just as the next stop appears.
   const underFinger = await button(page, 'Confirm delivery').evaluate(async (confirm) => {
     const { right, top, height } = confirm.getBoundingClientRect();
-    const tap = () => document.elementFromPoint(right - 20, top + height / 2).click();
+    const [clientX, clientY] = [right - 20, top + height / 2];
+    function tap() {
+      const under = document.elementFromPoint(clientX, clientY);
+      for (const type of ['mousedown', 'mouseup', 'click'])
+        under.dispatchEvent(new MouseEvent(type, { bubbles: true, clientX, clientY }));
+    }
     tap();
     tap();
     await new Promise((resolve) => {
@@ -57,9 +63,8 @@ test('a double tap on Confirm makes one proof and leaves the next stop alone', a
       watcher.observe(document.body, { childList: true, subtree: true });
     });
     tap();
-    return document
-      .elementsFromPoint(right - 20, top + height / 2)
-      .find((one) => one.role === 'button').textContent;
+    return document.elementsFromPoint(clientX, clientY).find((one) => one.role === 'button')
+      .textContent;
   });
   expect(underFinger).toContain('Scan goods');
 

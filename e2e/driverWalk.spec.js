@@ -1,5 +1,6 @@
 // Set NIGHT_FILE to walk the longest route of a night file instead of a generated one.
 import { readFileSync } from 'node:fs';
+import { shopName } from '#domain/text/shops';
 import { generateNight } from '../scripts/night/generate.js';
 import { button, DESKTOP, shown, signIn, waitForOfflineStart } from '../testkit/browser/browser.js';
 import { installCamera } from '../testkit/browser/camera.js';
@@ -23,7 +24,7 @@ async function openEveryImage(desk, stop, entry) {
   await expect(entry).toContainText(unattended ? /unattended/i : `Signed by ${recipient}`);
   const images = ['Signature', ...Array.from({ length: photos }, (_, at) => `Photo ${at + 1}`)];
   for (const image of images) {
-    const name = `${image} at ${stop.store.name}`;
+    const name = `${image} at ${shopName(stop.store)}`;
     await button(entry, name).click();
     const dialog = desk.getByRole('dialog', { name });
     await expect
@@ -84,9 +85,10 @@ test('a whole route with real barcodes, half of it offline, and the office opens
   const desk = await newDevice(DESKTOP);
   await signIn(desk, published.office, `routes/${route.id}`);
   for (const stop of stops) {
-    // A chain has many shops of one name.
-    const namesakes = stops.filter(({ store }) => store.name === stop.store.name);
-    const entries = desk.getByRole('group', { name: stop.store.name, exact: true });
-    await openEveryImage(desk, stop, entries.nth(namesakes.indexOf(stop)));
+    await openEveryImage(
+      desk,
+      stop,
+      desk.getByRole('group', { name: shopName(stop.store), exact: true }),
+    );
   }
 });

@@ -1,3 +1,4 @@
+import { shopName } from '#domain/text/shops';
 import { chromium } from '@playwright/test';
 import {
   button,
@@ -52,7 +53,7 @@ test('Acceptance check 9: a proof with 2 photos made in airplane mode uploads on
   const desk = await newDevice(DESKTOP);
   await signIn(desk, office, `routes/${route.id}`);
   for (const name of ['Signature', 'Photo 1', 'Photo 2']) {
-    const image = button(desk, `${name} at ${stop.store.name}`).locator('img');
+    const image = button(desk, `${name} at ${shopName(stop.store)}`).locator('img');
     await expect.poll(() => image.evaluate((img) => img.naturalWidth)).toBeGreaterThan(0);
   }
 });

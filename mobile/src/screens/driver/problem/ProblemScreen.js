@@ -21,6 +21,7 @@ import { withStop } from '../route/shownRoute';
 import { PhotoField } from '../photos/PhotoField';
 import { useIsStoringPhoto } from '../photos/usePhotoCapture';
 import { BreakdownSent } from './BreakdownSent';
+import { CallOfficeButton } from './CallOfficeButton';
 
 const EMPTY_REPORT = { problemType: null, note: '', photoKey: null };
 const TYPES = PROBLEM_TYPES.map((value) => ({ value, ...PROBLEMS[value] }));
@@ -136,6 +137,7 @@ export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, st
           onChangeText={(text) => edit({ note: text })}
         />
       </Section>
+      <CallOfficeButton />
     </Screen>
   );
 });

@@ -29,7 +29,7 @@ export function ProofBar({ stop, form, onDamaged, children }) {
   const onward = useAction(async () => {
     if (!(await askBeforeSigning(form))) return;
     if (afterPhoto === 'confirm') await deliver();
-    else navigation.navigate('Sign', addressOf(stop));
+    else navigation.replace('Sign', addressOf(stop));
   });
   const camera = usePhotoCapture({
     slot: `keyDrop:${stop.id}`,

@@ -54,7 +54,7 @@ export const SignScreen = withUnprovenStop(function RecipientsStep(props) {
   const [hasTried, setHasTried] = useState(false);
   const gaps = gapsOf(proof);
   const errors = hasTried ? gaps : {};
-  const toDriversStep = () => navigation.popTo('Proof', addressOf(stop));
+  const toDriversStep = () => navigation.replace('Proof', addressOf(stop));
 
   const confirmation = useAction(async () => {
     Keyboard.dismiss();

@@ -32,19 +32,22 @@ export function DoorBar({ route, stop }) {
 
   // Whoever scans or signs has arrived, so that takes no tap of its own. An earlier arrival
   // stands, unless this one shows that it was tapped somewhere else.
-  const atDoor = useAction(async (screen) => {
+  async function arrive(screen) {
     if (!(await mayStart(route, currentMoment().now))) return;
     await recordEvents(arrivalEvents(stops));
     swallowSecondTap();
     if (screen) navigation.navigate(screen, addressOf(stop));
-  });
+  }
+  // Apart, so that a tap on Scan goods counts while Arrived is still being saved.
+  const arrival = useAction(arrive);
+  const atDoor = useAction(arrive);
   const undo = useAction(async () => {
     await recordEvents(stops.map((it) => eventAt(it, 'arrival_undone')));
     swallowSecondTap();
   });
 
   function onward() {
-    if (isStopPending(stop)) return { label: 'Arrived', onPress: () => atDoor.run() };
+    if (isStopPending(stop)) return { label: 'Arrived', onPress: () => arrival.run() };
     if (isDriverAtStop(stop)) return { label: 'Not here yet', onPress: undo.run };
     const label = stopAfter(route, stop) ? 'Next stop' : 'Summary';
     return { label, onPress: () => moveOn(navigation, route, stop) };
@@ -60,7 +63,7 @@ export function DoorBar({ route, stop }) {
 
   return (
     <ActionBar>
-      <ErrorBanner message={atDoor.error ?? undo.error ?? directions.error} />
+      <ErrorBanner message={atDoor.error ?? arrival.error ?? undo.error ?? directions.error} />
       <Row wrap style={styles.grid}>
         {Object.entries(buttons).map(([name, { label, ...button }]) => (
           <Button
