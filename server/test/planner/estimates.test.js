@@ -144,7 +144,7 @@ test('two slow crossings, each driven once, bear each other out', () => {
   const believed = (...crossings) => {
     const trips = [...onOneBank, ...crossings];
     const { legs } = estimateTimes({ trips, doors: [], tripsWithDoor: [] }, SETTINGS);
-    return legs.driven.length - onOneBank.length;
+    return legs.driven.filter(([, , seconds]) => seconds > 600).length;
   };
   assert.equal(believed(crossing(0, 900)), 0);
   assert.equal(believed(crossing(0, 900), crossing(0.3, 840)), 2);
