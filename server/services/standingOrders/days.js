@@ -15,7 +15,8 @@ import { bringInLine, goodsOf, isDueOn, isInLine, withClosedDays } from '../orde
 import { insertOrders } from '../orders/write.js';
 
 const DAYS_AHEAD = 7;
-const STANDING_ORDERS_AT_ONCE = 100;
+// An upload takes several turns of the event loop, and in each it waits for one such batch.
+const STANDING_ORDERS_AT_ONCE = 20;
 
 const orderOn = (standing, date) => ({
   ...goodsOf(standing),
