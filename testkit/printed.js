@@ -11,7 +11,7 @@ const wasmFile = createRequire(import.meta.url).resolve('zxing-wasm/reader/zxing
 prepareZXingModule({ overrides: { wasmBinary: readFileSync(wasmFile) } });
 
 /** Each page as a PNG. */
-export async function printedPages(pdf, dpi = 100) {
+async function printedPages(pdf, dpi = 100) {
   const folder = temporaryFolder();
   execFileSync('pdftoppm', ['-gray', '-png', '-r', dpi, '-', join(folder, 'page')], { input: pdf });
   return readdirSync(folder)

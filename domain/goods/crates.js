@@ -6,7 +6,7 @@
 import Decimal from 'decimal.js';
 
 /** The outside of a bread crate, 600 × 400 × 250 mm. */
-export const CRATE_LITRES = 60;
+const CRATE_LITRES = 60;
 export const MAX_CRATES = 999;
 
 export const suggestedCrates = ({ loadL }) =>

@@ -47,3 +47,6 @@ export const minus = (value, taken) => Decimal.max(0, new Decimal(value).minus(t
 
 /** Negative, zero or positive as `a` is below, equal to or above `b`. */
 export const compare = (a, b) => new Decimal(a).comparedTo(b);
+
+/** For times and distances, which are plain numbers. */
+export const roundTo = (places, value) => Number(value.toFixed(places));

@@ -24,5 +24,9 @@ export const isOrderCancelled = ({ status }) => status === 'cancelled';
 /** Wholly or in part. */
 export const isOrderDelivered = ({ status }) => status === 'delivered' || status === 'partial';
 
-/** It can go on a route, or from one route to another. */
-export const isOrderMovable = (order) => isOrderOpen(order) || isOrderPlanned(order);
+/** Still to be delivered, so it can go on a route, or from one route to another. */
+export const UNFINISHED_ORDER_STATUSES = ['open', 'planned'];
+export const isOrderMovable = ({ status }) => UNFINISHED_ORDER_STATUSES.includes(status);
+
+/** Such an order asks for no goods any more. */
+export const WITHDRAWN_ORDER_STATUSES = ['cancelled', 'merged'];

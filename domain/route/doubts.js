@@ -2,13 +2,10 @@
 import { formatMinutes } from '../text/times.js';
 import { MINUTE, toMillis } from '../time/clock.js';
 import { SAME_DOOR_KM } from './arrivals.js';
-import { placeOf } from './places.js';
+import { formatDistance, placeOf } from './places.js';
 import { greatCircleKm } from './travel.js';
 
 const EARLY_MINUTES = 60;
-
-export const formatDistance = (km) =>
-  km < 1 ? `${Math.round(km * 1000)} m` : `${km.toFixed(1)} km`;
 
 /**
  * Such as "2.3 km from the shop and 1 h 20 min before its window", or null. `proof` may be one

@@ -10,7 +10,7 @@ import { actualTiming, NOT_LATE } from './schedule.js';
 import { isStopAhead, routeStatusOf } from './states.js';
 
 const has = (records, id) => records.some((record) => record.id === id);
-const placeOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
+const coordinatesOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
 
 /**
  * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` keep
@@ -27,7 +27,7 @@ function proofOf(stop, event) {
     signatureKey: event.signatureKey,
     photoKeys: event.photoKeys ?? [],
     unattended: event.unattended ?? false,
-    ...placeOf(event),
+    ...coordinatesOf(event),
     capturedAt: event.at,
     doubtedTime: event.doubtedTime ?? null,
     receivedAt: null,
@@ -65,7 +65,7 @@ export const reportOf = (event) => ({
   note: event.note ?? null,
   photoKey: event.photoKey ?? null,
   delayMinutes: event.delayMinutes ?? null,
-  ...placeOf(event),
+  ...coordinatesOf(event),
   reportedAt: event.at,
   doubtedTime: event.doubtedTime ?? null,
   status: 'open',

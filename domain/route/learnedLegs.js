@@ -7,9 +7,9 @@ import { greatCircleKm, placeKey, secondsOnLine, tableRow } from './travel.js';
 const NEAR_PLACES = 12;
 // A driven leg counts half when its ends are this far off in all, as a share of the leg's length.
 const HALF_WEIGHT_AT = 0.25;
-// Keeps a very short leg from having no like ones.
+// Added to a leg's length, so that a very short leg still finds similar driven ones.
 const EXTRA_KM = 0.25;
-// What the line counts for beside like legs, and they beside a leg's own trips.
+// The weight of the line against similar legs, and of those against a leg's own trips.
 const LINE_WEIGHT = 0.25;
 const LIKE_LEGS_WEIGHT = 0.3;
 

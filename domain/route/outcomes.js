@@ -17,7 +17,7 @@ export const isDeliveredInPart = ({ lines }) =>
   lines.some(isLineIncomplete) && !isNothingAccepted(lines);
 
 /** The unresolved report that made the stop an `exception`, if it is one. */
-export function haltingReport(stop) {
+function haltingReport(stop) {
   if (!isStopHalted(stop)) return undefined;
   const { doneAt, problems } = stop;
   const open = problems.filter((report) => isUnresolved(report) && report.type !== 'traffic');
@@ -27,3 +27,9 @@ export function haltingReport(stop) {
 /** Whether resolving this exception must say what becomes of its stop. */
 export const decidesStop = (exceptionId, stop) =>
   isStopHalted(stop) && (haltingReport(stop)?.id ?? exceptionId) === exceptionId;
+
+/** Why the server lacks an image of a proof or report: `missing`, `pending`, or null if it has it. */
+export function imageAbsenceOf({ missingKeys, pendingKeys }, key) {
+  if (missingKeys?.includes(key)) return 'missing';
+  return pendingKeys?.includes(key) ? 'pending' : null;
+}

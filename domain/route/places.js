@@ -10,6 +10,11 @@ export const placeOf = (record) =>
 
 export const depotOf = ({ depotLat, depotLng }) => ({ lat: depotLat, lng: depotLng });
 
+export const formatPlace = ({ lat, lng }) => `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
+
+export const formatDistance = (km) =>
+  km < 1 ? `${Math.round(km * 1000)} m` : `${km.toFixed(1)} km`;
+
 /** Too old to say where the van is now. */
 export const isPositionStale = (position, now) =>
   !placeOf(position) || now - toMillis(position.recordedAt) > STALE_AFTER;

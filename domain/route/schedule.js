@@ -1,3 +1,4 @@
+import { roundTo } from '../goods/decimals.js';
 import { MINUTE, toIso, toMillis } from '../time/clock.js';
 import { carriedStops, isStopAhead } from './states.js';
 import { roadKm, travelSeconds } from './travel.js';
@@ -8,7 +9,6 @@ const AT_RISK_MINUTES = 10;
 export const NOT_LATE = { late: false, lateMinutes: 0 };
 
 const driveMillis = (from, to, travel, leaveAt) => travelSeconds(from, to, travel, leaveAt) * 1000;
-const roundTo = (places, value) => Number(value.toFixed(places));
 
 function timingAt(stop, eta) {
   const lateMillis = eta - toMillis(stop.windowEndAt);

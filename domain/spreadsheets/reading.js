@@ -2,7 +2,7 @@
 import { isEmptyCell, readCell } from './cells.js';
 import { fieldOf } from './kinds.js';
 
-export const columnName = ({ heading, letter }) => heading || letter;
+const columnName = ({ heading, letter }) => heading || letter;
 
 // A field that another column may stand in for.
 const PART_OF = { lat: 'place', lng: 'place', windowStart: 'window', windowEnd: 'window' };

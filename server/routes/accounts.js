@@ -17,7 +17,7 @@ import {
 } from '../services/accounts/users.js';
 import { parse, withChanges } from '../services/errors.js';
 import { searchQuery } from '../services/search.js';
-import { sortFilter } from '../services/sorting.js';
+import { sortFilter } from '../services/listing.js';
 import { creating, versioned } from './saving.js';
 import { punctuality } from '../services/learning/times.js';
 import { updateOrganization } from '../services/records/organization.js';

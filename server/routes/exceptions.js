@@ -10,7 +10,7 @@ import {
 } from '../services/exceptions/actions.js';
 import { feedRevision, feedWatcher } from '../db/exceptionFeed.js';
 import { getException, listExceptions } from '../services/exceptions/read.js';
-import { listQuery } from '../services/paging.js';
+import { listQuery } from '../services/listing.js';
 import { sharedReading } from '../db/sharedReads.js';
 import { hasTag, prepared, sendTagged } from './tagged.js';
 

@@ -4,7 +4,7 @@ import { officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
 import { deliveriesSheet } from '../services/spreadsheets/deliveries.js';
 import { productionOn, productionSheet } from '../services/spreadsheets/production.js';
-import { sendSheet } from './sendSheet.js';
+import { sendSheet } from './streaming.js';
 
 export function exportsRouter({ db }) {
   const router = Router();

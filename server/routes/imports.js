@@ -1,27 +1,19 @@
 import { Router } from 'express';
-import multer from 'multer';
 import { LIMITS } from '#domain/limits';
 import { date, field, fieldError, optional, record, text } from '#domain/schemas/fields';
 import { IMPORT_KINDS } from '#domain/spreadsheets/kinds';
+import { fileBody } from '../middleware/bodies.js';
 import { officeOnly } from '../middleware/roles.js';
 import { HttpError, parse } from '../services/errors.js';
 import { importFile } from '../services/spreadsheets/importFile.js';
 import { listSheet } from '../services/spreadsheets/lists.js';
-import { sendSheet } from './sendSheet.js';
+import { sendSheet } from './streaming.js';
 
-const HOW_TO_SEND = 'Send one .xlsx or .csv file as the multipart field "file"';
-
-const readForm = multer({
-  limits: { fileSize: LIMITS.importBytes, files: 1, fields: 20, fieldSize: 64 * 1024 },
-}).single('file');
-
-const refusalOfForm = (error) =>
-  error.code === 'LIMIT_FILE_SIZE'
-    ? new HttpError(413, `The file is larger than ${LIMITS.importBytes / 2 ** 20} MB`)
-    : new HttpError(400, HOW_TO_SEND);
-
-const fileForm = (req, res, next) =>
-  readForm(req, res, (error) => next(error && refusalOfForm(error)));
+const fileForm = fileBody({
+  noun: 'file',
+  limits: { fileSize: LIMITS.importBytes, fields: 20, fieldSize: 64 * 1024 },
+  badForm: () => new HttpError(400, 'Send one .xlsx or .csv file as the multipart field "file"'),
+});
 
 const SWITCHES = { 1: true, true: true, 0: false, false: false };
 const onOrOff = optional(
@@ -55,7 +47,6 @@ export function importsRouter({ db }) {
     const schema = choicesSchema(kind);
 
     router.post(`/imports/${name}`, officeOnly, fileForm, async (req, res) => {
-      if (!req.file) throw new HttpError(400, HOW_TO_SEND);
       const given = parse(schema, { ...req.body, ...req.query });
       const { preview, details: wantsDetails, sheet, columns, ...answers } = given;
       const choices = { preview, sheet, columns: columns ?? {}, answers };

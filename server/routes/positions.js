@@ -2,7 +2,7 @@ import { Router } from 'express';
 import { positionBatchSchema } from '#domain/schemas/events';
 import { driversPastAndPresent, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
-import { listQuery } from '../services/paging.js';
+import { listQuery } from '../services/listing.js';
 import { latestPositions, trackOf } from '../services/positions/read.js';
 import { positionReceiver } from '../services/positions/receive.js';
 import { sharedReading } from '../db/sharedReads.js';

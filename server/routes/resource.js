@@ -1,6 +1,6 @@
 import { officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
-import { sendInPieces } from './inPieces.js';
+import { sendInPieces } from './streaming.js';
 import { creating, versioned } from './saving.js';
 
 /** Adds the office's five calls on one kind of record. */

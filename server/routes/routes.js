@@ -11,7 +11,7 @@ import { choice, date, optional, record, reference } from '#domain/schemas/field
 import { isDraftRoute } from '#domain/route/states';
 import { driversPastAndPresent, officeOnly } from '../middleware/roles.js';
 import { parse } from '../services/errors.js';
-import { listQuery } from '../services/paging.js';
+import { listQuery } from '../services/listing.js';
 import { addStop, setRouteStops } from '../services/routing/arrange.js';
 import { whoIsFree } from '../services/routing/availability.js';
 import { createEmptyDraft, deleteDraft } from '../services/routing/drafts.js';
@@ -24,7 +24,7 @@ import { getRoute, listRoutes } from '../services/routing/read.js';
 import { noteGoodsSent } from '../services/routing/sentGoods.js';
 import { outlineReader, wholeDay } from '../services/routing/today.js';
 import { sharedReading } from '../db/sharedReads.js';
-import { sendInPieces } from './inPieces.js';
+import { sendInPieces } from './streaming.js';
 import { creating, versioned } from './saving.js';
 import { prepared, sendTagged, tagOf } from './tagged.js';
 

@@ -5,7 +5,7 @@ import {
   loginSchema,
   setupSchema,
 } from '#domain/schemas/accounts';
-import { jsonBody } from '../middleware/jsonBody.js';
+import { jsonBody } from '../middleware/bodies.js';
 import { addressOf, guessThrottle } from '../middleware/throttle.js';
 import { acceptInvite, lookUpInvite } from '../services/accounts/invites.js';
 import { isSetupNeeded, setUp } from '../services/accounts/setup.js';
@@ -23,8 +23,8 @@ const signInLimits = (address, email) => ({
   [`address ${address}`]: 500,
 });
 
-/** The calls that need no session. */
-export function entranceRouter(context) {
+/** The calls that give a session: setting up, signing in and accepting an invite. */
+export function signInRouter(context) {
   const router = Router();
   const throttle = guessThrottle();
 

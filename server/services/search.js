@@ -1,6 +1,6 @@
 import { LIMITS } from '#domain/limits';
 import { optional, text } from '#domain/schemas/fields';
-import { listQuery } from './paging.js';
+import { listQuery } from './listing.js';
 import { END_OF_NAME, searchForm, sortForm } from '../migrations/listingForms.js';
 
 /** `listQuery` with `?q=`, which may be a whole label. */

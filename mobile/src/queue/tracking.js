@@ -1,10 +1,9 @@
 // Turns the phone's stream of fixes into the route's positions and the place of a proof.
-import { MINUTE, toIso } from '@bakery/domain/time/clock';
+import { DAY, MINUTE, toIso } from '@bakery/domain/time/clock';
 import { isRealPlace, positionSchema } from '@bakery/domain/schemas/events';
 import { isRouteUnderWay } from '@bakery/domain/route/states';
 import { greatCircleKm } from '@bakery/domain/route/travel';
 
-const DAY = 24 * 60 * MINUTE;
 const EVERY_MS = 30_000;
 const EVERY_METRES = 100;
 const FRESH_FOR_MS = 2 * MINUTE;

@@ -1,9 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, HttpError, notFound } from '../errors.js';
-import { filtersIn, pageOf } from '../paging.js';
+import { filtersIn, pageOf, sortedBy } from '../listing.js';
 import { bestMatchFirst, matchesSearch } from '../search.js';
-import { sortedBy } from '../sorting.js';
 import { hashPassword, isPassword } from './passwords.js';
 import { userFromRow } from './rows.js';
 import { listingOf } from '../../migrations/listingForms.js';

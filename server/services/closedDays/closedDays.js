@@ -4,7 +4,7 @@ import { date, optional, reference } from '#domain/schemas/fields';
 import { shopColumns, withShopName } from '../../db/recordRows.js';
 import { inTransaction } from '../../db/transactions.js';
 import { invalid, notFound, parse, withChanges } from '../errors.js';
-import { listQuery, pageOf } from '../paging.js';
+import { listQuery, pageOf } from '../listing.js';
 import { bringOrdersBack, removeOrders } from './orders.js';
 
 const select = (db, orgId) =>

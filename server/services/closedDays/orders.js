@@ -1,5 +1,5 @@
 // What becomes of the orders on days that close, or open again. The past stays as it was.
-import { hasSameGoods } from '#domain/goods/orders';
+import { hasSameGoods, UNFINISHED_ORDER_STATUSES } from '#domain/goods/orders';
 import { dateIn } from '#domain/time/calendar';
 import { raiseRecordsRevision } from '../../db/recordsRevision.js';
 import { inBatches } from '../../db/rows.js';
@@ -48,7 +48,7 @@ export async function removeOrders(trx, range) {
     .leftJoin('routes', 'routes.id', 'orders.routeId')
     .select('routes.status as routeStatus')
     .where({ 'orders.deleted': false, ...(storeId && { storeId }) })
-    .whereIn('orders.status', ['open', 'planned'])
+    .whereIn('orders.status', UNFINISHED_ORDER_STATUSES)
     .orderBy(['deliveryDate', 'stores.sortKey', 'orders.id']);
   const unchanged = rows.filter((row) => !whyKept(row));
   const planned = unchanged.filter((row) => row.routeId);

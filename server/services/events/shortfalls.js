@@ -2,7 +2,7 @@
 // notice of it, which follows the driver's corrections and closes when nothing is missing any more.
 import { describeShortfall, isWorse, shortfallOf } from '#domain/goods/shortfalls';
 import { replaceStop } from '#domain/route/routes';
-import { isDraftRoute, isStopOpen, isStopTakenOff } from '#domain/route/states';
+import { isDraftRoute, isStopOpen, isStopTakenOff, isUnresolved } from '#domain/route/states';
 import { loadRouteAround } from '../../db/loadRoutes.js';
 import { saveRoute } from '../../db/saveRoutes.js';
 import { markResolved, raiseNotice, restateNotice } from '../exceptions/raise.js';
@@ -18,7 +18,7 @@ async function openNoticeOf(trx, { orderId, mergedOrderIds = [] }) {
     .whereIn('orderId', [orderId, ...mergedOrderIds])
     .select('id');
   const rows = await trx('exceptions').whereIn('stopId', stopIds).select('id', 'status', 'report');
-  return rows.find(({ status, report }) => status === 'open' && JSON.parse(report).about);
+  return rows.find((row) => isUnresolved(row) && JSON.parse(row.report).about);
 }
 
 const amountsOf = ({ lines }) =>

@@ -5,7 +5,7 @@ import { isUnresolved } from '#domain/route/states';
 import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
 import { absentImages } from '../media/absent.js';
-import { filtersIn, pageOf } from '../paging.js';
+import { filtersIn, pageOf } from '../listing.js';
 
 const exceptionRows = rowCodec({
   instants: ['reportedAt', 'resolvedAt'],

@@ -1,5 +1,6 @@
 // From observations to learned times. docs/planner.md explains the method.
 import { group, mean, median, sum } from 'd3-array';
+import { roundTo } from '#domain/goods/decimals';
 import { legEstimator } from '#domain/route/learnedLegs';
 import { greatCircleKm, paceAtMinute, placeKey, secondsOnLine } from '#domain/route/travel';
 import { EVEN_PACES, refitPaces, speedAt } from './paces.js';
@@ -8,7 +9,7 @@ import { EVEN_PACES, refitPaces, speedAt } from './paces.js';
 const NEWEST = 20;
 // The shortest break or jam that is told apart from a slow night.
 const SHORTEST_BREAK_SECONDS = 300;
-// What an expectation counts for beside observations: in visits, and in doors.
+// The usual door time weighs as this many visits to a store, and the setting as this many doors.
 const USUAL_DOOR_WEIGHT = 0.5;
 const DOOR_SETTING_WEIGHT = 1;
 // The settings enter the line as legs of these lengths.
@@ -17,7 +18,6 @@ const NEAR_ENDS_KM = 1;
 const ENOUGH_SURE_DOORS = 3;
 const ROUNDS = 4;
 
-const rounded = (value, places) => Number(value.toFixed(places));
 const clamp = (value, least, most) => Math.min(most, Math.max(least, value));
 const blend = (value, weight, other, otherWeight) =>
   (value * weight + other * otherWeight) / (weight + otherWeight);
@@ -111,8 +111,8 @@ function fitLegs(allTrips, settings) {
   }
   return {
     line: {
-      baseSeconds: rounded(line.baseSeconds, 1),
-      secondsPerKm: rounded(line.secondsPerKm, 1),
+      baseSeconds: roundTo(1, line.baseSeconds),
+      secondsPerKm: roundTo(1, line.secondsPerKm),
     },
     paces,
     driven: driven.map(({ trips: [{ from, to }], seconds, count }) => [
@@ -183,10 +183,10 @@ function fitDoors({ doors, tripsWithDoor }, legs, settings) {
     typicals.length,
   );
   const entries = typicals.map(({ storeId, seconds, count }) => {
-    const minutes = rounded(blend(seconds, count, usual, USUAL_DOOR_WEIGHT) / 60, 2);
+    const minutes = roundTo(2, blend(seconds, count, usual, USUAL_DOOR_WEIGHT) / 60);
     return [storeId, { minutes, visits: count }];
   });
-  return { usualMinutes: rounded(usual / 60, 2), byStore: Object.fromEntries(entries) };
+  return { usualMinutes: roundTo(2, usual / 60), byStore: Object.fromEntries(entries) };
 }
 
 /**

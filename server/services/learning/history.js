@@ -1,4 +1,4 @@
-// The bakery's recent routes, each boiled down to what planning learns from it.
+// The bakery's recent routes, each reduced to what planning learns from it.
 import { LRUCache } from 'lru-cache';
 import { carriedStops } from '#domain/route/states';
 import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';

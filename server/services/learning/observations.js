@@ -1,5 +1,5 @@
-// What one driven route says about its legs and doors. Records that cannot be taken at their word
-// are left out here; those that merely look odd are left to the statistics.
+// What one driven route says about its legs and doors. Records that cannot be true are left out
+// here. Those that are only unusual stay, and estimate.js gives them less weight.
 import { greatCircleKm, minuteOfDay } from '#domain/route/travel';
 import { clockTime, MINUTE, toMillis } from '#domain/time/clock';
 
@@ -16,7 +16,7 @@ const WRONG_CLOCK = 45 * MINUTE;
 const isBetween = (time, from, until) => time >= from && time <= until;
 
 /** The proven stops in the order of their proofs, with a store's stops in a row as one visit. */
-function visitsOf(route) {
+function provenVisitsOf(route) {
   const proven = route.stops.filter(({ pod }) => pod && !pod.doubtedTime);
   const visits = [];
   for (const stop of proven.sort((a, b) => toMillis(a.doneAt) - toMillis(b.doneAt))) {
@@ -66,7 +66,7 @@ function wasDrivenStraight(last, visit, { unseen, reports }) {
  * The time at the door. If the window opened meanwhile, it counts from then. `openings` has that
  * moment twice: by a right clock, and by one as far off as the route's start.
  */
-function doorOf({ stop, from, until }, openings) {
+function doorTimeOf({ stop, from, until }, openings) {
   const waitedUntil = openings.filter((at) => at > from && at < until);
   const isDoubtful = waitedUntil.length > 0 && Math.abs(openings[0] - openings[1]) > OPENING;
   if (isDoubtful && waitedUntil.length === 2) return [];
@@ -74,7 +74,7 @@ function doorOf({ stop, from, until }, openings) {
   return [{ storeId: stop.store.id, seconds, isDoubtful }];
 }
 
-const placeOf = ({ id = null, lat, lng }) => ({ storeId: id, lat, lng });
+const legEndOf = ({ id = null, lat, lng }) => ({ storeId: id, lat, lng });
 
 /**
  * - `trips`: `{ from, to, minute, seconds }`, where `minute` is the time of day at its start.
@@ -86,7 +86,7 @@ const placeOf = ({ id = null, lat, lng }) => ({ storeId: id, lat, lng });
 export function observationsOf(route) {
   const seen = { trips: [], doors: [], tripsWithDoor: [], arrivals: [] };
   if (!route.startedAt) return seen;
-  const visits = onlyReal(visitsOf(route), route.depot);
+  const visits = onlyReal(provenVisitsOf(route), route.depot);
   const visited = new Set(visits.map(({ stop }) => stop.store.id));
   const doubts = {
     unseen: route.stops.filter((stop) => !visited.has(stop.store.id)),
@@ -103,8 +103,8 @@ export function observationsOf(route) {
     const openings = [opensAt, opensAt + skew];
     const isTapped = signedAt - from >= QUICKEST_DOOR;
     const tripUntil = (end) => ({
-      from: placeOf(last.stop?.store ?? route.depot),
-      to: placeOf(stop.store),
+      from: legEndOf(last.stop?.store ?? route.depot),
+      to: legEndOf(stop.store),
       minute: minuteOfDay(clockTime(last.until - clockError, route.utcOffsets)),
       seconds: (end - last.until) / SECOND,
     });
@@ -118,7 +118,7 @@ export function observationsOf(route) {
       else if (!mayHaveWaited) seen.trips.push(tripUntil(from));
     }
     if (isTapped && !doubts.reports.some((at) => isBetween(at, from, until))) {
-      seen.doors.push(...doorOf(visit, openings));
+      seen.doors.push(...doorTimeOf(visit, openings));
     }
     const secondsOff = (Math.max(from, opensAt) - toMillis(stop.etaAt)) / SECOND;
     for (const { late } of visit.stops) {

@@ -1,5 +1,6 @@
 // How much longer than usual a leg takes in each half hour.
 import { maxIndex, sum } from 'd3-array';
+import { roundTo } from '#domain/goods/decimals';
 import { MINUTES_A_PACE, paceAtMinute } from '#domain/route/travel';
 
 const PACES_A_DAY = (24 * 60) / MINUTES_A_PACE;
@@ -71,7 +72,7 @@ export function refitPaces(paces, legs, settings) {
       }
       return value;
     });
-    // Takes back what the leg's own level explains.
+    // Subtracts the part that the leg's own level explains.
     equations.add([...together], sum(offLine), -1 / (trips.length + LINE_WEIGHT));
   }
   paces.forEach((_, slot) => {
@@ -88,5 +89,5 @@ export function refitPaces(paces, legs, settings) {
   });
   const logs = equations.solve();
   const busiest = logs[maxIndex(tripsBySlot)];
-  return logs.map((log) => Number(Math.exp(log - busiest).toFixed(3)));
+  return logs.map((log) => roundTo(3, Math.exp(log - busiest)));
 }

@@ -2,6 +2,7 @@
 import { hash } from 'node:crypto';
 import { median } from 'd3-array';
 import { LRUCache } from 'lru-cache';
+import { roundTo } from '#domain/goods/decimals';
 import { isRouteCompleted } from '#domain/route/states';
 import { placeKey } from '#domain/route/travel';
 import { addDays } from '#domain/time/clock';
@@ -40,7 +41,7 @@ async function estimateFrom(db, orgId, history, depot) {
 
 /**
  * The `{ id, legs }` of the times to plan a departure with, or null without any. A route that may
- * still be on the road waits its turn, or each of its proofs would change the next day's plan.
+ * still be on the road is left out, or each of its proofs would change the next day's plan.
  */
 export async function learnTimes(db, { orgId, date, depot }, history) {
   const isOver = (route) => isRouteCompleted(route) || route.date < addDays(date, -1);
@@ -50,7 +51,7 @@ export async function learnTimes(db, { orgId, date, depot }, history) {
   return { id: await saveLearnedTimes(db, orgId, times), legs: times.legs };
 }
 
-/** `minutes` is null until the store has had a visit that tells. */
+/** `minutes` is null until the store has had a visit whose door time can be measured. */
 export async function learnedDoorTime(db, orgId, storeId) {
   const { doors } = await estimateFrom(db, orgId, await readHistory(db, orgId));
   return doors?.byStore[storeId] ?? { minutes: null, visits: 0 };
@@ -66,6 +67,6 @@ export async function punctuality(db, orgId) {
     to: driven[0]?.date ?? null,
     stops: arrivals.length,
     onTime: arrivals.filter(({ late }) => !late).length,
-    etaErrorMinutes: secondsOff === undefined ? null : Number((secondsOff / 60).toFixed(1)),
+    etaErrorMinutes: secondsOff === undefined ? null : roundTo(1, secondsOff / 60),
   };
 }

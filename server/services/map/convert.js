@@ -7,7 +7,7 @@ import { archiveIn, boundsOf, readHeader, withFile, writeArchive } from './archi
 import { boxAround, holds, intersection, tileAt, union } from './boxes.js';
 import { extractArea } from './extract.js';
 import { LAYERS } from './layers.js';
-import { cutOff, damaged, farAway, MapProblem } from './problem.js';
+import { cutOff, damaged, farAway, MapFileError } from './fileErrors.js';
 import { openScratch } from './scratch.js';
 import { seaOf } from './sea.js';
 import { cutTiles } from './tiles.js';
@@ -54,7 +54,7 @@ async function convertExtract(handle, { depot, stores, scratchFile, output }, on
 }
 
 const otherLayout = () =>
-  new MapProblem(
+  new MapFileError(
     "This .pmtiles file is not in the Protomaps basemap's layout, version 4. Upload your region's .osm.pbf instead.",
   );
 

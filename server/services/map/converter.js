@@ -3,7 +3,7 @@
 import { once } from 'node:events';
 import { constants, setPriority } from 'node:os';
 import { convert } from './convert.js';
-import { MapProblem } from './problem.js';
+import { MapFileError } from './fileErrors.js';
 
 setPriority(constants.priority.PRIORITY_BELOW_NORMAL);
 process.on('disconnect', () => process.exit());
@@ -19,6 +19,6 @@ const [job] = await once(process, 'message');
 const outcome = await convert(job, report).then(
   () => ({ peakBytes: process.resourceUsage().maxRSS * 1024 }),
   ({ message, code, stack, constructor }) =>
-    constructor === MapProblem ? { problem: message } : { error: { message, code, stack } },
+    constructor === MapFileError ? { refusal: message } : { error: { message, code, stack } },
 );
 process.send({ outcome }, () => process.exit());

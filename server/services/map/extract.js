@@ -2,7 +2,7 @@
 import { boxOf, holds } from './boxes.js';
 import { asAddress, asArea, asLine, asPlace } from './layers.js';
 import { listBlocks, readBlock } from './osmFile.js';
-import { farAway } from './problem.js';
+import { farAway } from './fileErrors.js';
 import { isClosed, joinLines, withHoles } from './shapes.js';
 
 async function keepObjects(handle, area, scratch, progress) {

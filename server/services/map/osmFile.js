@@ -3,7 +3,7 @@
 import { inflateSync } from 'node:zlib';
 import { parse } from 'osm-pbf-parser-node';
 import Pbf from 'pbf';
-import { cutOff, damaged } from './problem.js';
+import { cutOff, damaged } from './fileErrors.js';
 
 // The format's own limits.
 const MOST_HEADER_BYTES = 64 * 1024;

@@ -21,7 +21,7 @@ async function countStoresOutside(db, user, file) {
 
 export async function describeStreets({ db, settings }, user) {
   if (user?.role !== 'admin') return { streets: Boolean(await findStreets(settings, user)) };
-  // The upload first: it ends only after its map is in place.
+  // The upload is read first, because it ends only after its map is in place.
   const upload = await readUpload(settings, user.orgId);
   const { file, source = null, updatedAt = null } = (await findStreets(settings, user)) ?? {};
   const storesOutside = source === 'upload' ? await countStoresOutside(db, user, file) : null;

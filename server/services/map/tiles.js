@@ -1,3 +1,4 @@
+import { group } from 'd3-array';
 import geojsonvt from 'geojson-vt';
 import { encodeLayer } from './archive.js';
 import { intersection, overlap, ringOf, tileBox, tilesWhere } from './boxes.js';
@@ -17,20 +18,11 @@ function withMargin([west, south, east, north]) {
   return [west - across, south - up, east + across, north + up];
 }
 
-function groupBy(items, keyOf) {
-  const groups = new Map();
-  for (const item of items) {
-    const key = keyOf(item);
-    (groups.get(key) ?? groups.set(key, []).get(key)).push(item);
-  }
-  return groups;
-}
-
 /** A street comes in pieces, each too short to carry its name. */
 function withLinesJoined(features) {
   const keyOf = ({ geometry, properties }) =>
     geometry.type === 'LineString' && JSON.stringify(properties);
-  return [...groupBy(features, keyOf)].flatMap(([key, alike]) => {
+  return [...group(features, keyOf)].flatMap(([key, alike]) => {
     if (!key) return alike;
     const lines = joinLines(alike.map(({ geometry }) => geometry.coordinates));
     return lines.map((line) => featureOf('LineString', line, alike[0].properties));

@@ -9,9 +9,9 @@ import pLimit from 'p-limit';
 import { getOrganization } from '../accounts/organization.js';
 import { conflict, HttpError, invalid, isDiskFull } from '../errors.js';
 import { HEADER_BYTES, isArchive, readBytes, withFile } from './archive.js';
-import { convertApart } from './convertApart.js';
+import { convertInChildProcess } from './convertInChildProcess.js';
 import { isOsmFile } from './osmFile.js';
-import { cutOff, MapProblem, notAMap } from './problem.js';
+import { cutOff, MapFileError, notAMap } from './fileErrors.js';
 
 const REPORT_EVERY_MS = 500;
 // A conversion that has not reported for this long has died with its server.
@@ -94,11 +94,11 @@ async function convertReporting({ settings, stopping }, folder, job, status) {
   const onProgress = (progress) => Object.assign(status, { progress });
   async function report() {
     while (await sleep(REPORT_EVERY_MS, true, { signal }).catch(() => false)) {
-      if (!(await hasRoom(settings))) throw new MapProblem(NO_ROOM);
+      if (!(await hasRoom(settings))) throw new MapFileError(NO_ROOM);
       await writeStatus(folder, status);
     }
   }
-  const tasks = [oneAtATime(() => convertApart(job, { onProgress, signal })), report()];
+  const tasks = [oneAtATime(() => convertInChildProcess(job, { onProgress, signal })), report()];
   try {
     await Promise.race(tasks);
     signal.throwIfAborted();
@@ -109,7 +109,7 @@ async function convertReporting({ settings, stopping }, folder, job, status) {
 }
 
 function messageOf(error, { stopping, logger }) {
-  if (error instanceof MapProblem) return error.message;
+  if (error instanceof MapFileError) return error.message;
   if (stopping.aborted) return INTERRUPTED;
   logger.error({ err: error }, 'Could not make a map');
   return isDiskFull(error) ? NO_ROOM : UNEXPECTED;

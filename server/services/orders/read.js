@@ -3,7 +3,7 @@ import { loadOfLines } from '#domain/goods/loads';
 import { shopColumns, withShopName } from '../../db/recordRows.js';
 import { selectByIds } from '../../db/rows.js';
 import { notFound } from '../errors.js';
-import { pageOf } from '../paging.js';
+import { pageOf } from '../listing.js';
 import { inSlices } from '../slices.js';
 import { matchesStoreEver, productsEverCoded, withDeliveredFacts } from './finished.js';
 import { lineRows, ORDERS } from './rows.js';

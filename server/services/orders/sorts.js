@@ -1,4 +1,4 @@
-import { byCode } from '../sorting.js';
+import { byCode } from '../listing.js';
 import { ORDERS, STANDING_ORDERS } from './rows.js';
 
 const sumOverLines = ({ linesTable }, perUnit) => `(

@@ -1,7 +1,6 @@
 // What orders and standing orders still need of a store or a product.
+import { UNFINISHED_ORDER_STATUSES, WITHDRAWN_ORDER_STATUSES } from '#domain/goods/orders';
 import { ORDERS, STANDING_ORDERS } from './rows.js';
-
-const UNFINISHED = ['open', 'planned'];
 
 function ordersUsing(trx, { table, linesTable }, { orgId, storeId, productId }) {
   const orders = trx(table).where({ orgId, deleted: false });
@@ -11,7 +10,9 @@ function ordersUsing(trx, { table, linesTable }, { orgId, storeId, productId }) 
 }
 
 async function describeUse(trx, subject) {
-  const order = await ordersUsing(trx, ORDERS, subject).whereIn('status', UNFINISHED).first();
+  const order = await ordersUsing(trx, ORDERS, subject)
+    .whereIn('status', UNFINISHED_ORDER_STATUSES)
+    .first();
   if (order) return `an unfinished order for ${order.deliveryDate} uses it`;
   const standing = await ordersUsing(trx, STANDING_ORDERS, subject).first();
   return standing ? 'a standing order uses it' : null;
@@ -26,6 +27,8 @@ export async function isProductCounted(trx, { orgId, id }) {
   const subject = { orgId, productId: id };
   const use =
     (await ordersUsing(trx, STANDING_ORDERS, subject).first()) ??
-    (await ordersUsing(trx, ORDERS, subject).whereNotIn('status', ['cancelled', 'merged']).first());
+    (await ordersUsing(trx, ORDERS, subject)
+      .whereNotIn('status', WITHDRAWN_ORDER_STATUSES)
+      .first());
   return Boolean(use);
 }

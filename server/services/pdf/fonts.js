@@ -48,7 +48,7 @@ const fontName = (slice, weight) => `${slice.file} ${weight}`;
 
 const converted = new LRUCache({
   max: 128,
-  // A font that is pushed out while it converts is still awaited.
+  // A font that leaves the cache during its conversion still reaches the PDF that waits for it.
   ignoreFetchAbort: true,
   async fetchMethod(_name, _stale, { context: { slice, weight } }) {
     // Their WebAssembly takes tens of megabytes, so they wait for the first PDF.

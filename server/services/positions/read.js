@@ -1,7 +1,7 @@
 import { MINUTE } from '#domain/time/clock';
 import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
-import { pageOf } from '../paging.js';
+import { pageOf } from '../listing.js';
 import { haltedRouteIds } from '../routing/current.js';
 
 const positionRows = rowCodec({ instants: ['recordedAt'] });

@@ -18,9 +18,9 @@ const placedSchema = positionSchema
   });
 
 function malformed(error, index) {
-  const problems = Object.entries(fieldErrors(error));
+  const errors = Object.entries(fieldErrors(error));
   const pathOf = (field) => ['positions', index, ...(field ? [field] : [])].join('.');
-  return invalid(Object.fromEntries(problems.map(([field, message]) => [pathOf(field), message])));
+  return invalid(Object.fromEntries(errors.map(([field, message]) => [pathOf(field), message])));
 }
 
 /**

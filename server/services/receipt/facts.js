@@ -3,6 +3,7 @@ import { DateTime } from 'luxon';
 import { describeCratesOn } from '#domain/goods/crateChecks';
 import { doubtAbout } from '#domain/route/doubts';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
+import { formatPlace } from '#domain/route/places';
 import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
 import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/text/times';
 
@@ -22,8 +23,7 @@ const format = (instant, zone, pattern) =>
 const timeOf = (instant, zone) =>
   instant && format(instant, zone, `${DAY_AND_TIME}:ss '(UTC'ZZ')'`);
 
-const placeOf = ({ lat, lng }) =>
-  lat == null ? 'Not recorded' : `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
+const placeFact = (record) => ['Place', record.lat == null ? 'Not recorded' : formatPlace(record)];
 
 const phoneTimeFact = ({ doubtedTime }, instant, zone) =>
   doubtedTime
@@ -79,7 +79,7 @@ export const proofFacts = (proof, stop, origin) => [
   ...senderFacts(proof, origin),
   phoneTimeFact(proof, proof.capturedAt, origin.timezone),
   ['Time at the server', timeOf(proof.receivedAt, origin.timezone)],
-  ['Place', placeOf(proof)],
+  placeFact(proof),
   doubtFact(proof, stop),
   ['Crates', describeCratesOn(proof)],
 ];
@@ -97,5 +97,5 @@ export const problemFacts = (problem, origin) => [
   ['Delay', problem.delayMinutes && formatMinutes(problem.delayMinutes)],
   ...senderFacts(problem, origin),
   phoneTimeFact(problem, problem.reportedAt, origin.timezone),
-  ['Place', placeOf(problem)],
+  placeFact(problem),
 ];

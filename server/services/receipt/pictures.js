@@ -1,3 +1,4 @@
+import { imageAbsenceOf } from '#domain/route/outcomes';
 import { shrinkImage } from '../media/images.js';
 import { STYLES } from '../pdf/styles.js';
 
@@ -11,18 +12,17 @@ const printable = (bytes) =>
     image.flatten({ background: '#ffffff' }).jpeg().toBuffer({ resolveWithObject: true }),
   );
 
-function absenceOf(key, { pendingKeys, missingKeys }) {
-  if (missingKeys?.includes(key)) return 'Missing: it was lost on the phone before upload.';
-  if (pendingKeys?.includes(key)) return 'Pending: the phone has not uploaded it yet.';
-  return 'Not on the server.';
-}
+const ABSENCES = {
+  missing: 'Missing: it was lost on the phone before upload.',
+  pending: 'Pending: the phone has not uploaded it yet.',
+};
 
 async function pictureCell({ key, caption }, owner, readImage) {
   const width = 1 / PER_ROW;
   const title = { text: caption, style: STYLES.label };
   const absent = (text) => ({ width, texts: [title, { text, style: STYLES.alert }] });
   const image = await readImage(key);
-  if (!image) return absent(absenceOf(key, owner));
+  if (!image) return absent(ABSENCES[imageAbsenceOf(owner, key)] ?? 'Not on the server.');
   try {
     const { data, info } = await printable(image);
     const height = PICTURE_HEIGHT * Math.min(1, (1.1 * info.height) / info.width);

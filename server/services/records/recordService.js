@@ -2,9 +2,8 @@ import { randomUUID } from 'node:crypto';
 import { insertRows } from '../../db/rows.js';
 import { inTransaction } from '../../db/transactions.js';
 import { conflict, notFound, parse, withChanges } from '../errors.js';
-import { filtersIn, pageOf } from '../paging.js';
+import { byCode, filtersIn, pageOf, sortedBy, sortFilter } from '../listing.js';
 import { bestMatchFirst, matchesSearch, searchQuery } from '../search.js';
-import { byCode, sortedBy, sortFilter } from '../sorting.js';
 import { raiseRecordsRevision } from '../../db/recordsRevision.js';
 import { listingOf } from '../../migrations/listingForms.js';
 

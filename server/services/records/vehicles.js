@@ -3,7 +3,7 @@ import { caseless } from '#domain/text/parsing';
 import { conflict, invalid } from '../errors.js';
 import { dropLapsedReasons } from '../routing/plans.js';
 import { refuseEditOfLoadedVehicle, useOfVehicle } from '../routing/vehicles.js';
-import { flagFilter } from '../paging.js';
+import { flagFilter } from '../listing.js';
 import { recordService } from './recordService.js';
 import { vehicleRows } from '../../db/recordRows.js';
 

@@ -1,5 +1,5 @@
 import { shopColumns, withShopName } from '../../db/recordRows.js';
-import { pageOf } from '../paging.js';
+import { pageOf } from '../listing.js';
 import { matchesSearch } from '../search.js';
 
 /** The stops that were given up on one day, and whose orders now stand on another. */

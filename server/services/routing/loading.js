@@ -24,7 +24,7 @@ async function takenOffStops(trx, date, orderIds) {
 }
 
 /** Returns `historyOf(orderId)`, which gives the order's `loading` and `mergedOrderIds`. */
-async function readHistory(trx, date, orderIds) {
+async function readEarlierLoading(trx, date, orderIds) {
   const sources = await mergeSourcesOf(trx, orderIds);
   const sourceIds = sources.map(({ id }) => id);
   const earlier = await takenOffStops(trx, date, [...orderIds, ...sourceIds]);
@@ -43,10 +43,10 @@ async function readHistory(trx, date, orderIds) {
   };
 }
 
-/** For the `stops` of a published route on `date`. One that has nothing to learn stays the same object. */
+/** For the `stops` of a published route on `date`. One with no earlier marks stays the same object. */
 export async function withEarlierLoading(trx, date, stops) {
   const orderIds = stops.map(({ orderId }) => orderId);
-  const historyOf = await readHistory(trx, date, orderIds);
+  const historyOf = await readEarlierLoading(trx, date, orderIds);
   return stops.map((stop) => {
     const { loading, mergedOrderIds } = historyOf(stop.orderId);
     const next = { ...stop };

@@ -4,7 +4,7 @@ import { LRUCache } from 'lru-cache';
 import { dateIn } from '#domain/time/calendar';
 import { summaryOfRoute } from '#domain/route/summary';
 import { getOrganization } from '../accounts/organization.js';
-import { pageOf } from '../paging.js';
+import { pageOf } from '../listing.js';
 import { currentRouteIds } from './current.js';
 import { loadRoutes, routesWithIds } from '../../db/loadRoutes.js';
 import { presentRoute } from './read.js';

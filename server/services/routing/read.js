@@ -1,10 +1,10 @@
 import { withLiveEtas } from '#domain/route/schedule';
 import { isDraftRoute, isOfficeRole } from '#domain/route/states';
-import { pageOf } from '../paging.js';
+import { pageOf } from '../listing.js';
 import { loadRoutes, routeFromRow, routesOf, withStops } from '../../db/loadRoutes.js';
 import { HttpError, notFound } from '../errors.js';
 
-export const routeNotFound = () =>
+const routeNotFound = () =>
   new HttpError(
     404,
     'Route not found. If it was a draft, someone has optimized that day again or discarded it: the planner shows the routes as they are now.',

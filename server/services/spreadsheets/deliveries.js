@@ -34,7 +34,7 @@ const COLUMNS = [
   ['orderId', 'Order', 'text', 38],
 ].map(([key, heading, type, width]) => ({ key, heading, type, width }));
 
-async function rowsOfRoute(db, route, storeId) {
+async function deliveriesOn(db, route, storeId) {
   const query = db('stops')
     .join('orders', 'orders.id', 'stops.orderId')
     .where('stops.routeId', route.id)
@@ -78,7 +78,7 @@ async function* rowsIn(db, orgId, { storeId, ...range }) {
     const published = routesOf(db, orgId).where({ date }).whereNot('routes.status', 'draft');
     for (const row of await published) {
       await giveWay(db);
-      yield* await rowsOfRoute(db, routeFromRow(row), storeId);
+      yield* await deliveriesOn(db, routeFromRow(row), storeId);
     }
     await giveWay(db);
     yield* rowsOfWaitingOrders(db, orgId, date, storeId);

@@ -7,17 +7,17 @@ import { countOf } from '#domain/text/wording';
 import { recordsRevision } from '../../db/recordsRevision.js';
 import { inTransaction } from '../../db/transactions.js';
 import { loadCatalogue } from './catalogue.js';
-import { planOrders, planStandingOrders } from './importOrders.js';
-import { planProducts, planStores } from './importRecords.js';
+import { prepareOrders, prepareStandingOrders } from './importOrders.js';
+import { prepareProducts, prepareStores } from './importRecords.js';
 import { readOrders, withGridCorner } from './orderRows.js';
 import { readSheets } from './read.js';
 
-// A `plan` gives what is `created`, `updated` and `unchanged`, and a `save()`.
+// `prepare` gives what is `created`, `updated` and `unchanged`, and a `save()`.
 const IMPORTERS = {
-  stores: { plan: planStores },
-  products: { plan: planProducts },
-  orders: { plan: planOrders, schemaFor: orderSchema },
-  'standing-orders': { plan: planStandingOrders, schemaFor: standingOrderSchema },
+  stores: { prepare: prepareStores },
+  products: { prepare: prepareProducts },
+  orders: { prepare: prepareOrders, schemaFor: orderSchema },
+  'standing-orders': { prepare: prepareStandingOrders, schemaFor: standingOrderSchema },
 };
 
 const ROLL_BACK = Symbol('nothing is to be stored');
@@ -82,14 +82,14 @@ export async function importFile(db, user, kindName, bytes, { preview, ...choice
   // Reading takes as long as saving, so it is done before the lock, and again only if need be.
   const state = await stateOfRecords(db, orgId);
   let job = await readTable(db, orgId, kindName, sheets, choices);
-  let plan;
+  let prepared;
   await inTransaction(db, orgId, async (trx) => {
     if ((await stateOfRecords(trx, orgId)) !== state)
       job = await readTable(trx, orgId, kindName, sheets, choices);
     if (!job) return;
-    plan = await IMPORTERS[kindName].plan({ ...job, trx, user });
+    prepared = await IMPORTERS[kindName].prepare({ ...job, trx, user });
     if (preview || job.reading.hasErrors()) throw ROLL_BACK;
-    await plan.save();
+    await prepared.save();
   }).catch((error) => {
     if (error !== ROLL_BACK) throw error;
   });
@@ -99,9 +99,9 @@ export async function importFile(db, user, kindName, bytes, { preview, ...choice
     return { refusal: { message, errors: [] }, details: { sheets: names } };
   }
   const { errors, ...findings } = job.reading.findings();
-  const details = { sheets: names, ...findings, ...detailsOf(job, plan) };
+  const details = { sheets: names, ...findings, ...detailsOf(job, prepared) };
   if (errors.length > 0) return { refusal: refusalOf(errors), details };
-  const { created, updated, unchanged } = plan;
+  const { created, updated, unchanged } = prepared;
   if (details.changes.length + unchanged === 0 && job.reading.table.rows.length > 0)
     return {
       refusal: { message: 'No row of this file holds anything to import', errors },

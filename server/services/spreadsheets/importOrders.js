@@ -1,11 +1,9 @@
-// Orders and standing orders from a table. They have no code, so they are matched by store and day.
+// What importing orders and standing orders checks, warns of and saves.
 import { group, min } from 'd3-array';
-import { compare } from '#domain/goods/decimals';
-import { hasSameLines, isOrderMovable, isOrderPlanned } from '#domain/goods/orders';
+import { isOrderMovable, isOrderPlanned, WITHDRAWN_ORDER_STATUSES } from '#domain/goods/orders';
 import { cellOf } from '#domain/spreadsheets/cells';
 import { shopName } from '#domain/text/shops';
 import { formatDate } from '#domain/text/times';
-import { someOf } from '#domain/text/wording';
 import { dateIn } from '#domain/time/calendar';
 import { selectByIds } from '../../db/rows.js';
 import { afterCommit } from '../../db/transactions.js';
@@ -13,102 +11,11 @@ import { getOrganization } from '../accounts/organization.js';
 import { HttpError } from '../errors.js';
 import { closedDaysFrom, isClosed } from '../orders/closedDates.js';
 import { loadOrders } from '../orders/read.js';
-import { lineRows, ORDERS, STANDING_ORDERS } from '../orders/rows.js';
+import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
 import { passOnOrder } from '../routing/inPlace.js';
 import { updateDays } from '../standingOrders/days.js';
-
-/** The orders of these rows, with no more of their lines than a comparison needs. */
-async function withAmounts(trx, { linesTable, rows }, orderRows) {
-  const lines = trx(linesTable).select('orderId', 'productId', 'quantity', 'unitType');
-  const ids = orderRows.map(({ id }) => id);
-  const found = await selectByIds(lines.orderBy('position'), 'orderId', ids);
-  const linesOf = group(found.map(lineRows.fromRow), ({ orderId }) => orderId);
-  return orderRows.map((row) => ({ ...rows.fromRow(row), lines: linesOf.get(row.id) ?? [] }));
-}
-
-/** What `before` becomes. A field without a column stays, and so does a product that a grid lacks. */
-function laidOver(before, { order, values, gridProducts }) {
-  const kept = before.lines.filter(({ productId }) => gridProducts?.has(productId) === false);
-  const active = 'active' in values ? order.active : before.active;
-  return { ...order, id: before.id, active, lines: [...order.lines, ...kept] };
-}
-
-function changesOf(before, after, products) {
-  const amounts = ({ lines }) => new Map(lines.map((line) => [line.productId, line.quantity]));
-  const [old, now] = [amounts(before), amounts(after)];
-  const name = (id) => products.byId.get(id)?.name ?? 'A deleted product';
-  const field = (heading, type, key) => {
-    const [from, to] = [before, after].map((order) => cellOf(type, order[key]));
-    return from === to ? [] : `${heading}: ${from} → ${to}`;
-  };
-  return [
-    field('Weekdays', 'weekdays', 'weekdays'),
-    field('Active', 'flag', 'active'),
-    [...new Set([...old.keys(), ...now.keys()])]
-      .filter((id) => compare(old.get(id) ?? 0, now.get(id) ?? 0) !== 0)
-      .map((id) => `${name(id)}: ${old.get(id) ?? 'none'} → ${now.get(id) ?? 'none'}`),
-  ].flat();
-}
-
-/**
- * Pairs each entry with an existing order of the same `keyOf`: one that it equals, or else by the
- * first of `tests` that leaves any. `dayOf(order)` words its day.
- */
-function pairUp({ reading, catalogues }, entries, existing, { keyOf, tests, dayOf }) {
-  const rivalsOf = group(existing, keyOf);
-  const taken = new Set();
-  const plan = { created: [], updated: [], unchanged: 0 };
-  const nameOf = ({ store, order }) => `${shopName(store)}, ${dayOf(order)}`;
-  const free = ({ order }) => (rivalsOf.get(keyOf(order)) ?? []).filter((one) => !taken.has(one));
-
-  let left = entries.filter((entry) => {
-    const equal = free(entry).find((before) => {
-      const after = laidOver(before, entry);
-      return (
-        dayOf(before) === dayOf(after) &&
-        before.active === after.active &&
-        hasSameLines(before, after)
-      );
-    });
-    if (!equal) return true;
-    taken.add(equal);
-    plan.unchanged += 1;
-    return false;
-  });
-
-  for (const test of tests)
-    left = left.filter((entry) => {
-      const { row, order, values, storeKey } = entry;
-      // The second order of a day that has only one is a new one.
-      if (Number(values.number) > (rivalsOf.get(keyOf(order))?.length ?? 0)) return true;
-      const [before, ...others] = free(entry).filter((one) => test(one, order));
-      if (!before) return true;
-      if (others.length > 0) {
-        const message = `This may mean any of ${others.length + 1} orders. Change it in the app.`;
-        reading.fail(row, storeKey, message);
-        return false;
-      }
-      taken.add(before);
-      const after = laidOver(before, entry);
-      const changes = changesOf(before, after, catalogues.products);
-      plan.updated.push({ ...entry, name: nameOf(entry), changes, before, order: after });
-      return false;
-    });
-
-  const goodsOf = ({ lines }) =>
-    someOf(
-      lines.map(
-        (line) => `${line.quantity} × ${catalogues.products.byId.get(line.productId).name}`,
-      ),
-    );
-  plan.created = left.map((entry) => ({
-    ...entry,
-    name: nameOf(entry),
-    changes: [goodsOf(entry.order)],
-  }));
-  return plan;
-}
+import { pairUp, withAmounts } from './matchOrders.js';
 
 function warnOfEmptyRows({ reading }, empty, hasOrder) {
   for (const { row, store, values } of empty)
@@ -148,41 +55,41 @@ async function warnOfOddDays({ trx, user, reading }, created) {
 const newOrders = ({ created }, { id: createdBy, orgId }, more) =>
   created.map(({ order }) => ({ ...order, orgId, createdBy, ...more }));
 
-export async function planOrders(job) {
+export async function prepareOrders(job) {
   const { trx, user, reading, entries, empty } = job;
   const live = trx('orders')
     .where({ orgId: user.orgId, deleted: false })
-    .whereNotIn('status', ['cancelled', 'merged']);
+    .whereNotIn('status', WITHDRAWN_ORDER_STATUSES);
   const dates = [...entries, ...empty].flatMap(({ values }) => values.deliveryDate ?? []);
   const keyOf = ({ storeId, deliveryDate, type }) => [storeId, deliveryDate, type].join();
   const keys = new Set(entries.map(({ order }) => keyOf(order)));
   const sameDays = await selectByIds(live, 'deliveryDate', dates);
   const rivals = sameDays.filter((row) => keys.has(keyOf(row)));
-  const plan = pairUp(job, entries, await withAmounts(trx, ORDERS, rivals), {
+  const prepared = pairUp(job, entries, await withAmounts(trx, ORDERS, rivals), {
     keyOf,
     tests: [isOrderMovable, () => true],
     dayOf: ({ deliveryDate }) => formatDate(deliveryDate),
   });
 
-  await warnOfOddDays(job, plan.created);
+  await warnOfOddDays(job, prepared.created);
   const ordered = new Set(sameDays.map(keyOf));
   warnOfEmptyRows(job, empty, (order) => ordered.has(keyOf(order)));
-  for (const { row, storeKey, before } of plan.updated)
+  for (const { row, storeKey, before } of prepared.updated)
     if (!isOrderMovable(before))
       reading.fail(row, storeKey, `This order is ${before.status}, so it cannot be edited`);
 
   // Only its route can say whether a planned order may change, so these are saved in a preview too.
   const editsOf = (updates) => updates.map(({ order: { id, lines } }) => ({ id, lines }));
-  const planned = plan.updated.filter(({ before }) => isOrderPlanned(before));
+  const planned = prepared.updated.filter(({ before }) => isOrderPlanned(before));
   await changeOrders(trx, ORDERS, editsOf(planned), { touched: true });
   await passOnToRoutes(job, planned);
 
   async function save() {
-    const open = plan.updated.filter(({ before }) => !isOrderPlanned(before));
+    const open = prepared.updated.filter(({ before }) => !isOrderPlanned(before));
     await changeOrders(trx, ORDERS, editsOf(open), { touched: true });
-    await insertOrders(trx, ORDERS, newOrders(plan, user, { status: 'open' }));
+    await insertOrders(trx, ORDERS, newOrders(prepared, user, { status: 'open' }));
   }
-  return { ...plan, save };
+  return { ...prepared, save };
 }
 
 const daysOf = ({ weekdays }) => cellOf('weekdays', weekdays);
@@ -207,12 +114,12 @@ function warnOfDoubledDays({ reading }, { created, updated }, standingAt, keyOf)
   }
 }
 
-export async function planStandingOrders(job) {
+export async function prepareStandingOrders(job) {
   const { trx, user, reading, entries, empty } = job;
   const rows = await trx('standing_orders').where({ orgId: user.orgId, deleted: false });
   const existing = await withAmounts(trx, STANDING_ORDERS, rows);
   const keyOf = ({ storeId, type }) => [storeId, type].join();
-  const plan = pairUp(job, entries, existing, {
+  const prepared = pairUp(job, entries, existing, {
     keyOf,
     tests: [(a, b) => daysOf(a) === daysOf(b), sharesDay],
     dayOf: daysOf,
@@ -222,27 +129,27 @@ export async function planStandingOrders(job) {
   warnOfEmptyRows(job, empty, (order) =>
     standingAt.get(keyOf(order))?.some((standing) => sharesDay(standing, order)),
   );
-  warnOfDoubledDays(job, plan, standingAt, keyOf);
+  warnOfDoubledDays(job, prepared, standingAt, keyOf);
   // A file for Saturdays must not take the week's other days away.
-  for (const { row, storeKey, before, order } of reading.has('weekdays') ? [] : plan.updated) {
+  for (const { row, storeKey, before, order } of reading.has('weekdays') ? [] : prepared.updated) {
     const message = `It has a standing order for ${daysOf(before)}. Choose those days, or edit it first.`;
     if (before.weekdays.some((day) => !order.weekdays.includes(day)))
       reading.fail(row, storeKey, message);
   }
 
   async function save() {
-    const edits = plan.updated.map(({ order }) => order);
+    const edits = prepared.updated.map(({ order }) => order);
     for (const alike of group(edits, (order) => `${order.weekdays} ${order.active}`).values()) {
       const [{ weekdays, active }] = alike;
       await changeOrders(trx, STANDING_ORDERS, alike, { weekdays, active, daysOutdated: true });
     }
-    await insertOrders(trx, STANDING_ORDERS, newOrders(plan, user, { filledThrough: '' }));
+    await insertOrders(trx, STANDING_ORDERS, newOrders(prepared, user, { filledThrough: '' }));
     afterCommit(trx, async (db) => {
       const keptDays = await updateDays(db, user.orgId);
-      for (const { row, name, order } of plan.updated)
+      for (const { row, name, order } of prepared.updated)
         for (const { date, reason } of keptDays.get(order.id) ?? [])
           reading.warn(row, `${name}: the order for ${formatDate(date)} is ${reason}, and stays.`);
     });
   }
-  return { ...plan, save };
+  return { ...prepared, save };
 }

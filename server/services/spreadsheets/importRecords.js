@@ -90,7 +90,7 @@ const differingFields = (kind, before, after) =>
  * `list` has its `table`, `service` and `schema`, `fieldsOf(values, row)` to turn a row into fields,
  * `prepareNew(entries, catalogue)`, and for the preview `describe(record)` and `shown(key, cell)`.
  */
-async function planRecords({ trx, user, kind, reading }, list) {
+async function prepareRecords({ trx, user, kind, reading }, list) {
   const catalogue = await loadCatalogue(trx, user.orgId, list.table);
   const { code } = catalogue;
   const entries = reading.table.rows
@@ -111,7 +111,7 @@ async function planRecords({ trx, user, kind, reading }, list) {
   checkRepeats(entries, catalogue, reading);
   list.prepareNew(entries, catalogue);
 
-  const plan = { created: [], updated: [], unchanged: 0 };
+  const prepared = { created: [], updated: [], unchanged: 0 };
   for (const { row, values, before } of entries) {
     const { data, error } = laidOver(before, values);
     for (const [key, message] of Object.entries(error ? fieldErrors(error) : {}))
@@ -123,20 +123,21 @@ async function planRecords({ trx, user, kind, reading }, list) {
       (field) => `${field.heading}: ${shown(field, before)} → ${shown(field, data)}`,
     );
     const name = record[code] ? `${record.name} (${record[code]})` : record.name;
-    if (!before) plan.created.push({ row, name, changes: [list.describe(record)], record });
-    else if (changes.length > 0) plan.updated.push({ row, name, changes, record, before });
-    else plan.unchanged += 1;
+    if (!before) prepared.created.push({ row, name, changes: [list.describe(record)], record });
+    else if (changes.length > 0) prepared.updated.push({ row, name, changes, record, before });
+    else prepared.unchanged += 1;
   }
 
-  for (const { row, record, before } of plan.updated)
+  for (const { row, record, before } of prepared.updated)
     await list.service.check(trx, record, before).catch((error) => {
       if (!(error instanceof HttpError)) throw error;
       reading.fail(row, Object.keys(error.fields)[0], error.message);
     });
 
   const recordsOf = (items) => items.map(({ record }) => record);
-  const save = () => list.service.saveAll(trx, recordsOf(plan.created), recordsOf(plan.updated));
-  return { ...plan, save };
+  const save = () =>
+    list.service.saveAll(trx, recordsOf(prepared.created), recordsOf(prepared.updated));
+  return { ...prepared, save };
 }
 
 /** S001, S002 and so on, for new stores that have no code. */
@@ -159,7 +160,7 @@ async function warnOfFarStores({ trx, user, reading }, { created, updated }) {
   }
 }
 
-export async function planStores(job) {
+export async function prepareStores(job) {
   const vans = await loadCatalogue(job.trx, job.user.orgId, 'vehicles');
 
   function fieldsOf({ postcode, town, place, window, ...values }, row) {
@@ -174,7 +175,7 @@ export async function planStores(job) {
     return { ...place, ...window, ...values };
   }
 
-  const plan = await planRecords(job, {
+  const prepared = await prepareRecords(job, {
     table: 'stores',
     describe: ({ address, windowStart, windowEnd }) => `${address} · ${windowStart}–${windowEnd}`,
     service: stores,
@@ -184,11 +185,11 @@ export async function planStores(job) {
     shown: (key, cell) =>
       key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? ''),
   });
-  await warnOfFarStores(job, plan);
-  return plan;
+  await warnOfFarStores(job, prepared);
+  return prepared;
 }
 
-export function planProducts(job) {
+export function prepareProducts(job) {
   /** An article number can look the same, so this is no error. */
   function warnOfLostZeros(entries) {
     for (const { row, values, before } of entries)
@@ -196,7 +197,7 @@ export function planProducts(job) {
         job.reading.warn(row, `${values.sku} looks like a barcode that has lost its first zeros.`);
   }
 
-  return planRecords(job, {
+  return prepareRecords(job, {
     table: 'products',
     describe: ({ unitType, unitWeightKg, unitVolumeL }) =>
       `By ${unitType} · ${unitWeightKg} kg · ${unitVolumeL} litres`,

@@ -1,4 +1,5 @@
 // Each importable list as the sheet that imports again unchanged.
+import { UNFINISHED_ORDER_STATUSES, WITHDRAWN_ORDER_STATUSES } from '#domain/goods/orders';
 import { cellOf } from '#domain/spreadsheets/cells';
 import { IMPORT_KINDS } from '#domain/spreadsheets/kinds';
 import { selectOrders, withLines } from '../orders/read.js';
@@ -40,8 +41,8 @@ async function* lineRows(db, orgId, kind, selected) {
 /** Without dates, the orders that are still to be delivered. */
 async function* orderRows(db, orgId, { from, to }) {
   const selected = selectOrders(db, ORDERS, orgId);
-  if (from || to) selected.whereNotIn('orders.status', ['cancelled', 'merged']);
-  else selected.whereIn('orders.status', ['open', 'planned']);
+  if (from || to) selected.whereNotIn('orders.status', WITHDRAWN_ORDER_STATUSES);
+  else selected.whereIn('orders.status', UNFINISHED_ORDER_STATUSES);
   if (from) selected.where('deliveryDate', '>=', from);
   if (to) selected.where('deliveryDate', '<=', to);
   const dates = selected.clone().clearSelect().distinct('deliveryDate').orderBy('deliveryDate');

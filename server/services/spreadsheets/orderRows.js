@@ -15,7 +15,7 @@ const isNone = (quantity) =>
   quantity === null || /^\p{Pd}$/u.test(quantity) || parseDecimal(quantity)?.isZero();
 
 /** The columns of a grid's products. None means a row for each line. */
-export const gridColumns = ({ columns }, products) =>
+const gridColumns = ({ columns }, products) =>
   columns.some(({ holds }) => LINE_FIELDS.includes(holds))
     ? []
     : columns.filter(({ holds }) => products.byId.has(holds));

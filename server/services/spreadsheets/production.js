@@ -1,4 +1,5 @@
 // What the bakehouse must make for one delivery date, and which van takes it.
+import { WITHDRAWN_ORDER_STATUSES } from '#domain/goods/orders';
 import { unitWord } from '#domain/goods/quantities';
 import { sumOf } from '#domain/goods/decimals';
 import { productRows } from '../../db/recordRows.js';
@@ -9,7 +10,7 @@ async function sumsByProductAndVan(db, orgId, date) {
     .join('order_lines', 'order_lines.orderId', 'orders.id')
     .leftJoin('routes', 'routes.id', 'orders.routeId')
     .where({ 'orders.orgId': orgId, deleted: false, deliveryDate: date })
-    .whereNotIn('orders.status', ['cancelled', 'merged'])
+    .whereNotIn('orders.status', WITHDRAWN_ORDER_STATUSES)
     .groupBy('productId', 'vehicleId')
     .select('productId', 'vehicleId')
     .sum({ quantity: 'quantity' });

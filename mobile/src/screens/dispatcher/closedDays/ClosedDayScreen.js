@@ -11,7 +11,7 @@ import { NO_STORE, OptionalStore, withPickedStore } from '../forms/OptionalStore
 import { RecordLoader } from '../forms/RecordLoader';
 import { useEditor } from '../forms/useEditor';
 import { notify } from '../layout/Notice';
-import { tellOfKept } from '../orders/keptOrders';
+import { tellOfKept } from '../forms/keptOrders';
 import { useOrganization } from '../queries/organization';
 import { daysText } from './wording';
 

@@ -6,7 +6,7 @@ import { Text } from '../../../components/Text';
 import { driversApi, ordersApi, productsApi, storesApi, vehiclesApi } from '../../../services/api';
 import { Choice } from '../forms/Choice';
 import { useLiveQuery } from '../queries/routes';
-import { ImportButton } from '../spreadsheets/ImportButton';
+import { ImportButton } from '../lists/ImportButton';
 import { QueryPlaceholder } from '../layout/QueryState';
 
 const STEPS = [

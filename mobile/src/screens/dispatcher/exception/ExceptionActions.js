@@ -1,6 +1,6 @@
 import { addDays } from '@bakery/domain/time/clock';
 import { rescheduleSchema, resolveSchema } from '@bakery/domain/schemas/dispatch';
-import { isStopOpen } from '@bakery/domain/route/states';
+import { isStopHalted, isStopOpen } from '@bakery/domain/route/states';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { decidesStop } from '@bakery/domain/route/outcomes';
@@ -25,7 +25,7 @@ const OUTCOMES = [
 
 function useResolveForm({ id, stopStatus }, stop) {
   // The driver may deliver after all while the sheet is open, and then the outcome is moot.
-  const needsOutcome = stopStatus === 'exception' && (!stop || decidesStop(id, stop));
+  const needsOutcome = isStopHalted({ status: stopStatus }) && (!stop || decidesStop(id, stop));
   const form = useSheetForm({
     schema: resolveSchema.refine(({ outcome }) => outcome || !needsOutcome, { path: ['outcome'] }),
     defaultValues: { note: '', outcome: null },

@@ -1,5 +1,5 @@
 import { isUnresolved } from '@bakery/domain/route/states';
-import { placeOf } from '@bakery/domain/route/places';
+import { formatPlace, placeOf } from '@bakery/domain/route/places';
 import { useMemo } from 'react';
 import { formatInstant } from '@bakery/domain/text/times';
 import { StatusBadge } from '../../../components/Badge';
@@ -12,7 +12,7 @@ import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { exceptionsApi } from '../../../services/dispatchApi';
 import { CallDriverButton } from '../route/CallDriverButton';
-import { formatPlace, stopMarker } from '../route/markers';
+import { stopMarker } from '../route/markers';
 import { InlineMap } from '../layout/Panes';
 import { useLiveQuery, useRouteQuery } from '../queries/routes';
 import { StoredImage } from '../route/StoredImage';

@@ -13,7 +13,7 @@ import { useFilters } from './ListFilters';
 import { Notice } from '../layout/Notice';
 import { QueryPlaceholder, StaleBanner } from '../layout/QueryState';
 import { RecordTable } from './RecordTable';
-import { ImportButton } from '../spreadsheets/ImportButton';
+import { ImportButton } from './ImportButton';
 import { useRecordPages } from './useRecordPages';
 
 export const LIST_WIDTH = 1400;

@@ -6,7 +6,7 @@ import { ChoiceField, SwitchField } from '../forms/fields';
 import { RecordLoader } from '../forms/RecordLoader';
 import { GoodsForm, useGoodsEditor } from './GoodsForm';
 import { WEEKDAY_OPTIONS } from './wording';
-import { tellOfKept } from './keptOrders';
+import { tellOfKept } from '../forms/keptOrders';
 
 const tellOfKeptDays = ({ keptDays = [] }) =>
   tellOfKept(

@@ -1,4 +1,4 @@
-import { depotOf } from '@bakery/domain/route/places';
+import { depotOf, formatPlace } from '@bakery/domain/route/places';
 import { place } from '@bakery/domain/schemas/fields';
 import { useState } from 'react';
 import { Button } from '../../../components/Button';
@@ -7,7 +7,6 @@ import { useSchemaForm } from '../../../components/form';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Labelled } from '../../../components/TextField';
-import { formatPlace } from '../route/markers';
 import { useOrganization } from '../queries/organization';
 import { PlaceField } from '../forms/PlaceField';
 

@@ -16,7 +16,7 @@ export const stopRow = (route, stop) => ({
   goods: stop,
 });
 
-export const orderRow = (order) => ({
+const orderRow = (order) => ({
   type: 'order',
   key: order.id,
   route: null,

@@ -1,4 +1,4 @@
-import { depotOf } from '@bakery/domain/route/places';
+import { depotOf, formatPlace } from '@bakery/domain/route/places';
 import { isDraftRoute } from '@bakery/domain/route/states';
 import { optimizeSchema } from '@bakery/domain/schemas/dispatch';
 import { fieldErrors } from '@bakery/domain/schemas/fields';
@@ -7,7 +7,6 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
-import { formatPlace } from '../route/markers';
 import { useOrganization } from '../queries/organization';
 import { useVehicles } from '../queries/vehicles';
 

@@ -1,18 +1,13 @@
+import { imageAbsenceOf } from '@bakery/domain/route/outcomes';
 import { shopName } from '@bakery/domain/text/shops';
 import { describeCratesOn } from '@bakery/domain/goods/crateChecks';
-import { doubtAbout, formatDistance } from '@bakery/domain/route/doubts';
-import { placeOf } from '@bakery/domain/route/places';
+import { doubtAbout } from '@bakery/domain/route/doubts';
+import { formatDistance, formatPlace, placeOf } from '@bakery/domain/route/places';
 import { greatCircleKm } from '@bakery/domain/route/travel';
 import { DOUBTED_TIME_REMARK, formatInstant } from '@bakery/domain/text/times';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
-import { formatPlace } from './markers';
 import { StoredImage } from './StoredImage';
-
-function absenceOf({ missingKeys, pendingKeys }, key) {
-  if (missingKeys?.includes(key)) return 'missing';
-  return pendingKeys?.includes(key) ? 'pending' : null;
-}
 
 function placeText(pod, store) {
   if (!placeOf(pod)) return 'Taken without a location';
@@ -26,7 +21,7 @@ export function Proof({ pod, stop, utcOffsets, isRepeat, inFull }) {
       key={key}
       mediaKey={key}
       label={`${name} at ${shopName(stop.store)}`}
-      absence={absenceOf(pod, key)}
+      absence={imageAbsenceOf(pod, key)}
       signature={signature}
     />
   );

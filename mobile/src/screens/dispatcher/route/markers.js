@@ -1,8 +1,6 @@
 import { shopName } from '@bakery/domain/text/shops';
-import { placeOf, plannedPath } from '@bakery/domain/route/places';
+import { formatPlace, placeOf, plannedPath } from '@bakery/domain/route/places';
 import { formatAge } from '@bakery/domain/text/times';
-
-export const formatPlace = ({ lat, lng }) => `${lat.toFixed(5)}, ${lng.toFixed(5)}`;
 
 export const routeColor = (colors, index) => colors.routeLines[index % colors.routeLines.length];
 

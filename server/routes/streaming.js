@@ -1,5 +1,15 @@
+// Replies that are sent while they are still being made.
 import { pipeline } from 'node:stream/promises';
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import { choice, optional, record } from '#domain/schemas/fields';
+import { parse } from '../services/errors.js';
+import { writeSheet } from '../services/spreadsheets/write.js';
+
+/** A caller who leaves is no error: a search field does so at each new letter. */
+const stream = (source, res) =>
+  pipeline(source, res).catch((error) => {
+    if (error.code !== 'ERR_STREAM_PREMATURE_CLOSE') throw error;
+  });
 
 async function* piecesOf(reply) {
   let opening = '{';
@@ -29,10 +39,14 @@ async function* piecesOf(reply) {
  */
 export async function sendInPieces(res, reply) {
   if (!Object.values(reply).some((value) => value?.[Symbol.asyncIterator])) return res.json(reply);
-  try {
-    await pipeline(piecesOf(reply), res.type('json'));
-  } catch (error) {
-    // The caller has left, as a search field does at each new letter.
-    if (error.code !== 'ERR_STREAM_PREMATURE_CLOSE') throw error;
-  }
+  await stream(piecesOf(reply), res.type('json'));
+}
+
+const formatQuery = record({ format: optional(choice(['xlsx', 'csv']), 'xlsx') });
+
+/** Sends `sheet` as a download in the query's `format`. `fileName` has no extension. */
+export async function sendSheet({ query }, res, fileName, sheet) {
+  const { format } = parse(formatQuery, query);
+  res.attachment(`${fileName}.${format}`).set('Cache-Control', 'no-store');
+  await stream(writeSheet(sheet, format), res);
 }

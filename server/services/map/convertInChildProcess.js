@@ -1,12 +1,12 @@
 import { fork } from 'node:child_process';
 import { once } from 'node:events';
-import { MapProblem } from './problem.js';
+import { MapFileError } from './fileErrors.js';
 
 // With SQLite's cache and Node itself, the process stays under 512 MB.
 const HEAP_MB = 320;
 
 /** Runs `convert(job)` in a process of its own, and resolves to its `{ peakBytes }`. */
-export async function convertApart(job, { onProgress, signal }) {
+export async function convertInChildProcess(job, { onProgress, signal }) {
   signal?.throwIfAborted();
   const child = fork(new URL('./converter.js', import.meta.url), {
     execArgv: [`--max-old-space-size=${HEAP_MB}`],
@@ -25,9 +25,9 @@ export async function convertApart(job, { onProgress, signal }) {
   await once(child, 'close');
 
   if (complaints.includes('out of memory'))
-    throw new MapProblem('The file holds too much in one place. Upload a .pmtiles file instead.');
+    throw new MapFileError('The file holds too much in one place. Upload a .pmtiles file instead.');
   if (!outcome) throw new Error(`The map converter stopped. ${complaints}`);
-  if (outcome.problem) throw new MapProblem(outcome.problem);
+  if (outcome.refusal) throw new MapFileError(outcome.refusal);
   if (outcome.error) throw Object.assign(new Error(), outcome.error);
   return outcome;
 }
