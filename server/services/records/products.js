@@ -7,7 +7,7 @@ import { CATEGORIES } from '#domain/route/states';
 import { conflict } from '../errors.js';
 import { isProductCounted, useOfProduct } from '../orders/usage.js';
 import { refreshDrafts } from '../routing/drafts.js';
-import { byCode } from '../sorting.js';
+import { byCode } from '../listing.js';
 import { recordService } from './recordService.js';
 import { productRows } from '../../db/recordRows.js';
 
