@@ -13,10 +13,10 @@ const has = (records, id) => records.some((record) => record.id === id);
 const coordinatesOf = (event) => ({ lat: event.lat ?? null, lng: event.lng ?? null });
 
 /**
- * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` keep
- * the amounts of that moment, and its images are named by key and travel separately. The server adds
- * `receivedAt`, the names of `originOf`, and whether the images have come: `uploaded`,
- * `pendingKeys` and `missingKeys`.
+ * A proof: what the recipient signed for, under the id of its `delivered` event. Its `lines` and
+ * `crates` keep the checks of that moment, and its images are named by key and travel separately.
+ * The server adds `receivedAt`, the names of `originOf`, and whether the images have come:
+ * `uploaded`, `pendingKeys` and `missingKeys`.
  */
 function proofOf(stop, event) {
   const reported = new Map((event.lines ?? []).map((line) => [line.id, line]));

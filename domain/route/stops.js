@@ -30,9 +30,10 @@ export const goodsOfLines = (lines) => ({ ...loadOfLines(lines), lines: lines.ma
  * - its window as instants, from `windowOn()`, its `serviceMinutes` and its load;
  * - `etaAt`, `late` and `lateMinutes`, planned until the visit, then `arrivedAt` and `doneAt`;
  * - from the driver: `scans`, `problems` (reports), and `pods` (proofs), of which `pod` is the first.
- *   An arrival adds `arrivalEventIds`;
+ *   An arrival adds `arrivalEventIds` and `arrivalPlace`;
  * - from the dock: `loading` (see loadingFold.js), and the `mergedOrderIds` whose labels it takes;
- * - from the office: `closure` if it ended the stop, and `retry` if it sent the driver back;
+ * - from the office: `closure` if it ended the stop, `retry` if it sent the driver back, and
+ *   `earlierGoods` and `earlierShops` if it changed the order or the store;
  * - `revision`, raised by every stored change.
  */
 export function newStop({ id, routeId, orderId, seq, store, lines, window, serviceMinutes }) {

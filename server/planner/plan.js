@@ -7,7 +7,7 @@ import { createBudget } from './budget.js';
 import { createInstance, sum, TICKS_PER_MINUTE, TICKS_PER_SECOND } from './instance.js';
 import { Random } from './random.js';
 import { solve } from './solve.js';
-import { ordersByVan, visitsOf } from './visits.js';
+import { ordersByVan, groupIntoVisits } from './visits.js';
 
 // A quantity and a unit weight have three decimals each, so millionths add up exactly.
 const millionths = (amount) => new Decimal(amount).times(1e6).toNumber();
@@ -76,7 +76,7 @@ export function instanceOf(job, visits) {
 }
 
 function shareAmongVans(job, orders, budget) {
-  const visits = visitsOf(orders, job.vehicles);
+  const visits = groupIntoVisits(orders, job.vehicles);
   const instance = instanceOf(job, visits);
   const visitsByVan = solve(instance, budget, new Random(job.seed ?? 1));
   return ordersByVan(instance, visits, visitsByVan, job.vehicles);

@@ -5,7 +5,7 @@ import { comparePlans, scoreOf, straysOf } from './score.js';
 const byWeight = (a, b) => a.loadKg - b.loadKg;
 
 /** Lists of orders: one for each store, or as few as the vans can carry whole. */
-export function visitsOf(orders, vehicles) {
+export function groupIntoVisits(orders, vehicles) {
   const fitsOneVan = (some) => vehicles.some((van) => fitsVehicle(loadOfStops(some), van));
   const visitsByStore = new Map();
   for (const order of orders) {

@@ -9,5 +9,3 @@ export const PROBLEMS = {
 };
 
 export const ROLE_LABELS = { admin: 'Admin', dispatcher: 'Dispatcher', driver: 'Driver' };
-
-export { windowText } from '@bakery/domain/text/times';

@@ -1,6 +1,6 @@
 import { toMillis } from '@bakery/domain/time/clock';
 import { sampleRoute } from '../../../../testkit/route/sampleRoute.js';
-import { routeDayLabel, leadingRoute } from '../../../src/screens/driver/today/routeDays';
+import { routeDayLabel, leadingRoute } from '../../../src/screens/driver/route/routeDays';
 
 const { utcOffsets } = sampleRoute();
 const route = (day, status, startAt = `2027-03-0${day}T03:00:00Z`) => ({

@@ -1,12 +1,12 @@
 import { amountText } from '@bakery/domain/text/loads';
 import { shopName } from '@bakery/domain/text/shops';
+import { windowText } from '@bakery/domain/text/times';
 import { countOf } from '@bakery/domain/text/wording';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { useNavigation } from '@react-navigation/native';
 import { FragileBadge, StatusBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowText } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 
 /** What the dispatcher needs to decide: the window, whom to call, and the goods. */

@@ -1,6 +1,6 @@
+import { windowText } from '@bakery/domain/text/times';
 import { Badge } from '../../../components/Badge';
 import { CardFooter, CardTitle, InfoRow } from '../../../components/Card';
-import { windowText } from '../../../components/wording';
 import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';

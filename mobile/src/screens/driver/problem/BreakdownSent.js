@@ -3,7 +3,7 @@ import { EmptyState } from '../../../components/EmptyState';
 import { PROBLEMS } from '../../../components/wording';
 import { Screen } from '../../../components/Screen';
 import { useSecondTapGuard } from '../../../components/TapShield';
-import { useQueueState } from '../../../context/queueState';
+import { useIsPending } from '../../../context/queue';
 import { PendingBadge } from '../uploads/PendingBadge';
 import { CallOfficeButton } from './CallOfficeButton';
 
@@ -19,7 +19,7 @@ const WAITING = {
 /** A stranded driver must know whether help has been called. */
 export function BreakdownSent({ id, onBack }) {
   useSecondTapGuard();
-  const isWaiting = useQueueState(({ statusById }) => statusById.has(id));
+  const isWaiting = useIsPending(id);
   return (
     <Screen
       title={PROBLEMS.breakdown.label}

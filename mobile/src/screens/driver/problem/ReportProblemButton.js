@@ -6,7 +6,7 @@ import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { useNow, useToday } from '../../../context/queue';
 import { RADIUS, TARGET } from '../../../context/theme';
-import { leadingRoute } from '../today/routeDays';
+import { leadingRoute } from '../route/routeDays';
 
 function StopButton({ routeId, stopId, tone = 'error' }) {
   const navigation = useNavigation();

@@ -5,7 +5,7 @@ import { confirm } from '../../../components/confirm';
 import { swallowSecondTap } from '../../../components/TapShield';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useNow } from '../../../context/queue';
-import { routeDayLabel, isFarAhead } from '../today/routeDays';
+import { routeDayLabel, isFarAhead } from './routeDays';
 
 /** Resolves to whether to go ahead. Tomorrow's route is on the phone too, and easy to mistake. */
 export const mayStart = async (route, now) =>

@@ -1,3 +1,4 @@
+import { windowText } from '@bakery/domain/text/times';
 import { clockTime } from '@bakery/domain/time/clock';
 import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { isStopAhead } from '@bakery/domain/route/states';
@@ -8,7 +9,6 @@ import { shallow } from 'zustand/shallow';
 import { statusTone } from '../../../components/Badge';
 import { Card } from '../../../components/Card';
 import { Icon } from '../../../components/Icon';
-import { windowText } from '../../../components/wording';
 import { Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';

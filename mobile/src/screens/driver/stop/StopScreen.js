@@ -1,10 +1,10 @@
 import { isStopAhead, isStopOpen, isStopPending } from '@bakery/domain/route/states';
 import { leadOf, visitNumber, visitOf } from '@bakery/domain/route/visits';
+import { windowText } from '@bakery/domain/text/times';
 import { clockTime } from '@bakery/domain/time/clock';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Banner } from '../../../components/Banner';
 import { InfoRow, Section } from '../../../components/Card';
-import { windowText } from '../../../components/wording';
 import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';

@@ -1,9 +1,9 @@
 import { isDriverAtStop } from '@bakery/domain/route/states';
+import { windowText } from '@bakery/domain/text/times';
 import { clockTime } from '@bakery/domain/time/clock';
 import { punctualityOf, windowCountdown } from '@bakery/domain/route/schedule';
 import { StyleSheet } from 'react-native';
 import { InfoRow } from '../../../components/Card';
-import { windowText } from '../../../components/wording';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useNow } from '../../../context/queue';

@@ -17,7 +17,7 @@ import { useLiveRoute } from '../route/shownRoute';
 import { UploadLine } from '../uploads/UploadLine';
 import { NextStopCard } from './NextStopCard';
 import { RouteBar } from './RouteBar';
-import { dayWord } from './routeDays';
+import { dayWord } from '../route/routeDays';
 import { RouteProgress } from './RouteProgress';
 
 const WORTH_HIDING = 4;

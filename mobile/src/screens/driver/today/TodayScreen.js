@@ -8,7 +8,7 @@ import { Screen } from '../../../components/Screen';
 import { useNow, useToday } from '../../../context/queue';
 import { Notices } from '../notices/Notices';
 import { NO_DELIVERIES, NoRoute } from './NoRoute';
-import { hasWorkToday, isOld, leadingRoute, routeDayLabel } from './routeDays';
+import { hasWorkToday, isOld, leadingRoute, routeDayLabel } from '../route/routeDays';
 import { RouteOverview } from './RouteOverview';
 
 /** Old routes wait behind one button, so that they never push the next stop off the screen. */
