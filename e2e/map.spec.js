@@ -141,7 +141,7 @@ test('stores that lie close together are one pin, which opens on a click', async
   await expect(pin(page, 'Shop 4')).toBeVisible();
   await expect(pin(page, 'Shop 1')).toBeHidden();
   await pin(page, '3 stores').click();
-  await expect(pin(page, /^Shop [123]$/).first()).toBeVisible();
+  await expect(pin(page, /^Shop [123],/).first()).toBeVisible();
   await expect(pin(page, 'Shop 4')).toBeHidden();
 });
 

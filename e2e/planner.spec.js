@@ -31,7 +31,7 @@ test('Acceptance check 5: 80 kg of orders and a 50 kg van give one route and an 
   await button(page, 'Optimize').click();
 
   await expect(page.getByRole('heading', { name: '1 route' })).toBeVisible();
-  await expect(group(page, 'VAN-1')).toContainText(/4 stops.*(45|50) of 50 kg/);
+  await expect(group(page, 'VAN-1')).toContainText(/4 stops.*(45|50) of 50\skg/);
   await expect(group(page, 'VAN-1')).not.toContainText('Overloaded');
   await expect(shown(page, 'Unplanned (2)')).toBeVisible();
   await expect(shown(page, /no room left/i)).toHaveCount(2);

@@ -24,7 +24,7 @@ test('Acceptance check 2: five boxes of 2 kg show a load of 10 kg', async ({ pag
   await button(page, 'Add order').click();
   await office.pick(page, 'Store', STORE);
   await addLine(page, 'Buns', '5');
-  await expect(shown(page, 'Load: 10 kg · 50 litres')).toBeVisible();
+  await expect(shown(page, 'Load: 10 kg · 50 L')).toBeVisible();
   await save(page);
   await expect(card(page, STORE)).toContainText(/10\skg.*50\sL/);
   expect((await desk.orders()).items).toMatchObject([{ loadKg: '10' }]);

@@ -78,7 +78,7 @@ test('the order form checks quantities, sums the load and sends clean values', a
   expect(await screen.findByText('Whole number required')).toBeOnTheScreen();
 
   await type('Quantity of Cream cake', ' 5 ');
-  expect(await screen.findByText('Load: 10 kg · 50 litres')).toBeOnTheScreen();
+  expect(await screen.findByText('Load: 10 kg · 50 L')).toBeOnTheScreen();
   await press('Save');
   await heading('Orders');
   const lines = [{ productId: cake.id, quantity: '5', unitType: 'box' }];

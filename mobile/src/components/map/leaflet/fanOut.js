@@ -1,12 +1,18 @@
 const CLEARANCE = 26;
-const RADIUS = 30;
 
-const AROUND = [0, 3, 1, 4, 2, 5].map((sixth) => {
-  const angle = (sixth * Math.PI) / 3;
-  return { x: Math.round(RADIUS * Math.sin(angle)), y: -Math.round(RADIUS * Math.cos(angle)) };
-});
+const ring = (radius, degrees) =>
+  degrees.map((angle) => ({
+    x: Math.round(radius * Math.sin((angle * Math.PI) / 180)),
+    y: -Math.round(radius * Math.cos((angle * Math.PI) / 180)),
+  }));
+
 const IN_PLACE = { x: 0, y: 0 };
-const SHIFTS = [IN_PLACE, ...AROUND, ...AROUND.map(({ x, y }) => ({ x: 2 * x, y: 2 * y }))];
+// Downwards comes last, since the map's credits run along its foot.
+const SHIFTS = [
+  IN_PLACE,
+  ...ring(30, [0, 60, 300, 120, 240, 180]),
+  ...ring(52, [270, 90, 30, 330, 150, 210]),
+];
 
 /**
  * How far to shift each of `points`, in pixels, so that it covers neither one before it nor one of

@@ -1,5 +1,4 @@
 import L from 'leaflet';
-import { MARKS } from '../marks';
 import { clusterIndex } from './clusters';
 import { fanOut } from './fanOut';
 import { placeLabels } from './labels.dom';
@@ -71,7 +70,7 @@ export function createPins(leaflet, onPressMarker) {
     const shown = [...pins.values()];
     const vans = shown.filter(({ marker }) => marker.kind === 'van');
     const uncovered = shown.filter(
-      ({ marker: { kind, mark } }) => kind === 'depot' || MARKS[mark]?.isTrouble,
+      ({ marker: { kind, mark } }) => kind === 'depot' || mark in STACKING,
     );
     for (const [index, { x, y }] of fanOut(vans.map(pointOf), uncovered.map(pointOf)).entries())
       vans[index].layer.getElement().style.translate = `${x}px ${y}px`;

@@ -104,7 +104,7 @@ export function FleetMap({ fleet, style }) {
 
 const styles = StyleSheet.create({
   map: { flex: 1 },
-  legend: { minHeight: TARGET.other },
+  legend: { minHeight: TARGET.other, alignContent: 'center' },
   marks: { flexShrink: 1 },
   strip: { flexGrow: 0 },
   chips: { gap: 8 },

@@ -5,7 +5,7 @@ import { ChipGroup } from '../../../components/Chips';
 import { useSchemaForm } from '../../../components/form';
 import { Sheet } from '../../../components/Sheet';
 import { Labelled } from '../../../components/TextField';
-import { useField } from './fields';
+import { useField } from './useField';
 import { useChange } from '../queries/routes';
 
 /** A form that outlives its sheet, so that closing the sheet loses nothing that was typed. */

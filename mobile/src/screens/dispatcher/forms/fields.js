@@ -1,5 +1,4 @@
 import { Children } from 'react';
-import { useController } from 'react-hook-form';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Switch } from 'react-native-paper';
 import { ChipGroup } from '../../../components/Chips';
@@ -10,11 +9,7 @@ import { Labelled } from '../../../components/TextField';
 import { TARGET } from '../../../context/theme';
 import { DateInput } from './DateField';
 import { SearchPicker } from './SearchPicker';
-
-export function useField({ control }, name) {
-  const { field, fieldState } = useController({ control, name });
-  return { ...field, error: fieldState.error?.message };
-}
+import { useField } from './useField';
 
 /** Fields side by side, each at least `minWidth` wide; they stack where there is no room. */
 export const FieldRow = ({ minWidth = 240, children }) => (

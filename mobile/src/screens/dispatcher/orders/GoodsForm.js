@@ -1,3 +1,4 @@
+import { loadText } from '@bakery/domain/text/loads';
 import { parseDecimal } from '@bakery/domain/goods/decimals';
 import { loadOfLines } from '@bakery/domain/goods/loads';
 import { quantityError } from '@bakery/domain/goods/quantities';
@@ -14,7 +15,7 @@ import { FormScreen } from '../forms/FormScreen';
 import { storeOption } from '../forms/OptionalStore';
 import { useEditor } from '../forms/useEditor';
 import { LinesSection } from './LinesSection';
-import { exactLoadText, TYPE_OPTIONS } from './wording';
+import { TYPE_OPTIONS } from './wording';
 
 const NO_GOODS = { storeId: null, shopName: null, type: 'store', lines: [], productSearch: null };
 
@@ -60,7 +61,7 @@ function RunningLoad({ form }) {
     .map((line) => ({ ...line, quantity: parseDecimal(line.quantity) }));
   return (
     <Row spread wrap>
-      <Text variant="section">Load: {exactLoadText(loadOfLines(counted))}</Text>
+      <Text variant="section">Load: {loadText(loadOfLines(counted))}</Text>
       {lines.some((line) => line.fragile) && <FragileBadge />}
     </Row>
   );

@@ -7,7 +7,7 @@ import { Column, Row, useIsWide } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { Labelled, TextField } from '../../../components/TextField';
 import { productsApi } from '../../../services/api';
-import { useField } from '../forms/fields';
+import { useField } from '../forms/useField';
 import { SearchPicker } from '../forms/SearchPicker';
 import { useLines } from './useLines';
 

@@ -15,8 +15,6 @@ export const WEEKDAY_OPTIONS = [1, 2, 3, 4, 5, 6, 7].map((value) => ({
 
 export const typeText = (type) => TYPE_OPTIONS.find(({ value }) => value === type).label;
 
-export const exactLoadText = ({ loadKg, loadL }) => `${loadKg} kg · ${loadL} litres`;
-
 /** "5 boxes Croissants, 2.5 kg Brioche dough" */
 export const goodsText = (lines) =>
   someOf(
