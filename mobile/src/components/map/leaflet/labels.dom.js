@@ -22,7 +22,7 @@ function spotsAround(dot, { width, height }) {
 
 /**
  * Puts each pin's label where it covers nothing, or hides it until the pin is pointed at. Earlier
- * pins choose first. The label of a van or the depot may cover a store, and a van's always shows.
+ * pins choose first. The label of a van or the depot may cover a store, but never a van.
  */
 export function placeLabels(container, pins) {
   // Every box is read before any is changed, so the page is laid out once.
@@ -49,12 +49,8 @@ export function placeLabels(container, pins) {
   for (const { label, is, origin, dot, size } of boxes.filter(({ label }) => label)) {
     const spots = spotsAround(dot, size);
     const usable = spots.filter(isInside).filter(clears(taken));
-    const choices = [
-      usable.find(clears(dots)),
-      (is('van') || is('depot')) && usable[0],
-      is('van') && spots[0],
-    ];
-    const spot = choices.find(Boolean);
+    const mayCover = is('van') || is('depot');
+    const spot = usable.find(clears(dots)) ?? (mayCover ? usable[0] : undefined);
     const { left, top } = spot ?? spots[0];
     label.style.translate = `${left - origin.left}px ${top - origin.top}px`;
     label.classList.toggle('crowded', !spot);
