@@ -2,7 +2,7 @@
 // fault. Reading one gives what a form would send, for the form's schema to judge, or `{ error }`.
 import { hasValidCheckDigit } from '../goods/barcodes.js';
 import { isBlankText } from '../schemas/fields.js';
-import { caseless, parseCoordinates } from '../text/parsing.js';
+import { caseless, parseCoordinates, readingsOfDate } from '../text/parsing.js';
 import { weekdayName } from '../text/times.js';
 import { DAY, MINUTE, toIso } from '../time/clock.js';
 
@@ -20,7 +20,7 @@ const FLAGS = meanings([
 ]);
 
 const UNITS = meanings([
-  ['piece', 'pieces, pc, pcs, each, stück, stk'],
+  ['piece', 'pieces, pc, pcs, each, stück, stk, st'],
   ['box', 'boxes, karton, kiste'],
   ['weight', 'kg, kilo, gewicht'],
 ]);
@@ -84,6 +84,16 @@ function readWindow(text) {
     : { error: 'Enter a window such as 04:00-06:00' };
 }
 
+/** Drops the weekday of "Fr, 08.01.2027", and a time of midnight. */
+const readDate = (text) =>
+  text
+    .replace(/^(\p{L}+)\.?,? /u, (start, word) => (WEEKDAYS.has(caseless(word)) ? '' : start))
+    .replace(/[ T]0?0:00(:00(\.0+)?)?Z?$/, '');
+
+/** Whether text is weekdays or a date. A bare number is not, though a Weekdays column takes it. */
+export const namesDays = (text) =>
+  readingsOfDate(readDate(text)).length > 0 || (/\p{L}/u.test(text) && !readWeekdays(text).error);
+
 const clockOf = (millis) => toIso(Math.round(millis / MINUTE) * MINUTE).slice(11, 16);
 
 const READERS = {
@@ -95,9 +105,9 @@ const READERS = {
   // A time cell that has lost its format is a part of a day.
   time: (text, cell) =>
     typeof cell === 'number' && cell > 0 && cell < 1 ? clockOf(cell * DAY) : text,
-  date: (text) => text.replace(/[ T]0?0:00(:00(\.0+)?)?Z?$/, ''),
+  date: readDate,
   flag: (text) => FLAGS.get(caseless(text)) ?? { error: 'Enter yes or no' },
-  unit: (text) => UNITS.get(caseless(text)) ?? text,
+  unit: (text) => UNITS.get(caseless(text).replace(/\.$/, '')) ?? text,
   category: (text) => CATEGORIES.get(caseless(text)) ?? text,
   weekdays: readWeekdays,
   window: readWindow,

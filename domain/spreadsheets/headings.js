@@ -13,8 +13,13 @@ const headingKey = (text) =>
 
 const textOf = (cell) => (isEmptyCell(cell) || cell.error ? '' : String(cell).trim());
 
-export const isTotal = (cell) =>
-  /^(grandtotal|subtotal|totals?|sum|summe|gesamt)$/.test(headingKey(textOf(cell)));
+const TOTAL =
+  /^((grand|sub)?totals?|sum|(gesamt|zwischen|end)?summe|(ins)?gesamt|(gesamt|teil)?ergebnis)$/;
+
+export const isTotal = (cell) => TOTAL.test(headingKey(textOf(cell)));
+
+/** Such as "Summe Tour 1" or "North total". */
+export const mentionsTotal = (cell) => textOf(cell).split(/\s+/).some(isTotal);
 
 const letterOf = (index) =>
   (index >= 26 ? letterOf(Math.floor(index / 26) - 1) : '') +
@@ -45,10 +50,14 @@ function findHeader({ rows }, meaningOf) {
 }
 
 /** The sheets that may be meant. More than one is a question for the dispatcher. */
-function likelySheets(kind, sheets, meaningOf) {
-  const counts = sheets.map((sheet) => findHeader(sheet, meaningOf).known);
-  const most = Math.max(...counts);
-  const likely = sheets.filter((_, index) => most === 0 || counts[index] > most / 2);
+function likelySheets(kind, sheets, meaningOf, productIdOf) {
+  const found = sheets.map((sheet) => findHeader(sheet, meaningOf));
+  const most = Math.max(...found.map(({ known }) => known));
+  // A grid of two cakes holds orders as surely as one of thirty breads.
+  const isGrid = ({ header, known }) =>
+    known > 1 && header.cells.map(textOf).some((heading) => heading && productIdOf?.(heading));
+  const isLikely = (table) => most === 0 || table.known > most / 2 || isGrid(table);
+  const likely = sheets.filter((_, index) => isLikely(found[index]));
   const named = likely.filter(({ name }) => headingKey(name) === headingKey(kind.title));
   return named.length > 0 ? named : likely;
 }
@@ -77,7 +86,7 @@ export function findTable(kind, sheets, { sheet: name, columns: picked, productI
   const meaningOf = meaningsOf(kind, productIdOf);
   const [sheet, ...others] = name
     ? sheets.filter((each) => each.name === name)
-    : likelySheets(kind, sheets, meaningOf);
+    : likelySheets(kind, sheets, meaningOf, productIdOf);
   if (!sheet || others.length > 0) return null;
 
   const { header } = findHeader(sheet, meaningOf);

@@ -17,7 +17,8 @@ const STORE_CODES =
   'code, store code, shop code, store no, shop no, store number, shop number, customer no, customer number, customer code, account, Kundennummer, Kundennr, Kd-Nr, Filialnummer, Filialnr';
 const STORE_NAMES =
   'name, store, shop, store name, shop name, customer, customer name, branch, Filiale, Kunde, Laden';
-const ADDRESSES = 'street, street address, delivery address, Adresse, Anschrift, Straße, Strasse';
+const ADDRESSES =
+  'street, street address, delivery address, Adresse, Anschrift, Straße, Strasse, Str';
 const SKUS =
   'barcode, EAN, GTIN, UPC, product code, item code, item number, article number, Artikelnummer, Artikelnr, Art-Nr';
 const PRODUCT_NAMES = 'product, product name, item, article, Artikel, Produkt, Bezeichnung';
@@ -27,6 +28,7 @@ const STORE_FIELDS = [
   field('code', 'Code', 'code', `${STORE_CODES}, Nummer`),
   field('name', 'Name', 'text', STORE_NAMES),
   field('address', 'Address', 'text', ADDRESSES),
+  field('houseNumber', 'House number', 'code', 'house no, Hausnummer, Hausnr', readOnly),
   field('postcode', 'Postcode', 'code', 'postal code, zip, zip code, PLZ, Postleitzahl', readOnly),
   field('town', 'Town', 'text', 'city, Ort, Stadt', readOnly),
   field('lat', 'Latitude', 'number', 'Breite, Breitengrad'),
@@ -65,6 +67,7 @@ const orderFields = (...own) => [
   field('productName', 'Product', 'text', PRODUCT_NAMES),
   field('packageLabel', 'Package', 'text', PACKAGES),
   field('quantity', 'Quantity', 'number', 'qty, amount, ordered, Menge, Anzahl'),
+  field('unitType', 'Unit', 'unit', 'Einheit', readOnly),
 ];
 
 export const IMPORT_KINDS = {

@@ -6,7 +6,7 @@ const ADDRESS_PART = /[^,،，、;\n]+/g;
 // "12, rue Cler" and "4b, Mill Lane" begin with a part that names no street.
 const HOUSE_NUMBER = /^\s*\d+\s?\p{L}?\s*$/u;
 
-function streetOf(address) {
+export function streetOf(address) {
   const parts = [...(address ?? '').matchAll(ADDRESS_PART)];
   const street = parts.find(([part]) => !HOUSE_NUMBER.test(part)) ?? parts.at(-1);
   return street ? address.slice(0, street.index + street[0].length).trim() : '';

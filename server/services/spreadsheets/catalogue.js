@@ -3,12 +3,21 @@ import { group } from 'd3-array';
 import { barcodeKey } from '#domain/goods/barcodes';
 import { withoutZeros } from '#domain/spreadsheets/cells';
 import { caseless } from '#domain/text/parsing';
+import { shopName, streetOf } from '#domain/text/shops';
 import { productRows, storeRows, twinColumn, vehicleRows } from '../../db/recordRows.js';
 import { searchForm } from '../../migrations/listingForms.js';
 
-// `detail` tells two records of one name apart.
+// `detail` tells two records of one name apart, and `gistOf` is the part of it that people write.
 const LISTS = {
-  stores: { rows: storeRows, noun: 'store', code: 'code', keyOf: caseless, detail: 'address' },
+  stores: {
+    rows: storeRows,
+    noun: 'store',
+    code: 'code',
+    keyOf: caseless,
+    detail: 'address',
+    gistOf: streetOf,
+    shownAs: shopName,
+  },
   products: {
     rows: productRows,
     noun: 'product',
@@ -31,7 +40,7 @@ function indexOf(records, textOf, keyOf) {
 }
 
 export async function loadCatalogue(db, orgId, table) {
-  const { rows, noun, code, keyOf, detail } = LISTS[table];
+  const { rows, noun, code, keyOf, detail, gistOf = String, shownAs } = LISTS[table];
   const found = db(table).where({ orgId, deleted: false }).orderBy(['sortKey', 'id']).select('*');
   if (table === 'stores') found.select(twinColumn(db));
   const records = (await found).map(rows.fromRow);
@@ -40,11 +49,10 @@ export async function loadCatalogue(db, orgId, table) {
   const withCode = indexOf(records, codeOf, keyOf);
   const withDigits = indexOf(records, codeOf, withoutZeros);
   const withName = indexOf(records, ({ name }) => name, nameKey);
-  const withFullName = indexOf(
-    records,
-    (record) => record[detail] && `${record.name} ${record[detail]}`,
-    (text) => nameKey(text.replace(/[(),]/g, ' ')),
-  );
+  const wordsKey = (text) => nameKey(text.replace(/[(),]/g, ' '));
+  const fullNameOf = (record) => record[detail] && `${record.name} ${record[detail]}`;
+  const withFullName = indexOf(records, fullNameOf, wordsKey);
+  const withShownName = indexOf(records, (record) => shownAs?.(record), wordsKey);
 
   /** An undefined `about` is a detail that the file does not give. */
   const named = (name, about) =>
@@ -72,16 +80,23 @@ export async function loadCatalogue(db, orgId, table) {
       return { error: `"${codeText}" is ${record.name}, not ${name}` };
     }
     if (!name) return { error: `Name a ${noun}` };
-    const namesakes = withName(name);
+    // Another branch of a chain, or another size of a product, is not the one that has its name.
+    const agrees = (record) =>
+      !about || !record[detail] || nameKey(gistOf(record[detail])) === nameKey(gistOf(about));
+    const namesakes = withName(name).filter(agrees);
     const matches = [
       namesakes.length > 1 ? named(name, about) : namesakes,
       withFullName(name),
+      withShownName(name),
       coded(name),
       namesakes,
     ].find((each) => each.length > 0);
     // An empty code beside the name means the one that has none.
     const uncoded = codeText === null ? matches?.filter((record) => !record[code]) : [];
-    return onlyOne(uncoded?.length > 0 ? uncoded : (matches ?? []), name);
+    return onlyOne(
+      uncoded?.length > 0 ? uncoded : (matches ?? []),
+      about ? `${name}, ${about}` : name,
+    );
   }
 
   // A long file names the same few records again and again.

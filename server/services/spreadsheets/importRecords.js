@@ -5,7 +5,7 @@ import { hasValidCheckDigit } from '#domain/goods/barcodes';
 import { farFromDepot } from '#domain/records/slips';
 import { fieldErrors } from '#domain/schemas/fields';
 import { productSchema, storeSchema } from '#domain/schemas/records';
-import { cellOf } from '#domain/spreadsheets/cells';
+import { cellOf, withoutZeros } from '#domain/spreadsheets/cells';
 import { isTotal } from '#domain/spreadsheets/headings';
 import { getOrganization } from '../accounts/organization.js';
 import { HttpError } from '../errors.js';
@@ -99,7 +99,10 @@ async function prepareRecords({ trx, user, kind, reading }, list) {
 
   function laidOver(before, values) {
     const base = before ?? reading.given;
-    return list.schema.safeParse({ ...base, ...values, [code]: base[code] || values[code] });
+    const fields = { ...base, ...values, [code]: base[code] || values[code] };
+    // A spreadsheet takes a phone number for a number, and drops its first zeros.
+    if (base.phone && withoutZeros(base.phone) === values.phone) fields.phone = base.phone;
+    return list.schema.safeParse(fields);
   }
   function isUnchanged(before, values) {
     const { data } = laidOver(before, values);
@@ -163,7 +166,9 @@ async function warnOfFarStores({ trx, user, reading }, { created, updated }) {
 export async function prepareStores(job) {
   const vans = await loadCatalogue(job.trx, job.user.orgId, 'vehicles');
 
-  function fieldsOf({ postcode, town, place, window, ...values }, row) {
+  function fieldsOf({ houseNumber, postcode, town, place, window, ...values }, row) {
+    if (values.address && houseNumber && !values.address.endsWith(` ${houseNumber}`))
+      values.address += ` ${houseNumber}`;
     const locality = [postcode, town].filter(Boolean).join(' ');
     if (values.address && locality && !values.address.includes(locality))
       values.address += `, ${locality}`;
@@ -189,7 +194,16 @@ export async function prepareStores(job) {
   return prepared;
 }
 
-export function prepareProducts(job) {
+// Dough weighs about 1.2 kg a litre, and nothing that a bakery sells is much denser.
+const PLAUSIBLE_KG_A_LITRE = 5;
+
+function warnOfGrams({ reading }, { created, updated }) {
+  for (const { row, name, record } of [...updated, ...created])
+    if (record.unitWeightKg > record.unitVolumeL * PLAUSIBLE_KG_A_LITRE)
+      reading.warn(row, `${name} weighs ${record.unitWeightKg} kg. Is that in grams?`);
+}
+
+export async function prepareProducts(job) {
   /** An article number can look the same, so this is no error. */
   function warnOfLostZeros(entries) {
     for (const { row, values, before } of entries)
@@ -197,7 +211,7 @@ export function prepareProducts(job) {
         job.reading.warn(row, `${values.sku} looks like a barcode that has lost its first zeros.`);
   }
 
-  return prepareRecords(job, {
+  const prepared = await prepareRecords(job, {
     table: 'products',
     describe: ({ unitType, unitWeightKg, unitVolumeL }) =>
       `By ${unitType} · ${unitWeightKg} kg · ${unitVolumeL} litres`,
@@ -207,4 +221,6 @@ export function prepareProducts(job) {
     prepareNew: warnOfLostZeros,
     shown: (_key, cell) => String(cell ?? ''),
   });
+  warnOfGrams(job, prepared);
+  return prepared;
 }

@@ -1,9 +1,10 @@
 // Gathers a table's rows into orders, from a row for each line or from a grid of shops and products.
 import { LIMITS } from '#domain/limits';
 import { parseDecimal } from '#domain/goods/decimals';
+import { UNIT_TYPES } from '#domain/route/states';
 import { date, fieldErrors } from '#domain/schemas/fields';
-import { isEmptyCell, readCell } from '#domain/spreadsheets/cells';
-import { isTotal } from '#domain/spreadsheets/headings';
+import { isEmptyCell, namesDays, readCell } from '#domain/spreadsheets/cells';
+import { isTotal, mentionsTotal } from '#domain/spreadsheets/headings';
 import { HttpError } from '../errors.js';
 import { giveWay } from '../slices.js';
 
@@ -11,8 +12,11 @@ const ROWS_IN_A_TURN = 500;
 
 const LINE_FIELDS = ['sku', 'productName', 'quantity'];
 
-const isNone = (quantity) =>
-  quantity === null || /^\p{Pd}$/u.test(quantity) || parseDecimal(quantity)?.isZero();
+const isZero = (quantity) => /^\p{Pd}$/u.test(quantity) || parseDecimal(quantity)?.isZero();
+
+/** Also "2 Stk." and "3x". */
+const isAmount = (cell) =>
+  parseDecimal(typeof cell === 'string' ? cell.replace(/\p{L}+\.?\s*$/u, '') : cell)?.gt(0);
 
 /** The columns of a grid's products. None means a row for each line. */
 const gridColumns = ({ columns }, products) =>
@@ -33,7 +37,7 @@ export function withGridCorner(table, products) {
 function refuseUnknownProducts({ table, failAt }, products) {
   for (const column of table.columns) {
     if (column.holds || column.isPicked || isTotal(column.heading)) continue;
-    if (!table.rows.some(({ cells }) => parseDecimal(cells[column.index])?.gt(0))) continue;
+    if (!table.rows.some(({ cells }) => isAmount(cells[column.index]))) continue;
     const cause = products.find(undefined, column.heading).error ?? 'Another column has this too';
     const advice = 'Pick its product, or leave the column out.';
     failAt(table.headerRow, column, `${cause.replace(/\.$/, '')}. ${advice}`);
@@ -55,14 +59,17 @@ async function gatherOrders(db, reading, { stores, products }) {
       const quantity = readCell('number', cells[index]);
       if (quantity?.error) fail(row, holds, quantity.error);
       const at = { productId: holds, quantity: holds };
-      return isNone(quantity) ? [] : { row, at, productId: holds, quantity };
+      return quantity === null || isZero(quantity) ? [] : { row, at, productId: holds, quantity };
     });
   }
 
   function rowLines({ row }, values) {
+    if (isZero(values.quantity)) return [];
     const at = { productId: keyFor(values, 'sku', 'productName'), quantity: 'quantity' };
     const { record, error } = products.find(values.sku, values.productName, values.packageLabel);
     if (error) fail(row, at.productId, error);
+    else if (UNIT_TYPES.includes(values.unitType) && values.unitType !== record.unitType)
+      fail(row, 'unitType', `${record.name} is ordered by ${record.unitType}`);
     return [{ row, at, productId: record?.id ?? 'unknown', quantity: values.quantity }];
   }
 
@@ -84,14 +91,23 @@ async function gatherOrders(db, reading, { stores, products }) {
       values.storeName,
       values.address,
     );
-    if (error && isTotal(cells.find((cell) => !isEmptyCell(cell)))) continue;
+    const label = cells.find((cell) => !isEmptyCell(cell));
+    if (error && mentionsTotal(label)) {
+      // "Total Station" may be a shop that is not known yet.
+      if (!isTotal(label)) reading.warn(row, `"${label}" is taken for a sum, and left out.`);
+      continue;
+    }
     const lines = grid.length > 0 ? gridLines(tableRow) : rowLines(tableRow, values);
-    // Such as the name of a round, above its shops.
-    if (error && lines.length === 0) continue;
+    const storeKey = keyFor(values, 'storeCode', 'storeName');
+    // Such as the name of a round above its shops. Under a day's name, they would get the wrong day.
+    if (error && lines.length === 0) {
+      if (!has('deliveryDate') && !has('weekdays') && namesDays(String(label).trim()))
+        fail(row, storeKey, 'Another day starts here. Give it a sheet, or add a column for days.');
+      continue;
+    }
     if ((lineCount += lines.length) > LIMITS.importRows)
       throw new HttpError(413, `The file has more than ${LIMITS.importRows} order lines`);
 
-    const storeKey = keyFor(values, 'storeCode', 'storeName');
     if (error) fail(row, storeKey, error);
     if ('deliveryDate' in values) values.deliveryDate = dateOf(row, values.deliveryDate);
     const { deliveryDate, weekdays, active, number, type } = values;

@@ -4,6 +4,7 @@ import { addDays } from '#domain/time/clock';
 import { extendStandingOrders } from '../../services/standingOrders/days.js';
 import { openBakery } from '../../../testkit/bakery.js';
 import { roadNight } from '../../../testkit/nights.js';
+import { refused } from '../../../testkit/requests.js';
 import { standInForFile } from '../../../testkit/server/lifetimes.js';
 import { importFile, xlsxOf } from '../../../testkit/spreadsheets.js';
 import { counts, errorsOf, itemsOf } from './support.js';
@@ -156,4 +157,58 @@ test('other weekdays are another standing order, and overlapping ones never doub
     order.weekdays.join(''),
   );
   assert.deepEqual(weekdays.sort(), ['1234', '6']);
+});
+
+test('a shop is found by its street, and another branch is never taken for it', async () => {
+  const office = await newBakery();
+  await office.addStore({ code: 'M1', name: 'Milkau', address: 'Weg 1, 38106 Braunschweig' });
+  const send = (file) => importFile(office, 'orders', file, DAY);
+  const branches = 'Shop;Address;rolls;cake\nMilkau;Weg 1;5;\nMilkau;Ring 2;;1';
+  assert.deepEqual(await errorsOf(send(branches)), [
+    '3 Shop: No store is known as "Milkau, Ring 2"',
+  ]);
+
+  await office.addStore({ code: 'M2', name: 'Milkau', address: 'Ring 2, 38106 Braunschweig' });
+  await send(branches);
+  assert.deepEqual((await ordersOf(office)).sort(), ['M1: 5 rolls', 'M2: 1 cake']);
+  assert.deepEqual(await send('Shop;cake\nMilkau, Ring 2;1'), counts(0, 0, 1));
+});
+
+test("a line's package and unit must be its product's, and 0 is none", async () => {
+  const office = await newBakery();
+  await office.addProduct({ name: 'Tart', unitType: 'box', packageLabel: 'box of 12' });
+  const send = (lines) =>
+    importFile(office, 'orders', `Filiale;Datum;Artikel;Gebinde;Einheit;Menge\n${lines}`);
+  const start = 'S1;Mo, 04.03.2030';
+  assert.deepEqual(await errorsOf(send(`${start};Tart;box of 6;;1\n${start};rolls;;Karton;2`)), [
+    '2 Artikel: No product is known as "Tart, box of 6"',
+    '3 Einheit: rolls is ordered by piece',
+  ]);
+  await send(`${start};rolls;;Stk.;2\n${start};cake;;;0`);
+  assert.deepEqual(await ordersOf(office), ['S1: 2 rolls']);
+});
+
+test("a pivot table's sums are skipped, and one that may be a shop is named", async () => {
+  const office = await newBakery();
+  const grid = 'Filiale;rolls;Gesamtergebnis\nS1;5;5\nSumme Tour 1;5;5\nGesamtsumme;5;5';
+  assert.deepEqual(await importFile(office, 'orders', grid, DAY), {
+    ...counts(1, 0, 0),
+    warnings: [{ row: 3, message: '"Summe Tour 1" is taken for a sum, and left out.' }],
+  });
+});
+
+test('no amount of a grid is dropped or moved to another day unsaid', async () => {
+  const office = await newBakery();
+  const send = (file) => importFile(office, 'standing-orders', file, { weekdays: 'Mon' });
+  assert.match((await errorsOf(send('Shop;rolls;Torte\nS1;5;2 Stk.'))).join(), /^1 Torte: No pro/);
+  for (const day of ['Samstag', 'Sa/So', '9.3.2030'])
+    assert.match((await errorsOf(send(`Shop;rolls\nS1;5\n${day}\nS2;9`))).join(), /^3 Shop: Anoth/);
+
+  const sheetOf = (...products) => [
+    ['Shop', ...products],
+    ['S1', ...products.map(() => 1)],
+  ];
+  await office.addProduct({ name: 'Tart' });
+  const file = await xlsxOf(sheetOf('rolls', 'dough', 'Tart'), sheetOf('cake'));
+  await refused(400, send(file), /which sheet/);
 });

@@ -207,3 +207,26 @@ test('an empty list is a template that imports as nothing', async () => {
   const file = await office.get('/exports/orders');
   assert.deepEqual(await importFile(office, 'orders', file), counts(0, 0, 0));
 });
+
+test('a house number joins its street, and a phone number keeps its first zero', async () => {
+  const office = await newOffice(server);
+  const send = (phone) =>
+    importFile(
+      office,
+      'stores',
+      `Name;Str.;Hausnr.;Ort;Lat;Lon;Telefon\nKiosk;Weg;12a;Peine;52;10;${phone}`,
+      WINDOW,
+    );
+  await send('0531123');
+  assert.deepEqual(await send('531123'), counts(0, 0, 1));
+  const [{ address, phone }] = await itemsOf(office, 'stores');
+  assert.deepEqual([address, phone], ['Weg 12a, Peine', '0531123']);
+});
+
+test('a weight that looks like grams is named', async () => {
+  const office = await newOffice(server);
+  const file = 'Artikel;Gewicht;Volumen\nSemmel;55;0,3\nMehlsack;25;40';
+  const answers = { category: 'finished', unitType: 'piece', preview: 1 };
+  const { warnings } = await importFile(office, 'products', file, answers);
+  assert.deepEqual(warnings, [{ row: 2, message: 'Semmel weighs 55 kg. Is that in grams?' }]);
+});
