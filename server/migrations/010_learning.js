@@ -7,7 +7,7 @@ export async function up(db) {
 
   await db.schema.alterTable('plans', (table) => {
     table.boolean('fewestVans').notNullable().defaultTo(false);
-    // JSON: by store, the van that served it last; and the search's job and answer.
+    // JSON: by store, the van that served it last; and the recent searches' keys and answers.
     table.text('lastVehicleIds').notNullable().defaultTo('{}');
     table.text('search');
   });

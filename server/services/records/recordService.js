@@ -15,7 +15,8 @@ import { listingOf } from '../../migrations/listingForms.js';
  * - `searchFields`, the first of which names a record and orders the list;
  * - `useOf(trx, record)`, which says what keeps it from being deleted, if anything;
  * - optionally `filters`, the columns that narrow its list, `sorts` beside its name and unique
- *   field, `addColumns(query, db)`, `check(trx, record, before)` and `onChange(trx, record)`.
+ *   field, `addColumns(query, db)`, `check(trx, record, before)`, `onChange(trx, record)` and
+ *   `onRemove(trx, record)`.
  */
 export function recordService(kind) {
   const { table, noun, schema, rows, unique, searchFields, filters = {} } = kind;
@@ -102,6 +103,7 @@ export function recordService(kind) {
       const use = await kind.useOf(trx, record);
       if (use) throw conflict(`${record[searchFields[0]]} cannot be deleted: ${use}`);
       await trx(table).where({ id }).update({ deleted: true });
+      await kind.onRemove?.(trx, record);
     });
 
   const querySchema = searchQuery({ ...filters, sort: sortFilter(sorts) });

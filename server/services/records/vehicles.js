@@ -45,5 +45,7 @@ export const vehicles = recordService({
   addColumns: addDriver,
   check,
   onChange: (trx, { orgId }) => dropLapsedReasons(trx, orgId),
+  onRemove: (trx, { id }) =>
+    trx('stores').where({ usualVehicleId: id }).update({ usualVehicleId: null }),
   useOf: useOfVehicle,
 });

@@ -15,7 +15,7 @@ import { loadCommitments } from './availability.js';
 import { draftsOn, readDayStops } from './dayStops.js';
 import { departingWith, discardDrafts, newDraft, plainDepartureOf } from './drafts.js';
 import { routeFromRow, routesWithIds } from '../../db/loadRoutes.js';
-import { lastSearchOf, rememberPlan } from './plans.js';
+import { recentSearchesOf, rememberPlan } from './plans.js';
 import { presentRoute } from './read.js';
 import { insertRoutes, rowsOfRoute } from '../../db/saveRoutes.js';
 import { loadUsableVehicles } from './vehicles.js';
@@ -71,14 +71,32 @@ async function readSituation(db, orgId, request, { past, freeUntil, day: earlier
   return { past, departure, day, freeUntil, chosen, commitments, skippedVehicles, job };
 }
 
-/** Gives `{ key, plan }`. The job that was searched last keeps its plan, and so its vans. */
-async function answer(db, situation, request, seconds) {
-  const key = hash('sha1', JSON.stringify([situation.job, request.seconds]));
-  const last = await lastSearchOf(db, situation.departure);
-  return last?.key === key ? last : { key, plan: await search(situation, seconds) };
+/** The order in which the vans were ticked makes no other job. */
+function keyOf(job, request) {
+  const vehicles = job.vehicles.toSorted((a, b) => a.id.localeCompare(b.id));
+  return hash('sha1', JSON.stringify([{ ...job, vehicles }, request.seconds]));
 }
 
-async function search({ job, past }, seconds) {
+/** Before there are any rounds, shops keep the vans of the last plan where that is all but free. */
+function followingLastPlan(job, plan) {
+  if (!plan || job.orders.some((order) => order.lastVehicleId)) return job;
+  const vanOf = new Map(
+    plan.routes.flatMap(({ vehicleId, orderIds }) => orderIds.map((id) => [id, vehicleId])),
+  );
+  const orders = job.orders.map((order) => ({ ...order, lastVehicleId: vanOf.get(order.id) }));
+  return { ...job, orders, afresh: true };
+}
+
+/** Gives `{ key, plan }`. A job that was searched lately keeps its plan, and so its vans. */
+async function answer(db, { departure, job, past }, request, seconds) {
+  const key = keyOf(job, request);
+  const searches = await recentSearchesOf(db, departure);
+  const known = searches.find((earlier) => earlier.key === key);
+  if (known) return known;
+  return { key, plan: await search(followingLastPlan(job, searches[0]?.plan), past, seconds) };
+}
+
+async function search(job, past, seconds) {
   if (job.vehicles.length === 0) {
     const unplanned = job.orders.map(({ id }) => ({ orderId: id, reason: NO_VEHICLE_FREE }));
     return { routes: [], unplanned };

@@ -12,6 +12,9 @@ const planRows = rowCodec({
   json: ['vehicleIds', 'untickedVehicleIds', 'skippedVehicles', 'lastVehicleIds'],
 });
 
+// Enough to try the planner's choices and come back to the first plan.
+const SEARCHES_KEPT = 6;
+
 const NO_PLAN = {
   vehicleIds: [],
   untickedVehicleIds: [],
@@ -33,10 +36,10 @@ export async function getPlan(db, orgId, date) {
   return row ? planRows.fromRow(row) : { date, ...NO_PLAN };
 }
 
-/** The `search` that `rememberPlan` was last given for the date. */
-export async function lastSearchOf(db, { orgId, date }) {
+/** Each `search` that `rememberPlan` was lately given for the date, newest first. */
+export async function recentSearchesOf(db, { orgId, date }) {
   const row = await db('plans').where({ orgId, date }).first('search');
-  return JSON.parse(row?.search ?? null);
+  return JSON.parse(row?.search ?? '[]');
 }
 
 /**
@@ -48,10 +51,12 @@ export async function rememberPlan(trx, { orgId, date }, { ticked, unplanned, se
   const fleet = await activeVehicles(trx, orgId);
   const unticked = fleet.filter(({ id }) => !ticked.includes(id));
   const untickedVehicleIds = unticked.map(({ id }) => id);
+  const others = (await recentSearchesOf(trx, { orgId, date })).filter(
+    ({ key }) => key !== search.key,
+  );
+  const searches = JSON.stringify([search, ...others].slice(0, SEARCHES_KEPT));
   await trx('plans')
-    .insert(
-      planRows.toRow({ ...plan, orgId, date, untickedVehicleIds, search: JSON.stringify(search) }),
-    )
+    .insert(planRows.toRow({ ...plan, orgId, date, untickedVehicleIds, search: searches }))
     .onConflict(['orgId', 'date'])
     .merge();
 

@@ -183,9 +183,29 @@ describe('usual rounds', () => {
       lng: DEPOT.lng + (index % 7) / 50,
       windowEnd: '05:00',
     }));
-    const { optimize } = await openNights(t, { shops, vans: Array(7).fill({}) });
+    const { optimize, vehicles } = await openNights(t, { shops, vans: Array(7).fill({}) });
     const first = platesByShop((await optimize()).routes);
     assert.deepEqual(platesByShop((await optimize()).routes), first);
+
+    const vehicleIds = vehicles.map(({ id }) => id).reverse();
+    await optimize({ vehicleIds: vehicleIds.slice(0, 2), fewestVans: true });
+    assert.deepEqual(platesByShop((await optimize({ vehicleIds })).routes), first);
+  });
+
+  test('before the first night, one more order leaves the shops on their vans', async (t) => {
+    const { optimize, order, vehicles } = await openNights(t);
+    const onSecondVan = platesByShop((await optimize({ vehicleIds: [vehicles[1].id] })).routes);
+    await order(0, 1);
+    assert.deepEqual(platesByShop((await optimize()).routes), onSecondVan);
+  });
+
+  test("a deleted van is no store's usual van", async (t) => {
+    const { office, stores, vehicles } = await openNights(t);
+    const paths = stores.map(({ id }) => `/stores/${id}`);
+    for (const van of [0, 1]) await office.patch(paths[van], { usualVehicleId: vehicles[van].id });
+    await office.delete(`/vehicles/${vehicles[1].id}`);
+    assert.equal((await office.get(paths[0])).usualVehicleId, vehicles[0].id);
+    assert.equal((await office.get(paths[1])).usualVehicleId, null);
   });
 });
 
