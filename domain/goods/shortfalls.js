@@ -1,5 +1,5 @@
 // What the office is told of a stop's missing and damaged goods.
-import { damageReportsOf, isDamaged } from './damage.js';
+import { damageReportsOf } from './damage.js';
 import { compare } from './decimals.js';
 import { unloadedQty } from './loading.js';
 import { formatQuantity } from './quantities.js';
@@ -31,16 +31,18 @@ export function isWorse(after, before) {
   );
 }
 
+const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
+
+/** ["2 boxes short", "1 box damaged"] */
+export const lossesOf = (line) =>
+  Object.entries(LOSSES)
+    .filter(([field]) => Number(line[field]) > 0)
+    .map(([field, word]) => `${formatQuantity(line[field], line.unitType)} ${word}`);
+
 /** "Wheat roll: 20 pieces short of 120 ordered; Cream cake: 1 box damaged of 3 ordered" */
 export function describeShortfall({ lines }) {
-  function describe(line) {
-    const amount = (quantity) => formatQuantity(quantity, line.unitType);
-    const parts = [
-      line.shortQty !== '0' && `${amount(line.shortQty)} short`,
-      isDamaged(line) && `${amount(line.damagedQty)} damaged`,
-    ];
-    return `${line.name}: ${parts.filter(Boolean).join(' and ')} of ${line.quantity} ordered`;
-  }
+  const describe = (line) =>
+    `${line.name}: ${lossesOf(line).join(' and ')} of ${line.quantity} ordered`;
   const more = lines.length > MOST_LINES_NAMED ? [andMore(lines.length - MOST_LINES_NAMED)] : [];
   return [...lines.slice(0, MOST_LINES_NAMED).map(describe), ...more].join('; ');
 }

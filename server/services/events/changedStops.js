@@ -87,7 +87,7 @@ export const describeSigned = (signed, order) =>
     })
     .join('; ');
 
-/** An order that has left the stop is a matter for lateProofs.js. */
+/** If the order has left the stop, lateProofs.js tells the office instead. */
 async function settleGoods(trx, earlier, stop) {
   if (hasSameLines(earlier, stop)) return null;
   if (!(await trx('orders').where({ id: stop.orderId, stopId: stop.id }).first('id'))) return null;

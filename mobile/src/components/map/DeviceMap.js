@@ -5,7 +5,7 @@ import { Marker, Polyline } from 'react-native-maps';
 import { useTheme } from 'react-native-paper';
 import { Icon } from '../Icon';
 import { Text } from '../Text';
-import { MARKS } from './marks';
+import { MARKS } from './markers';
 import { allPoints, isClustered, pickedPlace } from './places';
 
 const WORLD = { latitude: 30, longitude: 0, latitudeDelta: 100, longitudeDelta: 100 };

@@ -7,7 +7,7 @@ const NONE = [];
 /**
  * The one map of the app.
  * - `markers`: `{ id, lat, lng, kind: 'depot' | 'store' | 'stop' | 'van', label, badge?, color? }`.
- *   A stop may have a `mark` (see marks.js), a fuller `title`, and a `quiet` label that shows only
+ *   A stop may have a `mark` (see markers.js), a fuller `title`, and a `quiet` label that shows only
  *   when pointed at.
  * - `lines`: `{ id, points: [{ lat, lng }], color, dashed? }`
  * - Markers and lines that are `faded` step back, and a fitted view need not hold them.

@@ -1,4 +1,4 @@
-/** The depot, the vans and the stops that say how they stand are never hidden in a cluster. */
+/** The depot, the vans and the stops with a `mark` are never hidden in a cluster. */
 export const isClustered = ({ kind, mark }) => kind === 'store' || (kind === 'stop' && !mark);
 
 const isInFront = ({ faded }) => !faded;

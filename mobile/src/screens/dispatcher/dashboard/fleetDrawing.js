@@ -3,8 +3,13 @@ import { lastPlaceOf, stopsAhead } from '@bakery/domain/route/schedule';
 import { carriedStops } from '@bakery/domain/route/states';
 import { markOf } from '@bakery/domain/route/summary';
 import { shopName } from '@bakery/domain/text/shops';
-import { MARKS } from '../../../components/map/marks';
-import { plannedLine, stopMarker, storeMarker, vanMarker } from '../route/markers';
+import {
+  MARKS,
+  plannedLine,
+  stopMarker,
+  storeMarker,
+  vanMarker,
+} from '../../../components/map/markers';
 
 /** The whole round is dashed, and what is left of it solid. */
 export function linesOf(route, { color, faded }) {

@@ -2,7 +2,7 @@ import { nightOf, withExceptions } from '@bakery/domain/route/night';
 import { useQueryClient } from '@tanstack/react-query';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { useColors } from '../../../context/theme';
-import { routeColor } from '../route/markers';
+import { routeColor } from '../../../components/map/markers';
 import { useOrganization } from '../queries/organization';
 import { useOverview, usePositions } from '../queries/routes';
 

@@ -12,7 +12,7 @@ import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { exceptionsApi } from '../../../services/dispatchApi';
 import { CallDriverButton } from '../route/CallDriverButton';
-import { stopMarker } from '../route/markers';
+import { stopMarker } from '../../../components/map/markers';
 import { InlineMap } from '../layout/Panes';
 import { useLiveQuery, useRouteQuery } from '../queries/routes';
 import { StoredImage } from '../route/StoredImage';

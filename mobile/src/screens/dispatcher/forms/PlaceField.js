@@ -4,7 +4,7 @@ import { useMemo, useState } from 'react';
 import { VERBATIM } from '../../../components/form';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { TextField } from '../../../components/TextField';
-import { depotMarker } from '../route/markers';
+import { depotMarker } from '../../../components/map/markers';
 import { useField } from './useField';
 
 const HINT = 'Tap the map, or type or paste latitude and longitude, such as 52.27, 10.53';

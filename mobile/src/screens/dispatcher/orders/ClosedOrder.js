@@ -1,3 +1,4 @@
+import { lossesOf } from '@bakery/domain/goods/shortfalls';
 import { loadText } from '@bakery/domain/text/loads';
 import { isOrderDelivered, isOrderMerged } from '@bakery/domain/goods/orders';
 import { dayLabel } from '@bakery/domain/text/times';
@@ -13,7 +14,7 @@ import { Text } from '../../../components/Text';
 import { useOrganization } from '../queries/organization';
 import { Attempts } from './Attempts';
 import { LineProduct } from './LinesSection';
-import { lossesOf, typeText } from './wording';
+import { typeText } from './wording';
 
 const Line = ({ line }) => (
   <Row>

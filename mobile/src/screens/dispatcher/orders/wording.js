@@ -1,3 +1,4 @@
+import { lossesOf } from '@bakery/domain/goods/shortfalls';
 import { weekdayName } from '@bakery/domain/text/times';
 import { someOf } from '@bakery/domain/text/wording';
 import { isLineIncomplete } from '@bakery/domain/route/states';
@@ -20,14 +21,6 @@ export const goodsText = (lines) =>
   someOf(
     lines.map(({ quantity, unitType, name }) => `${formatQuantity(quantity, unitType)} ${name}`),
   );
-
-const LOSSES = { shortQty: 'short', damagedQty: 'damaged' };
-
-/** ["2 boxes short", "1 box damaged"] */
-export const lossesOf = (line) =>
-  Object.entries(LOSSES)
-    .filter(([field]) => Number(line[field]) > 0)
-    .map(([field, word]) => `${formatQuantity(line[field], line.unitType)} ${word}`);
 
 /** "Croissants: 2 boxes short and 1 box damaged", or nothing for a whole delivery. */
 export const lossesText = (lines) =>

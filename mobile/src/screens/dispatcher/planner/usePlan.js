@@ -4,7 +4,7 @@ import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
-import { routeColor } from '../route/markers';
+import { routeColor } from '../../../components/map/markers';
 import { POLL_MS, useLiveQuery, useStorePins } from '../queries/routes';
 import { useVehicles } from '../queries/vehicles';
 import { retryWhileFailing } from '../layout/QueryState';

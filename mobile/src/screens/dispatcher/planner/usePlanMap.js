@@ -2,7 +2,7 @@ import { carriedStops } from '@bakery/domain/route/states';
 import { placeOf } from '@bakery/domain/route/places';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
-import { depotMarker, plannedLine, stopMarker } from '../route/markers';
+import { depotMarker, plannedLine, stopMarker } from '../../../components/map/markers';
 
 const CLUSTER_ABOVE = 300;
 

@@ -5,7 +5,7 @@ import { statusTone } from '../../../components/Badge';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { positionsApi } from '../../../services/dispatchApi';
-import { depotMarker, plannedLine, stopMarker, vanMarker } from './markers';
+import { depotMarker, plannedLine, stopMarker, vanMarker } from '../../../components/map/markers';
 import { POLL_MS, useLiveQuery } from '../queries/routes';
 
 /** The plan as a dashed line, the track that the van really drove, and stops coloured by status. */

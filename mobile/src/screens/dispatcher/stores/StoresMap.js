@@ -7,7 +7,7 @@ import { Column } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { storesApi } from '../../../services/api';
-import { depotMarker, storeMarker } from '../route/markers';
+import { depotMarker, storeMarker } from '../../../components/map/markers';
 import { useFilters } from '../lists/ListFilters';
 import { Notice } from '../layout/Notice';
 import { useOrganization } from '../queries/organization';

@@ -4,7 +4,7 @@ import { PROBLEMS } from '../../../components/wording';
 import { Screen } from '../../../components/Screen';
 import { useSecondTapGuard } from '../../../components/TapShield';
 import { useIsPending } from '../../../context/queue';
-import { PendingBadge } from '../uploads/PendingBadge';
+import { PendingBadge } from '../../../components/PendingBadge';
 import { CallOfficeButton } from './CallOfficeButton';
 
 const ARRIVED = {

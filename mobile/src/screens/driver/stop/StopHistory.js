@@ -12,7 +12,7 @@ import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
 import { useImageSource } from '../../../context/queue';
 import { makeStyles, RADIUS } from '../../../context/theme';
-import { PendingBadge } from '../uploads/PendingBadge';
+import { PendingBadge } from '../../../components/PendingBadge';
 
 function newsOf(visit) {
   const shop = shopName(visit[0].store);

@@ -13,7 +13,7 @@ import { Row } from '../../../components/Layout';
 import { PunctualityBadge } from '../../../components/PunctualityBadge';
 import { Text } from '../../../components/Text';
 import { makeStyles, useColors } from '../../../context/theme';
-import { PendingBadge } from '../uploads/PendingBadge';
+import { PendingBadge } from '../../../components/PendingBadge';
 import { HandlingBadges, StatusBadges } from './StopBadges';
 import { goodsText } from './wording';
 

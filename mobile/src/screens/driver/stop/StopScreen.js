@@ -15,7 +15,7 @@ import { StatusBadges } from './StopBadges';
 import { StopTiming } from './StopTiming';
 import { addressOf } from '../route/navigation';
 import { useLiveRoute, withStop } from '../route/shownRoute';
-import { PendingBadge } from '../uploads/PendingBadge';
+import { PendingBadge } from '../../../components/PendingBadge';
 import { DoorBar } from './DoorBar';
 import { LastVisit, ProofSummary, Reports } from './StopHistory';
 import { StopGoods } from './StopGoods';

@@ -9,7 +9,7 @@ import { ProgressBar } from '../../../components/ProgressBar';
 import { Text } from '../../../components/Text';
 import { useStop } from '../../../context/queue';
 import { useQueue, useQueueState } from '../../../context/queueState';
-import { UploadBadge } from './PendingBadge';
+import { UploadBadge } from '../../../components/PendingBadge';
 import { describeWaiting, eventText, imageLabel } from './wording';
 
 function useTitleOf({ event: { stopId }, stopSummary }) {

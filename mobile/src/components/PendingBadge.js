@@ -1,5 +1,5 @@
-import { Badge } from '../../../components/Badge';
-import { useQueueState } from '../../../context/queueState';
+import { Badge } from './Badge';
+import { useQueueState } from '../context/queueState';
 
 const LOOKS = {
   pending: { tone: 'warning', icon: 'cloud-upload-outline', children: 'Pending upload' },

@@ -2,6 +2,14 @@ import { shopName } from '@bakery/domain/text/shops';
 import { formatPlace, placeOf, plannedPath } from '@bakery/domain/route/places';
 import { formatAge } from '@bakery/domain/text/times';
 
+/** How a stop stands, by `markOf`. Each has a shape of its own, which map.css draws alike. */
+export const MARKS = {
+  delivered: { label: 'Delivered', icon: 'check-circle' },
+  toDo: { label: 'To do', icon: 'circle-outline' },
+  late: { label: 'Late', icon: 'clock', isTrouble: true },
+  exception: { label: 'Exception', icon: 'alert', isTrouble: true },
+};
+
 export const routeColor = (colors, index) => colors.routeLines[index % colors.routeLines.length];
 
 export const depotMarker = (place) => ({
