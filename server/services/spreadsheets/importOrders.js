@@ -14,7 +14,7 @@ import { loadOrders } from '../orders/read.js';
 import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
 import { passOnOrder } from '../routing/inPlace.js';
-import { updateDays } from '../standingOrders/days.js';
+import { foreseenDays, updateDays } from '../standingOrders/days.js';
 import { pairUp, withAmounts } from './matchOrders.js';
 
 function warnOfEmptyRows({ reading }, empty, hasOrder) {
@@ -65,14 +65,20 @@ export async function prepareOrders(job) {
   const keys = new Set(entries.map(({ order }) => keyOf(order)));
   const sameDays = await selectByIds(live, 'deliveryDate', dates);
   const rivals = sameDays.filter((row) => keys.has(keyOf(row)));
-  const prepared = pairUp(job, entries, await withAmounts(trx, ORDERS, rivals), {
+  const ordered = new Set(sameDays.map(keyOf));
+  // A standing order's day is changed, not doubled, also before its order has been made.
+  const foreseen = (await foreseenDays(trx, user.orgId, dates)).filter(
+    (day) => !ordered.has(keyOf(day)),
+  );
+  const existing = [...(await withAmounts(trx, ORDERS, rivals)), ...foreseen];
+  const prepared = pairUp(job, entries, existing, {
     keyOf,
     tests: [isOrderMovable, () => true],
     dayOf: ({ deliveryDate }) => formatDate(deliveryDate),
   });
 
   await warnOfOddDays(job, prepared.created);
-  const ordered = new Set(sameDays.map(keyOf));
+  for (const day of foreseen) ordered.add(keyOf(day));
   warnOfEmptyRows(job, empty, (order) => ordered.has(keyOf(order)));
   for (const { row, storeKey, before } of prepared.updated)
     if (!isOrderMovable(before))
@@ -85,8 +91,12 @@ export async function prepareOrders(job) {
   await passOnToRoutes(job, planned);
 
   async function save() {
-    const open = prepared.updated.filter(({ before }) => !isOrderPlanned(before));
+    const open = prepared.updated.filter(({ before }) => before.id && !isOrderPlanned(before));
     await changeOrders(trx, ORDERS, editsOf(open), { touched: true });
+    const early = prepared.updated
+      .filter(({ before }) => !before.id)
+      .map(({ before, order }) => ({ ...before, lines: order.lines, touched: true }));
+    await insertOrders(trx, ORDERS, early);
     await insertOrders(trx, ORDERS, newOrders(prepared, user, { status: 'open' }));
   }
   return { ...prepared, save };

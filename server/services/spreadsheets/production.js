@@ -4,6 +4,7 @@ import { unitWord } from '#domain/goods/quantities';
 import { sumOf } from '#domain/goods/decimals';
 import { productRows } from '../../db/recordRows.js';
 import { lineRows } from '../orders/rows.js';
+import { foreseenDays } from '../standingOrders/days.js';
 
 async function sumsByProductAndVan(db, orgId, date) {
   const sums = await db('orders')
@@ -14,7 +15,8 @@ async function sumsByProductAndVan(db, orgId, date) {
     .groupBy('productId', 'vehicleId')
     .select('productId', 'vehicleId')
     .sum({ quantity: 'quantity' });
-  return sums.map(lineRows.fromRow);
+  const foreseen = await foreseenDays(db, orgId, [date]);
+  return [...sums.map(lineRows.fromRow), ...foreseen.flatMap(({ lines }) => lines)];
 }
 
 /** The records of `table` that have these ids, as its list would sort them. */
@@ -23,6 +25,8 @@ async function recordsOf(db, table, orgId, ids) {
   const all = await db(table).where({ orgId }).orderBy(['sortKey', 'id']);
   return all.filter(({ id }) => wanted.has(id));
 }
+
+const totalOf = (shares) => sumOf(shares.map(({ quantity }) => quantity));
 
 /** Each product's `total` is its `unplanned` amount plus those `byVan`, on drafts too. */
 export async function productionOn(db, { orgId }, { date }) {
@@ -44,8 +48,8 @@ export async function productionOn(db, { orgId }, { date }) {
       category,
       unitType,
       fragile,
-      total: sumOf(shares.map(({ quantity }) => quantity)),
-      unplanned: shares.find(({ vehicleId }) => !vehicleId)?.quantity ?? '0',
+      total: totalOf(shares),
+      unplanned: totalOf(shares.filter(({ vehicleId }) => !vehicleId)),
       byVan: Object.fromEntries(planned.map(({ vehicleId, quantity }) => [vehicleId, quantity])),
     };
   });

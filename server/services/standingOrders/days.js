@@ -28,6 +28,31 @@ const orderOn = (standing, date) => ({
   standingDate: date,
 });
 
+/** The orders that standing orders owe on the dates of `datesOf(standing)`, and never made before. */
+async function missingDays(db, standingOrders, today, datesOf) {
+  const made = await selectByIds(
+    db('orders').select('standingOrderId', 'standingDate').where('standingDate', '>=', today),
+    'standingOrderId',
+    standingOrders.map(({ id }) => id),
+  );
+  const taken = new Set(made.map((order) => order.standingOrderId + order.standingDate));
+  return (await withClosedDays(db, standingOrders, today)).flatMap((standing) =>
+    datesOf(standing)
+      .filter((date) => isDueOn(standing, date) && !taken.has(standing.id + date))
+      .map((date) => orderOn(standing, date)),
+  );
+}
+
+/** The orders that will be made for those of `dates` that are more than a week ahead. */
+export async function foreseenDays(db, orgId, dates) {
+  const { timezone } = await db('organizations').where({ id: orgId }).first('timezone');
+  const today = dateIn(timezone);
+  const later = [...new Set(dates)].filter((date) => date > addDays(today, DAYS_AHEAD));
+  if (later.length === 0) return [];
+  const running = await selectOrders(db, STANDING_ORDERS, orgId).where({ active: true });
+  return missingDays(db, await withLines(db, STANDING_ORDERS, running), today, () => later);
+}
+
 /** Makes the orders up to a week ahead that were never made before. */
 export async function addMissingDays(trx, standingOrders, timezone) {
   const today = dateIn(timezone);
@@ -36,18 +61,7 @@ export async function addMissingDays(trx, standingOrders, timezone) {
   const daysOf = ({ updatedAt }) =>
     dateIn(timezone, toMillis(updatedAt)) < today ? week : week.slice(1);
   const ids = standingOrders.map(({ id }) => id);
-  const made = await selectByIds(
-    trx('orders').select('standingOrderId', 'standingDate').where('standingDate', '>=', today),
-    'standingOrderId',
-    ids,
-  );
-  const taken = new Set(made.map((order) => order.standingOrderId + order.standingDate));
-  const missing = (await withClosedDays(trx, standingOrders, today)).flatMap((standing) =>
-    daysOf(standing)
-      .filter((date) => isDueOn(standing, date) && !taken.has(standing.id + date))
-      .map((date) => orderOn(standing, date)),
-  );
-  await insertOrders(trx, ORDERS, missing);
+  await insertOrders(trx, ORDERS, await missingDays(trx, standingOrders, today, daysOf));
   await trx('standing_orders')
     .whereIn('id', ids)
     .update({ filledThrough: week.at(-1) });

@@ -212,3 +212,25 @@ test('no amount of a grid is dropped or moved to another day unsaid', async () =
   const file = await xlsxOf(sheetOf('rolls', 'dough', 'Tart'), sheetOf('cake'));
   await refused(400, send(file), /which sheet/);
 });
+
+test("a standing order's day weeks ahead is changed, not doubled, and counts in production", async () => {
+  const office = await newBakery();
+  await importFile(office, 'standing-orders', 'Shop,days,rolls,cake\nS1,daily,10,1\nS2,daily,5,');
+  const date = addDays(office.today, 20);
+  const production = async () =>
+    (await office.get(`/production?date=${date}`)).products.map(
+      ({ sku, total, unplanned }) => `${sku} ${total} ${unplanned}`,
+    );
+  assert.deepEqual(await production(), ['cake 1 1', 'rolls 15 15']);
+
+  const send = () =>
+    importFile(office, 'orders', 'Shop,rolls\nS1,40\nS2,5', { deliveryDate: date });
+  assert.deepEqual(await send(), counts(0, 1, 1));
+  assert.deepEqual(await send(), counts(0, 0, 2));
+  assert.deepEqual(await production(), ['cake 1 1', 'rolls 45 45']);
+  await importFile(office, 'standing-orders', 'Shop,days,rolls\nS1,daily,11');
+  assert.deepEqual(await ordersOf(office, `orders?date=${date}`), ['S1: 40 rolls, 1 cake']);
+
+  await office.post('/closed-days', { from: date });
+  assert.deepEqual(await production(), ['cake 1 1', 'rolls 40 40']);
+});
