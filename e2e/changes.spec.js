@@ -61,7 +61,7 @@ test('the driver reads what changed, and a signature from before is asked for ag
   const [stop] = route.stops;
   await openStop(page, stop);
   await tickGoods(page);
-  await fillProof(page, stop);
+  await fillProof(page);
 
   const [line, ...others] = stop.lines;
   const quantity = Number(line.quantity) + 2;

@@ -58,7 +58,7 @@ test('printed labels load the van and catch a wrong crate at the door, with no s
   await button(page, 'Back').click();
   await button(page, 'Scan goods').click();
   await scanLabel(page, own[1]);
-  await driver.fillProof(page, first);
+  await driver.fillProof(page);
   await driver.confirmDelivery(page);
   await regainSignal(page);
   const { pod } = await driver.storedStop(office, first);

@@ -49,7 +49,9 @@ async function tour({ page, server, guard, night }, inspect) {
   await button(page, 'Loading list').click();
   await see('Loading list', 'Start route', page.getByRole('checkbox').first());
   await see('Loading totals', 'Start route', choice(page, 'Totals'));
-  await driver.startRoute(page);
+  await see('Loading scanner', 'Start route', button(page, 'Scan crates'));
+  await button(page, 'Start route').click();
+  await button(page, 'Start anyway').click();
   await loseSignal(page);
   await see('Stop Detail', 'Scan goods', button(page, 'Open stop'));
   await button(page, 'Scan goods').click();
