@@ -2,7 +2,7 @@ import { gapsOf, withSignature } from '@bakery/domain/goods/proofs';
 import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
-import { NOTHING_ACCEPTED, someOf } from '@bakery/domain/text/wording';
+import { countOf, NOTHING_ACCEPTED, someOf } from '@bakery/domain/text/wording';
 import { useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -25,7 +25,11 @@ const ROOM_AROUND_PAD = 140;
 function Acceptance({ proof }) {
   const differing = proof.lines.filter(isLineIncomplete).map(({ name }) => name);
   return (
-    <Section title="Accepted" style={styles.acceptance}>
+    <Section
+      title="Accepted"
+      aside={<Text tone="muted">{countOf(proof.lines.length, 'item')}</Text>}
+      style={styles.acceptance}
+    >
       {differing.length === 0 ? (
         <InfoRow icon="check-circle" tone="success" variant="large" bold>
           All as ordered

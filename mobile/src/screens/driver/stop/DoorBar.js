@@ -83,6 +83,6 @@ export function DoorBar({ route, stop }) {
 
 const styles = StyleSheet.create({
   grid: { alignItems: 'stretch' },
-  button: { flexGrow: 1, flexBasis: '40%', paddingHorizontal: 6, borderWidth: 1 },
+  button: { flexGrow: 1, flexBasis: '40%', paddingHorizontal: 6 },
   wide: { flexBasis: 240 },
 });
