@@ -66,8 +66,10 @@ export const mayHoldArrival = ({ status }) => status !== 'pending' && status !==
 /** Two orders for one store are one visit, so a proof leaves the other's arrival standing. */
 export function withArrivalsLapsed(stops, visited, event) {
   const goesOn = (stop) => event.type === 'delivered' && stop.store.id === visited.store.id;
+  // The office may have closed the visited stop as delivered before the phone could report.
+  const isUnproven = (stop) => mayHoldArrival(stop) || (stop === visited && !stop.pod);
   const lapses = (stop) =>
-    mayHoldArrival(stop) && stop.arrivedAt && stop.arrivedAt <= event.at && !goesOn(stop);
+    isUnproven(stop) && stop.arrivedAt && stop.arrivedAt <= event.at && !goesOn(stop);
   const lapse = (stop) => ({
     ...withArrival(stop, NO_ARRIVAL),
     lapsedArrival: { ...arrivalOf(stop), lapsedAt: event.at },

@@ -64,6 +64,17 @@ test('a closed shop halts the whole visit, and other reports only the stop they 
   assert.deepEqual(types.map(aheadAfter), ['2', '2+3', '1+2+3', '1+2+3']);
 });
 
+test('a return to a closed shop has its own arrival, even if the office closed the stop first', () => {
+  const closed = withStatus(sampleRoute(), 0, 'delivered');
+  const stopId = 'stop-1';
+  const [stop] = foldEvents(closed, [
+    eventAt('04:10', 'arrived', { stopId }),
+    eventAt('04:12', 'problem', { stopId, problemType: 'closed' }),
+    eventAt('06:17', 'delivered', { stopId }),
+  ]).stops;
+  assert.equal(stop.lateMinutes, 17);
+});
+
 test('a proof is doubted far from its shop or long before its window', () => {
   const [stop] = sampleRoute().stops;
   const doubt = (km, time, fields) => {

@@ -12,6 +12,10 @@ test('proofs, receipts, orders, lateness and counts say what physically happened
 });
 
 const BUGS = {
+  'proves only one order of a visit': {
+    plant: ['goods/proofs.js', '...proof.stops.map(', '...proof.stops.slice(0, 1).map('],
+    topic: 'proofs',
+  },
   "takes another shop's crate": {
     plant: ['/crateChecks.js', 'crate && isCrateFor(stop, crate)', 'crate'],
     topic: 'wrong crate',

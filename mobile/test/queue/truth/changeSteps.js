@@ -1,6 +1,6 @@
 // What the office changes in place during a night, whether or not the phone can hear of it.
 import fc from 'fast-check';
-import { WINDOWS } from './ledger.js';
+import { ordersAt, WINDOWS } from './ledger.js';
 
 /** A product of which none is wanted leaves the order. */
 export function saveOrder(night, shop, ordered) {
@@ -18,12 +18,13 @@ export const changeOrder = {
 
 export const changeStore = {
   takes: { window: fc.nat(WINDOWS.length - 1), keyBox: fc.nat(9) },
-  async run({ office, orderIdOf }, shop, { window, keyBox }) {
+  async run({ ledger, office, orderIdOf }, shop, { window, keyBox }) {
     const { windowStart, windowEnd, closes } = WINDOWS[window];
     const notes = `Key box ${keyBox}`;
     const { storeId } = await office.get(`/orders/${orderIdOf(shop)}`);
     await office.patch(`/stores/${storeId}`, { windowStart, windowEnd, notes });
     // What has happened at the door is over, even if the office does not know it yet.
-    if (!shop.handOver) Object.assign(shop, { closes, notes });
+    for (const order of ordersAt(ledger, shop))
+      if (!order.handOver && !order.decision) Object.assign(order, { closes, notes });
   },
 };

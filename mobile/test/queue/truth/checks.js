@@ -4,7 +4,7 @@ import { extractText } from 'unpdf';
 import { isStopLoaded } from '@bakery/domain/goods/loading';
 import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
-import { minutesLate, outcomeOf } from './ledger.js';
+import { minutesLate, ordersAt, outcomeOf } from './ledger.js';
 
 const RECEIPT_WORDS = {
   all: 'Delivered in full',
@@ -96,23 +96,21 @@ function orderStateOf({ handOver, decision }) {
 /** The feed has one open word on a shop's goods, and only if something is missing or broken. */
 function checkFeed(night, shop, feed) {
   const { handOver, ordered, onVan, toldOnVan } = shop;
-  const told = feed.filter(({ about, storeName }) => about && storeName === shop.name);
+  const told = feed.filter(({ about }) => about);
   const isShort = [...toldOnVan].some((product) => onVan[product] < ordered[product]);
   const compare = comparer(night, shop);
   const said = told.map(({ about }) => about);
   if (handOver) compare('feed', said, outcomeOf(handOver) === 'all' ? [] : ['proof']);
   else if (isShort) compare('feed', said, ['loading']);
 
-  const differences = feed.filter(
-    ({ storeName, note }) => storeName === shop.name && note?.includes('on the proof,'),
-  );
+  const differences = feed.filter(({ note }) => note?.includes('on the proof,'));
   const differs = Boolean(handOver) && !isDeepStrictEqual(handOver.ordered, ordered);
   compare('difference', differences.length, Number(differs));
 }
 
 async function checkShop(night, shop, { stops }) {
   const compare = comparer(night, shop);
-  const stop = stops.findLast(({ store }) => store.name === shop.name);
+  const stop = stops.findLast(({ orderId }) => orderId === night.orderIdOf(shop));
   const order = await night.office.get(`/orders/${night.orderIdOf(shop)}`);
   compare('order', order.status, orderStateOf(shop));
   compare('loaded', isStopLoaded(stop), shop.wasTicked || shop.crates.length > 0);
@@ -151,6 +149,17 @@ export async function checkOutcome(night) {
   const served = await night.served();
   for (const shop of night.ledger.shops) await checkShop(night, shop, served);
   const { items: feed } = await night.office.get('/exceptions?status=open');
-  for (const shop of night.ledger.shops) checkFeed(night, shop, feed);
+  for (const shop of night.ledger.shops) {
+    const ofOthers = ordersAt(night.ledger, shop)
+      .filter((order) => order !== shop)
+      .map(night.orderIdOf);
+    const isAboutOther = ({ stopId }) =>
+      ofOthers.includes(served.stops.find(({ id }) => id === stopId)?.orderId);
+    checkFeed(
+      night,
+      shop,
+      feed.filter((entry) => entry.storeName === shop.name && !isAboutOther(entry)),
+    );
+  }
   await checkCounts(night, served);
 }

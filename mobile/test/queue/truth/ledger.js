@@ -15,16 +15,20 @@ export const WINDOWS = [
   { windowStart: '04:00', windowEnd: '03:00', opens: 240, closes: 1620 },
 ];
 
-/** `orders` has `{ window, cakes, rolls }` for each shop. The shops lie along one road. */
+/**
+ * `orders` has `{ window, cakes, rolls }` for each shop, and the shops lie along one road. One that
+ * `isSecond` is for the first shop again, which then has two entries under one name.
+ */
 export function openLedger(orders) {
-  const shops = orders.map(({ window, cakes, rolls }, index) => {
+  const shops = orders.map(({ cakes, rolls, isSecond }, position) => {
+    const index = isSecond ? 0 : position;
     const km = 3 * (index + 1);
     return {
       name: `Shop ${'ABCDEF'[index]}`,
       km,
       lat: Number((DEPOT.lat + km / KM_A_DEGREE).toFixed(5)),
       lng: DEPOT.lng,
-      ...WINDOWS[window],
+      ...WINDOWS[orders[index].window],
       ordered: { cakes, rolls },
       /** By driver, the order as it was when their phone last had signal. */
       shownTo: {},
@@ -49,6 +53,8 @@ export function openLedger(orders) {
     names: { bakery: 'Bakery 0', plate: 'VAN 0', offset: '+01:00' },
   };
 }
+
+export const ordersAt = ({ shops }, shop) => shops.filter(({ name }) => name === shop.name);
 
 export function drive(ledger, place, extraMinutes) {
   const { van } = ledger;

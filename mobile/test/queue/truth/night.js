@@ -24,9 +24,11 @@ const nightFileOf = ({ shops, names }) => ({
   },
   products: PRODUCTS,
   vehicles: [],
-  stores: shops.map(({ name, lat, lng, windowStart, windowEnd }) => {
-    return { code: name, name, address: 'High Street', lat, lng, windowStart, windowEnd };
-  }),
+  stores: [...new Map(shops.map((shop) => [shop.name, shop])).values()].map(
+    ({ name, lat, lng, windowStart, windowEnd }) => {
+      return { code: name, name, address: 'High Street', lat, lng, windowStart, windowEnd };
+    },
+  ),
   orders: shops.map(({ name, ordered }) => ({
     storeCode: name,
     lines: Object.entries(ordered).map(([sku, quantity]) => ({ sku, quantity })),
@@ -39,14 +41,18 @@ const asReleased = (app) => ({
   record: (events) => app.record(events.map(({ ordered, ...event }) => event)),
 });
 
-async function launchPhone(driver, routeId, isReleased) {
+async function launchPhone(driver, { routeId, orderIds, isReleased }) {
   const phone = createPhone();
   const app = await phone.launch(driver);
   return {
     driver,
     phone,
     app,
-    hands: handsOn(isReleased ? asReleased(app) : app, routeId, driver.user.displayName),
+    hands: handsOn(isReleased ? asReleased(app) : app, {
+      routeId,
+      orderIds,
+      driverName: driver.user.displayName,
+    }),
   };
 }
 
@@ -63,11 +69,11 @@ async function beginNight(server, ledger, isReleased) {
   });
   await office.put(`/routes/${routeId}/stops`, { orderIds: orders.map(({ id }) => id) });
   await office.post(`/routes/${routeId}/publish`, { driverId: drivers[0].user.id });
+  const orderIds = new Map(ledger.shops.map((shop, index) => [shop, orders[index].id]));
   const crew = {};
   for (const driver of drivers)
-    crew[driver.user.displayName] = await launchPhone(driver, routeId, isReleased);
+    crew[driver.user.displayName] = await launchPhone(driver, { routeId, orderIds, isReleased });
 
-  const orderIds = new Map(ledger.shops.map((shop, index) => [shop, orders[index].id]));
   const night = {
     ledger,
     office,

@@ -3,7 +3,7 @@
 import fc from 'fast-check';
 import { crateCode } from '@bakery/domain/goods/crates';
 import { changeOrder, changeStore, saveOrder } from './changeSteps.js';
-import { carriedIn, drive, handOverGoods, WINDOWS } from './ledger.js';
+import { carriedIn, drive, handOverGoods, ordersAt, WINDOWS } from './ledger.js';
 
 const any = fc.nat(11);
 const pick = (list, index) => list[index % list.length];
@@ -23,6 +23,8 @@ const isAny = () => true;
 const isToServe = (shop, night) =>
   !shop.handOver &&
   ['pending', 'arrived', 'exception'].includes(night.atTheWheel().hands.stopOf(shop).status);
+const visitTo = (night, shop) =>
+  ordersAt(night.ledger, shop).filter((order) => isToServe(order, night));
 /** The office takes a stop for unfinished until its proof has arrived. */
 const looksUnfinished = (shop) => !shop.decision && !shop.handOver?.names;
 
@@ -122,7 +124,9 @@ async function callAt(night, shop, { extraMinutes }) {
 /** A crate of another shop comes to hand first, and the last of its own may stay unscanned. */
 async function showCrates(night, shop, { skipsCrate }) {
   const { hands } = night.atTheWheel();
-  const stray = night.ledger.shops.find((other) => other !== shop && other.crates.length > 0);
+  const stray = night.ledger.shops.find(
+    (other) => other.name !== shop.name && other.crates.length > 0,
+  );
   const shown = shop.crates.slice(0, skipsCrate ? -1 : undefined);
   for (const crate of [...(stray?.crates.slice(0, 1) ?? []), ...shown]) {
     const [told, truth] = [await hands.scanCrate(shop, crate), !shown.includes(crate)];
@@ -164,19 +168,23 @@ const DRIVER_STEPS = {
       const { ledger } = night;
       const { hands } = night.atTheWheel();
       const arrived = await callAt(night, shop, values);
-      await tellWhatIsMissing(night, shop);
-      const brokenCakes = Math.min(values.broken, carriedIn(ledger, shop, 'cakes'));
-      const shownCrates = values.check === 'crates' ? await showCrates(night, shop, values) : [];
-      await checkGoods(night, shop, values, brokenCakes);
-      await hands.takeProof(shop, brokenCakes ? { cakes: { damagedQty: `${brokenCakes}` } } : {});
-      handOverGoods(ledger, shop, { arrived, brokenCakes, shownCrates });
+      const brokenCakes = new Map();
+      for (const order of visitTo(night, shop)) {
+        await tellWhatIsMissing(night, order);
+        const broken = order === shop ? values.broken : 0;
+        brokenCakes.set(order, Math.min(broken, carriedIn(ledger, order, 'cakes')));
+        const shownCrates = values.check === 'crates' ? await showCrates(night, order, values) : [];
+        await checkGoods(night, order, values, brokenCakes.get(order));
+        handOverGoods(ledger, order, { arrived, brokenCakes: brokenCakes.get(order), shownCrates });
+      }
+      await hands.takeProof(shop, brokenCakes);
     },
   ),
 
   findClosed: atShop(3, trip, isToServe, async (night, shop, values) => {
     await callAt(night, shop, values);
+    for (const order of visitTo(night, shop)) order.wasFoundClosed = true;
     await night.atTheWheel().hands.report(shop, 'closed');
-    shop.wasFoundClosed = true;
   }),
 
   tapArrivedByMistake: atShop(1, {}, isToServe, async (night, shop) => {
@@ -213,7 +221,7 @@ const OFFICE_STEPS = {
     looksUnfinished,
     async (night, shop, { outcome }) => {
       const { stops } = await night.served();
-      const { id } = stops.findLast(({ store }) => store.name === shop.name);
+      const { id } = stops.findLast(({ orderId }) => orderId === night.orderIdOf(shop));
       await night.office.post(`/stops/${id}/close`, { outcome, note: 'By phone' });
       shop.decision = outcome;
     },
@@ -253,6 +261,7 @@ const someOf = (steps, maxLength) =>
 
 const anyOrder = plain({
   window: fc.nat(WINDOWS.length - 1),
+  isSecond: fc.constantFrom(false, false, true),
   cakes: fc.integer({ min: 1, max: 6 }),
   rolls: fc.constantFrom(10, 100),
 });
