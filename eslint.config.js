@@ -16,7 +16,7 @@ const layers = (root, folders) =>
   }));
 
 const SERVICES =
-  'events exceptions positions papers receipt pdf records closedDays standingOrders routing learning orders media map accounts'.split(
+  'spreadsheets events exceptions positions papers receipt pdf records closedDays standingOrders routing learning orders media map accounts'.split(
     ' ',
   );
 

@@ -3,7 +3,7 @@ import { shopName } from '../text/shops.js';
 import { MINUTE, toIso, toMillis } from '../time/clock.js';
 import { countNothingAccepted, isNothingAccepted } from './outcomes.js';
 import { stopsAhead } from './schedule.js';
-import { countDelays } from './standing.js';
+import { countDelays } from './progress.js';
 import { countStopsByStatus, isDriverAtStop, isStopAhead, isStopDelivered } from './states.js';
 import { travelSeconds } from './travel.js';
 

@@ -1,4 +1,4 @@
-import { isEndedByOffice } from '@bakery/domain/route/standing';
+import { isEndedByOffice } from '@bakery/domain/route/progress';
 import {
   isStopAhead,
   isStopDelivered,

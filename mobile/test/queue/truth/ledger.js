@@ -1,7 +1,7 @@
 // What physically happened in a simulated night, written down as a bystander would. It imports
 // none of the product's rules. Amounts are whole numbers, and times are minutes after midnight.
 
-export const START = 3 * 60 + 45;
+const START = 3 * 60 + 45;
 export const DEPOT = { km: 0, lat: 52, lng: 10 };
 const KM_A_DEGREE = 111.195;
 const MINUTES_A_KM = 1.5;

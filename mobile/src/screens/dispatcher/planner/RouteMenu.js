@@ -1,4 +1,4 @@
-import { canBeReassigned } from '@bakery/domain/route/standing';
+import { canBeReassigned } from '@bakery/domain/route/progress';
 import { isDraftRoute } from '@bakery/domain/route/states';
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';

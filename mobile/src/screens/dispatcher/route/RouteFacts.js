@@ -1,5 +1,5 @@
 // The small pieces with which every office screen describes a route.
-import { isRouteUnseen } from '@bakery/domain/route/standing';
+import { isRouteUnseen } from '@bakery/domain/route/progress';
 import { isPositionStale, placeOf } from '@bakery/domain/route/places';
 import { dayOfStart } from '@bakery/domain/time/clock';
 import { exceeds } from '@bakery/domain/goods/loads';

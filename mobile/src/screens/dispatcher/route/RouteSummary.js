@@ -1,4 +1,4 @@
-import { canBeReassigned } from '@bakery/domain/route/standing';
+import { canBeReassigned } from '@bakery/domain/route/progress';
 import { countStopsByStatus, isDraftRoute, isRouteInProgress } from '@bakery/domain/route/states';
 import { clockTime } from '@bakery/domain/time/clock';
 import { countNothingAccepted } from '@bakery/domain/route/outcomes';

@@ -1,4 +1,4 @@
-import { isDeliveredInFull } from '@bakery/domain/route/standing';
+import { isDeliveredInFull } from '@bakery/domain/route/progress';
 import { isRouteCompleted } from '@bakery/domain/route/states';
 import { visitsOf } from '@bakery/domain/route/visits';
 import { useCallback } from 'react';

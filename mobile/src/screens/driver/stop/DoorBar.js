@@ -1,5 +1,5 @@
 import { remainingLines } from '@bakery/domain/goods/scanning';
-import { hasRestToDeliver } from '@bakery/domain/route/standing';
+import { hasRestToDeliver } from '@bakery/domain/route/progress';
 import { isDriverAtStop, isStopAhead, isStopPending } from '@bakery/domain/route/states';
 import { arrivalEvents, eventAt, stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';

@@ -1,4 +1,4 @@
-import { countDelays } from '@bakery/domain/route/standing';
+import { countDelays } from '@bakery/domain/route/progress';
 import { countStopsByStatus, isRouteReadyToStart, progressOf } from '@bakery/domain/route/states';
 import { countOf } from '@bakery/domain/text/wording';
 import { InfoRow } from '../../../components/Card';

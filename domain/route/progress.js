@@ -1,4 +1,4 @@
-// How a route and its stops stand, as the driver and the office are told.
+// How far a route and its stops have got, as the driver and the office are told.
 import { punctualityOf } from './schedule.js';
 import {
   isDraftRoute,
