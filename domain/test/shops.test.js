@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { shopName, shopStreet } from '../text/shops.js';
+import { someOf } from '../text/wording.js';
 
 test('a shop is named with its street, however the address is written', () => {
   for (const [address, street] of [
@@ -25,4 +26,10 @@ test('twins show their codes', () => {
   const store = { name: 'Schaper', address: 'Hauptstraße 63, Wenden', code: 'B7', hasTwin: true };
   assert.equal(shopName(store), 'Schaper, Hauptstraße 63 (B7)');
   assert.equal(shopStreet(store), 'Hauptstraße 63 (B7)');
+});
+
+test('in a list of shops it is clear where each one ends', () => {
+  const shops = ['Milkau, Sack', 'Aslan', 'Schaper, Damm'];
+  assert.equal(someOf(shops, 2), 'Milkau, Sack; Aslan and 1 more');
+  assert.equal(someOf(['Éclairs', 'Tart']), 'Éclairs, Tart');
 });

@@ -27,8 +27,9 @@ export const allOf = (names) =>
 /** Stands for the rest of a list that was cut short. */
 export const andMore = (count) => `and ${count} more`;
 
-/** "Éclairs, Tart and 4 more" */
+/** "Éclairs, Tart and 4 more". Names with commas of their own, as shops have, take semicolons. */
 export function someOf(names, most = 3) {
-  const named = names.slice(0, most).join(', ');
+  const first = names.slice(0, most);
+  const named = first.join(first.some((name) => String(name).includes(', ')) ? '; ' : ', ');
   return names.length > most ? `${named} ${andMore(names.length - most)}` : named;
 }
