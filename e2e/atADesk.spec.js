@@ -92,7 +92,11 @@ test('a day is picked from the calendar, and its partial order says what was mis
 
   await button(page, 'Open the calendar').click();
   await expectAccessible(page);
-  await button(page, 'Month before').click();
+  const place = await button(page, 'Month before').boundingBox();
+  for (const step of [...Array(5).fill('Month after'), ...Array(6).fill('Month before')]) {
+    await button(page, step).click();
+    expect(await button(page, 'Month before').boundingBox()).toEqual(place);
+  }
   await button(page, dayLabel(date, office.today)).click();
   await expect(field(page, 'Delivery date')).toHaveValue(date);
   await expect(card(page, 'Shop 1')).toContainText('rolls: 2 pieces short, cake: 1 box damaged');

@@ -214,3 +214,10 @@ test('it opens on today while there are orders to plan, and otherwise on tomorro
   await button(page, 'Day before').click();
   await expect(group(page, 'VAN-1')).toContainText('Published');
 });
+
+test('a phone shows the whole delivery date', async ({ page, server }) => {
+  await page.setViewportSize({ width: 390, height: 844 });
+  await openPlanner(page, await tomorrowsBakery(server));
+  const date = page.getByRole('textbox', { name: 'Delivery date' });
+  expect(await date.evaluate((input) => input.scrollWidth - input.clientWidth)).toBe(0);
+});

@@ -11,7 +11,13 @@ import { useOrganization } from '../queries/organization';
 
 const MONDAY = 1;
 const WEEK = [1, 2, 3, 4, 5, 6, 7];
-const GRID_THEME = { calendarBackground: 'transparent', weekVerticalMargin: 0 };
+const GRID_THEME = {
+  calendarBackground: 'transparent',
+  weekVerticalMargin: 0,
+  // Every month is as high as the longest, so the buttons stay under the pointer. The library's
+  // `showSixWeeks` miscounts for weeks that begin on Monday.
+  'stylesheet.calendar.main': { monthView: { minHeight: 6 * TARGET.other } },
+};
 
 // The library's own header has no buttons for a keyboard, and its days are too small for a thumb.
 const MonthHeader = ({ month, addMonth }) => (
@@ -62,7 +68,6 @@ export function Calendar({ title, date, onPick, onDismiss }) {
         markedDates={date && { [date]: { selected: true } }}
         onDayPress={({ dateString }) => onPick(dateString)}
         firstDay={MONDAY}
-        showSixWeeks
         customHeader={MonthHeader}
         dayComponent={Day}
         theme={GRID_THEME}

@@ -107,6 +107,7 @@ export function PlanSettings({ settings, startsCollapsed, needsOptimize, onDate 
 
 const styles = StyleSheet.create({
   section: { gap: 8, paddingBottom: 4 },
-  date: { flexGrow: 3, flexBasis: 220 },
+  // A whole date and its three buttons.
+  date: { flexGrow: 3, flexBasis: 272 },
   time: { flexGrow: 1, flexBasis: 90 },
 });
