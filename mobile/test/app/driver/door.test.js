@@ -198,6 +198,21 @@ test('a stop that the office closed says so, and still takes a proof', async () 
 
 const TWO_ORDERS = [{ km: 10 }, { km: 20 }, { km: 10, id: 'store-1', name: 'Shop 1' }];
 
+test('a visit warns of fragile goods above its first order, whichever order has them', async () => {
+  const [rolls, cake] = SAMPLE_LINES;
+  const orders = [rolls, cake].map((line) => ({ km: 10, id: 'store-1', lines: [line] }));
+  await openDriverApp({ route: sampleRoute(orders) });
+  await press(/Shop 1/);
+  const texts = screen
+    .getAllByText(/handle with care|^Order \d/)
+    .map(({ props }) => props.children);
+  expect(texts).toEqual([
+    'Fragile: handle with care',
+    'Order 1 of 2 · stop 1',
+    'Order 2 of 2 · stop 2',
+  ]);
+});
+
 test("a store's two orders take one signature, and each gets its own proof", async () => {
   const { stop } = await openDriverApp({ route: sampleRoute(TWO_ORDERS) });
   expect(screen.getAllByTestId('stop').length).toBe(2);

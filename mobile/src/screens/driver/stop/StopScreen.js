@@ -53,9 +53,6 @@ const Order = ({ stop, visit, utcOffsets }) => (
     )}
     <Reports stop={stop} utcOffsets={utcOffsets} />
     {stop.pod && <ProofSummary pod={stop.pod} utcOffsets={utcOffsets} />}
-    {stop.fragile && isStopOpen(stop) && (
-      <Banner tone="fragile" icon={FRAGILE_ICON} title="Fragile: handle with care" />
-    )}
     <StopGoods stop={stop} />
   </>
 );
@@ -86,6 +83,9 @@ export const StopScreen = withStop(function StopDetail(props) {
       <OfficeDecision stop={stop} />
       <StoreNotes store={stop.store} />
       <WhereAndWhen route={deliveryRoute} stopId={stop.id} />
+      {visit.some((it) => it.fragile && isStopOpen(it)) && (
+        <Banner tone="fragile" icon={FRAGILE_ICON} title="Fragile: handle with care" />
+      )}
       {visit.map((it) => (
         <Order key={it.id} stop={it} visit={visit} utcOffsets={utcOffsets} />
       ))}
