@@ -1,5 +1,6 @@
 import { act, fireEvent, renderHook, screen, waitFor } from '@testing-library/react-native';
 import { driverOnPhone, SIGNATURE } from '../../../../testkit/phone/driverOnPhone';
+import { sampleRoute } from '../../../../testkit/route/sampleRoute.js';
 import { useDriverRuntime } from '../../../src/context/driverRuntime';
 import {
   useStoredAnswers,
@@ -118,6 +119,17 @@ test('the change banner names a second try, a new van, and otherwise the stops t
   screen.getByText('Try again: Shop 1, 1 High Street. Use the back door');
   screen.getByText('New van: SPARE-1');
   expect(screen.queryByText(/Still to go/)).toBeNull();
+});
+
+test('a relief driver is told of a hand-over, and of a change only once there is one', async () => {
+  const { server, queue } = await driverOnPhone({ ...sampleRoute(), version: 2, seenVersion: 1 });
+  renderScreen(<RouteChangeBanner routeId="route-1" />);
+  expect(screen.getByText('This route was handed to you or changed')).toBeOnTheScreen();
+  await act(async () => press('Got it'));
+
+  server.route = { ...server.route, version: 3 };
+  await act(queue.refresh);
+  expect(screen.getByText('The office changed your route')).toBeOnTheScreen();
 });
 
 test('signing out with unsent work asks first', async () => {

@@ -14,8 +14,12 @@ function ChangeList({ routeId }) {
   const cached = useQueueState((state) => state.cachedRoutes.get(routeId));
   const acknowledge = useAction(() => markSeen(routeId, route.version));
   if (!route) return null;
+  // A phone that never held the earlier plan cannot tell an edit from a hand-over.
+  const title = cached.seenPlan
+    ? 'The office changed your route'
+    : 'This route was handed to you or changed';
   return (
-    <Banner tone="warning" icon="swap-vertical" title="The office changed your route">
+    <Banner tone="warning" icon="swap-vertical" title={title}>
       <ChangeLines lines={describeChanges(route, cached)} />
       <ErrorBanner message={acknowledge.error} />
       <Button main mode="filled" tone="warning" onPress={acknowledge.run}>
