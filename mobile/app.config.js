@@ -51,7 +51,7 @@ export default {
   name: 'Bakery Delivery',
   slug: 'bakery-delivery',
   scheme: 'bakery-delivery',
-  version: '0.1.0',
+  version: '0.2.0',
   icon: './assets/icon.png',
   userInterfaceStyle: 'automatic',
   ios: {
