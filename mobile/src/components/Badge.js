@@ -1,21 +1,23 @@
 import { NOTHING_ACCEPTED } from '@bakery/domain/text/wording';
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { RADIUS, useColors } from '../context/theme';
 import { Icon } from './Icon';
 import { Row } from './Layout';
+import { fillColor } from './sharedStyle';
 import { Text } from './Text';
 
-export function Badge({ tone = 'neutral', icon, children }) {
+export const Badge = memo(function Badge({ tone = 'neutral', icon, children }) {
   const colors = useColors();
   return (
-    <Row gap={4} style={[styles.badge, { backgroundColor: colors.fill[tone] }]}>
+    <Row gap={4} style={[styles.badge, fillColor(colors.fill[tone])]}>
       {icon && <Icon name={icon} size={14} tone="onFill" />}
       <Text variant="badge" tone="onFill">
         {children}
       </Text>
     </Row>
   );
-}
+});
 
 export const FRAGILE_ICON = 'glass-fragile';
 

@@ -1,17 +1,20 @@
 import { ActivityIndicator, StyleSheet } from 'react-native';
 import { RADIUS, TARGET, useColors } from '../context/theme';
 import { Icon } from './Icon';
+import { fillColor, sharedStyle, textColor } from './sharedStyle';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
+
+const borderColor = sharedStyle('borderColor');
 
 function looksOf(colors, mode, tone) {
   if (mode === 'filled') {
     return tone === 'primary'
-      ? { backgroundColor: colors.primary, color: colors.onPrimary }
-      : { backgroundColor: colors.fill[tone], color: colors.onFill };
+      ? { surface: fillColor(colors.primary), color: colors.onPrimary }
+      : { surface: fillColor(colors.fill[tone]), color: colors.onFill };
   }
   const color = tone === 'primary' ? colors.secondary : colors[tone];
-  return mode === 'outlined' ? { color, borderColor: colors[tone], borderWidth: 1 } : { color };
+  return { color, surface: mode === 'outlined' && [styles.outlined, borderColor(colors[tone])] };
 }
 
 /**
@@ -20,7 +23,7 @@ function looksOf(colors, mode, tone) {
  */
 export function Button({ mode = 'outlined', tone = 'primary', main, icon, busy, ...props }) {
   const { children, style, disabled, ...rest } = props;
-  const { color, ...surface } = looksOf(useColors(), mode, tone);
+  const { color, surface } = looksOf(useColors(), mode, tone);
   return (
     <Touchable
       {...rest}
@@ -32,7 +35,7 @@ export function Button({ mode = 'outlined', tone = 'primary', main, icon, busy, 
       ) : (
         icon && <Icon name={icon} size={main ? 24 : 20} color={color} />
       )}
-      <Text variant={main ? 'large' : 'body'} bold centered style={{ color }}>
+      <Text variant={main ? 'large' : 'body'} bold centered style={textColor(color)}>
         {children}
       </Text>
     </Touchable>
@@ -66,6 +69,7 @@ const styles = StyleSheet.create({
     paddingVertical: 6,
     borderRadius: RADIUS.search,
   },
+  outlined: { borderWidth: 1 },
   main: { minHeight: TARGET.main },
   icon: {
     ...centered,

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { View } from 'react-native';
 import { makeStyles, RADIUS } from '../context/theme';
 import { Icon } from './Icon';
@@ -50,12 +51,19 @@ export function Section({ title, aside, children, style, ...props }) {
   );
 }
 
-export const InfoRow = ({ icon, tone = 'muted', variant = 'detail', ...text }) => (
-  <Row gap={6} style={{ maxWidth: '100%' }}>
-    <Icon name={icon} size={variant === 'detail' ? 16 : 20} tone={tone} />
-    <Text {...text} variant={variant} tone={tone} />
-  </Row>
-);
+export const InfoRow = memo(function InfoRow({
+  icon,
+  tone = 'muted',
+  variant = 'detail',
+  ...text
+}) {
+  return (
+    <Row gap={6} style={useStyles().info}>
+      <Icon name={icon} size={variant === 'detail' ? 16 : 20} tone={tone} />
+      <Text {...text} variant={variant} tone={tone} />
+    </Row>
+  );
+});
 
 const useStyles = makeStyles((colors) => ({
   card: {
@@ -65,6 +73,7 @@ const useStyles = makeStyles((colors) => ({
     padding: 14,
     gap: 8,
   },
+  info: { maxWidth: '100%' },
   section: { padding: 16, gap: 12 },
   footer: { borderTopWidth: 1, borderTopColor: colors.border, paddingTop: 10, marginTop: 'auto' },
 }));

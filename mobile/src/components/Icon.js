@@ -1,8 +1,9 @@
 import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
+import { memo } from 'react';
 import { useColors } from '../context/theme';
 
 /** Always beside a word or inside a labelled control, so screen readers skip it. */
-export function Icon({ name, size = 20, tone = 'muted', color, style }) {
+export const Icon = memo(function Icon({ name, size = 20, tone = 'muted', color, style }) {
   const colors = useColors();
   return (
     <MaterialCommunityIcons
@@ -13,4 +14,4 @@ export function Icon({ name, size = 20, tone = 'muted', color, style }) {
       color={color ?? colors[tone]}
     />
   );
-}
+});

@@ -1,5 +1,8 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { WIDE_FROM } from '../context/theme';
+import { sharedStyle } from './sharedStyle';
+
+const gapOf = sharedStyle('gap');
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center' },
@@ -18,14 +21,14 @@ export const Row = ({ gap = 8, wrap, spread, top, grow, style, ...props }) => (
       spread && styles.spread,
       top && styles.top,
       grow && styles.grow,
-      { gap },
+      gapOf(gap),
       style,
     ]}
   />
 );
 
 export const Column = ({ gap = 8, grow, style, ...props }) => (
-  <View {...props} style={[grow && styles.grow, { gap }, style]} />
+  <View {...props} style={[grow && styles.grow, gapOf(gap), style]} />
 );
 
 export const useIsWide = () => useWindowDimensions().width >= WIDE_FROM;

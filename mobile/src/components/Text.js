@@ -1,5 +1,7 @@
+import { memo } from 'react';
 import { StyleSheet, Text as NativeText } from 'react-native';
 import { useColors } from '../context/theme';
+import { textColor } from './sharedStyle';
 
 const VARIANTS = StyleSheet.create({
   display: { fontSize: 28, fontWeight: '700' },
@@ -19,8 +21,9 @@ const styles = StyleSheet.create({
 });
 
 /** `tone` names a colour of the theme. */
-export function Text({ variant = 'body', tone = 'text', bold, centered, style, ...props }) {
+export const Text = memo(function Text(props) {
+  const { variant = 'body', tone = 'text', bold, centered, style, ...rest } = props;
   const color = useColors()[tone];
   const looks = [VARIANTS[variant], bold && styles.bold, centered && styles.centered];
-  return <NativeText {...props} style={[styles.wraps, looks, { color }, style]} />;
-}
+  return <NativeText {...rest} style={[styles.wraps, looks, textColor(color), style]} />;
+});

@@ -2,23 +2,30 @@ import { useRef, useState } from 'react';
 import { messageOf } from '../services/http';
 
 /** Runs `work` one call at a time, so a double tap acts once, and keeps its failure to show. */
-export function useAction(work) {
+export function useQuietAction(work, onBusy) {
   const running = useRef(false);
-  const [{ busy, error }, setState] = useState({ busy: false, error: null });
+  const [error, setError] = useState(null);
 
   async function run(...input) {
     if (running.current) return;
     running.current = true;
-    setState({ busy: true, error: null });
+    onBusy?.(true);
+    setError(null);
     try {
       await work(...input);
-      setState({ busy: false, error: null });
     } catch (failure) {
-      setState({ busy: false, error: messageOf(failure) });
+      setError(messageOf(failure));
     } finally {
       running.current = false;
+      onBusy?.(false);
     }
   }
 
-  return { run, busy, error, dismiss: () => setState({ busy, error: null }) };
+  return { run, error, dismiss: () => setError(null) };
+}
+
+/** As `useQuietAction`, and says when it is `busy`, which draws its owner twice more. */
+export function useAction(work) {
+  const [busy, setBusy] = useState(false);
+  return { ...useQuietAction(work, setBusy), busy };
 }

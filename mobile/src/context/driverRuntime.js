@@ -70,9 +70,9 @@ export function useDriverRuntime() {
 export function useFormerDriverUploads() {
   const isInOffice = useSession(({ user }) => isOfficeRole(user?.role));
   const queue = useQueue();
-  const isWaiting = useQueueState(({ uploads }) => uploads.length > 0);
+  const isWaiting = useQueueState(({ uploads }) => isInOffice && uploads.length > 0);
   useEffect(() => {
     if (isInOffice) queue.open().catch(() => {});
   }, [isInOffice, queue]);
-  useRunning(isInOffice && isWaiting ? queue : null);
+  useRunning(isWaiting ? queue : null);
 }

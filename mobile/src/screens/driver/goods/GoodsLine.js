@@ -1,10 +1,12 @@
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { Fragment } from 'react';
+import { Fragment, memo } from 'react';
 import { View } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import { FragileBadge } from '../../../components/Badge';
 import { Icon } from '../../../components/Icon';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
+import { useLatest } from '../../../components/useLatest';
 import { makeStyles, TARGET } from '../../../context/theme';
 
 const amountRemark = (line, amount, words, tone) =>
@@ -39,32 +41,51 @@ const Remarks = ({ remarks }) => (
   </Text>
 );
 
-/**
- * A product and an amount of it. `remarks` ({ text, tone? }, or false) go under the name. A line
- * with an `onPress` can be edited.
- */
-export function GoodsLine({ line, amount = line.quantity, remarks, onPress }) {
+function LineRow({ name, fragile, amount, said, onPress }) {
   const styles = useStyles();
   const Surface = onPress ? Touchable : View;
-  const said = remarks.filter((remark) => remark?.text);
   return (
-    <Surface onPress={onPress} style={[styles.line, line.fragile && styles.fragile]}>
+    <Surface onPress={onPress} style={[styles.line, fragile && styles.fragile]}>
       <View style={styles.words}>
         <Text variant="large" style={styles.name}>
-          {line.name}
+          {name}
         </Text>
         <Text variant="large" bold>
-          {formatQuantity(amount, line.unitType)}
+          {amount}
         </Text>
-        {(line.fragile || said.length > 0) && (
+        {(fragile || said.length > 0) && (
           <View style={[styles.words, styles.ownRow]}>
-            {line.fragile && <FragileBadge />}
+            {fragile && <FragileBadge />}
             {said.length > 0 && <Remarks remarks={said} />}
           </View>
         )}
       </View>
       {onPress && <Icon name="pencil-outline" />}
     </Surface>
+  );
+}
+
+const isSameRow = ({ said: was, ...before }, { said, ...now }) =>
+  shallow(before, now) &&
+  was.length === said.length &&
+  was.every((remark, index) => shallow(remark, said[index]));
+
+const SteadyRow = memo(LineRow, isSameRow);
+
+/**
+ * A product and an amount of it. `remarks` ({ text, tone? }, or false) go under the name. A line
+ * with an `onPress` can be edited. It is drawn again only when it would look different.
+ */
+export function GoodsLine({ line, amount = line.quantity, remarks, onPress }) {
+  const press = useLatest(onPress);
+  return (
+    <SteadyRow
+      name={line.name}
+      fragile={line.fragile}
+      amount={formatQuantity(amount, line.unitType)}
+      said={remarks.filter((remark) => remark?.text)}
+      onPress={onPress && press}
+    />
   );
 }
 

@@ -31,7 +31,12 @@ export function usePhotoCapture({ slot, onPhoto }) {
     if (uri) await store(uri, deliver);
   });
 
-  const recover = useLatest(() => run(() => recoverPhoto(slot)));
+  // There is hardly ever one to recover, so looking for it does not count as busy.
+  const recover = useLatest(() => {
+    const photo = recoverPhoto(slot);
+    const take = () => run(() => photo);
+    photo.then((uri) => uri && take(), take);
+  });
   useEffect(() => {
     recover();
   }, [slot, recover]);

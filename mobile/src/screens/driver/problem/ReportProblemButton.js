@@ -1,5 +1,6 @@
 import { stopsAhead } from '@bakery/domain/route/schedule';
 import { useNavigation } from '@react-navigation/native';
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Text } from '../../../components/Text';
@@ -8,14 +9,15 @@ import { useNow, useToday } from '../../../context/queue';
 import { RADIUS, TARGET } from '../../../context/theme';
 import { leadingRoute } from '../route/routeDays';
 
-function StopButton({ routeId, stopId, tone = 'error' }) {
+const StopButton = memo(function StopButton({ routeId, stopId, tone = 'error' }) {
   const navigation = useNavigation();
-  const open = () =>
-    navigation.navigate('Deliveries', {
-      screen: 'Problem',
-      params: { routeId, stopId },
-      initial: false,
-    });
+  function open() {
+    const params = { routeId, stopId };
+    // Going by way of the tab draws the navigators twice, so only the other tabs do.
+    if (navigation.getState().routeNames.includes('Problem'))
+      navigation.navigate('Problem', params);
+    else navigation.navigate('Deliveries', { screen: 'Problem', params, initial: false });
+  }
   return (
     <Touchable onPress={open} style={styles.button}>
       <Icon name="alert-outline" size={24} tone={tone} />
@@ -24,7 +26,7 @@ function StopButton({ routeId, stopId, tone = 'error' }) {
       </Text>
     </Touchable>
   );
-}
+});
 
 function NextStopButton({ routeId, tone }) {
   const { routes } = useToday();

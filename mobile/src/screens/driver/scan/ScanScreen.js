@@ -10,7 +10,7 @@ import { ActionBar } from '../../../components/ActionBar';
 import { Button } from '../../../components/Button';
 import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
-import { useAction } from '../../../components/useAction';
+import { useQuietAction } from '../../../components/useAction';
 import { useLatest } from '../../../components/useLatest';
 import { addressOf } from '../route/navigation';
 import { OfficeDecision } from '../notices/OfficeDecision';
@@ -40,7 +40,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const [dialog, setDialog] = useState(null);
   const entry = useAmountsEntry(`count:${stop.id}`);
   // The proof must open on the final counts, and a scan that was lost on the way must be seen.
-  const goOn = useAction(async () => {
+  const goOn = useQuietAction(async () => {
     if (await scanning.finishSaving()) onDone();
   });
 

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
@@ -6,7 +7,8 @@ import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 
 /** How to get in, and whom to call when that fails. */
-export function StoreNotes({ store: { notes, keyDrop, phone, contactLabel } }) {
+export const StoreNotes = memo(function StoreNotes({ store }) {
+  const { notes, keyDrop, phone, contactLabel } = store;
   const call = useCall(phone);
   if (!notes && !keyDrop && !phone) return null;
   return (
@@ -38,7 +40,7 @@ export function StoreNotes({ store: { notes, keyDrop, phone, contactLabel } }) {
       <ErrorBanner message={call.error} />
     </Section>
   );
-}
+});
 
 const styles = StyleSheet.create({
   card: { paddingVertical: 12 },

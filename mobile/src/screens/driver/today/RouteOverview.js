@@ -2,7 +2,7 @@ import { isRouteInProgress, isStopAhead, isStopDelivered } from '@bakery/domain/
 import { stopsAhead } from '@bakery/domain/route/schedule';
 import { visitsOf } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
-import { useCallback, useState } from 'react';
+import { useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { formatDate } from '@bakery/domain/text/times';
 import { Button } from '../../../components/Button';
 import { Column } from '../../../components/Layout';
@@ -31,6 +31,18 @@ function withoutEarlierDeliveries(visits) {
   return visits.length - rest.length >= WORTH_HIDING ? rest : visits;
 }
 
+/** A list's ref. The list is back at the top whenever there is a new stop to lead with. */
+function useTopAtEach(stopId) {
+  const list = useRef(null);
+  // Effects also run when a covered screen shows again, which must keep its place.
+  const ledWith = useRef(stopId);
+  useLayoutEffect(() => {
+    if (ledWith.current !== stopId) list.current.scrollToOffset({ offset: 0, animated: false });
+    ledWith.current = stopId;
+  }, [stopId]);
+  return list;
+}
+
 /** Today with a route to show. Children go above the next stop. */
 export function RouteOverview({ route: savedRoute, children }) {
   const navigation = useNavigation();
@@ -40,6 +52,7 @@ export function RouteOverview({ route: savedRoute, children }) {
   const open = useCallback((stop) => navigation.navigate('Stop', addressOf(stop)), [navigation]);
   const { stops, utcOffsets } = route;
   const [next] = stopsAhead(route);
+  const list = useTopAtEach(next?.id);
   const [showsAll, setShowsAll] = useState(false);
   const visits = visitsOf(stops);
   const listed = showsAll ? visits : withoutEarlierDeliveries(visits);
@@ -53,8 +66,7 @@ export function RouteOverview({ route: savedRoute, children }) {
       footer={stops.length > 0 && <RouteBar route={route} next={next} />}
     >
       <LongList
-        // Back at the top whenever there is a new stop to lead with.
-        key={next?.id}
+        ref={list}
         data={listed}
         keyExtractor={keyOfVisit}
         refreshing={refresh.busy}
