@@ -239,4 +239,12 @@ test('a long route scrolls to its last stop, and is still there after a look at 
   await button(page, 'Back').click();
   await button(page, 'Start route').hover();
   await expect(stopRow(page, last)).toBeInViewport();
+
+  // A new stop to lead with brings the list back to the top.
+  await startRoute(page);
+  await button(page, 'Open stop').click();
+  await driver.reportProblem(page, { type: 'Closed store' });
+  await button(page, 'Back').click();
+  await expect(nextStop(page)).toContainText('2 of 40');
+  await expect(nextStop(page)).toBeInViewport({ ratio: 1 });
 });

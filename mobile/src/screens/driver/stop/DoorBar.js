@@ -9,7 +9,7 @@ import { ErrorBanner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
 import { Row } from '../../../components/Layout';
 import { swallowSecondTap } from '../../../components/TapShield';
-import { useAction } from '../../../components/useAction';
+import { useQuietAction } from '../../../components/useAction';
 import { currentMoment, recordEvents } from '../../../context/queue';
 import { addressOf, moveOn, stopAfter, useNavigateButton } from '../route/navigation';
 import { mayStart } from '../route/useStartRoute';
@@ -39,9 +39,9 @@ export function DoorBar({ route, stop }) {
     if (screen) navigation.navigate(screen, addressOf(stop));
   }
   // Apart, so that a tap on Scan goods counts while Arrived is still being saved.
-  const arrival = useAction(arrive);
-  const atDoor = useAction(arrive);
-  const undo = useAction(async () => {
+  const arrival = useQuietAction(arrive);
+  const atDoor = useQuietAction(arrive);
+  const undo = useQuietAction(async () => {
     await recordEvents(stops.map((it) => eventAt(it, 'arrival_undone')));
     swallowSecondTap();
   });
