@@ -1,10 +1,11 @@
 import { LIMITS } from '@bakery/domain/limits';
 import { withNameSettled } from '@bakery/domain/goods/proofs';
+import { memo } from 'react';
 import { ChipGroup } from '../../../components/Chips';
 import { TextField } from '../../../components/TextField';
 
 /** Opens on whoever signed here last, and offers those before them. */
-export function RecipientName({ proof, error, edit }) {
+export const RecipientName = memo(function RecipientName({ proof, error, edit }) {
   const { recipientName: name, recentRecipients } = proof;
   const settle = (answers) => withNameSettled(answers, proof);
   return (
@@ -35,4 +36,4 @@ export function RecipientName({ proof, error, edit }) {
       )}
     </>
   );
-}
+});

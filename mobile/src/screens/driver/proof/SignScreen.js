@@ -3,7 +3,7 @@ import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf, NOTHING_ACCEPTED, someOf } from '@bakery/domain/text/wording';
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
 import { InfoRow, Section } from '../../../components/Card';
@@ -22,7 +22,7 @@ const VOIDED = 'The delivery changed after signing. Sign again.';
 // Of a phone held sideways: the header, the line above the pad and the home bar.
 const ROOM_AROUND_PAD = 140;
 
-function Acceptance({ proof }) {
+const Acceptance = memo(function Acceptance({ proof }) {
   const differing = proof.lines.filter(isLineIncomplete).map(({ name }) => name);
   return (
     <Section
@@ -44,7 +44,7 @@ function Acceptance({ proof }) {
       <ProofLines proof={proof} />
     </Section>
   );
-}
+});
 
 /**
  * The proof's second step, which is the recipient's. Only the name and the goods scroll. The pad
