@@ -79,6 +79,12 @@ export function describeCrates(crates) {
   return [...new Set(crates.map(({ seq }) => seq))].map(describeOwn).join(', ');
 }
 
+/** The crates that a proof lacks although others were scanned at its door: likely still on the van. */
+export function cratesMissedBy({ crates = [] }) {
+  const left = crates.filter(({ isChecked }) => !isChecked);
+  return left.length < crates.length ? left : [];
+}
+
 /** What a proof says of its crates, or null if it has none. */
 export function describeCratesOn({ crates = [] }) {
   if (crates.length === 0) return null;

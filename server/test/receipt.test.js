@@ -179,6 +179,17 @@ test('says so when nothing was accepted', async () => {
   assertShows(text, 'Bäckerei Sonne Nothing accepted');
 });
 
+test('heads the receipt with a crate that was missed at the door', async () => {
+  async function textWith(...checks) {
+    const crates = checks.map((isChecked, index) => ({ number: index + 1, isChecked }));
+    const stored = ({ pod }) => ({ pod: { ...pod, crates } });
+    return (await receiptAfter([delivery()], { stored })).text;
+  }
+  assertShows(await textWith(true, false), 'Delivered in full · 1 crate not checked');
+  assertShows(await textWith(true, true), 'Delivered in full Store');
+  assertShows(await textWith(false, false), 'Delivered in full Store');
+});
+
 test('wraps the longest names and notes inside the margins', async () => {
   const unbroken = 'W'.repeat(200);
   const { pdf, text } = await receiptAfter(

@@ -1,10 +1,10 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
-import { describeCratesOn } from '#domain/goods/crateChecks';
+import { cratesMissedBy, describeCratesOn } from '#domain/goods/crateChecks';
 import { doubtAbout } from '#domain/route/doubts';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
 import { formatPlace } from '#domain/route/places';
-import { NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
+import { countOf, NOTHING_ACCEPTED, PROBLEM_LABELS } from '#domain/text/wording';
 import { DOUBTED_TIME_REMARK, formatMinutes } from '#domain/text/times';
 
 const UNDELIVERED = {
@@ -43,8 +43,10 @@ function acceptanceOf(stop) {
 
 export function outcomeOf(stop) {
   if (stop.pod) {
+    const missed = cratesMissedBy(stop.pod).length;
     return [
       acceptanceOf(stop),
+      ...(missed > 0 ? [`${countOf(missed, 'crate')} not checked`] : []),
       ...(stop.pod.unattended ? ['Left unattended'] : []),
       ...(stop.late ? [`${formatMinutes(stop.lateMinutes)} late`] : []),
     ].join(' · ');
