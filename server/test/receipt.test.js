@@ -267,7 +267,7 @@ test('keeps a second proof and the problem reports beside the first proof', asyn
     text,
     'Delivered in full',
     '120 pieces 0 0 120 pieces',
-    'Proof 2 for the same stop Received by Ben',
+    'Proof 2 for the same stop at Shop 1, 1 High Street Received by Ben',
     '120 pieces 20 0 100 pieces',
     'Problem report 1 Problem Traffic Delay 20 min',
     'Problem report 2 Problem Damaged goods Note Lid crushed',

@@ -28,7 +28,8 @@ function drawSummary(sheet, { origin, stop }) {
 }
 
 async function drawProof(sheet, title, proof, { origin, stop, readImage }) {
-  sheet.heading(title, ROOM_FOR_EVIDENCE);
+  // It may begin a page, and a signature must not stand on a sheet that names no shop.
+  sheet.heading(`${title} at ${shopName(stop.store)}`, ROOM_FOR_EVIDENCE);
   drawFacts(sheet, proofFacts(proof, stop, origin));
   const photos = proof.photoKeys.map((key, index) => ({ key, caption: `Photo ${index + 1}` }));
   const signature = { key: proof.signatureKey, caption: 'Signature' };
