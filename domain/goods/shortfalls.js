@@ -1,4 +1,5 @@
 // What the office is told of a stop's missing and damaged goods.
+import { cratesMissedBy, describeCrates } from './crateChecks.js';
 import { damageReportsOf } from './damage.js';
 import { compare } from './decimals.js';
 import { unloadedQty } from './loading.js';
@@ -9,8 +10,9 @@ import { andMore } from '../text/wording.js';
 const MOST_LINES_NAMED = 20;
 
 /**
- * `{ about, lines }`: the incomplete lines at `loading`, or once signed for on the `proof`. Damage
- * that the driver reported is left out, since the office has that report.
+ * `{ about, lines, crates }`: the incomplete lines at `loading`, or once signed for on the `proof`
+ * with the crates that it missed. Damage that the driver reported is left out, since the office has
+ * that report.
  */
 export function shortfallOf(stop) {
   const isReported = damageReportsOf([stop]).length > 0;
@@ -19,11 +21,16 @@ export function shortfallOf(stop) {
     shortQty: stop.pod ? line.shortQty : unloadedQty(stop, line),
     damagedQty: isReported ? '0' : line.damagedQty,
   }));
-  return { about: stop.pod ? 'proof' : 'loading', lines: lines.filter(isLineIncomplete) };
+  return {
+    about: stop.pod ? 'proof' : 'loading',
+    lines: lines.filter(isLineIncomplete),
+    crates: stop.pod ? cratesMissedBy(stop.pod) : [],
+  };
 }
 
 /** Whether someone who has dealt with the shortfall `before` must look again. */
 export function isWorse(after, before) {
+  if (after.crates.length > before.crates.length) return true;
   const known = after.about === before.about ? before.lines : [];
   const knownQty = ({ productId }) => known.find((line) => line.productId === productId)?.shortQty;
   return after.lines.some(
@@ -40,9 +47,10 @@ export const lossesOf = (line) =>
     .map(([field, word]) => `${formatQuantity(line[field], line.unitType)} ${word}`);
 
 /** "Wheat roll: 20 pieces short of 120 ordered; Cream cake: 1 box damaged of 3 ordered" */
-export function describeShortfall({ lines }) {
+export function describeShortfall({ lines, crates }) {
   const describe = (line) =>
     `${line.name}: ${lossesOf(line).join(' and ')} of ${line.quantity} ordered`;
   const more = lines.length > MOST_LINES_NAMED ? [andMore(lines.length - MOST_LINES_NAMED)] : [];
-  return [...lines.slice(0, MOST_LINES_NAMED).map(describe), ...more].join('; ');
+  const missed = crates.length > 0 ? [`Perhaps still on the van: ${describeCrates(crates)}`] : [];
+  return [...lines.slice(0, MOST_LINES_NAMED).map(describe), ...more, ...missed].join('; ');
 }

@@ -180,3 +180,11 @@ describe("the office's feed", () => {
     );
   });
 });
+
+it('tells the office of a crate that was missed at the door', async () => {
+  const { driver, stop, date, code, feed } = await atTheDock();
+  const second = crateCode({ orderId: stop.orderId, date, number: 2 });
+  const loaded = [code, second].map((code) => stopEvent('crate_loaded', stop, { code }));
+  await perform(driver, ...loaded, stopEvent('scanned', stop, { code }), proof(stop));
+  assert.deepEqual(await feed(), [['proof', 'Perhaps still on the van: crate 2']]);
+});
