@@ -1,5 +1,6 @@
 import { toMillis } from '#domain/time/clock';
 import { addUser } from '../scripts/night/enter.js';
+import { generateNight } from '../scripts/night/generate.js';
 import { button, shown } from '../testkit/browser/browser.js';
 import { deliverStop, heading, openStop, stopRow } from '../testkit/browser/driver.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
@@ -84,13 +85,16 @@ test('positions are taken offline, arrive later, and end with the route', async 
   night,
 }) => {
   await context.grantPermissions(['geolocation']);
-  await context.setGeolocation({ latitude: 48.2, longitude: 16.3 });
+  const [{ lat: atDoor, lng }] = generateNight({ stores: 1 }).stores;
+  const [before, beyond] = [atDoor - 0.002, atDoor + 0.002];
+  const driveTo = (latitude) => context.setGeolocation({ latitude, longitude: lng });
+  await driveTo(before);
   const { route, office, served } = await setOut(page, night, { stores: 1 });
   const latitudes = async () => {
     const { items } = await office.get(`/routes/${route.id}/track`);
     return [...new Set(items.map(({ lat }) => lat))];
   };
-  await expect.poll(latitudes).toEqual([48.2]);
+  await expect.poll(latitudes).toEqual([before]);
 
   await loseSignal(page);
   const gps = await page.evaluateHandle(() => {
@@ -100,15 +104,15 @@ test('positions are taken offline, arrive later, and end with the route', async 
       ask((fix) => ((seen.latitude = fix.coords.latitude), onFix(fix)), ...rest);
     return seen;
   });
-  await context.setGeolocation({ latitude: 48.202, longitude: 16.3 });
-  await expect.poll(() => gps.evaluate((seen) => seen.latitude)).toBe(48.202);
+  await driveTo(atDoor);
+  await expect.poll(() => gps.evaluate((seen) => seen.latitude)).toBe(atDoor);
   await openStop(page, route.stops[0]);
   await deliverStop(page, route.stops[0]);
   await expect(shown(page, 'Pending upload')).toBeVisible();
 
-  await context.setGeolocation({ latitude: 48.204, longitude: 16.3 });
+  await driveTo(beyond);
   await regainSignal(page);
   await expectAllUploaded(page);
-  await expect.poll(latitudes).toEqual([48.2, 48.202]);
-  expect((await served()).stops[0].pod).toMatchObject({ lat: 48.202, lng: 16.3 });
+  await expect.poll(latitudes).toEqual([before, atDoor]);
+  expect((await served()).stops[0].pod).toMatchObject({ lat: atDoor, lng });
 });
