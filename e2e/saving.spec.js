@@ -64,7 +64,12 @@ test('no key is dropped, however far the typist is ahead of the server', async (
   await desk.open(`orders/new?date=${desk.date}`);
   await expect(field(page, 'Store')).toBeFocused();
   await page.keyboard.type('s001\nkaiser\n12\nbrio\n2,5\nkaiser roll\n120\n\n');
+  // A mistake that is known before the last Enter would keep its form in front.
+  let answer;
+  const typedAll = new Promise((resolve) => (answer = resolve));
+  await page.route(/q=crosant/, (route) => typedAll.then(() => route.continue()));
   await page.keyboard.type('s002\nbun\n7\n\ns003\ncrosant\n30\n\ns001\nbuns\n4');
+  answer();
 
   await expect(shown(page, /^Not saved: the order for/)).toBeVisible();
   await expect(field(page, 'Quantity of Buns')).toHaveValue('4');
