@@ -44,7 +44,7 @@ export async function enterWorld(server) {
   const [deliveredStop, closedStop, pendingStop] = route.stops;
   const closed = report(closedStop);
   await perform(driver, routeEvent('route_started', route), closed);
-  await driver.post('/positions', { positions: [positionOn(route.id)] });
+  await driver.post('/positions', { positions: [{ ...positionOn(route.id), lat: 52.1 }] });
   const goods = { storeId: stores[5].id, type: 'store', lines: linesOf([products[0], 4]) };
 
   return {
