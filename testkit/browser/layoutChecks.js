@@ -24,6 +24,8 @@ export const smallTargets = (page) =>
     .filter({ visible: true })
     .evaluateAll((targets) =>
       targets
+        // One that the screen dropped since it was found has no size.
+        .filter((target) => target.checkVisibility())
         .map((target) => [target, target.getBoundingClientRect()])
         .filter(([, { width, height }]) => Math.min(width, height) < 47.5)
         .map(
