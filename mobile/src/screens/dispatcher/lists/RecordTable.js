@@ -92,7 +92,8 @@ export function RecordTable({ columns: allColumns, sort, onSort, pressOf, ...lis
       renderItem={({ item }) => <RecordRow columns={columns} record={item} {...pressOf(item)} />}
       CellRendererComponent={MeasuredRow}
       initialNumToRender={24}
-      windowSize={2}
+      // A screen holds many rows, so a few beyond its edge are enough, and a search draws sooner.
+      windowSize={1.3}
       {...list}
     />
   );
