@@ -92,8 +92,7 @@ export function RecordTable({ columns: allColumns, sort, onSort, pressOf, ...lis
       renderItem={({ item }) => <RecordRow columns={columns} record={item} {...pressOf(item)} />}
       CellRendererComponent={MeasuredRow}
       initialNumToRender={24}
-      // A screen holds many rows, so a few beyond its edge are enough, and a search draws sooner.
-      windowSize={1.3}
+      windowSize={2}
       {...list}
     />
   );
