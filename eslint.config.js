@@ -20,13 +20,22 @@ const SERVICES =
     ' ',
   );
 
-// A folder that is not listed yet stands on top, so nothing imports it until it has its place.
-const SERVICE_LAYERS = [
-  ...readdirSync(new URL('server/services', import.meta.url)).filter(
-    (name) => !name.endsWith('.js') && !SERVICES.includes(name),
-  ),
-  ...SERVICES,
+const DOMAIN = 'spreadsheets records handling schemas route text goods time'.split(' ');
+
+/** A folder that is not listed yet stands on top, so nothing imports it until it has its place. */
+const withUnlisted = (root, folders) => [
+  ...readdirSync(new URL(root, import.meta.url), { withFileTypes: true })
+    .filter((entry) => entry.isDirectory() && ![...folders, 'node_modules'].includes(entry.name))
+    .map(({ name }) => name),
+  ...folders,
 ];
+
+/** The same as `layers`, and the files that lie in `root` itself import none of its folders. */
+function layersOverFiles(root, listed) {
+  const folders = withUnlisted(root, listed);
+  const files = { target: `${root}/*.js`, from: folders.map((folder) => `${root}/${folder}`) };
+  return [...layers(root, folders), files];
+}
 
 // Imports run one way: see docs/architecture.md. Every fence applies, also where two overlap.
 const FENCES = [
@@ -40,12 +49,9 @@ const FENCES = [
     'migrations',
     'config',
   ]),
-  ...layers('server/services', SERVICE_LAYERS),
+  ...layersOverFiles('server/services', SERVICES),
+  ...layersOverFiles('domain', DOMAIN),
   ...layers('mobile/src', ['navigation', 'screens', 'components', 'context', 'services', 'queue']),
-  {
-    target: 'server/services/*.js',
-    from: SERVICE_LAYERS.map((folder) => `server/services/${folder}`),
-  },
   { target: 'server/!(commands|test)/**', from: 'server/*.js' },
   { target: 'server/planner', from: 'server/db' },
   { target: 'server/routes', from: 'server/planner' },

@@ -1,6 +1,5 @@
 import Decimal from 'decimal.js';
 import { compare, sumOf } from './decimals.js';
-import { carriedStops } from '../route/states.js';
 
 const lineKg = ({ quantity, unitType, unitWeightKg }) =>
   new Decimal(quantity).times(unitType === 'weight' ? 1 : unitWeightKg);
@@ -15,14 +14,6 @@ export function loadOfLines(lines) {
     loadL: sumOf(lines.map(lineLitres)),
     fragileKg: sumOf(fragileLines.map(lineKg)),
     fragile: fragileLines.length > 0,
-  };
-}
-
-export function loadOfStops(stops) {
-  const carried = carriedStops(stops);
-  return {
-    loadKg: sumOf(carried.map((stop) => stop.loadKg)),
-    loadL: sumOf(carried.map((stop) => stop.loadL)),
   };
 }
 

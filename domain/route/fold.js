@@ -1,7 +1,7 @@
 // What each driver event does to a route. The phone folds its unsent events over the cached route,
 // and the server applies the same events with the same code. Folding an event twice changes
 // nothing, and whatever an event leaves alone keeps its identity, so screens can skip it.
-import { checkedLines, cratesOf } from '../goods/crateChecks.js';
+import { checkedLines, cratesOf } from './crateChecks.js';
 import { arrivalFor, arrivalUndone, arrived, endsVisit, withArrivalsLapsed } from './arrivals.js';
 import { asSignedFor } from './changes.js';
 import { marked } from './loadingFold.js';

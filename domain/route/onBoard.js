@@ -1,5 +1,6 @@
 import { minus } from '../goods/decimals.js';
-import { exceeds, fitsVehicle, loadOfStops } from '../goods/loads.js';
+import { exceeds, fitsVehicle } from '../goods/loads.js';
+import { loadOfStops } from './stops.js';
 import { isStopDelivered } from './states.js';
 
 /** Delivered goods take no room. Those of a failed stop ride back to the depot. */

@@ -1,6 +1,6 @@
 // The checks on a well-formed event that need its stop. The phone runs them before it saves, so
 // the server has nothing left to refuse.
-import { isCrateFor } from '../goods/crateChecks.js';
+import { isCrateFor } from './crateChecks.js';
 import { readCrate } from '../goods/crates.js';
 import { compare, sumOf } from '../goods/decimals.js';
 import { amountError, formatQuantity } from '../goods/quantities.js';

@@ -1,6 +1,6 @@
 import { isStopAhead, routeStatusOf } from './states.js';
 import { withPlannedTimes } from './schedule.js';
-import { loadOfStops } from '../goods/loads.js';
+import { loadOfStops } from './stops.js';
 
 /**
  * A route: one van's trip for one delivery date. It begins as a draft, and holds:

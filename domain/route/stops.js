@@ -1,4 +1,6 @@
+import { sumOf } from '../goods/decimals.js';
 import { loadOfLines } from '../goods/loads.js';
+import { carriedStops } from './states.js';
 
 /**
  * A line: one product on a stop. It copies the product's fields and the ordered `quantity`. The scans
@@ -77,3 +79,11 @@ export function newStop({ id, routeId, orderId, seq, store, lines, window, servi
 
 /** A stop's first proof is the one that stands. */
 export const withProofs = (stop, pods) => ({ ...stop, pod: pods[0], pods });
+
+export function loadOfStops(stops) {
+  const carried = carriedStops(stops);
+  return {
+    loadKg: sumOf(carried.map((stop) => stop.loadKg)),
+    loadL: sumOf(carried.map((stop) => stop.loadL)),
+  };
+}

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { deliveredEvent, EMPTY_PROOF, withAmounts, withSignature } from '../goods/proofs.js';
+import { deliveredEvent, EMPTY_PROOF, withAmounts, withSignature } from '../handling/proofs.js';
 import { acceptedQty } from '../goods/quantities.js';
 import { followingOrder, followingStore } from '../route/changes.js';
 import { describeEditsSince } from '../route/changeWording.js';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
-import { cratesLeftOnVan, describeCrates, placeOfCrate } from '../goods/crateChecks.js';
+import { cratesLeftOnVan, describeCrates, placeOfCrate } from '../route/crateChecks.js';
 import {
   crateCode,
   orderKeyOf,
@@ -9,10 +9,10 @@ import {
   suggestedCrates,
   typedCrateCode,
 } from '../goods/crates.js';
-import { scanAtDock, shortageEvent } from '../goods/loading.js';
+import { scanAtDock, shortageEvent } from '../handling/loading.js';
 import { readLabel } from '../goods/printedCodes.js';
-import { scanLabel, tickTheRest, undoScans } from '../goods/scanning.js';
-import { codeTypedOn, isEveryCrateIn, lastResult, lastScans } from '../goods/scanProgress.js';
+import { scanLabel, tickTheRest, undoScans } from '../handling/scanning.js';
+import { codeTypedOn, isEveryCrateIn, lastResult, lastScans } from '../handling/scanProgress.js';
 import { foldEvents } from '../route/fold.js';
 import { openStopsAt } from '../route/visits.js';
 import { labelOf, stamped } from '../../testkit/route/crates.js';

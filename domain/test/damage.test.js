@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { damageNote } from '../goods/damage.js';
-import { correctionEvents, damageEvent, EMPTY_PROOF, withDamagePhoto } from '../goods/proofs.js';
+import { damageNote } from '../handling/damage.js';
+import { correctionEvents, damageEvent, EMPTY_PROOF, withDamagePhoto } from '../handling/proofs.js';
 import {
   CAKE,
   damageReport,

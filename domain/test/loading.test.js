@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { cratesOf } from '../goods/crateChecks.js';
+import { cratesOf } from '../route/crateChecks.js';
 import { readCrate } from '../goods/crates.js';
 import {
   crateEvent,
@@ -13,7 +13,7 @@ import {
   tickEvent,
   unloadedQty,
   unloadedStops,
-} from '../goods/loading.js';
+} from '../handling/loading.js';
 import { foldEvents } from '../route/fold.js';
 import { refusalOf } from '../route/refusals.js';
 import { labelOf, stamped } from '../../testkit/route/crates.js';

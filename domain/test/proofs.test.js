@@ -16,7 +16,7 @@ import {
   withNameSettled,
   withPhotos,
   withSignature,
-} from '../goods/proofs.js';
+} from '../handling/proofs.js';
 import { acceptedQty } from '../goods/quantities.js';
 import { refusalOf, shortfallError } from '../route/refusals.js';
 import { eventSchema } from '../schemas/events.js';

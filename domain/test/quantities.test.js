@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { parseDecimal, sumOf } from '../goods/decimals.js';
-import { fitsVehicle, isFragileHeavy, loadOfLines, loadOfStops } from '../goods/loads.js';
+import { fitsVehicle, isFragileHeavy, loadOfLines } from '../goods/loads.js';
+import { loadOfStops } from '../route/stops.js';
 import { acceptedQty, formatQuantity, quantityError } from '../goods/quantities.js';
 import { vehicleSchema } from '../schemas/records.js';
 

@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import fc from 'fast-check';
 import { readLabel } from '../goods/printedCodes.js';
-import { countError, scanLabel, startLineAgain } from '../goods/scanning.js';
-import { codeTypedOn, lastScans, stopsWithCode } from '../goods/scanProgress.js';
+import { countError, scanLabel, startLineAgain } from '../handling/scanning.js';
+import { codeTypedOn, lastScans, stopsWithCode } from '../handling/scanProgress.js';
 import { atTheDoor } from '../../testkit/route/atTheDoor.js';
 import { SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
 

@@ -19,6 +19,11 @@ const FORBIDDEN = {
     ['mobile/src/services/x.js', '../context/session'],
     ['mobile/src/components/x.js', '@bakery/domain/time/calendar'],
     ['domain/route/x.js', '../../server/app.js'],
+    ['domain/goods/x.js', '../route/states.js'],
+    ['domain/route/x.js', '../handling/proofs.js'],
+    ['domain/route/x.js', '../schemas/fields.js'],
+    ['domain/time/x.js', '../text/times.js'],
+    ['domain/x.js', './time/clock.js'],
     ['server/db/x.js', '../services/errors.js'],
     ['server/services/x.js', './routing/read.js'],
     ['server/services/routing/x.js', '../exceptions/raise.js'],
@@ -46,6 +51,7 @@ for (const [rule, imports] of Object.entries(FORBIDDEN)) {
 
 test('an import that runs the right way passes', async () => {
   assert.deepEqual(await rulesBroken('server/services/exceptions/x.js', '../routing/read.js'), []);
+  assert.deepEqual(await rulesBroken('domain/handling/x.js', '../route/states.js'), []);
   assert.deepEqual(await rulesBroken('mobile/src/queue/x.js', '@bakery/domain/route/fold'), []);
 });
 

@@ -1,6 +1,7 @@
 import Decimal from 'decimal.js';
 import { DAY, MINUTE, toMillis } from '#domain/time/clock';
-import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/goods/loads';
+import { fitsVehicle, isFragileHeavy } from '#domain/goods/loads';
+import { loadOfStops } from '#domain/route/stops';
 import { legEstimator } from '#domain/route/learnedLegs';
 import { paceAt, travelSeconds } from '#domain/route/travel';
 import { createBudget } from './budget.js';

@@ -1,5 +1,6 @@
 // A store's orders are one visit. The search sees each visit as one stop.
-import { fitsVehicle, loadOfStops } from '#domain/goods/loads';
+import { fitsVehicle } from '#domain/goods/loads';
+import { loadOfStops } from '#domain/route/stops';
 import { comparePlans, scoreOf, straysOf } from './score.js';
 
 const byWeight = (a, b) => a.loadKg - b.loadKg;

@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { foldEvent } from '#domain/route/fold';
-import { shortageEvent } from '#domain/goods/loading';
+import { shortageEvent } from '#domain/handling/loading';
 import { readLabel } from '#domain/goods/printedCodes';
 import { refusalOf } from '#domain/route/refusals';
-import { scanLabel, setCount, tickTheRest, undoScans } from '#domain/goods/scanning';
-import { checklistOf, lastResult, lastScans } from '#domain/goods/scanProgress';
+import { scanLabel, setCount, tickTheRest, undoScans } from '#domain/handling/scanning';
+import { checklistOf, lastResult, lastScans } from '#domain/handling/scanProgress';
 import { eventSchema } from '#domain/schemas/events';
 import { sampleRoute } from './sampleRoute.js';
 

@@ -1,8 +1,8 @@
 // The sample route's first stop, and the proof that is being made there.
 import { randomUUID } from 'node:crypto';
 import { foldEvents } from '#domain/route/fold';
-import { shortageEvent } from '#domain/goods/loading';
-import { EMPTY_PROOF, proofFrom } from '#domain/goods/proofs';
+import { shortageEvent } from '#domain/handling/loading';
+import { EMPTY_PROOF, proofFrom } from '#domain/handling/proofs';
 import { marked } from '#domain/route/loadingFold';
 import { at, sampleRoute } from './sampleRoute.js';
 

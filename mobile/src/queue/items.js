@@ -3,7 +3,7 @@ import { toIso } from '@bakery/domain/time/clock';
 import { foldEvent, mediaKeysOf } from '@bakery/domain/route/fold';
 import { refusalOf } from '@bakery/domain/route/refusals';
 import { eventSchema } from '@bakery/domain/schemas/events';
-import { summaryOfStop } from '@bakery/domain/route/stopSummary';
+import { summaryOfStop } from '@bakery/domain/schemas/stopSummary';
 
 /** A proof or a report: the office must get it whatever became of its stop. */
 export const isRecordOfVisit = ({ type }) => type === 'delivered' || type === 'problem';

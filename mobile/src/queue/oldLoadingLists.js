@@ -1,6 +1,6 @@
 // Version 0.1 kept a route's loading list as two forms: `loaded:ROUTE` with a tick by stop id, and
 // `shortages:ROUTE` with a short amount by line id. They become events when the queue opens.
-import { shortageEvent, tickEvent } from '@bakery/domain/goods/loading';
+import { shortageEvent, tickEvent } from '@bakery/domain/handling/loading';
 import { isStopOpen } from '@bakery/domain/route/states';
 import { changesForNewEvents, eventOf } from './items.js';
 import { FORM } from './storedFormat.js';

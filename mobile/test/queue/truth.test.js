@@ -13,7 +13,7 @@ test('proofs, receipts, orders, lateness and counts say what physically happened
 
 const BUGS = {
   'proves only one order of a visit': {
-    plant: ['goods/proofs.js', '...proof.stops.map(', '...proof.stops.slice(0, 1).map('],
+    plant: ['handling/proofs.js', '...proof.stops.map(', '...proof.stops.slice(0, 1).map('],
     topic: 'proofs',
   },
   "takes another shop's crate": {
@@ -21,7 +21,7 @@ const BUGS = {
     topic: 'wrong crate',
   },
   'counts a damaged box as short too': {
-    plant: ['goods/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
+    plant: ['handling/proofs.js', 'minus(uncountedQty, damagedQty)', 'uncountedQty'],
     topic: 'amounts',
   },
   'stores a proof for amounts that its phone never showed': {

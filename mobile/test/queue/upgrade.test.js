@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
-import { isStopLoaded, unloadedQty } from '@bakery/domain/goods/loading';
+import { isStopLoaded, unloadedQty } from '@bakery/domain/handling/loading';
 import { noticeOf } from '../../src/queue/routeChanges.js';
 import { answerWith, createPhone } from '../../../testkit/phone/phone.js';
 import { callsTo } from '../../../testkit/phone/shift.js';

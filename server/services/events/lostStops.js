@@ -1,6 +1,6 @@
 // Work for a route or stop that a restore has taken away: it was planned, published or handed over
 // after the backup.
-import { stopSummarySchema, summaryOfLines, summaryOfStop } from '#domain/route/stopSummary';
+import { stopSummarySchema, summaryOfLines, summaryOfStop } from '#domain/schemas/stopSummary';
 import { getOrganization, withCalendar } from '../accounts/organization.js';
 import { loadOrders } from '../orders/read.js';
 import { lastRestoreId } from '../restores.js';

@@ -1,6 +1,6 @@
 // Keeps the office's feed in step with what is short or damaged. An order has at most one open
 // notice of it, which follows the driver's corrections and closes when nothing is missing any more.
-import { describeShortfall, isWorse, shortfallOf } from '#domain/goods/shortfalls';
+import { describeShortfall, isWorse, shortfallOf } from '#domain/handling/shortfalls';
 import { replaceStop } from '#domain/route/routes';
 import { isDraftRoute, isStopOpen, isStopTakenOff, isUnresolved } from '#domain/route/states';
 import { loadRouteAround } from '../../db/loadRoutes.js';

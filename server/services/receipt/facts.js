@@ -1,6 +1,6 @@
 // The receipt's wording. A fact is `[label, value]`, and one without a value is left out.
 import { DateTime } from 'luxon';
-import { cratesMissedBy, describeCratesOn } from '#domain/goods/crateChecks';
+import { cratesMissedBy, describeCratesOn } from '#domain/route/crateChecks';
 import { doubtAbout } from '#domain/route/doubts';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';
 import { formatPlace } from '#domain/route/places';

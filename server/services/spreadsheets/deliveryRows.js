@@ -1,6 +1,6 @@
 // What the deliveries sheet says of an order. Its amounts stand on one set of rows only, so that
 // columns can be summed. Other attempts and proofs have rows too, without amounts.
-import { unloadedQty } from '#domain/goods/loading';
+import { unloadedQty } from '#domain/handling/loading';
 import { acceptedQty, formatQuantity, unitWord } from '#domain/goods/quantities';
 import { linesOfProof } from '#domain/route/changes';
 import { isDeliveredInPart, isNothingAccepted } from '#domain/route/outcomes';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { describe, it } from 'node:test';
-import { cratesOf } from '#domain/goods/crateChecks';
+import { cratesOf } from '#domain/route/crateChecks';
 import { crateCode, readCrate } from '#domain/goods/crates';
 import {
   crateEvent,
@@ -9,7 +9,7 @@ import {
   linesToTopUp,
   tickEvent,
   unloadedQty,
-} from '#domain/goods/loading';
+} from '#domain/handling/loading';
 import { isStopOpen } from '#domain/route/states';
 import { addDays } from '#domain/time/clock';
 import { linesOf } from '../../../testkit/bodies.js';

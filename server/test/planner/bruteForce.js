@@ -1,5 +1,6 @@
 // Tries every plan there is, with the checker's arithmetic and none of the planner's.
-import { fitsVehicle, loadOfStops } from '#domain/goods/loads';
+import { fitsVehicle } from '#domain/goods/loads';
+import { loadOfStops } from '#domain/route/stops';
 import { measureRoute } from './checker.js';
 
 export const rankOf = (figures) => [

@@ -1,7 +1,8 @@
 // Judges a plan with the rules that the screens use. It shares no code with the search.
 import assert from 'node:assert/strict';
 import { MINUTE, toMillis } from '#domain/time/clock';
-import { fitsVehicle, isFragileHeavy, loadOfStops } from '#domain/goods/loads';
+import { fitsVehicle, isFragileHeavy } from '#domain/goods/loads';
+import { loadOfStops } from '#domain/route/stops';
 import { withLegTable } from '#domain/route/learnedLegs';
 import { withPlannedTimes } from '#domain/route/schedule';
 import { travelSeconds } from '#domain/route/travel';

@@ -1,7 +1,7 @@
 // Compares the product's account of a night with the ledger. Each difference is noted under a topic.
 import { isDeepStrictEqual } from 'node:util';
 import { extractText } from 'unpdf';
-import { isStopLoaded } from '@bakery/domain/goods/loading';
+import { isStopLoaded } from '@bakery/domain/handling/loading';
 import { withLiveEtas } from '@bakery/domain/route/schedule';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { minutesLate, ordersAt, outcomeOf } from './ledger.js';

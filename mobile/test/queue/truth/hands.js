@@ -1,9 +1,9 @@
 // The calls that the driver's screens make, on the real queue.
 import { readLabel } from '@bakery/domain/goods/printedCodes';
-import { scanAtDock, shortageEvent, tickEvent } from '@bakery/domain/goods/loading';
-import { EMPTY_PROOF, proofEvents, proofFrom, withAmounts } from '@bakery/domain/goods/proofs';
-import { scanLabel, tickTheRest } from '@bakery/domain/goods/scanning';
-import { lastResult } from '@bakery/domain/goods/scanProgress';
+import { scanAtDock, shortageEvent, tickEvent } from '@bakery/domain/handling/loading';
+import { EMPTY_PROOF, proofEvents, proofFrom, withAmounts } from '@bakery/domain/handling/proofs';
+import { scanLabel, tickTheRest } from '@bakery/domain/handling/scanning';
+import { lastResult } from '@bakery/domain/handling/scanProgress';
 import { arrivalEvents, eventAt, reportEvents, stopsToProve } from '@bakery/domain/route/visits';
 
 export function handsOn(app, { routeId, orderIds, driverName }) {

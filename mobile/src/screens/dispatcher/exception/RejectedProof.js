@@ -1,7 +1,7 @@
 import { acceptedQty, formatQuantity } from '@bakery/domain/goods/quantities';
 import { eventSchema } from '@bakery/domain/schemas/events';
 import { uuid } from '@bakery/domain/schemas/fields';
-import { stopSummarySchema } from '@bakery/domain/route/stopSummary';
+import { stopSummarySchema } from '@bakery/domain/schemas/stopSummary';
 import { formatDate } from '@bakery/domain/text/times';
 import { InfoRow, Section } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';

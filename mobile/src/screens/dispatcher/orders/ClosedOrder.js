@@ -1,4 +1,4 @@
-import { lossesOf } from '@bakery/domain/goods/shortfalls';
+import { lossesOf } from '@bakery/domain/handling/shortfalls';
 import { loadText } from '@bakery/domain/text/loads';
 import { isOrderDelivered, isOrderMerged } from '@bakery/domain/goods/orders';
 import { dayLabel } from '@bakery/domain/text/times';

@@ -1,4 +1,4 @@
-import { lossesOf } from '@bakery/domain/goods/shortfalls';
+import { lossesOf } from '@bakery/domain/handling/shortfalls';
 import { weekdayName } from '@bakery/domain/text/times';
 import { someOf } from '@bakery/domain/text/wording';
 import { isLineIncomplete } from '@bakery/domain/route/states';

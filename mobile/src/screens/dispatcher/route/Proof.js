@@ -1,6 +1,6 @@
 import { imageAbsenceOf } from '@bakery/domain/route/outcomes';
 import { shopName } from '@bakery/domain/text/shops';
-import { describeCratesOn } from '@bakery/domain/goods/crateChecks';
+import { describeCratesOn } from '@bakery/domain/route/crateChecks';
 import { doubtAbout } from '@bakery/domain/route/doubts';
 import { formatDistance, formatPlace, placeOf } from '@bakery/domain/route/places';
 import { greatCircleKm } from '@bakery/domain/route/travel';

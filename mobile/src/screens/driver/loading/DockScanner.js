@@ -1,4 +1,4 @@
-import { cratesOf } from '@bakery/domain/goods/crateChecks';
+import { cratesOf } from '@bakery/domain/route/crateChecks';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';
 import { Viewfinder } from '../scan/camera/Viewfinder';

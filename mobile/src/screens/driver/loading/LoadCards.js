@@ -1,14 +1,14 @@
 import { countOf } from '@bakery/domain/text/wording';
 import { shopName, shopStreet } from '@bakery/domain/text/shops';
-import { cratesOf, describeCrates } from '@bakery/domain/goods/crateChecks';
+import { cratesOf, describeCrates } from '@bakery/domain/route/crateChecks';
 import {
   isShortAtDock,
   isStopLoaded,
   linesToTopUp,
   productTotals,
   unloadedQty,
-} from '@bakery/domain/goods/loading';
-import { fragileFirst } from '@bakery/domain/goods/proofs';
+} from '@bakery/domain/handling/loading';
+import { fragileFirst } from '@bakery/domain/handling/proofs';
 import { memo, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Banner } from '../../../components/Banner';

@@ -3,7 +3,7 @@ import {
   loadingOrder,
   stopsToUnload,
   unloadedQty,
-} from '@bakery/domain/goods/loading';
+} from '@bakery/domain/handling/loading';
 import { isRouteReadyToStart } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';

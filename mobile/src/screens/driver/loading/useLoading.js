@@ -4,9 +4,9 @@ import {
   scanAtDock,
   shortageEvent,
   tickEvent,
-} from '@bakery/domain/goods/loading';
+} from '@bakery/domain/handling/loading';
 import { readLabel } from '@bakery/domain/goods/printedCodes';
-import { codeTypedOn } from '@bakery/domain/goods/scanProgress';
+import { codeTypedOn } from '@bakery/domain/handling/scanProgress';
 import { useState } from 'react';
 import { useLatest } from '../../../components/useLatest';
 import { currentRoute, recordEvents } from '../../../context/queue';

@@ -1,5 +1,5 @@
-import { isDamaged } from '@bakery/domain/goods/damage';
-import { damageEvent, withDamagePhoto } from '@bakery/domain/goods/proofs';
+import { isDamaged } from '@bakery/domain/handling/damage';
+import { damageEvent, withDamagePhoto } from '@bakery/domain/handling/proofs';
 import { Button } from '../../../components/Button';
 import { InfoRow } from '../../../components/Card';
 import { useAction } from '../../../components/useAction';

@@ -1,4 +1,4 @@
-import { suggestedShortQty } from '@bakery/domain/goods/proofs';
+import { suggestedShortQty } from '@bakery/domain/handling/proofs';
 import { AmountsDialog, typedAmount } from '../goods/AmountsDialog';
 
 /** A proof line's dialog. Until the driver sets the short amount, it follows the damaged one. */

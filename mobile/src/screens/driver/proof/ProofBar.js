@@ -1,4 +1,4 @@
-import { gapsOf, withHandOver, withPhotos } from '@bakery/domain/goods/proofs';
+import { gapsOf, withHandOver, withPhotos } from '@bakery/domain/handling/proofs';
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';

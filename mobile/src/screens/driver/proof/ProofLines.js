@@ -1,4 +1,4 @@
-import { awaitsCheck, fragileFirst } from '@bakery/domain/goods/proofs';
+import { awaitsCheck, fragileFirst } from '@bakery/domain/handling/proofs';
 import { acceptedQty } from '@bakery/domain/goods/quantities';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { CHECK_LABELS } from '@bakery/domain/text/wording';

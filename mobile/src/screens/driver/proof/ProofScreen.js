@@ -1,5 +1,5 @@
-import { isDamaged } from '@bakery/domain/goods/damage';
-import { withAmounts, withPhotos } from '@bakery/domain/goods/proofs';
+import { isDamaged } from '@bakery/domain/handling/damage';
+import { withAmounts, withPhotos } from '@bakery/domain/handling/proofs';
 import { LIMITS } from '@bakery/domain/limits';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';

@@ -1,5 +1,5 @@
 import { LIMITS } from '@bakery/domain/limits';
-import { withNameSettled } from '@bakery/domain/goods/proofs';
+import { withNameSettled } from '@bakery/domain/handling/proofs';
 import { memo } from 'react';
 import { ChipGroup } from '../../../components/Chips';
 import { TextField } from '../../../components/TextField';

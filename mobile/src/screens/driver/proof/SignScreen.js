@@ -1,4 +1,4 @@
-import { gapsOf, withSignature } from '@bakery/domain/goods/proofs';
+import { gapsOf, withSignature } from '@bakery/domain/handling/proofs';
 import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';

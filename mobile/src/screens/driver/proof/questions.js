@@ -1,7 +1,7 @@
 // What the driver is asked before anyone signs. Each question can be answered with "go on".
-import { cratesLeftOnVan, describeCrates } from '@bakery/domain/goods/crateChecks';
-import { damageNote } from '@bakery/domain/goods/damage';
-import { awaitsCheck } from '@bakery/domain/goods/proofs';
+import { cratesLeftOnVan, describeCrates } from '@bakery/domain/route/crateChecks';
+import { damageNote } from '@bakery/domain/handling/damage';
+import { awaitsCheck } from '@bakery/domain/handling/proofs';
 import { doubtAbout } from '@bakery/domain/route/doubts';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';

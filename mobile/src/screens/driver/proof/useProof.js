@@ -1,4 +1,4 @@
-import { EMPTY_PROOF, proofEvents, proofFrom } from '@bakery/domain/goods/proofs';
+import { EMPTY_PROOF, proofEvents, proofFrom } from '@bakery/domain/handling/proofs';
 import { stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useMemo, useState } from 'react';

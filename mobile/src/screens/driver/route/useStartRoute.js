@@ -1,4 +1,4 @@
-import { isStopLoaded, unloadedStops } from '@bakery/domain/goods/loading';
+import { isStopLoaded, unloadedStops } from '@bakery/domain/handling/loading';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf, someOf } from '@bakery/domain/text/wording';
 import { confirm } from '../../../components/confirm';

@@ -1,4 +1,4 @@
-import { unloadedQty } from '@bakery/domain/goods/loading';
+import { unloadedQty } from '@bakery/domain/handling/loading';
 import { CHECK_LABELS } from '@bakery/domain/text/wording';
 import { memo } from 'react';
 import { Badge, FragileBadge } from '../../../components/Badge';

@@ -1,4 +1,4 @@
-import { cratesLeftOnVan, describeCrates } from '@bakery/domain/goods/crateChecks';
+import { cratesLeftOnVan, describeCrates } from '@bakery/domain/route/crateChecks';
 import { Banner } from '../../../components/Banner';
 
 /** Names the crates of a visit's `stops` that were loaded and not scanned at the door. */

@@ -1,4 +1,4 @@
-import { lastResult } from '@bakery/domain/goods/scanProgress';
+import { lastResult } from '@bakery/domain/handling/scanProgress';
 import { StyleSheet, useWindowDimensions } from 'react-native';
 import { FRAGILE_ICON } from '../../../components/Badge';
 import { Button } from '../../../components/Button';

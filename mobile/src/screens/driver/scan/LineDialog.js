@@ -1,7 +1,7 @@
 import { compare } from '@bakery/domain/goods/decimals';
 import { loadedQty } from '@bakery/domain/route/loadingFold';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { countError, hasFilledInAmount } from '@bakery/domain/goods/scanning';
+import { countError, hasFilledInAmount } from '@bakery/domain/handling/scanning';
 import { useState } from 'react';
 import { FragileBadge } from '../../../components/Badge';
 import { Button } from '../../../components/Button';

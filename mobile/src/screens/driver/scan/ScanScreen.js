@@ -1,6 +1,6 @@
-import { remainingLines } from '@bakery/domain/goods/scanning';
+import { remainingLines } from '@bakery/domain/handling/scanning';
 import { shopName } from '@bakery/domain/text/shops';
-import { checklistOf } from '@bakery/domain/goods/scanProgress';
+import { checklistOf } from '@bakery/domain/handling/scanProgress';
 import { isStopOpen } from '@bakery/domain/route/states';
 import { openStopsAt } from '@bakery/domain/route/visits';
 import { useIsFocused } from '@react-navigation/native';

@@ -1,6 +1,6 @@
 import { andMore, countOf } from '@bakery/domain/text/wording';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { restOf } from '@bakery/domain/goods/scanning';
+import { restOf } from '@bakery/domain/handling/scanning';
 import { Button } from '../../../components/Button';
 import { Dialog } from '../../../components/Dialog';
 import { Column } from '../../../components/Layout';

@@ -6,8 +6,8 @@ import {
   startLineAgain,
   tickTheRest,
   undoScans,
-} from '@bakery/domain/goods/scanning';
-import { codeTypedOn, isEveryCrateIn, lastResult } from '@bakery/domain/goods/scanProgress';
+} from '@bakery/domain/handling/scanning';
+import { codeTypedOn, isEveryCrateIn, lastResult } from '@bakery/domain/handling/scanProgress';
 import { useState } from 'react';
 import { currentRoute, recordEvents } from '../../../context/queue';
 import { signal } from '../../../services/feedback';

@@ -5,12 +5,12 @@ import {
   cratesOf,
   describeCrates,
   placeOfCrate,
-} from '@bakery/domain/goods/crateChecks';
+} from '@bakery/domain/route/crateChecks';
 import { readCrate } from '@bakery/domain/goods/crates';
 import { minus, sumOf } from '@bakery/domain/goods/decimals';
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { remainingLines } from '@bakery/domain/goods/scanning';
-import { stopsWithCode } from '@bakery/domain/goods/scanProgress';
+import { remainingLines } from '@bakery/domain/handling/scanning';
+import { stopsWithCode } from '@bakery/domain/handling/scanProgress';
 import { isStopTakenOff } from '@bakery/domain/route/states';
 import { visitNumber } from '@bakery/domain/route/visits';
 import { formatDate } from '@bakery/domain/text/times';

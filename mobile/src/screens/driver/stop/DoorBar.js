@@ -1,4 +1,4 @@
-import { remainingLines } from '@bakery/domain/goods/scanning';
+import { remainingLines } from '@bakery/domain/handling/scanning';
 import { hasRestToDeliver } from '@bakery/domain/route/progress';
 import { isDriverAtStop, isStopAhead, isStopPending } from '@bakery/domain/route/states';
 import { arrivalEvents, eventAt, stopsToProve } from '@bakery/domain/route/visits';

@@ -1,8 +1,8 @@
 import { CHECK_LABELS, countOf } from '@bakery/domain/text/wording';
-import { checkedLines } from '@bakery/domain/goods/crateChecks';
+import { checkedLines } from '@bakery/domain/route/crateChecks';
 import { compare } from '@bakery/domain/goods/decimals';
-import { isShortAtDock, unloadedQty } from '@bakery/domain/goods/loading';
-import { fragileFirst, isCounted, isUnchecked } from '@bakery/domain/goods/proofs';
+import { isShortAtDock, unloadedQty } from '@bakery/domain/handling/loading';
+import { fragileFirst, isCounted, isUnchecked } from '@bakery/domain/handling/proofs';
 import { acceptedQty } from '@bakery/domain/goods/quantities';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { Section } from '../../../components/Card';

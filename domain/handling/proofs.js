@@ -1,6 +1,6 @@
 // A visit's proof while it is being made. `answers` holds only what the driver entered;
 // everything else follows from the stops, so a later scan or report is never out of step with it.
-import { checkedLines } from './crateChecks.js';
+import { checkedLines } from '../route/crateChecks.js';
 import {
   correctionNote,
   damageNote,
@@ -9,10 +9,10 @@ import {
   damageStandingOf,
   isDamaged,
 } from './damage.js';
-import { compare, minus } from './decimals.js';
+import { compare, minus } from '../goods/decimals.js';
 import { LIMITS } from '../limits.js';
 import { isCountedSince, unloadedQty } from './loading.js';
-import { acceptedQty } from './quantities.js';
+import { acceptedQty } from '../goods/quantities.js';
 import { isBlankText } from '../schemas/fields.js';
 import { hasChangedGoods, orderedOn } from '../route/changes.js';
 import { isLineIncomplete } from '../route/states.js';

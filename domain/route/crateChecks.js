@@ -1,7 +1,7 @@
 // A stop's crates: those that were scanned at the dock, and which of them were checked at the door.
-import { orderKeyOf, readCrate } from './crates.js';
-import { hasGrownSinceLoading, loadedQty, marksOf } from '../route/loadingFold.js';
-import { isStopOpen } from '../route/states.js';
+import { orderKeyOf, readCrate } from '../goods/crates.js';
+import { hasGrownSinceLoading, loadedQty, marksOf } from './loadingFold.js';
+import { isStopOpen } from './states.js';
 import { allOf, countOf } from '../text/wording.js';
 
 export const isCrateFor = ({ orderId, mergedOrderIds = [] }, { orderKey }) =>

@@ -1,10 +1,10 @@
 // Where the checking of a visit's goods stands. All of it is read from the saved scans, so the
 // screen never shows a count that is not stored.
-import { areCratesChecked, checkedLines, crateOfScan, cratesOf } from './crateChecks.js';
-import { readCrate } from './crates.js';
-import { compare } from './decimals.js';
-import { readingsOfKeys } from './keyboards.js';
-import { findLine, readLabel } from './printedCodes.js';
+import { areCratesChecked, checkedLines, crateOfScan, cratesOf } from '../route/crateChecks.js';
+import { readCrate } from '../goods/crates.js';
+import { compare } from '../goods/decimals.js';
+import { readingsOfKeys } from '../goods/keyboards.js';
+import { findLine, readLabel } from '../goods/printedCodes.js';
 import { remainingLines, scansOf } from './scanning.js';
 import { loadedQty } from '../route/loadingFold.js';
 import { isStopOpen } from '../route/states.js';

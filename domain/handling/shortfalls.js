@@ -1,9 +1,9 @@
 // What the office is told of a stop's missing and damaged goods.
-import { cratesMissedBy, describeCrates } from './crateChecks.js';
+import { cratesMissedBy, describeCrates } from '../route/crateChecks.js';
 import { damageReportsOf } from './damage.js';
-import { compare } from './decimals.js';
+import { compare } from '../goods/decimals.js';
 import { unloadedQty } from './loading.js';
-import { formatQuantity } from './quantities.js';
+import { formatQuantity } from '../goods/quantities.js';
 import { isLineIncomplete } from '../route/states.js';
 import { andMore } from '../text/wording.js';
 

@@ -1,6 +1,6 @@
 // Keeps a visit's damage reports and its proof in agreement.
 import { LIMITS } from '../limits.js';
-import { acceptedQty, formatQuantity } from './quantities.js';
+import { acceptedQty, formatQuantity } from '../goods/quantities.js';
 import { caseless } from '../text/parsing.js';
 
 export const isDamaged = (line) => Number(line.damagedQty) > 0;

@@ -1,7 +1,7 @@
 // The loading list: what is on the van, and the events that say so.
-import { cratesOf, placeOfCrate } from './crateChecks.js';
-import { readCrate } from './crates.js';
-import { minus, sumOf } from './decimals.js';
+import { cratesOf, placeOfCrate } from '../route/crateChecks.js';
+import { readCrate } from '../goods/crates.js';
+import { minus, sumOf } from '../goods/decimals.js';
 import { allGoodsOf } from '../route/changes.js';
 import { findMark, hasGrownSinceLoading, loadedQty } from '../route/loadingFold.js';
 import { isStopOpen, isStopTakenOff } from '../route/states.js';

@@ -1,10 +1,10 @@
 // The events that checking goods at a door makes. `stops` are those of one visit. What cannot be
 // counted throws an Error fit to show.
-import { checkedLines, cratesOf, isCrateFor } from './crateChecks.js';
-import { readCrate } from './crates.js';
-import { compare, minus, parseDecimal } from './decimals.js';
-import { findLine, readLabel } from './printedCodes.js';
-import { amountError, formatQuantity, quantityError } from './quantities.js';
+import { checkedLines, cratesOf, isCrateFor } from '../route/crateChecks.js';
+import { readCrate } from '../goods/crates.js';
+import { compare, minus, parseDecimal } from '../goods/decimals.js';
+import { findLine, readLabel } from '../goods/printedCodes.js';
+import { amountError, formatQuantity, quantityError } from '../goods/quantities.js';
 import { loadedQty } from '../route/loadingFold.js';
 import { totalOf } from '../route/scanFold.js';
 

@@ -2,18 +2,9 @@
 // server no longer has the stop.
 import { shopName } from '../text/shops.js';
 import { LIMITS } from '../limits.js';
-import {
-  choice,
-  date,
-  decimal,
-  list,
-  optional,
-  record,
-  reference,
-  text,
-} from '../schemas/fields.js';
+import { choice, date, decimal, list, optional, record, reference, text } from './fields.js';
 import { MAX_COUNT } from '../goods/quantities.js';
-import { UNIT_TYPES } from './states.js';
+import { UNIT_TYPES } from '../route/states.js';
 
 export const summaryOfLines = (lines) =>
   lines.map(({ id, name, unitType, quantity }) => ({ id, name, unitType, quantity }));
