@@ -2,9 +2,9 @@
 // fault. Reading one gives what a form would send, for the form's schema to judge, or `{ error }`.
 import { hasValidCheckDigit } from '../goods/barcodes.js';
 import { isBlankText } from '../schemas/fields.js';
-import { caseless, parseCoordinates, readingsOfDate } from '../text/parsing.js';
+import { caseless, parseClockTime, parseCoordinates, readingsOfDate } from '../text/parsing.js';
 import { weekdayName } from '../text/times.js';
-import { DAY, MINUTE, toIso } from '../time/clock.js';
+import { DAY, MINUTE, toIso, toMillis } from '../time/clock.js';
 
 export const isEmptyCell = (cell) =>
   cell == null || (typeof cell === 'string' && isBlankText(cell));
@@ -96,15 +96,50 @@ export const namesDays = (text) =>
 
 const clockOf = (millis) => toIso(Math.round(millis / MINUTE) * MINUTE).slice(11, 16);
 
+/**
+ * The times that a number with decimals can mean. 5.3 is what a spreadsheet keeps of "5.30", 5.5 may
+ * be half past five, and 0.25 is 06:00 in a time cell that has lost its format.
+ */
+function readingsOfTime(number) {
+  const isTyped = Number(number.toFixed(2)) === number;
+  const isPartOfDay = number < 1 && (!isTyped || Number.isInteger(number * 4));
+  const readings = [
+    isTyped && parseClockTime(number.toFixed(2)),
+    number % 1 === 0.5 && parseClockTime(`${Math.floor(number)}:30`),
+    isPartOfDay && clockOf(number * DAY),
+  ];
+  return readings.filter(Boolean).sort();
+}
+
+function readTime(text, cell) {
+  // A .csv holds its numbers as text, where two decimals are minutes.
+  const hasDecimals = typeof cell === 'number' ? /^\d+\./ : /^\d+[.,](\d|\d{3,})$/;
+  const readings = hasDecimals.test(text) ? readingsOfTime(Number(text.replace(',', '.'))) : [];
+  if (readings.length < 2) return readings[0] ?? text;
+  return { error: `${text} can be read in more than one way: write ${readings.join(' or ')}` };
+}
+
+// The day on which a workbook's times lie, by its date system.
+const TIME_DAYS = ['1899-12-31', '1904-01-01'].map(toMillis);
+
+/** In a time cell "5.30" is five days and 07:12, and a German spreadsheet takes "4.10" for a date. */
+function readTimeCell(cell) {
+  const millis = cell.getTime();
+  const isTime = TIME_DAYS.some((day) => day <= millis && millis <= day + DAY);
+  const isDateWithTime = cell.getUTCFullYear() >= 1970 && millis % DAY !== 0;
+  if (isTime || isDateWithTime) return clockOf(millis);
+  return {
+    error: 'The spreadsheet has taken this for a date or days. Type the time with a colon.',
+  };
+}
+
 const READERS = {
   text: (text) => text,
   code: readCode,
   barcode: readBarcode,
   // A number cell has one reading, where the text "1.200" has two.
   number: (text, cell) => (typeof cell === 'number' ? cell : text),
-  // A time cell that has lost its format is a part of a day.
-  time: (text, cell) =>
-    typeof cell === 'number' && cell > 0 && cell < 1 ? clockOf(cell * DAY) : text,
+  time: readTime,
   date: readDate,
   flag: (text) => FLAGS.get(caseless(text)) ?? { error: 'Enter yes or no' },
   unit: (text) => UNITS.get(caseless(text).replace(/\.$/, '')) ?? text,
@@ -119,7 +154,7 @@ export function readCell(type, cell) {
   if (cell.error) return cell;
   if (!(cell instanceof Date)) return READERS[type](String(cell).trim(), cell);
   if (type === 'date') return toIso(cell).slice(0, 10);
-  if (type === 'time') return clockOf(cell.getTime());
+  if (type === 'time') return readTimeCell(cell);
   return { error: `The spreadsheet has turned this into a date or time. ${AS_TEXT}` };
 }
 

@@ -1,5 +1,6 @@
 // Finds the table in a file: its sheet, its row of headings, and what each column holds.
-// A sheet is `{ name, rows: [{ row, cells }] }`, without its empty rows.
+// A sheet is `{ name, rows: [{ row, cells, mergedWith }] }`, without its empty rows. `mergedWith`
+// maps each column that another's merged cell covers to the column with that cell's value.
 import { isEmptyCell } from './cells.js';
 
 const TITLE_ROWS = 30;

@@ -2,6 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { hasValidCheckDigit } from '#domain/goods/barcodes';
+import { parseDecimal } from '#domain/goods/decimals';
 import { farFromDepot } from '#domain/records/slips';
 import { fieldErrors } from '#domain/schemas/fields';
 import { productSchema, storeSchema } from '#domain/schemas/records';
@@ -153,23 +154,33 @@ function giveCodes(entries, { keyOf, withCode }) {
   }
 }
 
-async function warnOfFarStores({ trx, user, reading }, { created, updated }) {
-  const { depotLat, depotLng } = await getOrganization(trx, user.orgId);
+function warnOfFarStores({ reading }, { created, updated }, depot) {
   for (const { row, name, record, before } of [...updated, ...created]) {
-    const far = farFromDepot(record, { lat: depotLat, lng: depotLng });
+    const far = farFromDepot(record, depot);
     if (!far || (before?.lat === record.lat && before.lng === record.lng)) continue;
     const cause = far.swapped ? ' Are latitude and longitude swapped?' : '';
     reading.warn(row, `${name} is ${far.km} km from the depot.${cause}`);
   }
 }
 
+function placeOf(values) {
+  const [lat, lng] = [values.lat, values.lng].map(parseDecimal);
+  return lat && lng ? { lat: lat.toNumber(), lng: lng.toNumber() } : null;
+}
+
 export async function prepareStores(job) {
   const vans = await loadCatalogue(job.trx, job.user.orgId, 'vehicles');
+  const { depotLat, depotLng } = await getOrganization(job.trx, job.user.orgId);
+  const depot = { lat: depotLat, lng: depotLng };
+  // The countries' borders take 10 MB, which only a file with postcodes needs.
+  const postcodes = job.reading.has('postcode') ? await import('./postcodes.js') : null;
 
   function fieldsOf({ houseNumber, postcode, town, place, window, ...values }, row) {
     if (values.address && houseNumber && !values.address.endsWith(` ${houseNumber}`))
       values.address += ` ${houseNumber}`;
-    const locality = [postcode, town].filter(Boolean).join(' ');
+    const wholePostcode =
+      postcode && postcodes.withLostZeros(postcode, placeOf({ ...place, ...values }) ?? depot);
+    const locality = [wholePostcode, town].filter(Boolean).join(' ');
     if (values.address && locality && !values.address.includes(locality))
       values.address += `, ${locality}`;
     if (values.usualVehicleId) {
@@ -190,7 +201,7 @@ export async function prepareStores(job) {
     shown: (key, cell) =>
       key === 'usualVehicleId' ? vans.byId.get(cell)?.plate : String(cell ?? ''),
   });
-  await warnOfFarStores(job, prepared);
+  warnOfFarStores(job, prepared, depot);
   return prepared;
 }
 

@@ -44,6 +44,15 @@ function refuseUnknownProducts({ table, failAt }, products) {
   }
 }
 
+/** It may be meant for each shop or product that it covers, or for all of them together. */
+function refuseMergedAmounts({ failAt }, { row, cells, mergedWith = {} }, amountColumns) {
+  const holdsAmount = (index) =>
+    amountColumns.some((column) => column.index === index) && isAmount(cells[index]);
+  for (const column of amountColumns)
+    if (column.index in mergedWith && holdsAmount(mergedWith[column.index]))
+      failAt(row, column, 'One amount is merged over several cells. Give each cell its own.');
+}
+
 /**
  * Gives the orders as `{ row, store, values, lines }`, unchecked, and the ids of the products that a
  * grid speaks of. Each line knows its row, and the key of its product's and its quantity's column.
@@ -52,6 +61,8 @@ async function gatherOrders(db, reading, { stores, products }) {
   const { table, has, fail } = reading;
   const grid = gridColumns(table, products);
   if (grid.length > 0) refuseUnknownProducts(reading, products);
+  const amountColumns =
+    grid.length > 0 ? grid : table.columns.filter(({ holds }) => holds === 'quantity');
   const keyFor = (values, code, name) => (values[code] || !has(name) ? code : name);
 
   function gridLines({ row, cells }) {
@@ -109,6 +120,7 @@ async function gatherOrders(db, reading, { stores, products }) {
       throw new HttpError(413, `The file has more than ${LIMITS.importRows} order lines`);
 
     if (error) fail(row, storeKey, error);
+    refuseMergedAmounts(reading, tableRow, amountColumns);
     if ('deliveryDate' in values) values.deliveryDate = dateOf(row, values.deliveryDate);
     const { deliveryDate, weekdays, active, number, type } = values;
     const identity = [store?.id ?? row, deliveryDate, weekdays, active, number ?? '1'];

@@ -17,6 +17,9 @@ const OLE_START = 'd0cf11e0';
 
 const FAILURES = /^#(N\/A|NV|DIV\/0!|NAME\?|(REF|BEZUG|VALUE|WERT|NUM|ZAHL|NULL)!)$/;
 
+// "00000" or "0####", perhaps after a locale and before a format for text: "[$-407]00000;@".
+const ZERO_FILLED = /^(?:\[\$-\w+\])?(0[0#]+)(?:;|$)/;
+
 const unreadable = () =>
   new HttpError(400, 'This file cannot be read. Save it as .xlsx or .csv, without a password.');
 
@@ -25,12 +28,12 @@ const tooLarge = (what) => new HttpError(413, `The file has more than ${what}. S
 /** Collects the rows that hold something, and refuses the first one past a limit. */
 function rowCollector() {
   let count = 0;
-  return (rows, row, cells) => {
+  return (rows, row, cells, mergedWith) => {
     const width = cells.findLastIndex((cell) => !isEmptyCell(cell)) + 1;
     if (width === 0) return;
     if (width > LIMITS.importColumns) throw tooLarge(`${LIMITS.importColumns} columns`);
     if ((count += 1) > LIMITS.importRows) throw tooLarge(`${LIMITS.importRows} rows`);
-    rows.push({ row, cells: cells.slice(0, LIMITS.importColumns) });
+    rows.push({ row, cells: cells.slice(0, LIMITS.importColumns), mergedWith });
   };
 }
 
@@ -55,10 +58,30 @@ function workbookCell(value, { type, formula, style } = {}) {
     return { error: 'The formula has no result yet. Open the file and save it again.' };
   if (typeof value !== 'number') return value;
   // The format "00000" shows the zeros that the number has lost.
-  if (Number.isInteger(value) && value >= 0 && /^00+$/.test(style?.numFmt))
-    return String(value).padStart(style.numFmt.length, '0');
+  const [, digits] = ZERO_FILLED.exec(style?.numFmt) ?? [];
+  if (digits && Number.isInteger(value) && value >= 0)
+    return String(value).padStart(digits.length, '0');
   // A spreadsheet shows 15 digits, which hides that 0.1 * 3 is 0.30000000000000004.
   return Number(value.toPrecision(15));
+}
+
+/**
+ * A cell merged downwards, such as a shop beside its lines, is copied into each row that holds
+ * something. Gives for each row the columns that a merged cell covers, with the column of its value.
+ */
+function spreadMerges(grid, merges) {
+  const mergedWith = [];
+  for (const { startRow, endRow, startCol, endCol } of merges) {
+    const cover = (row, column) => ((mergedWith[row] ??= {})[column] = startCol);
+    const lastCol = Math.min(endCol, LIMITS.importColumns);
+    for (let column = startCol + 1; column <= lastCol; column += 1) cover(startRow, column);
+    for (let row = startRow + 1; row <= Math.min(endRow, grid.length - 1); row += 1) {
+      if (grid[row].every(isEmptyCell)) continue;
+      grid[row][startCol] = grid[startRow][startCol];
+      cover(row, startCol);
+    }
+  }
+  return mergedWith;
 }
 
 async function readWorkbook(bytes) {
@@ -67,15 +90,12 @@ async function readWorkbook(bytes) {
   const { sheets } = await readXlsx(bytes, { readStyles: true, sheets: isShown });
   const collect = rowCollector();
   return sheets.map(({ name, rows: values, cells: details, merges = [] }) => {
-    // A cell merged downwards, such as a shop beside its lines, stands in each of its rows.
-    for (const { startRow, endRow, startCol } of merges)
-      for (const below of values.slice(startRow + 1, endRow + 1))
-        if (!below.every(isEmptyCell)) below[startCol] = values[startRow][startCol];
+    const grid = values.map((cells, row) =>
+      cells.map((value, column) => workbookCell(value, details?.get(`${row},${column}`))),
+    );
+    const mergedWith = spreadMerges(grid, merges);
     const rows = [];
-    values.forEach((cells, index) => {
-      const read = (value, column) => workbookCell(value, details?.get(`${index},${column}`));
-      collect(rows, index + 1, cells.map(read));
-    });
+    grid.forEach((cells, index) => collect(rows, index + 1, cells, mergedWith[index]));
     return { name, rows };
   });
 }

@@ -55,7 +55,8 @@ const FILES = {
         ['3,0', styled(7, '000')],
         ['3,3', { formula: '52+0.27', formulaResult: 52.27 + 1e-14 }],
         ['3,5', styled(4.5 / 24, 'h:mm')],
-        ['3,6', { value: 0.25 }],
+        ['3,6', styled(0.25, '[h]:mm')],
+        ['4,6', { value: 7 / 24 }],
         ['3,7', { value: true }],
       ]),
     }),
@@ -101,6 +102,80 @@ test('what a spreadsheet has spoiled is named, and never stored', async () => {
   assert.equal(errors.length, expected.length, errors.join('\n'));
   expected.forEach((pattern, index) => assert.match(errors[index], pattern));
   assert.deepEqual(await itemsOf(office, 'products'), []);
+});
+
+/** A workbook of shops that differ in the cells under `headings`, which may be styled. */
+function shopsWith(headings, rows, more) {
+  const cells = rows.flatMap((row, index) =>
+    row.flatMap((cell, column) => (cell?.style ? [[`${index + 1},${column}`, cell]] : [])),
+  );
+  const shopOf = (row, index) => [...row.map((cell) => cell?.value ?? cell), `${index}`, 'Weg 1'];
+  const table = [[...headings, 'Name', 'Address'], ...rows.map(shopOf)];
+  return xlsxOf({ name: 'Shops', rows: table, cells: new Map(cells), ...more });
+}
+
+const shopsOpeningAt = (times) =>
+  shopsWith(
+    ['From', 'To', 'GPS'],
+    times.map((time) => [time, '23:00', '52, 10']),
+  );
+
+test('a time typed as a number is hours and minutes', async () => {
+  const office = await newOffice(server);
+  const times = [
+    [0.3, '00:30'],
+    [0.45, '00:45'],
+    [5.3, '05:30'],
+    [styled(4.1, '0.00'), '04:10'],
+    ['5,3', '05:30'],
+    ['0,1875', '04:30'],
+    [530, '05:30'],
+    [new Date('2027-01-06T04:15Z'), '04:15'],
+  ];
+  await importFile(office, 'stores', await shopsOpeningAt(times.map(([cell]) => cell)));
+  assert.deepEqual(
+    (await itemsOf(office, 'stores')).map(({ windowStart }) => windowStart),
+    times.map(([, time]) => time),
+  );
+});
+
+test('a number that may be several times, or was taken for days, is an error', async () => {
+  const office = await newOffice(server);
+  const days = [styled(5.3, 'h:mm'), styled(5, 'h:mm'), new Date('2027-10-04')];
+  const file = await shopsOpeningAt([5.5, 0.25, ...days]);
+  const asDays = 'The spreadsheet has taken this for a date or days. Type the time with a colon.';
+  assert.deepEqual(await errorsOf(importFile(office, 'stores', file)), [
+    '2 From: 5.5 can be read in more than one way: write 05:30 or 05:50',
+    '3 From: 0.25 can be read in more than one way: write 00:25 or 06:00',
+    ...[4, 5, 6].map((row) => `${row} From: ${asDays}`),
+  ]);
+});
+
+test('a postcode gets back the zeros that it needs in its own country', async () => {
+  const office = await newOffice(server);
+  const [dresden, vienna, helsinki, atSea] = ['51.05 13.73', '48.2 16.37', '60.17 24.94', '30 -30'];
+  const shops = [
+    [1067, dresden, '01067'],
+    ['1067', dresden, '01067'],
+    [38100, dresden, '38100'],
+    [1060, vienna, '1060'],
+    [100, helsinki, '00100'],
+    [styled(12, '[$-407]00000;@'), atSea, '00012'],
+    [null, atSea, '00012'],
+  ];
+  const file = await shopsWith(
+    ['PLZ', 'GPS', 'Window'],
+    shops.map(([postcode, place]) => [postcode, place, '4-6']),
+    { merges: [{ startRow: 6, endRow: 7, startCol: 0, endCol: 0 }] },
+  );
+  await importFile(office, 'stores', file);
+  assert.deepEqual(
+    (await itemsOf(office, 'stores')).map(({ address }) => address),
+    shops.map(([, , postcode]) => `Weg 1, ${postcode}`),
+  );
+
+  const withoutPlace = 'Code,Address,PLZ\nS001,Weg 1,1067';
+  assert.deepEqual(await importFile(office, 'stores', withoutPlace), counts(0, 0, 1));
 });
 
 test('of two likely sheets, the dispatcher picks one', async () => {

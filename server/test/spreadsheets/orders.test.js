@@ -70,6 +70,35 @@ test('a grid: sums are skipped, and a product without a column stays', async () 
   assert.match(warnings[0].message, /Shop 2.*stays/);
 });
 
+test('an amount that is merged over two shops or two products is an error', async () => {
+  const office = await newBakery();
+  const send = async (rows, ...ranges) => {
+    const merges = ranges.map(([startRow, startCol, endRow, endCol]) => ({
+      startRow,
+      startCol,
+      endRow,
+      endCol,
+    }));
+    return importFile(office, 'orders', await xlsxOf({ name: 'Monday', rows, merges }), DAY);
+  };
+  const message = 'One amount is merged over several cells. Give each cell its own.';
+  const grid = [['Shop', 'rolls', 'cake'], ['North'], ['S1', 40, 0], ['S2'], ['S3', 5]];
+  assert.deepEqual(await errorsOf(send(grid, [2, 1, 3, 1], [4, 1, 4, 2])), [
+    `4 rolls: ${message}`,
+    `5 cake: ${message}`,
+  ]);
+  const lines = [
+    ['Shop', 'Product', 'Qty'],
+    ['S1', 'rolls', 4],
+    ['S1', 'cake'],
+  ];
+  assert.deepEqual(await errorsOf(send(lines, [1, 2, 2, 2])), [`3 Qty: ${message}`]);
+
+  // A title, a zero, and an amount over an empty row each mean one thing.
+  await send(grid, [1, 0, 1, 2], [2, 2, 3, 2], [4, 1, 5, 1]);
+  assert.deepEqual(await ordersOf(office), ['S1: 40 rolls', 'S3: 5 rolls']);
+});
+
 test('amounts under an unknown heading need a product, or to be left out', async () => {
   const office = await newBakery();
   const send = (columns) =>
