@@ -113,6 +113,7 @@ export default [
     },
   },
   { files: ['mobile/**/*.{web,dom}.js'], languageOptions: { globals: globals.browser } },
+  { files: ['mobile/public/*.js'], languageOptions: { globals: globals.serviceworker } },
   {
     files: ['mobile/src/**'],
     ignores: ['mobile/src/context/theme.js'],

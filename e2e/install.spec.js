@@ -27,6 +27,24 @@ test("a driver's browser loads at most 1 MB of compressed JavaScript, and no map
   expect(sources.filter((source) => source.includes('leaflet-pane'))).toHaveLength(0);
 });
 
+test('a first download that broke off is finished while the page stays open', async ({
+  page,
+  server,
+}) => {
+  server.faults.set({ kind: 'offline', path: /\.wasm/ });
+  await page.clock.install();
+  const firstTry = page.context().waitForEvent('requestfailed');
+  await page.goto(`${server.url}/app/`);
+  await firstTry;
+  await expect
+    .poll(() => page.evaluate(async () => !(await navigator.serviceWorker.getRegistration())))
+    .toBe(true);
+
+  server.faults.clear();
+  await page.clock.fastForward('00:30');
+  await waitForOfflineStart(page);
+});
+
 test('the browser app can be installed, and opens with no network', async ({
   page,
   context,

@@ -108,6 +108,31 @@ test.describe('with the app stored on the phone', () => {
       await expect(lastScan(page)).toHaveText(`${count} of 24 pieces${name}`);
     }
   });
+
+  test('a page that was loaded past the stored app still finds the reader with no network', async ({
+    page,
+    context,
+    night,
+    guard,
+    server,
+  }) => {
+    guard.allow(/ERR_(INTERNET_DISCONNECTED|FAILED)/);
+    await installCamera(page);
+    await driveToFirstStop(page, await night.publish(nightWith([ROLLS])));
+    await waitForOfflineStart(page);
+    const devTools = await context.newCDPSession(page);
+    const reloaded = page.waitForEvent('load');
+    await devTools.send('Page.reload', { ignoreCache: true });
+    await reloaded;
+    await button(page, 'Scan goods').waitFor();
+    await waitForOfflineStart(page);
+    server.faults.set({ kind: 'offline', path: '/' });
+    await context.setOffline(true);
+
+    await button(page, 'Scan goods').click();
+    await scanLabel(page, ROLLS.sku);
+    await expect(lastScan(page)).toContainText('120 of 120 pieces');
+  });
 });
 
 test('labels held in view count once each, and again after they have left', async ({

@@ -27,13 +27,20 @@ async function addServiceWorker(folder) {
     globDirectory: folder,
     globPatterns: ['**/*'],
     // The office needs the network anyway, so drivers' phones are spared its screens and maps.
-    globIgnores: ['metadata.json', '**/Office*.js', '**/*Map*.js', '**/react-native-calendars/**'],
+    globIgnores: [
+      'metadata.json',
+      'claim.js',
+      '**/Office*.js',
+      '**/*Map*.js',
+      '**/react-native-calendars/**',
+    ],
     maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
     navigateFallback: 'index.html',
     inlineWorkboxRuntime: true,
     sourcemap: false,
     skipWaiting: true,
     clientsClaim: true,
+    importScripts: ['claim.js'],
   });
 }
 

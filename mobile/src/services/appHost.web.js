@@ -31,11 +31,21 @@ export async function loadAppPart(load) {
   }
 }
 
-/** Browsers offer service workers only on a secure address. */
-export function prepareOfflineStart() {
-  if (process.env.NODE_ENV !== 'production') return;
+const STORE_AGAIN_MS = 30_000;
+
+/** Stores the app, and has this page load from the store. Needs a secure address. */
+export async function prepareOfflineStart() {
+  const workers = navigator.serviceWorker;
+  if (process.env.NODE_ENV !== 'production' || !workers) return;
   // Without a network this fails, and the worker from the last visit carries on.
-  navigator.serviceWorker?.register('/app/sw.js').catch(() => {});
+  const store = () => workers.register('/app/sw.js').catch(() => {});
+  store();
+  // The browser does not resume a first download that broke off.
+  const retries = setInterval(store, STORE_AGAIN_MS);
+  const { active } = await workers.ready;
+  clearInterval(retries);
+  // A page that was loading when the worker took over, or had a forced reload, is left without it.
+  if (!workers.controller) active.postMessage('claim');
 }
 
 /** Has the browser ask before a reload or a closed tab. Returns the function that ends it. */
