@@ -6,14 +6,20 @@ import { crossOrigin, securityHeaders } from './middleware/headers.js';
 import { jsonBody } from './middleware/bodies.js';
 import { signedIn } from './middleware/signedIn.js';
 import { accountsRouter } from './routes/accounts.js';
-import { dispatchRouters } from './routes/dispatch.js';
+import { eventsRouter } from './routes/events.js';
+import { exceptionsRouter } from './routes/exceptions.js';
 import { exportsRouter } from './routes/exports.js';
 import { importsRouter } from './routes/imports.js';
 import { mapRouter } from './routes/map.js';
+import { mediaRouter } from './routes/media.js';
 import { backupsRouter, healthRouter } from './routes/operation.js';
 import { ordersRouter } from './routes/orders.js';
+import { papersRouter } from './routes/papers.js';
+import { positionsRouter } from './routes/positions.js';
 import { recordsRouter } from './routes/records.js';
+import { routesRouter } from './routes/routes.js';
 import { signInRouter } from './routes/signIn.js';
+import { stopsRouter } from './routes/stops.js';
 import { webAppRouter } from './routes/webApp.js';
 
 const publicRouters = (context) => [
@@ -23,8 +29,15 @@ const publicRouters = (context) => [
   mapRouter(context),
 ];
 
+// The busiest calls come first.
 const signedInRouters = (context) => [
-  ...dispatchRouters(context),
+  positionsRouter(context),
+  eventsRouter(context),
+  routesRouter(context),
+  exceptionsRouter(context),
+  mediaRouter(context),
+  stopsRouter(context),
+  papersRouter(context),
   accountsRouter(context),
   recordsRouter(context),
   ordersRouter(context),

@@ -2,7 +2,7 @@ import { MAX_CRATES } from '../goods/crates.js';
 import { LIMITS } from '../limits.js';
 import {
   choice,
-  clockTime,
+  timeOfDay,
   date,
   flag,
   integer,
@@ -16,7 +16,7 @@ import {
 } from './fields.js';
 
 // Without a depot, a route starts from the organization's.
-const departure = { date, depot: optional(place), startTime: clockTime };
+const departure = { date, depot: optional(place), startTime: timeOfDay };
 
 export const optimizeSchema = record({
   ...departure,
@@ -46,7 +46,7 @@ export const addStopSchema = record({ orderId: reference('Choose an order') });
 export const routeChangeSchema = record({
   driverId: optional(reference('Choose a driver')),
   vehicleId: optional(reference('Choose a vehicle')),
-  startTime: optional(clockTime),
+  startTime: optional(timeOfDay),
   depot: optional(place),
 }).refine((changes) => Object.values(changes).some(Boolean), {
   path: ['driverId'],

@@ -105,7 +105,7 @@ export const list = (item, { max, noun, whenEmpty }) =>
     .max(max, `At most ${max} ${noun}`)
     .pipe(z.array(item));
 
-export const clockTime = textField(
+export const timeOfDay = textField(
   (input) => parseClockTime(input) ?? fieldError('Enter a time from 00:00 to 23:59'),
 );
 

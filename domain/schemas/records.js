@@ -3,7 +3,7 @@ import { CATEGORIES, UNIT_TYPES } from '../route/states.js';
 import { serviceMinutes } from './accounts.js';
 import {
   choice,
-  clockTime,
+  timeOfDay,
   closingTime,
   decimal,
   flag,
@@ -21,7 +21,7 @@ export const storeSchema = record({
   address: text(300),
   lat: latitude,
   lng: longitude,
-  windowStart: clockTime,
+  windowStart: timeOfDay,
   windowEnd: closingTime,
   contactLabel: optional(text()),
   phone: optional(text(40)),

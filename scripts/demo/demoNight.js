@@ -2,7 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { z } from 'zod';
 import { dateIn, isTimeZone, routeStartAt } from '#domain/time/calendar';
 import { addDays, MINUTE, toMillis } from '#domain/time/clock';
-import { clockTime, describeErrors } from '#domain/schemas/fields';
+import { timeOfDay, describeErrors } from '#domain/schemas/fields';
 import { generateNight, zoneWhereHourIs } from '../night/generate.js';
 
 const records = (shape) => z.array(z.looseObject(shape)).min(1);
@@ -10,7 +10,7 @@ const records = (shape) => z.array(z.looseObject(shape)).min(1);
 // Only the file's outline: the API checks each record.
 const nightSchema = z.object({
   organization: z.looseObject({ timezone: z.string().refine(isTimeZone, 'Unknown time zone') }),
-  startTime: clockTime,
+  startTime: timeOfDay,
   products: records({}),
   vehicles: records({}),
   stores: records({}),

@@ -1,8 +1,27 @@
+import { execFile } from 'node:child_process';
+import { fileURLToPath } from 'node:url';
+import { promisify } from 'node:util';
 import { setFlagsFromString } from 'node:v8';
 import { startServer } from '../server.js';
 import { firstRunCode, isSetupNeeded } from '../services/accounts/setup.js';
+import { backUpIfDue } from '../services/backups.js';
 import { localUrl, phoneAdvice } from './links.js';
-import { makeNightlyBackup } from './nightly.js';
+
+const CLI = fileURLToPath(new URL('../cli.js', import.meta.url));
+
+/** In a process of its own, since a snapshot of SQLite would hold up every request. */
+async function runBackup(signal) {
+  try {
+    await promisify(execFile)(process.execPath, [CLI, 'backup'], { signal });
+  } catch (cause) {
+    throw new Error(cause.stderr?.trim() || 'The backup was interrupted.', { cause });
+  }
+}
+
+const makeNightlyBackup = ({ db, logger, stopping }) =>
+  backUpIfDue(db, () => runBackup(stopping), stopping).catch((err) =>
+    logger.error({ err }, 'Could not make the nightly backup'),
+  );
 
 /** Resolves once the server listens. It runs until SIGTERM or Ctrl-C. */
 export async function serve(settings) {

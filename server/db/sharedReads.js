@@ -1,19 +1,17 @@
 import DataLoader from 'dataloader';
+import pLimit from 'p-limit';
 
 /**
  * Returns `call(item)`. The calls that arrive in one turn of the event loop, or while the previous
  * group is still being dealt with, go to `work(items)` together. It resolves to a result for each.
  */
 export function groupCalls(work) {
-  let previous = Promise.resolve();
-  const loader = new DataLoader(
-    (items) => {
-      const results = work(items);
-      previous = results.catch(() => {});
-      return results;
-    },
-    { cache: false, batchScheduleFn: (start) => previous.then(() => setImmediate(start)) },
-  );
+  const inTurn = pLimit(1);
+  const loader = new DataLoader((items) => inTurn(work, items), {
+    cache: false,
+    // A group takes more calls until the one before it has ended.
+    batchScheduleFn: (start) => inTurn(() => setImmediate(start)),
+  });
   return (item) => loader.load(item);
 }
 

@@ -5,7 +5,7 @@ import { HttpError } from '../services/errors.js';
 
 const WINDOW = 15 * MINUTE;
 
-export const addressOf = (req) => ipKeyGenerator(req.ip ?? '');
+export const clientAddressOf = (req) => ipKeyGenerator(req.ip ?? '');
 
 /**
  * Counts wrong passwords and codes. `limits` maps each counter's name to the failures it allows.

@@ -9,7 +9,7 @@ const TOTALS = [
   'lateStops',
   'lateMinutes',
   'driving',
-  'shortfall',
+  'lostMargin',
   'marginCost',
   'moved',
 ];

@@ -25,9 +25,11 @@ class Contest {
 
   /** Eating further into the safety margin counts too. */
   addsLateness(score) {
-    const { lateStops, lateMinutes, shortfall } = this.original;
+    const { lateStops, lateMinutes, lostMargin } = this.original;
     return (
-      score.lateStops > lateStops || score.lateMinutes > lateMinutes || score.shortfall > shortfall
+      score.lateStops > lateStops ||
+      score.lateMinutes > lateMinutes ||
+      score.lostMargin > lostMargin
     );
   }
 

@@ -1,6 +1,6 @@
 import { NO_ROUTE } from './solution.js';
 import { legAt, minutesLate, NO_VAN, TICKS_PER_MINUTE } from './instance.js';
-import { isOffUsualVan, marginCostOf, SHORTFALL_PRICE, UNPINNED_PRICE } from './score.js';
+import { isOffUsualVan, marginCostOf, LOST_MARGIN_PRICE, UNPINNED_PRICE } from './score.js';
 
 export const NO_GAP = -1;
 
@@ -144,7 +144,7 @@ export class GapFinder {
     const { instance, safeUntil } = this.solution;
     if (!instance.hasMargin) return 0;
     const added = Math.max(0, arrival - safeUntil[following]);
-    return marginCostOf(instance, stop, start) + SHORTFALL_PRICE * added;
+    return marginCostOf(instance, stop, start) + LOST_MARGIN_PRICE * added;
   }
 
   /** The stop's own lateness, and an estimate of what it adds to the late stops behind it. */

@@ -6,7 +6,7 @@ const LATE_STOP_PRICE = 1e8 * TICKS_PER_MINUTE;
 /** For a pinned stop on another van. */
 export const UNPINNED_PRICE = 100 * LATE_STOP_PRICE;
 /** For each tick by which a stop eats into the safety margin. */
-export const SHORTFALL_PRICE = 5;
+export const LOST_MARGIN_PRICE = 5;
 // For each tick past `atEase`. Delays add up along a route, so more room is worth a little too.
 const CLOSENESS_PRICE = 0.25;
 
@@ -38,7 +38,7 @@ export const byFields =
 const compareFaults = byFields('unplanned', 'unpinned', 'lateStops', 'lateMinutes');
 
 /** What a van may not be saved at the cost of. */
-export const compareSafety = (a, b) => compareFaults(a, b) || a.shortfall - b.shortfall;
+export const compareSafety = (a, b) => compareFaults(a, b) || a.lostMargin - b.lostMargin;
 
 /** Negative when `a` is the better plan for `instance`. */
 export const comparePlans = (instance, a, b) =>
@@ -53,12 +53,13 @@ const ticksPast = (marks, { closes }, stop, time) =>
   time > marks[stop] ? Math.min(time, closes[stop]) - marks[stop] : 0;
 
 /** How much of the safety margin is gone when hand-over begins at `time`. */
-export const shortfallOf = (instance, stop, time) => ticksPast(instance.aims, instance, stop, time);
+export const lostMarginOf = (instance, stop, time) =>
+  ticksPast(instance.aims, instance, stop, time);
 
 /** What it costs in safety that hand-over begins at `time`. */
 export const marginCostOf = (instance, stop, time) =>
   CLOSENESS_PRICE * ticksPast(instance.atEase, instance, stop, time) +
-  SHORTFALL_PRICE * shortfallOf(instance, stop, time);
+  LOST_MARGIN_PRICE * lostMarginOf(instance, stop, time);
 
 /** How many of `stops` would be `unpinned`, and how many others `moved`, by riding on `van`. */
 export function straysOf(instance, stops, van) {
@@ -75,7 +76,7 @@ export function scoreOf(instance, stops) {
     lateMinutes: 0,
     driving: 0,
     homeward: 0,
-    shortfall: 0,
+    lostMargin: 0,
     marginCost: 0,
     moved: 0,
     fragileTime: 0,
@@ -90,7 +91,7 @@ export function scoreOf(instance, stops) {
     score.driving += leg;
     if (time > closes[stop]) score.lateStops++;
     score.lateMinutes += minutesLate(time - closes[stop]);
-    score.shortfall += shortfallOf(instance, stop, time);
+    score.lostMargin += lostMarginOf(instance, stop, time);
     score.marginCost += marginCostOf(instance, stop, time);
     score.fragileTime += fragileKg[stop] * time;
     score.fragileTurns += fragileKg[stop] * turn;

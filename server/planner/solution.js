@@ -47,7 +47,7 @@ export class Solution {
     this.plannedStops = 0;
     this.unpinned = 0;
     this.moved = 0;
-    this.shortfall = 0;
+    this.lostMargin = 0;
     this.marginCost = 0;
     this.vansUsed = 0;
     /** No further van is sent out once this many are. */
@@ -72,7 +72,7 @@ export class Solution {
     this.plannedStops = other.plannedStops;
     this.unpinned = other.unpinned;
     this.moved = other.moved;
-    this.shortfall = other.shortfall;
+    this.lostMargin = other.lostMargin;
     this.marginCost = other.marginCost;
     this.vansUsed = other.vansUsed;
     this.mostVans = other.mostVans;

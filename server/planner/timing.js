@@ -9,7 +9,7 @@
 //   safeUntil      the last arrival that takes no more of the margin of any stop from here on
 // Where the pace changes with the hour, the three limits are close estimates. The rest is exact.
 import { legAt, minutesLate } from './instance.js';
-import { marginCostOf, shortfallOf } from './score.js';
+import { marginCostOf, lostMarginOf } from './score.js';
 
 /** Brings those up to date after the stops between `from` and `to` have changed. */
 export function retime(solution, from, to) {
@@ -50,11 +50,11 @@ function recordLateness(solution, stop, minutes) {
 }
 
 export function recordMargin(solution, stop, time) {
-  const shortfall = shortfallOf(solution.instance, stop, time);
+  const lostMargin = lostMarginOf(solution.instance, stop, time);
   const cost = marginCostOf(solution.instance, stop, time);
-  solution.shortfall += shortfall - solution.shortBy[stop];
+  solution.lostMargin += lostMargin - solution.shortBy[stop];
   solution.marginCost += cost - solution.marginCostAt[stop];
-  solution.shortBy[stop] = shortfall;
+  solution.shortBy[stop] = lostMargin;
   solution.marginCostAt[stop] = cost;
 }
 

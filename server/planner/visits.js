@@ -19,7 +19,7 @@ export function groupIntoVisits(orders, vehicles) {
   return [...visitsByStore.values()].flat();
 }
 
-const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'shortfall', 'marginCost'];
+const FIGURES = ['lateStops', 'lateMinutes', 'driving', 'lostMargin', 'marginCost'];
 
 /** Each place for `stop` on a `route`, with what it would add to the route's figures. */
 function placesOn(instance, route, stop) {

@@ -6,7 +6,7 @@ import {
   setupSchema,
 } from '#domain/schemas/accounts';
 import { jsonBody } from '../middleware/bodies.js';
-import { addressOf, guessThrottle } from '../middleware/throttle.js';
+import { clientAddressOf, guessThrottle } from '../middleware/throttle.js';
 import { acceptInvite, lookUpInvite } from '../services/accounts/invites.js';
 import { isSetupNeeded, setUp } from '../services/accounts/setup.js';
 import { signIn } from '../services/accounts/signIn.js';
@@ -14,7 +14,7 @@ import { parse } from '../services/errors.js';
 
 const WRONG_CODES = 20;
 
-const inviteLimits = (req) => ({ [`invite ${addressOf(req)}`]: WRONG_CODES });
+const inviteLimits = (req) => ({ [`invite ${clientAddressOf(req)}`]: WRONG_CODES });
 
 // One person's typing never locks out their colleagues, nor that person at another address.
 const signInLimits = (address, email) => ({
@@ -32,13 +32,13 @@ export function signInRouter(context) {
 
   router.post('/setup', jsonBody, async (req, res) => {
     const request = parse(setupSchema, req.body);
-    const limits = { [`setup ${addressOf(req)}`]: WRONG_CODES };
+    const limits = { [`setup ${clientAddressOf(req)}`]: WRONG_CODES };
     res.status(201).json(await throttle.attempt(res, limits, () => setUp(context, request)));
   });
 
   router.post('/auth/login', jsonBody, async (req, res) => {
     const credentials = parse(loginSchema, req.body);
-    const limits = signInLimits(addressOf(req), credentials.email);
+    const limits = signInLimits(clientAddressOf(req), credentials.email);
     res.json(await throttle.attempt(res, limits, () => signIn(context, credentials)));
   });
 

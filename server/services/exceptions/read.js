@@ -4,7 +4,7 @@ import { uuid } from '#domain/schemas/fields';
 import { isUnresolved } from '#domain/route/states';
 import { rowCodec } from '../../db/rows.js';
 import { notFound } from '../errors.js';
-import { absentImages } from '../media/absent.js';
+import { absentImages } from '../media/proofs.js';
 import { filtersIn, pageOf } from '../listing.js';
 
 const exceptionRows = rowCodec({

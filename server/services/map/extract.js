@@ -3,7 +3,7 @@ import { boxOf, holds } from './boxes.js';
 import { asAddress, asArea, asLine, asPlace } from './layers.js';
 import { listBlocks, readBlock } from './osmFile.js';
 import { farAway } from './fileErrors.js';
-import { isClosed, joinLines, withHoles } from './shapes.js';
+import { isRing, joinLines, withHoles } from './shapes.js';
 
 async function keepObjects(handle, area, scratch, progress) {
   async function pass(blocks, step, visit) {
@@ -53,9 +53,7 @@ function addArea(scratch, tags, outers, inners) {
 }
 
 const ringsOf = (members) =>
-  joinLines(members.map(({ points }) => points).filter(({ length }) => length > 1)).filter(
-    isClosed,
-  );
+  joinLines(members.map(({ points }) => points).filter(({ length }) => length > 1)).filter(isRing);
 
 /** Fills `scratch` with the area's features, and gives its coastlines. */
 export async function extractArea(handle, area, scratch, progress) {
@@ -68,7 +66,7 @@ export async function extractArea(handle, area, scratch, progress) {
     const line = points.length > 1 && asLine(tags);
     if (line?.layer === 'coast') coastlines.push(points);
     else if (line) scratch.addFeature(line, 'LineString', points);
-    if (isClosed(points)) addArea(scratch, tags, [points], []);
+    if (isRing(points)) addArea(scratch, tags, [points], []);
     progress('shapes', (done += 1) / wayCount);
   }
   for (const { members, tags } of scratch.relations()) {

@@ -3,7 +3,7 @@
 import { clipPolyline } from 'lineclip';
 import inPolygon from 'point-in-polygon-hao';
 import { boxOf, ringOf } from './boxes.js';
-import { isClockwise, isClosed, joinLines, withHoles } from './shapes.js';
+import { isClockwise, isRing, joinLines, withHoles } from './shapes.js';
 
 // Bridges and piers put a few roads in the sea. More than this, and the coastline is broken.
 const MOST_ROADS_AT_SEA = 0.1;
@@ -64,9 +64,9 @@ export function seaOf(coastlines, frame, roads) {
     joinLines(coastlines, { keepDirection: true }).flatMap((line) => clipPolyline(line, frame)),
     { keepDirection: true },
   );
-  const rings = pieces.filter(isClosed);
+  const rings = pieces.filter(isRing);
   const islands = rings.filter((ring) => !isClockwise(ring));
-  const open = pieces.filter((piece) => !isClosed(piece));
+  const open = pieces.filter((piece) => !isRing(piece));
   const isAllIslands = open.length === 0 && islands.length > 0;
   const shores = isAllIslands ? [ringOf(frame)] : closeAlongFrame(open, frame, roads.count);
   const isWet = (polygon) =>

@@ -6,7 +6,7 @@ export const featureOf = (type, coordinates, properties) => ({
   geometry: { type, coordinates },
 });
 
-export const isClosed = (line) => line.length > 3 && String(line[0]) === String(line.at(-1));
+export const isRing = (line) => line.length > 3 && String(line[0]) === String(line.at(-1));
 
 /** Joins lines that meet end to end. With `keepDirection`, none is turned round to fit. */
 export function joinLines(lines, { keepDirection = false } = {}) {
@@ -18,7 +18,7 @@ export function joinLines(lines, { keepDirection = false } = {}) {
 
   // `meetsAt` is the end by which a line that runs the same way joins: 0 ahead, and -1 behind.
   function extend(chain, meetsAt) {
-    while (!isClosed(chain)) {
+    while (!isRing(chain)) {
       const end = String(chain.at(-1));
       const fits = (line) => !keepDirection || String(line.at(meetsAt)) === end;
       const next = byEnd.get(end).find((line) => unused.has(line) && fits(line));

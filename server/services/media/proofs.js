@@ -5,7 +5,6 @@ import { replaceStop } from '#domain/route/routes';
 import { withProofs } from '#domain/route/stops';
 import { loadRouteAround } from '../../db/loadRoutes.js';
 import { saveRoute } from '../../db/saveRoutes.js';
-import { absentImages } from './absent.js';
 
 async function withImageStates(trx, orgId, pod) {
   const { pendingKeys, missingKeys } = await absentImages(trx, orgId, mediaKeysOf(pod));
@@ -40,4 +39,15 @@ export async function updateProofsAwaiting(trx, orgId, key) {
       pods.push(mediaKeysOf(pod).includes(key) ? await withImageStates(trx, orgId, pod) : pod);
     await saveRoute(trx, route, replaceStop(route, withProofs(stop, pods)));
   }
+}
+
+/** Of `keys`, the images that have yet to arrive, and those that a phone has reported gone. */
+export async function absentImages(db, orgId, keys) {
+  const rows = await db('media').where({ orgId }).whereIn('key', keys).select('key', 'sha256');
+  const hashes = new Map(rows.map(({ key, sha256 }) => [key, sha256]));
+  const absent = [...new Set(keys)].filter((key) => !hashes.get(key));
+  return {
+    pendingKeys: absent.filter((key) => !hashes.has(key)),
+    missingKeys: absent.filter((key) => hashes.has(key)),
+  };
 }

@@ -1,4 +1,4 @@
-import { unplannedReasonOf } from '#domain/route/unplanned';
+import { unplannedReasonOf } from '#domain/goods/orders';
 import { rowCodec } from '../../db/rows.js';
 
 export const lineRows = rowCodec({

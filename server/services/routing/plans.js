@@ -1,7 +1,7 @@
 // What the last Optimize of a date leaves behind: its vans, and why orders stayed unplanned.
 import { fitsVehicle } from '#domain/goods/loads';
 import { hasRoomFor } from '#domain/route/onBoard';
-import { leftOutFor } from '#domain/route/unplanned';
+import { leftOutFor } from '#domain/goods/orders';
 import { isDraftRoute, isRouteCompleted } from '#domain/route/states';
 import { inBatches, rowCodec } from '../../db/rows.js';
 import { vehicleRows } from '../../db/recordRows.js';

@@ -15,7 +15,7 @@ import { ORDERS, STANDING_ORDERS } from '../orders/rows.js';
 import { changeOrders, insertOrders } from '../orders/write.js';
 import { passOnOrder } from '../routing/inPlace.js';
 import { foreseenDays, updateDays } from '../standingOrders/days.js';
-import { pairUp, withAmounts } from './matchOrders.js';
+import { pairUp, withStoredAmounts } from './matchOrders.js';
 
 function warnOfEmptyRows({ reading }, empty, hasOrder) {
   for (const { row, store, values } of empty)
@@ -70,7 +70,7 @@ export async function prepareOrders(job) {
   const foreseen = (await foreseenDays(trx, user.orgId, dates)).filter(
     (day) => !ordered.has(keyOf(day)),
   );
-  const existing = [...(await withAmounts(trx, ORDERS, rivals)), ...foreseen];
+  const existing = [...(await withStoredAmounts(trx, ORDERS, rivals)), ...foreseen];
   const prepared = pairUp(job, entries, existing, {
     keyOf,
     tests: [isOrderMovable, () => true],
@@ -127,7 +127,7 @@ function warnOfDoubledDays({ reading }, { created, updated }, standingAt, keyOf)
 export async function prepareStandingOrders(job) {
   const { trx, user, reading, entries, empty } = job;
   const rows = await trx('standing_orders').where({ orgId: user.orgId, deleted: false });
-  const existing = await withAmounts(trx, STANDING_ORDERS, rows);
+  const existing = await withStoredAmounts(trx, STANDING_ORDERS, rows);
   const keyOf = ({ storeId, type }) => [storeId, type].join();
   const prepared = pairUp(job, entries, existing, {
     keyOf,

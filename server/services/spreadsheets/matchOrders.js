@@ -9,7 +9,7 @@ import { selectByIds } from '../../db/rows.js';
 import { lineRows } from '../orders/rows.js';
 
 /** The orders of these rows, with no more of their lines than a comparison needs. */
-export async function withAmounts(trx, { linesTable, rows }, orderRows) {
+export async function withStoredAmounts(trx, { linesTable, rows }, orderRows) {
   const lines = trx(linesTable).select('orderId', 'productId', 'quantity', 'unitType');
   const ids = orderRows.map(({ id }) => id);
   const found = await selectByIds(lines.orderBy('position'), 'orderId', ids);

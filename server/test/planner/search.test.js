@@ -109,7 +109,7 @@ for (const [name, shape] of Object.entries(SHAPES)) {
       }));
       for (const field of [
         'lateMinutes',
-        'shortfall',
+        'lostMargin',
         'marginCost',
         'moved',
         'unpinned',

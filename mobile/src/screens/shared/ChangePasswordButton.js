@@ -1,11 +1,11 @@
 import { passwordChangeSchema } from '@bakery/domain/schemas/accounts';
 import { useState } from 'react';
-import { Banner, ErrorBanner } from '../../components/Banner';
+import { Banner } from '../../components/Banner';
 import { Button } from '../../components/Button';
-import { Dialog } from '../../components/Dialog';
 import { useSchemaForm } from '../../components/form';
 import { Text } from '../../components/Text';
 import { accountApi } from '../../services/api';
+import { FormDialog } from './FormDialog';
 import { PasswordField } from './PasswordField';
 
 function PasswordDialog({ onChanged, onDismiss }) {
@@ -15,16 +15,16 @@ function PasswordDialog({ onChanged, onDismiss }) {
     save: (passwords) => accountApi.changePassword(passwords).then(onChanged),
   });
   return (
-    <Dialog title="Change your password" onDismiss={onDismiss}>
+    <FormDialog
+      form={form}
+      title="Change your password"
+      submitLabel="Change password"
+      onDismiss={onDismiss}
+    >
       <PasswordField form={form} name="currentPassword" label="Current password" />
       <PasswordField form={form} label="New password" isNew />
       <Text tone="muted">You stay signed in here, and are signed out everywhere else.</Text>
-      <ErrorBanner message={form.failure} />
-      <Button main mode="filled" busy={form.saving} onPress={form.submit}>
-        Change password
-      </Button>
-      <Button onPress={onDismiss}>Cancel</Button>
-    </Dialog>
+    </FormDialog>
   );
 }
 

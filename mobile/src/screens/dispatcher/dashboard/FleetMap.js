@@ -13,7 +13,7 @@ import { TARGET, useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { useStorePins } from '../queries/routes';
 import { useOrganization } from '../queries/organization';
-import { linesOf, otherStoreMarkers, stopMarkersOf, vanMarkerOf } from './fleetDrawing';
+import { routeLinesOf, otherStoreMarkers, stopMarkersOf, vanMarkerOf } from './fleetDrawing';
 import { useDrawnRoutes } from './useDrawnRoutes';
 
 const Legend = () => (
@@ -46,7 +46,7 @@ function useDrawing({ vans, colorOf, chosen }, routes, stores) {
       ...routes.flatMap((route) => stopMarkersOf(route, looksOf(route.id))),
       ...vans.filter(placeOf).map((van) => vanMarkerOf(van, looksOf(van.routeId), now)),
     ];
-    const lines = routes.flatMap((route) => linesOf(route, looksOf(route.id)));
+    const lines = routes.flatMap((route) => routeLinesOf(route, looksOf(route.id)));
     const isLocated = vans.some(placeOf);
     const fitKey = hasFocus ? chosenId : [stores?.length ?? routes.length, isLocated].join();
     return { markers, lines, fitKey };

@@ -12,7 +12,7 @@ import {
 } from '../../../components/map/markers';
 
 /** The whole round is dashed, and what is left of it solid. */
-export function linesOf(route, { color, faded }) {
+export function routeLinesOf(route, { color, faded }) {
   const whole = { ...plannedLine(route, color), dashed: true, faded };
   const ahead = stopsAhead(route).map(({ store }) => store);
   if (ahead.length === 0) return [whole];

@@ -11,7 +11,7 @@ import { Screen } from '../../../components/Screen';
 import { Text } from '../../../components/Text';
 import { useColors } from '../../../context/theme';
 import { exceptionsApi } from '../../../services/dispatchApi';
-import { CallDriverButton } from '../route/CallDriverButton';
+import { CallDriverButton } from '../route/RouteFacts';
 import { stopMarker } from '../../../components/map/markers';
 import { InlineMap } from '../layout/Panes';
 import { useLiveQuery, useRouteQuery } from '../queries/routes';

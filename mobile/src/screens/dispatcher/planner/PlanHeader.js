@@ -15,7 +15,7 @@ import { QueryPlaceholder } from '../layout/QueryState';
 import { PlanSettings } from './PlanSettings';
 import { Rounds } from './Rounds';
 import { draftsOf } from './usePlan';
-import { driverText } from '../vehicles/wording';
+import { driverText } from '../route/RouteFacts';
 
 function IdleVanButton({ plan, settings: { vehicles = [], values }, actions }) {
   const [isOpen, setOpen] = useState(false);

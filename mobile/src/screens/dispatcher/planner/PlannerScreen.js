@@ -1,7 +1,7 @@
 import { dayLabel } from '@bakery/domain/text/times';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
-import { useEffect, useMemo, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import { Button } from '../../../components/Button';
 import { useIsWide } from '../../../components/Layout';
 import { PlaceMap } from '../../../components/map/PlaceMap';
@@ -14,12 +14,24 @@ import { PlanActionBar } from './PlanActionBar';
 import { PlanHeader } from './PlanHeader';
 import { PlanList } from './PlanList';
 import { RouteMenu } from './RouteMenu';
-import { planRows } from './rows';
-import { useExpandedVans } from './useExpandedVans';
+import { planRows, UNPLANNED } from './rows';
 import { countToPlan, usePlan, usePlanQuery } from './usePlan';
 import { usePlanActions } from './usePlanActions';
 import { usePlanMap } from './usePlanMap';
 import { usePlanSettings } from './usePlanSettings';
+
+const FITS_EXPANDED = 16;
+
+/** Which vans show their stops. A long plan starts collapsed, so that every van is in sight. */
+function useExpandedVans({ routes }, routeId) {
+  const [chosen, setChosen] = useState({});
+  const isShort = routes.flatMap(({ stops }) => stops).length <= FITS_EXPANDED;
+  const isOpen = useCallback(
+    (key) => chosen[key] ?? (isShort || key === routeId || key === UNPLANNED),
+    [chosen, isShort, routeId],
+  );
+  return { isOpen, toggle: (key) => setChosen({ ...chosen, [key]: !isOpen(key) }) };
+}
 
 function Planner({ date, routeId, onDate }) {
   const wide = useIsWide();

@@ -5,8 +5,7 @@ import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import { routesApi } from '../../../services/dispatchApi';
 import { routeColor } from '../../../components/map/markers';
-import { POLL_MS, useLiveQuery, useStorePins } from '../queries/routes';
-import { useVehicles } from '../queries/vehicles';
+import { POLL_MS, useLiveQuery, useStorePins, useVehicles } from '../queries/routes';
 import { retryWhileFailing } from '../layout/QueryState';
 
 // A day's routes come with all their stops, and change mostly by the dispatcher's own hand.

@@ -8,7 +8,7 @@ import { useState } from 'react';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import { useOrganization } from '../queries/organization';
-import { useVehicles } from '../queries/vehicles';
+import { useVehicles } from '../queries/routes';
 
 /**
  * A bakery's vans leave at the same time most nights. `unticked` has the vans unticked here since a

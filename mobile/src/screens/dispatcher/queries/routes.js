@@ -1,7 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
-import { storesApi } from '../../../services/api';
+import { storesApi, vehiclesApi } from '../../../services/api';
 import { positionsApi, routesApi } from '../../../services/dispatchApi';
+import { retryWhileFailing } from '../layout/QueryState';
 
 export const POLL_MS = 5000;
 
@@ -53,3 +54,9 @@ export function useChange() {
     return reply;
   };
 }
+
+/** The whole fleet, active or not. Undefined until it has loaded. */
+export const useVehicles = () =>
+  useLiveQuery([vehiclesApi.name, 'all'], () => vehiclesApi.list(), {
+    refetchInterval: retryWhileFailing(),
+  }).data?.items;

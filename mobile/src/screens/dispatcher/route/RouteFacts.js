@@ -9,6 +9,7 @@ import { StyleSheet, View } from 'react-native';
 import { shareText } from '@bakery/domain/text/loads';
 import { formatAge, formatDate, formatMinutes } from '@bakery/domain/text/times';
 import { Badge, StatusBadge, statusLabel } from '../../../components/Badge';
+import { CallButton } from '../../../components/CallButton';
 import { InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ProgressBar } from '../../../components/ProgressBar';
@@ -16,6 +17,14 @@ import { Text } from '../../../components/Text';
 import { useNow } from '../../../context/useNow';
 
 export const driverName = (route) => route.driver?.displayName ?? 'No driver';
+
+/** Of a van, whose usual driver may have left. */
+export const driverText = ({ driverName, driverActive }) =>
+  driverActive === false ? `${driverName} (deactivated)` : (driverName ?? 'No driver');
+
+export const CallDriverButton = ({ route: { driver } }) => (
+  <CallButton whom={driver?.displayName} phone={driver?.phone} />
+);
 
 /** "Wed 6 Jan, 04:00", on the day the van really leaves. */
 export const departureText = ({ date, startTime }) =>

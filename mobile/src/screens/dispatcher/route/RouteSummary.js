@@ -8,9 +8,8 @@ import { Button } from '../../../components/Button';
 import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ASSIGNMENTS, AssignmentSheet } from './assignments';
-import { CallDriverButton } from './CallDriverButton';
-import { PaperButtons } from './papers';
 import {
+  CallDriverButton,
   departureText,
   effortText,
   LoadBars,
@@ -19,6 +18,7 @@ import {
   RouteStatusBadge,
   StopProgress,
 } from './RouteFacts';
+import { PaperButtons } from './papers';
 
 export function RouteSummary({ route, position }) {
   const navigation = useNavigation();

@@ -5,7 +5,7 @@ import { storesApi } from '../../../services/api';
 import { ChoiceField, NumberField } from '../forms/fields';
 import { useOrganization } from '../queries/organization';
 import { recordKey } from '../queries/useRecordChanged';
-import { useVehicles } from '../queries/vehicles';
+import { useVehicles } from '../queries/routes';
 
 export function DoorTimeField({ form, store }) {
   const { serviceMinutes } = useOrganization();

@@ -1,4 +1,4 @@
-import { clockTime, closingTime } from '@bakery/domain/schemas/fields';
+import { timeOfDay, closingTime } from '@bakery/domain/schemas/fields';
 import { useWatch } from 'react-hook-form';
 import { windowInWords } from '@bakery/domain/text/times';
 import { Text } from '../../../components/Text';
@@ -6,7 +6,7 @@ import { Text } from '../../../components/Text';
 /** Says on which days the typed window opens and closes, which two clock times leave open. */
 export function WindowInWords({ form: { control } }) {
   const [opens, closes] = useWatch({ control, name: ['windowStart', 'windowEnd'] });
-  const windowStart = clockTime.safeParse(opens).data;
+  const windowStart = timeOfDay.safeParse(opens).data;
   const windowEnd = closingTime.safeParse(closes).data;
   return (
     <Text variant="detail" tone="muted" aria-live="polite">

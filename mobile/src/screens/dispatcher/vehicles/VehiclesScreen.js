@@ -5,7 +5,7 @@ import { FilterChips, SearchField } from '../lists/ListFilters';
 import { AddButton, RecordList } from '../lists/RecordList';
 import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
-import { driverText } from './wording';
+import { driverText } from '../route/RouteFacts';
 
 const STATES = [
   { value: 'true', label: 'Active' },

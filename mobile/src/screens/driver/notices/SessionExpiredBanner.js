@@ -1,11 +1,11 @@
 import { loginSchema } from '@bakery/domain/schemas/accounts';
 import { useState } from 'react';
-import { Banner, ErrorBanner } from '../../../components/Banner';
+import { Banner } from '../../../components/Banner';
 import { Button } from '../../../components/Button';
-import { Dialog } from '../../../components/Dialog';
 import { useSchemaForm } from '../../../components/form';
 import { Text } from '../../../components/Text';
 import { signIn, useSession } from '../../../context/session';
+import { FormDialog } from '../../shared/FormDialog';
 import { PasswordField } from '../../shared/PasswordField';
 import { PasteLinkButton } from '../../shared/PasteLinkButton';
 
@@ -16,15 +16,16 @@ function PasswordDialog({ email, onClose }) {
     save: (credentials) => signIn(credentials).then(onClose),
   });
   return (
-    <Dialog title="Sign in again" onDismiss={onClose}>
+    <FormDialog
+      form={form}
+      title="Sign in again"
+      submitLabel="Sign in"
+      dismissLabel="Later"
+      onDismiss={onClose}
+    >
       <Text tone="muted">{email}</Text>
       <PasswordField form={form} autoFocus />
-      <ErrorBanner message={form.failure} />
-      <Button main mode="filled" busy={form.saving} onPress={form.submit}>
-        Sign in
-      </Button>
-      <Button onPress={onClose}>Later</Button>
-    </Dialog>
+    </FormDialog>
   );
 }
 

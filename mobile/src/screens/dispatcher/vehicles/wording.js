@@ -1,2 +1,0 @@
-export const driverText = ({ driverName, driverActive }) =>
-  driverActive === false ? `${driverName} (deactivated)` : (driverName ?? 'No driver');
