@@ -1,21 +1,52 @@
+import { once } from 'node:events';
+import { request } from 'node:http';
+import { gunzipSync } from 'node:zlib';
+
+async function encode(body) {
+  if (body === undefined) return {};
+  if (!(body instanceof FormData)) return { type: 'application/json', bytes: JSON.stringify(body) };
+  const form = new Response(body);
+  return { type: form.headers.get('content-type'), bytes: Buffer.from(await form.arrayBuffer()) };
+}
+
+/**
+ * One call with a JSON or form body. Resolves to `{ ok, status, headers, bytes }`. It avoids
+ * `fetch`, which takes about half as much CPU as the server does to answer.
+ */
+export async function send({ url, token }, method, path, body) {
+  const { type, bytes } = await encode(body);
+  const headers = {
+    'accept-encoding': 'gzip',
+    ...(token && { authorization: `Bearer ${token}` }),
+    ...(type && { 'content-type': type, 'content-length': Buffer.byteLength(bytes) }),
+  };
+  const reply = await new Promise((resolve, reject) => {
+    request(url + path, { method, headers }, resolve)
+      .on('error', reject)
+      .end(bytes);
+  });
+  const chunks = [];
+  await once(
+    reply.on('data', (chunk) => chunks.push(chunk)),
+    'end',
+  );
+  const received = Buffer.concat(chunks);
+  return {
+    ok: reply.statusCode < 400,
+    status: reply.statusCode,
+    headers: reply.headers,
+    bytes: reply.headers['content-encoding'] ? gunzipSync(received) : received,
+  };
+}
+
 /** A small client of the public API. A refused call throws, with `status` and `body`. */
 export function apiClient(url, token) {
   async function call(method, path, body) {
-    const isJson = body !== undefined && !(body instanceof FormData);
-    const response = await fetch(url + path, {
-      method,
-      headers: {
-        ...(token && { authorization: `Bearer ${token}` }),
-        ...(isJson && { 'content-type': 'application/json' }),
-      },
-      body: isJson ? JSON.stringify(body) : body,
-    });
-    const reply = response.headers.get('content-type')?.includes('json')
-      ? await response.json()
-      : Buffer.from(await response.arrayBuffer());
-    if (response.ok) return reply;
-    const error = new Error(`${method} ${path} answered ${response.status}: ${reply.message}`);
-    throw Object.assign(error, { status: response.status, body: reply });
+    const { ok, status, headers, bytes } = await send({ url, token }, method, path, body);
+    const reply = headers['content-type']?.includes('json') ? JSON.parse(bytes) : bytes;
+    if (ok) return reply;
+    const error = new Error(`${method} ${path} answered ${status}: ${reply.message}`);
+    throw Object.assign(error, { status, body: reply });
   }
 
   return {

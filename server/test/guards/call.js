@@ -1,13 +1,8 @@
+import { send } from '../../../scripts/night/client.js';
+
 /** Resolves to `{ status, text }`, with "ok" for any success. */
-export async function call({ url, token }, { method, path }, { id, body, query = '' }) {
-  const isJson = body !== undefined && !(body instanceof FormData);
-  const response = await fetch(url + path.replace(/:\w+/, () => id) + query, {
-    method,
-    headers: {
-      ...(token && { authorization: `Bearer ${token}` }),
-      ...(isJson && { 'content-type': 'application/json' }),
-    },
-    body: isJson ? JSON.stringify(body) : body,
-  });
-  return { status: response.ok ? 'ok' : response.status, text: await response.text() };
+export async function call(caller, { method, path }, { id, body, query = '' }) {
+  const address = path.replace(/:\w+/, () => id) + query;
+  const { ok, status, bytes } = await send(caller, method, address, body);
+  return { status: ok ? 'ok' : status, text: String(bytes) };
 }
