@@ -18,5 +18,7 @@ export const installPackages = () =>
 export async function buildAddons() {
   if ((await capture('node', ['-e', OPENS_DATABASE])).ok) return;
   const args = ['rebuild', 'argon2', 'better-sqlite3'];
-  await runWithProgress('Building the database driver', 'npm', args, IN_THIS_CHECKOUT);
+  // Its two large files compile side by side.
+  const env = { JOBS: 'max', ...IN_THIS_CHECKOUT.env };
+  await runWithProgress('Building the database driver', 'npm', args, { env });
 }
