@@ -15,7 +15,7 @@ const testsIn = (folder) =>
     .map((file) => join(folder, file));
 
 const nodeTests = (files, options) =>
-  capture('node', ['--test', '--test-reporter=spec', '--test-concurrency=2', ...files], options);
+  capture('node', ['--test-reporter=spec', 'testkit/runFiles.js', ...files], options);
 
 async function onPostgres(options) {
   const { startPrivatePostgres } = await import('../testkit/server/postgres.js');

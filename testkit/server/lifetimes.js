@@ -15,7 +15,7 @@ export async function standInFor(t, options) {
 
 /** One stand-in for all of a file's tests, which begin at the same time on every run. */
 export async function standInForFile(options) {
-  runClockFrom(MID_MORNING);
+  after(runClockFrom(MID_MORNING));
   return standInFor({ after }, options);
 }
 

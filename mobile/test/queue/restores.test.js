@@ -2,9 +2,10 @@ import { shopName } from '@bakery/domain/text/shops';
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { DAY } from '@bakery/domain/time/clock';
+import { DAY, MINUTE } from '@bakery/domain/time/clock';
 import { addUser } from '../../../scripts/night/enter.js';
 import { moveQueue } from '../../src/queue/restores.js';
+import { pinClock } from '../../../testkit/clock.js';
 import {
   deliver,
   fixesUntilNow,
@@ -200,7 +201,8 @@ test('confirmed work is kept for two days, and opening and saving never read it'
   assert.deepEqual(await keptAfter(2.1), [0, 0, null]);
 });
 
-test('past 3 MB the oldest scans make room, and proofs stay', async () => {
+test('past 3 MB the oldest scans make room, and proofs stay', async (t) => {
+  const { advance } = pinClock(Date.now(), t);
   const { app, phone, driver, stops, served } = await beginShift();
   const backup = await backUp();
   await deliver(app, stops[0]);
@@ -208,7 +210,9 @@ test('past 3 MB the oldest scans make room, and proofs stay', async () => {
   await app.sendNow();
   await app.refresh();
   const [oldScans] = keysOf(phone, `archive/1/${driver.user.id}/1_`);
+  advance(MINUTE);
   phone.storage.rows.set(oldScans.replace(/_\d+_\d+_/, `_${app.now()}_2950000_`), '[]');
+  advance(MINUTE);
   await scanMany(app, stops[2], 50);
   await app.sendNow();
   await app.refresh();

@@ -1,0 +1,9 @@
+// Runs the test files that it is given in this one process, each as a suite with its own hooks.
+// `node --test` starts a process for each, which spends longer warming up than most spend testing.
+import { resolve } from 'node:path';
+import { describe } from 'node:test';
+import { pathToFileURL } from 'node:url';
+
+// A file loads only when the one before has ended, since loading it starts its server and clock.
+for (const file of process.argv.slice(2))
+  await describe(file, () => import(pathToFileURL(resolve(file))));
