@@ -12,6 +12,7 @@ import {
 } from '../testkit/browser/dispatch.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { card, field } from '../testkit/browser/office.js';
+import { openPlanner } from '../testkit/browser/planner.js';
 
 test.use({ ...DESKTOP, viewport: { width: 1440, height: 900 } });
 
@@ -22,10 +23,12 @@ test('eight vans fit with trouble first, and the map follows their stops', async
   server,
 }) => {
   const shops = Array.from({ length: 16 }, (_, index) => ({ km: 5 + 2 * index }));
+  const lateShop = shops.push({ km: 38, windowStart: '03:00', windowEnd: '03:30' }) - 1;
   const bakery = await tomorrowsBakery(server, { shops, vans: Array(8).fill({}) });
   const routes = [];
   for (const [van, driver] of bakery.drivers.entries()) {
-    const route = await bakery.publish(van, [2 * van, 2 * van + 1]);
+    const own = [2 * van, 2 * van + 1];
+    const route = await bakery.publish(van, van === 6 ? [...own, lateShop] : own);
     await perform(driver, routeEvent('route_started', route));
     await sendPosition(driver, route, route.depot);
     routes.push(route);
@@ -37,8 +40,13 @@ test('eight vans fit with trouble first, and the map follows their stops', async
   await expect(cards).toHaveCount(8);
   await expect(cards.first()).toContainText(/VAN-7.*1 exception.*Next \d\d:\d\d Shop 14/);
   await expect(cards.last()).toBeInViewport({ ratio: 1 });
+  // A third alert does not wrap the title.
+  await expect(cards.first()).toContainText(/1 exception.*1 late.*Not seen yet/);
+  const titleOf = (text) => cards.first().getByText(text, { exact: true }).boundingBox();
+  const [plate, late] = [await titleOf('VAN-7'), await titleOf('1 late')];
+  expect(late.y).toBeLessThan(plate.y + plate.height);
   await expect(page.getByRole('note')).toContainText(
-    '8 vans on the road · 0 of 16 delivered · 1 exception',
+    '8 vans on the road · 0 of 17 delivered · 1 running late · 1 exception',
   );
   // All stand at the depot, and nothing covers any of them.
   await expect(pin(page, /^Shop 13.*: Exception$/)).toBeVisible();
@@ -53,6 +61,24 @@ test('eight vans fit with trouble first, and the map follows their stops', async
   await expect(pin(page, /^Shop 13/).locator('.dot')).toHaveCSS('opacity', '0.3');
   await button(page, 'Show all routes').click();
   await expect(pin(page, /^Shop 13/).locator('.dot')).toHaveCSS('opacity', '1');
+});
+
+test('a shop with several orders has one pin for each visit, and is named once', async ({
+  page,
+  server,
+}) => {
+  const bakery = await tomorrowsBakery(server);
+  const { office, date, orders } = bakery;
+  const { storeId, lines } = orders[0];
+  const orderAgain = () => office.post('/orders', { storeId, lines, deliveryDate: date });
+  const draft = await bakery.draft(0, [0, 1]);
+  await office.post(`/routes/${draft.id}/stops`, { orderId: (await orderAgain()).id });
+  await orderAgain();
+  await openPlanner(page, bakery);
+
+  const pins = pin(page, /Shop 1,/);
+  await expect(pins.locator('.dot')).toHaveText(['!', '1+2']);
+  await expect(pins.locator('.label').filter({ visible: true })).toHaveCount(1);
 });
 
 test('twenty orders fit, and a sort reaches past the first page and survives a reload', async ({

@@ -1,7 +1,6 @@
 // When a route keeps its van and its driver from other work.
 import { clockTime, localDate, MINUTE, toMillis } from '../time/clock.js';
-import { stopsAhead, withLiveEtas } from './schedule.js';
-import { travelSeconds } from './travel.js';
+import { returnTimeOf, withLiveEtas } from './schedule.js';
 import { isRouteInProgress, isRouteUnfinished } from './states.js';
 
 // How long after its planned return a route of an earlier date may still be on the road.
@@ -13,12 +12,7 @@ const plannedReturn = (route) => toMillis(route.startAt) + route.totalMin * MINU
 export const isCurrentRoute = (route, now) =>
   route.date >= localDate(now, route.utcOffsets) || now < plannedReturn(route) + OVERRUN;
 
-function liveReturn(route, now) {
-  const last = stopsAhead(withLiveEtas(route, now)).at(-1);
-  if (!last) return 0;
-  const departure = toMillis(last.etaAt) + last.serviceMinutes * MINUTE;
-  return departure + travelSeconds(last.store, route.depot, route.travel, departure) * 1000;
-}
+const liveReturn = (route, now) => returnTimeOf(withLiveEtas(route, now), now) ?? 0;
 
 /** `{ from, until }` in epoch milliseconds: as planned, and longer while the van runs behind. */
 export function timeOut(route, now) {

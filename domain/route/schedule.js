@@ -1,6 +1,6 @@
 import { roundTo } from '../goods/decimals.js';
 import { MINUTE, toIso, toMillis } from '../time/clock.js';
-import { carriedStops, isStopAhead } from './states.js';
+import { carriedStops, isDriverAtStop, isStopAhead } from './states.js';
 import { roadKm, travelSeconds } from './travel.js';
 import { formatMinutes } from '../text/times.js';
 
@@ -73,12 +73,14 @@ export function withPlannedTimes(route) {
   };
 }
 
-/** As planned: when the van is back, and the minutes that it waits, in all and by stop id. */
+/** Seconds are dropped, as from a clock time, so that the start plus this is the return shown. */
+export const plannedMinutes = ({ totalMin }) => Math.floor(totalMin);
+
+/** As planned: the minutes that the van waits, in all and by stop id. */
 export function plannedPauses(route) {
   const driven = carriedStops(route.stops);
-  const { waits = [], duration = 0 } = driven.length > 0 ? plannedTrip(route, driven) : {};
+  const waits = driven.length > 0 ? plannedTrip(route, driven).waits : [];
   return {
-    finishAt: toIso(toMillis(route.startAt) + duration),
     waitingMin: roundTo(2, waits.reduce((sum, wait) => sum + wait, 0) / MINUTE),
     waitAt: new Map(driven.map(({ id }, index) => [id, waits[index] / MINUTE])),
   };
@@ -171,6 +173,15 @@ export function withLiveEtas(route, now) {
   const ahead = stopsAheadOf(route, door);
   const timingsOf = isVanAt(ahead[0], door) ? timingsFromDoor : timingsFromRoad;
   return withTimings(route, ahead, timingsOf(route, ahead, door, now));
+}
+
+/** When a route `withLiveEtas` is back at its depot, in epoch milliseconds. Null with no stop ahead. */
+export function returnTimeOf(route, now) {
+  const last = stopsAhead(route).at(-1);
+  if (!last) return null;
+  const served = toMillis(last.etaAt) + last.serviceMinutes * MINUTE;
+  const departure = isDriverAtStop(last) ? Math.max(served, now) : served;
+  return departure + driveMillis(last.store, route.depot, route.travel, departure);
 }
 
 /** Whether a stop that is still ahead is `late`, `atRisk` of it, or `onTime`. */

@@ -2,10 +2,9 @@
 import { shopName } from '../text/shops.js';
 import { MINUTE, toIso, toMillis } from '../time/clock.js';
 import { countNothingAccepted, isNothingAccepted } from './outcomes.js';
-import { stopsAhead } from './schedule.js';
+import { returnTimeOf, stopsAhead } from './schedule.js';
 import { countDelays } from './progress.js';
 import { countStopsByStatus, isDriverAtStop, isStopAhead, isStopDelivered } from './states.js';
-import { travelSeconds } from './travel.js';
 
 /** How a stop shows on the map: `delivered`, `toDo`, `late` or `exception`. */
 export function markOf(stop) {
@@ -15,12 +14,9 @@ export function markOf(stop) {
 
 /** Where the van goes next, when it will be back at the depot, and how that compares with the plan. */
 function outlookOf(route, now) {
-  const ahead = stopsAhead(route);
-  if (ahead.length === 0) return { nextStop: null, finishAt: null, minutesBehind: null };
-  const [next, last] = [ahead[0], ahead.at(-1)];
-  const departure = toMillis(last.etaAt) + last.serviceMinutes * MINUTE;
-  const leaves = isDriverAtStop(last) ? Math.max(departure, now) : departure;
-  const finish = leaves + travelSeconds(last.store, route.depot, route.travel, leaves) * 1000;
+  const [next] = stopsAhead(route);
+  if (!next) return { nextStop: null, finishAt: null, minutesBehind: null };
+  const finish = returnTimeOf(route, now);
   const minutesOut = (finish - toMillis(route.startAt)) / MINUTE;
   return {
     nextStop: {

@@ -1,8 +1,16 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { clockTime, toMillis } from '../time/clock.js';
+import { timeOut } from '../route/availability.js';
 import { foldEvents } from '../route/fold.js';
-import { punctualityOf, windowCountdown, withLiveEtas } from '../route/schedule.js';
+import {
+  plannedMinutes,
+  punctualityOf,
+  returnTimeOf,
+  windowCountdown,
+  withLiveEtas,
+} from '../route/schedule.js';
+import { summaryOfRoute } from '../route/summary.js';
 import { DEFAULT_TRAVEL_SETTINGS, travelAt } from '../route/travel.js';
 import { at, eventAt, sampleRoute } from '../../testkit/route/sampleRoute.js';
 
@@ -23,6 +31,25 @@ test('a plan counts driving, time at the door and the way back', () => {
   const route = sampleRoute();
   assert.deepEqual(etas(route), ['04:10', '04:25', '04:40']);
   assert.deepEqual([route.totalKm, route.drivingMin, route.totalMin], [60, 60, 75]);
+});
+
+test('the start plus the minutes shown is the return shown', () => {
+  const route = sampleRoute([{ km: 10.4 }]);
+  assert.equal(route.totalMin, 25.8);
+  assert.equal(plannedMinutes(route), 25);
+  assert.equal(clockTime(returnTimeOf(route, 0), route.utcOffsets), '04:25');
+});
+
+test('the plan, the overview and a clash give one return, also in a long last visit', () => {
+  const done = ['stop-1', 'stop-2'].map((stopId) => eventAt('04:25', 'delivered', { stopId }));
+  const route = live('05:00', started, ...done, eventAt('04:40', 'arrived', { stopId: 'stop-3' }));
+  const now = toMillis(at('05:00'));
+  const returns = [
+    returnTimeOf(route, now),
+    summaryOfRoute(route, now).finishAt,
+    timeOut(route, now).until,
+  ];
+  assert.deepEqual(returns.map(toMillis), Array(3).fill(toMillis(at('05:30'))));
 });
 
 test('an early van waits, and a stop is late only after its window has closed', () => {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import { foldEvents } from '#domain/route/fold';
-import { plannedPauses, withLiveEtas } from '#domain/route/schedule';
+import { plannedPauses, returnTimeOf, withLiveEtas } from '#domain/route/schedule';
 import { addDays, MINUTE, toIso, toMillis } from '#domain/time/clock';
 import { BEFORE_DAWN, pinClock } from '../../../testkit/clock.js';
 import { perform, proof, routeEvent, stopEvent } from '../../../testkit/events.js';
@@ -229,7 +229,7 @@ test("a store's orders are one visit with one door time, planned or placed by ha
   await order(0, 1);
   const [route] = (await optimize()).routes;
   assert.deepEqual(etasOf(route), ['04:02', '04:30', '04:30', '04:40']);
-  const { finishAt, waitingMin } = plannedPauses(route);
+  const [finishAt, { waitingMin }] = [returnTimeOf(route, Date.now()), plannedPauses(route)];
   assert.deepEqual([(toMillis(finishAt) - toMillis(route.startAt)) / MINUTE, waitingMin], [54, 21]);
 
   const { id: orderId } = await order(0, 1);

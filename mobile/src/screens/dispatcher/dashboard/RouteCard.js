@@ -6,7 +6,6 @@ import { countOf } from '@bakery/domain/text/wording';
 import { clockTime } from '@bakery/domain/time/clock';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Badge } from '../../../components/Badge';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
@@ -14,14 +13,30 @@ import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS, TARGET } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
 import {
+  AlertBadges,
+  delayAlerts,
   departureText,
   driverName,
-  LateBadges,
-  NotSeenBadge,
   PositionAge,
   progressText,
   routeStatusText,
+  unseenAlert,
 } from '../route/RouteFacts';
+
+// More would wrap the title, so the others are words in the last line.
+const MOST_BADGES = 2;
+
+/** The most urgent first. */
+const alertsOf = (route) =>
+  [
+    route.toResolve > 0 && {
+      tone: 'error',
+      icon: 'alert',
+      text: countOf(route.toResolve, 'exception'),
+    },
+    ...delayAlerts({ late: route.lateAheadStops, tight: route.atRiskStops }),
+    unseenAlert(route),
+  ].filter(Boolean);
 
 function paceText({ minutesBehind }) {
   if (minutesBehind === 0) return 'On plan';
@@ -54,7 +69,7 @@ function NextStop({ route }) {
   );
 }
 
-function Progress({ route }) {
+function Progress({ route, alerts }) {
   const { counts, nothingAcceptedStops, deliveredLateStops, startedAt, finishAt } = route;
   const parts = [
     progressText(counts, nothingAcceptedStops),
@@ -65,6 +80,9 @@ function Progress({ route }) {
   return (
     <Row spread top>
       <Text variant="detail" tone="muted">
+        {alerts.map(({ icon, tone, text }) => (
+          <Text key={icon} variant="detail" tone={tone} bold>{`${text} · `}</Text>
+        ))}
         {parts.filter(Boolean).join(' · ')}
       </Text>
       {finishAt && (
@@ -82,6 +100,7 @@ export function RouteCard({ route, position, color, isChosen, onToggle }) {
   const navigation = useNavigation();
   const now = useNow();
   const { done, due } = progressOf(route.counts);
+  const alerts = alertsOf(route);
   return (
     <View style={[styles.card, isChosen && styles.chosen]}>
       <Touchable
@@ -101,16 +120,10 @@ export function RouteCard({ route, position, color, isChosen, onToggle }) {
           <Text variant="detail" tone="muted" numberOfLines={1} style={styles.driver}>
             {`${driverName(route)} · ${routeStatusText(route)}`}
           </Text>
-          {route.toResolve > 0 && (
-            <Badge tone="error" icon="alert">
-              {countOf(route.toResolve, 'exception')}
-            </Badge>
-          )}
-          <LateBadges late={route.lateAheadStops} tight={route.atRiskStops} />
-          <NotSeenBadge route={route} />
+          <AlertBadges alerts={alerts.slice(0, MOST_BADGES)} />
         </Row>
         {route.nextStop && <NextStop route={route} />}
-        <Progress route={route} />
+        <Progress route={route} alerts={alerts.slice(MOST_BADGES)} />
         {position && isPositionStale(position, now) && <PositionAge position={position} />}
         <View
           style={[
@@ -136,7 +149,7 @@ const useStyles = makeStyles((colors) => ({
   end: { width: TARGET.other, alignItems: 'center', justifyContent: 'center' },
   facts: { flex: 1, gap: 2, paddingHorizontal: 10, paddingTop: 5, paddingBottom: 8 },
   title: { minHeight: 23 },
-  driver: { flexGrow: 1, flexBasis: 56, paddingLeft: 2 },
+  driver: { flexGrow: 1, flexBasis: 0, paddingLeft: 2 },
   whole: { flexShrink: 0, maxWidth: '50%' },
   bar: { position: 'absolute', left: 0, bottom: 0, height: 3 },
 }));

@@ -2,6 +2,7 @@ import { isPositionStale, placeOf } from '@bakery/domain/route/places';
 import { lastPlaceOf, stopsAhead } from '@bakery/domain/route/schedule';
 import { carriedStops } from '@bakery/domain/route/states';
 import { markOf } from '@bakery/domain/route/summary';
+import { leadOf, visitNumber, visitsOf } from '@bakery/domain/route/visits';
 import { shopName } from '@bakery/domain/text/shops';
 import {
   MARKS,
@@ -22,7 +23,8 @@ export function routeLinesOf(route, { color, faded }) {
 
 /** Only trouble is named and only the chosen route numbered, so that both stand out. */
 export const stopMarkersOf = (route, { color, faded, isChosen }) =>
-  carriedStops(route.stops).map((stop) => {
+  visitsOf(carriedStops(route.stops)).map((visit) => {
+    const stop = visit.find((one) => MARKS[markOf(one)].isTrouble) ?? leadOf(visit);
     const mark = markOf(stop);
     const { label, isTrouble } = MARKS[mark];
     return {
@@ -31,7 +33,7 @@ export const stopMarkersOf = (route, { color, faded, isChosen }) =>
       mark,
       faded,
       quiet: !isChosen && !isTrouble,
-      badge: isChosen && mark === 'toDo' ? stop.seq : null,
+      badge: isChosen && mark === 'toDo' ? visitNumber(visit) : null,
       title: `${shopName(stop.store)}: ${label}`,
     };
   });

@@ -12,13 +12,14 @@ import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { TARGET } from '../../../context/theme';
 import {
+  AlertBadges,
+  delayAlerts,
   driverName,
   effortText,
-  LateBadges,
   LoadBars,
-  NotSeenBadge,
   RouteStatusBadge,
   Swatch,
+  unseenAlert,
 } from '../route/RouteFacts';
 
 const Expander = ({ isOpen, onToggle, children }) => (
@@ -33,12 +34,12 @@ const Expander = ({ isOpen, onToggle, children }) => (
 function Pauses({ route: { finishAt, waitingMin, utcOffsets } }) {
   const waiting = Math.round(waitingMin);
   const facts = [
-    `Back ${clockTime(finishAt, utcOffsets)}`,
+    finishAt && `Back ${clockTime(finishAt, utcOffsets)}`,
     waiting > 0 ? `waits ${formatMinutes(waiting)}` : 'no waiting',
   ];
   return (
     <Text variant="detail" tone="muted">
-      {facts.join(' · ')}
+      {facts.filter(Boolean).join(' · ')}
     </Text>
   );
 }
@@ -47,6 +48,10 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
   const stops = carriedStops(route.stops);
   const { plate } = route.vehicle;
   const isTight = (stop) => isStopAhead(stop) && punctualityOf(stop) === 'atRisk';
+  const delays = {
+    late: stops.filter((stop) => stop.late).length,
+    tight: stops.filter(isTight).length,
+  };
   const facts = [driverName(route), `from ${route.startTime}`, countOf(stops.length, 'stop')];
   return (
     <View style={styles.heading}>
@@ -59,11 +64,7 @@ export function RouteHeading({ row: { route, isOpen }, onToggle, onMenu }) {
                 {plate}
               </Text>
               <RouteStatusBadge route={route} />
-              <LateBadges
-                late={stops.filter((stop) => stop.late).length}
-                tight={stops.filter(isTight).length}
-              />
-              <NotSeenBadge route={route} />
+              <AlertBadges alerts={[...delayAlerts(delays), unseenAlert(route)]} />
             </Row>
             <Text variant="detail" tone={route.driver ? 'muted' : 'error'}>
               {[...facts, stops.length > 0 ? effortText(route) : 'drag some here'].join(' · ')}

@@ -1,5 +1,5 @@
 import { isDraftRoute } from '@bakery/domain/route/states';
-import { plannedPauses, withLiveEtas } from '@bakery/domain/route/schedule';
+import { plannedPauses, returnTimeOf, withLiveEtas } from '@bakery/domain/route/schedule';
 import { useMemo } from 'react';
 import { useColors } from '../../../context/theme';
 import { useNow } from '../../../context/useNow';
@@ -25,8 +25,8 @@ export const usePlanQuery = (date, options) =>
   useLiveQuery(['routes', 'plan', date], () => readPlan(date), { ...UNHURRIED, ...options });
 
 /**
- * A date's routes, each with its `color` and `plannedPauses`, and its open orders, each with its
- * `store`. `lastVanOf` gives the van that served a store before this date.
+ * A date's routes, each with its `color`, `finishAt` and `plannedPauses`, and its open orders, each
+ * with its `store`. `lastVanOf` gives the van that served a store before this date.
  */
 export function usePlan(date) {
   const colors = useColors();
@@ -48,11 +48,14 @@ export function usePlan(date) {
     const vans = new Map(fleet?.map((van) => [van.id, van]));
     const lastVans = Object.entries(lastVehicleIds).map(([storeId, id]) => [storeId, vans.get(id)]);
     return {
-      routes: routes.map((route, index) => ({
-        ...withLiveEtas(route, now),
-        ...plannedPauses(route),
-        color: routeColor(colors, index),
-      })),
+      routes: routes
+        .map((route) => withLiveEtas(route, now))
+        .map((route, index) => ({
+          ...route,
+          ...plannedPauses(route),
+          finishAt: returnTimeOf(route, now),
+          color: routeColor(colors, index),
+        })),
       orders: orders.map((order) => ({ ...order, store: stores.get(order.storeId) })),
       untickedVehicleIds,
       skippedVehicles,

@@ -4,6 +4,7 @@ import { isPositionStale, placeOf } from '@bakery/domain/route/places';
 import { dayOfStart } from '@bakery/domain/time/clock';
 import { exceeds } from '@bakery/domain/goods/loads';
 import { isEmptied, loadOnBoard } from '@bakery/domain/route/onBoard';
+import { plannedMinutes } from '@bakery/domain/route/schedule';
 import { countStopsByStatus, progressOf } from '@bakery/domain/route/states';
 import { StyleSheet, View } from 'react-native';
 import { shareText } from '@bakery/domain/text/loads';
@@ -33,8 +34,8 @@ export const departureText = ({ date, startTime }) =>
 /** A line may break between the amounts, but never inside one. */
 const amounts = (...parts) => parts.map((part) => part.replaceAll(' ', '\u00a0')).join(' · ');
 
-export const effortText = ({ totalKm, totalMin }) =>
-  amounts(`${totalKm.toFixed(1)} km`, formatMinutes(Math.round(totalMin)));
+export const effortText = (route) =>
+  amounts(`${route.totalKm.toFixed(1)} km`, formatMinutes(plannedMinutes(route)));
 
 /** The route's colour on the map. */
 export const Swatch = ({ color }) => <View style={[styles.swatch, { backgroundColor: color }]} />;
@@ -52,21 +53,21 @@ export const RouteStatusBadge = ({ route }) =>
 export const routeStatusText = ({ counts, status }) =>
   isEmptied(counts) ? EMPTIED : statusLabel(status);
 
-export function NotSeenBadge({ route }) {
-  if (!isRouteUnseen(route)) return null;
-  return (
-    <Badge tone="warning" icon="eye-off-outline">
-      Not seen yet
-    </Badge>
-  );
-}
+// An alert is a Badge's `tone` and `icon` with its `text`, or false if there is nothing to say.
+export const unseenAlert = (route) =>
+  isRouteUnseen(route) && { tone: 'warning', icon: 'eye-off-outline', text: 'Not seen yet' };
 
-export const LateBadges = ({ late, tight }) => (
-  <>
-    {late > 0 && <Badge tone="error" icon="clock-alert-outline">{`${late} late`}</Badge>}
-    {tight > 0 && <Badge tone="warning" icon="clock-fast">{`${tight} tight`}</Badge>}
-  </>
-);
+export const delayAlerts = ({ late, tight }) => [
+  late > 0 && { tone: 'error', icon: 'clock-alert-outline', text: `${late} late` },
+  tight > 0 && { tone: 'warning', icon: 'clock-fast', text: `${tight} tight` },
+];
+
+export const AlertBadges = ({ alerts }) =>
+  alerts.filter(Boolean).map(({ text, ...looks }) => (
+    <Badge key={looks.icon} {...looks}>
+      {text}
+    </Badge>
+  ));
 
 /** How old the van's last position is. */
 export function PositionAge({ position }) {

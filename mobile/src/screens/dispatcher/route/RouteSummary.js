@@ -9,14 +9,15 @@ import { Card, InfoRow } from '../../../components/Card';
 import { Column, Row } from '../../../components/Layout';
 import { ASSIGNMENTS, AssignmentSheet } from './assignments';
 import {
+  AlertBadges,
   CallDriverButton,
   departureText,
   effortText,
   LoadBars,
-  NotSeenBadge,
   PositionAge,
   RouteStatusBadge,
   StopProgress,
+  unseenAlert,
 } from './RouteFacts';
 import { PaperButtons } from './papers';
 
@@ -30,7 +31,7 @@ export function RouteSummary({ route, position }) {
     <Card style={{ gap: 10 }}>
       <Row wrap>
         <RouteStatusBadge route={route} />
-        <NotSeenBadge route={route} />
+        <AlertBadges alerts={[unseenAlert(route)]} />
       </Row>
       <Column gap={6}>
         <InfoRow icon="clock-outline">

@@ -1,5 +1,6 @@
 import { carriedStops, isRouteInProgress } from '@bakery/domain/route/states';
 import { placeOf } from '@bakery/domain/route/places';
+import { leadOf, visitNumber, visitsOf } from '@bakery/domain/route/visits';
 import { useMemo } from 'react';
 import { statusTone } from '../../../components/Badge';
 import { useColors } from '../../../context/theme';
@@ -20,9 +21,10 @@ export function useRouteMap(route, position) {
   const isOut = isRouteInProgress(route) && Boolean(placeOf(position));
 
   return useMemo(() => {
-    const stops = carriedStops(route.stops).map((stop) =>
-      stopMarker(stop, fill[statusTone(stop.status)]),
-    );
+    const stops = visitsOf(carriedStops(route.stops)).map((visit) => {
+      const stop = leadOf(visit);
+      return { ...stopMarker(stop, fill[statusTone(stop.status)]), badge: visitNumber(visit) };
+    });
     const vans = isOut ? [vanMarker(position, fill.info, now)] : [];
     const driven = track?.length > 1 && {
       id: 'track',
