@@ -17,6 +17,8 @@ async function nextMessage() {
 }
 
 beforeAll(() => {
+  // A real server answers in its own time, outside any `act`, so these tests wait for what they see.
+  globalThis.IS_REACT_ACT_ENVIRONMENT = false;
   server = fork(require.resolve('../server/officeScenes.js'), { execArgv: [] });
   return nextMessage();
 });
