@@ -1,10 +1,7 @@
 #!/usr/bin/env node
 import { createRequire } from 'node:module';
 import { program } from 'commander';
-import { backUp, restore } from './commands/backup.js';
-import { printPasswordReset } from './commands/resetPassword.js';
 import { runCommand } from './commands/run.js';
-import { serve } from './commands/serve.js';
 
 const { description, version } = createRequire(import.meta.url)('../package.json');
 
@@ -18,29 +15,33 @@ Settings, read from the environment:
   SETUP_CODE    a reusable code for creating organizations
   TRUST_PROXY   addresses of your reverse proxy, such as "loopback"`;
 
+/** Loads only the command that runs, so that the nightly backup does not load a second server. */
+const run = (file, name, ...args) =>
+  runCommand(async (settings) => (await import(`./commands/${file}`))[name](settings, ...args));
+
 program.name('bakery-delivery').description(description).version(version);
 program.addHelpText('afterAll', SETTINGS_HELP).showHelpAfterError('Try bakery-delivery --help');
 
 program
   .command('serve', { isDefault: true })
   .description('serve the API and the web app (the default)')
-  .action(() => runCommand(serve));
+  .action(() => run('serve.js', 'serve'));
 
 program
   .command('backup [folder]')
   .description(
     'copy the database and images to a new folder, or else to BACKUP_DIR; the server may keep running',
   )
-  .action((folder) => runCommand(backUp, folder));
+  .action((folder) => run('backup.js', 'backUp', folder));
 
 program
   .command('restore <folder>')
   .description('put a backup into an empty data folder and database')
-  .action((folder) => runCommand(restore, folder));
+  .action((folder) => run('backup.js', 'restore', folder));
 
 program
   .command('reset-password <email>')
   .description("end a user's sessions and print a link for choosing a new password")
-  .action((email) => runCommand(printPasswordReset, email));
+  .action((email) => run('resetPassword.js', 'printPasswordReset', email));
 
 await program.parseAsync();

@@ -3,7 +3,6 @@ import { pipeline } from 'node:stream/promises';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { choice, optional, record } from '#domain/schemas/fields';
 import { parse } from '../services/errors.js';
-import { writeSheet } from '../services/spreadsheets/write.js';
 
 /** A caller who leaves is no error: a search field does so at each new letter. */
 const stream = (source, res) =>
@@ -47,6 +46,8 @@ const formatQuery = record({ format: optional(choice(['xlsx', 'csv']), 'xlsx') }
 /** Sends `sheet` as a download in the query's `format`. `fileName` has no extension. */
 export async function sendSheet({ query }, res, fileName, sheet) {
   const { format } = parse(formatQuery, query);
+  // The spreadsheet library is large, and most nights nobody asks for an export.
+  const { writeSheet } = await import('../services/spreadsheets/write.js');
   res.attachment(`${fileName}.${format}`).set('Cache-Control', 'no-store');
   await stream(writeSheet(sheet, format), res);
 }
