@@ -8,6 +8,7 @@ import { markRestored } from '../../server/services/restores.js';
 import { faultSwitch } from './faults.js';
 import { temporaryFolder } from './folders.js';
 import { freshDatabase } from './postgres.js';
+import { rememberRows } from './rememberRows.js';
 
 /**
  * The real server behind a fault switch, on an in-memory database, or on a fresh PostgreSQL one
@@ -62,6 +63,15 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
       await markRestored(next.db);
       app = createApp(next);
       if (restored.push(next) > 2) await restored.shift().db.destroy();
+    },
+    /** Resolves to a function that takes the server back to now, with its sessions still valid. */
+    async checkpoint() {
+      const putRowsBack = await rememberRows(context.db);
+      return async () => {
+        await putRowsBack();
+        // The app's caches would still hold the later rows.
+        app = createApp(context);
+      };
     },
     async close() {
       const stopped = stop();

@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { before, describe, test } from 'node:test';
-import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { createApp } from '../../app.js';
 import { newOffice } from '../../../testkit/bakery.js';
@@ -28,7 +27,7 @@ test('the table lists every endpoint of the server', () => {
 });
 
 describe('those without the right get nothing and change nothing', () => {
-  let world, deactivated, foreignAdmin, foreignDriver;
+  let world, deactivated, foreignAdmin, foreignDriver, state;
 
   before(async () => {
     world = await enterWorld(server);
@@ -36,6 +35,7 @@ describe('those without the right get nothing and change nothing', () => {
     await world.office.patch(`/users/${deactivated.user.id}`, { active: false });
     foreignAdmin = await newOffice(server);
     foreignDriver = await addUser(foreignAdmin, 'driver', 'Stranger');
+    state = await stateOfWorld();
   });
 
   /** All that the bakery's admin can read, less what the clock changes. */
@@ -47,14 +47,11 @@ describe('those without the right get nothing and change nothing', () => {
     return JSON.stringify(replies, (key, value) => (drifting.test(key) ? undefined : value));
   }
 
-  // A session of its own, since one of the calls ends it.
-  async function signedInAs({ email, password }) {
-    const { token } = await apiClient(server.url).post('/auth/login', { email, password });
-    return { url: server.url, token, password };
-  }
-
   for (const endpoint of GUARDED) {
-    test(endpoint.signature, async () => {
+    test(endpoint.signature, async (t) => {
+      // These calls end their callers' sessions.
+      if (endpoint.path.startsWith('/auth/'))
+        t.after(() => world.signInAgain([world.drivers[1], foreignAdmin, foreignDriver]));
       const mayCall = (role) => endpoint.roles.includes(role);
       const asOutsider = (role) => (mayCall(role) ? endpoint.outsider : 403);
       const callers = {
@@ -63,12 +60,11 @@ describe('those without the right get nothing and change nothing', () => {
         ...(!mayCall('driver') && { 'the driver': [world.driver, 403] }),
         ...(!mayCall('dispatcher') && { 'a dispatcher': [world.dispatcher, 403] }),
         ...(!mayCall('admin') && { 'the admin': [world.office, 403] }),
-        'another driver': [await signedInAs(world.drivers[1]), asOutsider('driver')],
-        "another organization's admin": [await signedInAs(foreignAdmin), asOutsider('admin')],
-        "another organization's driver": [await signedInAs(foreignDriver), asOutsider('driver')],
+        'another driver': [world.drivers[1], asOutsider('driver')],
+        "another organization's admin": [foreignAdmin, asOutsider('admin')],
+        "another organization's driver": [foreignDriver, asOutsider('driver')],
       };
 
-      const stateBefore = await stateOfWorld();
       for (const [name, [caller, expected]] of Object.entries(callers)) {
         const { status, text } = await call(caller, endpoint, endpoint.request(world, caller));
         assert.equal(status, expected, `${name}: ${text}`);
@@ -76,20 +72,25 @@ describe('those without the right get nothing and change nothing', () => {
         if (name !== 'another driver') secrets.push(world.office.user.orgId);
         for (const secret of secrets) assert.ok(!text.includes(secret), `${name} read ${text}`);
       }
-      assert.equal(await stateOfWorld(), stateBefore);
+      const stateBefore = state;
+      state = await stateOfWorld();
+      assert.equal(state, stateBefore);
     });
   }
 });
 
 describe('those with the right succeed', () => {
-  let unchangedWorld;
+  let world, undoChanges;
 
-  before(async () => (unchangedWorld = await enterWorld(server)));
+  before(async () => {
+    world = await enterWorld(server);
+    undoChanges = await server.checkpoint();
+  });
 
   for (const endpoint of GUARDED) {
-    test(endpoint.signature, async () => {
+    test(endpoint.signature, async (t) => {
       const onlyReads = endpoint.method === 'GET';
-      const world = onlyReads ? unchangedWorld : await enterWorld(server);
+      if (!onlyReads) t.after(undoChanges);
       const callers = { admin: world.office, dispatcher: world.dispatcher, driver: world.driver };
       // A change can be made only once, so the lowest role makes it.
       for (const role of onlyReads ? endpoint.roles : endpoint.roles.slice(-1)) {

@@ -1,6 +1,7 @@
 // Whatever is sent, the answer is a success or a refusal with a message, and nothing is logged.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { fileURLToPath } from 'node:url';
 import fc from 'fast-check';
 import { createLogger } from '../../context.js';
 import { enterWorld } from '../../../testkit/scenes.js';
@@ -13,7 +14,11 @@ const RUNS = { seed: 2027, numRuns: 30, endOnFailure: true };
 const logged = [];
 const server = await standInForFile({
   logger: createLogger({ write: (line) => logged.push(line) }),
+  // Any small file will do, and is there before the real atlas has been built.
+  atlasFile: fileURLToPath(import.meta.url),
 });
+const world = { ...(await enterWorld(server)), setupCode: server.setupCode };
+const undoChanges = await server.checkpoint();
 
 const AWKWARD_TEXT = [
   ...['', ' ', '\0', 'a\0b', '\ud800', 'ﷺ'.repeat(64), '🥐'.repeat(200), 'x'.repeat(5000)],
@@ -56,7 +61,7 @@ function callerOf({ roles }, { office, driver }) {
   return roles.includes('admin') ? office : driver;
 }
 
-async function assertAnswered(endpoint, world, request) {
+async function assertAnswered(endpoint, request) {
   const { status, text } = await call(callerOf(endpoint, world), endpoint, request);
   assert.deepEqual(logged.splice(0), []);
   if (status === 'ok') return;
@@ -64,21 +69,14 @@ async function assertAnswered(endpoint, world, request) {
   assert.equal(typeof JSON.parse(text).message, 'string');
 }
 
-let readOnlyWorld;
-
-async function worldFor({ method }) {
-  if (method === 'GET') return (readOnlyWorld ??= await enterWorld(server));
-  return { ...(await enterWorld(server)), setupCode: server.setupCode };
-}
-
 for (const endpoint of ENDPOINTS) {
-  test(endpoint.signature, async () => {
-    const world = await worldFor(endpoint);
+  test(endpoint.signature, async (t) => {
+    if (endpoint.method !== 'GET') t.after(undoChanges);
     const valid = () => endpoint.request(world);
     const holdsFor = (...args) => {
       const changesOf = args.pop();
       const check = (...values) =>
-        assertAnswered(endpoint, world, { ...valid(), ...changesOf(...values) });
+        assertAnswered(endpoint, { ...valid(), ...changesOf(...values) });
       return fc.assert(fc.asyncProperty(...args, check), RUNS);
     };
 
