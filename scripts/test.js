@@ -18,8 +18,8 @@ const nodeTests = (files, options) =>
   capture('node', ['--test-reporter=spec', 'testkit/runFiles.js', ...files], options);
 
 async function onPostgres(options) {
-  const { startPrivatePostgres } = await import('../testkit/server/postgres.js');
-  const postgres = await startPrivatePostgres();
+  const { startPrivatePostgres, THROWAWAY } = await import('../testkit/server/postgres.js');
+  const postgres = await startPrivatePostgres(THROWAWAY);
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
   const env = { TEST_DATABASE_URL: postgres.url };
   return nodeTests(files, { ...options, env }).finally(postgres.stop);
