@@ -1,9 +1,10 @@
 // `npm run lint` checks all code and its formatting; `npm run format` rewrites the formatting.
 import { installPackages } from './support/packages.js';
-import { succeeds } from './support/run.js';
+import { ROOMY_HEAP, succeeds } from './support/run.js';
 
 await installPackages();
+const passes = (tool, ...args) => succeeds(tool, [...args, '.'], { env: ROOMY_HEAP });
 const results = process.argv.includes('--format')
-  ? [succeeds('prettier', ['--write', '--log-level=warn', '.'])]
-  : [succeeds('eslint', ['--max-warnings=0', '.']), succeeds('prettier', ['--check', '.'])];
+  ? [passes('prettier', '--write', '--log-level=warn')]
+  : [passes('eslint', '--max-warnings=0'), passes('prettier', '--check')];
 process.exitCode = results.every(Boolean) ? 0 : 1;

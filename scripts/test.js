@@ -6,7 +6,7 @@ import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 import { buildAddons, installPackages } from './support/packages.js';
 import { installPrograms } from './support/programs.js';
-import { capture, ROOT } from './support/run.js';
+import { capture, ROOMY_HEAP, ROOT } from './support/run.js';
 import { buildWebApp } from './support/webApp.js';
 
 const testsIn = (folder) =>
@@ -25,36 +25,36 @@ async function onPostgres(options) {
   return nodeTests(files, { ...options, env }).finally(postgres.stop);
 }
 
-const SET_UP = { addons: buildAddons, webApp: buildWebApp };
+const SET_UP = { programs: installPrograms, addons: buildAddons, webApp: buildWebApp };
 
 // The longest come first, so that none of them is left to run alone at the end.
 const SUITES = {
   browser: {
-    needs: ['addons', 'webApp'],
-    run: (options) => capture('playwright', ['test'], options),
+    needs: ['programs', 'addons', 'webApp'],
+    run: (options) => capture('playwright', ['test'], { ...options, env: ROOMY_HEAP }),
+  },
+  api: {
+    needs: ['programs', 'addons'],
+    run: (options) => nodeTests([...testsIn('server/test'), ...testsIn('scripts/test')], options),
+  },
+  postgres: { needs: ['programs', 'addons'], run: onPostgres },
+  phones: {
+    isForRelease: true,
+    run: (options) => capture('node', ['scripts/exportPhones.js'], options),
   },
   components: {
     needs: ['addons'],
     run: (options) =>
-      capture('jest', ['--maxWorkers=2'], { ...options, cwd: join(ROOT, 'mobile') }),
+      capture('jest', ['--runInBand'], { ...options, cwd: join(ROOT, 'mobile'), env: ROOMY_HEAP }),
   },
-  api: {
-    needs: ['addons'],
-    run: (options) => nodeTests([...testsIn('server/test'), ...testsIn('scripts/test')], options),
-  },
-  postgres: { needs: ['addons'], run: onPostgres },
   queue: { needs: ['addons'], run: (options) => nodeTests(testsIn('mobile/test/queue'), options) },
   webkit: {
-    needs: ['addons', 'webApp'],
+    needs: ['programs', 'addons', 'webApp'],
     run: (options) => nodeTests(testsIn('e2e/webkit'), options),
   },
   lint: { run: (options) => capture('node', ['scripts/lint.js'], options) },
   native: { run: (options) => nodeTests(testsIn('mobile/test/native'), options) },
   domain: { run: (options) => nodeTests(testsIn('domain/test'), options) },
-  phones: {
-    isForRelease: true,
-    run: (options) => capture('node', ['scripts/exportPhones.js'], options),
-  },
   package: {
     isForRelease: true,
     needs: ['webApp'],
@@ -76,17 +76,20 @@ const chosen = names.filter((name) =>
   positionals.length > 0 ? positionals.includes(name) : values.all || !SUITES[name].isForRelease,
 );
 
-await installPackages();
-installPrograms();
-
-const { default: pLimit } = await import('p-limit');
-// The browser suite uses every core, and each of the others about two.
-const inTurn = pLimit(Math.max(2, Math.ceil(availableParallelism() / 2)));
 const setUps = new Map();
 function setUp(step) {
   if (!setUps.has(step)) setUps.set(step, SET_UP[step]());
   return setUps.get(step);
 }
+
+const needsOf = (name) => SUITES[name].needs ?? [];
+// The system's packages install beside npm's.
+if (chosen.flatMap(needsOf).includes('programs')) setUp('programs');
+await installPackages();
+
+const { default: pLimit } = await import('p-limit');
+// The browser suite uses every core, and each of the others about one.
+const inTurn = pLimit(availableParallelism());
 
 /** A suite that runs alone shows its output as it comes, the others once they have ended. */
 async function runSuite(name) {
@@ -103,7 +106,7 @@ async function runSuite(name) {
 
 const outcomes = await Promise.all(
   chosen.map(async (name) => {
-    await Promise.all((SUITES[name].needs ?? []).map(setUp));
+    await Promise.all(needsOf(name).map(setUp));
     return inTurn(runSuite, name);
   }),
 );

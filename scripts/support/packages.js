@@ -10,7 +10,7 @@ const OPENS_DATABASE = "import('better-sqlite3').then((sqlite) => new sqlite.def
 /** All that the app needs. The server also needs `buildAddons`. */
 export const installPackages = () =>
   whenStale({ stamp: 'node_modules/.installed', inputs: ['package-lock.json'] }, () => {
-    const args = ['install', '--no-save', '--include=dev', '--ignore-scripts'];
+    const args = ['install', '--no-save', '--include=dev', '--ignore-scripts', '--no-audit'];
     return runWithProgress('Installing packages', 'npm', args, IN_THIS_CHECKOUT);
   });
 

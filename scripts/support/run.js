@@ -4,6 +4,11 @@ import { delimiter, join } from 'node:path';
 
 export const ROOT = join(import.meta.dirname, '..', '..');
 
+/** For a tool that makes much short-lived garbage: Node then collects it far less often. */
+export const ROOMY_HEAP = {
+  NODE_OPTIONS: `--max-semi-space-size=32 ${process.env.NODE_OPTIONS ?? ''}`,
+};
+
 function spawnOptions({ cwd = ROOT, env } = {}) {
   const PATH = [join(ROOT, 'node_modules', '.bin'), process.env.PATH].join(delimiter);
   return { cwd, env: { ...process.env, PATH, ...env }, shell: process.platform === 'win32' };

@@ -1,6 +1,6 @@
 import { cpSync, existsSync, mkdirSync, renameSync, rmSync, statSync } from 'node:fs';
 import { join } from 'node:path';
-import { ROOT, runWithProgress } from './run.js';
+import { ROOMY_HEAP, ROOT, runWithProgress } from './run.js';
 import { whenStale } from './stamp.js';
 
 export const WEB_DIR = join(ROOT, 'dist', 'web');
@@ -14,10 +14,16 @@ const INPUTS = [
 
 const ATLAS_INPUTS = ['scripts/buildAtlas.js', 'server/services/map/archive.js'];
 
-export const expoExport = (title, args) =>
+export const expoExport = (title, args, env) =>
   runWithProgress(title, 'expo', ['export', ...args], {
     cwd: join(ROOT, 'mobile'),
-    env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', NODE_ENV: 'production' },
+    env: {
+      ...ROOMY_HEAP,
+      EXPO_OFFLINE: '1',
+      EXPO_NO_TELEMETRY: '1',
+      NODE_ENV: 'production',
+      ...env,
+    },
   });
 
 async function addServiceWorker(folder) {
