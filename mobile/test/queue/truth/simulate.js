@@ -4,8 +4,11 @@ import { startStandIn } from '../../../../testkit/server/standIn.js';
 import { runNight } from './night.js';
 import { anyNight } from './steps.js';
 
-/** Runs random nights on one fresh server. Resolves to the proofs taken, or throws the failing night. */
-export async function simulateTruth({ nights, seed, shrinks = true }) {
+/**
+ * Runs random nights on one fresh server, less the seed's first `skips`. Resolves to the proofs
+ * taken, or throws the failing night.
+ */
+export async function simulateTruth({ nights, seed, shrinks = true, skips = 0 }) {
   const { url, setupCode, close } = await startStandIn();
   let proofs = 0;
   const isTruthful = fc.asyncProperty(anyNight, async (night) => {
@@ -13,6 +16,7 @@ export async function simulateTruth({ nights, seed, shrinks = true }) {
     assert.deepEqual(mismatches, []);
     proofs += ledger.shops.filter((shop) => shop.handOver).length;
   });
-  await fc.assert(isTruthful, { numRuns: nights, seed, endOnFailure: !shrinks }).finally(close);
+  const runs = { numRuns: nights, seed, path: String(skips), endOnFailure: !shrinks };
+  await fc.assert(isTruthful, runs).finally(close);
   return proofs;
 }

@@ -1,5 +1,5 @@
 // Runs nights with one mistake in the product's code, and prints the topics of what was found.
-// Arguments: the end of a file's path, the right text in it, and the wrong one.
+// Arguments: the nights to skip, the end of a file's path, the right text in it, and the wrong one.
 import { register } from 'node:module';
 import { isMainThread } from 'node:worker_threads';
 
@@ -20,9 +20,10 @@ export async function load(url, context, nextLoad) {
 
 // Node loads this file once more on another thread, for the two hooks above.
 if (isMainThread) {
-  register(import.meta.url, { data: process.argv.slice(2) });
+  const [skips, ...plant] = process.argv.slice(2);
+  register(import.meta.url, { data: plant });
   const { simulateTruth } = await import('./simulate.js');
-  await simulateTruth({ nights: 200, seed: 1, shrinks: false }).catch(({ cause }) => {
+  await simulateTruth({ nights: 200, seed: 1, skips, shrinks: false }).catch(({ cause }) => {
     console.log(cause.actual.map(({ topic }) => topic).join());
   });
 }
