@@ -18,11 +18,10 @@ const nodeTests = (files, options) =>
   capture('node', ['--test-reporter=spec', 'testkit/runFiles.js', ...files], options);
 
 async function onPostgres(options) {
-  const { startPrivatePostgres, THROWAWAY } = await import('../testkit/server/postgres.js');
-  const postgres = await startPrivatePostgres(THROWAWAY);
+  const { startTestPostgres } = await import('../testkit/server/postgres.js');
+  const { env, stop } = await startTestPostgres();
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
-  const env = { TEST_DATABASE_URL: postgres.url };
-  return nodeTests(files, { ...options, env }).finally(postgres.stop);
+  return nodeTests(files, { ...options, env }).finally(stop);
 }
 
 const SET_UP = { programs: installPrograms, addons: buildAddons, webApp: buildWebApp };

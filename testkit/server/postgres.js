@@ -5,6 +5,8 @@ import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import pg from 'pg';
+import { withDatabase } from '../../server/db/connection.js';
+import { migrate } from '../../server/db/migrate.js';
 import { freePort } from './ports.js';
 
 const run = promisify(execFile);
@@ -16,15 +18,6 @@ async function programPath(name) {
   if (versions.length === 0) return name;
   return path.join(DEBIAN_VERSIONS, String(Math.max(...versions)), 'bin', name);
 }
-
-/** For tests, which need no data to outlive a crash. Benchmarks keep PostgreSQL's defaults. */
-export const THROWAWAY = {
-  fsync: 'off',
-  full_page_writes: 'off',
-  wal_level: 'minimal',
-  max_wal_senders: 0,
-  autovacuum: 'off',
-};
 
 /** A PostgreSQL server of our own on loopback, in a temporary folder. */
 export async function startPrivatePostgres(settings = {}) {
@@ -58,13 +51,39 @@ async function execute(url, sql) {
   await client.query(sql).finally(() => client.end());
 }
 
-/** An empty database on that server. Without a server its `url` is undefined, which means SQLite. */
-export async function freshDatabase(serverUrl = process.env.TEST_DATABASE_URL) {
+/**
+ * A database on the tests' server: empty, or a copy of `template`. Without a server its `url` is
+ * undefined, which means SQLite.
+ */
+export async function freshDatabase(serverUrl = process.env.TEST_DATABASE_URL, template) {
   if (!serverUrl) return { url: undefined, drop: async () => {} };
   const name = `test_${randomBytes(8).toString('hex')}`;
-  await execute(serverUrl, `create database ${name}`);
+  await execute(serverUrl, `create database ${name} template ${template ?? 'template1'}`);
   return {
+    name,
     url: Object.assign(new URL(serverUrl), { pathname: name }).href,
     drop: () => execute(serverUrl, `drop database ${name} with (force)`),
   };
+}
+
+// Tests need no data to outlive a crash. Benchmarks keep PostgreSQL's defaults.
+const THROWAWAY = {
+  fsync: 'off',
+  full_page_writes: 'off',
+  wal_level: 'minimal',
+  max_wal_senders: 0,
+  autovacuum: 'off',
+};
+
+/** A private server for the tests. Its `env` also names a migrated database for stand-ins to copy. */
+export async function startTestPostgres() {
+  const { url, stop } = await startPrivatePostgres(THROWAWAY);
+  try {
+    const template = await freshDatabase(url);
+    await withDatabase({ databaseUrl: template.url }, console, migrate);
+    return { env: { TEST_DATABASE_URL: url, TEST_DATABASE_TEMPLATE: template.name }, stop };
+  } catch (error) {
+    await stop();
+    throw error;
+  }
 }

@@ -15,7 +15,8 @@ import { rememberRows } from './rememberRows.js';
  * when TEST_DATABASE_URL is set. Its set-up code can create any number of organizations.
  */
 export async function startStandIn({ dataDir = temporaryFolder(), logger, ...overrides } = {}) {
-  const database = await freshDatabase();
+  const { TEST_DATABASE_URL, TEST_DATABASE_TEMPLATE } = process.env;
+  const database = await freshDatabase(TEST_DATABASE_URL, TEST_DATABASE_TEMPLATE);
   const setupCode = randomUUID();
   const defaults = readSettings({
     HOST: '127.0.0.1',
@@ -27,7 +28,7 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
   const settings = {
     ...defaults,
     databaseFile: ':memory:',
-    passwordCost: { memoryCost: 1024, timeCost: 2, parallelism: 1 },
+    passwordCost: { memoryCost: 8, timeCost: 1, parallelism: 1 },
     ...overrides,
     webDir: overrides.webDir ?? defaults.webDir,
   };

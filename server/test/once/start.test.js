@@ -8,6 +8,8 @@ import { test } from 'node:test';
 import { apiClient } from '../../../scripts/night/client.js';
 import { addUser } from '../../../scripts/night/enter.js';
 import { phoneAdvice } from '../../commands/links.js';
+import { readSettings } from '../../config/settings.js';
+import { hashPassword } from '../../services/accounts/passwords.js';
 import { newOffice } from '../../../testkit/bakery.js';
 import { statusOf } from '../../../testkit/requests.js';
 import { storeBody } from '../../../testkit/bodies.js';
@@ -56,6 +58,11 @@ test('the signing key and the database are for their owner only', async (t) => {
   assert.ok(names.includes('signing.key'));
   for (const name of names)
     assert.equal((await stat(path.join(dataDir, name))).mode & 0o077, 0, name);
+});
+
+test("passwords are hashed at OWASP's cost for argon2id, which only stand-ins lower", async () => {
+  const [, type, , cost] = (await hashPassword(readSettings({}), 'a password')).split('$');
+  assert.deepEqual([type, cost.split(',').sort()], ['argon2id', ['m=19456', 'p=1', 't=2']]);
 });
 
 test('a start that cannot work says why in one line', async (t) => {
