@@ -1,9 +1,11 @@
-// A PDF as a printer would put it on paper, and what a scanner reads there.
+// A PDF as a printer would put it on paper, and what a person or a scanner reads there.
+import assert from 'node:assert/strict';
 import { execFileSync } from 'node:child_process';
 import { readdirSync, readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { join } from 'node:path';
 import sharp from 'sharp';
+import { extractText, getDocumentProxy } from 'unpdf';
 import { prepareZXingModule, readBarcodes } from 'zxing-wasm/reader';
 import { temporaryFolder } from './server/folders.js';
 
@@ -33,4 +35,18 @@ export async function printedLabels(pdf, dpi) {
     }
   }
   return labels;
+}
+
+export const printedCodes = async (pdf, dpi) =>
+  (await printedLabels(pdf, dpi)).map(({ code }) => code);
+
+export const openPdf = (bytes) => getDocumentProxy(new Uint8Array(bytes));
+
+export async function textOf(bytes) {
+  const { text: pages } = await extractText(await openPdf(bytes));
+  return pages.map((page) => page.replace(/\s+/g, ' ')).join(' ');
+}
+
+export function assertShows(text, ...phrases) {
+  for (const phrase of phrases) assert.ok(text.includes(phrase), `"${phrase}" is not in: ${text}`);
 }

@@ -30,7 +30,7 @@ const BUGS = {
   "takes a login page's 200 for a stored image": {
     plant: ['api.js', 'ours(reply, (body) => body.key === key);', ''],
     symptom: /image is not on the server/,
-    skips: 126,
+    skips: 139,
   },
   'lets a stale poll overwrite a newer stop': {
     plant: ['routeCache.js', 'stop.revision > (', 'stop.revision !== ('],

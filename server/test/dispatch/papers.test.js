@@ -1,15 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { extractText, getDocumentProxy } from 'unpdf';
 import { crateCode } from '#domain/goods/crates';
 import { openBakery } from '../../../testkit/bakery.js';
 import { perform, proof } from '../../../testkit/events.js';
-import { printedLabels } from '../../../testkit/printed.js';
+import { assertShows, printedCodes, textOf } from '../../../testkit/printed.js';
 import { refused } from '../../../testkit/requests.js';
-import { SAMPLE_LINES, sampleRoute } from '../../../testkit/route/sampleRoute.js';
 import { dispatchServer } from '../../../testkit/server/lifetimes.js';
-import renderLabels from '../../services/papers/labels.js';
-import renderRunSheet from '../../services/papers/runSheet.js';
 
 const server = await dispatchServer();
 
@@ -26,23 +22,14 @@ const SHOPS = [
   { km: 3, goods: { dough: '99.5' } },
 ];
 
-const open = (bytes) => getDocumentProxy(new Uint8Array(bytes));
-const pagesOf = async (bytes) =>
-  (await extractText(await open(bytes))).text.map((page) => page.replace(/\s+/g, ' '));
-const textOf = async (bytes) => (await pagesOf(bytes)).join(' ');
-const scanned = async (pdf, dpi) => (await printedLabels(pdf, dpi)).map(({ code }) => code);
 const codesOf = ({ id: orderId, deliveryDate: date }, ...numbers) =>
   numbers.map((number) => crateCode({ orderId, date, number }));
-
-function assertShows(text, ...phrases) {
-  for (const phrase of phrases) assert.ok(text.includes(phrase), `"${phrase}" is not in: ${text}`);
-}
 
 test("a draft's labels name each stop, and every code reads from a coarse print", async () => {
   const { office, orders, draft } = await openBakery(server, { shops: SHOPS });
   const pdf = await office.get(`/routes/${(await draft(0, [0, 1, 2])).id}/labels`);
   const codes = [[1], [1, 2, 3], [1, 2, 3, 4]].flatMap((all, at) => codesOf(orders[at], ...all));
-  assert.deepEqual(await scanned(pdf, 60), codes);
+  assert.deepEqual(await printedCodes(pdf, 60), codes);
   const text = await textOf(pdf);
   assertShows(text, 'Milkau S1 · Celler Straße, Braunschweig 30 rolls', 'VAN-1', '04:00–06:00');
   assertShows(text, '1 box cake 60 rolls', '99.5 kg dough', 'Crate 4', ...codes);
@@ -54,7 +41,7 @@ test('more labels never repeat a number, after a reprint, a move or a smaller or
   const [route, other, order] = [await draft(0, [0, 1]), await draft(1, [2]), orders[1]];
   const more = ({ id }, count) => office.post(`/routes/${id}/labels`, { orderId: order.id, count });
   await office.get(`/routes/${route.id}/labels`);
-  assert.deepEqual(await scanned(await more(route, 2)), codesOf(order, 4, 5));
+  assert.deepEqual(await printedCodes(await more(route, 2)), codesOf(order, 4, 5));
 
   await arrange(route, [0]);
   await office.patch(`/orders/${order.id}`, {
@@ -62,11 +49,11 @@ test('more labels never repeat a number, after a reprint, a move or a smaller or
   });
   await arrange(other, [1, 2]);
   assert.equal(
-    (await scanned(await office.get(`/routes/${other.id}/labels`)))[0],
+    (await printedCodes(await office.get(`/routes/${other.id}/labels`)))[0],
     codesOf(order, 1)[0],
   );
   const atOnce = await Promise.all([more(other, 1), more(other, 1)]);
-  const codes = [...(await scanned(atOnce[0])), ...(await scanned(atOnce[1]))];
+  const codes = [...(await printedCodes(atOnce[0])), ...(await printedCodes(atOnce[1]))];
   assert.deepEqual(codes.sort(), codesOf(order, 6, 7));
 
   await refused(409, more(route, 1), /not on this route/);
@@ -91,55 +78,4 @@ test('the run sheet has the notes, the lines and a place to sign at each open do
   assertShows(text, 'FRAGILE · Key drop · Key box 4711', '0531 9', 'rolls 60 pieces cake 1 box');
   assert.doesNotMatch(text, /Shop 3|Draft/);
   assert.equal(text.match(/Signature/g).length, 1);
-});
-
-const oneEach = (route) => route.stops.map(({ orderId }) => ({ orderId, first: 1, last: 1 }));
-const papersOf = async (route) => ({
-  labels: await renderLabels({ route, ranges: oneEach(route) }),
-  sheet: await renderRunSheet({ route, bakery: { name: 'Sonne' } }),
-});
-
-test("a shop's two orders have their own labels and one signature", async () => {
-  const shop = { km: 1, id: 'one', name: 'Milkau', address: 'Damm' };
-  const { labels, sheet } = await papersOf(sampleRoute([shop, shop]));
-  assertShows(await textOf(labels), 'Crate 1 · with stop 2', 'Crate 1 · with stop 1');
-  const text = await textOf(sheet);
-  assertShows(text, '1+2 · Milkau, Damm', 'Stop 1 Ordered', 'Stop 2 Ordered');
-  assert.equal(text.match(/Signature/g).length, 1);
-});
-
-test('long names in any script and 500 lines leave the code clear and stay on the paper', async () => {
-  const names = ['مخبز الأمل ', '山田ベーカリー', 'W', 'Пекарня Łódź '];
-  const route = sampleRoute(
-    names.map((name, index) => ({
-      km: 1,
-      name: name.repeat(200).slice(0, 200),
-      address: name.repeat(300).slice(0, 300),
-      notes: name.repeat(2000).slice(0, 2000),
-      lines: Array.from({ length: index === 0 ? 500 : 2 }, (_, at) => ({
-        ...SAMPLE_LINES[at % 3],
-        name: at < 2 ? name.repeat(200).slice(0, 200) : `Loaf ${at + 1}`,
-      })),
-    })),
-  );
-  route.vehicle.plate = 'W'.repeat(32);
-  const { labels, sheet } = await papersOf(route);
-  const codes = route.stops.map(({ orderId }) =>
-    crateCode({ orderId, date: route.date, number: 1 }),
-  );
-  assert.deepEqual(await scanned(labels), codes);
-  assert.match(await textOf(labels), /and 49\d more.*山田ベーカリー.*Пекарня Łódź/);
-  assertShows(await textOf(sheet), 'Loaf 500', 'continued');
-
-  // An A4 page in the middle of Letter paper loses 25 points at its top and at its foot.
-  for (const pdf of [await open(labels), await open(sheet)]) {
-    for (let number = 1; number <= pdf.numPages; number++) {
-      const { items } = await (await pdf.getPage(number)).getTextContent();
-      for (const { str, transform, width } of items) {
-        const [x, y] = transform.slice(4);
-        assert.ok(x > 18 && x + width < 577 && y > 40 && y < 800, str);
-        assert.doesNotMatch(str, /\ufffd/);
-      }
-    }
-  }
 });

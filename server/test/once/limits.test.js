@@ -44,7 +44,8 @@ test('JSON past 1 MB is refused: plain, of unknown length or compressed', async 
   for (const path of ['/stores', '/auth/login'])
     assert.equal(await statusFor(path, padded(LIMITS.jsonBytes + 1)), 413);
   assert.equal(await statusFor('/stores', new Blob([padded(50e6)]).stream()), 413);
-  const packed = gzipSync(Buffer.alloc(300e6, ' '));
+  // Thirty gzip members in a row, which unpack to 300 MB.
+  const packed = Buffer.concat(Array(30).fill(gzipSync(Buffer.alloc(10e6, ' '))));
   assert.equal(await statusFor('/stores', packed, { 'content-encoding': 'gzip' }), 413);
 });
 

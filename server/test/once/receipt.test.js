@@ -3,9 +3,9 @@ import { test } from 'node:test';
 import sharp from 'sharp';
 import { extractImages, extractText, getDocumentProxy } from 'unpdf';
 import { foldEvents } from '#domain/route/fold';
-import { at, SAMPLE_LINES, sampleRoute } from '../../testkit/route/sampleRoute.js';
-import { inspectImage } from '../services/media/images.js';
-import { renderReceipt } from '../services/receipt/index.js';
+import { at, SAMPLE_LINES, sampleRoute } from '../../../testkit/route/sampleRoute.js';
+import { inspectImage } from '../../services/media/images.js';
+import { renderReceipt } from '../../services/receipt/index.js';
 
 const ORIGIN = { bakeryName: 'Bäckerei Sonne', timezone: 'Europe/Berlin', plate: 'VAN-1' };
 
