@@ -1,6 +1,6 @@
 import { chromium } from '@playwright/test';
 import sharp from 'sharp';
-import { button, LAUNCH_OPTIONS, PHONE, shown } from '../testkit/browser/browser.js';
+import { button, field, LAUNCH_OPTIONS, PHONE, shown } from '../testkit/browser/browser.js';
 import { allowCamera, denyCamera, installCamera, scanLabel } from '../testkit/browser/camera.js';
 import {
   addPhoto,
@@ -133,7 +133,7 @@ test.describe('the signature', () => {
   test('is not a dot, nor a cleared pad', async ({ page, night }) => {
     await openProof(page, await night.publish(NIGHT));
     await toSignature(page);
-    await page.getByLabel("Recipient's name").fill('Ana Berg');
+    await field(page, "Recipient's name").fill('Ana Berg');
     const refusal = shown(page, 'A signature is required');
 
     await drawStroke(page, [

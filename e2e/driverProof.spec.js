@@ -1,5 +1,5 @@
 import { shopName } from '#domain/text/shops';
-import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { button, DESKTOP, field, shown, signIn } from '../testkit/browser/browser.js';
 import { sign, signaturePad } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
 import { expect, isFragile, isPlain, test } from '../testkit/browser/driverFixtures.js';
@@ -17,7 +17,7 @@ test('Acceptance check 8: no signature blocks the delivery; signed, the office s
   await storedStop(published.office, stop, ({ status }) => status === 'arrived');
   await tickGoods(page);
   await toSignature(page);
-  await page.getByLabel("Recipient's name").fill('Żaneta 李');
+  await field(page, "Recipient's name").fill('Żaneta 李');
   await button(page, 'Confirm delivery').click();
   await expect(shown(page, 'A signature is required')).toBeInViewport();
   expect(await storedStop(published.office, stop, Boolean)).toMatchObject({
@@ -59,8 +59,9 @@ test('a double tap on Confirm makes one proof and leaves the next stop alone', a
     tap();
     tap();
     await new Promise((resolve) => {
-      const watcher = new MutationObserver(() => confirm.isConnected || resolve());
-      watcher.observe(document.body, { childList: true, subtree: true });
+      const isShown = () => confirm.checkVisibility({ visibilityProperty: true });
+      const watcher = new MutationObserver(() => isShown() || resolve());
+      watcher.observe(document.body, { attributes: true, subtree: true });
     });
     tap();
     return document.elementsFromPoint(clientX, clientY).find((one) => one.role === 'button')
@@ -133,12 +134,12 @@ test('a half-made proof and a half-made report survive a restart', async ({
   await driver.toDriversStep(page);
   await button(page, 'Report problem').click();
   await choice(page, 'Other').click();
-  await page.getByLabel('Note (optional)').fill('Ramp is icy');
+  await field(page, 'Note (optional)').fill('Ramp is icy');
 
   await expect(async () => {
     const restarted = await page.context().newPage();
     await restarted.goto(page.url());
-    const note = await restarted.getByLabel('Note (optional)').inputValue();
+    const note = await field(restarted, 'Note (optional)').inputValue();
     await restarted.close();
     expect(note).toBe('Ramp is icy');
   }).toPass();

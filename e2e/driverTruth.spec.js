@@ -1,4 +1,4 @@
-import { button, DESKTOP, shown, signIn } from '../testkit/browser/browser.js';
+import { button, DESKTOP, field, shown, signIn } from '../testkit/browser/browser.js';
 import { installCamera } from '../testkit/browser/camera.js';
 import {
   addPhoto,
@@ -51,7 +51,7 @@ test('the pad stays still after a refused Confirm, and a turned phone keeps the 
   night,
 }) => {
   await openProof(page, await night.publish(nightWith([ROLLS])));
-  const name = page.getByLabel("Recipient's name");
+  const name = field(page, "Recipient's name");
   async function expectStillUnderStroke() {
     await signaturePad(page).hover();
     const before = await signaturePad(page).boundingBox();
@@ -175,7 +175,7 @@ test('a breakdown reported with no signal reaches the office and leaves the rout
   await page.context().setOffline(true);
   await button(page, 'Report problem').click();
   await choice(page, 'Van breakdown').click();
-  await page.getByLabel('Note (optional)').fill('Flat tyre');
+  await field(page, 'Note (optional)').fill('Flat tyre');
   await addPhoto(page);
   await button(page, 'Send report').click();
   await expect(shown(page, 'Report saved on this phone')).toBeVisible();

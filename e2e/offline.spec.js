@@ -3,6 +3,7 @@ import { chromium } from '@playwright/test';
 import {
   button,
   DESKTOP,
+  field,
   LAUNCH_OPTIONS,
   PHONE,
   shown,
@@ -74,7 +75,7 @@ test('a half-made proof survives the page being closed offline', async ({ page, 
   await toDriversStep(reopened);
   await expect(thumbnails(reopened)).toHaveCount(1);
   await toSignature(reopened);
-  await expect(reopened.getByLabel("Recipient's name")).toHaveValue('Żaneta 李');
+  await expect(field(reopened, "Recipient's name")).toHaveValue('Żaneta 李');
   await confirmDelivery(reopened);
 
   await regainSignal(reopened);

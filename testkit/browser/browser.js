@@ -44,3 +44,5 @@ export const shown = (page, text, options) =>
   page.getByText(text, options).filter({ visible: true });
 
 export const button = (page, name) => page.getByRole('button', { name, exact: true });
+
+export const field = (page, name) => page.getByRole('textbox', { name, exact: true });

@@ -2,7 +2,7 @@
 import { expect } from '@playwright/test';
 import { addDays } from '#domain/time/clock';
 import { publishNight } from '../../scripts/night/enter.js';
-import { button, shown, signIn } from './browser.js';
+import { button, field, shown, signIn } from './browser.js';
 import { scanLines } from './camera.js';
 import { addPhoto, sign, signaturePad } from './door.js';
 
@@ -77,7 +77,7 @@ export async function fillProof(page, options = {}) {
   const hasSignedBefore = unattended && /confirm/i.test(await proofButton(page).textContent());
   if (hasSignedBefore) return;
   await toSignature(page, ...answers);
-  if (!unattended) await page.getByLabel("Recipient's name").fill(recipient);
+  if (!unattended) await field(page, "Recipient's name").fill(recipient);
   await sign(page);
 }
 
@@ -100,7 +100,7 @@ export async function deliverStop(page, stop, { camera, ...proof } = {}) {
 export async function reportProblem(page, { type, note, photo, delay }) {
   await button(page, 'Report problem').click();
   await choice(page, type).click();
-  if (note) await page.getByLabel('Note (optional)').fill(note);
+  if (note) await field(page, 'Note (optional)').fill(note);
   if (photo) await addPhoto(page);
   await button(page, delay ? `+${delay} min` : 'Send report').click();
   await button(page, 'Send report').waitFor({ state: 'hidden' });

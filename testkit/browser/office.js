@@ -3,10 +3,10 @@ import { expect } from '@playwright/test';
 import { generateNight } from '../../scripts/night/generate.js';
 import { newOffice } from '../bakery.js';
 import { atDawn } from '../clock.js';
-import { button } from './browser.js';
+import { button, field } from './browser.js';
 import { choice as chip, heading } from './driver.js';
 
-export { chip, heading };
+export { chip, field, heading };
 
 const SIDEBAR_FROM = 1024;
 const IN_TAB_BAR = ['Dashboard', 'Planner', 'Orders', 'Stores'];
@@ -14,7 +14,6 @@ const IN_TAB_BAR = ['Dashboard', 'Planner', 'Orders', 'Stores'];
 /** An organization with no records, far from its midnight. Gives its admin's client. */
 export const emptyOffice = (server) => newOffice(server, atDawn(generateNight()).organization);
 
-export const field = (page, name) => page.getByRole('textbox', { name, exact: true });
 export const searchBox = (page) => page.getByRole('searchbox');
 
 /** The cards of the list in front that hold this text. */

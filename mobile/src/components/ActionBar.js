@@ -6,6 +6,9 @@ import { makeStyles } from '../context/theme';
 import { Button } from './Button';
 import { Row } from './Layout';
 import { contentStyle, useBarTextHeight } from './Screen';
+import { sharedStyle } from './sharedStyle';
+
+const growing = sharedStyle('flexGrow');
 
 /**
  * A screen's sticky footer. `primary` and `secondary` are a Button's props plus its `label`, at
@@ -18,7 +21,7 @@ export function ActionBar({ primary, secondary, width, children }) {
   const paddingBottom = useContext(BottomTabBarHeightContext) > 0 ? 0 : bottom;
   const maxHeight = useBarTextHeight();
   const button = ({ label, ...props }, mode, flexGrow) => (
-    <Button main mode={mode} style={{ flexGrow }} {...props}>
+    <Button main mode={mode} style={growing(flexGrow)} {...props}>
       {label}
     </Button>
   );

@@ -2,6 +2,7 @@ import { ActivityIndicator, StyleSheet } from 'react-native';
 import { RADIUS, TARGET, useColors } from '../context/theme';
 import { Icon } from './Icon';
 import { fillColor, sharedStyle, textColor } from './sharedStyle';
+import { steady } from './steady';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
@@ -21,39 +22,45 @@ function looksOf(colors, mode, tone) {
  * `mode` is filled, outlined or text; `main` makes it glove-sized. Unlike Paper's button, the label
  * wraps, so large text is never cut off.
  */
-export function Button({ mode = 'outlined', tone = 'primary', main, icon, busy, ...props }) {
-  const { children, style, disabled, ...rest } = props;
-  const { color, surface } = looksOf(useColors(), mode, tone);
-  return (
-    <Touchable
-      {...rest}
-      disabled={disabled || busy}
-      style={[styles.button, main && styles.main, surface, disabled && styles.disabled, style]}
-    >
-      {busy ? (
-        <ActivityIndicator aria-hidden color={color} />
-      ) : (
-        icon && <Icon name={icon} size={main ? 24 : 20} color={color} />
-      )}
-      <Text variant={main ? 'large' : 'body'} bold centered style={textColor(color)}>
-        {children}
-      </Text>
-    </Touchable>
-  );
-}
+export const Button = steady(
+  'onPress',
+  function Button({ mode = 'outlined', tone = 'primary', ...props }) {
+    const { main, icon, busy, children, style, disabled, ...rest } = props;
+    const { color, surface } = looksOf(useColors(), mode, tone);
+    return (
+      <Touchable
+        {...rest}
+        disabled={disabled || busy}
+        style={[styles.button, main && styles.main, surface, disabled && styles.disabled, style]}
+      >
+        {busy ? (
+          <ActivityIndicator aria-hidden color={color} />
+        ) : (
+          icon && <Icon name={icon} size={main ? 24 : 20} color={color} />
+        )}
+        <Text variant={main ? 'large' : 'body'} bold centered style={textColor(color)}>
+          {children}
+        </Text>
+      </Touchable>
+    );
+  },
+);
 
 /** `label` is what a screen reader says. */
-export function IconButton({ icon, label, tone = 'secondary', color, style, ...props }) {
-  return (
-    <Touchable
-      {...props}
-      aria-label={label}
-      style={[styles.icon, props.disabled && styles.disabled, style]}
-    >
-      <Icon name={icon} size={24} tone={tone} color={color} />
-    </Touchable>
-  );
-}
+export const IconButton = steady(
+  'onPress',
+  function IconButton({ icon, label, tone = 'secondary', color, style, ...props }) {
+    return (
+      <Touchable
+        {...props}
+        aria-label={label}
+        style={[styles.icon, props.disabled && styles.disabled, style]}
+      >
+        <Icon name={icon} size={24} tone={tone} color={color} />
+      </Touchable>
+    );
+  },
+);
 
 const centered = { alignItems: 'center', justifyContent: 'center' };
 

@@ -1,11 +1,11 @@
 import { Modal } from 'react-native';
+import { useIsShown } from '../context/screen';
 import { TapShield, useSecondTapGuard } from './TapShield';
 
 // Left to itself, an iPhone shows a modal upright only, however the phone is held.
 const ORIENTATIONS = ['portrait', 'portrait-upside-down', 'landscape'];
 
-/** Covers the whole app while mounted. */
-export function Overlay({ label, onDismiss, children }) {
+function OpenOverlay({ label, onDismiss, children }) {
   useSecondTapGuard();
   return (
     <Modal
@@ -19,3 +19,6 @@ export function Overlay({ label, onDismiss, children }) {
     </Modal>
   );
 }
+
+/** Covers the whole app while it is mounted and its screen is shown. */
+export const Overlay = (props) => useIsShown() && <OpenOverlay {...props} />;

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import {
   KeyboardAvoidingView,
   Platform,
@@ -10,6 +11,7 @@ import { makeStyles } from '../context/theme';
 import { IconButton } from './Button';
 import { Row } from './Layout';
 import { Text } from './Text';
+import { IsPinnedContext } from './Touchable';
 
 const READING_WIDTH = 760;
 
@@ -26,23 +28,28 @@ export const contentStyle = (width = READING_WIDTH) => ({
 /** The most that text in a header or footer may take. Past it, large text scrolls within its bar. */
 export const useBarTextHeight = () => useWindowDimensions().height / 4;
 
+const Titles = memo(function Titles({ title, subtitle, variant }) {
+  return (
+    <ScrollView style={[useStyles().fill, { maxHeight: useBarTextHeight() }]}>
+      <Text variant={variant} role="heading" maxFontSizeMultiplier={1.4}>
+        {title}
+      </Text>
+      {Boolean(subtitle) && (
+        <Text variant="detail" tone="muted" maxFontSizeMultiplier={1.4}>
+          {subtitle}
+        </Text>
+      )}
+    </ScrollView>
+  );
+});
+
 function Header({ title, subtitle, onBack, actions }) {
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
-  const maxHeight = useBarTextHeight();
   return (
     <Row gap={4} style={[styles.header, { paddingTop: top + 6, paddingLeft: onBack ? 4 : 16 }]}>
       {onBack && <IconButton icon="arrow-left" label="Back" onPress={onBack} />}
-      <ScrollView style={[styles.fill, { maxHeight }]}>
-        <Text variant={onBack ? 'lead' : 'title'} role="heading" maxFontSizeMultiplier={1.4}>
-          {title}
-        </Text>
-        {Boolean(subtitle) && (
-          <Text variant="detail" tone="muted" maxFontSizeMultiplier={1.4}>
-            {subtitle}
-          </Text>
-        )}
-      </ScrollView>
+      <Titles title={title} subtitle={subtitle} variant={onBack ? 'lead' : 'title'} />
       {actions}
     </Row>
   );
@@ -62,7 +69,7 @@ export function Screen({ scroll = true, avoidsKeyboard = true, scrollProps, ...p
       behavior={Platform.OS === 'web' ? undefined : 'padding'}
       style={[styles.screen, { paddingLeft: left, paddingRight: right }]}
     >
-      {Boolean(header.title) && <Header {...header} />}
+      <IsPinnedContext value>{Boolean(header.title) && <Header {...header} />}</IsPinnedContext>
       {scroll ? (
         <ScrollView
           tabIndex={0}
@@ -75,7 +82,7 @@ export function Screen({ scroll = true, avoidsKeyboard = true, scrollProps, ...p
       ) : (
         <View style={styles.fill}>{children}</View>
       )}
-      {footer}
+      <IsPinnedContext value>{footer}</IsPinnedContext>
     </KeyboardAvoidingView>
   );
 }

@@ -4,6 +4,7 @@ import { makeStyles, RADIUS } from '../context/theme';
 import { Button } from './Button';
 import { Row } from './Layout';
 import { InkCanvas } from './signature/InkCanvas';
+import { steady } from './steady';
 import { Text } from './Text';
 
 // One shape at every size, so that a signature is never cut or stretched.
@@ -11,11 +12,11 @@ const ASPECT = 1.6;
 const WIDEST = 560;
 
 /**
- * Dark ink on white in both themes, as large as fits in `room`. `value` is a PNG data URI or null;
+ * Dark ink on white in both themes, as large as fits in `maxWidth` by `maxHeight`. `value` is a PNG data URI or null;
  * `onChange` gets one after each stroke, and null for dots alone. Keep it out of anything that scrolls.
  */
-export function SignaturePad({ room, value, error, onChange }) {
-  const width = Math.floor(Math.min(room.width, room.height * ASPECT, WIDEST));
+function Pad({ maxWidth, maxHeight, value, error, onChange }) {
+  const width = Math.floor(Math.min(maxWidth, maxHeight * ASPECT, WIDEST));
   const styles = useStyles();
   const canvas = useRef(null);
   const [onlyDots, setOnlyDots] = useState(false);
@@ -40,7 +41,7 @@ export function SignaturePad({ room, value, error, onChange }) {
 
   const failure = [onlyDots && 'A dot is not a signature', error].filter(Boolean).join('. ');
   return (
-    <View style={{ width: Math.min(room.width, WIDEST) }}>
+    <View style={{ width: Math.min(maxWidth, WIDEST) }}>
       <Row spread>
         <Text
           variant="detail"
@@ -61,6 +62,8 @@ export function SignaturePad({ room, value, error, onChange }) {
     </View>
   );
 }
+
+export const SignaturePad = steady('onChange', Pad);
 
 const useStyles = makeStyles((colors) => ({
   paper: {

@@ -40,6 +40,7 @@ export function TextField({ label, error, hint, style, value, ...input }) {
         dense
         aria-label={label}
         aria-invalid={Boolean(error)}
+        dataSet={{ autofocus: input.autoFocus }}
         error={Boolean(error)}
         value={String(value ?? '')}
         outlineStyle={styles.outline}

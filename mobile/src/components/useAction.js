@@ -1,4 +1,5 @@
-import { useRef, useState } from 'react';
+import { useContext, useRef, useState } from 'react';
+import { PacerContext } from '../context/screen';
 import { messageOf } from '../services/http';
 
 /** Runs `work` one call at a time, so a double tap acts once, and keeps its failure to show. */
@@ -28,4 +29,10 @@ export function useQuietAction(work, onBusy) {
 export function useAction(work) {
   const [busy, setBusy] = useState(false);
   return { ...useQuietAction(work, setBusy), busy };
+}
+
+/** As `useQuietAction`, for work that ends on another screen: this one is not drawn again first. */
+export function useLeavingAction(work) {
+  const { hold } = useContext(PacerContext);
+  return useQuietAction((...input) => hold(() => work(...input)));
 }

@@ -1,6 +1,8 @@
+import { useContext, useMemo } from 'react';
 import { useStore } from 'zustand';
 import { createQueueStore } from '../queue/state';
 import { queueOf } from './driverQueues';
+import { PacerContext } from './screen';
 import { useSession } from './session';
 
 // The driver's screens render once more between signing out and being unmounted.
@@ -14,4 +16,12 @@ export function useQueue() {
 }
 
 /** Renders again only when what `select` picks from the queue's state is another value. */
-export const useQueueState = (select) => useStore(useQueue()?.store ?? NOBODYS_STORE, select);
+export function useQueueState(select) {
+  const store = useQueue()?.store ?? NOBODYS_STORE;
+  const { request } = useContext(PacerContext);
+  const paced = useMemo(
+    () => ({ ...store, subscribe: (redraw) => store.subscribe(() => request(redraw)) }),
+    [store, request],
+  );
+  return useStore(paced, select);
+}

@@ -1,18 +1,14 @@
-import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
-import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useSecondTapGuard } from '../components/TapShield';
 import { CompleteScreen } from '../screens/driver/complete/CompleteScreen';
 import { LoadingScreen } from '../screens/driver/loading/LoadingScreen';
 import { ProblemScreen } from '../screens/driver/problem/ProblemScreen';
 import { ProofScreen } from '../screens/driver/proof/ProofScreen';
 import { SignScreen } from '../screens/driver/proof/SignScreen';
+import { useScreensAhead } from '../screens/driver/route/useScreensAhead';
 import { ScanScreen } from '../screens/driver/scan/ScanScreen';
 import { StopScreen } from '../screens/driver/stop/StopScreen';
 import { TodayScreen } from '../screens/driver/today/TodayScreen';
 import { AccessDeniedScreen } from '../screens/shared/AccessDeniedScreen';
-import { restWhenCovered } from './restWhenCovered';
-
-const Stack = createNativeStackNavigator();
+import { Stack } from './stack/Stack';
 
 const ROUTE = 'drive/:routeId';
 const STOP = `${ROUTE}/stops/:stopId`;
@@ -41,42 +37,20 @@ const DeniedScreen = ({ navigation }) => (
   />
 );
 
+const SCREENS = {
+  Today: { component: TodayScreen, title: 'Today', showsTabs: true },
+  Loading: { component: LoadingScreen, title: 'Loading list' },
+  Stop: { component: StopScreen, title: 'Stop' },
+  Scan: { component: ScanScreen, title: 'Scan goods' },
+  Proof: { component: ProofScreen, title: 'Proof of delivery' },
+  // A signature that starts at the edge must not swipe the screen away.
+  Sign: { component: SignScreen, title: 'Signature', gestureEnabled: false },
+  Problem: { component: ProblemScreen, title: 'Report problem' },
+  Complete: { component: CompleteScreen, title: 'Route complete', showsTabs: true },
+  Denied: { component: DeniedScreen, title: 'Access denied' },
+};
+
 /** At the door the tabs give way to the action bar. */
-export const showsTabs = (screen = 'Today') => screen === 'Today' || screen === 'Complete';
+export const showsTabs = (screen = 'Today') => Boolean(SCREENS[screen]?.showsTabs);
 
-function Guarded({ children }) {
-  useSecondTapGuard();
-  return children;
-}
-
-/** Hidden tabs keep their height, and the action bar would count on them to clear the home bar. */
-function screenLayout(props) {
-  const screen = <Guarded>{restWhenCovered(props)}</Guarded>;
-  if (showsTabs(props.route.name)) return screen;
-  return <BottomTabBarHeightContext value={0}>{screen}</BottomTabBarHeightContext>;
-}
-
-const OPTIONS = { headerShown: false, freezeOnBlur: true };
-
-export const DeliveryStack = () => (
-  <Stack.Navigator screenOptions={OPTIONS} screenLayout={screenLayout}>
-    <Stack.Screen name="Today" component={TodayScreen} options={{ title: 'Today' }} />
-    <Stack.Screen name="Loading" component={LoadingScreen} options={{ title: 'Loading list' }} />
-    <Stack.Screen name="Stop" component={StopScreen} options={{ title: 'Stop' }} />
-    <Stack.Screen name="Scan" component={ScanScreen} options={{ title: 'Scan goods' }} />
-    <Stack.Screen name="Proof" component={ProofScreen} options={{ title: 'Proof of delivery' }} />
-    <Stack.Screen
-      name="Sign"
-      component={SignScreen}
-      // A signature that starts at the edge must not swipe the screen away.
-      options={{ title: 'Signature', gestureEnabled: false }}
-    />
-    <Stack.Screen name="Problem" component={ProblemScreen} options={{ title: 'Report problem' }} />
-    <Stack.Screen
-      name="Complete"
-      component={CompleteScreen}
-      options={{ title: 'Route complete' }}
-    />
-    <Stack.Screen name="Denied" component={DeniedScreen} options={{ title: 'Access denied' }} />
-  </Stack.Navigator>
-);
+export const DeliveryStack = () => <Stack screens={SCREENS} useScreensAhead={useScreensAhead} />;

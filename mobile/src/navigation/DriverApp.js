@@ -1,5 +1,8 @@
-import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { BottomTabBar, createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
+import { memo } from 'react';
+import { Platform, StyleSheet, View } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import { useDriverRuntime } from '../context/driverRuntime';
 import { CallOfficeButton } from '../screens/driver/problem/CallOfficeButton';
 import { ReportProblemButton } from '../screens/driver/problem/ReportProblemButton';
@@ -24,15 +27,32 @@ const DriverAccountScreen = () => (
   </AccountScreen>
 );
 
-const deliveriesOptions = ({ route }) => ({
-  ...tabOptions('Today', 'truck-delivery-outline'),
-  ...(!showsTabs(getFocusedRouteNameFromRoute(route)) && { tabBarStyle: { display: 'none' } }),
-});
+const lookOf = ({ state, descriptors, insets }) => [
+  state.index,
+  ...[insets, ...Object.values(descriptors).map(({ options }) => options)].flatMap(Object.values),
+];
+
+// Each step at a door changes the tabs' state, and nothing of their look.
+const SteadyTabBar = memo(BottomTabBar, (before, now) => shallow(lookOf(before), lookOf(now)));
+
+function tabBar(props) {
+  const tab = props.state.routes[props.state.index];
+  const isAway = !showsTabs(getFocusedRouteNameFromRoute(tab));
+  return (
+    <View style={[tab.name === 'Deliveries' && styles.overStack, isAway && styles.away]}>
+      <SteadyTabBar {...props} />
+    </View>
+  );
+}
 
 function DriverTabs() {
   return (
-    <Tabs.Navigator screenOptions={useTabBarOptions()}>
-      <Tabs.Screen name="Deliveries" component={DeliveryStack} options={deliveriesOptions} />
+    <Tabs.Navigator tabBar={tabBar} screenOptions={useTabBarOptions()}>
+      <Tabs.Screen
+        name="Deliveries"
+        component={DeliveryStack}
+        options={tabOptions('Today', 'truck-delivery-outline')}
+      />
       <Tabs.Group screenOptions={{ freezeOnBlur: true }} screenLayout={restWhenCovered}>
         <Tabs.Screen
           name="Uploads"
@@ -60,3 +80,13 @@ export function DriverApp() {
     </AppContainer>
   );
 }
+
+// The browser's stack leaves room for the tabs by itself.
+const styles = StyleSheet.create(
+  Platform.OS === 'web'
+    ? {
+        overStack: { position: 'absolute', left: 0, right: 0, bottom: 0 },
+        away: { visibility: 'hidden' },
+      }
+    : { away: { display: 'none' } },
+);

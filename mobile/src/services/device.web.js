@@ -16,7 +16,7 @@ export function onReconnect(listener) {
 }
 
 // A browser drops the lock whenever the page is hidden, and Safari may want a tap before it gives one.
-const CHANCES = ['visibilitychange', 'click'];
+const CHANCES = ['visibilitychange', 'click', 'touchend'];
 
 export function useScreenAwake() {
   useEffect(() => {

@@ -17,7 +17,7 @@ jest.mock('react-native-webview', () => {
 });
 
 const IMAGE = 'data:image/png;base64,AAAA';
-const ROOM = { width: 360, height: 240 };
+const ROOM = { maxWidth: 360, maxHeight: 240 };
 const LINE = {
   points: [
     { x: 10, y: 10 },
@@ -49,7 +49,7 @@ beforeEach(() => {
 });
 
 it('gives the picture after a stroke, and nothing for dots', () => {
-  renderScreen(<SignaturePad room={ROOM} value={null} onChange={onChange} />);
+  renderScreen(<SignaturePad {...ROOM} value={null} onChange={onChange} />);
   draw(DOT, DOT);
   expect(screen.getByText('A dot is not a signature')).toBeTruthy();
   draw(DOT, DOT, LINE);
@@ -57,34 +57,34 @@ it('gives the picture after a stroke, and nothing for dots', () => {
 });
 
 it('shows a saved signature again, and a dot on the i does not void it', () => {
-  renderScreen(<SignaturePad room={ROOM} value={IMAGE} onChange={onChange} />);
+  renderScreen(<SignaturePad {...ROOM} value={IMAGE} onChange={onChange} />);
   expect(pad().props.source.html).toContain(`var dataURL = "${IMAGE}"`);
   draw(DOT);
   expect(onChange.mock.calls).toEqual([[IMAGE]]);
 });
 
 it('is wiped by Clear', () => {
-  renderScreen(<SignaturePad room={ROOM} value={IMAGE} onChange={onChange} />);
+  renderScreen(<SignaturePad {...ROOM} value={IMAGE} onChange={onChange} />);
   fireEvent.press(screen.getByRole('button', { name: 'Clear signature' }));
   expect(mockScripts).toEqual(['clearSignature();true;']);
   expect(onChange.mock.calls).toEqual([[null]]);
 });
 
 it('is wiped when its owner voids the signature', () => {
-  renderScreen(<SignaturePad room={ROOM} value={IMAGE} onChange={onChange} />);
-  screen.rerender(<SignaturePad room={ROOM} value={null} onChange={onChange} />);
+  renderScreen(<SignaturePad {...ROOM} value={IMAGE} onChange={onChange} />);
+  screen.rerender(<SignaturePad {...ROOM} value={null} onChange={onChange} />);
   expect(mockScripts).toEqual(['clearSignature();true;']);
 });
 
 it('keeps its own page still under the finger', () => {
-  renderScreen(<SignaturePad room={ROOM} value={null} onChange={onChange} />);
+  renderScreen(<SignaturePad {...ROOM} value={null} onChange={onChange} />);
   expect(pad().props).toMatchObject({ scrollEnabled: false, nestedScrollEnabled: true });
 });
 
 it('is dark ink on white in the dark theme', () => {
   renderScreen(
     <PaperProvider theme={THEMES.dark}>
-      <SignaturePad room={ROOM} value={null} onChange={onChange} />
+      <SignaturePad {...ROOM} value={null} onChange={onChange} />
     </PaperProvider>,
   );
   expect(pad().props.source.html).toMatch(/penColor: '#1a1a2e',\s+backgroundColor: '#ffffff'/);

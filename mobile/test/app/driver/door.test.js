@@ -133,6 +133,17 @@ test('a half-made proof is there after a restart, and does not leak into the nex
   expect(screen.getByTestId('pad')).toHaveProp('value', null);
 });
 
+test('an arrival that cannot be saved leads back from the scanner to its message', async () => {
+  const { queue, stop } = await openDriverApp();
+  await press('Start route');
+  await press('Open stop');
+  jest.spyOn(queue, 'record').mockRejectedValueOnce(new Error('Not saved: the phone is full.'));
+  await press('Scan goods');
+  expect(screen.getByText('Not saved: the phone is full.')).toBeOnTheScreen();
+  expect(screen.queryByText('Continue to proof')).toBeNull();
+  expect(stop(1).status).toBe('pending');
+});
+
 test('a failed save stays on the proof, and unchecked lines are not asked about again', async () => {
   const { queue, stop } = await openDriverApp();
   await openProof('Shop 1');

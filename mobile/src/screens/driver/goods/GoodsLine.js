@@ -1,12 +1,12 @@
 import { formatQuantity } from '@bakery/domain/goods/quantities';
-import { Fragment, memo } from 'react';
+import { Fragment } from 'react';
 import { View } from 'react-native';
 import { shallow } from 'zustand/shallow';
 import { FragileBadge } from '../../../components/Badge';
 import { Icon } from '../../../components/Icon';
+import { steady } from '../../../components/steady';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
-import { useLatest } from '../../../components/useLatest';
 import { makeStyles, TARGET } from '../../../context/theme';
 
 const amountRemark = (line, amount, words, tone) =>
@@ -70,21 +70,20 @@ const isSameRow = ({ said: was, ...before }, { said, ...now }) =>
   was.length === said.length &&
   was.every((remark, index) => shallow(remark, said[index]));
 
-const SteadyRow = memo(LineRow, isSameRow);
+const SteadyRow = steady('onPress', LineRow, isSameRow);
 
 /**
  * A product and an amount of it. `remarks` ({ text, tone? }, or false) go under the name. A line
  * with an `onPress` can be edited. It is drawn again only when it would look different.
  */
 export function GoodsLine({ line, amount = line.quantity, remarks, onPress }) {
-  const press = useLatest(onPress);
   return (
     <SteadyRow
       name={line.name}
       fragile={line.fragile}
       amount={formatQuantity(amount, line.unitType)}
       said={remarks.filter((remark) => remark?.text)}
-      onPress={onPress && press}
+      onPress={onPress}
     />
   );
 }

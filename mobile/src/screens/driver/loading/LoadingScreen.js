@@ -7,7 +7,6 @@ import {
 import { isRouteReadyToStart } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf } from '@bakery/domain/text/wording';
-import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -87,7 +86,7 @@ export const LoadingScreen = withRoute(function LoadingList({ deliveryRoute: rou
   const start = useStartRoute(route, back);
   const stops = useMemo(() => loadingOrder(route.stops), [route.stops]);
   const progress = `${stops.filter(isStopLoaded).length} of ${countOf(stops.length, 'stop')} loaded`;
-  const paused = !useIsFocused() || isTyping || Boolean(entry.lineId);
+  const paused = isTyping || Boolean(entry.lineId);
   const flexDirection = useIsSideways() && hasCamera ? 'row' : 'column';
 
   const heading = {

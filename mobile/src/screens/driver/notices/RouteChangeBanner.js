@@ -4,6 +4,7 @@ import { Button } from '../../../components/Button';
 import { useAction } from '../../../components/useAction';
 import { recordEvents, useRouteById } from '../../../context/queue';
 import { useQueueState } from '../../../context/queueState';
+import { useIsShown } from '../../../context/screen';
 import { noticeOf } from '../../../queue/routeChanges';
 import { ChangeLines, describeChanges } from './changeLines';
 
@@ -33,9 +34,10 @@ function ChangeList({ routeId }) {
 export function RouteChangeBanner({ routeId }) {
   const notice = useQueueState((state) => noticeOf(state, routeId));
   const version = useQueueState((state) => state.routesById.get(routeId)?.version);
+  const isShown = useIsShown();
   useEffect(() => {
     // If this cannot be saved, the office goes on seeing "not seen yet", which is safe.
-    if (notice === 'new') markSeen(routeId, version).catch(() => {});
-  }, [notice, routeId, version]);
+    if (isShown && notice === 'new') markSeen(routeId, version).catch(() => {});
+  }, [isShown, notice, routeId, version]);
   return notice === 'changed' ? <ChangeList routeId={routeId} /> : null;
 }

@@ -2,7 +2,7 @@ import { gapsOf, withHandOver, withPhotos } from '@bakery/domain/handling/proofs
 import { useNavigation } from '@react-navigation/native';
 import { ActionBar } from '../../../components/ActionBar';
 import { ErrorBanner } from '../../../components/Banner';
-import { useAction } from '../../../components/useAction';
+import { useLeavingAction } from '../../../components/useAction';
 import { PhotoError } from '../photos/PhotoField';
 import { useIsStoringPhoto, usePhotoCapture } from '../photos/usePhotoCapture';
 import { addressOf } from '../route/navigation';
@@ -26,7 +26,9 @@ export function ProofBar({ stop, form, onDamaged, children }) {
   const afterPhoto = proof.unattended && proof.signature ? 'confirm' : 'sign';
   const step = gaps.photoKeys ? 'photo' : afterPhoto;
 
-  const onward = useAction(async () => {
+  const settleHandOver = () => edit((answers) => withHandOver(answers, proof));
+  const onward = useLeavingAction(async () => {
+    settleHandOver();
     if (!(await askBeforeSigning(form))) return;
     if (afterPhoto === 'confirm') await deliver();
     else navigation.replace('Sign', addressOf(stop));
@@ -40,9 +42,9 @@ export function ProofBar({ stop, form, onDamaged, children }) {
   });
 
   function goOn() {
-    edit((answers) => withHandOver(answers, proof));
-    if (step === 'photo') camera.take();
-    else onward.run();
+    if (step !== 'photo') return onward.run();
+    settleHandOver();
+    camera.take();
   }
 
   const { label, ifIntact, icon } = STEPS[step];
@@ -52,7 +54,7 @@ export function ProofBar({ stop, form, onDamaged, children }) {
       primary={{
         label: gaps.condition ? ifIntact : label,
         icon: gaps.condition ? undefined : icon,
-        busy: onward.busy || camera.busy || isStoringPhoto,
+        busy: camera.busy || isStoringPhoto,
         onPress: goOn,
       }}
     >

@@ -3,14 +3,17 @@ import { withNameSettled } from '@bakery/domain/handling/proofs';
 import { memo } from 'react';
 import { ChipGroup } from '../../../components/Chips';
 import { TextField } from '../../../components/TextField';
+import { useLatest } from '../../../components/useLatest';
+
+const NameField = memo(TextField);
 
 /** Opens on whoever signed here last, and offers those before them. */
-export const RecipientName = memo(function RecipientName({ proof, error, edit }) {
+export function RecipientName({ proof, error, edit }) {
   const { recipientName: name, recentRecipients } = proof;
   const settle = (answers) => withNameSettled(answers, proof);
   return (
     <>
-      <TextField
+      <NameField
         label="Recipient's name"
         value={name}
         error={error}
@@ -22,9 +25,9 @@ export const RecipientName = memo(function RecipientName({ proof, error, edit })
         autoComplete="off"
         autoCorrect={false}
         enterKeyHint="done"
-        onFocus={() => proof.signature && edit(settle)}
-        onChangeText={(recipientName) => edit({ recipientName })}
-        onSubmitEditing={() => edit(settle)}
+        onFocus={useLatest(() => proof.signature && edit(settle))}
+        onChangeText={useLatest((recipientName) => edit({ recipientName }))}
+        onSubmitEditing={useLatest(() => edit(settle))}
       />
       {recentRecipients.length > 1 && (
         <ChipGroup
@@ -36,4 +39,4 @@ export const RecipientName = memo(function RecipientName({ proof, error, edit })
       )}
     </>
   );
-});
+}

@@ -3,26 +3,28 @@ import { isNothingAccepted } from '@bakery/domain/route/outcomes';
 import { isLineIncomplete } from '@bakery/domain/route/states';
 import { shopName } from '@bakery/domain/text/shops';
 import { countOf, NOTHING_ACCEPTED, someOf } from '@bakery/domain/text/wording';
-import { memo, useState } from 'react';
+import { memo, useEffect, useState } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { shallow } from 'zustand/shallow';
 import { ActionBar } from '../../../components/ActionBar';
 import { InfoRow, Section } from '../../../components/Card';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { SignaturePad } from '../../../components/SignaturePad';
 import { Text } from '../../../components/Text';
-import { useAction } from '../../../components/useAction';
+import { useLeavingAction } from '../../../components/useAction';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { addressOf } from '../route/navigation';
 import { useIsSideways } from '../scan/useIsSideways';
 import { ProofLines } from './ProofLines';
 import { RecipientName } from './RecipientName';
+import { useImageKeptAhead } from './useImageKeptAhead';
 import { useProof, withUnprovenStop } from './useProof';
 
 const VOIDED = 'The delivery changed after signing. Sign again.';
 // Of a phone held sideways: the header, the line above the pad and the home bar.
 const ROOM_AROUND_PAD = 140;
 
-const Acceptance = memo(function Acceptance({ proof }) {
+function AcceptedGoods({ proof }) {
   const differing = proof.lines.filter(isLineIncomplete).map(({ name }) => name);
   return (
     <Section
@@ -44,7 +46,14 @@ const Acceptance = memo(function Acceptance({ proof }) {
       <ProofLines proof={proof} />
     </Section>
   );
-});
+}
+
+const hasSameGoods = ({ proof: was }, { proof }) =>
+  shallow(was.stops, proof.stops) &&
+  was.lines.length === proof.lines.length &&
+  was.lines.every((line, index) => shallow(line, proof.lines[index]));
+
+const Acceptance = memo(AcceptedGoods, hasSameGoods);
 
 /**
  * The proof's second step, which is the recipient's. Only the name and the goods scroll. The pad
@@ -53,24 +62,28 @@ const Acceptance = memo(function Acceptance({ proof }) {
 export const SignScreen = withUnprovenStop(function RecipientsStep(props) {
   const { deliveryRoute, stop, navigation } = props;
   const { proof, edit, failure, deliver } = useProof(deliveryRoute, stop);
+  const keepSignature = useImageKeptAhead(proof.signature);
   const { width, height } = useWindowDimensions();
   const isSideways = useIsSideways();
-  const [hasTried, setHasTried] = useState(false);
+  const [tries, setTries] = useState(0);
   const gaps = gapsOf(proof);
-  const errors = hasTried ? gaps : {};
+  const errors = tries > 0 ? gaps : {};
   const toDriversStep = () => navigation.replace('Proof', addressOf(stop));
 
-  const confirmation = useAction(async () => {
-    Keyboard.dismiss();
+  const confirmation = useLeavingAction(async () => {
     if (gaps.condition || gaps.photoKeys) toDriversStep();
-    else if (gaps.recipientName || gaps.signature) setHasTried(true);
-    else await deliver();
+    else if (gaps.recipientName || gaps.signature) setTries(tries + 1);
+    else await deliver(keepSignature);
   });
-  const { busy, run: onPress } = confirmation;
-  const bar = <ActionBar primary={{ label: 'Confirm delivery', icon: 'check', busy, onPress }} />;
+  // What holds the delivery up is said above the pad, where the keyboard would cover it.
+  useEffect(() => {
+    if (tries > 0 || confirmation.error) Keyboard.dismiss();
+  }, [tries, confirmation.error]);
+  const onPress = confirmation.run;
+  const bar = <ActionBar primary={{ label: 'Confirm delivery', icon: 'check', onPress }} />;
   const room = isSideways
-    ? { width: width * 0.55, height: height - ROOM_AROUND_PAD }
-    : { width: width - 24, height: height * 0.3 };
+    ? { maxWidth: width * 0.55, maxHeight: height - ROOM_AROUND_PAD }
+    : { maxWidth: width - 24, maxHeight: height * 0.3 };
   // The name may have scrolled out of view.
   const nameError = errors.recipientName && 'Enter the name above';
 
@@ -106,7 +119,7 @@ export const SignScreen = withUnprovenStop(function RecipientsStep(props) {
         </View>
         <View style={[styles.pad, isSideways && styles.beside]}>
           <SignaturePad
-            room={room}
+            {...room}
             value={proof.signature}
             error={
               confirmation.error ??

@@ -1,8 +1,9 @@
 import { EMPTY_PROOF, proofEvents, proofFrom } from '@bakery/domain/handling/proofs';
 import { stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useMemo, useState } from 'react';
+import { memo, useEffect, useMemo, useState } from 'react';
 import { currentRoute, discardImage, keepImage, recordEvents } from '../../../context/queue';
+import { useIsShown } from '../../../context/screen';
 import { useSession } from '../../../context/session';
 import { useStoredForm } from '../../../context/useStoredForm';
 import { signal } from '../../../services/feedback';
@@ -26,8 +27,8 @@ export function useProof(route, stop) {
     return proofFrom({ stops, answers, driverName, driverSignature });
   }, [route, stop, answers, driverName, driverSignature]);
 
-  async function deliver() {
-    const signatureKey = await keepImage(proof.signature);
+  async function deliver(keepSignature = () => keepImage(proof.signature)) {
+    const signatureKey = await keepSignature();
     try {
       await recordEvents(proofEvents(proof, signatureKey));
     } catch (error) {
@@ -44,12 +45,16 @@ export function useProof(route, stop) {
 }
 
 /** The browser's Forward button, or a reload, can lead to a step after the proof was taken. */
-export const withUnprovenStop = (Step) =>
-  withStop(function StepUnlessProven(props) {
+export function withUnprovenStop(content) {
+  const Step = memo(content);
+  return withStop(function StepUnlessProven(props) {
     const { stop, navigation } = props;
-    const [signedStop] = useState(stop.pod && stop);
+    const [opening, setOpening] = useState(null);
+    if (useIsShown() && !opening) setOpening({ signedStop: stop.pod && stop });
+    const signedStop = opening?.signedStop;
     useEffect(() => {
       if (signedStop) showStop(navigation, signedStop);
     }, [signedStop, navigation]);
     return signedStop ? null : <Step {...props} />;
   });
+}

@@ -12,19 +12,24 @@ export function stopAfter(route, stop) {
 }
 
 /** Leaves only Today behind the screen, so that Back never leads into a finished stop. */
-function startAfresh(navigation, name, params) {
+function startAfresh(navigation, screen) {
   const stack = navigation.getState();
-  navigation.reset({ ...stack, index: 1, routes: [stack.routes[0], { name, params }] });
+  navigation.reset({ ...stack, index: 1, routes: [stack.routes[0], screen] });
 }
 
-/** On to the next stop, or to the summary when there is none. */
-export function moveOn(navigation, route, stop) {
+/** The next stop, or the summary when there is none. */
+export function screenAfter(route, stop) {
   const next = stopAfter(route, stop);
-  if (next) startAfresh(navigation, 'Stop', { ...addressOf(next), after: stop.id });
-  else startAfresh(navigation, 'Complete', { routeId: route.id });
+  return next
+    ? { name: 'Stop', params: { ...addressOf(next), after: stop.id } }
+    : { name: 'Complete', params: { routeId: route.id } };
 }
 
-export const showStop = (navigation, stop) => startAfresh(navigation, 'Stop', addressOf(stop));
+export const moveOn = (navigation, route, stop) =>
+  startAfresh(navigation, screenAfter(route, stop));
+
+export const showStop = (navigation, stop) =>
+  startAfresh(navigation, { name: 'Stop', params: addressOf(stop) });
 
 /** The action bar's one-tap way to the map app. */
 export function useNavigateButton(stop) {

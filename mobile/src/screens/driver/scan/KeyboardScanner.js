@@ -1,6 +1,7 @@
 import { useEffect, useRef } from 'react';
 import { StyleSheet, TextInput } from 'react-native';
 import { VERBATIM } from '../../../components/form';
+import { useIsShown } from '../../../context/screen';
 
 function Listener({ onCode }) {
   const field = useRef(null);
@@ -38,7 +39,8 @@ function Listener({ onCode }) {
  * Takes the codes of a Bluetooth scanner that types them and presses Enter. A phone gives keys only
  * to a focused field, so an unseen one holds the focus unless `paused`.
  */
-export const KeyboardScanner = ({ paused, onCode }) => !paused && <Listener onCode={onCode} />;
+export const KeyboardScanner = ({ paused, onCode }) =>
+  useIsShown() && !paused && <Listener onCode={onCode} />;
 
 const styles = StyleSheet.create({
   hidden: { position: 'absolute', width: 1, height: 1, opacity: 0.01, pointerEvents: 'none' },

@@ -1,6 +1,7 @@
 import { FIELD_SEPARATOR } from '@bakery/domain/goods/gs1';
 import { useEffect } from 'react';
 import { useLatest } from '../../../components/useLatest';
+import { useIsShown } from '../../../context/screen';
 
 // A stray key from a while ago is no part of the next code.
 const LONGEST_PAUSE_MS = 3000;
@@ -15,9 +16,10 @@ function characterOf({ key, code, ctrlKey, altKey, metaKey }) {
 
 export function KeyboardScanner({ paused, onCode }) {
   const deliver = useLatest(onCode);
+  const isListening = useIsShown() && !paused;
 
   useEffect(() => {
-    if (paused) return;
+    if (!isListening) return;
     let typed = '';
     let typedAt = 0;
     // Some scanners type a character as its number on the keypad, with Alt held: 029 is the separator.
@@ -53,7 +55,7 @@ export function KeyboardScanner({ paused, onCode }) {
     window.addEventListener('keydown', onKeyDown, options);
     window.addEventListener('keyup', onKeyUp, options);
     return () => stopper.abort();
-  }, [paused, deliver]);
+  }, [isListening, deliver]);
 
   return null;
 }

@@ -1,9 +1,9 @@
-import { useIsFocused } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '../../../components/Button';
 import { Column, Row } from '../../../components/Layout';
 import { Text } from '../../../components/Text';
+import { WhileShown } from '../../../context/screen';
 import { useColors } from '../../../context/theme';
 import { ReportProblemButton } from '../problem/ReportProblemButton';
 
@@ -15,7 +15,9 @@ export function ScanHeader({ title, subtitle, routeId, stopId, onBack }) {
   const backgroundColor = useColors().cameraPanel;
   return (
     <Row gap={4} style={{ backgroundColor, padding: 6, paddingLeft: 4, paddingTop: top + 6 }}>
-      {useIsFocused() && <StatusBar style="light" />}
+      <WhileShown>
+        <StatusBar style="light" />
+      </WhileShown>
       <IconButton icon="arrow-left" label="Back" tone="onFill" onPress={onBack} />
       <Column grow gap={0}>
         <Text {...TEXT} variant="lead" role="heading">

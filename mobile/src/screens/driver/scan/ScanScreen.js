@@ -3,7 +3,6 @@ import { shopName } from '@bakery/domain/text/shops';
 import { checklistOf } from '@bakery/domain/handling/scanProgress';
 import { isStopOpen } from '@bakery/domain/route/states';
 import { openStopsAt } from '@bakery/domain/route/visits';
-import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { ActionBar } from '../../../components/ActionBar';
@@ -12,6 +11,7 @@ import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
 import { useQuietAction } from '../../../components/useAction';
 import { useLatest } from '../../../components/useLatest';
+import { WhileShown } from '../../../context/screen';
 import { addressOf } from '../route/navigation';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { useAmountsEntry } from '../goods/AmountsDialog';
@@ -31,11 +31,19 @@ import { describeProgress } from './wording';
 // Long enough to read "3 of 3 crates".
 const PAUSE_BEFORE_PROOF_MS = 800;
 
+function AfterPause({ onEnd }) {
+  const end = useLatest(onEnd);
+  useEffect(() => {
+    const timer = setTimeout(end, PAUSE_BEFORE_PROOF_MS);
+    return () => clearTimeout(timer);
+  }, [end]);
+  return null;
+}
+
 function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   // A stop that the office has ended can still be delivered, on its own.
   const stops = isStopOpen(stop) ? openStopsAt(deliveryRoute, stop) : [stop];
   const scanning = useScanning(stops);
-  const isFocused = useIsFocused();
   const isSideways = useIsSideways();
   const [dialog, setDialog] = useState(null);
   const entry = useAmountsEntry(`count:${stop.id}`);
@@ -53,15 +61,9 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const scans = stops.flatMap((own) => own.scans);
   const owner = stops.find(({ lines }) => lines.some(({ id }) => id === entry.lineId));
   const line = owner?.lines.find(({ id }) => id === entry.lineId);
-  const paused = !isFocused || Boolean(dialog || line);
+  const paused = Boolean(dialog || line);
 
   const goesOn = scanning.isComplete && !scanning.failure && !paused;
-  const toProof = useLatest(goOn.run);
-  useEffect(() => {
-    if (!goesOn) return;
-    const timer = setTimeout(toProof, PAUSE_BEFORE_PROOF_MS);
-    return () => clearTimeout(timer);
-  }, [goesOn, toProof]);
 
   const tickRest = { label: 'Tick the rest', onPress: () => setDialog('rest') };
   const notice = isStopOpen(stop) ? null : <OfficeDecision stop={stop} />;
@@ -108,6 +110,7 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
         />
       </View>
       <KeyboardScanner paused={paused} onCode={scanning.scanKeys} />
+      <WhileShown>{goesOn && <AfterPause onEnd={goOn.run} />}</WhileShown>
       {line && <LineDialog stop={owner} line={line} scanning={scanning} entry={entry} />}
       {dialog === 'rest' && (
         <TickRestDialog lines={remaining} onTick={scanning.tickTheRest} onClose={onClose} />

@@ -34,9 +34,15 @@ export function DoorBar({ route, stop }) {
   // stands, unless this one shows that it was tapped somewhere else.
   async function arrive(screen) {
     if (!(await mayStart(route, currentMoment().now))) return;
-    await recordEvents(arrivalEvents(stops));
-    swallowSecondTap();
     if (screen) navigation.navigate(screen, addressOf(stop));
+    try {
+      await recordEvents(arrivalEvents(stops));
+    } catch (error) {
+      // The screen opens without waiting for the save, so a failure must lead back to its message.
+      if (screen) navigation.popTo('Stop', addressOf(stop));
+      throw error;
+    }
+    if (!screen) swallowSecondTap();
   }
   // Apart, so that a tap on Scan goods counts while Arrived is still being saved.
   const arrival = useQuietAction(arrive);
@@ -70,7 +76,7 @@ export function DoorBar({ route, stop }) {
             key={name}
             main
             mode={name === stressed ? 'filled' : 'outlined'}
-            style={[styles.button, fontScale > LARGE_TEXT && styles.wide]}
+            style={fontScale > LARGE_TEXT ? styles.wide : styles.button}
             {...button}
           >
             {label}
@@ -81,8 +87,10 @@ export function DoorBar({ route, stop }) {
   );
 }
 
+const BUTTON = { flexGrow: 1, paddingHorizontal: 6 };
+
 const styles = StyleSheet.create({
   grid: { alignItems: 'stretch' },
-  button: { flexGrow: 1, flexBasis: '40%', paddingHorizontal: 6 },
-  wide: { flexBasis: 240 },
+  button: { ...BUTTON, flexBasis: '40%' },
+  wide: { ...BUTTON, flexBasis: 240 },
 });

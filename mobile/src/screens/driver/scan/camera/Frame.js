@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { WhileShown } from '../../../../context/screen';
 import { makeStyles } from '../../../../context/theme';
 import { useScreenAwake } from '../../../../services/device';
 
@@ -15,12 +16,19 @@ const CORNERS = [
   [`border${end}${side}Radius`]: 18,
 }));
 
+function ScreenAwake() {
+  useScreenAwake();
+  return null;
+}
+
 /** Shown while the camera reads. Nobody touches the phone then, and it must not lock. */
 export function Frame() {
   const styles = useStyles();
-  useScreenAwake();
   return (
     <View style={styles.frame}>
+      <WhileShown>
+        <ScreenAwake />
+      </WhileShown>
       {CORNERS.map((corner, index) => (
         <View key={index} style={[styles.corner, corner]} />
       ))}

@@ -1,12 +1,12 @@
 import { readLabel } from '@bakery/domain/goods/printedCodes';
 import { watchForLabels } from '@bakery/domain/goods/sightings';
-import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Button, IconButton } from '../../../../components/Button';
 import { Row } from '../../../../components/Layout';
 import { Text } from '../../../../components/Text';
 import { useLatest } from '../../../../components/useLatest';
+import { WhileShown } from '../../../../context/screen';
 import { makeStyles } from '../../../../context/theme';
 import { HOW_TO_ALLOW_CAMERA, openCameraSettings } from '../../../../services/device';
 import { useIsSideways } from '../useIsSideways';
@@ -47,7 +47,6 @@ function Unavailable({ failure, onRetry, onType }) {
  */
 export function Viewfinder({ header, news, scans, paused, onCode, onType, children }) {
   const styles = useStyles();
-  const isFocused = useIsFocused();
   const [status, setStatus] = useState({});
   const { failure, hasTorch } = status;
   const [attempt, setAttempt] = useState(0);
@@ -79,15 +78,15 @@ export function Viewfinder({ header, news, scans, paused, onCode, onType, childr
       contentContainerStyle={styles.content}
     >
       <View style={styles.camera}>
-        {isFocused && (
+        <WhileShown>
           <CameraFeed key={attempt} torch={torch} onLook={onLook} onStatus={setStatus} />
-        )}
+        </WhileShown>
         {header}
         {failure ? (
           <Unavailable failure={failure} onRetry={() => setAttempt(attempt + 1)} onType={onType} />
         ) : (
           <View style={styles.sights}>
-            {isFocused && <Frame />}
+            <Frame />
             <Row spread style={styles.tools}>
               <IconButton {...tool} icon="keyboard-outline" label="Type a code" onPress={onType} />
               {hasTorch && (

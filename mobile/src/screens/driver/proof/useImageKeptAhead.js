@@ -1,0 +1,44 @@
+import { MINUTE } from '@bakery/domain/time/clock';
+import { useEffect, useRef } from 'react';
+import { keepImage } from '../../../context/queue';
+import { useQueue } from '../../../context/queueState';
+
+// Longer than the pause between two strokes of a signature.
+const PEN_AT_REST_MS = 400;
+// Far less than the clean-up leaves an image that no proof names.
+const USABLE_MS = 60 * MINUTE;
+
+/**
+ * Stores the image at `uri` once it stops changing, so that a tap need not wait for that. Returns
+ * the function that resolves to its key, after which the image is the caller's.
+ */
+export function useImageKeptAhead(uri) {
+  const queue = useQueue();
+  const kept = useRef(null);
+
+  function takeKept() {
+    const image = kept.current;
+    kept.current = null;
+    return image;
+  }
+
+  useEffect(() => {
+    if (!uri || !queue) return undefined;
+    const timer = setTimeout(() => {
+      // A failure is met again, and shown, when the key is asked for.
+      kept.current = { uri, key: queue.keepImage(uri).catch(() => null), at: queue.now() };
+    }, PEN_AT_REST_MS);
+    return () => {
+      clearTimeout(timer);
+      takeKept()
+        ?.key.then((key) => key && queue.discardImage(key))
+        .catch(() => {});
+    };
+  }, [uri, queue]);
+
+  return async function keyOfImage() {
+    const image = takeKept();
+    const isUsable = image?.uri === uri && queue.now() - image.at < USABLE_MS;
+    return (isUsable && (await image.key)) || keepImage(uri);
+  };
+}
