@@ -93,6 +93,7 @@ for (const endpoint of ENDPOINTS) {
         await holdsFor(anyPath, anyValue, (path, value) => ({
           body: replaced(valid().body, path, value),
         }));
+        await undoChanges();
       }
     }
   });
