@@ -2,7 +2,7 @@
 import sharp from 'sharp';
 import { button, field, shown } from '../testkit/browser/browser.js';
 import { installCamera, keyIn, lastScan } from '../testkit/browser/camera.js';
-import { drawStroke, sign } from '../testkit/browser/door.js';
+import { drawStroke, inkReach, sign } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
 import { CAKE, driveToFirstStop, nightWith, ROLLS, scanRow } from '../testkit/browser/firstStop.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
@@ -21,8 +21,13 @@ const storedImages = (page) =>
     return resultOf(database.transaction('images').objectStore('images').getAllKeys());
   });
 
-async function setOut(page, night) {
-  const published = await night.publish(nightWith([ROLLS], [CAKE]));
+async function fingerOn(page) {
+  const devTools = await page.context().newCDPSession(page);
+  return (type, ...touchPoints) => devTools.send('Input.dispatchTouchEvent', { type, touchPoints });
+}
+
+async function setOut(page, night, content = nightWith([ROLLS], [CAKE])) {
+  const published = await night.publish(content);
   await installCamera(page);
   return { ...published, ...(await driveToFirstStop(page, published)) };
 }
@@ -55,6 +60,14 @@ test('a screen takes no camera, key, dialog or focus until it shows, and starts 
   await button(page, 'Take proof').tap();
   await drawnAhead(page, 'Confirm delivery');
   await expect(page.getByRole('dialog')).toHaveCount(0);
+
+  // A question does not outlive the screen that asked it.
+  await driver.proofButton(page).tap();
+  await button(page, 'Go on anyway').waitFor();
+  await page.goBack();
+  await expect(page.getByRole('dialog')).toHaveCount(0);
+  await button(page, 'Take proof').tap();
+  await drawnAhead(page, 'Confirm delivery');
   await driver.toSignature(page, 'Go on anyway');
   await expect(field(page, "Recipient's name")).toBeFocused();
 });
@@ -110,9 +123,7 @@ test('a finger that slides off a button of the bar presses nothing, and one that
   night,
 }) => {
   const { office, stop } = await setOut(page, night);
-  const devTools = await page.context().newCDPSession(page);
-  const touch = (type, ...touchPoints) =>
-    devTools.send('Input.dispatchTouchEvent', { type, touchPoints });
+  const touch = await fingerOn(page);
   const { x, y } = await button(page, 'Take proof').boundingBox();
   await touch('touchStart', { x: x + 30, y: y + 20 });
   await touch('touchMove', { x: x + 30, y: y - 60 });
@@ -124,4 +135,49 @@ test('a finger that slides off a button of the bar presses nothing, and one that
   await driver.reportProblem(page, { type: 'Traffic', delay: 10 });
   const { status } = await driver.storedStop(office, stop, ({ problems }) => problems[0]);
   expect(status).toBe('arrived');
+});
+
+test("a recipient's pad never shows the driver's ink, and a finger that is still down confirms no second time", async ({
+  page,
+  night,
+}) => {
+  const content = nightWith([ROLLS], [ROLLS]);
+  for (const store of content.stores) store.keyDrop = true;
+  const { office, route, stop } = await setOut(page, night, content);
+  await driver.deliverStop(page, stop, { unattended: true, photos: 1 });
+  await driver.tickGoods(page);
+  await driver.toSignature(page);
+  await field(page, "Recipient's name").fill('Ana Berg');
+  await drawStroke(page, [
+    [0.05, 0.2],
+    [0.15, 0.8],
+    [0.3, 0.2],
+  ]);
+  await driver.toDriversStep(page);
+  await driver.choice(page, 'Left unattended').click();
+  await page.reload();
+  await drawnAhead(page, 'Confirm delivery');
+  await driver.choice(page, 'In person').click();
+  await driver.toSignature(page);
+  await expect.poll(() => inkReach(page)).toBeCloseTo(0.3, 1);
+
+  // The second touch of a double tap begins before the proof is saved, and ends after.
+  const proofs = new Set();
+  page.on('request', (request) => {
+    const events = request.url().endsWith('/events') ? request.postDataJSON().events : [];
+    for (const { id, type, stopId } of events)
+      if (type === 'delivered' && stopId !== stop.id) proofs.add(id);
+  });
+  const touch = await fingerOn(page);
+  await button(page, 'Confirm delivery').hover();
+  const { x, y } = await button(page, 'Confirm delivery').boundingBox();
+  await touch('touchStart', { x: x + 30, y: y + 20 });
+  await button(page, 'Confirm delivery').dispatchEvent('click');
+  await page.waitForFunction(() => document.title.startsWith('Route complete'), null, {
+    polling: 20,
+  });
+  await touch('touchEnd');
+  await driver.storedStop(office, route.stops[1]);
+  await shown(page, 'All uploaded').waitFor();
+  expect(proofs.size).toBe(1);
 });

@@ -1,6 +1,7 @@
 import { Modal } from 'react-native';
 import { useIsShown } from '../context/screen';
 import { TapShield, useSecondTapGuard } from './TapShield';
+import { IsPinnedContext } from './Touchable';
 
 // Left to itself, an iPhone shows a modal upright only, however the phone is held.
 const ORIENTATIONS = ['portrait', 'portrait-upside-down', 'landscape'];
@@ -15,7 +16,10 @@ function OpenOverlay({ label, onDismiss, children }) {
       aria-label={label}
       onRequestClose={onDismiss}
     >
-      <TapShield>{children}</TapShield>
+      {/* Its content scrolls, also when a footer opened it. */}
+      <IsPinnedContext value={false}>
+        <TapShield>{children}</TapShield>
+      </IsPinnedContext>
     </Modal>
   );
 }

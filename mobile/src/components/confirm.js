@@ -5,12 +5,20 @@ import { Text } from './Text';
 
 const useQuestion = create(() => ({ question: null }));
 
+/** Closes the open question, if there is one, as if it had been cancelled. */
+export function withdrawQuestion() {
+  const { question } = useQuestion.getState();
+  if (!question) return;
+  useQuestion.setState({ question: null });
+  question.resolve(false);
+}
+
 /**
  * Asks `{ title, message, choices: [{ value, label }], cancelLabel?, tone? }`, and resolves to the
  * chosen value or false. The first choice is the main one.
  */
 export function choose(question) {
-  useQuestion.getState().question?.resolve(false);
+  withdrawQuestion();
   return new Promise((resolve) => useQuestion.setState({ question: { ...question, resolve } }));
 }
 

@@ -6,9 +6,10 @@
 export const pressOnLift = (onPress) => ({
   onTouchEnd(event) {
     const { touches, changedTouches, cancelable } = event.nativeEvent;
-    const [{ clientX: x, clientY: y }] = changedTouches;
-    const { left, right, top, bottom } = event.currentTarget.getBoundingClientRect();
-    if (!cancelable || touches.length > 0 || x < left || x > right || y < top || y > bottom) return;
+    const [{ clientX, clientY }] = changedTouches;
+    // A touch ends on the button where it began, also if that has since been hidden or covered.
+    const isUnderFinger = event.currentTarget.contains(document.elementFromPoint(clientX, clientY));
+    if (!cancelable || touches.length > 0 || !isUnderFinger) return;
     // No click follows.
     event.preventDefault();
     onPress(event);

@@ -1,5 +1,5 @@
 import { useContext, useRef, useState } from 'react';
-import { PacerContext } from '../context/screen';
+import { PacerContext, useShownCheck } from '../context/screen';
 import { messageOf } from '../services/http';
 
 /** Runs `work` one call at a time, so a double tap acts once, and keeps its failure to show. */
@@ -31,8 +31,12 @@ export function useAction(work) {
   return { ...useQuietAction(work, setBusy), busy };
 }
 
-/** As `useQuietAction`, for work that ends on another screen: this one is not drawn again first. */
+/**
+ * As `useQuietAction`, for work that ends on another screen: this one is not drawn again first.
+ * Once the screen has been left, the work no longer starts.
+ */
 export function useLeavingAction(work) {
   const { hold } = useContext(PacerContext);
-  return useQuietAction((...input) => hold(() => work(...input)));
+  const isShown = useShownCheck();
+  return useQuietAction((...input) => isShown() && hold(() => work(...input)));
 }

@@ -9,6 +9,9 @@ export const IsShownContext = createContext(createStore(() => true));
 /** Whatever asks, records or takes hold of a device must wait for this. */
 export const useIsShown = () => useStore(useContext(IsShownContext));
 
+/** Gives a function that tells whether the screen is shown now, and draws nothing again. */
+export const useShownCheck = () => useContext(IsShownContext).getState;
+
 /** Its children come and go just after the screen does, so that the screen never waits for them. */
 export const WhileShown = ({ children }) => useDeferredValue(useIsShown()) && children;
 

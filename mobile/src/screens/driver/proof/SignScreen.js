@@ -118,7 +118,9 @@ export const SignScreen = withUnprovenStop(function RecipientsStep(props) {
           {isSideways && bar}
         </View>
         <View style={[styles.pad, isSideways && styles.beside]}>
+          {/* Another signer gets another pad: one drawn ahead may hold the driver's ink. */}
           <SignaturePad
+            key={proof.unattended ? 'driver' : 'recipient'}
             {...room}
             value={proof.signature}
             error={

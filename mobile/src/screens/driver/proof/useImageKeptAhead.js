@@ -2,6 +2,7 @@ import { MINUTE } from '@bakery/domain/time/clock';
 import { useEffect, useRef } from 'react';
 import { keepImage } from '../../../context/queue';
 import { useQueue } from '../../../context/queueState';
+import { useShownCheck } from '../../../context/screen';
 
 // Longer than the pause between two strokes of a signature.
 const PEN_AT_REST_MS = 400;
@@ -14,6 +15,7 @@ const USABLE_MS = 60 * MINUTE;
  */
 export function useImageKeptAhead(uri) {
   const queue = useQueue();
+  const isShown = useShownCheck();
   const kept = useRef(null);
 
   function takeKept() {
@@ -25,6 +27,7 @@ export function useImageKeptAhead(uri) {
   useEffect(() => {
     if (!uri || !queue) return undefined;
     const timer = setTimeout(() => {
+      if (!isShown()) return;
       // A failure is met again, and shown, when the key is asked for.
       kept.current = { uri, key: queue.keepImage(uri).catch(() => null), at: queue.now() };
     }, PEN_AT_REST_MS);
@@ -34,7 +37,7 @@ export function useImageKeptAhead(uri) {
         ?.key.then((key) => key && queue.discardImage(key))
         .catch(() => {});
     };
-  }, [uri, queue]);
+  }, [uri, queue, isShown]);
 
   return async function keyOfImage() {
     const image = takeKept();
