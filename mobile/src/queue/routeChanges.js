@@ -1,5 +1,7 @@
+import { describeEditsSince } from '@bakery/domain/route/changeWording';
 import { isEndedByOffice } from '@bakery/domain/route/progress';
 import {
+  isRouteCompleted,
   isStopAhead,
   isStopDelivered,
   isStopFailed,
@@ -58,12 +60,22 @@ export function changesSince(seenPlan, route) {
   };
 }
 
+/** Once a route has ended, only changes about goods that may still be on the van are news. */
+function isAboutGoodsLeft(route, { seenPlan, seenTrip }) {
+  const { removed = [], delivered = [], failed = [] } = changesSince(seenPlan, route);
+  const open = route.stops.filter(isStopOpen);
+  const edits = describeEditsSince(open, seenTrip?.version ?? route.seenVersion);
+  return [...removed, ...delivered, ...failed, ...edits].length > 0;
+}
+
 /** What the driver has yet to notice about a route: that it is new, changed or withdrawn, or null. */
 export function noticeOf({ routesById, cachedRoutes }, routeId) {
   const route = routesById.get(routeId);
   if (!route) return null;
-  const { seenPlan, retiredAt, isWithdrawalSeen } = cachedRoutes.get(routeId);
+  const cached = cachedRoutes.get(routeId);
+  const { seenPlan, retiredAt, isWithdrawalSeen } = cached;
   if (retiredAt) return route.stops.some(isStopAhead) && !isWithdrawalSeen ? 'withdrawn' : null;
   if (route.seenVersion >= route.version) return null;
-  return seenPlan || route.seenVersion > 0 ? 'changed' : 'new';
+  if (!seenPlan && route.seenVersion === 0) return 'new';
+  return !isRouteCompleted(route) || isAboutGoodsLeft(route, cached) ? 'changed' : null;
 }

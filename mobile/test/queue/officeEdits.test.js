@@ -72,6 +72,33 @@ test('a poll brings what was added, removed and moved, until it is acknowledged'
   assert.equal(seenVersion, version);
 });
 
+test('a change that was never acknowledged goes when the route ends, unless goods are left', async () => {
+  const { app, route, stops } = await beginShift();
+  const [shut, ...others] = stops;
+  await acknowledge(app, route);
+  await putStops(route, stops.toReversed());
+  await app.refresh();
+  for (const stop of others) await deliver(app, stop);
+  assert.equal(noticeOf(app.state(), route.id), 'changed');
+  await report(app, shut, 'closed');
+  assert.equal(banner(app, route), null);
+
+  await app.sendNow();
+  await office.patch(`/stores/${shut.store.id}`, { notes: 'Key box 4711' });
+  await app.refresh();
+  assert.equal(noticeOf(app.state(), route.id), 'changed');
+});
+
+test('a removal that ends the route is listed, so that nobody drives there', async () => {
+  const { app, route, stops } = await beginShift();
+  await acknowledge(app, route);
+  for (const stop of stops.slice(1)) await deliver(app, stop);
+  await app.sendNow();
+  await putStops(route, []);
+  await app.refresh();
+  assert.deepEqual(banner(app, route), { removed: [stops[0].orderId] });
+});
+
 test('a stop sent back for a second try is listed as such, with the note', async () => {
   const { app, route, stops } = await beginShift();
   await acknowledge(app, route);
