@@ -12,13 +12,14 @@ const server = await startStandIn();
 
 const SCENES = {
   /** The first shop is delivered, with its signature still uploading, and the second is closed. */
-  async onTheRoad() {
+  async onTheRoad({ provenAtShop = 0 }) {
     runClockFrom(at('03:50'));
     const { office, driver, route, stops } = await onTheRoad(server, { vans: [{}] });
     runClockFrom(at('04:31'));
     const closed = report(stops[1], { at: at('04:30') });
     const start = routeEvent('route_started', route, { at: at('04:00') });
-    await perform(driver, start, proof(stops[0], { at: at('04:15') }), closed);
+    const { lat, lng } = stops[provenAtShop].store;
+    await perform(driver, start, proof(stops[0], { at: at('04:15'), lat, lng }), closed);
     return { client: office, route, reportId: closed.id };
   },
 

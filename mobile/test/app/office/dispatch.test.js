@@ -33,8 +33,8 @@ jest.mock('expo-file-system', () => ({
 const Stack = createNativeStackNavigator();
 
 /** Opens a screen on a night that is under way. `paramsOf(route)` gives the screen's parameters. */
-async function open(name, paramsOf) {
-  const phone = await officeOnPhone('onTheRoad');
+async function open(name, paramsOf, sceneOptions) {
+  const phone = await officeOnPhone('onTheRoad', sceneOptions);
   const params = paramsOf?.(phone.route);
   const client = new QueryClient({ defaultOptions: { queries: { gcTime: Infinity } } });
   renderScreen(
@@ -54,6 +54,7 @@ async function open(name, paramsOf) {
 }
 
 const onItsDate = ({ date }) => ({ date });
+const atItsFirstStop = ({ id, stops }) => ({ routeId: id, stopId: stops[0].id });
 /** The call that leaves `route` with its stops at these indexes. */
 const arrangement = (route, ...indexes) => [
   `/routes/${route.id}/stops`,
@@ -82,13 +83,11 @@ test('the dashboard leads from a report to the sheet that resolves it', async ()
 });
 
 test('a receipt goes to the share sheet', async () => {
-  const { route, replies } = await open('RouteDetail', ({ id, stops }) => ({
-    routeId: id,
-    stopId: stops[0].id,
-  }));
+  const { route, replies } = await open('RouteDetail', atItsFirstStop);
   expect(
     await screen.findByLabelText('Signature at Shop 1, High Street: Still uploading'),
   ).toBeOnTheScreen();
+  expect(screen.queryByText(/^Right shop/)).toBeNull();
   await press('Receipt');
 
   const uri = 'file:///cache/receipt-2027-03-02-S1.pdf';
@@ -98,6 +97,11 @@ test('a receipt goes to the share sheet', async () => {
   const pdf = new Uint8Array(replies[`/stops/${route.stops[0].id}/receipt`]);
   expect(String.fromCharCode(...pdf.slice(0, 4))).toBe('%PDF');
   expect(File.mock.results.at(-1).value.write).toHaveBeenCalledWith(pdf);
+});
+
+test('a proof that was made at another shop says how far away', async () => {
+  await open('RouteDetail', atItsFirstStop, { provenAtShop: 2 });
+  expect(await screen.findByText(/^Right shop\? Made [\d.]+\skm from the shop$/)).toBeOnTheScreen();
 });
 
 test('a drop in the planner sends the unfinished stops in their new order', async () => {
