@@ -187,6 +187,8 @@ test.describe('at a desk', () => {
     await field(page, 'Address').fill('9 New Street');
     await save(page);
     await expect(card(page, '9 New Street')).toBeInViewport();
+    await searchBox(page).fill('e');
+    await expect(card(page, 'Abbey').first()).toBeInViewport();
 
     await openSection(page, 'Products');
     await chip(page, 'Dough').click();

@@ -91,7 +91,8 @@ export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResu
     ? filters.sort
     : undefined;
   const chosen = Object.fromEntries(narrowedBy.map((name) => [name, filters[name]]));
-  const { query, records, total } = useRecordPages(api, { ...scope, ...chosen, sort });
+  const view = { ...scope, ...chosen, sort };
+  const { query, records, total } = useRecordPages(api, view);
   const [pulled, setPulled] = useState(false);
 
   function refresh() {
@@ -143,6 +144,7 @@ export function RecordList({ api, noun, scope, narrowedBy, empty, showsOtherResu
           <RecordTable
             {...list}
             columns={columns}
+            view={JSON.stringify(view)}
             sort={sort ?? usualSort}
             onSort={(next) => setFilters({ sort: next })}
           />

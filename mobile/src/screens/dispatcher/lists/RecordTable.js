@@ -1,8 +1,10 @@
-import { useEffect, useRef } from 'react';
-import { FlatList, useWindowDimensions, View } from 'react-native';
+import { useEffect, useMemo, useRef } from 'react';
+import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
 import { MeasuredRow } from '../../../components/LongList';
+import { sharedStyle } from '../../../components/sharedStyle';
+import { steady } from '../../../components/steady';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS } from '../../../context/theme';
@@ -10,9 +12,13 @@ import { makeStyles, RADIUS } from '../../../context/theme';
 const ROW_HEIGHT = 30;
 const MINOR_COLUMNS_FROM = 1280;
 
+const widthOf = sharedStyle('width');
+const shareOf = sharedStyle('flex');
+const NUMBER = StyleSheet.create({ it: { justifyContent: 'flex-end', textAlign: 'right' } }).it;
+
 const sizeOf = ({ width, share = 1, isNumber }) => [
-  width ? { width } : { flex: share },
-  isNumber && { justifyContent: 'flex-end' },
+  width ? widthOf(width) : shareOf(share),
+  isNumber && NUMBER,
 ];
 
 /** One line of a cell. What does not fit is in the record that the row opens. */
@@ -43,15 +49,18 @@ function ColumnHead({ column, sort, onSort }) {
 }
 
 function Cell({ column, record }) {
+  const styles = useStyles();
   const content = column.cell(record);
+  if (typeof content !== 'string')
+    return <View style={[styles.cell, sizeOf(column)]}>{content}</View>;
   return (
-    <View style={[useStyles().cell, sizeOf(column)]}>
-      {typeof content === 'string' ? <CellText>{content}</CellText> : content}
-    </View>
+    <CellText bold={column.isBold} style={[styles.textCell, sizeOf(column)]}>
+      {content}
+    </CellText>
   );
 }
 
-function RecordRow({ columns, record, style, ...press }) {
+const RecordRow = steady('onPress', function RecordRow({ columns, record, style, ...press }) {
   return (
     <Touchable {...press} style={[useStyles().row, style]}>
       {columns.map((column) => (
@@ -59,21 +68,25 @@ function RecordRow({ columns, record, style, ...press }) {
       ))}
     </Touchable>
   );
-}
+});
 
 /**
  * A list at a desk. Each of `columns` has a `title`, `cell(record)`, a `width` or its `share` of
- * the rest, and optionally `isNumber` and the `sort` that the server knows it by. One that `isMinor`
- * gives way on a small screen.
+ * the rest, and optionally `isNumber`, `isBold` and the `sort` that the server knows it by. One that `isMinor`
+ * gives way on a small screen. A row is drawn again when its record or `columns` is another object.
+ * Whenever `view` changes, the list starts at its top.
  */
-export function RecordTable({ columns: allColumns, sort, onSort, pressOf, ...list }) {
+export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, ...list }) {
   const styles = useStyles();
   const hasRoom = useWindowDimensions().width >= MINOR_COLUMNS_FROM;
-  const columns = allColumns.filter(({ isMinor }) => hasRoom || !isMinor);
+  const columns = useMemo(
+    () => allColumns.filter(({ isMinor }) => hasRoom || !isMinor),
+    [allColumns, hasRoom],
+  );
   const rows = useRef(null);
   useEffect(() => {
     rows.current.scrollToOffset({ offset: 0, animated: false });
-  }, [sort]);
+  }, [view]);
 
   const head = (
     <Row gap={0} style={styles.head}>
@@ -106,6 +119,7 @@ const useStyles = makeStyles((colors) => {
     head: { ...ruled, backgroundColor: colors.surface },
     columnHead: { minHeight: 34, gap: 2 },
     row: { ...ruled, flexDirection: 'row', minHeight: ROW_HEIGHT, paddingVertical: 2 },
+    textCell: { alignSelf: 'center', flexShrink: 0, paddingHorizontal: 8 },
     cell: { flexDirection: 'row', alignItems: 'center', gap: 6, minWidth: 0, paddingHorizontal: 8 },
   };
 });

@@ -3,6 +3,7 @@ import { shownStatusOf } from '@bakery/domain/route/outcomes';
 import { addDays } from '@bakery/domain/time/clock';
 import { date as dateSchema } from '@bakery/domain/schemas/fields';
 import { ORDER_STATUSES } from '@bakery/domain/route/states';
+import { useMemo } from 'react';
 import { ActionBar } from '../../../components/ActionBar';
 import { StatusBadge, statusLabel } from '../../../components/Badge';
 import { ErrorBanner } from '../../../components/Banner';
@@ -41,15 +42,15 @@ function MergeBar({ merge: { chosen, run, busy, error, stop } }) {
 /** What turns an order's row or card into a checkbox. */
 const choosing = (merge, order) => ({
   role: 'checkbox',
-  'aria-checked': merge.has(order),
-  disabled: !merge.accepts(order),
+  'aria-checked': merge.choice.has(order),
+  disabled: !merge.choice.accepts(order),
   onPress: () => merge.toggle(order),
-  style: !merge.accepts(order) && { opacity: 0.45 },
+  style: !merge.choice.accepts(order) && { opacity: 0.45 },
 });
 
-function OrderBadge({ merge, order }) {
-  if (!merge.chosen || !merge.accepts(order)) return <StatusBadge status={shownStatusOf(order)} />;
-  const box = merge.has(order) ? 'checkbox-marked' : 'checkbox-blank-outline';
+function OrderBadge({ choice, order }) {
+  if (!choice?.accepts(order)) return <StatusBadge status={shownStatusOf(order)} />;
+  const box = choice.has(order) ? 'checkbox-marked' : 'checkbox-blank-outline';
   return <Icon name={box} size={24} tone="secondary" />;
 }
 
@@ -74,10 +75,15 @@ export function OrdersScreen({ navigation }) {
   // Today's vans have usually left, so an order for today takes choosing that date.
   const newOrderDate = filters.date && date >= today ? date : addDays(today, 1);
 
-  const parts = {
-    when: (order) => dayLabel(order.deliveryDate, today),
-    badge: (order) => <OrderBadge merge={merge} order={order} />,
-  };
+  const { choice } = merge;
+  const parts = useMemo(
+    () => ({
+      when: (order) => dayLabel(order.deliveryDate, today),
+      badge: (order) => <OrderBadge choice={choice} order={order} />,
+    }),
+    [today, choice],
+  );
+  const columns = useMemo(() => columnsOf(date, parts), [date, parts]);
   const pressOf = (order) =>
     merge.chosen
       ? choosing(merge, order)
@@ -112,7 +118,7 @@ export function OrdersScreen({ navigation }) {
         hint: 'Add an order, or choose another date. Standing orders add each day’s by themselves.',
       }}
       showsOtherResults={hasAttempts}
-      columns={columnsOf(date, parts)}
+      columns={columns}
       usualSort={date ? 'store' : '-date'}
       renderCard={(order) => <OrderCard order={order} {...parts} />}
       pressOf={pressOf}

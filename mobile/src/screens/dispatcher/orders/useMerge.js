@@ -1,5 +1,5 @@
 import { isOrderOpen } from '@bakery/domain/goods/orders';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { useAction } from '../../../components/useAction';
 import { ordersApi } from '../../../services/api';
 import { newId } from '../../../services/device';
@@ -8,7 +8,13 @@ import { useRecordChanged } from '../queries/useRecordChanged';
 
 const sameDelivery = (a, b) => a.storeId === b.storeId && a.deliveryDate === b.deliveryDate;
 
-/** Choosing orders in the list of `date` and merging them. `chosen` is null until `start()`. */
+function choiceOf(chosen) {
+  const has = (order) => chosen.some(({ id }) => id === order.id);
+  const fits = (order) => isOrderOpen(order) && chosen.every((other) => sameDelivery(order, other));
+  return { has, accepts: (order) => has(order) || fits(order) };
+}
+
+/** Choosing orders in the list of `date` and merging them. `chosen` and `choice` are null until `start()`. */
 export function useMerge(date) {
   const [{ chosen, key, date: chosenOn }, setChoice] = useState({ chosen: null, date });
   const setChosen = (orders) => setChoice({ chosen: orders, key: newId(), date });
@@ -24,15 +30,15 @@ export function useMerge(date) {
     setChosen(null);
   });
 
-  const has = (order) => chosen.some(({ id }) => id === order.id);
+  const choice = useMemo(() => chosen && choiceOf(chosen), [chosen]);
   return {
     ...action,
     chosen,
-    has,
-    accepts: (order) =>
-      has(order) || (isOrderOpen(order) && chosen.every((other) => sameDelivery(order, other))),
+    choice,
     toggle: (order) =>
-      setChosen(has(order) ? chosen.filter(({ id }) => id !== order.id) : [...chosen, order]),
+      setChosen(
+        choice.has(order) ? chosen.filter(({ id }) => id !== order.id) : [...chosen, order],
+      ),
     start: () => setChosen([]),
     stop() {
       action.dismiss();

@@ -4,7 +4,6 @@ import { Text } from '../../../components/Text';
 import { productsApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { AddButton, RecordList } from '../lists/RecordList';
-import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { CATEGORY_OPTIONS, sizeText } from './wording';
 
@@ -20,7 +19,7 @@ const skuText = ({ sku }) => sku || 'No barcode';
 const fragileBadge = ({ fragile }) => fragile && <FragileBadge />;
 
 const COLUMNS = [
-  { title: 'Name', sort: 'name', share: 1.5, cell: ({ name }) => <CellText bold>{name}</CellText> },
+  { title: 'Name', sort: 'name', share: 1.5, isBold: true, cell: ({ name }) => name },
   { title: 'SKU', sort: 'sku', width: 140, cell: skuText },
   { title: 'Category', sort: 'category', width: 100, cell: categoryText },
   { title: 'Package', isMinor: true, cell: ({ packageLabel }) => packageLabel },

@@ -5,7 +5,6 @@ import { Text } from '../../../components/Text';
 import { storesApi } from '../../../services/api';
 import { FilterChips, SearchField, useFilters } from '../lists/ListFilters';
 import { AddButton, RecordList } from '../lists/RecordList';
-import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { StoresMap } from './StoresMap';
 
@@ -25,7 +24,7 @@ const keyDropBadge = ({ keyDrop }) =>
   );
 
 const COLUMNS = [
-  { title: 'Name', sort: 'name', cell: ({ name }) => <CellText bold>{name}</CellText> },
+  { title: 'Name', sort: 'name', isBold: true, cell: ({ name }) => name },
   { title: 'Code', sort: 'code', width: 110, cell: ({ code }) => code },
   { title: 'Address', share: 1.5, cell: ({ address }) => address },
   { title: 'Window', sort: 'window', width: 120, cell: windowText },

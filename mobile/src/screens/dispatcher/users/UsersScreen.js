@@ -5,14 +5,13 @@ import { usersApi } from '../../../services/api';
 import { FilterChips, SearchField } from '../lists/ListFilters';
 import { useOrganization } from '../queries/organization';
 import { AddButton, RecordList } from '../lists/RecordList';
-import { CellText } from '../lists/RecordTable';
 import { NEW } from '../forms/RecordLoader';
 import { ROLE_OPTIONS, syncText, UserBadge } from './wording';
 
 const EMPTY = { icon: 'account-multiple-outline', title: 'No users yet' };
 
 const columnsOf = (organization) => [
-  { title: 'Name', sort: 'name', cell: (user) => <CellText bold>{user.displayName}</CellText> },
+  { title: 'Name', sort: 'name', isBold: true, cell: (user) => user.displayName },
   { title: 'Email', sort: 'email', share: 1.3, cell: ({ email }) => email },
   { title: 'Role', sort: 'role', width: 100, cell: ({ role }) => ROLE_LABELS[role] },
   {

@@ -30,7 +30,7 @@ const capacityColumn = (title, field, unit) => ({
 });
 
 const COLUMNS = [
-  { title: 'Plate', sort: 'plate', cell: ({ plate }) => <CellText bold>{plate}</CellText> },
+  { title: 'Plate', sort: 'plate', isBold: true, cell: ({ plate }) => plate },
   {
     title: 'Driver',
     sort: 'driver',
