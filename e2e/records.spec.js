@@ -175,15 +175,17 @@ test.describe('at a desk', () => {
     page,
     night,
   }) => {
-    await signIn(page, (await night.enter({ stores: 130 })).office, 'stores');
+    const { office: admin } = await night.enter({ stores: 130 });
+    const last = card(page, (await admin.get('/stores')).items.at(-1).code);
+    await signIn(page, admin, 'stores');
     await expect(shown(page, '130 stores')).toBeVisible();
     await card(page, 'Abbey').first().hover();
     await expect(async () => {
       await page.mouse.wheel(0, 3000);
-      await expect(card(page, 'Station Street Café 2')).toBeVisible({ timeout: 500 });
+      await expect(last).toBeVisible({ timeout: 500 });
     }).toPass({ timeout: 60_000 });
 
-    await card(page, 'Station Street Café 2').click();
+    await last.click();
     await field(page, 'Address').fill('9 New Street');
     await save(page);
     await expect(card(page, '9 New Street')).toBeInViewport();

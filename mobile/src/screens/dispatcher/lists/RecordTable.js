@@ -105,7 +105,7 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
       renderItem={({ item }) => <RecordRow columns={columns} record={item} {...pressOf(item)} />}
       CellRendererComponent={MeasuredRow}
       initialNumToRender={24}
-      windowSize={2}
+      windowSize={1.5}
       {...list}
     />
   );
