@@ -29,6 +29,7 @@ export const Scene = memo(function Scene({ screen, params, navigation, distance 
   // The tabs lie over the stack, so that no screen's size changes when they come and go.
   const tabsHeight = useBottomTabBarHeight();
   const isShown = distance === 0;
+  const hasOpened = Boolean(navigation) || distance === Infinity;
   // Drawing ahead gives way to a tap.
   const isDrawn = useDeferredValue(true, false) || Boolean(navigation);
   const steadyNavigation = useSteadyNavigation(navigation);
@@ -44,7 +45,12 @@ export const Scene = memo(function Scene({ screen, params, navigation, distance 
     <View
       ref={element}
       aria-hidden={!isShown}
-      style={[styles.scene, showsTabs && { bottom: tabsHeight }, !isShown && styles.hidden]}
+      style={[
+        styles.scene,
+        showsTabs && { bottom: tabsHeight },
+        !isShown && styles.hidden,
+        !isShown && hasOpened && styles.resting,
+      ]}
     >
       <NavigationContext value={steadyNavigation}>
         <PacerContext value={pacer}>
@@ -63,4 +69,6 @@ const styles = StyleSheet.create({
   scene: { position: 'absolute', inset: 0, contain: 'strict' },
   // Unlike `display: none`, this keeps the layout and the scroll position.
   hidden: { visibility: 'hidden' },
+  // Spares restyling all that is in it. One that is drawn ahead has yet to be laid out.
+  resting: { contentVisibility: 'hidden' },
 });
