@@ -17,11 +17,24 @@ const testsIn = (folder) =>
 const nodeTests = (files, options) =>
   capture('node', ['--test-reporter=spec', 'testkit/runFiles.js', ...files], options);
 
+// About half of the server's tests by time. In one process they would end after all other suites.
+const isInSecondHalf = (file) => /\/(guards|map|once|operation)\//.test(file);
+
+async function serverTests(files, { onOutput, ...options }) {
+  const firstHalf = files.filter((file) => !isInSecondHalf(file));
+  const [first, second] = await Promise.all([
+    nodeTests(firstHalf, { ...options, onOutput }),
+    nodeTests(files.filter(isInSecondHalf), options),
+  ]);
+  onOutput?.(second.output);
+  return { ok: first.ok && second.ok, output: first.output + second.output };
+}
+
 async function onPostgres(options) {
   const { startTestPostgres } = await import('../testkit/server/postgres.js');
   const { env, stop } = await startTestPostgres();
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
-  return nodeTests(files, { ...options, env }).finally(stop);
+  return serverTests(files, { ...options, env }).finally(stop);
 }
 
 const SET_UP = { programs: installPrograms, addons: buildAddons, webApp: buildWebApp };
@@ -34,7 +47,7 @@ const SUITES = {
   },
   api: {
     needs: ['programs', 'addons'],
-    run: (options) => nodeTests([...testsIn('server/test'), ...testsIn('scripts/test')], options),
+    run: (options) => serverTests([...testsIn('server/test'), ...testsIn('scripts/test')], options),
   },
   postgres: { needs: ['programs', 'addons'], run: onPostgres },
   phones: {
@@ -87,7 +100,7 @@ if (chosen.flatMap(needsOf).includes('programs')) setUp('programs');
 await installPackages();
 
 const { default: pLimit } = await import('p-limit');
-// The browser suite uses every core, and each of the others about one.
+// The browser suite uses every core, and each of the others one or two.
 const inTurn = pLimit(availableParallelism());
 
 /** A suite that runs alone shows its output as it comes, the others once they have ended. */
