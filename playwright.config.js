@@ -3,7 +3,14 @@ import { LAUNCH_OPTIONS, PHONE } from './testkit/browser/browser.js';
 
 // A test's page lives for seconds, too short to repay V8's optimizers and helper threads.
 const V8_FLAGS =
-  '--js-flags=--max-lazy --no-turbofan --no-maglev --single-threaded-gc --min-semi-space-size=32';
+  '--js-flags=--max-lazy --no-flush-bytecode --no-turbofan --no-maglev --single-threaded-gc --min-semi-space-size=32';
+
+// Fewer processes to start and to pass messages between. See also testkit/browser/warmContexts.js.
+const FEW_PROCESSES = [
+  '--process-per-site',
+  '--in-process-gpu',
+  '--enable-features=NetworkServiceInProcess2',
+];
 
 export default defineConfig({
   testDir: 'e2e',
@@ -17,7 +24,10 @@ export default defineConfig({
   reporter: 'list',
   use: {
     ...PHONE,
-    launchOptions: { ...LAUNCH_OPTIONS, args: [...LAUNCH_OPTIONS.args, V8_FLAGS] },
+    launchOptions: {
+      ...LAUNCH_OPTIONS,
+      args: [...LAUNCH_OPTIONS.args, ...FEW_PROCESSES, V8_FLAGS],
+    },
     // Storing the whole app for an offline start is left to the tests that start offline.
     serviceWorkers: 'block',
     // Every test begins with an empty cache, and the server would compress the app for each.

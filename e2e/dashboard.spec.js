@@ -8,6 +8,7 @@ import {
   publishedRoute,
   region,
   sendPosition,
+  MAP_OFFLINE,
 } from '../testkit/browser/dispatch.js';
 import { addPhoto } from '../testkit/browser/door.js';
 import {
@@ -107,7 +108,7 @@ test('a lost connection shows until it is back, and nothing is missed', async ({
   guard,
   context,
 }) => {
-  guard.allow(/ERR_INTERNET_DISCONNECTED|ERR_NETWORK_CHANGED/);
+  guard.allow(/ERR_INTERNET_DISCONNECTED|ERR_NETWORK_CHANGED/, MAP_OFFLINE);
   const { office, driver, stops } = await publishedRoute(server);
   await signIn(page, office, 'dashboard');
   await expect(region(page, 'Map')).toContainText('No street map');

@@ -7,7 +7,7 @@ import { pin, publishedRoute, region } from '../testkit/browser/dispatch.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { writeStreetMap } from '../testkit/browser/streetMap.js';
 
-test.use(DESKTOP);
+test.use({ ...DESKTOP, hasRealAtlas: true });
 
 const WATER = { light: '188,214,232', dark: '20,40,58' };
 const MAIN_ROAD = '253,243,208';
@@ -45,7 +45,7 @@ test('draws the streets of a map.pmtiles in the data folder, light and dark', as
   page,
   server,
 }) => {
-  await writeStreetMap(server.dataDir);
+  await writeStreetMap(join(server.dataDir, 'map.pmtiles'));
   const ranged = page.waitForResponse(/map\.pmtiles$/);
   const map = await openRoute(page, server, { shops: [{ km: 0.2 }, { km: 0.4 }, { km: 0.6 }] });
 

@@ -6,6 +6,7 @@ import {
   group,
   publishedRoute,
   tomorrowsBakery,
+  MAP_OFFLINE,
 } from '../testkit/browser/dispatch.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
 import { answer, card } from '../testkit/browser/office.js';
@@ -223,7 +224,7 @@ test('a move that cannot be saved says so, and the stop goes back', async ({
   guard,
   context,
 }) => {
-  guard.allow(/ERR_INTERNET_DISCONNECTED/);
+  guard.allow(/ERR_INTERNET_DISCONNECTED/, MAP_OFFLINE);
   await twoDrafts(page, server);
   await expect(shown(page, 'No street map is set up')).toBeVisible();
   await context.setOffline(true);

@@ -8,6 +8,7 @@ import {
   scanLabel,
   showLabels,
   waitForLooks,
+  waitOutMemory,
 } from '../testkit/browser/camera.js';
 import {
   CAKE,
@@ -145,7 +146,7 @@ test('labels held in view count once each, and again after they have left', asyn
 
   for (const count of [1, 2]) {
     await showLabels(page, CAKE.sku, croissants.sku);
-    await waitForLooks(page, 30);
+    await waitOutMemory(page);
     await expect(scanRow(page, CAKE)).toContainText(`${count} of 3 boxes`);
     await expect(scanRow(page, croissants)).toContainText(`${count} of 3 boxes`);
     await removeLabels(page);
@@ -162,7 +163,7 @@ test('a label that still lies under the camera is not counted again when Scan re
   await expect(lastScan(page)).toContainText('1 of 3 boxes');
   await button(page, 'Back').click();
   await button(page, 'Scan goods').click();
-  await waitForLooks(page, 30);
+  await waitOutMemory(page);
   await expect(lastScan(page)).toContainText('1 of 3 boxes');
   await removeLabels(page);
   await scanLabel(page, CAKE.sku);

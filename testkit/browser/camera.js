@@ -1,9 +1,13 @@
 // A camera for the browser that films real barcodes, so that the app's own reader does the reading.
 import bwipjs from 'bwip-js';
+import { LOOK_EVERY_MS } from '#domain/goods/sightings';
+
+// Playwright would otherwise ask on every frame, and so make the page draw sixty a second.
+const POLLING = { polling: 50 };
 
 /** Runs in the page. */
-function fakeCamera() {
-  const camera = { labels: [], tracks: [], looks: 0, torch: false };
+function fakeCamera(longestGap) {
+  const camera = { labels: [], tracks: [], looks: 0, watchedMs: 0, torch: false };
   window.testCamera = camera;
 
   function paint(canvas) {
@@ -20,13 +24,15 @@ function fakeCamera() {
 
   navigator.mediaDevices.getUserMedia = async () => {
     const canvas = Object.assign(document.createElement('canvas'), { width: 800, height: 1000 });
-    paint(canvas);
     const stream = canvas.captureStream();
     const [track] = stream.getVideoTracks();
+    // A video keeps its last frame, so a still picture needs few.
+    camera.film = () => paint(canvas);
+    camera.film();
     const timer = setInterval(() => {
       if (track.readyState === 'live') paint(canvas);
       else clearInterval(timer);
-    }, 50);
+    }, 400);
     track.getCapabilities = () => ({ torch: true });
     track.applyConstraints = async ({ advanced }) => (camera.torch = advanced[0].torch);
     camera.tracks.push(track);
@@ -35,8 +41,13 @@ function fakeCamera() {
 
   // Counting the frames that the app takes lets a test wait for looks instead of for seconds.
   const grab = window.createImageBitmap.bind(window);
+  let lookedAt = Date.now();
   window.createImageBitmap = (source, ...crop) => {
-    if (source instanceof HTMLVideoElement) camera.looks += 1;
+    if (source instanceof HTMLVideoElement) {
+      camera.looks += 1;
+      camera.watchedMs += Math.min(Date.now() - lookedAt, longestGap);
+      lookedAt = Date.now();
+    }
     return grab(source, ...crop);
   };
 }
@@ -44,7 +55,7 @@ function fakeCamera() {
 /** Call before the page loads. */
 export async function installCamera(page) {
   await page.context().grantPermissions(['camera']);
-  await page.addInitScript(fakeCamera);
+  await page.addInitScript(fakeCamera, LOOK_EVERY_MS);
 }
 
 /** Call before the page loads. The driver has said no, until `allowCamera`. */
@@ -87,6 +98,7 @@ export async function showLabels(page, ...labels) {
       const images = sources.map((source) => Object.assign(new Image(), source));
       await Promise.all(images.map((image) => image.decode()));
       window.testCamera.labels = images;
+      window.testCamera.film?.();
     },
     await Promise.all(labels.map(print)),
   );
@@ -94,16 +106,22 @@ export async function showLabels(page, ...labels) {
 
 export async function waitForLooks(page, count) {
   const from = await page.evaluate(() => window.testCamera.looks);
-  await page.waitForFunction((until) => window.testCamera.looks >= until, from + count);
+  await page.waitForFunction((until) => window.testCamera.looks >= until, from + count, POLLING);
 }
 
-// The app looks at most every 60 ms, and forgets a label within 1.7 s of starting the camera.
-const LOOKS_TO_FORGET = 30;
+/** Lets the app watch for as long as it may take to forget a label: 1.7 s after the camera starts. */
+export async function waitOutMemory(page) {
+  // A frame from before may still be on its way through the reader.
+  await waitForLooks(page, 2);
+  const from = await page.evaluate(() => window.testCamera.watchedMs);
+  await page.waitForFunction((until) => window.testCamera.watchedMs >= until, from + 1800, POLLING);
+  await waitForLooks(page, 2);
+}
 
 /** Takes the labels away for long enough that they would count again. */
 export async function removeLabels(page) {
   await showLabels(page);
-  await waitForLooks(page, LOOKS_TO_FORGET);
+  await waitOutMemory(page);
 }
 
 /** As a Bluetooth scanner types its codes. */
@@ -128,6 +146,7 @@ export async function scanLabel(page, label) {
   await page.waitForFunction(
     ([result, text]) => result.textContent !== text,
     [await lastScan(page).elementHandle(), before],
+    POLLING,
   );
   await showLabels(page);
 }

@@ -39,6 +39,9 @@ export const group = (page, name) =>
 export const region = (page, name) => page.getByRole('region', { name, exact: true });
 export const pin = (page, name) => region(page, 'Map').getByRole('button', { name });
 
+/** The map's library logs each tile that it cannot load, and a banner that resizes it asks for more. */
+export const MAP_OFFLINE = /^TypeError: Failed to fetch.*\/LeafletMap-/s;
+
 /** Presses a row of the menu on screen. */
 export const choose = (page, name) =>
   page.getByRole('dialog').getByRole('button', { name }).click();

@@ -2,6 +2,7 @@
 import { expect } from '@playwright/test';
 import { addDays } from '#domain/time/clock';
 import { publishNight } from '../../scripts/night/enter.js';
+import { perform, routeEvent } from '../events.js';
 import { button, field, shown, signIn } from './browser.js';
 import { scanLines } from './camera.js';
 import { addPhoto, sign, signaturePad } from './door.js';
@@ -13,6 +14,8 @@ export const choice = (page, name) => page.getByRole('radio', { name, exact: tru
 export const stopRows = (page) => page.getByTestId('stop').filter({ visible: true });
 export const stopRow = (page, stop) => stopRows(page).filter({ hasText: stop.store.name });
 
+const stopPath = (stop) => `drive/${stop.routeId}/stops/${stop.id}`;
+
 export const atStop = (page, stop) =>
   shown(page, new RegExp(`^Stop ${stop.seq}(\\+\\d+)* of \\d+$`)).waitFor();
 
@@ -21,6 +24,15 @@ export async function signInAsDriver(page, published, route = published.routes[0
   await signIn(page, published.driverOf(route));
   await page.getByTestId('next-stop').waitFor();
   return route;
+}
+
+/** Starts the first route through the API, and signs its driver in at one of its stops. */
+export async function signInAtStop(page, published, stop) {
+  const [route] = published.routes;
+  const driver = published.driverOf(route);
+  await perform(driver, routeEvent('route_started', route));
+  await signIn(page, driver, stopPath(stop));
+  await atStop(page, stop);
 }
 
 /** On Today. */
@@ -128,5 +140,4 @@ export async function storedStop(office, stop, isReady = ({ pod }) => pod?.uploa
   return stored;
 }
 
-export const stopAddress = (server, stop) =>
-  `${server.url}/app/drive/${stop.routeId}/stops/${stop.id}`;
+export const stopAddress = (server, stop) => `${server.url}/app/${stopPath(stop)}`;

@@ -1,7 +1,7 @@
 import { generateNight } from '../../scripts/night/generate.js';
 import { atDawn } from '../clock.js';
 import { installCamera } from './camera.js';
-import { signInAsDriver, startRoute, stopAddress } from './driver.js';
+import { signInAtStop } from './driver.js';
 import { test as base } from './fixtures.js';
 
 export { expect } from './fixtures.js';
@@ -14,13 +14,11 @@ export const test = base.extend({
   published: async ({ night }, use) => use(await night.publish(atDawn(generateNight()))),
 
   /** `await driveTo(isWanted)` starts that night's route and gives such a stop, open on screen. */
-  driveTo: async ({ page, server, published }, use) => {
+  driveTo: async ({ page, published }, use) => {
     await use(async (isWanted) => {
       await installCamera(page);
-      const { stops } = await signInAsDriver(page, published);
-      await startRoute(page);
-      const stop = stops.find(isWanted);
-      await page.goto(stopAddress(server, stop));
+      const stop = published.routes[0].stops.find(isWanted);
+      await signInAtStop(page, published, stop);
       return stop;
     });
   },

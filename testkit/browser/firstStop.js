@@ -2,7 +2,7 @@
 import { generateNight } from '../../scripts/night/generate.js';
 import { atMidday } from '../clock.js';
 import { button } from './browser.js';
-import { openStop, signInAsDriver, startRoute, tickGoods } from './driver.js';
+import { signInAtStop, tickGoods } from './driver.js';
 
 export const goods = (name, sku, unitType, quantity, fragile = false) => ({
   name,
@@ -36,9 +36,8 @@ export function nightWith(...orders) {
 
 /** Signs in and opens the first stop. `stored()` gives that stop as the server has it. */
 export async function driveToFirstStop(page, published) {
-  const route = await signInAsDriver(page, published);
-  await startRoute(page);
-  await openStop(page, route.stops[0]);
+  const [route] = published.routes;
+  await signInAtStop(page, published, route.stops[0]);
   const stored = async () => (await published.office.get(`/routes/${route.id}`)).stops[0];
   return { route, stop: route.stops[0], stored };
 }

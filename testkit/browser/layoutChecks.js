@@ -5,15 +5,19 @@ import { FONTS } from './fonts.js';
 
 const AXE = readFileSync(createRequire(import.meta.url).resolve('axe-core/axe.min.js'), 'utf8');
 
+/** Runs in the page. Rules whose faults are less than serious are left out. */
+async function findViolations() {
+  const lesser = window.axe._audit.rules.filter(({ impact }) => /minor|moderate/.test(impact));
+  const rules = Object.fromEntries(lesser.map(({ id }) => [id, { enabled: false }]));
+  return (await window.axe.run({ rules, resultTypes: ['violations'] })).violations;
+}
+
 export async function accessibilityFaults(page) {
   // Loading axe costs more than running it, so a page keeps it.
   if (!(await page.evaluate(() => 'axe' in window))) await page.evaluate(AXE);
-  const violations = await page.evaluate(
-    async () => (await window.axe.run({ resultTypes: ['violations'] })).violations,
+  return (await page.evaluate(findViolations)).flatMap(({ id, nodes }) =>
+    nodes.map((node) => `${id}: ${node.html} ${node.failureSummary}`),
   );
-  return violations
-    .filter(({ impact }) => ['serious', 'critical'].includes(impact))
-    .flatMap(({ id, nodes }) => nodes.map((node) => `${id}: ${node.html} ${node.failureSummary}`));
 }
 
 const TARGETS = '[role=button], [role=radio], [role=checkbox], [role=tab], input, textarea';

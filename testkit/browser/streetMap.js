@@ -1,7 +1,6 @@
 // Writes a street map of a few hundred bytes: a PMTiles archive in which every tile is the same,
 // with a lake on its left half and a main road down its right.
 import { writeFile } from 'node:fs/promises';
-import { join } from 'node:path';
 import { encoded } from '../map/osmWriter.js';
 
 const EXTENT = 4096;
@@ -39,7 +38,7 @@ function writeLayer([name, kind, type, ...path], pbf) {
   pbf.writeVarintField(5, EXTENT);
 }
 
-export function writeStreetMap(dataDir) {
+export function writeStreetMap(file) {
   const tile = encoded((pbf) => LAYERS.forEach((layer) => pbf.writeMessage(3, writeLayer, layer)));
   const tileCount = (4 ** (MAX_ZOOM + 1) - 1) / 3;
   // One entry: from tile 0, for every tile, these bytes at offset 0 (stored plus one).
@@ -59,5 +58,5 @@ export function writeStreetMap(dataDir) {
   // Clustered, no compression of directories or tiles, vector tiles, and the zoom range.
   header.set([1, 1, 1, 1, 0, MAX_ZOOM], 96);
   [-180, -85, 180, 85].forEach((edge, index) => header.writeInt32LE(edge * 1e7, 102 + index * 4));
-  return writeFile(join(dataDir, 'map.pmtiles'), Buffer.concat([header, ...sections]));
+  return writeFile(file, Buffer.concat([header, ...sections]));
 }

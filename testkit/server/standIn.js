@@ -51,6 +51,8 @@ export async function startStandIn({ dataDir = temporaryFolder(), logger, ...ove
     dataDir,
     faults,
     context,
+    /** Serves a connection that was made to another port. */
+    accept: (socket) => server.emit('connection', socket),
     /** The in-memory database as bytes. */
     async backUp() {
       const { client } = (restored.at(-1) ?? context).db;
