@@ -160,7 +160,9 @@ test('an order of 60 lines draws a few at a time, and all of them can be scanned
 });
 
 test('a scan that the phone cannot store is shown as not counted', async ({ page, night }) => {
-  await openScan(page, await night.publish(nightWith([CAKE])));
+  const { stored } = await openScan(page, await night.publish(nightWith([CAKE])));
+  // Scan opens while the arrival is still being saved.
+  await expect.poll(stored).toMatchObject({ status: 'arrived' });
   await page.evaluate(() => {
     const { put } = IDBObjectStore.prototype;
     window.freeSpace = () => (IDBObjectStore.prototype.put = put);

@@ -33,6 +33,8 @@ export async function signInAtStop(page, published, stop) {
   await perform(driver, routeEvent('route_started', route));
   await signIn(page, driver, stopPath(stop));
   await atStop(page, stop);
+  // A test may cut the network next, and the icons' font loads last.
+  await page.waitForFunction(() => [...document.fonts].some(({ status }) => status === 'loaded'));
 }
 
 /** On Today. */
