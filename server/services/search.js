@@ -14,7 +14,8 @@ const literal = (words) => words.replace(/[!%_]/g, '!$&');
 export function matchesSearch(query, table, q, keys = []) {
   if (!q) return;
   query.where((match) => {
-    for (const word of new Set(searchForm(q).split(' ')))
+    // A shop is shown, and so typed, with a comma between its name and its street.
+    for (const word of new Set(searchForm(q).split(/,? /)))
       match.whereRaw(LIKE, [`${table}.searchText`, `%${literal(word)}%`]);
     if (keys.length > 0) match.orWhereIn(`${table}.uniqueKey`, keys);
   });

@@ -23,6 +23,7 @@ test('search ignores case and accents in any script, and takes wildcards as text
   const expected = {
     BÄCKEREI: names[0],
     ' sud  backerei ': names[0],
+    'Bäckerei, Süd': names[0],
     STRASSE: names[1],
     οδος: names[2],
     пекар: names[3],
