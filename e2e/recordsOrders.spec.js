@@ -57,7 +57,7 @@ test('Acceptance check 4: merging a store order and a B order sums their lines',
   const choice = (text) => page.getByRole('checkbox').filter({ hasText: text });
   await choice('5 boxes').click();
   await expect(choice(desk.stores[1].name)).toBeDisabled();
-  await choice('B order').click();
+  await choice('B order').press('Space');
   await button(page, 'Merge 2 orders').click();
 
   const merged = card(page, STORE).filter({ hasText: 'Open' });
