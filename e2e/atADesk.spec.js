@@ -53,6 +53,17 @@ test('eight vans fit with trouble first, and the map follows their stops', async
   for (const name of ['Depot', ...routes.map(({ vehicle }) => vehicle.plate)])
     await pin(page, name).click({ trial: true });
 
+  await test.step("a van's label with no other room does not cover an exception", async () => {
+    const { lat, lng } = routes[6].stops[0].store;
+    const hemmedIn = { lat, lng: lng - 0.04 };
+    const places = [{}, { lat: lat + 0.018 }, { lat: lat - 0.018 }, { lng: lng - 0.08 }];
+    for (const [van, place] of places.entries())
+      await sendPosition(bakery.drivers[van], routes[van], { ...hemmedIn, ...place });
+    await page.reload();
+    await expect(pin(page, 'VAN-1')).toBeVisible();
+    await pin(page, /^Shop 13.*: Exception$/).click({ trial: true });
+  });
+
   await perform(bakery.drivers[7], proof(routes[7].stops[1]));
   await expect(pin(page, /^Shop 16.*: Delivered$/)).toBeVisible();
 
@@ -94,9 +105,22 @@ test('twenty orders fit, and a sort reaches past the first page and survives a r
   const rows = card(page, /\d\skg/);
   await expect(rows.nth(19)).toBeInViewport({ ratio: 1 });
 
+  await test.step('one turn of the wheel reaches rows that were never drawn', async () => {
+    const { items } = await office.get(`/orders?date=${date}`);
+    const farRow = card(page, items[55].storeCode);
+    await rows.first().hover();
+    await page.mouse.wheel(0, 1500);
+    await expect(farRow).toBeInViewport();
+    await expect(card(page, items[60].storeCode)).toBeAttached();
+    await farRow.press('Enter');
+    await button(page, 'Back').click();
+    await expect(farRow).toBeFocused();
+  });
+
   await sortBy(page, 'Weight');
   await sortBy(page, 'Weight, now ascending');
   await expect(rows.first()).toContainText(new RegExp(codes.join('|')));
+  await expect(rows.first()).toBeInViewport();
   await page.reload();
   await expect(button(page, 'Sort by Weight, now descending')).toBeVisible();
   await expect(rows.first()).toContainText(new RegExp(codes.join('|')));

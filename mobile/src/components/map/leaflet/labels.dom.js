@@ -1,4 +1,6 @@
 const GAP = 3;
+const NEVER_COVERED =
+  '.leaflet-control, :is(.van, .depot) .dot, :is(.late, .exception):not(.faded) .dot';
 
 const overlap = (a, b) =>
   a.left < b.right && b.left < a.right && a.top < b.bottom && b.top < a.bottom;
@@ -22,7 +24,7 @@ function spotsAround(dot, { width, height }) {
 
 /**
  * Puts each pin's label where it covers nothing, or hides it until the pin is pointed at. Earlier
- * pins choose first. The label of a van or the depot may cover a store, but never a van.
+ * pins choose first. The label of a van or the depot may cover a store that is in no trouble.
  */
 export function placeLabels(container, pins) {
   // Every box is read before any is changed, so the page is laid out once.
@@ -38,7 +40,7 @@ export function placeLabels(container, pins) {
     };
   });
   const dots = boxes.filter(({ is }) => !is('faded')).map(({ dot }) => dot);
-  const taken = [...container.querySelectorAll('.leaflet-control, .van .dot')].map((element) =>
+  const taken = [...container.querySelectorAll(NEVER_COVERED)].map((element) =>
     element.getBoundingClientRect(),
   );
 

@@ -23,6 +23,8 @@ const vansText = (routes) =>
     )
     .join(', ');
 
+const trouble = (words) => ({ text: words.replaceAll(' ', '\u00a0'), bold: true, tone: 'error' });
+
 /** The night in one line. */
 export function NightSummary({ night: { date, routes }, openExceptions, style }) {
   const { today } = useOrganization();
@@ -32,8 +34,8 @@ export function NightSummary({ night: { date, routes }, openExceptions, style })
     date !== today && { text: dayLabel(date, today) },
     { text: vansText(routes) },
     due > 0 && { text: `${delivered} of ${due} delivered${lateRemark}`, bold: true },
-    lateAhead > 0 && { text: `${lateAhead}\u00a0running\u00a0late`, bold: true, tone: 'error' },
-    openExceptions > 0 && { text: countOf(openExceptions, 'exception'), bold: true, tone: 'error' },
+    lateAhead > 0 && trouble(`${lateAhead} running late`),
+    openExceptions > 0 && trouble(countOf(openExceptions, 'exception')),
     lastBack && { text: `last van back at ${clockTime(lastBack.finishAt, lastBack.utcOffsets)}` },
   ];
   return (

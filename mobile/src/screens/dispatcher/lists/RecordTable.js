@@ -1,4 +1,5 @@
-import { useEffect, useMemo, useRef } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
@@ -9,6 +10,7 @@ import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, RADIUS } from '../../../context/theme';
 
+const HEAD_HEIGHT = 35;
 const ROW_HEIGHT = 30;
 const MINOR_COLUMNS_FROM = 1280;
 
@@ -71,6 +73,46 @@ const RecordRow = steady('onPress', function RecordRow({ columns, record, style,
 });
 
 /**
+ * Tells the list where its rows are, or it would scroll no further than those that it has drawn.
+ * A row counts as one line high until it is measured.
+ */
+function rowLayout() {
+  const heights = new Map();
+  const heightOf = ({ id }) => heights.get(id) ?? ROW_HEIGHT;
+  return {
+    getItemLayout(records, index) {
+      const offset = records.slice(0, index).reduce((sum, row) => sum + heightOf(row), HEAD_HEIGHT);
+      return { index, offset, length: heightOf(records[index]) };
+    },
+    CellRendererComponent: ({ item, ...cell }) => (
+      <MeasuredRow
+        {...cell}
+        onLayout={({ nativeEvent }) => heights.set(item.id, nativeEvent.layout.height)}
+      />
+    ),
+  };
+}
+
+/** The list itself misses its end when one jump gets there before the last rows are drawn. */
+const isNearEnd = ({ contentOffset, contentSize, layoutMeasurement: { height } }) =>
+  height > 0 && contentOffset.y + 2 * height >= contentSize.height;
+
+/** Coming back from a record, the keyboard goes on from its row. Gives what wraps a row's `onPress`. */
+function useReturnToRow() {
+  const opened = useRef(null);
+  useFocusEffect(
+    useCallback(() => {
+      opened.current?.focus({ preventScroll: true });
+      opened.current = null;
+    }, []),
+  );
+  return (onPress) => (event) => {
+    opened.current = event.currentTarget;
+    onPress();
+  };
+}
+
+/**
  * A list at a desk. Each of `columns` has a `title`, `cell(record)`, a `width` or its `share` of
  * the rest, and optionally `isNumber`, `isBold` and the `sort` that the server knows it by. One that `isMinor`
  * gives way on a small screen. A row is drawn again when its record or `columns` is another object.
@@ -88,6 +130,14 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
     rows.current.scrollToOffset({ offset: 0, animated: false });
   }, [view]);
 
+  const [layout] = useState(rowLayout);
+  const returning = useReturnToRow();
+
+  function renderItem({ item }) {
+    const { onPress, ...press } = pressOf(item);
+    return <RecordRow columns={columns} record={item} onPress={returning(onPress)} {...press} />;
+  }
+
   const head = (
     <Row gap={0} style={styles.head}>
       {columns.map((column) => (
@@ -102,10 +152,11 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
       contentContainerStyle={styles.content}
       ListHeaderComponent={head}
       stickyHeaderIndices={[0]}
-      renderItem={({ item }) => <RecordRow columns={columns} record={item} {...pressOf(item)} />}
-      CellRendererComponent={MeasuredRow}
+      renderItem={renderItem}
       initialNumToRender={24}
       windowSize={1.5}
+      onScroll={({ nativeEvent }) => isNearEnd(nativeEvent) && list.onEndReached()}
+      {...layout}
       {...list}
     />
   );
@@ -114,10 +165,17 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
 const useStyles = makeStyles((colors) => {
   const ruled = { borderBottomWidth: 1, borderBottomColor: colors.border, paddingHorizontal: 4 };
   return {
-    frame: { flex: 1, borderWidth: 1, borderColor: colors.border, borderRadius: RADIUS.input },
+    frame: {
+      flex: 1,
+      borderWidth: 1,
+      borderColor: colors.border,
+      borderRadius: RADIUS.input,
+      // A row that the keyboard reaches stays clear of the titles.
+      scrollPaddingTop: HEAD_HEIGHT,
+    },
     content: { flexGrow: 1 },
     head: { ...ruled, backgroundColor: colors.surface },
-    columnHead: { minHeight: 34, gap: 2 },
+    columnHead: { minHeight: HEAD_HEIGHT - 1, gap: 2 },
     row: { ...ruled, flexDirection: 'row', minHeight: ROW_HEIGHT, paddingVertical: 2 },
     textCell: { alignSelf: 'center', flexShrink: 0, paddingHorizontal: 8 },
     cell: { flexDirection: 'row', alignItems: 'center', gap: 6, minWidth: 0, paddingHorizontal: 8 },

@@ -75,7 +75,7 @@ export const orderColumns = ({ when, badge, days, state }) => [
   {
     title: 'Store',
     sort: 'store',
-    share: 3,
+    share: 3.5,
     isBold: true,
     cell: (order) => order.shopName,
   },
