@@ -15,6 +15,8 @@ const FEW_PROCESSES = [
 export default defineConfig({
   testDir: 'e2e',
   testMatch: '*.spec.js',
+  // Node loads these as they are, where Playwright would first pass each through Babel.
+  build: { external: ['**/{domain,scripts,server}/**'] },
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
   // The longest suite, so it takes up the cores that the others leave.

@@ -86,21 +86,26 @@ const SYMBOLOGIES = [
 test.describe('with the app stored on the phone', () => {
   test.use({ serviceWorkers: 'allow' });
 
-  test('every kind of barcode is read through the camera, on a first scan with no network', async ({
-    page,
-    context,
-    night,
-    guard,
-    server,
-  }) => {
+  test.beforeEach(({ page, guard }) => {
     guard.allow(/ERR_(INTERNET_DISCONNECTED|FAILED)/);
-    await installCamera(page);
-    const lines = SYMBOLOGIES.map(([name, sku]) => goods(name, sku, 'piece', '24'));
-    await driveToFirstStop(page, await night.publish(nightWith(lines)));
+    return installCamera(page);
+  });
+
+  async function loseServer(page, server) {
     await waitForOfflineStart(page);
     // Playwright's switch does not reach every worker, so the server goes silent as well.
     server.faults.set({ kind: 'offline', path: '/' });
-    await context.setOffline(true);
+    await page.context().setOffline(true);
+  }
+
+  test('every kind of barcode is read through the camera, on a first scan with no network', async ({
+    page,
+    night,
+    server,
+  }) => {
+    const lines = SYMBOLOGIES.map(([name, sku]) => goods(name, sku, 'piece', '24'));
+    await driveToFirstStop(page, await night.publish(nightWith(lines)));
+    await loseServer(page, server);
     await page.reload();
     await button(page, 'Scan goods').click();
 
@@ -112,23 +117,17 @@ test.describe('with the app stored on the phone', () => {
 
   test('a page that was loaded past the stored app still finds the reader with no network', async ({
     page,
-    context,
     night,
-    guard,
     server,
   }) => {
-    guard.allow(/ERR_(INTERNET_DISCONNECTED|FAILED)/);
-    await installCamera(page);
     await driveToFirstStop(page, await night.publish(nightWith([ROLLS])));
     await waitForOfflineStart(page);
-    const devTools = await context.newCDPSession(page);
+    const devTools = await page.context().newCDPSession(page);
     const reloaded = page.waitForEvent('load');
     await devTools.send('Page.reload', { ignoreCache: true });
     await reloaded;
     await button(page, 'Scan goods').waitFor();
-    await waitForOfflineStart(page);
-    server.faults.set({ kind: 'offline', path: '/' });
-    await context.setOffline(true);
+    await loseServer(page, server);
 
     await button(page, 'Scan goods').click();
     await scanLabel(page, ROLLS.sku);
