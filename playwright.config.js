@@ -1,9 +1,11 @@
 import { defineConfig } from '@playwright/test';
 import { LAUNCH_OPTIONS, PHONE } from './testkit/browser/browser.js';
 
-// A test's page lives for seconds, too short to repay V8's optimizers and helper threads.
-const V8_FLAGS =
-  '--js-flags=--max-lazy --no-flush-bytecode --no-turbofan --no-maglev --single-threaded-gc --min-semi-space-size=32';
+// A test's page lives for seconds, too short to repay V8's optimizers or its collecting early.
+const V8_FLAGS = [
+  '--js-flags=--max-lazy --no-flush-bytecode --no-turbofan --no-maglev --single-threaded-gc',
+  '--min-semi-space-size=32 --initial-old-space-size=512 --no-memory-reducer --no-incremental-marking',
+].join(' ');
 
 // Fewer processes to start and to pass messages between. See also testkit/browser/warmContexts.js.
 const FEW_PROCESSES = [
@@ -19,8 +21,8 @@ export default defineConfig({
   build: { external: ['**/{domain,scripts,server}/**'] },
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // The longest suite, so it takes up the cores that the others leave.
-  workers: '100%',
+  // More than the cores, since a test spends a good part of its time waiting.
+  workers: '125%',
   timeout: 180_000,
   expect: { timeout: 30_000 },
   reporter: 'list',

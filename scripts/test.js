@@ -42,6 +42,7 @@ const SET_UP = { programs: installPrograms, addons: buildAddons, webApp: buildWe
 // The longest come first, so that none of them is left to run alone at the end.
 const SUITES = {
   browser: {
+    isLongest: true,
     needs: ['programs', 'addons', 'webApp'],
     run: (options) => capture('playwright', ['test'], { ...options, env: ROOMY_HEAP }),
   },
@@ -100,8 +101,8 @@ if (chosen.flatMap(needsOf).includes('programs')) setUp('programs');
 await installPackages();
 
 const { default: pLimit } = await import('p-limit');
-// The browser suite uses every core, and each of the others one or two.
-const inTurn = pLimit(availableParallelism());
+// The longest suite never waits for a turn. Each of the others uses one or two cores.
+const inTurn = pLimit(Math.max(1, availableParallelism() - 1));
 
 /** A suite that runs alone shows its output as it comes, the others once they have ended. */
 async function runSuite(name) {
@@ -119,7 +120,7 @@ async function runSuite(name) {
 const outcomes = await Promise.all(
   chosen.map(async (name) => {
     await Promise.all(needsOf(name).map(setUp));
-    return inTurn(runSuite, name);
+    return SUITES[name].isLongest ? runSuite(name) : inTurn(runSuite, name);
   }),
 );
 const failed = chosen.filter((_, index) => !outcomes[index]);
