@@ -4,6 +4,15 @@ import { resolve } from 'node:path';
 import { describe } from 'node:test';
 import { pathToFileURL } from 'node:url';
 
+// A `process.exit(0)` in one file would otherwise pass all the files after it unseen.
+function failAsCutShort() {
+  console.error('The process ended before the last test file had run.');
+  process.exitCode = 1;
+}
+process.on('exit', failAsCutShort);
+
 // A file loads only when the one before has ended, since loading it starts its server and clock.
 for (const file of process.argv.slice(2))
   await describe(file, () => import(pathToFileURL(resolve(file))));
+
+process.off('exit', failAsCutShort);
