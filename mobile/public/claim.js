@@ -1,4 +1,4 @@
-// Part of the service worker. A page that it does not serve yet asks for that here.
+// Part of the service worker. A page that loaded without the worker asks it to take over.
 self.addEventListener('message', (event) => {
   if (event.data === 'claim') event.waitUntil(self.clients.claim());
 });

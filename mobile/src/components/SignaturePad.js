@@ -12,8 +12,9 @@ const ASPECT = 1.6;
 const WIDEST = 560;
 
 /**
- * Dark ink on white in both themes, as large as fits in `maxWidth` by `maxHeight`. `value` is a PNG data URI or null;
- * `onChange` gets one after each stroke, and null for dots alone. Keep it out of anything that scrolls.
+ * Dark ink on white in both themes, as large as fits in `maxWidth` by `maxHeight`. `value` is a PNG
+ * data URI or null; `onChange` gets one after each stroke, and null for dots alone. Keep it out of
+ * anything that scrolls.
  */
 function Pad({ maxWidth, maxHeight, value, error, onChange }) {
   const width = Math.floor(Math.min(maxWidth, maxHeight * ASPECT, WIDEST));

@@ -19,7 +19,7 @@ import { useNow } from '../../../context/useNow';
 
 export const driverName = (route) => route.driver?.displayName ?? 'No driver';
 
-/** Of a van, whose usual driver may have left. */
+/** Names a van's usual driver, who may have been deactivated. */
 export const driverText = ({ driverName, driverActive }) =>
   driverActive === false ? `${driverName} (deactivated)` : (driverName ?? 'No driver');
 

@@ -19,7 +19,7 @@ const ProofLine = ({ line, onPress }) => (
   />
 );
 
-/** The accepted amounts, order by order. Lines that `mustShow` are never folded away. */
+/** The accepted amounts, order by order. Lines that `mustShow` are never hidden. */
 export const ProofLines = ({ proof: { stops, lines }, mustShow = isLineIncomplete, onPress }) =>
   stops.map((stop, index) => (
     <Fragment key={stop.id}>

@@ -6,7 +6,7 @@ import { useShownCheck } from '../../../context/screen';
 
 // Longer than the pause between two strokes of a signature.
 const PEN_AT_REST_MS = 400;
-// Far less than the clean-up leaves an image that no proof names.
+// The clean-up deletes an image that no proof names, but only long after this.
 const USABLE_MS = 60 * MINUTE;
 
 /**
@@ -28,7 +28,7 @@ export function useImageKeptAhead(uri) {
     if (!uri || !queue) return undefined;
     const timer = setTimeout(() => {
       if (!isShown()) return;
-      // A failure is met again, and shown, when the key is asked for.
+      // If this fails, `keyOfImage` tries again, and its caller shows the error.
       kept.current = { uri, key: queue.keepImage(uri).catch(() => null), at: queue.now() };
     }, PEN_AT_REST_MS);
     return () => {

@@ -35,7 +35,7 @@ function afterScreenAtStop({ routesById, stopsById }, { name, params }) {
 /** The screens that the driver's next tap on `screen` is likely to open. */
 export function useScreensAhead(screen) {
   const now = useNow();
-  // As text, so that a scan, which changes the route, is no change here.
+  // Compared as text, so that a scan redraws nothing unless the list of screens changes.
   const text = useQueueState((state) => {
     if (screen.name === 'Today') return JSON.stringify(afterToday(leadingRoute(state.routes, now)));
     return JSON.stringify(screen.name in AT_THE_DOOR ? afterScreenAtStop(state, screen) : []);
