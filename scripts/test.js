@@ -102,7 +102,7 @@ await installPackages();
 
 const { default: pLimit } = await import('p-limit');
 // The longest suite never waits for a turn. Each of the others uses one or two cores.
-const inTurn = pLimit(Math.max(1, availableParallelism() - 1));
+const inTurn = pLimit(availableParallelism());
 
 /** A suite that runs alone shows its output as it comes, the others once they have ended. */
 async function runSuite(name) {

@@ -11,8 +11,14 @@ function failAsCutShort() {
 }
 process.on('exit', failAsCutShort);
 
+// Node 22 reports a file that fails to load, and yet exits as if all were well.
+function failToLoad(error) {
+  process.exitCode = 1;
+  throw error;
+}
+
 // A file loads only when the one before has ended, since loading it starts its server and clock.
 for (const file of process.argv.slice(2))
-  await describe(file, () => import(pathToFileURL(resolve(file))));
+  await describe(file, () => import(pathToFileURL(resolve(file))).catch(failToLoad));
 
 process.off('exit', failAsCutShort);
