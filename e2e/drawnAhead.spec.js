@@ -44,6 +44,7 @@ test('a screen takes no camera, key, dialog or focus until it shows, and starts 
 
   await button(page, 'Scan goods').tap();
   await expect.poll(() => liveCameras(page)).toBe(1);
+  await expect(page).toHaveTitle('Scan goods · Bakery Delivery');
   await expect(lastScan(page)).toContainText('Scan a label');
   await button(page, 'Tick the rest').tap();
   await page.goBack();

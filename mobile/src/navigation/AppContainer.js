@@ -1,14 +1,40 @@
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
-import { useMemo } from 'react';
+import {
+  DefaultTheme,
+  NavigationContainer,
+  useNavigationContainerRef,
+} from '@react-navigation/native';
+import { useEffect, useMemo } from 'react';
 import { Platform } from 'react-native';
 import { useTheme } from 'react-native-paper';
+import { setPageTitle } from '../services/appHost';
 
-const documentTitle = {
-  formatter: (options) => [options?.title, 'Bakery Delivery'].filter(Boolean).join(' · '),
-};
+const TITLE_DELAY_MS = 100;
+const TITLED_BY_US = { enabled: false };
+
+/** Sets the page's title once the screen is up. The library would make each tap wait for it. */
+function usePageTitle(container) {
+  useEffect(() => {
+    let timer;
+    function retitle() {
+      clearTimeout(timer);
+      timer = setTimeout(() => {
+        const title = container.getCurrentOptions()?.title;
+        setPageTitle([title, 'Bakery Delivery'].filter(Boolean).join(' · '));
+      }, TITLE_DELAY_MS);
+    }
+    retitle();
+    const stopListening = container.addListener('options', retitle);
+    return () => {
+      clearTimeout(timer);
+      stopListening();
+    };
+  }, [container]);
+}
 
 /** Holds one role's navigator. `addresses` is its linking config; paths are relative to /app/. */
 export function AppContainer({ addresses, children }) {
+  const container = useNavigationContainerRef();
+  usePageTitle(container);
   const { dark, colors } = useTheme();
   const theme = useMemo(
     () => ({
@@ -23,7 +49,12 @@ export function AppContainer({ addresses, children }) {
     [addresses],
   );
   return (
-    <NavigationContainer theme={theme} linking={linking} documentTitle={documentTitle}>
+    <NavigationContainer
+      ref={container}
+      theme={theme}
+      linking={linking}
+      documentTitle={TITLED_BY_US}
+    >
       {children}
     </NavigationContainer>
   );

@@ -17,3 +17,6 @@ export function prepareOfflineStart() {}
 export function warnBeforeUnload() {
   return () => {};
 }
+
+/** Only a browser has one. */
+export const setPageTitle = () => {};

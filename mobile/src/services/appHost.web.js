@@ -54,3 +54,7 @@ export function warnBeforeUnload() {
   window.addEventListener('beforeunload', ask);
   return () => window.removeEventListener('beforeunload', ask);
 }
+
+export function setPageTitle(title) {
+  document.title = title;
+}

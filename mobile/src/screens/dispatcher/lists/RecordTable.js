@@ -78,16 +78,20 @@ const RecordRow = steady('onPress', function RecordRow({ columns, record, style,
  */
 function rowLayout() {
   const heights = new Map();
-  const heightOf = ({ id }) => heights.get(id) ?? ROW_HEIGHT;
+  const heightAt = (index) => heights.get(index) ?? ROW_HEIGHT;
   return {
+    // A row belongs to its place, so that a search or a sort rewrites the rows and builds none.
+    keyExtractor: (_, index) => String(index),
     getItemLayout(records, index) {
-      const offset = records.slice(0, index).reduce((sum, row) => sum + heightOf(row), HEAD_HEIGHT);
-      return { index, offset, length: heightOf(records[index]) };
+      const offset = records
+        .slice(0, index)
+        .reduce((sum, _, at) => sum + heightAt(at), HEAD_HEIGHT);
+      return { index, offset, length: heightAt(index) };
     },
-    CellRendererComponent: ({ item, ...cell }) => (
+    CellRendererComponent: ({ index, ...cell }) => (
       <MeasuredRow
         {...cell}
-        onLayout={({ nativeEvent }) => heights.set(item.id, nativeEvent.layout.height)}
+        onLayout={({ nativeEvent }) => heights.set(index, nativeEvent.layout.height)}
       />
     ),
   };
