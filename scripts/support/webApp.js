@@ -7,9 +7,10 @@ export const WEB_DIR = join(ROOT, 'dist', 'web');
 
 const APP_FILES =
   'src assets plugins public App.js index.js app.config.js babel.config.cjs metro.config.cjs';
+const WORKER_SCRIPT = 'scripts/buildServiceWorker.js';
 const INPUTS = [
   ...APP_FILES.split(' ').map((file) => join('mobile', file)),
-  ...['domain', 'package-lock.json', 'scripts/support/webApp.js'],
+  ...['domain', 'package-lock.json', 'scripts/support/webApp.js', WORKER_SCRIPT],
 ];
 
 const ATLAS_INPUTS = ['scripts/buildAtlas.js', 'server/services/map/archive.js'];
@@ -25,30 +26,6 @@ export const expoExport = (title, args, env) =>
       ...env,
     },
   });
-
-async function addServiceWorker(folder) {
-  const { generateSW } = await import('workbox-build');
-  await generateSW({
-    swDest: join(folder, 'sw.js'),
-    globDirectory: folder,
-    globPatterns: ['**/*'],
-    // The office needs the network anyway, so drivers' phones are spared its screens and maps.
-    globIgnores: [
-      'metadata.json',
-      'claim.js',
-      '**/Office*.js',
-      '**/*Map*.js',
-      '**/react-native-calendars/**',
-    ],
-    maximumFileSizeToCacheInBytes: 10 * 1024 * 1024,
-    navigateFallback: 'index.html',
-    inlineWorkboxRuntime: true,
-    sourcemap: false,
-    skipWaiting: true,
-    clientsClaim: true,
-    importScripts: ['claim.js'],
-  });
-}
 
 const HASHED_SCRIPTS = join('_expo', 'static', 'js', 'web');
 
@@ -70,7 +47,7 @@ const buildPages = () =>
     // Built beside the old one, which keeps working if this fails.
     const fresh = `${WEB_DIR}-next`;
     await expoExport('Building the web app', ['--platform', 'web', '--output-dir', fresh]);
-    await addServiceWorker(fresh);
+    await runWithProgress('Adding the offline start', 'node', [WORKER_SCRIPT, fresh]);
     keepLastBuild(fresh);
     rmSync(WEB_DIR, { recursive: true, force: true });
     renameSync(fresh, WEB_DIR);
