@@ -185,9 +185,19 @@ test.describe('at a desk', () => {
       await expect(last).toBeVisible({ timeout: 500 });
     }).toPass({ timeout: 60_000 });
 
+    // A scroll reports its end late, when the list may already be behind the record.
+    const table = await last.evaluateHandle((row) => {
+      let frame = row;
+      while (frame.scrollTop === 0) frame = frame.parentElement;
+      return frame;
+    });
     await last.click();
     await field(page, 'Address').fill('9 New Street');
+    await table.evaluate((frame) => frame.dispatchEvent(new Event('scroll')));
     await save(page);
+    await expect(card(page, '9 New Street')).toBeInViewport();
+    // A list that lost its place would redraw its first rows a moment later.
+    await page.waitForTimeout(400);
     await expect(card(page, '9 New Street')).toBeInViewport();
     await searchBox(page).fill('e');
     await expect(card(page, 'Abbey').first()).toBeInViewport();

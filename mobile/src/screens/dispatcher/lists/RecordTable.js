@@ -3,6 +3,7 @@ import { useCallback, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
+import { listScroller } from '../../../components/listScroller';
 import { MeasuredRow } from '../../../components/LongList';
 import { sharedStyle } from '../../../components/sharedStyle';
 import { steady } from '../../../components/steady';
@@ -157,6 +158,7 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
       ListHeaderComponent={head}
       stickyHeaderIndices={[0]}
       renderItem={renderItem}
+      renderScrollComponent={listScroller}
       initialNumToRender={24}
       windowSize={1.5}
       onScroll={({ nativeEvent }) => isNearEnd(nativeEvent) && list.onEndReached()}
