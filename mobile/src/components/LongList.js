@@ -9,6 +9,12 @@ export const MeasuredRow = ({ onLayout, style, children }) => (
   </View>
 );
 
+/** Props for any list that a screen can cover. It needs both to be where it was on return. */
+export const KEEPS_PLACE = {
+  CellRendererComponent: MeasuredRow,
+  renderScrollComponent: listScroller,
+};
+
 // Rows are spaced from within: the list would leave a `gap` out of their offsets.
 const { gap, ...CONTENT } = contentStyle();
 const Separator = () => <View style={{ height: gap }} />;
@@ -19,8 +25,7 @@ export const LongList = (props) => (
     tabIndex={0}
     keyboardShouldPersistTaps="handled"
     contentContainerStyle={CONTENT}
-    CellRendererComponent={MeasuredRow}
-    renderScrollComponent={listScroller}
+    {...KEEPS_PLACE}
     ItemSeparatorComponent={Separator}
     ListHeaderComponentStyle={{ paddingBottom: gap }}
     initialNumToRender={8}

@@ -2,7 +2,7 @@ import { formatDate } from '@bakery/domain/text/times';
 import { useRef } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { Column } from '../../../components/Layout';
-import { MeasuredRow } from '../../../components/LongList';
+import { KEEPS_PLACE } from '../../../components/LongList';
 import { contentStyle } from '../../../components/Screen';
 import { QueryPlaceholder } from '../layout/QueryState';
 import { Heading } from './Heading';
@@ -44,7 +44,7 @@ export function RouteList({ fleet, above, map, below }) {
       ref={list}
       data={[...night.routes, ...night.others]}
       renderItem={renderItem}
-      CellRendererComponent={MeasuredRow}
+      {...KEEPS_PLACE}
       windowSize={3}
       contentContainerStyle={[contentStyle(), styles.content]}
       ListHeaderComponent={

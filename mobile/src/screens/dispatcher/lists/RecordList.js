@@ -5,8 +5,7 @@ import { Button } from '../../../components/Button';
 import { Card } from '../../../components/Card';
 import { EmptyState } from '../../../components/EmptyState';
 import { Column } from '../../../components/Layout';
-import { listScroller } from '../../../components/listScroller';
-import { MeasuredRow } from '../../../components/LongList';
+import { KEEPS_PLACE } from '../../../components/LongList';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { Skeleton } from '../../../components/Skeleton';
 import { WIDE_FROM } from '../../../context/theme';
@@ -60,8 +59,7 @@ function RecordCards({ renderCard, pressOf, children, ...list }) {
       key={across}
       numColumns={across}
       renderItem={renderItem}
-      CellRendererComponent={MeasuredRow}
-      renderScrollComponent={listScroller}
+      {...KEEPS_PLACE}
       initialNumToRender={7}
       windowSize={2}
       contentContainerStyle={[contentStyle(LIST_WIDTH), styles.grid]}

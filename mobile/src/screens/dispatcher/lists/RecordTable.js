@@ -3,8 +3,7 @@ import { useCallback, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Row } from '../../../components/Layout';
-import { listScroller } from '../../../components/listScroller';
-import { MeasuredRow } from '../../../components/LongList';
+import { KEEPS_PLACE, MeasuredRow } from '../../../components/LongList';
 import { sharedStyle } from '../../../components/sharedStyle';
 import { steady } from '../../../components/steady';
 import { Text } from '../../../components/Text';
@@ -158,7 +157,7 @@ export function RecordTable({ columns: allColumns, view, sort, onSort, pressOf, 
       ListHeaderComponent={head}
       stickyHeaderIndices={[0]}
       renderItem={renderItem}
-      renderScrollComponent={listScroller}
+      {...KEEPS_PLACE}
       initialNumToRender={24}
       windowSize={1.5}
       onScroll={({ nativeEvent }) => isNearEnd(nativeEvent) && list.onEndReached()}
