@@ -104,17 +104,18 @@ const { default: pLimit } = await import('p-limit');
 // The longest suite never waits for a turn. Each of the others uses one or two cores.
 const inTurn = pLimit(availableParallelism());
 
-/** A suite that runs alone shows its output as it comes, the others once they have ended. */
+const isAlone = chosen.length === 1;
+
+/** A suite that runs alone shows its output as it comes, the others once they have passed. */
 async function runSuite(name) {
-  const isAlone = chosen.length === 1;
   const started = Date.now();
   const { ok, output } = await SUITES[name].run({
     onOutput: isAlone ? (text) => process.stdout.write(text) : undefined,
   });
   const seconds = Math.round((Date.now() - started) / 1000);
   console.log(`\n=== ${name} ${ok ? 'passed' : 'FAILED'} in ${seconds} s ===`);
-  if (!isAlone) console.log(output);
-  return ok;
+  if (ok && !isAlone) console.log(output);
+  return { name, ok, output };
 }
 
 const outcomes = await Promise.all(
@@ -123,7 +124,9 @@ const outcomes = await Promise.all(
     return SUITES[name].isLongest ? runSuite(name) : inTurn(runSuite, name);
   }),
 );
-const failed = chosen.filter((_, index) => !outcomes[index]);
-if (failed.length > 0) console.error(`\nFailed: ${failed.join(', ')}`);
+const failed = outcomes.filter(({ ok }) => !ok);
+// Failures come last, so that the end of a long log holds their causes.
+if (!isAlone) for (const { name, output } of failed) console.log(`\n=== ${name} ===\n${output}`);
+if (failed.length > 0) console.error(`\nFailed: ${failed.map(({ name }) => name).join(', ')}`);
 console.log(`\nSuites: ${chosen.length - failed.length} passed, ${failed.length} failed`);
 process.exitCode = failed.length > 0 ? 1 : 0;
