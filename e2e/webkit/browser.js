@@ -35,10 +35,15 @@ export const control = (name) =>
 export const text = (words) => `//*[text()[contains(., "${words}")]]`;
 
 /** Runs in the page. A stack keeps the screens behind the front one in the page, hidden. */
-function lastOnShow(xpath) {
+function lastOnShow(xpath, mustBeInReach) {
   const found = document.evaluate(xpath, document, null, XPathResult.ORDERED_NODE_SNAPSHOT_TYPE);
   const all = Array.from({ length: found.snapshotLength }, (_, index) => found.snapshotItem(index));
-  return all.findLast((one) => one.offsetParent && !one.closest('[aria-hidden=true]')) ?? null;
+  const target = all.findLast((one) => one.offsetParent && !one.closest('[aria-hidden=true]'));
+  if (!target || !mustBeInReach) return target;
+  target.scrollIntoView({ block: 'center' });
+  const { x, y, width, height } = target.getBoundingClientRect();
+  const top = document.elementFromPoint(x + width / 2, y + height / 2);
+  return target.contains(top) && target.ariaDisabled !== 'true' && target;
 }
 
 /** Opens a browser that closes with the test `t`. */
@@ -52,22 +57,17 @@ export async function openWebKit(t) {
   const driver = await starting;
   await driver.manage().window().setRect({ width: 480, height: 900 });
 
-  const until = (isTrue, what) => driver.wait(isTrue, PATIENCE_MS, `Waited for ${what}`);
+  const until = (isTrue, what) =>
+    driver.wait(isTrue, PATIENCE_MS).catch(async (cause) => {
+      const shown = await driver.executeScript(() => `${location}\n${document.body.innerText}`);
+      throw new Error(`Waited for ${what}. The page shows:\n${shown}`, { cause });
+    });
 
   const find = (xpath) => until(() => driver.executeScript(lastOnShow, xpath), xpath);
 
   /** Waits until a finger would land on it: the app shields a new screen from double taps. */
-  async function reach(xpath) {
-    const element = await find(xpath);
-    function isOnTop(target) {
-      target.scrollIntoView({ block: 'center' });
-      const { x, y, width, height } = target.getBoundingClientRect();
-      const top = document.elementFromPoint(x + width / 2, y + height / 2);
-      return target.contains(top) && target.ariaDisabled !== 'true';
-    }
-    await until(() => driver.executeScript(isOnTop, element), `${xpath} to be in reach`);
-    return element;
-  }
+  const reach = (xpath) =>
+    until(() => driver.executeScript(lastOnShow, xpath, true), `${xpath} to be in reach`);
 
   return {
     driver,

@@ -20,6 +20,21 @@ async function publishKeyDrops(server) {
   return publishNight(bakery, { seconds: 0.1 });
 }
 
+async function signInDriver(t) {
+  const server = await startStandIn({ webDir: WEB_DIR });
+  t.after(server.close);
+  const published = await publishKeyDrops(server);
+  const [route] = published.routes;
+  const phone = await openWebKit(t);
+  const { email, password } = published.driverOf(route);
+  await phone.driver.get(`${server.url}/app/`);
+  await phone.type('Email', email);
+  await phone.type('Password', password);
+  await phone.tap('Sign in');
+  const routeInOffice = () => published.office.get(`/routes/${route.id}`);
+  return { server, route, phone, routeInOffice };
+}
+
 async function openProof({ tap }) {
   for (const name of ['Scan goods', 'Tick the rest', 'Counted by hand', 'Continue to proof']) {
     await tap(name);
@@ -62,24 +77,14 @@ async function sign({ driver, reach }) {
 }
 
 test('a driver signs in, leaves a key drop with a photo, and uploads an offline proof', async (t) => {
-  const server = await startStandIn({ webDir: WEB_DIR });
-  t.after(server.close);
-  const published = await publishKeyDrops(server);
-  const [route] = published.routes;
+  const { server, route, phone, routeInOffice } = await signInDriver(t);
   const [first, second] = route.stops;
-  const phone = await openWebKit(t);
   const { driver, tap, type, find, until } = phone;
-  const proofOf = async ({ seq }) =>
-    (await published.office.get(`/routes/${route.id}`)).stops[seq - 1].pod;
+  const proofOf = async ({ seq }) => (await routeInOffice()).stops[seq - 1].pod;
   const uploaded = (stop) =>
     until(() => proofOf(stop).then((pod) => pod?.uploaded && pod), 'the upload');
 
-  const { email, password } = published.driverOf(route);
-  await driver.get(`${server.url}/app/`);
-  await type('Email', email);
-  await type('Password', password);
-  for (const name of ['Sign in', 'Start route', 'Open stop']) await tap(name);
-
+  for (const name of ['Start route', 'Open stop']) await tap(name);
   await openProof(phone);
   await tap('Left unattended');
   await takePhoto(phone, onward(first, 'Take photo'));
@@ -107,4 +112,27 @@ test('a driver signs in, leaves a key drop with a photo, and uploads an offline 
   server.faults.clear();
   await tap('Send now');
   assert.equal((await uploaded(second)).recipientName, 'Ana Berg');
+});
+
+/** Runs in the page. Saving the route's start is made slow, and the page is left during it. */
+function leaveWhileSaving(address) {
+  const { put } = IDBObjectStore.prototype;
+  IDBObjectStore.prototype.put = function slowPut(value, key) {
+    if (value.includes('route_started')) {
+      IDBObjectStore.prototype.put = put;
+      for (let count = 0; count < 10_000; count += 1) put.call(this, value, key);
+      location.assign(address);
+    }
+    return put.call(this, value, key);
+  };
+}
+
+test('a page that is left in the middle of a save keeps it, and does not block the next page', async (t) => {
+  const { phone, routeInOffice } = await signInDriver(t);
+  const { driver, tap, find } = phone;
+  await driver.executeScript(leaveWhileSaving, '/app/uploads');
+  await tap('Start route');
+
+  await find(text('Everything is uploaded'));
+  assert.equal((await routeInOffice()).status, 'in_progress');
 });

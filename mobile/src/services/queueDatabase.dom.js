@@ -13,8 +13,9 @@ function open() {
 }
 
 /**
- * Runs `work(objectStore)` in one transaction, and resolves once that is on disk. After a failure
- * the database is opened afresh, because Safari drops the connection of a page in the background.
+ * Runs `work(objectStore)` in one transaction, and resolves once that is on disk. `work` must make
+ * all its requests at once. After a failure the database is opened afresh, because Safari drops the
+ * connection of a page in the background.
  */
 export async function inStore(name, mode, work) {
   // Without this a browser that is short of space may evict unsent proofs. Firefox asks its user,
@@ -24,7 +25,10 @@ export async function inStore(name, mode, work) {
   async function attempt() {
     opening ??= open();
     const transaction = (await opening).transaction(name, mode, { durability: 'strict' });
-    const [result] = await Promise.all([work(transaction.store), transaction.done]);
+    const requests = work(transaction.store);
+    // Safari freezes a page that is left. A transaction still open there would block every other.
+    transaction.commit();
+    const [result] = await Promise.all([requests, transaction.done]);
     return result;
   }
   return attempt().catch(() => {
