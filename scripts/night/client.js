@@ -32,7 +32,7 @@ export async function send({ url, token }, method, path, body) {
   );
   const received = Buffer.concat(chunks);
   return {
-    ok: reply.statusCode < 400,
+    ok: reply.statusCode < 300,
     status: reply.statusCode,
     headers: reply.headers,
     bytes: reply.headers['content-encoding'] ? gunzipSync(received) : received,

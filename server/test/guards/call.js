@@ -4,5 +4,6 @@ import { send } from '../../../scripts/night/client.js';
 export async function call(caller, { method, path }, { id, body, query = '' }) {
   const address = path.replace(/:\w+/, () => id) + query;
   const { ok, status, bytes } = await send(caller, method, address, body);
-  return { status: ok ? 'ok' : status, text: String(bytes) };
+  const leadsToApp = path === '/' && status === 302;
+  return { status: ok || leadsToApp ? 'ok' : status, text: String(bytes) };
 }
