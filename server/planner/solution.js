@@ -29,7 +29,7 @@ export class Solution {
     this.vanOf = take(Int32Array, vanCount);
     this.sizeOf = take(Int32Array, vanCount);
     // By node; timing.js explains and maintains the first eight.
-    this.shortBy = take(Float64Array, marginNodes);
+    this.lostMarginAt = take(Float64Array, marginNodes);
     this.marginCostAt = take(Float64Array, marginNodes);
     this.safeUntil = take(Float64Array, marginNodes).fill(Infinity);
     this.leaveAt = take(Float64Array, nodeCount);

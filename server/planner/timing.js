@@ -4,7 +4,7 @@
 //   onTimeUntil    the last arrival that keeps the punctual stops from here on punctual
 //   harmlessUntil  the last arrival that makes no late stop from here on later
 //   lateAhead      how many stops from here on are late
-//   shortBy        how much of the safety margin is gone
+//   lostMarginAt   how much of the safety margin is gone
 //   marginCostAt   what its closeness to the window's end costs
 //   safeUntil      the last arrival that takes no more of the margin of any stop from here on
 // Where the pace changes with the hour, the three limits are close estimates. The rest is exact.
@@ -52,9 +52,9 @@ function recordLateness(solution, stop, minutes) {
 export function recordMargin(solution, stop, time) {
   const lostMargin = lostMarginOf(solution.instance, stop, time);
   const cost = marginCostOf(solution.instance, stop, time);
-  solution.lostMargin += lostMargin - solution.shortBy[stop];
+  solution.lostMargin += lostMargin - solution.lostMarginAt[stop];
   solution.marginCost += cost - solution.marginCostAt[stop];
-  solution.shortBy[stop] = lostMargin;
+  solution.lostMarginAt[stop] = lostMargin;
   solution.marginCostAt[stop] = cost;
 }
 
@@ -68,7 +68,7 @@ function lastArrival({ instance, legFrom }, stop, deadline) {
 /** Ends once a window before the change is the tighter limit, as it was before. */
 function passBackward(solution, lastChanged, from) {
   const { stopCount, closes, aims, service, hasMargin } = solution.instance;
-  const { shortBy, safeUntil } = solution;
+  const { lostMarginAt, safeUntil } = solution;
   const { previous, leaveAt, lateBy, onTimeUntil, harmlessUntil, lateAhead } = solution;
   const following = solution.next[lastChanged];
   let onTime = onTimeUntil[following];
@@ -88,7 +88,7 @@ function passBackward(solution, lastChanged, from) {
       onTime === onTimeUntil[stop] && harmless === harmlessUntil[stop] && late === lateAhead[stop];
     if (hasMargin) {
       safe = lastArrival(solution, stop, safe);
-      if (lateBy[stop] === 0) safe = Math.min(safe, aims[stop] + shortBy[stop]);
+      if (lateBy[stop] === 0) safe = Math.min(safe, aims[stop] + lostMarginAt[stop]);
       same &&= safe === safeUntil[stop];
       safeUntil[stop] = safe;
     }
