@@ -1,5 +1,3 @@
-import { installPackages } from './support/packages.js';
-import { buildWebApp } from './support/webApp.js';
+import { setUp } from './support/setUp.js';
 
-await installPackages();
-await buildWebApp();
+await setUp('webApp');

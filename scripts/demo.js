@@ -1,6 +1,6 @@
 import { setUp } from './support/setUp.js';
 
-await setUp();
+await setUp('addons', 'webApp');
 
 const { runCommand } = await import('../server/commands/run.js');
 const { runDemo } = await import('./demo/runDemo.js');

@@ -3,8 +3,8 @@
 import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { dirname, join } from 'node:path';
-import { installPackages } from './support/packages.js';
-import { ROOT, runWithProgress } from './support/run.js';
+import { ROOT, runWithProgress, stop } from './support/run.js';
+import { setUp } from './support/setUp.js';
 import { expoExport } from './support/webApp.js';
 
 const FOLDER = join(ROOT, 'dist', 'phones');
@@ -26,9 +26,9 @@ async function compileWithHermes() {
   }
 }
 
-await installPackages();
+await setUp('packages');
 const flags = '--platform android --platform ios --no-bytecode --no-minify --max-workers 1';
 await expoExport('Bundling for Android and iOS', [...flags.split(' '), '--output-dir', FOLDER], {
   EXPO_OVERRIDE_METRO_CONFIG: join(ROOT, 'mobile', 'check', 'metro.config.cjs'),
-});
-if (COMPILER) await compileWithHermes();
+}).catch(stop);
+if (COMPILER) await compileWithHermes().catch(stop);

@@ -1,8 +1,8 @@
 // `npm run lint` checks all code and its formatting; `npm run format` rewrites the formatting.
-import { installPackages } from './support/packages.js';
 import { ROOMY_HEAP, succeeds } from './support/run.js';
+import { setUp } from './support/setUp.js';
 
-await installPackages();
+await setUp('packages');
 const passes = (tool, ...args) => succeeds(tool, [...args, '.'], { env: ROOMY_HEAP });
 const results = process.argv.includes('--format')
   ? [passes('prettier', '--write', '--log-level=warn')]

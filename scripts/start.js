@@ -1,4 +1,4 @@
 import { setUp } from './support/setUp.js';
 
-await setUp();
+await setUp('addons', 'webApp');
 await import('../server/index.js');

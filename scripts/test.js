@@ -4,10 +4,8 @@ import { readdirSync } from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { parseArgs } from 'node:util';
-import { buildAddons, installPackages } from './support/packages.js';
-import { installPrograms } from './support/programs.js';
 import { capture, ROOMY_HEAP, ROOT } from './support/run.js';
-import { buildWebApp } from './support/webApp.js';
+import { setUp, trySteps } from './support/setUp.js';
 
 const testsIn = (folder) =>
   readdirSync(join(ROOT, folder), { recursive: true })
@@ -36,8 +34,6 @@ async function onPostgres(options) {
   const files = testsIn('server/test').filter((file) => !/\/(planner|once)\//.test(file));
   return serverTests(files, { ...options, env }).finally(stop);
 }
-
-const SET_UP = { programs: installPrograms, addons: buildAddons, webApp: buildWebApp };
 
 // The longest come first, so that none of them is left to run alone at the end.
 const SUITES = {
@@ -89,16 +85,10 @@ const chosen = names.filter((name) =>
   positionals.length > 0 ? positionals.includes(name) : values.all || !SUITES[name].isForRelease,
 );
 
-const setUps = new Map();
-function setUp(step) {
-  if (!setUps.has(step)) setUps.set(step, SET_UP[step]());
-  return setUps.get(step);
-}
-
 const needsOf = (name) => SUITES[name].needs ?? [];
-// The system's packages install beside npm's.
-if (chosen.flatMap(needsOf).includes('programs')) setUp('programs');
-await installPackages();
+// All steps begin now, so that the system's packages install beside npm's.
+const setUpErrors = trySteps(chosen.flatMap(needsOf));
+await setUp('packages');
 
 const { default: pLimit } = await import('p-limit');
 // The longest suite never waits for a turn. Each of the others uses one or two cores.
@@ -120,13 +110,15 @@ async function runSuite(name) {
 
 const outcomes = await Promise.all(
   chosen.map(async (name) => {
-    await Promise.all(needsOf(name).map(setUp));
+    if ((await trySteps(needsOf(name))).length > 0)
+      return { name, ok: false, output: 'Not run, since its set-up failed.' };
     return SUITES[name].isLongest ? runSuite(name) : inTurn(runSuite, name);
   }),
 );
 const failed = outcomes.filter(({ ok }) => !ok);
 // Failures come last, so that the end of a long log holds their causes.
 if (!isAlone) for (const { name, output } of failed) console.log(`\n=== ${name} ===\n${output}`);
+for (const { message } of await setUpErrors) console.error(`\n${message}`);
 if (failed.length > 0) console.error(`\nFailed: ${failed.map(({ name }) => name).join(', ')}`);
 console.log(`\nSuites: ${chosen.length - failed.length} passed, ${failed.length} failed`);
 process.exitCode = failed.length > 0 ? 1 : 0;

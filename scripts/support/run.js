@@ -24,14 +24,18 @@ export function succeeds(command, args, options) {
   return status === 0;
 }
 
-function stopAfter(command, args) {
-  console.error(`Stopped: "${[command, ...args].join(' ')}" failed.`);
+const failureOf = (command, args, output = '') =>
+  new Error(`${output}Stopped: "${[command, ...args].join(' ')}" failed.`);
+
+/** Ends the script with the errors' messages. */
+export function stop(...errors) {
+  for (const { message } of errors) console.error(message);
   process.exit(1);
 }
 
 /** Runs a program that the script cannot go on without. */
 export function run(command, args, options) {
-  if (!succeeds(command, args, options)) stopAfter(command, args);
+  if (!succeeds(command, args, options)) stop(failureOf(command, args));
 }
 
 /** Runs a program beside others. Resolves to `{ ok, output }`; `onOutput` hears each piece. */
@@ -53,7 +57,7 @@ export async function capture(command, args, { onOutput, ...options } = {}) {
   );
 }
 
-/** Runs a slow step of the set-up, showing the time taken. Its output shows only if it fails. */
+/** Runs a slow step of the set-up, showing the time taken. A failure throws, with its output. */
 export async function runWithProgress(title, command, args, options) {
   const started = Date.now();
   const seconds = () => Math.round((Date.now() - started) / 1000);
@@ -61,7 +65,6 @@ export async function runWithProgress(title, command, args, options) {
   const ticker = setInterval(() => console.log(`${title}: ${seconds()} s`), 15_000);
   const { ok, output } = await capture(command, args, options);
   clearInterval(ticker);
-  if (ok) return console.log(`${title}: done in ${seconds()} s`);
-  console.error(output);
-  stopAfter(command, args);
+  console.log(`${title}: ${ok ? 'done' : 'FAILED'} in ${seconds()} s`);
+  if (!ok) throw failureOf(command, args, output);
 }
