@@ -77,6 +77,19 @@ function readBarcode(text, cell) {
   return readCode(text, cell);
 }
 
+/**
+ * A .csv keeps only the digits that a scientific format shows: 1234 is saved as 1.23E+03. Such a
+ * number is read if it has at least `places` decimals once it is written out.
+ */
+function readNumber(text, cell, places) {
+  // A number cell has one reading, where the text "1.200" has two.
+  if (typeof cell === 'number') return cell;
+  const [, decimals = '', exponent] = /^[+-]?\d+(?:[.,](\d+))?E([+-]?\d{1,3})$/i.exec(text) ?? [];
+  if (!exponent) return text;
+  if (decimals.length - exponent >= places) return Number(text.replace(',', '.'));
+  return { error: `${text} may have lost digits. Format the column as General and save again.` };
+}
+
 function readWindow(text) {
   const [windowStart, windowEnd, more] = text.split(UNTIL);
   return windowEnd && !more
@@ -137,8 +150,9 @@ const READERS = {
   text: (text) => text,
   code: readCode,
   barcode: readBarcode,
-  // A number cell has one reading, where the text "1.200" has two.
-  number: (text, cell) => (typeof cell === 'number' ? cell : text),
+  number: (text, cell) => readNumber(text, cell, 0),
+  // The usual scientific format leaves a latitude one decimal, which can be 5 km off.
+  degrees: (text, cell) => readNumber(text, cell, 2),
   time: readTime,
   date: readDate,
   flag: (text) => FLAGS.get(caseless(text)) ?? { error: 'Enter yes or no' },

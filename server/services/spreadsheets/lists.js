@@ -58,6 +58,8 @@ const ROWS = {
     lineRows(db, orgId, STANDING_ORDERS, selectOrders(db, STANDING_ORDERS, orgId)),
 };
 
+const COLUMN_TYPES = { number: 'number', degrees: 'number', date: 'date', time: 'time' };
+
 export function listSheet(db, { orgId }, kindName, range) {
   const { title, fields } = IMPORT_KINDS[kindName];
   const exported = fields.filter(({ readOnly }) => !readOnly);
@@ -68,7 +70,7 @@ export function listSheet(db, { orgId }, kindName, range) {
   const columns = exported.map(({ key, heading, type }) => ({
     key,
     heading,
-    type: ['number', 'date', 'time'].includes(type) ? type : 'text',
+    type: COLUMN_TYPES[type] ?? 'text',
   }));
   return { name: title, columns, rows: rows() };
 }

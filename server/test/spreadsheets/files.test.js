@@ -41,6 +41,8 @@ const FILES = {
     iconv.encode(`${';'.repeat(99)}\n`.repeat(600) + german, 'windows-1252'),
   'headings on every page': () => csvOf([HEADINGS, SHOPS[0], HEADINGS, SHOPS[1]]),
   'codes written as formulas': () => csvOf(TABLE).replace('007', '"=""007"""'),
+  'coordinates in a scientific format': () =>
+    german.replace('52,27;10,5', '5,227E+01;1,0500E+01').replace('52,16', '5.216e1'),
   'a window, a place and a town in columns of their own': () =>
     csvOf([
       ['Kundennr.', 'Filiale', 'Straße', 'Ort', 'GPS', 'Zeitfenster', 'Schlüssel'],
@@ -102,6 +104,25 @@ test('what a spreadsheet has spoiled is named, and never stored', async () => {
   assert.equal(errors.length, expected.length, errors.join('\n'));
   expected.forEach((pattern, index) => assert.match(errors[index], pattern));
   assert.deepEqual(await itemsOf(office, 'products'), []);
+});
+
+test('a scientific format that hides digits is an error', async () => {
+  const office = await newOffice(server);
+  const advice = 'may have lost digits. Format the column as General and save again.';
+  const shops = 'name,address,window,lat,lng\nKiosk,Weg 1,4-6,5.23E+01,-1.25E-03';
+  assert.deepEqual(await errorsOf(importFile(office, 'stores', shops)), [
+    `2 lat: 5.23E+01 ${advice}`,
+  ]);
+
+  const products = (sku, litres) =>
+    `sku,name,category,unit,kg,litres\n${sku},Bun,pastry,piece,5.00E-02,${litres}`;
+  const errors = await errorsOf(importFile(office, 'products', products('4.00638E+12', '1.2E+02')));
+  assert.match(errors[0], /^2 sku: .*4.00638E\+12 and lost digits/);
+  assert.deepEqual(errors.slice(1), [`2 litres: 1.2E+02 ${advice}`]);
+
+  await importFile(office, 'products', products('77', '1.200E+00'));
+  const [{ unitWeightKg, unitVolumeL }] = await itemsOf(office, 'products');
+  assert.deepEqual([unitWeightKg, unitVolumeL], ['0.05', '1.2']);
 });
 
 /** A workbook of shops that differ in the cells under `headings`, which may be styled. */
