@@ -52,6 +52,6 @@ export function createApp(context) {
   app.use(usualDeadline(context.settings.requestMs));
   app.use(securityHeaders, crossOrigin, compression(), refuseNulInPath);
   app.use([...publicRouters(context), signedIn(context), jsonBody, ...signedInRouters(context)]);
-  app.use(unknownAddress, answerErrors(context.logger));
+  app.use(unknownAddress, answerErrors(context));
   return app;
 }

@@ -4,6 +4,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE } from '#domain/time/clock';
 import { createApp } from './app.js';
 import { openContext } from './context.js';
+import { changesEnded } from './db/transactions.js';
 import { LONGEST_REQUEST_MS } from './middleware/deadline.js';
 import { extendStandingOrders } from './services/standingOrders/days.js';
 
@@ -68,6 +69,8 @@ export async function startServer(settings, { handlerFor = createApp, logger, ch
   async function stop() {
     context.beginStopping();
     await Promise.all([drain(server), scheduler, chores]);
+    // A caller who has hung up leaves no connection to wait for, but perhaps a change.
+    await changesEnded(context.db);
     await context.db.destroy();
   }
 

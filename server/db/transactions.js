@@ -35,12 +35,7 @@ function inTurn(db, scope, work) {
 
 const followUpsOf = new WeakMap();
 
-/**
- * Runs `work(trx)` in a transaction that waits for all others of the same `scope`, in any process.
- * The scope is the organization's id, so whatever `work` reads stays true until it commits.
- * Use only `trx` inside: SQLite has one connection, and the outer handle would wait for it.
- */
-export async function inTransaction(db, scope, work) {
+async function runWithFollowUps(db, scope, work) {
   const followUps = [];
   const result = await inTurn(db, scope, (trx) => {
     followUpsOf.set(trx, followUps);
@@ -51,7 +46,28 @@ export async function inTransaction(db, scope, work) {
   return result;
 }
 
+// The changes that wait, run or still have follow-ups, by database.
+const changesOf = new WeakMap();
+
+/**
+ * Runs `work(trx)` in a transaction that waits for all others of the same `scope`, in any process.
+ * The scope is the organization's id, so whatever `work` reads stays true until it commits.
+ * Use only `trx` inside: SQLite has one connection, and the outer handle would wait for it.
+ */
+export function inTransaction(db, scope, work) {
+  if (!changesOf.has(db)) changesOf.set(db, new Set());
+  const changes = changesOf.get(db);
+  const change = runWithFollowUps(db, scope, work).finally(() => changes.delete(change));
+  changes.add(change);
+  return change;
+}
+
 /** Runs `work(db)` after the outermost transaction around `trx` commits, and before it resolves. */
 export function afterCommit(trx, work) {
   followUpsOf.get(trx).push(work);
+}
+
+/** Resolves once no change is under way, so that closing the database cuts none short. */
+export async function changesEnded(db) {
+  while (changesOf.get(db)?.size > 0) await Promise.allSettled(changesOf.get(db));
 }

@@ -21,10 +21,14 @@ export const unknownAddress = (_req, _res, next) => next(notFound('Address'));
 export const refuseNulInPath = (req, res, next) =>
   req.path.includes('%00') ? unknownAddress(req, res, next) : next();
 
-export const answerErrors = (logger) => (error, req, res, _next) => {
-  const { status, message, fields } = refusalOf(error);
-  // The path alone: a query can hold an invite's code.
-  if (status >= 500) logger.error({ err: error, method: req.method, path: req.path }, message);
-  if (res.headersSent) return res.destroy();
-  res.status(status).type('json').set('Cache-Control', 'no-store').json({ message, fields });
-};
+export const answerErrors =
+  ({ logger, stopping }) =>
+  (error, req, res, _next) => {
+    // A server that stops closes its database without waiting to answer a caller who has gone.
+    if (stopping.aborted && res.destroyed) return;
+    const { status, message, fields } = refusalOf(error);
+    // The path alone: a query can hold an invite's code.
+    if (status >= 500) logger.error({ err: error, method: req.method, path: req.path }, message);
+    if (res.headersSent) return res.destroy();
+    res.status(status).type('json').set('Cache-Control', 'no-store').json({ message, fields });
+  };
