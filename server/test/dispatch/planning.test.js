@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { Piscina } from 'piscina';
 import { addDays } from '#domain/time/clock';
 import { fitsVehicle } from '#domain/goods/loads';
 import { inTransaction } from '../../db/transactions.js';
@@ -11,7 +12,6 @@ import { perform, proof, routeEvent, statusesOf } from '../../../testkit/events.
 import { refused } from '../../../testkit/requests.js';
 import { etasOf } from '../../../testkit/route/sampleRoute.js';
 import { dispatchServer } from '../../../testkit/server/lifetimes.js';
-import { nextQuery } from '../../../testkit/server/standIn.js';
 
 const server = await dispatchServer();
 
@@ -154,6 +154,21 @@ test('several optimize calls at once leave each order on exactly one draft', asy
   assert.deepEqual(planned.sort(), bakery.orders.map(({ id }) => id).sort());
 });
 
+/** The reply to Optimize, whose search does not answer before `edit` is done. */
+async function optimizeDuring(t, bakery, request, edit) {
+  const { run } = Piscina.prototype;
+  let edited;
+  async function heldRun(job) {
+    edited = edit(bakery);
+    const [plan] = await Promise.all([run.call(this, job), edited]);
+    return plan;
+  }
+  t.mock.method(Piscina.prototype, 'run', heldRun, { times: 1 });
+  const reply = await bakery.optimize(request).finally(() => edited);
+  assert.ok(edited, 'Optimize did not search');
+  return reply;
+}
+
 const EDITS = {
   'an order grows': ({ office, orders, products }) =>
     office.patch(`/orders/${orders[0].id}`, {
@@ -168,16 +183,11 @@ const EDITS = {
 };
 
 for (const [what, edit] of Object.entries(EDITS)) {
-  test(`the plan is still right when ${what} during the search`, async () => {
+  test(`the plan is still right when ${what} during the search`, async (t) => {
     const shops = Array.from({ length: 12 }, (_, km) => ({ km, goods: { rolls: 10 } }));
     const bakery = await server.bakery({ shops, vans: [{ capacityKg: '60' }, {}] });
-    const jobRead = nextQuery(server, /order_lines/);
-    const planning = bakery.optimize({ vehicleIds: [bakery.vehicles[0].id], seconds: 0.5 });
-    await jobRead;
-    // On a very slow machine the plan can land first, and a planned order takes no edits.
-    await edit(bakery).catch((error) => assert.equal(error.status, 409));
-
-    const { routes } = await planning;
+    const request = { vehicleIds: [bakery.vehicles[0].id], seconds: 0.2 };
+    const { routes } = await optimizeDuring(t, bakery, request, edit);
     assert.ok(routes.length === 1 && fitsVehicle(routes[0], routes[0].vehicle));
     const planned = await bakery.office.get('/orders?status=planned');
     const onRoutes = orderIdsOn(await storedRoutes(bakery));
@@ -185,7 +195,7 @@ for (const [what, edit] of Object.entries(EDITS)) {
   });
 }
 
-test('edits made during the search are on the drafts', async () => {
+test('edits made during the search are on the drafts', async (t) => {
   const bakery = await server.bakery();
   const { office, orders, products, stores } = bakery;
   const edits = [
@@ -193,12 +203,10 @@ test('edits made during the search are on the drafts', async () => {
     [`/stores/${stores[0].id}`, { notes: 'Back door' }, /Back door/],
     [`/orders/${orders[0].id}`, { lines: [{ productId: products[0].id, quantity: 77 }] }, /"77"/],
   ];
-  for (const [path, changes, trace] of edits) {
-    const jobRead = nextQuery(server, /from .stores. where .id. in/);
-    const planning = bakery.optimize({ seconds: 0.3 });
-    await jobRead;
-    await office.patch(path, changes);
-    await planning;
+  for (const [index, [path, changes, trace]] of edits.entries()) {
+    // The same request for the same job would get the last plan without a search.
+    const request = { seconds: 0.2 + index / 100 };
+    await optimizeDuring(t, bakery, request, () => office.patch(path, changes));
     const routes = await storedRoutes(bakery);
     assert.match(JSON.stringify(routes), trace);
     for (const { id } of routes) await office.delete(`/routes/${id}`);
