@@ -188,6 +188,30 @@ test.describe('with the app stored on the phone', () => {
   });
 });
 
+test('the next stop stays open when the browser is slow to go back in its history', async ({
+  page,
+  published,
+}) => {
+  await installCamera(page);
+  const [stop, next] = (await signInAsDriver(page, published)).stops;
+  await driver.openStop(page, stop);
+  await driver.tickGoods(page);
+  await driver.fillProof(page);
+  await page.evaluate(() => {
+    const { go } = History.prototype;
+    History.prototype.go = (steps) => {
+      History.prototype.go = go;
+      setTimeout(() => go.call(history, steps), 1200);
+    };
+  });
+  await driver.confirmDelivery(page);
+  await expect(page).toHaveURL(new RegExp(`/stops/${next.id}`));
+  await driver.atStop(page, next);
+
+  await page.goBack();
+  await expect(nextStop(page)).toContainText(next.store.name);
+});
+
 test('Report problem is one tap from the other tabs too', async ({ page, published }) => {
   const [stop] = (await signInAsDriver(page, published)).stops;
   for (const name of ['Uploads', 'Account']) {

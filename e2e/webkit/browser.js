@@ -31,7 +31,7 @@ async function startDriver() {
 }
 
 export const control = (name) =>
-  `//*[@role or self::input][@aria-label="${name}" or @role and .//text()="${name}"]`;
+  `//*[@role or self::input or self::textarea][@aria-label="${name}" or @role and .//text()="${name}"]`;
 export const text = (words) => `//*[text()[contains(., "${words}")]]`;
 
 /** Runs in the page. A stack keeps the screens behind the front one in the page, hidden. */

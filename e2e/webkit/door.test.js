@@ -11,7 +11,7 @@ import { temporaryFolder } from '../../testkit/server/folders.js';
 import { startStandIn } from '../../testkit/server/standIn.js';
 import { FLOURISH, photoOfGoods } from '../../testkit/browser/door.js';
 import { atDawn } from '../../testkit/clock.js';
-import { openWebKit, text } from './browser.js';
+import { control, openWebKit, text } from './browser.js';
 
 async function publishKeyDrops(server) {
   const night = generateNight({ stores: 2 });
@@ -135,4 +135,43 @@ test('a page that is left in the middle of a save keeps it, and does not block t
 
   await find(text('Everything is uploaded'));
   assert.equal((await routeInOffice()).status, 'in_progress');
+});
+
+/** Runs in the page. */
+async function isStored(words) {
+  const resultOf = (request) =>
+    new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
+  const database = await resultOf(indexedDB.open('bakery-queue'));
+  const texts = await resultOf(database.transaction('records').objectStore('records').getAll());
+  return texts.some((record) => record.includes(words));
+}
+
+test('Back to a frozen page shows what the next page entered, and that it signed out', async (t) => {
+  const { server, phone } = await signInDriver(t);
+  const { driver, tap, type, find, until } = phone;
+  async function onNextPage(address, work) {
+    await driver.executeScript(() => (window.wasFrozen = true));
+    await driver.get(address);
+    await work();
+    await driver.executeScript(() => history.back());
+    await until(() => driver.executeScript(() => window.wasFrozen), 'the frozen page');
+  }
+  async function writeNote(words) {
+    await type('Note (optional)', words);
+    await until(() => driver.executeScript(isStored, words), 'the note to be stored');
+  }
+
+  for (const name of ['Start route', 'Open stop']) await tap(name);
+  await tap('Scan goods');
+  await find(text('This device has no camera'));
+  await tap('Report problem');
+  await writeNote('Gate');
+  await onNextPage(`${await driver.getCurrentUrl()}?again`, () => writeNote('locked'));
+  await find(text('10 of 500 characters'));
+
+  await onNextPage(`${server.url}/app/account`, async () => {
+    await tap('Sign out');
+    await find(control('Sign in'));
+  });
+  await find(control('Sign in'));
 });

@@ -1,5 +1,10 @@
 import { memo } from 'react';
+import { shallow } from 'zustand/shallow';
 import { useLatest } from './useLatest';
+
+/** Whether two lists' items have the same fields, one by one. */
+export const haveSameItems = (one, other) =>
+  one.length === other.length && one.every((item, index) => shallow(item, other[index]));
 
 /** As `memo`, and a new function for the prop `handler` alone does not draw `Component` again. */
 export function steady(handler, Component, areSame) {

@@ -3,10 +3,10 @@ import {
   NavigationContainer,
   useNavigationContainerRef,
 } from '@react-navigation/native';
-import { useEffect, useMemo } from 'react';
+import { useEffect, useLayoutEffect, useMemo } from 'react';
 import { Platform } from 'react-native';
 import { useTheme } from 'react-native-paper';
-import { setPageTitle } from '../services/appHost';
+import { onLateHistoryMove, setPageTitle } from '../services/appHost';
 
 const TITLE_DELAY_MS = 100;
 const TITLED_BY_US = { enabled: false };
@@ -31,10 +31,24 @@ function usePageTitle(container) {
   }, [container]);
 }
 
+/** Keeps the screen that the app went to, which the library drops when the address follows late. */
+function useScreenOverLateAddress(container) {
+  // A layout effect, so that it listens before the library does.
+  useLayoutEffect(
+    () =>
+      onLateHistoryMove(() => {
+        const shown = container.getRootState();
+        setTimeout(() => container.resetRoot(shown));
+      }),
+    [container],
+  );
+}
+
 /** Holds one role's navigator. `addresses` is its linking config; paths are relative to /app/. */
 export function AppContainer({ addresses, children }) {
   const container = useNavigationContainerRef();
   usePageTitle(container);
+  useScreenOverLateAddress(container);
   const { dark, colors } = useTheme();
   const theme = useMemo(
     () => ({

@@ -25,15 +25,17 @@ export function createRecords({ storage, peers, userId, onChange }) {
     return wasOutdated ? mirror.entriesFor(makeChanges()) : entries;
   }
 
-  /** A tab that marks an item as sent may have died before telling of the item's new stop. */
-  function rereadAfterPeer(keys) {
+  async function rereadAfterPeer(toldKeys) {
+    if (!toldKeys) return rereadAll(await storage.keys(prefix));
+    const keys = toldKeys.filter((key) => key.startsWith(prefix));
+    // A tab that marks an item as sent may have died before telling of the item's new stop.
     const isKnownItem = (key) => key.startsWith(`${prefix}item/`) && mirror.textOf(key) !== null;
     return keys.some(isKnownItem) ? rereadAll(keys) : reread(keys);
   }
 
   peers.listen((keys) => {
     // A failed read is made up for by the next catchUp().
-    inTurn(() => rereadAfterPeer(keys.filter((key) => key.startsWith(prefix)))).catch(() => {});
+    inTurn(rereadAfterPeer, keys).catch(() => {});
   });
 
   return {

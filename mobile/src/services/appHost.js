@@ -20,3 +20,8 @@ export function warnBeforeUnload() {
 
 /** Only a browser has one. */
 export const setPageTitle = () => {};
+
+/** A phone's stack has no browser history to keep in step with. */
+export function onLateHistoryMove() {
+  return () => {};
+}

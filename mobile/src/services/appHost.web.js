@@ -58,3 +58,30 @@ export function warnBeforeUnload() {
 export function setPageTitle(title) {
   document.title = title;
 }
+
+// React Navigation waits 1 s for a move that it asked for, and takes a later one for the user's Back.
+const LATE_MOVE_MS = 900;
+
+/**
+ * Calls `listener` when the browser is late with a move through its history that the app asked
+ * for. Returns the function that ends it.
+ */
+export function onLateHistoryMove(listener) {
+  const { history } = window;
+  let askedAt = null;
+  history.go = (steps) => {
+    askedAt = performance.now();
+    History.prototype.go.call(history, steps);
+  };
+  // A new entry cancels the move, so the next one is the user's.
+  history.pushState = (...entry) => {
+    askedAt = null;
+    History.prototype.pushState.apply(history, entry);
+  };
+  function onMove() {
+    if (askedAt !== null && performance.now() - askedAt > LATE_MOVE_MS) listener();
+    askedAt = null;
+  }
+  window.addEventListener('popstate', onMove);
+  return () => window.removeEventListener('popstate', onMove);
+}

@@ -1,3 +1,4 @@
+import { onPageReturn } from './pageReturn.dom';
 import { inStore } from './queueDatabase.dom';
 
 const forEach = (mode, list, request) =>
@@ -48,5 +49,9 @@ export const peers = {
     }
   },
   tell: (keys) => channel.postMessage(keys),
-  listen: (listener) => channel.addEventListener('message', ({ data }) => listener(data)),
+  /** `listener` gets the keys that changed, or null if any may have. */
+  listen(listener) {
+    channel.addEventListener('message', ({ data }) => listener(data));
+    onPageReturn(() => listener(null));
+  },
 };

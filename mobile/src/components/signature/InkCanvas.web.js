@@ -21,8 +21,10 @@ export function InkCanvas({ ref, value, onChange }) {
   const pad = useRef(null);
   useImperativeHandle(ref, () => ({ clear: () => pad.current.clear() }), []);
 
+  const drawnHere = useRef(null);
   const onEnd = useLatest(() => {
-    onChange(value || isSignature(pad.current.toData()) ? pad.current.toDataURL() : null);
+    drawnHere.current = value || isSignature(pad.current.toData()) ? pad.current.toDataURL() : null;
+    onChange(drawnHere.current);
   });
 
   useEffect(() => {
@@ -39,8 +41,11 @@ export function InkCanvas({ ref, value, onChange }) {
     };
   }, [ink, paper, onEnd]);
 
+  // The signature may come from before a restart, or from another tab.
   useEffect(() => {
-    if (value && pad.current.isEmpty()) pad.current.fromDataURL(value);
+    if (!value || (value === drawnHere.current && !pad.current.isEmpty())) return;
+    pad.current.clear();
+    pad.current.fromDataURL(value);
   }, [value]);
 
   return (

@@ -3,29 +3,17 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { ScrollView, StyleSheet } from 'react-native';
 import {
   choose,
+  confirmDelivery,
   HOME_BAR,
   letTimePass,
   openDriverApp,
   openProof,
   press,
   sign,
+  signAs,
+  toSignature,
   type,
 } from './driverApp';
-import { shrinkPhoto } from '../../../src/services/photoFiles';
-
-/** From the driver's step, past the question about unchecked lines. */
-async function toSignature() {
-  await press(/to signature$/i);
-  await press('Go on anyway');
-}
-
-async function signAs(name) {
-  await toSignature();
-  await type("Recipient's name", name);
-  await sign();
-}
-
-const confirmDelivery = () => press('Confirm delivery');
 
 test('a proof moves on to the next stop, and the last one to the summary', async () => {
   const { stop } = await openDriverApp({ route: sampleRoute([{ km: 10 }, { km: 20 }]) });
@@ -133,45 +121,15 @@ test('a half-made proof is there after a restart, and does not leak into the nex
   expect(screen.getByTestId('pad')).toHaveProp('value', null);
 });
 
-test('an arrival that cannot be saved leads back from the scanner to its message', async () => {
-  const { queue, stop } = await openDriverApp();
-  await press('Start route');
-  await press('Open stop');
-  jest.spyOn(queue, 'record').mockRejectedValueOnce(new Error('Not saved: the phone is full.'));
-  await press('Scan goods');
-  expect(screen.getByText('Not saved: the phone is full.')).toBeOnTheScreen();
-  expect(screen.queryByText('Continue to proof')).toBeNull();
-  expect(stop(1).status).toBe('pending');
-});
-
-test('a failed save stays on the proof, and unchecked lines are not asked about again', async () => {
-  const { queue, stop } = await openDriverApp();
+test('a proof in hand can be confirmed after another has arrived for its stop', async () => {
+  const { deliver, stop } = await openDriverApp({ route: sampleRoute([{ km: 10 }, { km: 20 }]) });
   await openProof('Shop 1');
   await signAs('Ana');
-  jest.spyOn(queue, 'record').mockRejectedValueOnce(new Error('Not saved: the phone is full.'));
-  await confirmDelivery();
-  expect(screen.getByText('Not saved: the phone is full.')).toBeOnTheScreen();
-  expect(stop(1).pod).toBeNull();
-  await press('Back');
-  await press('To signature');
-  await confirmDelivery();
-  expect(stop(1).pods).toHaveLength(1);
-});
-
-test('the signature waits for a photo that is still being stored', async () => {
-  const { stop } = await openDriverApp();
-  await openProof('Shop 1');
-  let finish;
-  shrinkPhoto.mockImplementationOnce(
-    (uri) => new Promise((resolve) => (finish = () => resolve(uri))),
-  );
-  await press('Add photo');
-  expect(screen.getByRole('button', { name: /to signature$/ })).toBeDisabled();
-  finish();
+  await act(() => deliver('stop-1'));
   await letTimePass();
-  await signAs('Ana');
   await confirmDelivery();
-  expect(stop(1).pod.photoKeys).toHaveLength(1);
+  expect(stop(1).pods.map(({ recipientName }) => recipientName)).toEqual(['Ada', 'Ana']);
+  expect(screen.getByText('Delivered to Shop 1, 1 High Street')).toBeOnTheScreen();
 });
 
 test('a long order folds, but never a line that differs from the order', async () => {

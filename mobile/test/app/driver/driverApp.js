@@ -19,6 +19,9 @@ jest.mock('../../../src/services/photos', () => ({
   takePhoto: async () => require('../../../../testkit/phone/driverOnPhone').SIGNATURE,
   recoverPhoto: async () => null,
 }));
+jest.mock('expo-camera/build/ExpoCameraManager', () => ({
+  requestCameraPermissionsAsync: async () => ({ granted: false }),
+}));
 jest.mock('../../../src/components/signature/InkCanvas', () => {
   const { View } = require('react-native');
   return {
@@ -83,3 +86,17 @@ export async function openProof(name) {
   await press('Arrived');
   await press('Take proof');
 }
+
+/** From the driver's step, past the question about unchecked lines. */
+export async function toSignature() {
+  await press(/to signature$/i);
+  await press('Go on anyway');
+}
+
+export async function signAs(name) {
+  await toSignature();
+  await type("Recipient's name", name);
+  await sign();
+}
+
+export const confirmDelivery = () => press('Confirm delivery');

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { shallow } from 'zustand/shallow';
 import { FragileBadge } from '../../../components/Badge';
 import { Icon } from '../../../components/Icon';
-import { steady } from '../../../components/steady';
+import { haveSameItems, steady } from '../../../components/steady';
 import { Text } from '../../../components/Text';
 import { Touchable } from '../../../components/Touchable';
 import { makeStyles, TARGET } from '../../../context/theme';
@@ -66,9 +66,7 @@ function LineRow({ name, fragile, amount, said, onPress }) {
 }
 
 const isSameRow = ({ said: was, ...before }, { said, ...now }) =>
-  shallow(before, now) &&
-  was.length === said.length &&
-  was.every((remark, index) => shallow(remark, said[index]));
+  shallow(before, now) && haveSameItems(was, said);
 
 const SteadyRow = steady('onPress', LineRow, isSameRow);
 

@@ -10,6 +10,7 @@ import { ActionBar } from '../../../components/ActionBar';
 import { InfoRow, Section } from '../../../components/Card';
 import { contentStyle, Screen } from '../../../components/Screen';
 import { SignaturePad } from '../../../components/SignaturePad';
+import { haveSameItems } from '../../../components/steady';
 import { Text } from '../../../components/Text';
 import { useLeavingAction } from '../../../components/useAction';
 import { OfficeDecision } from '../notices/OfficeDecision';
@@ -49,9 +50,7 @@ function AcceptedGoods({ proof }) {
 }
 
 const hasSameGoods = ({ proof: was }, { proof }) =>
-  shallow(was.stops, proof.stops) &&
-  was.lines.length === proof.lines.length &&
-  was.lines.every((line, index) => shallow(line, proof.lines[index]));
+  shallow(was.stops, proof.stops) && haveSameItems(was.lines, proof.lines);
 
 const Acceptance = memo(AcceptedGoods, hasSameGoods);
 

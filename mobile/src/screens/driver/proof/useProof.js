@@ -3,6 +3,7 @@ import { stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
 import { memo, useEffect, useMemo, useState } from 'react';
 import { currentRoute, discardImage, keepImage, recordEvents } from '../../../context/queue';
+import { useQueue, useQueueState } from '../../../context/queueState';
 import { useIsShown } from '../../../context/screen';
 import { useSession } from '../../../context/session';
 import { useStoredForm } from '../../../context/useStoredForm';
@@ -12,13 +13,15 @@ import { withStop } from '../route/shownRoute';
 
 const UNSIGNED = { signature: null };
 
+const formNameOf = (stop) => `proof:${stop.id}`;
+
 /**
  * A visit's proof in the making, which both steps share. `deliver` queues a proof for each order
  * and goes on to the next stop, or throws, queues none and leaves the form as it is.
  */
 export function useProof(route, stop) {
   const navigation = useNavigation();
-  const { answers, edit, discard, failure } = useStoredForm(`proof:${stop.id}`, EMPTY_PROOF);
+  const { answers, edit, discard, failure } = useStoredForm(formNameOf(stop), EMPTY_PROOF);
   const keyDrops = useStoredForm(`keyDrops:${route.id}`, UNSIGNED);
   const driverSignature = keyDrops.answers.signature;
   const driverName = useSession((session) => session.user?.displayName ?? '');
@@ -44,17 +47,27 @@ export function useProof(route, stop) {
   return { proof, answers, edit, failure, deliver };
 }
 
-/** The browser's Forward button, or a reload, can lead to a step after the proof was taken. */
+/**
+ * Gives way to the stop once there is nothing left to prove. The browser's Forward button, or a
+ * reload, can lead to a step after the proof was taken, and another tab can confirm its form. A form
+ * that is in hand when another phone's proof arrives can still be confirmed.
+ */
 export function withUnprovenStop(content) {
   const Step = memo(content);
   return withStop(function StepUnlessProven(props) {
     const { stop, navigation } = props;
+    const queue = useQueue();
+    const isShown = useIsShown();
     const [opening, setOpening] = useState(null);
-    if (useIsShown() && !opening) setOpening({ signedStop: stop.pod && stop });
-    const signedStop = opening?.signedStop;
+    if (isShown && !opening) setOpening({ isProven: Boolean(stop.pod) });
+    const isConfirmed = useQueueState(
+      () => Boolean(stop.pod) && !queue?.answersTo(formNameOf(stop)),
+    );
+    const mustLeave = isShown && (opening?.isProven || isConfirmed);
     useEffect(() => {
-      if (signedStop) showStop(navigation, signedStop);
-    }, [signedStop, navigation]);
-    return signedStop ? null : <Step {...props} />;
+      // A step that confirmed the form itself has already moved on.
+      if (mustLeave && navigation.isFocused()) showStop(navigation, stop);
+    }, [mustLeave, navigation, stop]);
+    return opening?.isProven ? null : <Step {...props} />;
   });
 }

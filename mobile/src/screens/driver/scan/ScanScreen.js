@@ -11,7 +11,7 @@ import { EmptyState } from '../../../components/EmptyState';
 import { Screen } from '../../../components/Screen';
 import { useQuietAction } from '../../../components/useAction';
 import { useLatest } from '../../../components/useLatest';
-import { WhileShown } from '../../../context/screen';
+import { useShownCheck, WhileShown } from '../../../context/screen';
 import { addressOf } from '../route/navigation';
 import { OfficeDecision } from '../notices/OfficeDecision';
 import { useAmountsEntry } from '../goods/AmountsDialog';
@@ -47,9 +47,10 @@ function Scanner({ deliveryRoute, stop, onBack, onDone }) {
   const isSideways = useIsSideways();
   const [dialog, setDialog] = useState(null);
   const entry = useAmountsEntry(`count:${stop.id}`);
+  const isShown = useShownCheck();
   // The proof must open on the final counts, and a scan that was lost on the way must be seen.
   const goOn = useQuietAction(async () => {
-    if (await scanning.finishSaving()) onDone();
+    if ((await scanning.finishSaving()) && isShown()) onDone();
   });
 
   const onClose = () => setDialog(null);

@@ -9,9 +9,12 @@ const REST_MS = 60;
 
 const INSECURE =
   'The browser gives the camera only to a secure address. Ask the office for the https:// one.';
+const NO_CAMERA = 'This device has no camera.';
 const FAILURES = {
   NotAllowedError: HOW_TO_ALLOW_CAMERA,
-  NotFoundError: 'This device has no camera.',
+  NotFoundError: NO_CAMERA,
+  // WebKit's answer when there is none. Any camera fits PICTURE.
+  OverconstrainedError: NO_CAMERA,
   NotReadableError: 'Another app is using the camera. Close it and try again.',
 };
 
