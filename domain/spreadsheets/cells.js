@@ -71,10 +71,22 @@ function readCode(text, cell) {
   return { error: `The spreadsheet has turned this into ${text} and lost digits. ${AS_TEXT}` };
 }
 
-function readBarcode(text, cell) {
+// Eight digits in groups are left alone, since article numbers are written that way.
+const GTIN_AS_NUMBER =
+  /^(\d{8}|\d{12,14}|(?:\d{3}|\d{1,2}[.,'’\s]\d{3})(?:[.,'’\s]\d{3}){3})(?:[.,]00?)?$/;
+
+/** A number format saves a barcode as 4006381333931.00 or 4,006,381,333,931, which no scan matches. */
+function withoutNumberFormat(text) {
+  const digits = GTIN_AS_NUMBER.exec(text)?.[1].replace(/\D/g, '');
+  return digits && hasValidCheckDigit(digits) ? digits : text;
+}
+
+const readSku = (text, cell) => readCode(withoutNumberFormat(text), cell);
+
+function readNewSku(text, cell) {
   const isRounded = /^[1-9]\d{5}0{6,8}$/.test(text) && !hasValidCheckDigit(text);
   if (isRounded) return { error: `The spreadsheet has rounded this to ${text}. ${AS_TEXT}` };
-  return readCode(text, cell);
+  return readSku(text, cell);
 }
 
 /**
@@ -149,7 +161,8 @@ function readTimeCell(cell) {
 const READERS = {
   text: (text) => text,
   code: readCode,
-  barcode: readBarcode,
+  sku: readSku,
+  newSku: readNewSku,
   number: (text, cell) => readNumber(text, cell, 0),
   // The usual scientific format leaves a latitude one decimal, which can be 5 km off.
   degrees: (text, cell) => readNumber(text, cell, 2),

@@ -46,7 +46,7 @@ const STORE_FIELDS = [
 ];
 
 const PRODUCT_FIELDS = [
-  field('sku', 'Barcode', 'barcode', `${SKUS}, code`),
+  field('sku', 'Barcode', 'newSku', `${SKUS}, code`),
   field('name', 'Name', 'text', PRODUCT_NAMES),
   field('category', 'Category', 'category', 'Kategorie, Warengruppe', asked),
   field('unitType', 'Unit', 'unit', 'sold by, ordered by, Einheit', asked),
@@ -63,7 +63,7 @@ const orderFields = (...own) => [
   ...own,
   field('type', 'Type', 'text', 'order type, Typ'),
   field('number', 'Order of the day', 'code', 'Lieferung'),
-  field('sku', 'Barcode', 'code', `${SKUS}, productId`),
+  field('sku', 'Barcode', 'sku', `${SKUS}, productId`),
   field('productName', 'Product', 'text', PRODUCT_NAMES),
   field('packageLabel', 'Package', 'text', PACKAGES),
   field('quantity', 'Quantity', 'number', 'qty, amount, ordered, Menge, Anzahl'),

@@ -33,6 +33,7 @@ const styled = (value, numFmt) => ({ value, style: { numFmt } });
 const FILES = {
   'plain text': () => csvOf(TABLE),
   'semicolons and decimal commas': () => german,
+  "Excel's UTF-8": () => `\ufeff${german}`,
   "Excel's Windows text": () => iconv.encode(german, 'windows-1252'),
   "Excel's Unicode text": () => iconv.encode(csvOf(TABLE, { delimiter: '\t' }), 'utf-16'),
   'a title, empty rows and a sum': () =>
@@ -123,6 +124,40 @@ test('a scientific format that hides digits is an error', async () => {
   await importFile(office, 'products', products('77', '1.200E+00'));
   const [{ unitWeightKg, unitVolumeL }] = await itemsOf(office, 'products');
   assert.deepEqual([unitWeightKg, unitVolumeL], ['0.05', '1.2']);
+});
+
+test('UTF-8 with a single accent is not taken for Windows text', async () => {
+  const office = await newOffice(server);
+  const notes = 'Ring the bell at the café and then wait for the manager to open the door';
+  const file = `name,address,lat,lng,window,notes\nKiosk,Mill Lane,52,10,4-6,${notes}`;
+  await importFile(office, 'stores', file);
+  assert.equal((await itemsOf(office, 'stores'))[0].notes, notes);
+});
+
+test('a barcode saved in a number format is its digits, and an article number stays', async () => {
+  const office = await newOffice(server);
+  const skus = [
+    ['4006381333931.0', '4006381333931'],
+    ['4.012.345.678.901,00', '4012345678901'],
+    ['614\u00a0141\u00a0000\u00a0036', '614141000036'],
+    ['96385074,00', '96385074'],
+    ['12.345.670', '12.345.670'],
+    ['100.200.300.400', '100.200.300.400'],
+  ];
+  const products = [['sku', 'name'], ...skus.map(([cell], index) => [cell, `Bun ${index}`])];
+  const answers = { category: 'pastry', unitType: 'piece', unitWeightKg: '1', unitVolumeL: '1' };
+  await importFile(office, 'products', csvOf(products), answers);
+  assert.deepEqual(
+    (await itemsOf(office, 'products')).map(({ sku }) => sku),
+    skus.map(([, sku]) => sku),
+  );
+
+  const { code } = await office.addStore();
+  const orders = [['store code', 'sku', 'quantity'], ...skus.map(([cell]) => [code, cell, 1])];
+  const imported = await importFile(office, 'orders', csvOf(orders), {
+    deliveryDate: office.today,
+  });
+  assert.equal(imported.created, 1);
 });
 
 /** A workbook of shops that differ in the cells under `headings`, which may be styled. */
