@@ -38,7 +38,7 @@ function useScreenOverLateAddress(container) {
     () =>
       onLateHistoryMove(() => {
         const shown = container.getRootState();
-        setTimeout(() => container.resetRoot(shown));
+        return () => container.resetRoot(shown);
       }),
     [container],
   );

@@ -64,11 +64,13 @@ const LATE_MOVE_MS = 900;
 
 /**
  * Calls `listener` when the browser is late with a move through its history that the app asked
- * for. Returns the function that ends it.
+ * for. The function that `listener` returns runs after the move, unless the user has moved on.
+ * Returns the function that ends the watch.
  */
 export function onLateHistoryMove(listener) {
   const { history } = window;
   let askedAt = null;
+  let afterMove;
   history.go = (steps) => {
     askedAt = performance.now();
     History.prototype.go.call(history, steps);
@@ -79,7 +81,9 @@ export function onLateHistoryMove(listener) {
     History.prototype.pushState.apply(history, entry);
   };
   function onMove() {
-    if (askedAt !== null && performance.now() - askedAt > LATE_MOVE_MS) listener();
+    clearTimeout(afterMove);
+    const isLate = askedAt !== null && performance.now() - askedAt > LATE_MOVE_MS;
+    if (isLate) afterMove = setTimeout(listener());
     askedAt = null;
   }
   window.addEventListener('popstate', onMove);

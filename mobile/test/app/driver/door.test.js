@@ -124,9 +124,11 @@ test('a half-made proof is there after a restart, and does not leak into the nex
 test('a proof in hand can be confirmed after another has arrived for its stop', async () => {
   const { deliver, stop } = await openDriverApp({ route: sampleRoute([{ km: 10 }, { km: 20 }]) });
   await openProof('Shop 1');
-  await signAs('Ana');
   await act(() => deliver('stop-1'));
   await letTimePass();
+  await signAs('Ana');
+  await press('Back');
+  await press(/to signature$/i);
   await confirmDelivery();
   expect(stop(1).pods.map(({ recipientName }) => recipientName)).toEqual(['Ada', 'Ana']);
   expect(screen.getByText('Delivered to Shop 1, 1 High Street')).toBeOnTheScreen();

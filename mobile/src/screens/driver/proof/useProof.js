@@ -58,11 +58,12 @@ export function withUnprovenStop(content) {
     const { stop, navigation } = props;
     const queue = useQueue();
     const isShown = useIsShown();
+    const hasForm = useQueueState(() => Boolean(queue?.answersTo(formNameOf(stop))));
     const [opening, setOpening] = useState(null);
-    if (isShown && !opening) setOpening({ isProven: Boolean(stop.pod) });
-    const isConfirmed = useQueueState(
-      () => Boolean(stop.pod) && !queue?.answersTo(formNameOf(stop)),
-    );
+    if (isShown && !opening) setOpening({ isProven: Boolean(stop.pod) && !hasForm });
+    const [hadForm, setHadForm] = useState(hasForm);
+    if (hasForm && !hadForm) setHadForm(true);
+    const isConfirmed = Boolean(stop.pod) && hadForm && !hasForm;
     const mustLeave = isShown && (opening?.isProven || isConfirmed);
     useEffect(() => {
       // A step that confirmed the form itself has already moved on.

@@ -13,7 +13,7 @@ const NO_CAMERA = 'This device has no camera.';
 const FAILURES = {
   NotAllowedError: HOW_TO_ALLOW_CAMERA,
   NotFoundError: NO_CAMERA,
-  // WebKit's answer when there is none. Any camera fits PICTURE.
+  // WebKit gives this error for a device without a camera.
   OverconstrainedError: NO_CAMERA,
   NotReadableError: 'Another app is using the camera. Close it and try again.',
 };
