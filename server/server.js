@@ -69,7 +69,7 @@ export async function startServer(settings, { handlerFor = createApp, logger, ch
   async function stop() {
     context.beginStopping();
     await Promise.all([drain(server), scheduler, chores]);
-    // A caller who has hung up leaves no connection to wait for, but perhaps a change.
+    // A change goes on after its caller has hung up, so closed connections are not enough.
     await changesEnded(context.db);
     await context.db.destroy();
   }

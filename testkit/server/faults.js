@@ -7,6 +7,7 @@ const refuse = (status, message) => answer(status, 'application/json', JSON.stri
 
 const FAULTS = {
   delay: (_req, _res, proceed, { ms = 1000 }) => sleep(ms, null, { ref: false }).then(proceed),
+  hold: (_req, res, proceed, { onHeld }) => onHeld({ proceed, res }),
   offline: (req) => req.socket.destroy(),
   401: refuse(401, 'Please sign in'),
   403: refuse(403, 'This account has been deactivated. Contact your admin.'),

@@ -1,8 +1,9 @@
 // A server that stops just as a caller hangs up, so that no connection is left to wait for.
 import assert from 'node:assert/strict';
+import { once } from 'node:events';
 import { join } from 'node:path';
 import { test } from 'node:test';
-import { setTimeout as sleep } from 'node:timers/promises';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import { apiClient } from '../../../scripts/night/client.js';
 import { newOffice, openBakery } from '../../../testkit/bakery.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
@@ -34,14 +35,18 @@ test("a store's edit still reaches its drafts", async (t) => {
   assert.deepEqual(logged, []);
 });
 
-test('a reading that finds the database closed is not logged as a fault', async () => {
+test('a reading that finds the database closed is not logged as a fault', async (t) => {
   const { logged, logger } = keptLog();
   const server = await startStandIn({ logger });
   const office = await newOffice(server);
-  server.faults.set({ kind: 'delay', ms: 200 });
+  const held = new Promise((onHeld) => server.faults.set({ kind: 'hold', onHeld }));
   office.get('/stores').catch(() => {});
-  await sleep(50);
-  await server.close();
-  await sleep(300);
+  const { proceed, res } = await held;
+  await Promise.all([server.close(), once(res, 'close')]);
+  const asks = t.mock.method(server.context.db.client, 'acquireConnection');
+  proceed();
+  while (asks.mock.callCount() === 0) await nextTurn();
+  await assert.rejects(asks.mock.calls[0].result);
+  await nextTurn();
   assert.deepEqual(logged, []);
 });
