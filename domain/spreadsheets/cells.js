@@ -71,22 +71,24 @@ function readCode(text, cell) {
   return { error: `The spreadsheet has turned this into ${text} and lost digits. ${AS_TEXT}` };
 }
 
-// Eight digits in groups are left alone, since article numbers are written that way.
-const GTIN_AS_NUMBER =
-  /^(\d{8}|\d{12,14}|(?:\d{3}|\d{1,2}[.,'’\s]\d{3})(?:[.,'’\s]\d{3}){3})(?:[.,]00?)?$/;
+const FORMATTED_NUMBER = /^(\d{1,3}([.,'’\s])\d{3}(?:\2\d{3})+|\d+)([.,]0+)?$/;
+
+const isRounded = (digits) => /^[1-9]\d{5}0{6,8}$/.test(digits) && !hasValidCheckDigit(digits);
 
 /** A number format saves a barcode as 4006381333931.00 or 4,006,381,333,931, which no scan matches. */
 function withoutNumberFormat(text) {
-  const digits = GTIN_AS_NUMBER.exec(text)?.[1].replace(/\D/g, '');
-  return digits && hasValidCheckDigit(digits) ? digits : text;
+  const [, whole = '', , decimals] = FORMATTED_NUMBER.exec(text) ?? [];
+  const digits = whole.replace(/\D/g, '');
+  // Article numbers are written in groups too, as 12.345.670.
+  if (digits.length < (decimals ? 8 : 11) || digits.length > 14) return text;
+  return hasValidCheckDigit(digits.padStart(14, '0')) || isRounded(digits) ? digits : text;
 }
 
 const readSku = (text, cell) => readCode(withoutNumberFormat(text), cell);
 
 function readNewSku(text, cell) {
-  const isRounded = /^[1-9]\d{5}0{6,8}$/.test(text) && !hasValidCheckDigit(text);
-  if (isRounded) return { error: `The spreadsheet has rounded this to ${text}. ${AS_TEXT}` };
-  return readSku(text, cell);
+  if (!isRounded(withoutNumberFormat(text))) return readSku(text, cell);
+  return { error: `The spreadsheet has rounded this to ${text}. ${AS_TEXT}` };
 }
 
 /**
@@ -163,9 +165,9 @@ const READERS = {
   code: readCode,
   sku: readSku,
   newSku: readNewSku,
-  number: (text, cell) => readNumber(text, cell, 0),
-  // The usual scientific format leaves a latitude one decimal, which can be 5 km off.
-  degrees: (text, cell) => readNumber(text, cell, 2),
+  number: (text, cell) => readNumber(text, cell, 2),
+  // Four decimals place a shop within about 6 m.
+  degrees: (text, cell) => readNumber(text, cell, 4),
   time: readTime,
   date: readDate,
   flag: (text) => FLAGS.get(caseless(text)) ?? { error: 'Enter yes or no' },

@@ -1,9 +1,9 @@
 // Turns a file's bytes into sheets of cells. It runs in a worker thread, under a cap on memory.
 import { finished } from 'node:stream/promises';
-import { greatest, range } from 'd3-array';
+import chardet from 'chardet';
+import { greatest } from 'd3-array';
 import { readXlsx } from 'hucre/xlsx';
 import iconv from 'iconv-lite';
-import { chardet } from 'jschardet';
 import Papa from 'papaparse';
 import yauzl from 'yauzl';
 import { LIMITS } from '#domain/limits';
@@ -14,12 +14,6 @@ import { unguardText } from './formulas.js';
 const ZIP_START = '504b0304';
 // Excel's format before 2007, and any workbook with a password.
 const OLE_START = 'd0cf11e0';
-
-const SPREADSHEET_ENCODINGS = [
-  ['ascii', 'utf-8', 'utf-16', 'utf-16-le', 'utf-16-be'],
-  range(1250, 1259).map((page) => `windows-${page}`),
-  ['cp874', 'cp932', 'cp949', 'gb18030', 'big5hkscs'],
-].flat();
 
 const FAILURES = /^#(N\/A|NV|DIV\/0!|NAME\?|(REF|BEZUG|VALUE|WERT|NUM|ZAHL|NULL)!)$/;
 
@@ -120,15 +114,18 @@ function delimiterOf(text) {
   return greatest(['\t', ';', '|', ','], splitRows);
 }
 
-/** The library judges an encoding by the start, where plain ASCII says nothing about it. */
+/** Telling the encoding takes half a second a megabyte, and plain ASCII says nothing about it. */
 function sampleOf(bytes) {
   const firstAccent = bytes.findIndex((byte) => byte > 127);
-  return bytes.subarray(Math.max(0, firstAccent - 1000));
+  const start = Math.max(0, firstAccent - 1000);
+  const sample = bytes.toString('latin1', start, start + 50_000);
+  // The library is sure of UTF-8 only from the fourth accent on, so the first is repeated.
+  // An even number of copies, each with the byte after it, keeps two-byte characters whole.
+  return Buffer.from(sample.replace(/[\x80-\xff]+.?/s, '$&'.repeat(5)), 'latin1');
 }
 
 function readText(bytes) {
-  const { encoding } = chardet.detect(sampleOf(bytes), { includeEncodings: SPREADSHEET_ENCODINGS });
-  const text = iconv.decode(bytes, encoding).replace(/\r\n?/g, '\n');
+  const text = iconv.decode(bytes, chardet.detect(sampleOf(bytes))).replace(/\r\n?/g, '\n');
   if (text.includes('\0')) throw unreadable();
   const [rows, collect] = [[], rowCollector()];
   let row = 0;

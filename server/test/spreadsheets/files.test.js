@@ -43,7 +43,7 @@ const FILES = {
   'headings on every page': () => csvOf([HEADINGS, SHOPS[0], HEADINGS, SHOPS[1]]),
   'codes written as formulas': () => csvOf(TABLE).replace('007', '"=""007"""'),
   'coordinates in a scientific format': () =>
-    german.replace('52,27;10,5', '5,227E+01;1,0500E+01').replace('52,16', '5.216e1'),
+    german.replace('52,27;10,5', '5,22700E+01;1,050000E+01').replace('52,16', '5.21600e1'),
   'a window, a place and a town in columns of their own': () =>
     csvOf([
       ['Kundennr.', 'Filiale', 'Straße', 'Ort', 'GPS', 'Zeitfenster', 'Schlüssel'],
@@ -110,16 +110,18 @@ test('what a spreadsheet has spoiled is named, and never stored', async () => {
 test('a scientific format that hides digits is an error', async () => {
   const office = await newOffice(server);
   const advice = 'may have lost digits. Format the column as General and save again.';
-  const shops = 'name,address,window,lat,lng\nKiosk,Weg 1,4-6,5.23E+01,-1.25E-03';
+  const shops = 'name,address,window,lat,lng\nKiosk,Weg 1,4-6,5.229E+01,-1.25E-03';
   assert.deepEqual(await errorsOf(importFile(office, 'stores', shops)), [
-    `2 lat: 5.23E+01 ${advice}`,
+    `2 lat: 5.229E+01 ${advice}`,
   ]);
 
   const products = (sku, litres) =>
     `sku,name,category,unit,kg,litres\n${sku},Bun,pastry,piece,5.00E-02,${litres}`;
-  const errors = await errorsOf(importFile(office, 'products', products('4.00638E+12', '1.2E+02')));
+  const errors = await errorsOf(
+    importFile(office, 'products', products('4.00638E+12', '1.13E+02')),
+  );
   assert.match(errors[0], /^2 sku: .*4.00638E\+12 and lost digits/);
-  assert.deepEqual(errors.slice(1), [`2 litres: 1.2E+02 ${advice}`]);
+  assert.deepEqual(errors.slice(1), [`2 litres: 1.13E+02 ${advice}`]);
 
   await importFile(office, 'products', products('77', '1.200E+00'));
   const [{ unitWeightKg, unitVolumeL }] = await itemsOf(office, 'products');
@@ -134,12 +136,23 @@ test('UTF-8 with a single accent is not taken for Windows text', async () => {
   assert.equal((await itemsOf(office, 'stores'))[0].notes, notes);
 });
 
+test('long Windows text with a single accent keeps it', async () => {
+  const office = await newOffice(server);
+  const rows = Array.from({ length: 300 }, (_, n) => `Shop ${n},${n} Mill Lane,52,10,4-6`);
+  const file = ['name,address,lat,lng,window', 'A gâteau,Mill Lane,52,10,4-6', ...rows].join('\n');
+  await importFile(office, 'stores', iconv.encode(file, 'windows-1252'));
+  assert.equal((await office.get('/stores?q=teau')).items[0].name, 'A gâteau');
+});
+
 test('a barcode saved in a number format is its digits, and an article number stays', async () => {
   const office = await newOffice(server);
   const skus = [
     ['4006381333931.0', '4006381333931'],
     ['4.012.345.678.901,00', '4012345678901'],
     ['614\u00a0141\u00a0000\u00a0036', '614141000036'],
+    ['40,000,001,034', '40000001034'],
+    ['5901234123457.000', '5901234123457'],
+    ['73,513,537.00', '73513537'],
     ['96385074,00', '96385074'],
     ['12.345.670', '12.345.670'],
     ['100.200.300.400', '100.200.300.400'],
@@ -151,6 +164,9 @@ test('a barcode saved in a number format is its digits, and an article number st
     (await itemsOf(office, 'products')).map(({ sku }) => sku),
     skus.map(([, sku]) => sku),
   );
+
+  const rounded = importFile(office, 'products', 'sku,name\n4006380000000.00,Tart', answers);
+  assert.match((await errorsOf(rounded))[0], /has rounded this/);
 
   const { code } = await office.addStore();
   const orders = [['store code', 'sku', 'quantity'], ...skus.map(([cell]) => [code, cell, 1])];
