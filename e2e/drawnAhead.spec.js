@@ -2,7 +2,7 @@
 import sharp from 'sharp';
 import { button, field, shown } from '../testkit/browser/browser.js';
 import { installCamera, keyIn, lastScan } from '../testkit/browser/camera.js';
-import { drawStroke, inkReach, sign } from '../testkit/browser/door.js';
+import { drawStroke, inkReach, readQueueStore, sign } from '../testkit/browser/door.js';
 import * as driver from '../testkit/browser/driver.js';
 import { CAKE, driveToFirstStop, nightWith, ROLLS, scanRow } from '../testkit/browser/firstStop.js';
 import { expect, test } from '../testkit/browser/fixtures.js';
@@ -14,12 +14,7 @@ const liveCameras = (page) =>
   page.evaluate(() => window.testCamera.tracks.filter((one) => one.readyState === 'live').length);
 
 const storedImages = (page) =>
-  page.evaluate(async () => {
-    const resultOf = (request) =>
-      new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
-    const database = await resultOf(indexedDB.open('bakery-queue'));
-    return resultOf(database.transaction('images').objectStore('images').getAllKeys());
-  });
+  page.evaluate(readQueueStore, { store: 'images', method: 'getAllKeys' });
 
 async function fingerOn(page) {
   const devTools = await page.context().newCDPSession(page);

@@ -81,13 +81,14 @@ function withoutNumberFormat(text) {
   const digits = whole.replace(/\D/g, '');
   // Article numbers are written in groups too, as 12.345.670.
   if (digits.length < (decimals ? 8 : 11) || digits.length > 14) return text;
-  return hasValidCheckDigit(digits.padStart(14, '0')) || isRounded(digits) ? digits : text;
+  return hasValidCheckDigit(digits) || isRounded(digits) ? digits : text;
 }
 
 const readSku = (text, cell) => readCode(withoutNumberFormat(text), cell);
 
 function readNewSku(text, cell) {
-  if (!isRounded(withoutNumberFormat(text))) return readSku(text, cell);
+  const sku = withoutNumberFormat(text);
+  if (!isRounded(sku)) return readCode(sku, cell);
   return { error: `The spreadsheet has rounded this to ${text}. ${AS_TEXT}` };
 }
 

@@ -9,7 +9,7 @@ import { WEB_DIR } from '../../scripts/support/webApp.js';
 import { openBakery } from '../../testkit/bakery.js';
 import { temporaryFolder } from '../../testkit/server/folders.js';
 import { startStandIn } from '../../testkit/server/standIn.js';
-import { FLOURISH, photoOfGoods } from '../../testkit/browser/door.js';
+import { FLOURISH, photoOfGoods, readQueueStore } from '../../testkit/browser/door.js';
 import { atDawn } from '../../testkit/clock.js';
 import { control, openWebKit, text } from './browser.js';
 
@@ -137,12 +137,8 @@ test('a page that is left in the middle of a save keeps it, and does not block t
   assert.equal((await routeInOffice()).status, 'in_progress');
 });
 
-/** Runs in the page. */
-async function isStored(words) {
-  const resultOf = (request) =>
-    new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
-  const database = await resultOf(indexedDB.open('bakery-queue'));
-  const texts = await resultOf(database.transaction('records').objectStore('records').getAll());
+async function isStored(driver, words) {
+  const texts = await driver.executeScript(readQueueStore, { store: 'records', method: 'getAll' });
   return texts.some((record) => record.includes(words));
 }
 
@@ -158,7 +154,7 @@ test('Back to a frozen page shows what the next page entered, and that it signed
   }
   async function writeNote(words) {
     await type('Note (optional)', words);
-    await until(() => driver.executeScript(isStored, words), 'the note to be stored');
+    await until(() => isStored(driver, words), 'the note to be stored');
   }
 
   for (const name of ['Start route', 'Open stop']) await tap(name);

@@ -61,3 +61,11 @@ export async function addPhoto(page, photo) {
   await takePhoto(page, button(page, 'Add photo'), photo);
   await thumbnails(page).nth(count).waitFor();
 }
+
+/** Runs in the page: what `method`, such as getAll, gives for one of the queue's stores. */
+export async function readQueueStore({ store, method }) {
+  const resultOf = (request) =>
+    new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
+  const database = await resultOf(indexedDB.open('bakery-queue'));
+  return resultOf(database.transaction(store).objectStore(store)[method]());
+}

@@ -120,7 +120,7 @@ function sampleOf(bytes) {
   const start = Math.max(0, firstAccent - 1000);
   const sample = bytes.toString('latin1', start, start + 50_000);
   // The library is sure of UTF-8 only from the fourth accent on, so the first is repeated.
-  // An even number of copies, each with the byte after it, keeps two-byte characters whole.
+  // Four more copies, each with the byte after it, keep two-byte characters whole.
   return Buffer.from(sample.replace(/[\x80-\xff]+.?/s, '$&'.repeat(5)), 'latin1');
 }
 
