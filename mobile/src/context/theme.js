@@ -8,6 +8,7 @@ import { create } from 'zustand';
 export const RADIUS = { input: 8, search: 10, card: 12, chip: 20 };
 export const TARGET = { main: 56, other: 48 };
 export const WIDE_FROM = 1024;
+export const PULSE = { ms: 1400, opacity: 0.3 };
 
 /** The same in both themes: badges carry white text, and ink stays dark on paper. */
 const FIXED = {
@@ -67,7 +68,7 @@ const LIGHT = {
     fragile: '#fbe9f3',
   },
   pressed: 'rgba(0, 0, 0, 0.1)',
-  skeleton: ['#e5e5e5', '#f2f2f2'],
+  skeleton: '#e5e5e5',
   sidebar: { background: '#696a8f', text: '#ecf0f1', current: '#484a83', onCurrent: '#ffffff' },
   map: {
     water: '#bcd6e8',
@@ -111,7 +112,7 @@ const DARK = {
     fragile: '#391d2f',
   },
   pressed: 'rgba(255, 255, 255, 0.14)',
-  skeleton: ['#2a2a2a', '#3d3d3d'],
+  skeleton: '#3d3d3d',
   sidebar: { background: '#1e1e1e', text: '#cccccc', current: '#484a83', onCurrent: '#ffffff' },
   map: {
     water: '#14283a',
