@@ -3,7 +3,7 @@ import { useStoredAnswers } from './queue';
 
 /** `useStoredAnswers` for a screen: an `edit` that cannot be stored stays on show, with a `failure`. */
 export function useStoredForm(name, initial) {
-  const { answers, update, clear } = useStoredAnswers(name, initial);
+  const { answers, update, record, clear } = useStoredAnswers(name, initial);
   const [failure, setFailure] = useState(null);
   const edit = useCallback(
     (patch) =>
@@ -15,5 +15,5 @@ export function useStoredForm(name, initial) {
   );
   // The form has been sent by now, so answers that linger must not look like a failed save.
   const discard = () => clear().catch(() => {});
-  return { answers, edit, discard, failure };
+  return { answers, edit, record, discard, failure };
 }

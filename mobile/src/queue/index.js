@@ -81,12 +81,15 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
     answersTo: forms.get,
     saveAnswers: (name, value) => forms.set(name, value).catch(failToSave),
 
-    /** Saves all of the actions or none, and resolves to their events. */
-    async record(actions) {
+    /** Saves all of the actions or none, and resolves to their events. They use up their `form`. */
+    async record(actions, { form } = {}) {
       const stamps = moment();
       const events = actions.map((action) => eventOf(action, { id: newId(), ...stamps }));
-      const context = () => ({ shownRoutes: shownRoutes(), now: now() });
-      await records.save(() => changesForNewEvents(records, events, context())).catch(failToSave);
+      const changes = () => [
+        ...changesForNewEvents(records, events, { shownRoutes: shownRoutes(), now: now() }),
+        ...(form ? forms.changesForSending(form) : []),
+      ];
+      await records.save(changes).catch(failToSave);
       onNewItems();
       return events;
     },

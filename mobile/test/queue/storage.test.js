@@ -158,6 +158,27 @@ test('a half-made proof survives a kill, and its images cannot be discarded unde
   assert.deepEqual([restarted.answersTo('proof'), phone.images.kept.size], [null, 1]);
 });
 
+test('wherever the app dies while sending a form, it keeps either the form or its event', async () => {
+  const { phone, driver, stops } = await beginShift();
+  const outcomes = new Set();
+  for (const [steps, { id, routeId }] of stops.slice(0, 5).entries()) {
+    const app = await phone.launch(driver);
+    const [form, answers] = [`problem:${id}`, { problemType: 'closed' }];
+    await app.saveAnswers(form, answers);
+    app.kill(steps);
+    await app
+      .record([{ type: 'problem', routeId, stopId: id, ...answers }], { form })
+      .catch(({ message }) => assert.equal(message, NOT_SAVED));
+    // The screen is not emptied before it has moved on.
+    assert.deepEqual(app.answersTo(form), answers);
+
+    const restarted = await phone.launch(driver);
+    const kept = [restarted.answersTo(form) && 'form', statusOf(restarted, { id }) && 'event'];
+    outcomes.add(kept.filter(Boolean).join());
+  }
+  assert.deepEqual([...outcomes], ['form', 'event']);
+});
+
 test("a report's photo that the proof names again is sent once", async () => {
   const { app, phone, stops, served } = await beginShift();
   const photoKey = await app.takePicture();

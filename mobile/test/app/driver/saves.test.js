@@ -1,6 +1,15 @@
 // The door's screens when a save is slow or fails.
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen } from '@testing-library/react-native';
-import { confirmDelivery, letTimePass, openDriverApp, openProof, press, signAs } from './driverApp';
+import {
+  choose,
+  confirmDelivery,
+  letTimePass,
+  openDriverApp,
+  openProof,
+  press,
+  signAs,
+} from './driverApp';
 import { shrinkPhoto } from '../../../src/services/photoFiles';
 
 test('Continue opens no proof over a screen that was opened while the scans were saved', async () => {
@@ -41,6 +50,27 @@ test('a failed save stays on the proof, and unchecked lines are not asked about 
   await press('To signature');
   await confirmDelivery();
   expect(stop(1).pods).toHaveLength(1);
+});
+
+test('a sent proof or report leaves no stored answers, even if nothing is saved after it', async () => {
+  const { queue, session, stop } = await openDriverApp();
+  const dieBeforeClearing = () =>
+    jest.spyOn(queue, 'saveAnswers').mockRejectedValueOnce(new Error('Killed'));
+  const stored = async (form) =>
+    JSON.parse(await AsyncStorage.getItem(`queue/1/${session.user.id}/draft/${form}`)).value;
+
+  await openProof('Shop 1');
+  await signAs('Ana');
+  expect(await stored('proof:stop-1')).toMatchObject({ recipientName: 'Ana' });
+  dieBeforeClearing();
+  await confirmDelivery();
+  expect([stop(1).pods.length, await stored('proof:stop-1')]).toEqual([1, null]);
+
+  await press('Report problem');
+  await choose('Closed store');
+  dieBeforeClearing();
+  await press('Send report');
+  expect([stop(2).status, await stored('problem:stop-2')]).toEqual(['exception', null]);
 });
 
 test('the signature waits for a photo that is still being stored', async () => {

@@ -13,7 +13,7 @@ import { Row } from '../../../components/Layout';
 import { Screen } from '../../../components/Screen';
 import { Labelled, TextField } from '../../../components/TextField';
 import { useAction } from '../../../components/useAction';
-import { currentRoute, recordEvents } from '../../../context/queue';
+import { currentRoute } from '../../../context/queue';
 import { Choices } from '../../../components/Choices';
 import { moveOn, showStop } from '../route/navigation';
 import { useStoredForm } from '../../../context/useStoredForm';
@@ -65,16 +65,17 @@ function leave(navigation, stop, problemType) {
 
 export const ProblemScreen = withStop(function ReportProblem({ deliveryRoute, stop, navigation }) {
   const [breakdownId, setBreakdownId] = useState(null);
-  const { answers, edit, discard, failure } = useStoredForm(`problem:${stop.id}`, EMPTY_REPORT);
+  const { answers, edit, record, discard, failure } = useStoredForm(
+    `problem:${stop.id}`,
+    EMPTY_REPORT,
+  );
   const { problemType, note, photoKey } = answers;
   const isStoringPhoto = useIsStoringPhoto();
   const isTraffic = problemType === 'traffic';
 
   const send = useAction(async (delayMinutes) => {
     if (!problemType) throw new Error('Choose what is wrong');
-    const [report] = await recordEvents(
-      reportEvents(deliveryRoute, stop, { ...answers, delayMinutes }),
-    );
+    const [report] = await record(reportEvents(deliveryRoute, stop, { ...answers, delayMinutes }));
     if (isAboutVan(report)) setBreakdownId(report.id);
     else leave(navigation, stop, problemType);
     discard();

@@ -2,7 +2,7 @@ import { EMPTY_PROOF, proofEvents, proofFrom } from '@bakery/domain/handling/pro
 import { stopsToProve } from '@bakery/domain/route/visits';
 import { useNavigation } from '@react-navigation/native';
 import { memo, useEffect, useMemo, useState } from 'react';
-import { currentRoute, discardImage, keepImage, recordEvents } from '../../../context/queue';
+import { currentRoute, discardImage, keepImage } from '../../../context/queue';
 import { useQueue, useQueueState } from '../../../context/queueState';
 import { useIsShown } from '../../../context/screen';
 import { useSession } from '../../../context/session';
@@ -21,7 +21,7 @@ const formNameOf = (stop) => `proof:${stop.id}`;
  */
 export function useProof(route, stop) {
   const navigation = useNavigation();
-  const { answers, edit, discard, failure } = useStoredForm(formNameOf(stop), EMPTY_PROOF);
+  const { answers, edit, record, discard, failure } = useStoredForm(formNameOf(stop), EMPTY_PROOF);
   const keyDrops = useStoredForm(`keyDrops:${route.id}`, UNSIGNED);
   const driverSignature = keyDrops.answers.signature;
   const driverName = useSession((session) => session.user?.displayName ?? '');
@@ -33,7 +33,7 @@ export function useProof(route, stop) {
   async function deliver(keepSignature = () => keepImage(proof.signature)) {
     const signatureKey = await keepSignature();
     try {
-      await recordEvents(proofEvents(proof, signatureKey));
+      await record(proofEvents(proof, signatureKey));
     } catch (error) {
       discardImage(signatureKey);
       throw error;
