@@ -1,16 +1,17 @@
+import { InvalidAction } from './items.js';
 import { FORM } from './storedFormat.js';
 
 /** Half-filled forms. An edit shows at once, as typing must, and is stored right behind. */
 export function createForms({ records, now, onChange }) {
   // Edits that are not stored yet: name → value, or null once cleared.
   const edits = new Map();
-  // What a form held when this tab sent it, which its screen shows until it has moved on.
+  // Name → `{ value, eventId }` of a form that this tab sent. Its screen shows it until it moves on.
   const sent = new Map();
 
   function get(name) {
     if (edits.has(name)) return edits.get(name);
-    const stored = records.get(FORM, name);
-    return (stored && (stored.value ?? sent.get(name))) ?? null;
+    const [stored, own] = [records.get(FORM, name), sent.get(name)];
+    return own && own.eventId === stored?.eventId ? own.value : (stored?.value ?? null);
   }
 
   async function set(name, value) {
@@ -23,14 +24,23 @@ export function createForms({ records, now, onChange }) {
     if (isLatest()) edits.delete(name);
   }
 
+  /**
+   * Returns the function that gives the change which empties the form, for the write that stores
+   * its events. Removing the record instead would be a step after that write.
+   */
+  function beginSending(name, eventId) {
+    const value = get(name);
+    return () => {
+      if (value && !get(name)) throw new InvalidAction('Another tab has already sent this');
+      sent.set(name, { value, eventId });
+      return [[FORM, name, { value: null, savedAt: now(), eventId }]];
+    };
+  }
+
   return {
     get,
     set,
-    /** Empties a form in the write that stores its events. A removal would be a later step. */
-    changesForSending(name) {
-      sent.set(name, get(name));
-      return [[FORM, name, { value: null, savedAt: now() }]];
-    },
+    beginSending,
     /** Whether any form holds this image key. */
     mention: (key) =>
       JSON.stringify([...edits.values(), ...records.all(FORM).values()]).includes(key),

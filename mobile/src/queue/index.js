@@ -85,9 +85,10 @@ export function createQueue({ userId, storage, images, peers, http, clock, newId
     async record(actions, { form } = {}) {
       const stamps = moment();
       const events = actions.map((action) => eventOf(action, { id: newId(), ...stamps }));
+      const changesForForm = form ? forms.beginSending(form, events[0].id) : () => [];
       const changes = () => [
         ...changesForNewEvents(records, events, { shownRoutes: shownRoutes(), now: now() }),
-        ...(form ? forms.changesForSending(form) : []),
+        ...changesForForm(),
       ];
       await records.save(changes).catch(failToSave);
       onNewItems();

@@ -10,7 +10,13 @@ import {
   scan,
   startRoute,
 } from '../../../testkit/phone/driving.js';
-import { callsTo, shownStop, statusOf, bakeryForTests } from '../../../testkit/phone/shift.js';
+import {
+  callsTo,
+  shownStop,
+  statusOf,
+  until,
+  bakeryForTests,
+} from '../../../testkit/phone/shift.js';
 import { createStorage } from '../../../testkit/phone/storage.js';
 
 const { office, beginShift, addSpareDriver } = await bakeryForTests({ stores: 25 });
@@ -177,6 +183,29 @@ test('wherever the app dies while sending a form, it keeps either the form or it
     outcomes.add(kept.filter(Boolean).join());
   }
   assert.deepEqual([...outcomes], ['form', 'event']);
+});
+
+test('a form is sent by one tab only, also after the other has failed to', async () => {
+  const { app, phone, driver, stops, served } = await beginShift();
+  const other = await phone.launch(driver);
+  const [{ id, routeId }, answers] = [stops[0], { problemType: 'closed' }];
+  const send = (tab) =>
+    tab.record([{ type: 'problem', routeId, stopId: id, ...answers }], { form: 'problem' });
+  await other.saveAnswers('problem', answers);
+  await until(app, () => app.answersTo('problem'));
+  phone.storage.failWrites = 1;
+  await assert.rejects(send(other), { message: NOT_SAVED });
+
+  // The other tab's second try waits its turn, as it would behind a browser's lock.
+  const { read } = phone.storage;
+  phone.storage.read = (keys) => {
+    phone.storage.read = read;
+    return send(app).then(() => read(keys));
+  };
+  await assert.rejects(send(other), /already sent/);
+  assert.equal(other.answersTo('problem'), null);
+  await other.sendNow();
+  assert.equal((await served()).stops[0].problems.length, 1);
 });
 
 test("a report's photo that the proof names again is sent once", async () => {
