@@ -44,6 +44,8 @@ export function createLane({ step, after, onFailure }) {
 
   return {
     run,
+    /** Runs the lane unless it is at work or waiting to try again. */
+    wake: () => !running && failures === 0 && run(),
     /** Lets a larger upload give way to the call in flight, unless this lane keeps failing. */
     giveWay: () => (failures === 0 ? currentStep?.catch(() => {}) : null),
     forgetFailures() {

@@ -87,6 +87,8 @@ export function createSync({ store, http, peers, userId, upgrade, ...parts }) {
 
   async function poll() {
     polledAt = clock.now();
+    // Another tab may have been closed before it had sent its items.
+    for (const lane of [eventLane, ...imageLanes]) lane.wake();
     await routeLane.run();
     cancelPoll?.();
     cancelPoll = after(POLL_MS, poll);

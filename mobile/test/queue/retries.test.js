@@ -66,6 +66,18 @@ test('a new item, or a poll that gets through, sends at once', async () => {
   await until(app, isDrained);
 });
 
+test('what a closed tab left unsent goes with the next poll of another', async () => {
+  const { app, phone, driver, stops, served } = await beginShift();
+  await app.start();
+  const closed = await phone.launch(driver);
+  await deliver(closed, stops[0]);
+  closed.kill();
+  await until(app, (state) => !isDrained(state));
+  await phone.clock.advance(10_000);
+  await until(app, isDrained);
+  assert.equal((await served()).stops[0].pod.uploaded, true);
+});
+
 test('a new connection does not wait for calls that hang on the old one', async () => {
   const { app, phone, stops } = await beginShift();
   await deliver(app, stops[0]);
