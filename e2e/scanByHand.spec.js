@@ -153,9 +153,13 @@ test('an order of 60 lines draws a few at a time, and all of them can be scanned
   const lines = Array.from({ length: 60 }, (_, at) => goods(`Loaf ${at}`, `L-${at}`, 'piece', '4'));
   await openScan(page, await night.publish(nightWith(lines)));
   expect(await scanRow(page, { name: 'Loaf' }).count()).toBeLessThan(30);
-  await keyIn(page, ...lines.slice(0, -1).map(({ sku }) => sku));
-
-  await expect(shown(page, '59 of 60 done')).toBeVisible();
+  // In bursts, so that no one wait depends on the machine's speed.
+  let scanned = 0;
+  for (const upTo of [10, 20, 30, 40, 50, 59]) {
+    await keyIn(page, ...lines.slice(scanned, upTo).map(({ sku }) => sku));
+    await expect(shown(page, `${upTo} of 60 done`)).toBeVisible();
+    scanned = upTo;
+  }
   await expect(scanRow(page, lines.at(-1))).toBeInViewport();
 });
 
