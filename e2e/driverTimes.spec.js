@@ -44,7 +44,7 @@ test('offline, an arrival is undone or lapses, and the return visit is the one t
   const [, second, third] = route.stops;
   await office.put(`/routes/${route.id}/stops`, { orderIds: [second.orderId] });
   await button(page, 'Back').click();
-  await expect(shown(page, '1 of 2 stops done')).toBeVisible({ timeout: 30_000 });
+  await expect(shown(page, '1 of 2 stops done')).toBeVisible();
   await expect(driver.stopRow(page, third)).toBeVisible();
 
   const closing = { outcome: 'delivered', note: 'Phoned in' };

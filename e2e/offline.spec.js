@@ -147,7 +147,7 @@ test('a tab that fell asleep holding the locks keeps no proof from being saved o
   }, names);
   await openStop(page, route.stops[0]);
   await deliverStop(page, route.stops[0]);
-  await expect.poll(() => isUploaded(served), { timeout: 60_000 }).toBe(true);
+  await expect.poll(() => isUploaded(served)).toBe(true);
   expect(await holding.jsonValue()).toEqual(names);
 });
 
