@@ -73,11 +73,12 @@ export function createSync({ store, http, peers, userId, upgrade, ...parts }) {
     onProgress: (key, share) => store.setState(({ progress }) => withShare(progress, key, share)),
   });
   const imageLanes = Array.from({ length: IMAGES_AT_ONCE }, () => sendingLane(sendImage));
+  const itemLanes = [eventLane, ...imageLanes];
   const sendingLanes = [eventLane, positionLane, ...imageLanes];
 
   const runAll = (lanes) => Promise.all(lanes.map((lane) => lane.run()));
 
-  const onNewItems = () => isStarted && runAll([eventLane, ...imageLanes]);
+  const onNewItems = () => isStarted && runAll(itemLanes);
 
   function sendNow() {
     if (isPaused()) store.setState({ obstacle: null });
@@ -88,7 +89,7 @@ export function createSync({ store, http, peers, userId, upgrade, ...parts }) {
   async function poll() {
     polledAt = clock.now();
     // Another tab may have been closed before it had sent its items.
-    for (const lane of [eventLane, ...imageLanes]) lane.wake();
+    for (const lane of itemLanes) lane.wake();
     await routeLane.run();
     cancelPoll?.();
     cancelPoll = after(POLL_MS, poll);

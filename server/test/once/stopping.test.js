@@ -9,6 +9,7 @@ import { newOffice, openBakery } from '../../../testkit/bakery.js';
 import { temporaryFolder } from '../../../testkit/server/folders.js';
 import { standInFor } from '../../../testkit/server/lifetimes.js';
 import { nextQuery, startStandIn } from '../../../testkit/server/standIn.js';
+import { until } from '../../../testkit/waiting.js';
 import { createLogger } from '../../context.js';
 
 function keptLog() {
@@ -45,7 +46,7 @@ test('a reading that finds the database closed is not logged as a fault', async 
   await Promise.all([server.close(), once(res, 'close')]);
   const asks = t.mock.method(server.context.db.client, 'acquireConnection');
   proceed();
-  while (asks.mock.callCount() === 0) await nextTurn();
+  await until(() => asks.mock.callCount() > 0);
   await assert.rejects(asks.mock.calls[0].result);
   await nextTurn();
   assert.deepEqual(logged, []);
